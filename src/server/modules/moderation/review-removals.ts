@@ -10,6 +10,7 @@ import { removeReview } from "../reviews/write";
 import type { Measure } from "./measures";
 import { keepForAppeal, keptBy } from "./removed-items";
 import type { DecisionRow } from "./tables";
+import { forgetTakedown, recordTakedown } from "./takedowns";
 
 /** A review comes back at its old address, with its comments and likes. */
 export const reviewRemoval: Measure = {
@@ -20,6 +21,7 @@ export const reviewRemoval: Measure = {
     const likes = await tx.selectFrom("review_likes").selectAll().where("review_id", "=", reviewId).execute();
     const review = await removeReview(tx, reviewId);
     if (!review) return false;
+    await recordTakedown(tx, review);
 
     const { rating, edited_at } = review;
     await keepForAppeal(tx, decision, [
@@ -31,6 +33,7 @@ export const reviewRemoval: Measure = {
   },
 
   async undo(tx, decision) {
+    await forgetTakedown(tx, decision.target_id);
     const [copy] = await authored(tx, decision, "review");
     if (!copy?.rating) return false;
     const { id, rating, edited_at, text, row } = copy;

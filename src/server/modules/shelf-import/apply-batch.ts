@@ -2,6 +2,7 @@ import type { Db } from "~/server/db/database";
 import { combineMarks, combineNotes } from "../library/combine";
 import type { Entry } from "../library/entry";
 import { addEntries, lockEntries, type StoredEntry, saveEntry } from "../library/store";
+import { loadTakedowns } from "../moderation/takedowns";
 import { addReview } from "../reviews/write";
 import { findOrAddBooks, type Placed } from "./find-books";
 import { contentOf, reconcile } from "./reconcile";
@@ -14,6 +15,7 @@ export async function applyBatch(tx: Db, rows: ShelfRow[], options: ImportOption
   const bookIds = placed.map(({ bookId }) => bookId);
   const held = await lockEntries(tx, userId, "book_id", bookIds);
   const reviews = await reviewsOf(tx, userId, bookIds);
+  const wasTakenDown = await loadTakedowns(tx, userId);
 
   const entries = new Map(held.map(({ bookId, entry }) => [bookId, entry]));
   const counts = { added: 0, updated: 0, unchanged: 0 };
@@ -24,7 +26,8 @@ export async function applyBatch(tx: Db, rows: ShelfRow[], options: ImportOption
     const { review } = item.row;
     const isNew = (mark: string) => !before?.importMarks.includes(mark);
     const reviewMarks = review ? [publicationMark(review.text)].filter(isNew) : [];
-    const publishes = options.publishesReviews && reviewMarks.length > 0;
+    const isBarred = review !== null && wasTakenDown(item.bookId, review.text);
+    const publishes = options.publishesReviews && reviewMarks.length > 0 && !isBarred;
     const reviewId = publishes ? await publish(tx, item, options) : null;
     if (reviewId) reviewIds.push(reviewId);
 
