@@ -1,7 +1,7 @@
 import type { Module } from "~/server/module";
 import { ICONS } from "./icons";
 import { webManifest } from "./manifest";
-import { booksSitemap, pagesSitemap, sitemapIndex } from "./sitemap";
+import { booksSitemap, listsSitemap, pagesSitemap, sitemapIndex } from "./sitemap";
 
 const XML = "application/xml; charset=utf-8";
 
@@ -23,10 +23,10 @@ export default {
     serve("/sitemap.xml", XML, () => sitemapIndex(site));
     serve("/sitemap-paginas.xml", XML, () => pagesSitemap(site));
     serve("/sitemap-livros-:part(^\\d{1,6}).xml", XML, ({ part }) => booksSitemap(site, Number(part)));
+    serve("/sitemap-listas-:part(^\\d{1,6}).xml", XML, ({ part }) => listsSitemap(site, Number(part)));
   },
 } satisfies Module;
 
-// Searches are endless, so a crawler that follows them never reaches the books.
 function robots(publicUrl: string): string {
   return `User-agent: *\nDisallow: /admin\n\nSitemap: ${publicUrl}/sitemap.xml\n`;
 }
