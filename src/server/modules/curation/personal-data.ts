@@ -1,6 +1,7 @@
 import { type Db, isoTime } from "~/server/db/database";
 import { lockCatalogue } from "../catalogue/revision";
 import { imageUrl } from "../images/store";
+import { inSlices } from "../personal-data/slices";
 import { removeUnheldBooks, removeUnusedImages } from "./unheld-books";
 
 export async function exportContributions(db: Db, userId: number) {
@@ -30,35 +31,34 @@ export async function eraseContributions(tx: Db, userId: number): Promise<void> 
   await lockCatalogue(tx);
   // The rows would go with the account anyway, but their pictures would stay behind.
   const gone = await tx.deleteFrom("cover_suggestions").where("user_id", "=", userId).returning("image_hash").execute();
-  await removeUnusedImages(
-    tx,
-    gone.map(({ image_hash }) => image_hash),
-  );
+  // A merged book's row stays, for its address, but its cover shows nowhere.
+  const isMerged = { added_by: userId, status: "merged" } as const;
+  const merged = await tx
+    .selectFrom("books")
+    .select("cover_hash")
+    .where((eb) => eb.and(isMerged))
+    .execute();
+  await tx
+    .updateTable("books")
+    .set({ cover_hash: null })
+    .where((eb) => eb.and(isMerged))
+    .execute();
+
+  const hashes = [...gone.map(({ image_hash }) => image_hash), ...merged.flatMap(({ cover_hash }) => cover_hash ?? [])];
+  await removeUnusedImages(tx, hashes);
   await eraseUnapprovedBooks(tx, userId);
 }
 
 /** What the reader added and nobody approved goes with them, unless another reader has come to hold it. */
-async function eraseUnapprovedBooks(tx: Db, userId: number): Promise<void> {
-  const added = await tx
+export async function eraseUnapprovedBooks(db: Db, userId: number): Promise<void> {
+  const added = await db
     .selectFrom("books")
-    .select(["id", "status", "cover_hash"])
+    .select("id")
     .where("added_by", "=", userId)
+    .where("status", "in", ["pending", "rejected"])
     .execute();
-  await removeUnheldBooks(
-    tx,
-    added.map(({ id }) => id),
-    userId,
-  );
-
-  // A merged book's row stays, for its address, but its cover shows nowhere.
-  await tx
-    .updateTable("books")
-    .set({ cover_hash: null })
-    .where("added_by", "=", userId)
-    .where("status", "=", "merged")
-    .execute();
-  await removeUnusedImages(
-    tx,
-    added.flatMap(({ status, cover_hash }) => (status === "merged" && cover_hash) || []),
-  );
+  await inSlices(db, added, async (tx, ids) => {
+    await lockCatalogue(tx);
+    await removeUnheldBooks(tx, ids, userId);
+  });
 }

@@ -1,6 +1,7 @@
 import { setImmediate } from "node:timers/promises";
 import { type Db, isoTime } from "~/server/db/database";
 import { batches } from "~/server/db/paging";
+import { inSlices } from "../personal-data/slices";
 import { removeEntries, withReadings } from "./store";
 
 const BATCH = 200;
@@ -18,7 +19,8 @@ export const EXPORTED_BOOK_COLUMNS = [
 
 /** A reader's whole library, oldest first, in slices that let other requests through. */
 export async function* entriesInSlices(db: Db, userId: number) {
-  for (const ids of batches(await entryIds(db, userId), BATCH)) {
+  const all = (await entriesOf(db, userId)).map(({ id }) => id).sort((one, other) => one - other);
+  for (const ids of batches(all, BATCH)) {
     const rows = await db
       .selectFrom("library_items")
       .innerJoin("books", "books.id", "library_items.book_id")
@@ -51,14 +53,10 @@ export async function exportLibrary(db: Db, userId: number) {
 }
 
 /** A cascade would remove the entries but leave each book's count of readers too high. */
-export async function eraseLibrary(tx: Db, userId: number): Promise<void> {
-  for (const ids of batches(await entryIds(tx, userId), BATCH)) {
-    await removeEntries(tx, userId, ids);
-    await setImmediate();
-  }
+export async function eraseLibrary(db: Db, userId: number): Promise<void> {
+  await inSlices(db, await entriesOf(db, userId), (tx, ids) => removeEntries(tx, userId, ids));
 }
 
-async function entryIds(db: Db, userId: number): Promise<number[]> {
-  const rows = await db.selectFrom("library_items").select("id").where("user_id", "=", userId).execute();
-  return rows.map(({ id }) => id).sort((one, other) => one - other);
+function entriesOf(db: Db, userId: number) {
+  return db.selectFrom("library_items").select("id").where("user_id", "=", userId).execute();
 }

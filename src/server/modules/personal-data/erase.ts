@@ -4,7 +4,10 @@ import { noteReaderChanged } from "../accounts/directory-changes";
 import { requireAnotherAdmin } from "../accounts/last-admin";
 import { checkCode, checkCurrentPassword } from "../accounts/proofs";
 import { getUser } from "../accounts/users";
+import { eraseUnapprovedBooks } from "../curation/personal-data";
 import { releaseImage } from "../images/store";
+import { eraseLibrary } from "../library/personal-data";
+import { eraseReviews } from "../reviews/personal-data";
 
 export async function eraseAccount(site: Site, userId: number, proofs: { currentPassword: string; code?: string }) {
   const { db, engine, modules } = site;
@@ -14,6 +17,8 @@ export async function eraseAccount(site: Site, userId: number, proofs: { current
   await transact(db, (tx) => requireAnotherAdmin(tx, userId));
   if (user.has_two_step) await checkCode(site, userId, proofs.code);
   for (const module of modules) await module.beforeErase?.(site, userId);
+  // What can number thousands goes first, in slices. The hooks below catch whatever is added meanwhile.
+  for (const erase of [eraseReviews, eraseLibrary, eraseUnapprovedBooks]) await erase(db, userId);
 
   const erased = await transact(db, async (tx) => {
     await requireAnotherAdmin(tx, userId);

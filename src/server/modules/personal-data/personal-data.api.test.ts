@@ -1,9 +1,13 @@
+import { sql } from "kysely";
 import { expect, test } from "vitest";
 import { unavailable } from "~/server/errors";
 import { rowsOf } from "~/server/testing/rows";
 import { testSite } from "~/server/testing/test-site";
 import { isSignedIn, member, PASSWORD, turnOnTwoStep } from "../accounts/testing/members";
+import { momentAt, shelveBook } from "../library/shelve";
 import { formWith, sidewaysPhoto } from "../profiles/testing/photos";
+import { addReview } from "../reviews/write";
+import { importShelf, numberedShelf } from "../shelf-import/testing/shelves";
 
 const currentPassword = PASSWORD;
 
@@ -49,6 +53,18 @@ async function tablesHolding(db, text) {
     if (JSON.stringify(rows).toLowerCase().includes(text)) found.push(name);
   }
   return found;
+}
+
+async function miscounted(db) {
+  const { rows } = await sql`
+    select id from books
+    where reader_count <> (select count(*) from library_items where book_id = books.id)
+      or review_count <> (select count(*) from reviews where book_id = books.id)
+      or rating_sum <> (select coalesce(sum(rating), 0) from reviews where book_id = books.id)
+    union all select id from reviews
+    where like_count <> (select count(*) from review_likes where review_id = reviews.id)
+      or comment_count <> (select count(*) from comments where review_id = reviews.id)`.execute(db);
+  return rows;
 }
 
 test("the download holds all that the reader typed, and no secret or other address", async () => {
@@ -98,7 +114,7 @@ test("erasing leaves nothing that the reader typed or sent, and corrects every c
   expect((await member({ visitor, withToken: () => ({}) }, { email: ana.email })).id).not.toBe(ana.id);
 });
 
-test("erasing needs every proof, and is all or nothing", async () => {
+test("erasing needs every proof, and starts only once billing has stopped", async () => {
   const site = await testSite();
   const ana = await member(site);
   const bookId = await site.book();
@@ -115,13 +131,45 @@ test("erasing needs every proof, and is all or nothing", async () => {
   for (const proofs of [{}, { currentPassword: "errada", code: codes[0] }, { currentPassword }]) {
     expect((await ana.delete("/users/me", proofs)).status).toBe(400);
   }
-  for (const hook of ["beforeErase", "erase"]) {
-    site.site.modules.push({ [hook]: () => Promise.reject(unavailable("Fora do ar.")) });
-    expect((await ana.delete("/users/me", { currentPassword, code: codes.pop() })).status).toBe(503);
-    site.site.modules.pop();
-  }
+  site.site.modules.push({ beforeErase: () => Promise.reject(unavailable("Fora do ar.")) });
+  expect((await ana.delete("/users/me", { currentPassword, code: codes.pop() })).status).toBe(503);
   expect(await isSignedIn(ana)).toBe(true);
   expect((await ana.get(`/books/${bookId}`)).body).toMatchObject({ reviewCount: 1, isCoverSuggested: true });
+});
+
+test("an erasure that stops halfway leaves every count right, and repeating it finishes the job", async () => {
+  const { ana, bia, db } = await livedInSite();
+  for (const reader of [ana, bia]) await importShelf(reader, numberedShelf(120), { publishReviews: true });
+  await importShelf(ana, "Title,Author\nSó dela,Ana Zebra");
+  const entries = async () => (await rowsOf(db, "library_items")).filter((row) => row.user_id === Number(ana.id));
+  // A row that points at one of her entries makes the database refuse that slice.
+  await sql`create table obstacle (item_id integer references library_items (id))`.execute(db);
+  await db
+    .insertInto("obstacle")
+    .values({ item_id: (await entries())[70].id })
+    .execute();
+
+  expect((await ana.delete("/users/me", { currentPassword })).status).toBeGreaterThanOrEqual(400);
+  expect((await entries()).length).toBeOneOf([22, 72]);
+  expect(await miscounted(db)).toEqual([]);
+
+  await sql`drop table obstacle`.execute(db);
+  await done(ana.delete("/users/me", { currentPassword }));
+  expect([await tablesHolding(db, "zebra"), await miscounted(db)]).toEqual([[], []]);
+  expect(await rowsOf(db, "reviews")).toHaveLength(121);
+});
+
+test("what the reader adds while being erased goes too", async () => {
+  const { ana, bookId, db, site } = await livedInSite();
+  async function erase(tx, userId) {
+    await addReview(tx, { userId, bookId: Number(bookId), rating: 2, text: "zebra tardia" });
+    await shelveBook(tx, userId, Number(bookId), "read", momentAt(site));
+  }
+  site.modules.unshift({ erase });
+
+  await done(ana.delete("/users/me", { currentPassword }));
+
+  expect([await tablesHolding(db, "zebra"), await miscounted(db)]).toEqual([[], []]);
 });
 
 test("a suspended reader can still sign in, download and erase", async () => {

@@ -1,5 +1,9 @@
-import { isoTime } from "~/server/db/database";
+import { type Db, isoTime } from "~/server/db/database";
 import type { Site } from "~/server/site";
+import { inSlices } from "../personal-data/slices";
+import { removeComment } from "./comments";
+import { adjustReviewCounter } from "./counters";
+import { removeReview } from "./write";
 
 export async function exportReviews({ db }: Site, userId: number) {
   const reviews = await db
@@ -26,4 +30,28 @@ export async function exportReviews({ db }: Site, userId: number) {
 
 function dated({ created_at, ...row }: { created_at: number }) {
   return { ...row, createdAt: isoTime(created_at) };
+}
+
+/** Deletes the reader's reviews, comments and likes, each in the transaction that corrects its counts. */
+export async function eraseReviews(db: Db, userId: number): Promise<void> {
+  for (const [table, id, remove] of [
+    ["reviews", "id", removeReview],
+    ["comments", "id", removeComment],
+    ["review_likes", "review_id", (tx: Db, reviewId: number) => removeLike(tx, userId, reviewId)],
+  ] as const) {
+    const rows = await db.selectFrom(table).select(`${id} as id`).where("user_id", "=", userId).execute();
+    await inSlices(db, rows, async (tx, ids) => {
+      for (const each of ids) await remove(tx, each);
+    });
+  }
+}
+
+async function removeLike(tx: Db, userId: number, reviewId: number): Promise<void> {
+  const removed = await tx
+    .deleteFrom("review_likes")
+    .where("review_id", "=", reviewId)
+    .where("user_id", "=", userId)
+    .returning("is_hidden")
+    .executeTakeFirst();
+  if (removed?.is_hidden === 0) await adjustReviewCounter(tx, reviewId, "like_count", -1);
 }
