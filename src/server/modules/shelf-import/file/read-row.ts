@@ -1,10 +1,13 @@
-import { fold } from "~/common/text";
+import { formatNumber } from "~/common/numbers";
+import { countCharacters, fold } from "~/common/text";
 import { MAX_PAGES } from "~/contracts/library/limits";
 import type { Progress } from "~/contracts/library/shapes";
-import { readCount, readIsbns, readText, readYear } from "~/server/files/cells";
+import { readCount } from "~/server/files/cells";
 import { withoutSeries } from "~/server/files/series";
+import { BOOK_LIMITS } from "../../catalogue-import/limits";
 import { unguardInnerFormulas } from "../../shelf-export/own-format";
 import type { ShelfRow } from "../shelf-row";
+import { readBook } from "./book";
 import type { Row } from "./columns";
 import { readHistory } from "./history";
 import { readOpinion } from "./opinion";
@@ -13,10 +16,6 @@ import { isYes, readShelves } from "./shelves";
 
 /** Folded, so a line of dashes is empty. */
 const FOOTER = /^(?:(?:sub)?total(?: geral| de livros)?(?: \d+)?|soma|media|)$/;
-const LONGEST_TITLE = 1000;
-const LONGEST_NAME = 300;
-const MAX_AUTHORS = 30;
-const MAX_ISBNS = 10;
 
 /** A row ready to be applied, or the reason why it cannot be. */
 export function readRow(cells: Row, context: RowContext): ShelfRow | { rejection: string } {
@@ -26,7 +25,9 @@ export function readRow(cells: Row, context: RowContext): ShelfRow | { rejection
     .replace(/[\s\p{Cc}]+/gu, " ")
     .trim();
   if (title === "" || title === "null") return { rejection: "Não tem título." };
-  if (title.length > LONGEST_TITLE) return { rejection: "O título é longo demais." };
+  if (countCharacters(title) > BOOK_LIMITS.title) {
+    return { rejection: `O título passa de ${formatNumber(BOOK_LIMITS.title)} caracteres.` };
+  }
   if (FOOTER.test(fold(title)) && !row.get("authors") && !row.get("isbn")) {
     return { rejection: "Parece um total ou um rodapé, não um livro." };
   }
@@ -41,33 +42,13 @@ export function readRow(cells: Row, context: RowContext): ShelfRow | { rejection
     ...readOpinion(row, context),
     tags: shelves.tags,
     progress: readProgress(row.get("ownProgress")),
-    editionPages: context.isOwn ? readPages(row.get("ownPages")) : book.pages,
+    editionPages: context.isOwn ? readEditionPages(row.get("ownPages")) : book.pages,
     addedOn: dateIn(row.get("added"), context),
     reviewedOn: dateIn(row.get("reviewDate"), context),
   };
 }
 
-function readBook(row: Row, title: string, { readAuthors }: RowContext): ShelfRow["book"] {
-  const short = (cell: string, longest: number) => (cell.length <= longest && readText(cell)) || null;
-  const exact = row.get("ownAuthors");
-  const authors = exact ? exact.split(";").map(readText) : readAuthors(withCreditsApart(row.get("authors")));
-  return {
-    title,
-    subtitle: short(row.get("subtitle"), LONGEST_TITLE),
-    authors: authors.filter((name) => name && name.length <= LONGEST_NAME).slice(0, MAX_AUTHORS),
-    isbns: [...new Set(row.all("isbn").flatMap((cell) => readIsbns(cell.slice(0, LONGEST_NAME))))].slice(0, MAX_ISBNS),
-    publisher: short(row.get("publisher"), LONGEST_NAME),
-    pages: readPages(row.get("pages")),
-    year: readYear(row.get("year")),
-  };
-}
-
-/** In "Ana Lima (Translator), Dan Simmons" the commas list people, which a credit in brackets gives away. */
-function withCreditsApart(cell: string): string {
-  return /\((?:translator|narrator|illustrator)\)/i.test(cell) ? cell.replaceAll(",", ";") : cell;
-}
-
-function readPages(cell: string): number | null {
+function readEditionPages(cell: string): number | null {
   const pages = readCount(cell);
   return pages && pages <= MAX_PAGES ? pages : null;
 }
