@@ -1,6 +1,7 @@
 import { hash, verify } from "@node-rs/argon2";
 import { SECOND } from "~/common/dates";
 import { invalid } from "~/server/errors";
+import { Turns } from "~/server/turns";
 import { tooOften } from "../rate-limits/limiter";
 import { isGuessable, type Owner } from "./common-passwords";
 
@@ -11,8 +12,7 @@ const COST = { memoryCost: 19_456, timeCost: 2, parallelism: 1 };
 const AT_ONCE = 2;
 const MOST_WAITING = 200;
 
-let running = 0;
-const waiting: (() => void)[] = [];
+const hashers = new Turns(AT_ONCE);
 
 /** For a password that its owner chose: refuses one that an attacker would try first. */
 export async function hashChosenPassword(password: string, owner: Owner): Promise<string> {
@@ -34,14 +34,6 @@ export async function isRightPassword(password: string, storedHash: string | und
 }
 
 async function inTurn<T>(work: () => Promise<T>): Promise<T> {
-  if (waiting.length >= MOST_WAITING) throw tooOften(Date.now() + 2 * SECOND);
-  if (running < AT_ONCE) running++;
-  else await new Promise<void>((start) => waiting.push(start));
-  try {
-    return await work();
-  } finally {
-    const next = waiting.shift();
-    if (next) next();
-    else running--;
-  }
+  if (hashers.waiting >= MOST_WAITING) throw tooOften(Date.now() + 2 * SECOND);
+  return hashers.take(work);
 }

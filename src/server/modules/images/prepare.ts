@@ -1,5 +1,6 @@
 import type { Metadata, ResizeOptions } from "sharp";
 import { invalid, Refusal } from "~/server/errors";
+import { Turns } from "~/server/turns";
 import { type Image, toImage } from "./store";
 
 const MAX_PIXELS = 50_000_000;
@@ -14,13 +15,11 @@ const SIZES = {
 } satisfies Record<string, { full: ResizeOptions; thumbnailWidth: number }>;
 
 // One at a time: a 50-megapixel picture takes up to 200 MB while it is decoded.
-let previous: Promise<unknown> = Promise.resolve();
+const decoder = new Turns(1);
 
 /** Judges an upload by its content, then turns it upright, resizes and re-encodes it, which drops all metadata. */
 export function prepareImage(upload: Buffer, kind: keyof typeof SIZES, field = "image"): Promise<Image> {
-  const prepared = previous.then(() => encode(upload, kind, field));
-  previous = prepared.catch(() => {});
-  return prepared;
+  return decoder.take(() => encode(upload, kind, field));
 }
 
 async function encode(upload: Buffer, kind: keyof typeof SIZES, field: string): Promise<Image> {
