@@ -19,6 +19,8 @@ export interface Header<Field extends string> {
 export const HEADER_SEARCH_ROWS = 50;
 
 const MAX_NAMED_COLUMNS = 500;
+/** Most cells searched are no header at all, and folding a whole review to find that out is slow. */
+const LONGEST_NAME = 100;
 
 export const columnKey = (name: string) => fold(name).replaceAll(" ", "");
 
@@ -29,7 +31,7 @@ export function findHeader<Field extends string>(rows: string[][], columns: Colu
   );
   let best: (Header<Field> & { index: number }) | undefined;
   for (const [index, cells] of rows.entries()) {
-    const keys = cells.slice(0, MAX_NAMED_COLUMNS).map(columnKey);
+    const keys = cells.slice(0, MAX_NAMED_COLUMNS).map((cell) => (cell.length > LONGEST_NAME ? "" : columnKey(cell)));
     const unnumbered = keys.map((key) => key.replace(/\d{1,2}$/, ""));
     const positions = new Map<Field, number[]>();
     for (const [field, names] of wanted) {

@@ -5,12 +5,17 @@ import { createGunzip } from "node:zlib";
 import type { DecoderStream } from "iconv-lite";
 import { errorCode } from "../db/failures";
 import { invalid } from "../errors";
+import { detectEncoding } from "./encoding";
 
 /** A path, or the bytes of an upload. */
 export type FileSource = string | Buffer;
 
 const CHUNK_BYTES = 64 * 1024;
-const ENCODING_SAMPLE_BYTES = 256 * 1024;
+/** An upload is read while the site serves, and a slice is parsed in one go. */
+const SLICE_BYTES = 16 * 1024;
+const DISK_SAMPLE_BYTES = 256 * 1024;
+/** Past any real shelf, whose first accent may follow thousands of English titles. */
+const UPLOAD_SAMPLE_BYTES = 4 * 1024 * 1024;
 const GZIP_SIGNATURE = 0x1f8b;
 
 /** The file as a whole cannot be used. The message says why, and what to do. */
@@ -18,8 +23,9 @@ export const unreadable = (message: string) => invalid("file", message);
 
 /** The file's text in chunks, in the given encoding or the one that its bytes suggest. */
 export async function openText(source: FileSource, encoding?: string): Promise<() => Readable> {
-  const [{ default: chardet }, { default: iconv }] = await Promise.all([import("chardet"), import("iconv-lite")]);
-  const name = encoding ?? chardet.detect(await readStart(source, ENCODING_SAMPLE_BYTES)) ?? "";
+  const { default: iconv } = await import("iconv-lite");
+  const sampleBytes = typeof source === "string" ? DISK_SAMPLE_BYTES : UPLOAD_SAMPLE_BYTES;
+  const name = encoding ?? (await detectEncoding(await readStart(source, sampleBytes)));
   if (!iconv.encodingExists(name)) throw unreadable(`Codificação desconhecida: "${name}". Salve o arquivo em UTF-8.`);
   return () => Readable.from(decode(source, iconv.getDecoder(name)), { highWaterMark: 1 });
 }
@@ -57,8 +63,8 @@ async function* gunzip(path: string): AsyncGenerator<Buffer> {
 }
 
 async function* slices(bytes: Buffer): AsyncGenerator<Buffer> {
-  for (let start = 0; start < bytes.length; start += CHUNK_BYTES) {
-    yield bytes.subarray(start, start + CHUNK_BYTES);
+  for (let start = 0; start < bytes.length; start += SLICE_BYTES) {
+    yield bytes.subarray(start, start + SLICE_BYTES);
     // Bytes in memory never wait for the disk, so other requests would not get a turn.
     await setImmediate();
   }

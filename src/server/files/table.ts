@@ -1,3 +1,4 @@
+import { setImmediate } from "node:timers/promises";
 import { excerpt } from "~/common/text";
 import { cleanCell, type Grid, type GridRow } from "./grid";
 import { type Columns, columnKey, findHeader, type Header } from "./header";
@@ -46,10 +47,14 @@ export async function openTable<Field extends string>(
 ): Promise<Table<Field>> {
   const { splitWrappedRow } = await import("./delimited");
   const grids = await openGrids(source, options);
+  const readings = [];
+  for (const grid of grids) {
+    await setImmediate();
+    const reading = locateHeader(grid, options, splitWrappedRow);
+    if (reading) readings.push(reading);
+  }
   // Of equal readings the first stays: the comma, or the first sheet.
-  const [best] = grids
-    .flatMap((grid) => locateHeader(grid, options, splitWrappedRow) ?? [])
-    .sort((a, b) => b.header.positions.size - a.header.positions.size || a.misfits - b.misfits);
+  const [best] = readings.sort((a, b) => b.header.positions.size - a.header.positions.size || a.misfits - b.misfits);
   if (!best) throw noHeader(grids, options);
 
   const { grid, header, headerRow } = best;

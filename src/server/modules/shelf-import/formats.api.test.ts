@@ -1,3 +1,4 @@
+import iconv from "iconv-lite";
 import { expect, test } from "vitest";
 import { testSite } from "~/server/testing/test-site";
 import { importShelf, libraryOf, shelfFile, upload } from "./testing/shelves";
@@ -227,4 +228,46 @@ test("a file that is no shelf is refused with its cause, and nothing is kept", a
   }
   expect((await reader.post("/library-imports", {})).status).toBe(400);
   expect(await site.db.selectFrom("library_imports").select("id").execute()).toEqual([]);
+});
+
+test("a row is held to the catalogue's limits, and the preview names all that is left out", async () => {
+  const { reader, admin } = await testSite();
+  const ana = await reader();
+  const row = (over) =>
+    ["T".repeat(500), "S".repeat(500), `A${"a".repeat(199)}`, "E".repeat(200)].map((text, at) =>
+      over.includes(at) ? `${text}x` : text,
+    );
+  const lines = [`${row([])},50000`, `${row([0])},100`, `Longo,${row([1, 2, 3]).slice(1)},50001`];
+
+  const done = await importShelf(ana, ["Title,Subtitle,Author,Publisher,Pages", ...lines].join("\n"));
+
+  expect(done).toMatchObject({
+    rows: 3,
+    added: 2,
+    rejected: [{ row: 3, message: "O título passa de 500 caracteres." }],
+  });
+  expect(done.warnings.map(({ row, message }) => `${row} ${message}`)).toEqual([
+    "4 O subtítulo passa de 500 caracteres e ficou de fora.",
+    "4 Um nome de autor passa de 200 caracteres e ficou de fora.",
+    "4 O nome da editora passa de 200 caracteres e ficou de fora.",
+    "4 O número de páginas “50001” passa de 50.000 e ficou de fora.",
+  ]);
+  const curator = await admin();
+  const { items } = (await curator.get("/curation/queue")).body;
+  expect(items.map(({ pages }) => pages)).toEqual([50_000, null]);
+  for (const { id, title, subtitle, authors, publisher, pages } of items) {
+    const saved = await curator.patch(`/curation/books/${id}`, { title, subtitle, authors, publisher, pages });
+    expect(saved.status).toBe(200);
+  }
+});
+
+test.each(["utf-8", "windows-1252"])("a file in %s whose first accent comes late keeps it", async (encoding) => {
+  const ana = await (await testSite()).reader();
+  const note = "It was the best of times and the worst of times. ".repeat(200);
+  const english = Array.from({ length: 40 }, (_, number) => `Book ${number},Charles Dickens,${note}`);
+  const file = ["Title,Author,Notes", ...english, "Memórias do Cárcere – Edição Única,Graciliano Ramos,"].join("\n");
+
+  const { body } = await upload(ana, iconv.encode(file, encoding));
+
+  expect(body.sample.at(-1).title).toBe("Memórias do Cárcere – Edição Única");
 });

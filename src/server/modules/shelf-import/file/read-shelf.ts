@@ -12,7 +12,7 @@ import { COLUMN_NAMES, type Row, sourceOf } from "./columns";
 import { findConventions } from "./conventions";
 import { readRow } from "./read-row";
 
-const ROWS_PER_TURN = 100;
+const ROWS_PER_TURN = 25;
 
 export interface FileOptions {
   encoding?: Encoding;
