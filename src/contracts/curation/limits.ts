@@ -6,6 +6,13 @@ export const COVER_MAX_BYTES = 5 * 1024 * 1024;
 export const COVER_TOO_LARGE = "A capa pode ter no máximo 5 MB.";
 export const HOME_CATEGORIES_MAX = 20;
 
+const FIRST_YEAR = -4000;
+const YEARS_AHEAD = 5;
+
+export function isBookYear(year: number): boolean {
+  return year !== 0 && year >= FIRST_YEAR && year <= new Date().getFullYear() + YEARS_AHEAD;
+}
+
 /** The status that each decision applies to, and the one it gives. A book in any other status is left alone. */
 export const BOOK_DECISIONS = {
   approve: { from: "pending", to: "listed" },

@@ -4,7 +4,7 @@ import { countCharacters, fold, tidy } from "~/common/text";
 import { person } from "../accounts/shapes";
 import { bookCard } from "../books/shapes";
 import { id, requiredText, text, timestamp } from "../fields";
-import { DESCRIPTION_MAX, PAGES_MAX, TITLE_MAX } from "./limits";
+import { DESCRIPTION_MAX, isBookYear, PAGES_MAX, TITLE_MAX } from "./limits";
 
 /** A book as admins work on it. */
 export const curatedBook = bookCard.extend({
@@ -67,9 +67,6 @@ function wholeNumber(message: string, isValid: (value: number) => boolean) {
     .transform((value) => (value === "" ? null : Number(value)));
 }
 
-const YEARS_AHEAD = 5;
-const isYear = (year: number) => year !== 0 && year >= -4000 && year <= new Date().getFullYear() + YEARS_AHEAD;
-
 /** What a person types about a book. A field left out stays as it is, and a blank one is cleared. */
 export const bookInput = z
   .object({
@@ -80,7 +77,7 @@ export const bookInput = z
     categories: list("categorias", 30, 80),
     description: blankAsNull(text("A descrição", DESCRIPTION_MAX)),
     publisher: blankAsNull(text("A editora", 200).overwrite(oneLine)),
-    year: wholeNumber("Informe um ano válido, como 1899.", isYear),
+    year: wholeNumber("Informe um ano válido, como 1899.", isBookYear),
     pages: wholeNumber(
       `Informe um número de páginas de 1 a ${formatNumber(PAGES_MAX)}.`,
       (pages) => pages >= 1 && pages <= PAGES_MAX,

@@ -55,6 +55,7 @@ describe("numbers", () => {
     ["200-?", null],
     ["43831", null],
     ["0", null],
+    ["-9999", null],
   ])("the year of %s", (cell, year) => expect(readYear(cell)).toBe(year));
 });
 

@@ -1,4 +1,5 @@
 import { DAY } from "~/common/dates";
+import { isBookYear } from "~/contracts/curation/limits";
 import { parseIsbn } from "../modules/catalogue/isbn";
 
 const PLACEHOLDER =
@@ -47,7 +48,7 @@ export function readYear(text: string): number | null {
   const cell = text.normalize("NFKC");
   const bare = /^(-?\d{1,4}|[12][.,\s]\d{3})(?:[.,]0{1,2})?$/.exec(cell)?.[1]?.replace(/[.,\s]/, "");
   const year = Number(bare ?? /(?<!\d)(?:1\d|20)\d\d(?=(?:[01]\d[0-3]\d)?(?!\d))/.exec(cell)?.[0]);
-  return year !== 0 && year <= new Date().getFullYear() + 5 ? year : null;
+  return isBookYear(year) ? year : null;
 }
 
 /** "2014-08-15" for 41866: spreadsheets count dates in days. */
