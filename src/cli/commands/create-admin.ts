@@ -5,6 +5,7 @@ import { emailInput, nameInput, newPasswordInput } from "~/contracts/accounts/sh
 import { parseInput } from "~/server/errors";
 import { hashChosenPassword } from "~/server/modules/accounts/passwords";
 import { createUser } from "~/server/modules/accounts/users";
+import { readSettings } from "~/server/settings";
 import { withSite } from "../with-site";
 
 export default (program: Command) =>
@@ -16,7 +17,8 @@ export default (program: Command) =>
     .action(async (options: unknown) => {
       const { name, email } = parseInput(z.object({ name: nameInput, email: emailInput }), options);
       const password = parseInput(newPasswordInput, await askPassword());
-      const passwordHash = await hashChosenPassword(password, { name, email });
+      const siteName = readSettings(process.env).SITE_NAME;
+      const passwordHash = await hashChosenPassword(password, { name, email, siteName });
       await withSite(({ db }) => createUser(db, { name, email, passwordHash, role: "admin" }));
       console.log(`Administrador criado: ${email}`);
     });
