@@ -70,3 +70,11 @@ test("figures read as they do in Brazil", () => {
     seeded,
   );
 });
+
+test("Latin text folds the same alone as beside another script", () => {
+  const latin = fc.array(fc.nat(255), { maxLength: 12 }).map((codes) => String.fromCharCode(...codes));
+  fc.assert(
+    fc.property(latin, (text) => fold(`${text} 本`) === `${fold(text)} 本`.trim()),
+    { seed: 1, numRuns: 3000 },
+  );
+});
