@@ -21,6 +21,8 @@ export interface Call {
   rateLimit?: RateLimitName;
   /** For a read that depends only on the database, the reader and the clock: repeats are answered from memory. */
   cached?: true;
+  /** A query parameter that takes a request past that memory. */
+  refreshedBy?: string;
   /** A suspended account may read, but may change something only through calls that say so. */
   whileSuspended?: true;
 }

@@ -1,6 +1,7 @@
 import { setImmediate } from "node:timers/promises";
 import { LRUCache } from "lru-cache";
 import { MINUTE } from "~/common/dates";
+import { compiledOnce } from "./db/compiled-once";
 import { perSite } from "./per-site";
 import type { Site } from "./site";
 
@@ -22,17 +23,20 @@ export function contentVersion(site: Site): Promise<string> {
   return next.version;
 }
 
+const premiumEndAfter = compiledOnce((db, now: number) =>
+  db
+    .selectFrom("users")
+    .select(({ fn }) => fn.min("premium_until").as("at"))
+    .where("premium_until", ">", now),
+);
+
 async function readVersion(site: Site): Promise<string> {
   const revision = await site.revision();
   const now = Date.now();
   const known = nextPremiumEndOf(site);
   let { at } = known;
   if (known.revision !== revision || at <= now) {
-    const next = await site.db
-      .selectFrom("users")
-      .select(({ fn }) => fn.min("premium_until").as("at"))
-      .where("premium_until", ">", now)
-      .executeTakeFirst();
+    const [next] = await premiumEndAfter(site.db, now);
     at = next?.at ?? Number.POSITIVE_INFINITY;
     Object.assign(known, { revision, at });
   }
@@ -42,20 +46,27 @@ async function readVersion(site: Site): Promise<string> {
   return version;
 }
 
-const resultsOf = perSite(() => new LRUCache<string, { version: string; value: Promise<unknown> }>({ max: 1000 }));
+const resultsOf = perSite(
+  () => new LRUCache<string, { version: string; at: number; value: Promise<unknown> }>({ max: 1000 }),
+);
 
 /**
- * Remembers a small result, such as a count, for as long as the content version holds.
+ * Remembers a small result, such as a count, for as long as the content version holds, or `maxAgeMs` if less.
  * `key` must name everything that the result depends on, the reader included.
  */
-export async function whileUnchanged<T>(site: Site, key: string, compute: () => Promise<T>): Promise<T> {
+export async function whileUnchanged<T>(
+  site: Site,
+  key: string,
+  compute: () => Promise<T>,
+  maxAgeMs = MINUTE,
+): Promise<T> {
   const results = resultsOf(site);
   const version = await contentVersion(site);
   const found = results.get(key);
-  if (found?.version === version) return found.value as Promise<T>;
+  if (found?.version === version && Date.now() - found.at < maxAgeMs) return found.value as Promise<T>;
 
   const value = compute();
-  results.set(key, { version, value });
+  results.set(key, { version, at: Date.now(), value });
   value.catch(() => results.delete(key));
   return value;
 }

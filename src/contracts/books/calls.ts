@@ -11,6 +11,7 @@ export const bookCalls = defineCalls({
     summary: "The home's categories, each with its most popular books",
     access: "public",
     cached: true,
+    refreshedBy: "force",
     query: z.object({ force: z.string().optional().describe("1 rebuilds the answer, at most once in 10 seconds.") }),
     response: z.object({
       categories: z.record(z.string(), z.array(bookCard)),

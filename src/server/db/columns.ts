@@ -3,6 +3,12 @@ import type { Engine } from "./database";
 
 type Column = ColumnDefinitionBuilder;
 
+interface IndexOptions {
+  name?: string;
+  unique?: true;
+  where?: string;
+}
+
 export type Migration = (db: Kysely<unknown>, schema: Schema) => Promise<void>;
 export type Schema = ReturnType<typeof schemaFor>;
 
@@ -35,9 +41,9 @@ export function schemaFor(engine: Engine, db: Kysely<unknown>) {
     linkTable: (name: string): CreateTableBuilder<string, never> =>
       isSqlite ? db.schema.createTable(name).modifyEnd(sql`without rowid`) : db.schema.createTable(name),
 
-    async index(table: string, columns: string[], options: { unique?: true; where?: string } = {}): Promise<void> {
+    async index(table: string, columns: string[], options: IndexOptions = {}): Promise<void> {
       let index = db.schema
-        .createIndex(`${table}_by_${columns.join("_")}`)
+        .createIndex(options.name ?? `${table}_by_${columns.join("_")}`)
         .on(table)
         .columns(columns);
       if (options.unique) index = index.unique();

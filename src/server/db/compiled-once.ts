@@ -1,44 +1,70 @@
-import type { Compilable, CompiledQuery } from "kysely";
+import { type Compilable, CompiledQuery } from "kysely";
+import { LRUCache } from "lru-cache";
 import { type Db, storable } from "./database";
 
-type Value = string | number | readonly number[];
-
-const MAX_SHAPES = 120;
-
-/** Stands in a query for the nth value while it is compiled. */
-class Slot {
-  constructor(readonly position: number) {}
-}
+const MAX_SHAPES = 100;
+/** A longer statement is bulk work, whose shape seldom comes again. */
+const MAX_VALUES = 150;
 
 /**
- * For the few queries that nearly every request runs, where building the SQL costs more than running it.
- * `build` gets stand-ins, so it may pass its arguments on as values but never look at them.
+ * For frequent queries, where building the SQL costs more than running it. `build` runs once for each shape of its
+ * arguments: it may look at booleans, at what is absent and at the length of a list. Numbers and texts reach it as
+ * stand-ins, which it can only pass on as values. Anything else that it reads, such as the clock, is read once.
  */
-export function compiledOnce<Values extends Value[], Row>(build: (db: Db, ...values: Values) => Compilable<Row>) {
-  const byEngine = new WeakMap<object, Map<string, CompiledQuery<Row>>>();
+export function compiledOnce<Values extends unknown[], Row>(build: (db: Db, ...values: Values) => Compilable<Row>) {
+  const byEngine = new WeakMap<object, LRUCache<string, CompiledQuery<Row>>>();
 
   return async (db: Db, ...values: Values): Promise<Row[]> => {
+    const executor = db.getExecutor();
     // A database and its transactions share one adapter.
-    const { adapter } = db.getExecutor();
-    const shapes = byEngine.get(adapter) ?? new Map<string, CompiledQuery<Row>>();
-    byEngine.set(adapter, shapes);
-    // A list's length changes the SQL.
-    const shape = values.map((value) => (Array.isArray(value) ? value.length : "")).join();
-    let query = shapes.get(shape);
-    if (!query) {
-      let position = 0;
-      const slot = () => new Slot(position++);
-      query = build(
-        db,
-        ...(values.map((value) => (Array.isArray(value) ? value.map(slot) : slot())) as unknown as Values),
-      ).compile();
-      if (shapes.size < MAX_SHAPES) shapes.set(shape, query);
+    let shapes = byEngine.get(executor.adapter);
+    if (!shapes) {
+      shapes = new LRUCache({ max: MAX_SHAPES });
+      byEngine.set(executor.adapter, shapes);
     }
 
-    const flat = ([] as unknown[]).concat(...values);
-    const parameters = query.parameters.map((given) =>
-      given instanceof Slot ? storable(flat[given.position]) : given,
-    );
-    return (await db.executeQuery<Row>({ ...query, parameters })).rows;
+    const leaves: unknown[] = [];
+    const shape = shapeOf(values, leaves);
+    let query = shapes.get(shape);
+    if (!query) {
+      const { sql, parameters } = build(db, ...(withSlots(values, { next: 0 }) as Values)).compile();
+      // Without its syntax tree, which is many times the size of the text.
+      query = CompiledQuery.raw(sql, [...parameters]);
+      if (leaves.length <= MAX_VALUES) shapes.set(shape, query);
+    }
+    const parameters = query.parameters.map((given) => (given instanceof Slot ? leaves[given.position] : given));
+    return (await executor.executeQuery<Row>({ ...query, parameters })).rows;
   };
+}
+
+export type RowOf<Query extends (...values: never) => Promise<unknown[]>> = Awaited<ReturnType<Query>>[number];
+
+/** Stands for the nth number or text while a query is compiled. */
+class Slot {
+  constructor(readonly position: number) {}
+
+  [Symbol.toPrimitive](): never {
+    throw new Error("A query that is compiled once cannot compute with its values.");
+  }
+}
+
+/** Describes all of `value` but its numbers and texts, which go to `leaves`. */
+function shapeOf(value: unknown, leaves: unknown[]): string {
+  if (typeof value === "number" || typeof value === "string") {
+    leaves.push(storable(value));
+    return "";
+  }
+  if (!value || typeof value !== "object") return String(value);
+
+  let shape = "(";
+  if (Array.isArray(value)) for (const item of value) shape += `${shapeOf(item, leaves)},`;
+  else for (const key in value) shape += `${key}:${shapeOf(value[key as keyof object], leaves)},`;
+  return `${shape})`;
+}
+
+function withSlots(value: unknown, count: { next: number }): unknown {
+  if (typeof value === "number" || typeof value === "string") return new Slot(count.next++);
+  if (!value || typeof value !== "object") return value;
+  if (Array.isArray(value)) return value.map((item) => withSlots(item, count));
+  return Object.fromEntries(Object.entries(value).map(([key, item]) => [key, withSlots(item, count)]));
 }

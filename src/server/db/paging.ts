@@ -1,42 +1,75 @@
 import { type SelectQueryBuilder, sql } from "kysely";
+import { compiledOnce } from "./compiled-once";
+import type { Db } from "./database";
 
 export interface Paging {
   page: number;
   limit: number;
 }
 
+/** It must end in a unique column, so that no row repeats or goes missing between pages. */
 export type Order = readonly (readonly [column: string, direction: "asc" | "desc"])[];
 
-/**
- * One page of a query that has `total` rows. `order` must end in a unique column, so that no row repeats or goes
- * missing between pages. Pages in the second half are read from the end, which makes the last as quick as the first.
- */
-export async function readPage<DB, TB extends keyof DB, Row>(
-  query: SelectQueryBuilder<DB, TB, Row>,
-  order: Order,
-  { page, limit }: Paging,
-  total: number,
-): Promise<Row[]> {
+/** Where a page's rows are. One in the second half is read from the end, which makes the last as quick as the first. */
+export interface Window {
+  size: number;
+  offset: number;
+  fromEnd: boolean;
+}
+
+/** Null past the last page. */
+export function windowOf({ page, limit }: Paging, total: number): Window | null {
   const before = (page - 1) * limit;
   const size = Math.min(limit, total - before);
-  if (size <= 0) return [];
-
   const after = total - before - size;
-  const fromEnd = after < before;
+  return size > 0 ? { size, offset: Math.min(before, after), fromEnd: after < before } : null;
+}
+
+/** One page of a query that has `total` rows. */
+export function readPage<DB, TB extends keyof DB, Row>(
+  query: SelectQueryBuilder<DB, TB, Row>,
+  order: Order,
+  paging: Paging,
+  total: number,
+): Promise<Row[]> {
+  return readWindow(paging, total, (window) => inWindow(query, order, window).execute() as Promise<Row[]>);
+}
+
+export async function countRows<DB, TB extends keyof DB, Row>(query: SelectQueryBuilder<DB, TB, Row>): Promise<number> {
+  return (await counting(query).executeTakeFirstOrThrow()).total;
+}
+
+/** `readPage` and `countRows` for a frequent query, which is built as `compiledOnce` describes. */
+export function compiledPages<Values extends unknown[], DB, TB extends keyof DB, Row>(
+  order: Order,
+  build: (db: Db, ...values: Values) => SelectQueryBuilder<DB, TB, Row>,
+) {
+  const rowsIn = compiledOnce((db, window: Window, values: Values) => inWindow(build(db, ...values), order, window));
+  const totalOf = compiledOnce((db, values: Values) => counting(build(db, ...values)));
+  return {
+    read: (db: Db, paging: Paging, total: number, ...values: Values) =>
+      readWindow(paging, total, (window) => rowsIn(db, window, values) as Promise<Row[]>),
+    count: async (db: Db, ...values: Values) => (await totalOf(db, values))[0]?.total ?? 0,
+  };
+}
+
+async function readWindow<Row>(paging: Paging, total: number, read: (window: Window) => Promise<Row[]>) {
+  const window = windowOf(paging, total);
+  const rows = window ? await read(window) : [];
+  return window?.fromEnd ? rows.reverse() : rows;
+}
+
+function inWindow<DB, TB extends keyof DB, Row>(query: SelectQueryBuilder<DB, TB, Row>, order: Order, window: Window) {
+  const { size, offset, fromEnd } = window;
   const sorted = order.reduce(
     (built, [column, direction]) => built.orderBy(sql.ref(column), (direction === "asc") !== fromEnd ? "asc" : "desc"),
     query,
   );
-  const rows = await sorted
-    .limit(size)
-    .offset(fromEnd ? after : before)
-    .execute();
-  return (fromEnd ? rows.reverse() : rows) as Row[];
+  return sorted.limit(size).offset(offset);
 }
 
-export async function countRows<DB, TB extends keyof DB, Row>(query: SelectQueryBuilder<DB, TB, Row>): Promise<number> {
-  const counting = query.clearSelect().select(sql<number>`count(*)`.as("total"));
-  return ((await counting.executeTakeFirstOrThrow()) as { total: number }).total;
+function counting<DB, TB extends keyof DB, Row>(query: SelectQueryBuilder<DB, TB, Row>) {
+  return query.clearSelect().select(sql<number>`count(*)`.as("total")) as SelectQueryBuilder<DB, TB, { total: number }>;
 }
 
 /** The fields that every paged answer carries. */

@@ -11,12 +11,13 @@ import {
 } from "kysely";
 import type { Connection, Tables } from "./database";
 import { SqliteFile } from "./sqlite-file";
+import { SqliteReader } from "./sqlite-reader";
 import { SqliteWriter } from "./sqlite-writer";
 
 /** Reads use a handle of their own, so they never wait for a write and never see one before it is on disk. */
 export function connectSqlite(path: string): Connection {
   const writer = new SqliteWriter(new SqliteFile(path));
-  const reader = new SqliteFile(path);
+  const reader = new SqliteReader(new SqliteFile(path));
   const driver: Driver = {
     init: async () => {},
     acquireConnection: async () => new Session(reader, writer),
@@ -37,8 +38,7 @@ export function connectSqlite(path: string): Connection {
       createIntrospector: (kysely) => new SqliteIntrospector(kysely),
     },
   });
-  const dataVersion = reader.prepare("pragma data_version").pluck();
-  return { db, engine: "sqlite", revision: async () => String(dataVersion.get()) };
+  return { db, engine: "sqlite", revision: async () => reader.revision() };
 }
 
 class Adapter extends SqliteAdapter {
@@ -60,13 +60,13 @@ class Session implements DatabaseConnection {
   private isWriting = false;
 
   constructor(
-    private readonly reader: SqliteFile,
+    private readonly reader: SqliteReader,
     private readonly writer: SqliteWriter,
   ) {}
 
   async executeQuery<R>(query: CompiledQuery): Promise<QueryResult<R>> {
     if (this.isWriting) return this.writer.execute(query);
-    if (this.reader.prepare(query.sql).readonly) return this.reader.execute(query);
+    if (this.reader.accepts(query)) return this.reader.execute(query);
 
     await this.begin();
     try {
@@ -87,9 +87,10 @@ class Session implements DatabaseConnection {
     this.isWriting = true;
   }
 
-  commit(): Promise<void> {
+  async commit(): Promise<void> {
     this.isWriting = false;
-    return this.writer.commit();
+    await this.writer.commit();
+    this.reader.endSnapshot();
   }
 
   rollback(): void {

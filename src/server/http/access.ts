@@ -1,3 +1,4 @@
+import { setImmediate } from "node:timers/promises";
 import type { FastifyInstance, FastifyRequest } from "fastify";
 import type { Access, Call } from "~/contracts/call";
 import { forbidden, unauthenticated } from "../errors";
@@ -32,6 +33,7 @@ export function guardRoutes(app: FastifyInstance, site: Site): void {
     const guard: Guard = request.routeOptions.config;
     if (!guard.access) return;
 
+    await afterArrivals();
     const token = /^Bearer (\S+)$/i.exec(request.headers.authorization ?? "")?.[1];
     request.viewer = token ? await findViewer(site, token) : null;
     checkAccess(request, guard);
@@ -40,6 +42,16 @@ export function guardRoutes(app: FastifyInstance, site: Site): void {
     // Public calls count by address, or a pile of accounts would multiply the allowance.
     if (limit) await takeRateLimit(site, limit, guard.access === "public" ? request : `user ${request.viewer?.id}`);
   });
+}
+
+let arrivals: Promise<void> | undefined;
+
+/** Requests that arrive together then take each step together, which keeps its code and data in the processor's cache. */
+function afterArrivals(): Promise<void> {
+  arrivals ??= setImmediate().then(() => {
+    arrivals = undefined;
+  });
+  return arrivals;
 }
 
 function checkAccess(request: FastifyRequest, { access, whileSuspended }: Guard): void {

@@ -1,5 +1,6 @@
 import type { FastifyInstance, FastifyReply, FastifyRequest } from "fastify";
 import { LRUCache } from "lru-cache";
+import type { Call } from "~/contracts/call";
 import { contentVersion } from "../cache";
 import type { Site } from "../site";
 
@@ -7,6 +8,7 @@ declare module "fastify" {
   interface FastifyContextConfig {
     /** `repeats` keeps an answer only the second time it is asked for, so one-off calls push nothing out. */
     cache?: "always" | "repeats";
+    refreshedBy?: Call["refreshedBy"];
   }
   interface FastifyRequest {
     /** Where this request's answer is to be kept, if anywhere. */
@@ -40,16 +42,18 @@ export function cacheAnswers(app: FastifyInstance, site: Site): void {
   });
 
   async function answerIfKept(request: FastifyRequest, reply: FastifyReply) {
+    const { cache, refreshedBy } = request.routeOptions.config;
+    if (refreshedBy && refreshedBy in (request.query as object)) return;
     // With the database down there is no version, and the route answers with its own error.
     const version = await contentVersion(site).catch(() => undefined);
-    if (!version || request.url.includes("force=1")) return;
+    if (!version) return;
 
     const key = `${request.viewer?.id} ${request.url} ${request.headers["accept-encoding"]}`;
     const entry = entries.get(key);
     const isRepeat = entry?.version === version;
     if (isRepeat && entry.answer)
       return reply.code(entry.answer.status).headers(entry.answer.headers).send(entry.answer.bytes);
-    if (isRepeat || request.routeOptions.config.cache === "always") request.cacheSlot = { key, version };
+    if (isRepeat || cache === "always") request.cacheSlot = { key, version };
     else entries.set(key, { version });
   }
 

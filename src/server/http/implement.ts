@@ -1,5 +1,5 @@
 import type { FastifyInstance, FastifyReply, FastifyRequest } from "fastify";
-import type { z } from "zod";
+import { z } from "zod";
 import type { Call, Calls, Method } from "~/contracts/call";
 import { parseInput, unauthenticated } from "../errors";
 import type { Viewer } from "../modules/accounts/sessions";
@@ -50,13 +50,13 @@ export function implement<T extends Calls>(app: FastifyInstance, calls: T, handl
   for (const [key, call] of Object.entries<Call>(calls as Calls as Record<string, Call>)) {
     const [method, path] = key.split(" ") as [Method, string];
     const handler = handlers[key as keyof T] as Handler;
-    const { access, rateLimit, whileSuspended } = call;
+    const { access, rateLimit, whileSuspended, refreshedBy } = call;
     implementedCalls(app).set(key, { call, handler });
 
     app.route({
       method,
       url: `/api${path}`,
-      config: { access, rateLimit, whileSuspended, cache: call.cached && "repeats" },
+      config: { access, rateLimit, whileSuspended, cache: call.cached && "repeats", refreshedBy },
       async handler(request, reply) {
         const { params, query, viewer } = request;
         const { body, file } = await readUpload(request, call.upload);
@@ -64,7 +64,7 @@ export function implement<T extends Calls>(app: FastifyInstance, calls: T, handl
 
         reply.header("cache-control", "no-store");
         if (call.status) reply.code(call.status);
-        if (call.response) return call.response.parse(answer);
+        if (call.response) return compiled(call.response).parse(answer);
         return call.produces ? reply.type(call.produces).send(answer) : reply.code(204).send();
       },
     });
@@ -75,13 +75,21 @@ export function implement<T extends Calls>(app: FastifyInstance, calls: T, handl
 export async function readAsVisitor(app: FastifyInstance, key: string, input: Input): Promise<unknown> {
   const { call, handler } = implementedCalls(app).get(key) ?? {};
   if (!handler || !call?.response || call.access !== "public" || !key.startsWith("GET ")) throw unauthenticated();
-  return call.response.parse(await handler({ ...parse(call, input), viewer: null }));
+  return compiled(call.response).parse(await handler({ ...parse(call, input), viewer: null }));
 }
 
 function parse(call: Call, input: Input): Input {
   return {
-    params: call.params && parseInput(call.params, input.params ?? {}),
-    query: call.query && parseInput(call.query, input.query ?? {}),
-    body: call.body && parseInput(call.body, input.body ?? {}),
+    params: call.params && parseInput(compiled(call.params), input.params ?? {}),
+    query: call.query && parseInput(compiled(call.query), input.query ?? {}),
+    body: call.body && parseInput(compiled(call.body), input.body ?? {}),
   };
+}
+
+const compiledSchemas = new WeakMap<z.ZodType, z.ZodType>();
+
+/** On first use, so that the calls that nobody makes cost neither start-up time nor memory. */
+function compiled(schema: z.ZodType): z.ZodType {
+  if (!compiledSchemas.has(schema)) compiledSchemas.set(schema, z.compile(schema));
+  return compiledSchemas.get(schema) ?? schema;
 }

@@ -1,6 +1,7 @@
 import { type Selectable, sql } from "kysely";
 import { fold } from "~/common/text";
 import type { Account, Person } from "~/contracts/accounts/shapes";
+import { compiledOnce } from "~/server/db/compiled-once";
 import { type Db, isoTime } from "~/server/db/database";
 import { transact } from "~/server/db/transact";
 import { invalid, notFound, type Refusal } from "~/server/errors";
@@ -55,8 +56,10 @@ export function lockingUsers(tx: Db) {
   return tx.updateTable("users").set({ bio: sql`bio` });
 }
 
+const userById = compiledOnce((db, id: number) => db.selectFrom("users").selectAll().where("id", "=", id));
+
 export async function getUser(db: Db, id: number): Promise<User> {
-  const user = await db.selectFrom("users").selectAll().where("id", "=", id).executeTakeFirst();
+  const [user] = await userById(db, id);
   if (!user) throw userNotFound();
   return user;
 }

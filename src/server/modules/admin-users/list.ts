@@ -1,5 +1,6 @@
 import { fold } from "~/common/text";
 import { whileUnchanged } from "~/server/cache";
+import { compiledOnce } from "~/server/db/compiled-once";
 import { pageOfIds } from "~/server/db/id-lists";
 import { countRows, type Paging, pageInfo } from "~/server/db/paging";
 import { perSite } from "~/server/per-site";
@@ -20,12 +21,13 @@ export const accountDirectory = perSite(
 export async function listUsers(site: Site, { q, ...paging }: Paging & { q: string }) {
   const found = await accountDirectory(site).find(termsIn(q));
   const ids = pageOfIds(found, paging);
-  const users =
-    ids.length === 0
-      ? []
-      : await site.db.selectFrom("users").selectAll().where("id", "in", ids).orderBy("id", "desc").execute();
+  const users = ids.length > 0 ? await newestAmong(site.db, ids) : [];
   return { users: users.map(toAccount), ...pageInfo(paging, found.length) };
 }
+
+const newestAmong = compiledOnce((db, ids: number[]) =>
+  db.selectFrom("users").selectAll().where("id", "in", ids).orderBy("id", "desc"),
+);
 
 /** A piece of an address keeps its punctuation, and so does a piece that has nothing else. */
 function termsIn(search: string): string[] {

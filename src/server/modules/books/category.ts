@@ -1,20 +1,30 @@
 import { slugify } from "~/common/text";
 import type { CategorySort } from "~/contracts/books/limits";
+import { compiledOnce } from "~/server/db/compiled-once";
 import type { Db } from "~/server/db/database";
-import { type Order, type Paging, pageInfo, readPage } from "~/server/db/paging";
+import { compiledPages, type Paging, pageInfo } from "~/server/db/paging";
 import { listedCards } from "./cards";
 
-const SORT_COLUMNS: Record<CategorySort, string> = { popular: "popularity", rating: "rating", recent: "year" };
+const sortedBy = (column: string) =>
+  compiledPages(
+    [
+      [column, "desc"],
+      ["book_id", "desc"],
+    ],
+    (db, id: number) =>
+      db.selectFrom("book_categories").select("book_id").where("category_id", "=", id).where("is_listed", "=", 1),
+  );
+const SORTED = { popular: sortedBy("popularity"), rating: sortedBy("rating"), recent: sortedBy("year") };
+
+const categoryBySlug = compiledOnce((db, slug: string) =>
+  db.selectFrom("categories").select(["id", "name", "book_count"]).where("slug", "=", slug),
+);
 
 type Query = Paging & { sort?: CategorySort };
 
 /** An unknown category is an empty one. */
 export async function listCategory(db: Db, query: Query & { category: string }) {
-  const category = await db
-    .selectFrom("categories")
-    .select(["id", "name", "book_count"])
-    .where("slug", "=", slugify(query.category))
-    .executeTakeFirst();
+  const [category] = await categoryBySlug(db, slugify(query.category));
   const items = category ? await categoryCards(db, category, query) : [];
   return {
     items,
@@ -25,16 +35,7 @@ export async function listCategory(db: Db, query: Query & { category: string }) 
 }
 
 export async function categoryCards(db: Db, category: { id: number; book_count: number }, query: Query) {
-  const listed = db
-    .selectFrom("book_categories")
-    .select("book_id")
-    .where("category_id", "=", category.id)
-    .where("is_listed", "=", 1);
-  const order: Order = [
-    [SORT_COLUMNS[query.sort ?? "popular"], "desc"],
-    ["book_id", "desc"],
-  ];
-  const rows = await readPage(listed, order, query, category.book_count);
+  const rows = await SORTED[query.sort ?? "popular"].read(db, query, category.book_count, category.id);
   return listedCards(
     db,
     rows.map((row) => row.book_id),

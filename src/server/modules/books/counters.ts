@@ -1,6 +1,7 @@
 import { sql } from "kysely";
+import { compiledOnce } from "~/server/db/compiled-once";
 import type { Db } from "~/server/db/database";
-import { conflict } from "~/server/errors";
+import { conflict, notFound } from "~/server/errors";
 import type { BookRow } from "./visibility";
 
 const STARS = [1, 2, 3, 4, 5] as const;
@@ -33,23 +34,36 @@ export async function adjustBookCounters(tx: Db, bookId: number, change: Counter
   const { addedRatings = [], removedRatings = [], readers = 0 } = change;
   const count = (ratings: readonly number[], stars: number) => ratings.filter((rating) => rating === stars).length;
   const byStars = STARS.map((stars) => [stars, count(addedRatings, stars) - count(removedRatings, stars)] as const);
-  const deltas = [
-    ["reader_count", readers] as const,
-    ["review_count", addedRatings.length - removedRatings.length] as const,
-    ["rating_sum", byStars.reduce((sum, [stars, delta]) => sum + stars * delta, 0)] as const,
-    ...byStars.map(([stars, delta]) => [`ratings_${stars}`, delta] as const),
-  ].filter(([, delta]) => delta !== 0);
-  if (deltas.length === 0) return;
+  const deltas = {
+    reader_count: readers,
+    review_count: addedRatings.length - removedRatings.length,
+    rating_sum: byStars.reduce((sum, [stars, delta]) => sum + stars * delta, 0),
+    ...Object.fromEntries(byStars.map(([stars, delta]) => [`ratings_${stars}`, delta])),
+  };
+  if (Object.values(deltas).every((delta) => delta === 0)) return;
 
-  const book = await tx
-    .updateTable("books")
-    .set(Object.fromEntries(deltas.map(([column, delta]) => [column, sql`${sql.ref(column)} + ${delta}`])))
-    .where("id", "=", bookId)
-    .returning([...RANK_COLUMNS, "status"])
-    .executeTakeFirstOrThrow();
+  const [book] = await addToCounters(tx, bookId, deltas);
+  if (!book) throw notFound("Livro não encontrado.");
   // A merge finished while this write waited for the row, and would not see what it adds.
   if (book.status === "merged" && (readers > 0 || addedRatings.length > 0)) {
     throw conflict("Este livro acabou de ser unido a outro. Tente de novo.");
   }
-  await tx.updateTable("book_categories").set(sortKeysOf(book)).where("book_id", "=", bookId).execute();
+  const keys = sortKeysOf(book);
+  // Naming a column rewrites its index, changed or not.
+  const isRated = addedRatings.length + removedRatings.length > 0;
+  await setSortKeys(tx, bookId, isRated ? keys : { popularity: keys.popularity });
 }
+
+const addToCounters = compiledOnce((tx, bookId: number, deltas: Record<string, number>) =>
+  tx
+    .updateTable("books")
+    .set(
+      Object.fromEntries(Object.entries(deltas).map(([column, delta]) => [column, sql`${sql.ref(column)} + ${delta}`])),
+    )
+    .where("id", "=", bookId)
+    .returning([...RANK_COLUMNS, "status"]),
+);
+
+const setSortKeys = compiledOnce((tx, bookId: number, keys: Partial<ReturnType<typeof sortKeysOf>>) =>
+  tx.updateTable("book_categories").set(keys).where("book_id", "=", bookId),
+);

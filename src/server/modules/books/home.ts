@@ -1,52 +1,38 @@
-import { MINUTE, SECOND } from "~/common/dates";
+import { SECOND } from "~/common/dates";
 import type { BookCard } from "~/contracts/books/shapes";
+import { whileUnchanged } from "~/server/cache";
 import { type Db, isoTime } from "~/server/db/database";
-import { perSite } from "~/server/per-site";
 import type { Site } from "~/server/site";
 import { categoryCards } from "./category";
 
 const DEFAULT_CATEGORIES = 8;
 const BOOKS_PER_CATEGORY = 12;
-const LIFETIME = 10 * MINUTE;
 const MIN_FORCED_AGE = 10 * SECOND;
 
-type Home = Awaited<ReturnType<typeof buildHome>>;
-
-const cacheOf = perSite((): { revision?: string; builtAt: number; home?: Promise<Home> } => ({ builtAt: 0 }));
-
-/** The cached home, rebuilt after any write so that no average on it is ever stale. */
-export async function getHome(site: Site, isForced: boolean): Promise<Home> {
-  const cache = cacheOf(site);
-  const revision = await site.revision();
-  const isYoung = Date.now() - cache.builtAt < (isForced ? MIN_FORCED_AGE : LIFETIME);
-  if (cache.home && cache.revision === revision && isYoung) return cache.home;
-
-  const home = buildHome(site.db);
-  Object.assign(cache, { revision, builtAt: Date.now(), home });
-  home.catch(() => Object.assign(cache, { builtAt: 0 }));
-  const { categories, meta } = await home;
-  return { categories, meta: { ...meta, cache: { ...meta.cache, hit: false } } };
+export async function getHome(site: Site, isForced: boolean) {
+  let hit = true;
+  function build() {
+    hit = false;
+    return buildHome(site.db);
+  }
+  const { shelves, updatedAt } = await whileUnchanged(site, "home", build, isForced ? MIN_FORCED_AGE : undefined);
+  return {
+    categories: Object.fromEntries(shelves),
+    meta: { requested: [...shelves.keys()], limitPer: BOOKS_PER_CATEGORY, cache: { hit, updatedAt } },
+  };
 }
 
 async function buildHome(db: Db) {
-  const categories = await homeCategories(db);
   const shelves = new Map<string, BookCard[]>();
   const shown = new Set<string>();
-  for (const category of categories) {
+  for (const category of await homeCategories(db)) {
     const books = await categoryCards(db, category, { page: 1, limit: BOOKS_PER_CATEGORY });
     // A book that an earlier shelf has goes to the end, or every shelf would open with the same few covers.
     books.sort((a, b) => Number(shown.has(a.id)) - Number(shown.has(b.id)));
     for (const { id } of books) shown.add(id);
     shelves.set(category.name, books);
   }
-  return {
-    categories: Object.fromEntries(shelves),
-    meta: {
-      requested: categories.map(({ name }) => name),
-      limitPer: BOOKS_PER_CATEGORY,
-      cache: { hit: true, updatedAt: isoTime(Date.now()) },
-    },
-  };
+  return { shelves, updatedAt: isoTime(Date.now()) };
 }
 
 /** Those that admins chose, in their order; until they choose, the largest. */

@@ -1,6 +1,6 @@
 import { type RawBuilder, type Selectable, sql } from "kysely";
 import { compiledOnce } from "~/server/db/compiled-once";
-import type { Db } from "~/server/db/database";
+import type { Db, Tables } from "~/server/db/database";
 import { notFound } from "~/server/errors";
 import type { Asker } from "../accounts/sessions";
 import type { BooksTable } from "./tables";
@@ -14,6 +14,20 @@ export function isBookVisibleTo(viewer: Asker): RawBuilder<boolean> {
   return sql`(books.status = 'listed' or (books.status <> 'merged' and (books.added_by = ${viewer.id} or exists (
     select 1 from library_items held where held.user_id = ${viewer.id} and held.book_id = books.id) or exists (
     select 1 from reviews own where own.user_id = ${viewer.id} and own.book_id = books.id))))`;
+}
+
+/**
+ * A condition on a table with a `book_id` that reads no book: few are unlisted, so their index is always in
+ * memory. `between` keeps SQLite on that index, where `=` would send it to the row.
+ */
+export function isOfListedBook(table: keyof Tables): RawBuilder<boolean> {
+  const id = sql.ref(`${table}.book_id`);
+  return sql`not exists (select 1 from books where books.status <> 'listed' and books.id between ${id} and ${id})`;
+}
+
+export function isOfVisibleBook(table: keyof Tables, viewer: Asker): RawBuilder<boolean> {
+  const id = sql.ref(`${table}.book_id`);
+  return sql`(${isOfListedBook(table)} or exists (select 1 from books where books.id = ${id} and ${isBookVisibleTo(viewer)}))`;
 }
 
 const bookById = compiledOnce((db, id: number) => db.selectFrom("books").selectAll().where("id", "=", id));

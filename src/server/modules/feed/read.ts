@@ -1,4 +1,5 @@
 import type { FeedItem } from "~/contracts/feed/calls";
+import { compiledOnce } from "~/server/db/compiled-once";
 import { type Db, isoTime } from "~/server/db/database";
 import { type Paging, pageInfo } from "~/server/db/paging";
 import type { Site } from "~/server/site";
@@ -34,14 +35,7 @@ async function reviewItems(db: Db, ids: number[], viewer: Viewer): Promise<FeedI
 /** Of a library entry, only its status and the time that it changed ever leave. */
 async function readingItems(db: Db, ids: number[]): Promise<FeedItem[]> {
   if (ids.length === 0) return [];
-  const rows = await db
-    .selectFrom("library_items as item")
-    .innerJoin("users", "users.id", "item.user_id")
-    .innerJoin("books", "books.id", "item.book_id")
-    .select(["item.id as item_id", "item.status", "status_changed_at", "users.id", "name", "avatar_hash"])
-    .select(CARD_COLUMNS)
-    .where("item.id", "in", ids)
-    .execute();
+  const rows = await readingRows(db, ids);
   return rows.map((row) => ({
     _id: `reading-${row.item_id}`,
     type: "reading",
@@ -51,3 +45,13 @@ async function readingItems(db: Db, ids: number[]): Promise<FeedItem[]> {
     status: row.status,
   }));
 }
+
+const readingRows = compiledOnce((db, ids: number[]) =>
+  db
+    .selectFrom("library_items as item")
+    .innerJoin("users", "users.id", "item.user_id")
+    .innerJoin("books", "books.id", "item.book_id")
+    .select(["item.id as item_id", "item.status", "status_changed_at", "users.id", "name", "avatar_hash"])
+    .select(CARD_COLUMNS)
+    .where("item.id", "in", ids),
+);

@@ -1,10 +1,8 @@
 import { sql } from "kysely";
 import type { Db } from "~/server/db/database";
+import { isOfListedBook } from "../books/visibility";
 
 export type Kind = "review" | "reading";
-
-// A subquery and not a join, so that SQLite leaves an author as soon as their rows are too old for the page.
-const isBookListed = sql<boolean>`(select status from books where books.id = book_id) = 'listed'`;
 
 /** What these readers put in feeds. It is the same for every follower, which is what lets it be summarised. */
 export function sourcesOf(db: Db, authors: readonly number[]) {
@@ -13,7 +11,7 @@ export function sourcesOf(db: Db, authors: readonly number[]) {
     .select(["id", "user_id", "created_at as at", sql.lit<Kind>("review").as("kind")])
     .where("user_id", "in", authors)
     .where("is_hidden", "=", 0)
-    .where(isBookListed);
+    .where(isOfListedBook("reviews"));
 
   const sharing = db
     .selectFrom("users")
@@ -27,7 +25,7 @@ export function sourcesOf(db: Db, authors: readonly number[]) {
     .where("user_id", "in", sharing)
     // An imported entry with no date has 0.
     .where("status_changed_at", ">", 0)
-    .where(isBookListed);
+    .where(isOfListedBook("library_items"));
 
   return { reviews, readings };
 }

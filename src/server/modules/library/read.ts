@@ -1,12 +1,15 @@
 import { sql } from "kysely";
 import type { ListQuery } from "~/contracts/library/calls";
+import type { Status } from "~/contracts/library/limits";
 import type { LibraryItem, LibraryItemDetail } from "~/contracts/library/shapes";
+import { compiledOnce, type RowOf } from "~/server/db/compiled-once";
 import { type Db, isoTime } from "~/server/db/database";
-import { countRows, readPage } from "~/server/db/paging";
+import { inOrderOf } from "~/server/db/id-lists";
+import { compiledPages } from "~/server/db/paging";
 import { notFound } from "~/server/errors";
 import { getUser } from "../accounts/users";
 import { CARD_COLUMNS, toCard } from "../books/cards";
-import { progressOf } from "./store";
+import { progressOf, readingsOf, toReading } from "./store";
 
 const DEFAULT_LIMIT = 20;
 const NEWEST_FIRST = [
@@ -14,24 +17,25 @@ const NEWEST_FIRST = [
   ["library_items.id", "desc"],
 ] as const;
 
+interface Filter {
+  userId: number;
+  status?: Status;
+  bookId?: number;
+}
+
 export const itemNotFound = () => notFound("Este livro não está na sua biblioteca.");
 
-export async function listItems(db: Db, userId: number, query: ListQuery) {
-  const { status, bookId, page, limit } = query;
-  let held = itemsOf(db, userId);
-  if (status) held = held.where("library_items.status", "=", status);
-  if (bookId !== undefined) held = held.where("library_items.book_id", "=", bookId);
-
+export async function listItems(db: Db, userId: number, { status, bookId, page, limit }: ListQuery) {
+  const filter = { userId, status: status || undefined, bookId };
   if (page === undefined && limit === undefined) {
-    const items = await newestFirst(held);
+    const items = (await allRows(db, filter)).map(toItem);
     return { items, total: items.length };
   }
-  const total = await countRows(held);
+  const total = await heldIds.count(db, filter);
   // Ids come from the index alone, so the rows of earlier pages are never joined to their books.
   const paging = { page: page ?? 1, limit: limit ?? DEFAULT_LIMIT };
-  const ids = (await readPage(held.select("id"), NEWEST_FIRST, paging, total)).map(({ id }) => id);
-  const onPage = db.selectFrom("library_items").where("library_items.id", "in", ids);
-  return { items: ids.length > 0 ? await newestFirst(onPage) : [], total };
+  const ids = (await heldIds.read(db, paging, total, filter)).map(({ id }) => id);
+  return { items: ids.length > 0 ? inOrderOf(ids, await rowsAmong(db, ids)).map(toItem) : [], total };
 }
 
 export async function listItemsOfReader(db: Db, userId: number, query: ListQuery) {
@@ -40,26 +44,33 @@ export async function listItemsOfReader(db: Db, userId: number, query: ListQuery
 }
 
 export async function getItem(db: Db, userId: number, id: number): Promise<LibraryItemDetail> {
-  const row = await withBooks(itemsOf(db, userId).where("library_items.id", "=", id))
-    .select(["library_items.note", "library_items.created_at"])
-    .executeTakeFirst();
+  const [row] = await detailedRow(db, userId, id);
   if (!row) throw itemNotFound();
-  const readings = await db
-    .selectFrom("readings")
-    .select(["outcome", "started_on as startedOn", "finished_on as finishedOn"])
-    .where("item_id", "=", id)
-    .orderBy("id")
-    .execute();
+  const readings = (await readingsOf(db, [id])).map(toReading);
   return { ...toItem(row), note: row.note, createdAt: isoTime(row.created_at), readings };
 }
 
-function itemsOf(db: Db, userId: number) {
-  return db.selectFrom("library_items").where("library_items.user_id", "=", userId);
-}
+const heldIds = compiledPages(NEWEST_FIRST, (db, filter: Filter) => itemsOf(db, filter).select("id"));
 
-async function newestFirst(items: ReturnType<typeof itemsOf>): Promise<LibraryItem[]> {
-  const sorted = NEWEST_FIRST.reduce((query, [column, way]) => query.orderBy(column, way), withBooks(items));
-  return (await sorted.execute()).map(toItem);
+const allRows = compiledOnce((db, filter: Filter) =>
+  NEWEST_FIRST.reduce((query, [column, way]) => query.orderBy(column, way), withBooks(itemsOf(db, filter))),
+);
+
+const rowsAmong = compiledOnce((db, ids: number[]) =>
+  withBooks(db.selectFrom("library_items").where("library_items.id", "in", ids)),
+);
+
+const detailedRow = compiledOnce((db, userId: number, id: number) =>
+  withBooks(itemsOf(db, { userId }).where("library_items.id", "=", id)).select([
+    "library_items.note",
+    "library_items.created_at",
+  ]),
+);
+
+function itemsOf(db: Db, { userId, status, bookId }: Filter) {
+  let items = db.selectFrom("library_items").where("library_items.user_id", "=", userId);
+  if (status) items = items.where("library_items.status", "=", status);
+  return bookId === undefined ? items : items.where("library_items.book_id", "=", bookId);
 }
 
 function withBooks(items: ReturnType<typeof itemsOf>) {
@@ -79,7 +90,7 @@ function withBooks(items: ReturnType<typeof itemsOf>) {
     ]);
 }
 
-function toItem(row: Awaited<ReturnType<ReturnType<typeof withBooks>["execute"]>>[number]): LibraryItem {
+function toItem(row: RowOf<typeof allRows>): LibraryItem {
   const book = toCard(row);
   return {
     _id: String(row.id),

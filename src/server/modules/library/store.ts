@@ -1,5 +1,6 @@
-import type { Selectable } from "kysely";
+import type { Insertable, Selectable } from "kysely";
 import type { Progress, Reading } from "~/contracts/library/shapes";
+import { compiledOnce, type RowOf } from "~/server/db/compiled-once";
 import type { Db } from "~/server/db/database";
 import { batches } from "~/server/db/paging";
 import { adjustBookCounters } from "../books/counters";
@@ -17,41 +18,42 @@ export interface StoredEntry {
 /** A reader's entries, by their ids or their books', locked until the transaction ends. */
 export async function lockEntries(tx: Db, userId: number, by: "id" | "book_id", ids: readonly number[]) {
   if (ids.length === 0) return [];
-  const rows = await tx
-    .updateTable("library_items")
-    .set((row) => ({ rating: row.ref("rating") }))
-    .where("user_id", "=", userId)
-    .where(by, "in", ids)
-    .returningAll()
-    .execute();
-  return withReadings(tx, rows);
+  return withReadings(tx, await lockRows(tx, userId, by === "id", ids));
 }
+
+const lockRows = compiledOnce((tx, userId: number, isByOwnId: boolean, ids: readonly number[]) =>
+  tx
+    .updateTable("library_items")
+    // A column with no index or trigger, so that SQLite has nothing to write.
+    .set((row) => ({ progress: row.ref("progress") }))
+    .where("user_id", "=", userId)
+    .where(isByOwnId ? "id" : "book_id", "in", ids)
+    .returningAll(),
+);
 
 /** The entries that rows of `library_items` stand for, each beside its row. */
 export async function withReadings<Row extends ItemRow>(db: Db, rows: Row[]): Promise<(StoredEntry & { row: Row })[]> {
   if (rows.length === 0) return [];
   const byItem = new Map<number, Reading[]>(rows.map(({ id }) => [id, []]));
-  const readings = await db
-    .selectFrom("readings")
-    .selectAll()
-    .where("item_id", "in", [...byItem.keys()])
-    .orderBy("id")
-    .execute();
-  for (const { item_id, outcome, started_on, finished_on } of readings) {
-    byItem.get(item_id)?.push({ outcome, startedOn: started_on, finishedOn: finished_on });
-  }
+  for (const reading of await readingsOf(db, [...byItem.keys()])) byItem.get(reading.item_id)?.push(toReading(reading));
   return rows.map((row) => ({ id: row.id, bookId: row.book_id, entry: toEntry(row, byItem.get(row.id) ?? []), row }));
+}
+
+export const readingsOf = compiledOnce((db, itemIds: number[]) =>
+  db.selectFrom("readings").selectAll().where("item_id", "in", itemIds).orderBy("id"),
+);
+
+export function toReading({ outcome, started_on, finished_on }: RowOf<typeof readingsOf>): Reading {
+  return { outcome, startedOn: started_on, finishedOn: finished_on };
 }
 
 /** Adds the entries, given by book, whose books the reader does not hold yet, and gives those. */
 export async function addEntries(tx: Db, userId: number, entries: Map<number, Entry>): Promise<StoredEntry[]> {
   if (entries.size === 0) return [];
-  const rows = await tx
-    .insertInto("library_items")
-    .values([...entries].map(([bookId, entry]) => ({ user_id: userId, book_id: bookId, ...toColumns(entry) })))
-    .onConflict((held) => held.columns(["user_id", "book_id"]).doNothing())
-    .returning(["id", "book_id"])
-    .execute();
+  const rows = await insertItems(
+    tx,
+    [...entries].map(([bookId, entry]) => ({ user_id: userId, book_id: bookId, ...toColumns(entry) })),
+  );
   const added = rows.flatMap(({ id, book_id: bookId }) => {
     const entry = entries.get(bookId);
     return entry ? [{ id, bookId, entry }] : [];
@@ -61,14 +63,27 @@ export async function addEntries(tx: Db, userId: number, entries: Map<number, En
   return added;
 }
 
+const insertItems = compiledOnce((tx, rows: Insertable<LibraryItemsTable>[]) =>
+  tx
+    .insertInto("library_items")
+    .values(rows)
+    .onConflict((held) => held.columns(["user_id", "book_id"]).doNothing())
+    .returning(["id", "book_id"]),
+);
+
 /** Stores a new version of an entry that `lockEntries` gave. */
 export async function saveEntry(tx: Db, stored: StoredEntry, entry: Entry): Promise<void> {
   if (entry === stored.entry) return;
-  await tx.updateTable("library_items").set(toColumns(entry)).where("id", "=", stored.id).execute();
+  await updateItem(tx, stored.id, toColumns(entry));
   if (JSON.stringify(entry.readings) === JSON.stringify(stored.entry.readings)) return;
-  await tx.deleteFrom("readings").where("item_id", "=", stored.id).execute();
+  await deleteReadings(tx, stored.id);
   await addReadings(tx, [{ ...stored, entry }]);
 }
+
+const updateItem = compiledOnce((tx, id: number, columns: ReturnType<typeof toColumns>) =>
+  tx.updateTable("library_items").set(columns).where("id", "=", id),
+);
+const deleteReadings = compiledOnce((tx, itemId: number) => tx.deleteFrom("readings").where("item_id", "=", itemId));
 
 /** Gives how many of the ids were the reader's. */
 export async function removeEntries(tx: Db, userId: number, ids: readonly number[]): Promise<number> {

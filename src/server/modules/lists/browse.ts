@@ -1,18 +1,29 @@
 import { sql } from "kysely";
 import { whileUnchanged } from "~/server/cache";
+import { compiledOnce } from "~/server/db/compiled-once";
 import type { Db } from "~/server/db/database";
 import { inOrderOf } from "~/server/db/id-lists";
-import { countRows, type Order, type Paging, pageInfo, readPage } from "~/server/db/paging";
+import { compiledPages, type Order, type Paging, pageInfo } from "~/server/db/paging";
 import type { Site } from "~/server/site";
 import type { Asker } from "../accounts/sessions";
 import { blockedFrom } from "../blocks/blocks";
 import { CARD_COLUMNS, toCard } from "../books/cards";
+import { isOfListedBook } from "../books/visibility";
 import { suspendedReaders } from "../moderation/suspended";
-import { booksOf, selectLists, toList } from "./read";
+import { listsAmong, toList } from "./read";
 
 const PREVIEW_BOOKS = 4;
 const BY_CREATION: Order = [["lists.id", "desc"]];
-const BY_PUBLICATION: Order = [["published_at", "desc"], ...BY_CREATION];
+const latestPublished = compiledPages([["published_at", "desc"], ...BY_CREATION], shownIds);
+const latestCreated = compiledPages(BY_CREATION, shownIds);
+
+interface Audience {
+  /** Only this reader's lists. */
+  userId: number | undefined;
+  isOwner: boolean;
+  isMember: boolean;
+  blocked: number[];
+}
 
 // Literal values, or the partial index on these conditions goes unused.
 const isOnShow = sql<boolean>`is_public = 1 and is_removed = 0 and book_count > 0`;
@@ -20,23 +31,20 @@ const isOnShow = sql<boolean>`is_public = 1 and is_removed = 0 and book_count > 
 export async function browseLists(site: Site, viewer: Asker, query: Paging & { userId?: number }) {
   const { db } = site;
   const { userId } = query;
-  const isOwn = userId !== undefined && userId === viewer?.id;
-  const blocked = isOwn ? [] : await blockedFrom(db, viewer);
-  const lists = db
-    .selectFrom("lists")
-    .select("id")
-    .$if(userId !== undefined, (all) => all.where("user_id", "=", userId ?? 0))
-    .$if(!isOwn, (all) => all.where(isOnShow).where("user_id", "not in", suspendedReaders))
-    .$if(!viewer, (all) => all.where("is_owner_members_only", "=", 0))
-    .$if(blocked.length > 0, (all) => all.where("user_id", "not in", blocked));
-
-  const audience = isOwn ? "owner" : viewer ? `members but ${blocked}` : "visitors";
-  const total = await whileUnchanged(site, `lists of ${userId} for ${audience}`, () => countRows(lists));
-  const page = await readPage(lists, userId === undefined ? BY_PUBLICATION : BY_CREATION, query, total);
+  const isOwner = userId !== undefined && userId === viewer?.id;
+  const audience = {
+    userId,
+    isOwner,
+    isMember: viewer !== null,
+    blocked: isOwner ? [] : await blockedFrom(db, viewer),
+  };
+  const lists = userId === undefined ? latestPublished : latestCreated;
+  const total = await whileUnchanged(site, `lists ${JSON.stringify(audience)}`, () => lists.count(db, audience));
+  const page = await lists.read(db, query, total, audience);
   const ids = page.map(({ id }) => id);
   if (ids.length === 0) return { lists: [], ...pageInfo(query, total) };
 
-  const rows = inOrderOf(ids, await selectLists(db).where("lists.id", "in", ids).execute());
+  const rows = inOrderOf(ids, await listsAmong(db, ids));
   const books = await firstBooks(db, ids);
   return {
     lists: rows.map((row) => ({ ...toList(row), books: books.filter((book) => book.id === row.id).map(toCard) })),
@@ -44,8 +52,21 @@ export async function browseLists(site: Site, viewer: Asker, query: Paging & { u
   };
 }
 
-function firstBooks(db: Db, listIds: number[]) {
-  const last = booksOf(db, sql.ref<number>("lists.id"))
+function shownIds(db: Db, { userId, isOwner, isMember, blocked }: Audience) {
+  return db
+    .selectFrom("lists")
+    .select("id")
+    .$if(userId !== undefined, (all) => all.where("user_id", "=", userId ?? 0))
+    .$if(!isOwner, (all) => all.where(isOnShow).where("user_id", "not in", suspendedReaders))
+    .$if(!isMember, (all) => all.where("is_owner_members_only", "=", 0))
+    .$if(blocked.length > 0, (all) => all.where("user_id", "not in", blocked));
+}
+
+const firstBooks = compiledOnce((db, listIds: number[]) => {
+  const last = db
+    .selectFrom("list_books")
+    .whereRef("list_id", "=", sql.ref("lists.id"))
+    .where(isOfListedBook("list_books"))
     .select("position")
     .orderBy("position")
     .limit(1)
@@ -58,6 +79,5 @@ function firstBooks(db: Db, listIds: number[]) {
     .where("lists.id", "in", listIds)
     .where("entry.position", "<=", sql<number>`coalesce(${last}, ${2 ** 31 - 1})`)
     .where("books.status", "=", "listed")
-    .orderBy("entry.position")
-    .execute();
-}
+    .orderBy("entry.position");
+});

@@ -1,7 +1,8 @@
 import { type Expression, sql } from "kysely";
 import type { List } from "~/contracts/lists/calls";
+import { compiledOnce, type RowOf } from "~/server/db/compiled-once";
 import { type Db, isoTime } from "~/server/db/database";
-import { type Paging, pageInfo, readPage } from "~/server/db/paging";
+import { compiledPages, type Paging, pageInfo } from "~/server/db/paging";
 import { notFound, unauthenticated } from "~/server/errors";
 import type { Asker } from "../accounts/sessions";
 import { toPerson } from "../accounts/users";
@@ -10,15 +11,17 @@ import { CARD_COLUMNS, toCard } from "../books/cards";
 
 export const listNotFound = () => notFound("Lista não encontrada.");
 
+const cardsOfList = compiledPages([["position", "asc"]], (db, id: number) => booksOf(db, id).select(CARD_COLUMNS));
+
 export async function getListPage(db: Db, id: number, viewer: Asker, paging: Paging) {
   const list = await getVisibleList(db, id, viewer);
-  const rows = await readPage(booksOf(db, id).select(CARD_COLUMNS), [["position", "asc"]], paging, list.book_count);
+  const rows = await cardsOfList.read(db, paging, list.book_count, id);
   return { list: toList(list), books: rows.map(toCard), ...pageInfo(paging, list.book_count) };
 }
 
 /** A private list is its owner's alone. Admins also open a published one that was hidden, to judge an appeal. */
 export async function getVisibleList(db: Db, id: number, viewer: Asker): Promise<ListRow> {
-  const list = await selectLists(db).where("lists.id", "=", id).executeTakeFirst();
+  const [list] = await listsAmong(db, [id]);
   if (list && list.user_id === viewer?.id) return list;
   if (!list?.is_public) throw listNotFound();
   if (viewer?.isAdmin) return list;
@@ -43,15 +46,16 @@ export async function listChoices(db: Db, ownerId: number, bookId: number) {
   return { lists, total: lists.length };
 }
 
-export function selectLists(db: Db) {
-  return db
+export const listsAmong = compiledOnce((db, ids: number[]) =>
+  db
     .selectFrom("lists")
     .innerJoin("users", "users.id", "lists.user_id")
     .selectAll("lists")
-    .select(["name", "avatar_hash", "suspended_at"]);
-}
+    .select(["name", "avatar_hash", "suspended_at"])
+    .where("lists.id", "in", ids),
+);
 
-type ListRow = Awaited<ReturnType<ReturnType<typeof selectLists>["executeTakeFirstOrThrow"]>>;
+type ListRow = RowOf<typeof listsAmong>;
 
 export function booksOf(db: Db, listId: number | Expression<number>) {
   return db

@@ -3,7 +3,7 @@ import { excerpt } from "~/common/text";
 import type { Notification } from "~/contracts/notifications/calls";
 import { whileUnchanged } from "~/server/cache";
 import { type Db, isoTime } from "~/server/db/database";
-import { countRows, type Paging, pageInfo, readPage } from "~/server/db/paging";
+import { compiledPages, type Order, type Paging, pageInfo } from "~/server/db/paging";
 import type { Site } from "~/server/site";
 import { toPerson } from "../accounts/users";
 import { blockedWith } from "../blocks/blocks";
@@ -11,21 +11,27 @@ import { suspendedReaders } from "../moderation/suspended";
 
 const EXCERPT_LENGTH = 140;
 
+const NEWEST: Order = [["notifications.id", "desc"]];
+const everything = compiledPages(NEWEST, inboxOf);
+const detailed = compiledPages(NEWEST, (db, userId: number, blocked: number[]) =>
+  withDetails(inboxOf(db, userId, blocked)),
+);
+const unreadOnes = compiledPages(NEWEST, (db, userId: number, blocked: number[]) =>
+  inboxOf(db, userId, blocked).where("read_at", "is", null),
+);
+
 export async function listNotifications(site: Site, userId: number, paging: Paging) {
-  const inbox = inboxOf(site.db, userId, await blockedWith(site.db, userId));
-  const total = await whileUnchanged(site, `notifications of ${userId}`, () => countRows(inbox));
-  const rows = await readPage(withDetails(inbox), [["notifications.id", "desc"]], paging, total);
-  return {
-    notifications: rows.map(toNotification),
-    unreadCount: await countUnread(site, userId),
-    ...pageInfo(paging, total),
-  };
+  const { db } = site;
+  const blocked = await blockedWith(db, userId);
+  const [total, unreadCount] = await whileUnchanged(site, `notifications of ${userId}`, () =>
+    Promise.all([everything.count(db, userId, blocked), unreadOnes.count(db, userId, blocked)]),
+  );
+  const rows = await detailed.read(db, paging, total, userId, blocked);
+  return { notifications: rows.map(toNotification), unreadCount, ...pageInfo(paging, total) };
 }
 
-export function countUnread(site: Site, userId: number): Promise<number> {
-  return whileUnchanged(site, `unread of ${userId}`, async () =>
-    countRows(inboxOf(site.db, userId, await blockedWith(site.db, userId)).where("read_at", "is", null)),
-  );
+export async function countUnread(db: Db, userId: number): Promise<number> {
+  return unreadOnes.count(db, userId, await blockedWith(db, userId));
 }
 
 /** `upTo` keeps unread whatever arrived after the reader last looked. */

@@ -7,7 +7,7 @@ export default {
   routes(app, site) {
     implement(app, notificationCalls, {
       "GET /notifications": ({ viewer, query }) => listNotifications(site, viewer.id, query),
-      "GET /notifications/unread": async ({ viewer }) => ({ unreadCount: await countUnread(site, viewer.id) }),
+      "GET /notifications/unread": async ({ viewer }) => ({ unreadCount: await countUnread(site.db, viewer.id) }),
       "POST /notifications/read": ({ viewer, body }) => markRead(site.db, viewer.id, body.upTo),
     });
   },

@@ -1,6 +1,7 @@
 import type { Activity } from "~/contracts/profiles/shapes";
+import { compiledOnce } from "~/server/db/compiled-once";
 import { type Db, isoTime } from "~/server/db/database";
-import type { Viewer } from "../accounts/sessions";
+import type { Asker } from "../accounts/sessions";
 import type { User } from "../accounts/users";
 import { CARD_COLUMNS, toCard } from "../books/cards";
 import { isBookVisibleTo } from "../books/visibility";
@@ -15,15 +16,15 @@ const STATUS_TEXTS = {
 };
 
 /** Reviews are public. What happens in the library shows only if the reader shares it. */
-export async function recentActivity(db: Db, user: User, viewer: Viewer | null): Promise<Activity[]> {
+export async function recentActivity(db: Db, user: User, viewer: Asker): Promise<Activity[]> {
   const reviews = await recentReviews(db, user.id, viewer);
   if (!user.shares_activity) return reviews;
   const everything = [...reviews, ...(await recentStatuses(db, user.id, viewer))];
   return everything.sort((a, b) => Date.parse(b.date) - Date.parse(a.date)).slice(0, SHOWN);
 }
 
-async function recentReviews(db: Db, userId: number, viewer: Viewer | null): Promise<Activity[]> {
-  const rows = await db
+const latestReviews = compiledOnce((db, userId: number, viewer: Asker) =>
+  db
     .selectFrom("reviews")
     .innerJoin("books", "books.id", "reviews.book_id")
     .select([...CARD_COLUMNS, "reviews.id", "reviews.rating", "reviews.text", "reviews.created_at"])
@@ -32,8 +33,11 @@ async function recentReviews(db: Db, userId: number, viewer: Viewer | null): Pro
     .where(isBookVisibleTo(viewer))
     .orderBy("reviews.created_at", "desc")
     .orderBy("reviews.id", "desc")
-    .limit(SHOWN)
-    .execute();
+    .limit(SHOWN),
+);
+
+async function recentReviews(db: Db, userId: number, viewer: Asker): Promise<Activity[]> {
+  const rows = await latestReviews(db, userId, viewer);
   return rows.map((row) => ({
     type: "review",
     title: row.title,
@@ -45,8 +49,8 @@ async function recentReviews(db: Db, userId: number, viewer: Viewer | null): Pro
   }));
 }
 
-async function recentStatuses(db: Db, userId: number, viewer: Viewer | null): Promise<Activity[]> {
-  const rows = await db
+const latestStatuses = compiledOnce((db, userId: number, viewer: Asker) =>
+  db
     .selectFrom("library_items")
     .innerJoin("books", "books.id", "library_items.book_id")
     .select([...CARD_COLUMNS, "library_items.status", "library_items.status_changed_at"])
@@ -56,8 +60,11 @@ async function recentStatuses(db: Db, userId: number, viewer: Viewer | null): Pr
     .where(isBookVisibleTo(viewer))
     .orderBy("library_items.status_changed_at", "desc")
     .orderBy("library_items.id", "desc")
-    .limit(SHOWN)
-    .execute();
+    .limit(SHOWN),
+);
+
+async function recentStatuses(db: Db, userId: number, viewer: Asker): Promise<Activity[]> {
+  const rows = await latestStatuses(db, userId, viewer);
   return rows.map((row) => ({
     type: "status",
     title: row.title,

@@ -1,4 +1,5 @@
 import { fold } from "~/common/text";
+import { compiledOnce } from "~/server/db/compiled-once";
 import { type Paging, pageInfo } from "~/server/db/paging";
 import { perSite } from "~/server/per-site";
 import type { Site } from "~/server/site";
@@ -28,16 +29,19 @@ export async function searchCommunity(site: Site, viewer: Viewer | null, { q, ..
   if (ids.length === 0) return { users: [], ...pageInfo(paging, total) };
 
   // The directory only proposes: who may be shown is decided by the rows as they are now.
-  const rows = await site.db
+  const rows = await membersAmong(site.db, ids, viewer !== null);
+  return { users: rows.map(toMember), ...pageInfo(paging, total) };
+}
+
+const membersAmong = compiledOnce((db, ids: number[], withRestricted: boolean) =>
+  db
     .selectFrom("users")
     .select(MEMBER_COLUMNS)
     .where("id", "in", ids)
     .where("suspended_at", "is", null)
-    .$if(!viewer, (readers) => readers.where("members_only", "=", 0))
-    .orderBy("id", "desc")
-    .execute();
-  return { users: rows.map(toMember), ...pageInfo(paging, total) };
-}
+    .$if(!withRestricted, (readers) => readers.where("members_only", "=", 0))
+    .orderBy("id", "desc"),
+);
 
 /** One page of `found` (highest first) as if `excluded` were not in it, without going through all of it. */
 function pageWithout(found: Int32Array, excluded: number[], { page, limit }: Paging) {

@@ -1,13 +1,14 @@
 import { sql } from "kysely";
 import { average } from "~/common/numbers";
 import type { Profile } from "~/contracts/profiles/shapes";
+import { compiledOnce } from "~/server/db/compiled-once";
 import type { Db } from "~/server/db/database";
 import { notFound, unauthenticated } from "~/server/errors";
 import type { Site } from "~/server/site";
-import type { Viewer } from "../accounts/sessions";
+import type { Asker, Viewer } from "../accounts/sessions";
 import { getUser } from "../accounts/users";
 import { blockedWith } from "../blocks/blocks";
-import { isBookVisibleTo } from "../books/visibility";
+import { isOfVisibleBook } from "../books/visibility";
 import { recentActivity } from "./activity";
 import { toMember } from "./member";
 
@@ -32,13 +33,17 @@ export async function readProfile(site: Site, id: number, viewer: Viewer | null)
   };
 }
 
-async function statsOf(db: Db, userId: number, viewer: Viewer | null): Promise<Profile["stats"]> {
+async function statsOf(db: Db, userId: number, viewer: Asker): Promise<Profile["stats"]> {
+  const [{ totalBooksRead = 0, totalReviews = 0, ratingSum = 0 } = {}] = await totalsOf(db, userId, viewer);
+  return { totalBooksRead, totalReviews, averageGivenRating: average(ratingSum, totalReviews) };
+}
+
+const totalsOf = compiledOnce((db, userId: number, viewer: Asker) => {
   // A book stays read while it is being read again.
   const booksRead = sql<number>`(select count(*) from library_items item where item.user_id = ${userId} and (
     item.status = 'read' or exists (select 1 from readings where item_id = item.id and outcome = 'finished')))`;
-  const { totalBooksRead, totalReviews, ratingSum } = await db
+  return db
     .selectFrom("reviews")
-    .innerJoin("books", "books.id", "reviews.book_id")
     .select([
       booksRead.as("totalBooksRead"),
       sql<number>`count(*)`.as("totalReviews"),
@@ -46,7 +51,5 @@ async function statsOf(db: Db, userId: number, viewer: Viewer | null): Promise<P
     ])
     .where("user_id", "=", userId)
     .where("is_hidden", "=", 0)
-    .where(isBookVisibleTo(viewer))
-    .executeTakeFirstOrThrow();
-  return { totalBooksRead, totalReviews, averageGivenRating: average(ratingSum, totalReviews) };
-}
+    .where(isOfVisibleBook("reviews", viewer));
+});

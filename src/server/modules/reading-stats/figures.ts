@@ -4,18 +4,18 @@ import { wholeStars } from "~/contracts/library/limits";
 import type { ReadBook, ReadingStats, Tally, YearInReview } from "~/contracts/reading-stats/shapes";
 import type { Site } from "~/server/site";
 import { toCard } from "../books/cards";
-import { countByCategory, countByYear, type Finished, finishedBooks } from "./finished";
+import { countByCategory, countByYear, type Finished, finishedBooks, periodOf } from "./finished";
 import { goalWithPace } from "./goals";
 
 const RANKING_SIZE = 6;
 const SHELF_SIZE = 120;
 
 export async function getStats(site: Site, userId: number, year: number | null): Promise<ReadingStats> {
-  return summarise(site, userId, year, await finishedBooks(site.db, userId, year));
+  return summarise(site, userId, year, await finishedBooks(site.db, userId, periodOf(year)));
 }
 
 export async function getYearInReview(site: Site, userId: number, year: number): Promise<YearInReview> {
-  const read = await finishedBooks(site.db, userId, year);
+  const read = await finishedBooks(site.db, userId, periodOf(year));
   const bestRatedFirst = onePerBook(read).sort((one, other) => (other.rating ?? 0) - (one.rating ?? 0));
   const [longest] = read.filter(({ pages }) => pages).sort((one, other) => (other.pages ?? 0) - (one.pages ?? 0));
   const [first] = read
@@ -42,7 +42,7 @@ async function summarise(site: Site, userId: number, year: number | null, read: 
     booksWithoutPages: read.filter(({ pages }) => !pages).length,
     averageRating: average(sum(ratings), ratings.length),
     months: histogram(12, read.map(monthOf)),
-    categories: ranking(await countByCategory(site.db, userId, year)),
+    categories: ranking(await countByCategory(site.db, userId, periodOf(year))),
     authors: ranking(countByAuthor(read)),
     ratings: histogram(5, ratings.map(wholeStars)),
     goal: year === null ? null : await goalWithPace(site, userId, year, totals),
@@ -67,7 +67,9 @@ function ranking(tallies: Tally[]): Tally[] {
 
 /** How many of the values are 1, 2, … `size`. */
 function histogram(size: number, values: number[]): number[] {
-  return Array.from({ length: size }, (_, index) => values.filter((value) => value === index + 1).length);
+  const counts = Array<number>(size + 1).fill(0);
+  for (const value of values) counts[value] = (counts[value] ?? 0) + 1;
+  return counts.slice(1);
 }
 
 /** From 1 to 12, or 0 when the month is unknown. */

@@ -1,6 +1,7 @@
 import { calendarDate, DAY } from "~/common/dates";
 import type { GoalUnit } from "~/contracts/reading-stats/limits";
 import type { Goal } from "~/contracts/reading-stats/shapes";
+import { compiledOnce } from "~/server/db/compiled-once";
 import type { Db } from "~/server/db/database";
 import type { Site } from "~/server/site";
 
@@ -26,9 +27,11 @@ export function goalsOf(db: Db, userId: number) {
   return db.selectFrom("reading_goals").select(["year", "unit", "target"]).where("user_id", "=", userId);
 }
 
+const goalOfYear = compiledOnce((db, userId: number, year: number) => goalsOf(db, userId).where("year", "=", year));
+
 /** The year's goal beside what was read in it, and where an even pace would be today. */
 export async function goalWithPace(site: Site, userId: number, year: number, read: Record<GoalUnit, number>) {
-  const goal = await goalsOf(site.db, userId).where("year", "=", year).executeTakeFirst();
+  const [goal] = await goalOfYear(site.db, userId, year);
   if (!goal) return null;
 
   const start = Date.UTC(year, 0);

@@ -1,4 +1,3 @@
-import { sql } from "kysely";
 import type { Suggestion } from "~/contracts/recommendations/calls";
 import type { Db } from "~/server/db/database";
 import type { BookRow } from "../books/visibility";
@@ -7,7 +6,7 @@ import { readNeighbours } from "./stored-neighbours";
 import { fillShelf, firstEligible, type Scope } from "./suggestions";
 
 export function alsoLiked(db: Db, book: BookRow): Promise<Suggestion[]> {
-  const scope = { db, isEligible: sql<boolean>`books.id <> ${book.id}` };
+  const scope = { db, known: { bookId: book.id } };
   return fillShelf([() => byReadersOf(scope, book), () => byAuthorOf(scope, book), () => inCategoryOf(scope, book)]);
 }
 

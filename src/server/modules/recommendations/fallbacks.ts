@@ -1,8 +1,9 @@
 import { slugify } from "~/common/text";
 import type { Suggestion } from "~/contracts/recommendations/calls";
+import { compiledOnce } from "~/server/db/compiled-once";
 import { toCard } from "../books/cards";
 import { popularityOf } from "../books/counters";
-import { eligibleBooks, type Scope, SHELF_SIZE } from "./suggestions";
+import { eligibleBooks, type Known, type Scope, SHELF_SIZE } from "./suggestions";
 
 const AUTHOR_BOOKS_READ = 20;
 const FROM_ONE_AUTHOR = 6;
@@ -12,13 +13,7 @@ const STARTER_CATEGORIES = 4;
 export async function byAuthorOf(scope: Scope, book: { authors: string }): Promise<Suggestion[]> {
   const [author] = JSON.parse(book.authors) as string[];
   if (!author) return [];
-  const rows = await eligibleBooks(scope)
-    .innerJoin("book_authors", "book_authors.book_id", "books.id")
-    .select(["base_popularity", "reader_count"])
-    .where("slug", "=", slugify(author))
-    .orderBy("book_authors.book_id")
-    .limit(AUTHOR_BOOKS_READ)
-    .execute();
+  const rows = await booksByAuthor(scope.db, scope.known, slugify(author));
   return rows
     .sort((a, b) => popularityOf(b) - popularityOf(a))
     .slice(0, FROM_ONE_AUTHOR)
@@ -27,15 +22,7 @@ export async function byAuthorOf(scope: Scope, book: { authors: string }): Promi
 
 /** The most popular books of this book's narrowest category. */
 export async function inCategoryOf(scope: Scope, book: { id: number }): Promise<Suggestion[]> {
-  const category = await scope.db
-    .selectFrom("book_categories")
-    .innerJoin("categories", "categories.id", "category_id")
-    .select(["id", "name"])
-    .where("book_id", "=", book.id)
-    .where("book_count", ">", 1)
-    .orderBy("book_count")
-    .orderBy("id")
-    .executeTakeFirst();
+  const [category] = await narrowestCategoryOf(scope.db, book.id);
   return category ? popularIn(scope, category) : [];
 }
 
@@ -56,13 +43,36 @@ export function takingTurns(lists: Suggestion[][]): Suggestion[] {
 }
 
 async function popularIn(scope: Scope, category: { id: number; name: string }): Promise<Suggestion[]> {
-  const rows = await eligibleBooks(scope)
+  const rows = await mostPopularIn(scope.db, scope.known, category.id);
+  return rows.map((row) => ({ ...toCard(row), reason: `Popular em ${category.name}` }));
+}
+
+const booksByAuthor = compiledOnce((db, known: Known, slug: string) =>
+  eligibleBooks(db, known)
+    .innerJoin("book_authors", "book_authors.book_id", "books.id")
+    .select(["base_popularity", "reader_count"])
+    .where("slug", "=", slug)
+    .orderBy("book_authors.book_id")
+    .limit(AUTHOR_BOOKS_READ),
+);
+
+const narrowestCategoryOf = compiledOnce((db, bookId: number) =>
+  db
+    .selectFrom("book_categories")
+    .innerJoin("categories", "categories.id", "category_id")
+    .select(["id", "name"])
+    .where("book_id", "=", bookId)
+    .where("book_count", ">", 1)
+    .orderBy("book_count")
+    .orderBy("id"),
+);
+
+const mostPopularIn = compiledOnce((db, known: Known, categoryId: number) =>
+  eligibleBooks(db, known)
     .innerJoin("book_categories", "book_categories.book_id", "books.id")
-    .where("category_id", "=", category.id)
+    .where("category_id", "=", categoryId)
     .where("is_listed", "=", 1)
     .orderBy("popularity", "desc")
     .orderBy("book_categories.book_id", "desc")
-    .limit(SHELF_SIZE)
-    .execute();
-  return rows.map((row) => ({ ...toCard(row), reason: `Popular em ${category.name}` }));
-}
+    .limit(SHELF_SIZE),
+);

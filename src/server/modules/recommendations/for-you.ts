@@ -1,6 +1,6 @@
-import { sql } from "kysely";
 import type { Status } from "~/contracts/library/limits";
 import type { Suggestion } from "~/contracts/recommendations/calls";
+import { compiledOnce } from "~/server/db/compiled-once";
 import type { Db } from "~/server/db/database";
 import { byAuthorOf, inCategoryOf, starterBooks, takingTurns } from "./fallbacks";
 import { readNeighbours } from "./stored-neighbours";
@@ -19,9 +19,7 @@ const FAVOURITES_FOR_FALLBACKS = 3;
 
 /** Follows the reader's shelf as it is now; only the neighbours are worked out beforehand. */
 export async function forYou(db: Db, userId: number): Promise<Suggestion[]> {
-  const isNotIn = (table: "library_items" | "reviews") =>
-    sql`not exists (select 1 from ${sql.table(table)} own where own.user_id = ${userId} and own.book_id = books.id)`;
-  const scope = { db, isEligible: sql<boolean>`${isNotIn("library_items")} and ${isNotIn("reviews")}` };
+  const scope = { db, known: { readerId: userId } };
   const tastes = await latestTastes(db, userId);
 
   async function fromFavourites(fallback: (scope: Scope, book: SourceBook) => Promise<Suggestion[]>) {
@@ -71,11 +69,9 @@ interface SourceBook {
 async function booksOf(db: Db, tastes: Taste[]): Promise<Map<number, SourceBook>> {
   if (tastes.length === 0) return new Map();
   const ids = tastes.map(({ bookId }) => bookId);
-  const rows = await db
-    .selectFrom("books")
-    .select(["id", "title", "authors"])
-    .where("id", "in", ids)
-    .orderBy("id")
-    .execute();
-  return new Map(rows.map((row) => [row.id, row]));
+  return new Map((await sourceBooks(db, ids)).map((row) => [row.id, row]));
 }
+
+const sourceBooks = compiledOnce((db, ids: number[]) =>
+  db.selectFrom("books").select(["id", "title", "authors"]).where("id", "in", ids).orderBy("id"),
+);

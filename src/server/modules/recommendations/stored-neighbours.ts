@@ -1,3 +1,4 @@
+import { compiledOnce } from "~/server/db/compiled-once";
 import type { Db } from "~/server/db/database";
 import type { Neighbour } from "./neighbours";
 
@@ -11,9 +12,13 @@ declare module "~/server/db/database" {
 const PAIR_BYTES = 8;
 const BOOKS_PER_WRITE = 100;
 
+const neighbourRows = compiledOnce((db, bookIds: number[]) =>
+  db.selectFrom("book_neighbours").selectAll().where("book_id", "in", bookIds),
+);
+
 export async function readNeighbours(db: Db, bookIds: number[]): Promise<Map<number, Neighbour[]>> {
   if (bookIds.length === 0) return new Map();
-  const rows = await db.selectFrom("book_neighbours").selectAll().where("book_id", "in", bookIds).execute();
+  const rows = await neighbourRows(db, bookIds);
   return new Map(rows.map((row) => [row.book_id, unpack(row.neighbours)]));
 }
 

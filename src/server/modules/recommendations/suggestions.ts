@@ -1,15 +1,18 @@
-import type { RawBuilder } from "kysely";
+import { sql } from "kysely";
 import type { Suggestion } from "~/contracts/recommendations/calls";
+import { compiledOnce } from "~/server/db/compiled-once";
 import type { Db } from "~/server/db/database";
 import { batches } from "~/server/db/paging";
 import { CARD_COLUMNS, toCard } from "../books/cards";
 
 export const SHELF_SIZE = 12;
 
-/** Where suggestions are read from, and the condition on `books` that they must meet besides being listed. */
+/** Which listed books are no suggestion: the one on screen, or those that a reader already has. */
+export type Known = { bookId: number } | { readerId: number };
+
 export interface Scope {
   db: Db;
-  isEligible: RawBuilder<boolean>;
+  known: Known;
 }
 
 /** Fills a shelf from each source in turn, asking no more of them than it takes. */
@@ -22,16 +25,24 @@ export async function fillShelf(sources: (() => Promise<Suggestion[]>)[]): Promi
   return [...shelf.values()].slice(0, SHELF_SIZE);
 }
 
-export function eligibleBooks({ db, isEligible }: Scope) {
-  return db.selectFrom("books").select(CARD_COLUMNS).where("books.status", "=", "listed").where(isEligible);
+export function eligibleBooks(db: Db, known: Known) {
+  const listed = db.selectFrom("books").select(CARD_COLUMNS).where("books.status", "=", "listed");
+  if ("bookId" in known) return listed.where("books.id", "<>", known.bookId);
+  const isNotIn = (table: "library_items" | "reviews") =>
+    sql<boolean>`not exists (select 1 from ${sql.table(table)} own where own.user_id = ${known.readerId} and own.book_id = books.id)`;
+  return listed.where(isNotIn("library_items")).where(isNotIn("reviews"));
 }
+
+const eligibleAmong = compiledOnce((db, known: Known, ids: number[]) =>
+  eligibleBooks(db, known).where("id", "in", ids),
+);
 
 /** A shelf's worth of the eligible books among `ideas`, in order, each with its card. */
 export async function firstEligible<T extends { bookId: number }>(scope: Scope, ideas: T[]) {
   const found = [];
   for (const batch of batches(ideas, SHELF_SIZE + 2)) {
     const ids = batch.map(({ bookId }) => bookId);
-    const rows = await eligibleBooks(scope).where("id", "in", ids).execute();
+    const rows = await eligibleAmong(scope.db, scope.known, ids);
     const cards = new Map(rows.map((row) => [row.book_id, toCard(row)]));
     for (const idea of batch) {
       const card = cards.get(idea.bookId);

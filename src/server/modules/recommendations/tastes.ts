@@ -1,4 +1,5 @@
 import type { Status } from "~/contracts/library/limits";
+import { compiledOnce } from "~/server/db/compiled-once";
 import type { Db } from "~/server/db/database";
 
 /** What one reader's shelf and review say of one book. */
@@ -25,24 +26,26 @@ const LATEST = 80;
 const SHELF_COLUMNS = ["user_id", "book_id", "status", "rating", "status_changed_at"] as const;
 const REVIEW_COLUMNS = ["user_id", "book_id", "rating"] as const;
 
+const lastShelved = compiledOnce((db, userId: number) =>
+  db
+    .selectFrom("library_items")
+    .select(SHELF_COLUMNS)
+    .where("user_id", "=", userId)
+    .orderBy("created_at", "desc")
+    .limit(LATEST),
+);
+const lastReviewed = compiledOnce((db, userId: number) =>
+  db
+    .selectFrom("reviews")
+    .select(REVIEW_COLUMNS)
+    .where("user_id", "=", userId)
+    .orderBy("created_at", "desc")
+    .limit(LATEST),
+);
+
 /** The liked ones among the books that a reader shelved or reviewed last, best liked first. */
 export async function latestTastes(db: Db, userId: number): Promise<Taste[]> {
-  const [shelved, reviewed] = await Promise.all([
-    db
-      .selectFrom("library_items")
-      .select(SHELF_COLUMNS)
-      .where("user_id", "=", userId)
-      .orderBy("created_at", "desc")
-      .limit(LATEST)
-      .execute(),
-    db
-      .selectFrom("reviews")
-      .select(REVIEW_COLUMNS)
-      .where("user_id", "=", userId)
-      .orderBy("created_at", "desc")
-      .limit(LATEST)
-      .execute(),
-  ]);
+  const [shelved, reviewed] = await Promise.all([lastShelved(db, userId), lastReviewed(db, userId)]);
   return tastesIn({ shelved, reviewed })
     .filter(({ liking }) => liking >= MIN_LIKING_FOR_A_REASON)
     .sort((a, b) => b.liking - a.liking);

@@ -1,7 +1,7 @@
 import { compiledOnce } from "~/server/db/compiled-once";
 import type { Db } from "~/server/db/database";
 import { inOrderOf } from "~/server/db/id-lists";
-import { type Order, type Paging, pageInfo, readPage } from "~/server/db/paging";
+import { compiledPages, type Order, type Paging, pageInfo } from "~/server/db/paging";
 import type { Asker } from "../accounts/sessions";
 import { blockedFrom } from "../blocks/blocks";
 import { getVisibleBook } from "../books/visibility";
@@ -11,7 +11,10 @@ const NEWEST: Order = [
   ["created_at", "desc"],
   ["id", "desc"],
 ];
-const MOST_LIKED: Order = [["like_count", "desc"], ...NEWEST];
+const SORTED = {
+  recent: compiledPages(NEWEST, shownIds),
+  likes: compiledPages([["like_count", "desc"], ...NEWEST], shownIds),
+};
 
 interface Query extends Paging {
   itemId: number;
@@ -39,17 +42,20 @@ export async function listBookReviews(db: Db, query: Query, viewer: Asker) {
 
   // Ids first: the index alone answers that, however deep the page.
   const total = book.review_count - leftOut.length;
-  const listed = db
-    .selectFrom("reviews")
-    .select("id")
-    .where("book_id", "=", book.id)
-    .where("is_hidden", "=", 0)
-    .$if(leftOut.length > 0, (all) => all.where("id", "not in", leftOut));
-  const ids = (await readPage(listed, query.sort === "likes" ? MOST_LIKED : NEWEST, query, total)).map(({ id }) => id);
+  const ids = (await SORTED[query.sort ?? "recent"].read(db, query, total, book.id, leftOut)).map(({ id }) => id);
 
   const wanted = ownId ? [ownId, ...ids] : ids;
   const rows = wanted.length > 0 ? await readReviewRows(db, wanted, viewer?.id ?? NOBODY) : [];
   const reviews = await withoutBlockedComments(db, inOrderOf(wanted, rows).map(toReview), blocked);
   const ownReview = reviews[0]?._id === String(ownId) ? reviews.shift() : undefined;
   return { reviews, ownReview: ownReview ?? null, ...pageInfo(query, total) };
+}
+
+function shownIds(db: Db, bookId: number, leftOut: number[]) {
+  return db
+    .selectFrom("reviews")
+    .select("id")
+    .where("book_id", "=", bookId)
+    .where("is_hidden", "=", 0)
+    .$if(leftOut.length > 0, (all) => all.where("id", "not in", leftOut));
 }

@@ -1,6 +1,8 @@
 import { sql } from "kysely";
+import { compiledOnce } from "~/server/db/compiled-once";
 import type { Db } from "~/server/db/database";
 import { forbidden } from "~/server/errors";
+import { lockingUsers } from "../accounts/users";
 
 /** The request's own check came before the transaction, and a suspension hides only what is already stored. */
 export async function requireActiveAuthor(tx: Db, userId: number): Promise<void> {
@@ -9,14 +11,20 @@ export async function requireActiveAuthor(tx: Db, userId: number): Promise<void>
 
 /** Whether the reader may publish. A suspension waits until the transaction ends. */
 export async function lockAuthor(tx: Db, userId: number): Promise<boolean> {
-  // A column with no index or trigger, so that SQLite has nothing to write.
-  const { numAffectedRows } =
-    await sql`update users set bio = bio where id = ${userId} and suspended_at is null`.execute(tx);
-  return Boolean(numAffectedRows);
+  return (await lockActiveUser(tx, userId)).length > 0;
 }
+
+const lockActiveUser = compiledOnce((tx, userId: number) =>
+  lockingUsers(tx).where("id", "=", userId).where("suspended_at", "is", null).returning("id"),
+);
 
 /** Those of the reviews that exist. Nobody edits, comments on, likes or removes them until the transaction ends. */
 export async function lockReviews(tx: Db, ids: readonly number[]) {
   if (ids.length === 0) return [];
-  return tx.updateTable("reviews").set({ rating: sql`rating` }).where("id", "in", ids).returningAll().execute();
+  return lockReviewRows(tx, ids);
 }
+
+// A column with no index or trigger, so that SQLite has nothing to write.
+const lockReviewRows = compiledOnce((tx, ids: readonly number[]) =>
+  tx.updateTable("reviews").set({ edited_at: sql`edited_at` }).where("id", "in", ids).returningAll(),
+);

@@ -8,7 +8,7 @@ import type { Asker } from "../accounts/sessions";
 import { toPerson } from "../accounts/users";
 import { blockedFrom } from "../blocks/blocks";
 import { CARD_COLUMNS, toCard } from "../books/cards";
-import { isBookVisibleTo } from "../books/visibility";
+import { isBookVisibleTo, isOfVisibleBook } from "../books/visibility";
 
 export const NOBODY = 0;
 
@@ -18,12 +18,7 @@ export const reviewNotFound = () => notFound("Review não encontrada.");
 export async function reviewsByIds(db: Db, ids: readonly number[], viewer: Asker): Promise<ReviewWithBook[]> {
   if (ids.length === 0) return [];
   const blocked = await blockedFrom(db, viewer);
-  const rows = await selectReviews(db, ids, viewer?.id ?? NOBODY)
-    .innerJoin("books", "books.id", "reviews.book_id")
-    .select(CARD_COLUMNS)
-    .where("reviews.is_hidden", "=", 0)
-    .where(isBookVisibleTo(viewer))
-    .execute();
+  const rows = await visibleRows(db, ids, viewer);
   const shown = inOrderOf(ids, rows).filter((row) => !blocked.includes(row.user_id));
   return withoutBlockedComments(
     db,
@@ -31,6 +26,12 @@ export async function reviewsByIds(db: Db, ids: readonly number[], viewer: Asker
     blocked,
   );
 }
+
+const visibleRows = compiledOnce((db, ids: readonly number[], viewer: Asker) =>
+  selectReviewsWithBooks(db, ids, viewer?.id ?? NOBODY)
+    .where("reviews.is_hidden", "=", 0)
+    .where(isBookVisibleTo(viewer)),
+);
 
 export async function getReview(db: Db, id: number, viewer: Asker): Promise<ReviewWithBook> {
   const [review] = await reviewsByIds(db, [id], viewer);
@@ -40,20 +41,33 @@ export async function getReview(db: Db, id: number, viewer: Asker): Promise<Revi
 
 /** The counts and author of a review that the viewer may see, or 404. A block is the caller's to judge. */
 export async function getVisibleReview(db: Db, id: number, viewer: Asker) {
-  const review = await db
-    .selectFrom("reviews")
-    .innerJoin("books", "books.id", "reviews.book_id")
-    .select(["reviews.user_id", "comment_count", "like_count"])
-    .where("reviews.id", "=", id)
-    .where("reviews.is_hidden", "=", 0)
-    .where(isBookVisibleTo(viewer))
-    .executeTakeFirst();
+  const [review] = await countsOf(db, id, viewer);
   if (!review) throw reviewNotFound();
   return review;
 }
 
+const countsOf = compiledOnce((db, id: number, viewer: Asker) =>
+  db
+    .selectFrom("reviews")
+    .select(["user_id", "comment_count", "like_count"])
+    .where("id", "=", id)
+    .where("is_hidden", "=", 0)
+    .where(isOfVisibleBook("reviews", viewer)),
+);
+
+/** For the writer of a review that was just stored. */
+export async function getOwnReview(tx: Db, id: number, userId: number): Promise<Review> {
+  const [row] = await readReviewRows(tx, [id], userId);
+  if (!row) throw reviewNotFound();
+  return toReview(row);
+}
+
+export function selectReviewsWithBooks(db: Db, ids: readonly number[], viewerId: number) {
+  return selectReviews(db, ids, viewerId).innerJoin("books", "books.id", "reviews.book_id").select(CARD_COLUMNS);
+}
+
 /** Reviews with their authors, unfiltered: the caller has settled who may see them. */
-export function selectReviews(db: Db, ids: readonly number[], viewerId: number) {
+function selectReviews(db: Db, ids: readonly number[], viewerId: number) {
   return db
     .selectFrom("reviews")
     .innerJoin("users", "users.id", "reviews.user_id")

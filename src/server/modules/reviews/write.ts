@@ -1,14 +1,16 @@
+import type { Insertable } from "kysely";
 import { formatNumber } from "~/common/numbers";
 import { countCharacters } from "~/common/text";
 import { reviewLimit } from "~/contracts/reviews/limits";
-import type { Db } from "~/server/db/database";
+import { compiledOnce } from "~/server/db/compiled-once";
+import type { Db, Tables } from "~/server/db/database";
 import { transact } from "~/server/db/transact";
 import { conflict, invalid } from "~/server/errors";
 import type { Viewer } from "../accounts/sessions";
 import { adjustBookCounters } from "../books/counters";
 import { getVisibleBook } from "../books/visibility";
 import { requireActiveAuthor } from "./locks";
-import { reviewNotFound, selectReviews, toReview } from "./read";
+import { getOwnReview, reviewNotFound } from "./read";
 
 interface Content {
   rating: number;
@@ -22,7 +24,7 @@ export async function postReview(db: Db, viewer: Viewer, { itemId, rating, text 
     const book = await getVisibleBook(tx, itemId, viewer);
     const id = await addReview(tx, { userId: viewer.id, bookId: book.id, rating, text });
     if (id === null) throw conflict("Você já avaliou este livro. Edite a sua review.");
-    return toReview(await selectReviews(tx, [id], viewer.id).executeTakeFirstOrThrow());
+    return getOwnReview(tx, id, viewer.id);
   });
 }
 
@@ -43,7 +45,7 @@ export function editReview(db: Db, viewer: Viewer, id: number, changes: Partial<
     checkLength(text, reviewLimit(viewer.isPremium, before.text));
     await tx.updateTable("reviews").set({ rating, text }).where("id", "=", id).execute();
     await adjustBookCounters(tx, before.book_id, { addedRatings: [rating], removedRatings: [before.rating] });
-    return toReview(await selectReviews(tx, [id], viewer.id).executeTakeFirstOrThrow());
+    return getOwnReview(tx, id, viewer.id);
   });
 }
 
@@ -58,17 +60,20 @@ export function deleteOwnReview(db: Db, viewer: Viewer, id: number): Promise<voi
 export function addReview(db: Db, review: Content & { userId: number; bookId: number; createdAt?: number }) {
   const { userId, bookId, rating, text, createdAt = Date.now() } = review;
   return transact(db, async (tx) => {
-    const added = await tx
-      .insertInto("reviews")
-      .values({ user_id: userId, book_id: bookId, rating, text, created_at: createdAt })
-      .onConflict((second) => second.columns(["user_id", "book_id"]).doNothing())
-      .returning("id")
-      .executeTakeFirst();
+    const [added] = await insertReview(tx, { user_id: userId, book_id: bookId, rating, text, created_at: createdAt });
     if (!added) return null;
     await adjustBookCounters(tx, bookId, { addedRatings: [rating] });
     return added.id;
   });
 }
+
+const insertReview = compiledOnce((tx, review: Insertable<Tables["reviews"]>) =>
+  tx
+    .insertInto("reviews")
+    .values(review)
+    .onConflict((second) => second.columns(["user_id", "book_id"]).doNothing())
+    .returning("id"),
+);
 
 /** Deletes a review with its comments and likes, and gives the row that went, if there was one. */
 export function removeReview(db: Db, id: number) {
