@@ -32,7 +32,11 @@ export const subscriptionCalls = defineCalls({
   "GET /subscription/history": {
     summary: "The reader's subscriptions that began, with their payments, newest first",
     access: "user",
-    response: z.object({ subscriptions: z.array(subscriptionWithPayments), total: z.number() }),
+    response: z.object({
+      subscriptions: z.array(subscriptionWithPayments),
+      total: z.number(),
+      current: subscription.nullable().meta({ description: "What GET /subscription/me gives, or null." }),
+    }),
   },
   "POST /subscription": {
     summary: "Open a checkout",

@@ -4,13 +4,14 @@ import { blocksNewSubscription } from "~/contracts/subscriptions/limits";
 import { useSession } from "~/web/core/session";
 import { EmptyState, QueryView, Skeleton } from "~/web/ui/states";
 import { CurrentSubscription, LegacyRecord } from "./current-subscription";
-import { planQuery, subscriptionQuery } from "./queries";
+import { PaymentHistory } from "./payment-history";
+import { historyQuery, planQuery } from "./queries";
 import { SubscribeForm } from "./subscribe-form";
 
 const ERROR_TEXT = "Erro ao buscar assinatura.";
 
 export function SubscriptionPanel() {
-  const query = useQuery(subscriptionQuery);
+  const query = useQuery(historyQuery);
   const { user, isPremium } = useSession();
   const withoutSubscription = isPremium ? (
     <LegacyRecord premiumUntil={user?.premiumUntil ?? null} />
@@ -19,12 +20,13 @@ export function SubscriptionPanel() {
   );
   return (
     <QueryView query={query} errorText={ERROR_TEXT} skeleton={<Skeleton className="h-96 rounded-2xl" />}>
-      {(subscription) => (
+      {({ current: subscription, subscriptions }) => (
         <>
           {subscription ? <CurrentSubscription subscription={subscription} /> : withoutSubscription}
           {!(subscription && blocksNewSubscription(subscription.status)) && (
             <Offer replacesPaused={subscription?.status === "paused"} />
           )}
+          {subscriptions.length > 0 && <PaymentHistory subscriptions={subscriptions} />}
         </>
       )}
     </QueryView>

@@ -1,6 +1,5 @@
 import { useState } from "react";
 import { useSession } from "~/web/core/session";
-import { PaymentHistory } from "~/web/features/subscriptions/payment-history";
 import { PlanCard } from "~/web/features/subscriptions/plan-card";
 import { SubscriptionPanel } from "~/web/features/subscriptions/subscription-panel";
 import { PrivatePage } from "~/web/ui/private-page";
@@ -17,7 +16,6 @@ export default function Subscription() {
         {!statusLeads && <PlanCard />}
         <div className="space-y-6">
           <SubscriptionPanel />
-          <PaymentHistory />
         </div>
         {statusLeads && <PlanCard />}
       </div>
