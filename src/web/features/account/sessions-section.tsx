@@ -39,7 +39,7 @@ export function SessionsSection() {
                 const Icon = /Android|iPhone/.test(device ?? "") ? Smartphone : Monitor;
                 return (
                   <li key={_id} className="flex items-center gap-3 py-3">
-                    <Icon size={22} className="shrink-0 text-muted" />
+                    <Icon size={22} className="shrink-0 text-muted max-sm:hidden" />
                     <div id={`session-${_id}`} className="min-w-0 flex-1">
                       <p className="font-medium">{device ?? "Aparelho desconhecido"}</p>
                       <p className="text-muted text-sm">

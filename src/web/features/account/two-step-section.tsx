@@ -15,14 +15,14 @@ export function TwoStepSection({ isOn }: { isOn: boolean }) {
     queryFn: () => api("GET /users/me/two-step"),
     enabled: isOn,
   });
-  const codesLeft = data ? ` Você tem ${countOf(data.recoveryCodesLeft, "código")} de recuperação.` : "";
+  const codesLeft = data && `Você tem ${countOf(data.recoveryCodesLeft, "código")} de recuperação.`;
   return (
     <Section
       title="Verificação em duas etapas"
       badge={<Badge tone={isOn ? "success" : "neutral"}>{isOn ? "Ativada" : "Desativada"}</Badge>}
       description={
         isOn
-          ? `Ao entrar, pedimos também o código do seu aplicativo autenticador.${codesLeft}`
+          ? "Ao entrar, pedimos também o código do seu aplicativo autenticador."
           : "Peça, além da senha, um código do aplicativo autenticador do seu celular. Assim, quem descobrir sua senha não entra."
       }
       actions={
@@ -38,6 +38,7 @@ export function TwoStepSection({ isOn }: { isOn: boolean }) {
         </>
       }
     >
+      {isOn && <p className="mt-1.5 min-h-5 text-muted text-sm">{codesLeft}</p>}
       {dialog === "on" && <TurnOnDialog onClose={close} />}
       {dialog === "off" && <TurnOffDialog onClose={close} />}
       {dialog === "codes" && <RenewCodesDialog onClose={close} />}

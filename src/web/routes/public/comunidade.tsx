@@ -1,5 +1,7 @@
 import { useQuery } from "@tanstack/react-query";
+import { clsx } from "clsx";
 import { Users } from "lucide-react";
+import { useState } from "react";
 import { countOf } from "~/common/numbers";
 import { NAME_MAX } from "~/contracts/accounts/limits";
 import { useAddress } from "~/web/core/address";
@@ -7,6 +9,7 @@ import type { Prefetch } from "~/web/core/page";
 import { MemberGrid, MemberSkeletons } from "~/web/features/profiles/member-grid";
 import { communityQuery } from "~/web/features/profiles/queries";
 import { AddressSearch } from "~/web/ui/address-search";
+import { useIsHydrated } from "~/web/ui/is-hydrated";
 import { Page } from "~/web/ui/page";
 import { PageHead } from "~/web/ui/page-head";
 import { PagedView } from "~/web/ui/paged-view";
@@ -20,6 +23,9 @@ export default function Community() {
   const address = useAddress();
   const query = useQuery(communityQuery(address.search));
   const isSearching = address.get("q") !== "";
+  // The served list is the visitor's. A reader's own gains members-only profiles and loses blocked ones.
+  const [servedAt] = useState(useIsHydrated() ? null : query.dataUpdatedAt);
+  const visibility = clsx(query.isSuccess && query.dataUpdatedAt === servedAt && "signed-in:invisible");
   return (
     <Page title="Comunidade" lead="Conheça quem lê por aqui e veja o que cada pessoa achou dos livros que leu.">
       <PageHead
@@ -35,23 +41,25 @@ export default function Community() {
           maxLength={NAME_MAX}
           className="w-full sm:max-w-sm"
         />
-        <p aria-live="polite" className="min-h-5 text-muted text-sm">
+        <p aria-live="polite" className={clsx("min-h-5 text-muted text-sm", visibility)}>
           {query.data && countOf(query.data.total, "pessoa")}
         </p>
       </div>
-      <PagedView
-        query={query}
-        errorText="Erro ao carregar comunidade."
-        empty={
-          <EmptyState icon={Users}>
-            {isSearching ? "Nenhum usuário encontrado com esse nome." : "Nenhum usuário encontrado."}
-          </EmptyState>
-        }
-        skeleton={<MemberSkeletons />}
-        alwaysPaginates
-      >
-        {({ users }) => <MemberGrid members={users} />}
-      </PagedView>
+      <div className={visibility}>
+        <PagedView
+          query={query}
+          errorText="Erro ao carregar comunidade."
+          empty={
+            <EmptyState icon={Users}>
+              {isSearching ? "Nenhum usuário encontrado com esse nome." : "Nenhum usuário encontrado."}
+            </EmptyState>
+          }
+          skeleton={<MemberSkeletons />}
+          alwaysPaginates
+        >
+          {({ users }) => <MemberGrid members={users} />}
+        </PagedView>
+      </div>
     </Page>
   );
 }

@@ -1,0 +1,49 @@
+import { expect } from "@playwright/test";
+import { holdCalls, visit } from "./support/browsing";
+import { test } from "./support/fixtures";
+import { PASSWORD } from "./support/server";
+
+/** Opens a page with some calls held, lets them through, and lists what moved by the time `settled` resolves. */
+async function movedOnArrival(page, { address, as, calls, settled }) {
+  const release = await holdCalls(page, calls);
+  await visit(page, address, { as });
+  await page.getByRole("link", { name: "Meu perfil" }).waitFor();
+  await page.getByRole("heading", { level: 1 }).waitFor();
+  await page.evaluate(() => document.fonts.ready);
+  await nextPaint(page);
+  await page.evaluate(() => {
+    window.moved = [];
+    new PerformanceObserver((shifts) => {
+      for (const { sources } of shifts.getEntries()) window.moved.push(...sources.map(({ node }) => node?.textContent));
+    }).observe({ type: "layout-shift" });
+  });
+  release();
+  await settled();
+  await nextPaint(page);
+  return page.evaluate(() => window.moved);
+}
+
+const nextPaint = (page) =>
+  page.evaluate(
+    () => new Promise((done) => requestAnimationFrame(() => requestAnimationFrame(() => setTimeout(done)))),
+  );
+
+test("nothing on the account page moves when the sessions arrive", async ({ page, site }) => {
+  const reader = await site.reader();
+  await site.api("POST", "/users/login", { email: reader.email, password: PASSWORD });
+  await page.setViewportSize({ width: 1280, height: 1400 });
+  const settled = () => expect(page.getByText("Esta sessão")).toBeVisible();
+
+  expect(await movedOnArrival(page, { address: "/conta", as: reader, calls: "**/me/sessions", settled })).toEqual([]);
+  await expect(page.getByRole("button", { name: "Excluir conta" })).toBeVisible();
+});
+
+test("a reader's community does not open on the visitor's", async ({ page, ownSite }) => {
+  const site = await ownSite();
+  const [ana, bia] = [await site.reader("Ana"), await site.reader("Bia")];
+  await ana.api("PUT", `/users/${bia.id}/block`);
+  const settled = () => expect(page.getByRole("main").getByRole("heading", { level: 2 })).toHaveText(["Ana"]);
+  const arrival = { address: `${site.url}/comunidade`, as: ana, calls: "**/api/users/community*", settled };
+
+  expect(await movedOnArrival(page, arrival)).toEqual([]);
+});
