@@ -64,6 +64,16 @@ select.input {
   background-size: 1rem;
 }
 
+/* Stays in view while a long form scrolls under it, unless the window is too low to spare the room. */
+.dialog-foot {
+  @apply -bottom-5 -mx-5 -mb-5 bg-surface pt-2 px-5 pb-5 shadow-[0_-0.5rem_0.5rem_var(--color-surface)];
+  @apply sm:-bottom-6 sm:-mx-6 sm:-mb-6 sm:px-6 sm:pb-6;
+
+  @media (height >= 30rem) {
+    position: sticky;
+  }
+}
+
 .chip {
   @apply inline-flex min-h-10 items-center gap-1.5 rounded-full border border-line bg-surface px-4 font-medium text-sm hover:border-line-strong pointer-coarse:min-h-11;
 

@@ -1,7 +1,7 @@
 import * as Primitive from "@radix-ui/react-dialog";
 import { clsx } from "clsx";
 import { X } from "lucide-react";
-import { type ReactNode, useState } from "react";
+import { type ReactNode, useRef, useState } from "react";
 import { IconButton } from "./button";
 
 const PLACEMENTS = {
@@ -20,6 +20,7 @@ export interface DialogProps {
 /** Open for as long as it is rendered: `{isOpen && <Dialog … />}`. On a phone it is a sheet. */
 export function Dialog({ title, description, placement = "center", onClose, children }: DialogProps) {
   const [opener] = useState(() => document.activeElement);
+  const hasTyping = useRef(false);
   return (
     <Primitive.Root open onOpenChange={onClose}>
       <Primitive.Portal>
@@ -27,14 +28,22 @@ export function Dialog({ title, description, placement = "center", onClose, chil
         <div className="pointer-events-auto fixed inset-0 z-40 flex bg-black/55">
           <Primitive.Content
             {...(!description && { "aria-describedby": undefined })}
-            className={clsx("overflow-y-auto bg-surface p-5 shadow-float outline-none sm:p-6", PLACEMENTS[placement])}
+            className={clsx(
+              "scroll-pb-24 overflow-y-auto bg-surface p-5 shadow-float outline-none ring-line sm:p-6 dark:ring-1",
+              PLACEMENTS[placement],
+            )}
+            onInput={({ nativeEvent }) => {
+              // Checkboxes and selects raise a plain `Event`.
+              if (nativeEvent instanceof InputEvent) hasTyping.current = true;
+            }}
             onCloseAutoFocus={(event) => {
               event.preventDefault();
-              if (opener instanceof HTMLElement) opener.focus();
+              returnFocus(opener);
             }}
             onInteractOutside={(event) => {
-              if (event.target instanceof Element && event.target.closest("[data-sonner-toaster]"))
-                event.preventDefault();
+              const isOnToast = event.target instanceof Element && event.target.closest("[data-sonner-toaster]");
+              // A stray tap must not cost what was typed.
+              if (isOnToast || hasTyping.current) event.preventDefault();
             }}
           >
             <div className="relative">
@@ -52,6 +61,12 @@ export function Dialog({ title, description, placement = "center", onClose, chil
   );
 }
 
+/** What the dialog did may have removed or disabled the button that opened it. */
+function returnFocus(opener: Element | null): void {
+  if (opener instanceof HTMLElement) opener.focus();
+  if (document.activeElement === document.body) document.querySelector("main")?.focus({ preventScroll: true });
+}
+
 export function DialogActions({ children }: { children: ReactNode }) {
-  return <div className="mt-6 flex flex-col-reverse gap-3 sm:flex-row sm:justify-end">{children}</div>;
+  return <div className="mt-6 flex flex-wrap-reverse justify-end gap-3 max-sm:*:grow max-sm:*:px-4">{children}</div>;
 }

@@ -17,7 +17,7 @@ interface Props {
 /** The foot of a dialog's form: why the last try failed, the way out, and the submit button. */
 export function SubmitRow({ mutation, errorText, isDestructive, onCancel, children }: Props) {
   return (
-    <>
+    <div className="dialog-foot space-y-3 *:mt-0">
       {mutation.error != null && <ErrorState message={errorMessage(mutation.error, errorText)} />}
       <DialogActions>
         <Button variant="secondary" onClick={onCancel}>
@@ -27,6 +27,6 @@ export function SubmitRow({ mutation, errorText, isDestructive, onCancel, childr
           {children}
         </Button>
       </DialogActions>
-    </>
+    </div>
   );
 }

@@ -23,7 +23,7 @@ export default function EntryDialog({ item, onClose }: { item: LibraryItem; onCl
   });
   // Only what was touched is sent, so a change made in another tab is not overwritten.
   const [changes, setChanges] = useState<ItemChanges>({});
-  // A stray tap beside the sheet must not cost a half-written note.
+  // A stray Escape must not cost a half-written note.
   const dismiss = () => (!changes.note || confirm("Fechar sem salvar a anotação?")) && onClose();
   return (
     <Dialog title="Minha leitura" description={item.title} onClose={dismiss}>

@@ -13,8 +13,6 @@ export default function RemoveDialog({ item, onClose }: { item: LibraryItem; onC
       onConfirm={() => {
         remove.mutate(item._id);
         onClose();
-        // The button that opened this leaves with the entry, and would take the keyboard's place with it.
-        setTimeout(() => document.querySelector("main")?.focus({ preventScroll: true }));
       }}
     />
   );

@@ -11,37 +11,34 @@ import { toast } from "~/web/ui/toast";
 import { api } from "./queries";
 
 export default function AddToListDialog({ bookId, onClose }: { bookId: string; onClose: () => void }) {
-  return (
-    <Dialog title="Pôr em uma lista" onClose={onClose}>
-      <Choices bookId={bookId} />
-      <QuickList bookId={bookId} />
-    </Dialog>
-  );
-}
-
-function Choices({ bookId }: { bookId: string }) {
   const choices = useQuery({
     queryKey: ["list-choices", bookId],
     queryFn: () => api("GET /lists/choices", { query: { bookId } }),
     gcTime: 0,
   });
   return (
-    <QueryView query={choices} errorText="Erro ao carregar suas listas." skeleton={<Skeleton className="h-11" />}>
-      {({ lists }) =>
-        lists.length === 0 ? (
-          <p className="text-muted">Você ainda não tem listas. Comece uma com este livro.</p>
-        ) : (
-          <ul>
-            {lists.map((list) => (
-              <li key={list._id} className="flex items-center gap-3">
-                <Choice id={list._id} bookId={bookId} title={list.title} hasBook={list.hasBook} />
-                {!list.isPublic && <Badge>Privada</Badge>}
-              </li>
-            ))}
-          </ul>
-        )
-      }
-    </QueryView>
+    <Dialog title="Pôr em uma lista" onClose={onClose}>
+      <QueryView query={choices} errorText="Erro ao carregar suas listas." skeleton={<Skeleton className="h-37" />}>
+        {({ lists }) => (
+          <>
+            {lists.length === 0 ? (
+              <p className="text-muted">Você ainda não tem listas. Comece uma com este livro.</p>
+            ) : (
+              <ul>
+                {lists.map((list) => (
+                  <li key={list._id} className="flex items-center gap-3">
+                    <Choice id={list._id} bookId={bookId} title={list.title} hasBook={list.hasBook} />
+                    {!list.isPublic && <Badge>Privada</Badge>}
+                  </li>
+                ))}
+              </ul>
+            )}
+            {/* Shown any sooner, it would take the focus and raise a phone's keyboard over the lists. */}
+            <QuickList bookId={bookId} />
+          </>
+        )}
+      </QueryView>
+    </Dialog>
   );
 }
 
