@@ -35,11 +35,13 @@ export function PagedTable<Answer extends { total: number; totalPages: number },
           ) : (
             empty
           )}
-          <NumberedPagination
-            page={address.page}
-            totalPages={answer.totalPages}
-            onChange={(page) => address.set({ page })}
-          />
+          {answer.total > 0 && (
+            <NumberedPagination
+              page={address.page}
+              totalPages={answer.totalPages}
+              onChange={(page) => address.set({ page })}
+            />
+          )}
         </>
       )}
     </QueryView>

@@ -16,7 +16,7 @@ interface Props<T> {
   children: (data: T) => ReactNode;
 }
 
-/** Every state of a paged answer.  */
+/** Every state of a paged answer. */
 export function PagedView<T extends { total: number; page: number; totalPages: number }>(props: Props<T>) {
   const address = useAddress();
   const { empty, alwaysPaginates, onPage = (page) => address.set({ page }), children, ...view } = props;

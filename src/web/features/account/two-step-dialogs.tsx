@@ -35,7 +35,7 @@ export function TurnOnDialog({ onClose }: Props) {
           onCancel={onClose}
         >
           <p className="text-muted">
-            {"Leia o QR code com seu aplicativo autenticador. Se ele está neste aparelho, "}
+            {"Leia o QR code com seu aplicativo autenticador. Se ele estiver neste aparelho, "}
             <a href={setUp.data.uri} className="link">
               abra no aplicativo
             </a>

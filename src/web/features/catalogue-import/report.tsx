@@ -52,7 +52,7 @@ export function ReportDetails({ report }: { report: UploadReport }) {
   const shown = warningCount > warnings.length ? ` Estes são os primeiros de ${formatNumber(warningCount)}.` : "";
   return (
     <>
-      <Remarks title="Linhas recusadas" note="Corrija-as na planilha e envie-a de novo." remarks={rejected} />
+      <Remarks title="Linhas recusadas" note="Corrija essas linhas e envie a planilha de novo." remarks={rejected} />
       <Section title="Colunas usadas" note={ignored.length > 0 ? `Ignoradas: ${ignored.join(", ")}` : undefined}>
         <ul className="flex flex-wrap gap-2">
           {[...new Map(used.map(({ column, field }) => [column, field]))].map(([column, field]) => (

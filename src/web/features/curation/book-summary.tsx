@@ -20,5 +20,7 @@ export function BookSummary({ book }: { book: CuratedBook }) {
 
 export function factsOf({ publisher, year, isbns, readerCount, reviewCount }: CuratedBook): string {
   const counts = [countOf(readerCount, "leitor", "leitores"), countOf(reviewCount, "review")];
-  return [publisher, year, isbns[0], ...counts].filter(Boolean).join(" · ");
+  // No line starts with a dot, or parts a number from its noun.
+  const unbroken = counts.map((count) => count.replace(" ", "\u00a0"));
+  return [publisher, year, isbns[0], ...unbroken].filter(Boolean).join("\u00a0· ");
 }

@@ -48,7 +48,7 @@ export function MergeDialog({ book, onClose }: { book: CuratedBook; onClose: () 
             {({ items }) => <Candidates books={items.filter(({ id }) => id !== book.id)} />}
           </QueryView>
         </fieldset>
-        <SubmitRow mutation={merge} errorText="Falha ao mesclar." onCancel={onClose}>
+        <SubmitRow mutation={merge} errorText="Falha ao mesclar." isDestructive onCancel={onClose}>
           {merge.isPending ? "Mesclando..." : "Mesclar"}
         </SubmitRow>
       </Form>

@@ -75,7 +75,7 @@ function GoalDialog({ year, goal, onClose }: Props & { onClose: () => void }) {
         </div>
         <DialogActions>
           {goal && (
-            <Button variant="secondary" disabled={save.isPending} onClick={() => save.mutate(null)}>
+            <Button variant="danger" disabled={save.isPending} onClick={() => save.mutate(null)}>
               Remover meta
             </Button>
           )}

@@ -25,7 +25,7 @@ export function ReplyDialog({ ticket: { _id: id, subject }, onClose }: { ticket:
           <Conversation ticket={ticket} label="Resposta" send={(text) => reply(text).then(onClose)}>
             {ticket.status !== "closed" && (
               <Button variant="secondary" disabled={close.isPending} onClick={() => close.mutate()}>
-                Encerrar
+                Encerrar atendimento
               </Button>
             )}
           </Conversation>
