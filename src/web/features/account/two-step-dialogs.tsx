@@ -1,12 +1,9 @@
 import { useMutation } from "@tanstack/react-query";
-import { Download } from "lucide-react";
-import { download } from "~/web/core/download";
-import { useSite } from "~/web/core/site";
-import { Button } from "~/web/ui/button";
-import { Dialog, DialogActions } from "~/web/ui/dialog";
+import { Dialog } from "~/web/ui/dialog";
 import { toast } from "~/web/ui/toast";
 import { api } from "./api";
 import { ProofForm, type Proofs } from "./proof-form";
+import { RecoveryCodes } from "./recovery-codes";
 
 interface Props {
   onClose: () => void;
@@ -89,34 +86,5 @@ export function TurnOffDialog({ onClose }: Props) {
         onCancel={onClose}
       />
     </Dialog>
-  );
-}
-
-function RecoveryCodes({ codes, onClose }: Props & { codes: string[] }) {
-  const { name } = useSite();
-  const save = () =>
-    download(new Blob([`Códigos de recuperação: ${name}\n\n${codes.join("\n")}\n`]), "codigos-de-recuperacao.txt");
-  return (
-    <>
-      <p className="text-muted">
-        Guarde estes códigos em um lugar seguro: eles não aparecem de novo. Se você ficar sem o celular, cada um serve
-        para entrar uma vez.
-      </p>
-      <ul
-        aria-label="Códigos de recuperação"
-        className="mt-4 grid gap-1.5 rounded-xl bg-sunken p-4 text-center font-mono text-sm sm:grid-cols-2"
-      >
-        {codes.map((code) => (
-          <li key={code}>{code}</li>
-        ))}
-      </ul>
-      <DialogActions>
-        <Button variant="secondary" autoFocus onClick={save}>
-          <Download size={16} />
-          Baixar códigos
-        </Button>
-        <Button onClick={onClose}>Já guardei</Button>
-      </DialogActions>
-    </>
   );
 }

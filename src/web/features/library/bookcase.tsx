@@ -11,7 +11,8 @@ import { Pagination } from "~/web/ui/pagination";
 import { EmptyState } from "~/web/ui/states";
 import { FILTERS, matching, sortedBy, tagsIn } from "./arrange";
 import { BulkBar } from "./bulk-bar";
-import { ItemControls, ItemPicker } from "./item-controls";
+import { ItemControls } from "./item-controls";
+import { ItemPicker } from "./item-picker";
 import { StatusChips } from "./status-chips";
 import { Toolbar } from "./toolbar";
 

@@ -1,6 +1,6 @@
 import { STATUS_LABELS, type Status } from "~/contracts/library/limits";
 import type { LibraryItem } from "~/contracts/library/shapes";
-import { Checkbox, Options } from "~/web/ui/fields";
+import { Options } from "~/web/ui/fields";
 import { Stars } from "~/web/ui/stars";
 import { ItemButtons } from "./item-buttons";
 import { ProgressButton } from "./progress-button";
@@ -34,29 +34,5 @@ export function ItemControls({ item }: { item: LibraryItem }) {
         <ItemButtons item={item} className="w-9 text-muted" />
       </div>
     </>
-  );
-}
-
-interface PickerProps {
-  item: LibraryItem;
-  picked: ReadonlySet<string>;
-  onChange: (picked: ReadonlySet<string>) => void;
-}
-
-export function ItemPicker({ item, picked, onChange }: PickerProps) {
-  function toggle() {
-    const next = new Set(picked);
-    if (!next.delete(item._id)) next.add(item._id);
-    onChange(next);
-  }
-  const label = STATUS_LABELS[item.status];
-  return (
-    <Checkbox
-      label={label}
-      aria-label={`Selecionar ${item.title} (${label})`}
-      className="rounded-xl bg-sunken px-3 has-checked:bg-accent-soft"
-      checked={picked.has(item._id)}
-      onChange={toggle}
-    />
   );
 }

@@ -1,17 +1,12 @@
 import { useQuery } from "@tanstack/react-query";
-import { List, Plus } from "lucide-react";
-import { lazy } from "react";
+import { List } from "lucide-react";
 import { useAddress } from "~/web/core/address";
 import { useSession } from "~/web/core/session";
-import { Button } from "~/web/ui/button";
-import { useOpener } from "~/web/ui/opener";
 import { PagedView } from "~/web/ui/paged-view";
 import { EmptyState } from "~/web/ui/states";
 import { ViewChips } from "~/web/ui/view-chips";
 import { ListGrid, ListGridSkeleton } from "./list-grid";
 import { listsQuery } from "./queries";
-
-const ListDialog = lazy(() => import("./list-dialog"));
 
 export function ListBrowser() {
   const address = useAddress();
@@ -43,19 +38,6 @@ export function ListBrowser() {
       >
         {(data) => <ListGrid lists={data.lists} />}
       </PagedView>
-    </>
-  );
-}
-
-export function NewListButton() {
-  const opener = useOpener();
-  return (
-    <>
-      <Button className="visitor:hidden" {...opener.button}>
-        <Plus size={18} />
-        Nova lista
-      </Button>
-      {opener.show(<ListDialog onClose={opener.close} />)}
     </>
   );
 }

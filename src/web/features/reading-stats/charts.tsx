@@ -1,6 +1,7 @@
 import { type ReactNode, useId } from "react";
 import { countOf, formatNumber } from "~/common/numbers";
 import type { Tally } from "~/contracts/reading-stats/shapes";
+import { Meter } from "~/web/ui/meter";
 import { monthName } from "./months";
 
 const PLOT = { top: 22, bottom: 148, height: 172 };
@@ -64,10 +65,7 @@ export function Bars({ tallies, empty }: { tallies: Tally[]; empty?: string }) {
           <p className="mb-1 flex justify-between gap-4 text-sm">
             <span className="truncate">{name}</span> <b className="font-semibold">{formatNumber(count)}</b>
           </p>
-          <svg aria-hidden="true" width="100%" height={8}>
-            <rect width="100%" height={8} rx={4} className="fill-ink/8" />
-            <rect width={`${(100 * count) / most}%`} height={8} rx={4} className="fill-accent" />
-          </svg>
+          <Meter value={count} max={most} className="h-2" />
         </li>
       ))}
     </ul>

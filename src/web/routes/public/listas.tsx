@@ -1,6 +1,7 @@
 import { numberIn } from "~/web/core/address";
 import type { Prefetch } from "~/web/core/page";
-import { ListBrowser, NewListButton } from "~/web/features/lists/list-browser";
+import { ListBrowser } from "~/web/features/lists/list-browser";
+import { NewListButton } from "~/web/features/lists/new-list-button";
 import { listsQuery } from "~/web/features/lists/queries";
 import { Page } from "~/web/ui/page";
 import { PageHead } from "~/web/ui/page-head";

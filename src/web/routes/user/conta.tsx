@@ -1,6 +1,7 @@
 import { useSession } from "~/web/core/session";
-import { DownloadSection, EraseSection } from "~/web/features/account/data-sections";
+import { DownloadSection } from "~/web/features/account/download-section";
 import { EmailSection } from "~/web/features/account/email-section";
+import { EraseSection } from "~/web/features/account/erase-section";
 import { Section } from "~/web/features/account/section";
 import { SessionsSection } from "~/web/features/account/sessions-section";
 import { TwoStepSection } from "~/web/features/account/two-step-section";

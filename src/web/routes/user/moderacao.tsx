@@ -1,7 +1,8 @@
 import { APPEAL_DAYS } from "~/contracts/moderation/limits";
 import { useAddress } from "~/web/core/address";
 import { useSession } from "~/web/core/session";
-import { OwnDecisions, OwnReports } from "~/web/features/moderation/own-cases";
+import { OwnDecisions } from "~/web/features/moderation/own-decisions";
+import { OwnReports } from "~/web/features/moderation/own-reports";
 import { PrivatePage } from "~/web/ui/private-page";
 import { ViewChips } from "~/web/ui/view-chips";
 

@@ -1,36 +1,13 @@
 import { useMutation } from "@tanstack/react-query";
-import { Download } from "lucide-react";
 import type { Account } from "~/contracts/accounts/shapes";
-import { download } from "~/web/core/download";
 import { signOut } from "~/web/core/session";
 import { Button } from "~/web/ui/button";
 import { Dialog } from "~/web/ui/dialog";
 import { useOpener } from "~/web/ui/opener";
-import { toast, toastFailure } from "~/web/ui/toast";
+import { toast } from "~/web/ui/toast";
 import { api } from "./api";
 import { ProofForm, type Proofs } from "./proof-form";
 import { Section } from "./section";
-
-export function DownloadSection() {
-  const save = useMutation({
-    meta: { keepsQueries: true },
-    mutationFn: () => api("GET /users/me/export"),
-    onSuccess: (file) => download(file, "meus-dados.json"),
-    onError: toastFailure("Falha ao baixar seus dados."),
-  });
-  return (
-    <Section
-      title="Seus dados"
-      description="Um arquivo JSON com seu perfil, biblioteca, reviews, comentários, listas e pagamentos."
-      actions={
-        <Button variant="secondary" size="sm" disabled={save.isPending} onClick={() => save.mutate()}>
-          <Download size={16} />
-          {save.isPending ? "Preparando..." : "Baixar meus dados"}
-        </Button>
-      }
-    />
-  );
-}
 
 export function EraseSection({ user }: { user: Account }) {
   const opener = useOpener();
