@@ -38,12 +38,30 @@ test("nothing on the account page moves when the sessions arrive", async ({ page
   await expect(page.getByRole("button", { name: "Excluir conta" })).toBeVisible();
 });
 
-test("a reader's community does not open on the visitor's", async ({ page, ownSite }) => {
-  const site = await ownSite();
-  const [ana, bia] = [await site.reader("Ana"), await site.reader("Bia")];
-  await ana.api("PUT", `/users/${bia.id}/block`);
-  const settled = () => expect(page.getByRole("main").getByRole("heading", { level: 2 })).toHaveText(["Ana"]);
-  const arrival = { address: `${site.url}/comunidade`, as: ana, calls: "**/api/users/community*", settled };
+test("a subscriber's plan is not pushed down a phone's screen", async ({ page, site }) => {
+  const reader = await site.reader();
+  const { subscription } = await reader.api("POST", "/subscription", { emailPay: reader.email });
+  await reader.api("POST", `/payments/simulator/${subscription._id}`, { event: "approve" });
+  await page.setViewportSize({ width: 360, height: 800 });
+  const settled = () => expect(page.getByRole("region", { name: "Sua assinatura" })).toBeVisible();
+  const arrival = { address: "/assinatura", as: reader, calls: "**/api/subscription/history", settled };
 
   expect(await movedOnArrival(page, arrival)).toEqual([]);
+  await expect(page.getByRole("region", { name: "Plano Premium Mensal" })).toBeVisible();
+});
+
+test("a reader's community and lists do not open on the visitor's", async ({ page, ownSite }) => {
+  const site = await ownSite();
+  const [ana, bia] = [await site.reader("Ana"), await site.reader("Bia")];
+  const book = await site.book();
+  for (const { api, name } of [ana, bia]) await api("POST", "/lists", { title: name, isPublic: true, bookId: book.id });
+  await ana.api("PUT", `/users/${bia.id}/block`);
+  const settled = () => expect(page.getByRole("main").getByRole("heading", { level: 2 })).toHaveText(["Ana"]);
+
+  for (const [path, calls] of [
+    ["/comunidade", "**/api/users/community*"],
+    ["/listas", "**/api/lists?*"],
+  ]) {
+    expect(await movedOnArrival(page, { address: site.url + path, as: ana, calls, settled }), path).toEqual([]);
+  }
 });

@@ -92,6 +92,11 @@
     @apply whitespace-pre-line font-serif leading-relaxed wrap-anywhere;
   }
 
+  /* What follows a part that is still loading waits unseen, so that nobody sees it pushed down. */
+  .loads-in-order > :has([role="status"][aria-busy]) ~ * {
+    visibility: hidden;
+  }
+
   .skip-link {
     @apply fixed top-2 left-2 z-50 rounded-lg bg-ink px-4 py-3 text-paper not-focus:sr-only;
   }

@@ -1,7 +1,6 @@
 import { useQuery } from "@tanstack/react-query";
 import { clsx } from "clsx";
 import { Users } from "lucide-react";
-import { useState } from "react";
 import { countOf } from "~/common/numbers";
 import { NAME_MAX } from "~/contracts/accounts/limits";
 import { useAddress } from "~/web/core/address";
@@ -9,11 +8,11 @@ import type { Prefetch } from "~/web/core/page";
 import { MemberGrid, MemberSkeletons } from "~/web/features/profiles/member-grid";
 import { communityQuery } from "~/web/features/profiles/queries";
 import { AddressSearch } from "~/web/ui/address-search";
-import { useIsHydrated } from "~/web/ui/is-hydrated";
 import { Page } from "~/web/ui/page";
 import { PageHead } from "~/web/ui/page-head";
 import { PagedView } from "~/web/ui/paged-view";
 import { EmptyState } from "~/web/ui/states";
+import { useVisitorsAnswerClass } from "~/web/ui/visitors-answer";
 
 const TYPING_PAUSE_MS = 500;
 
@@ -23,9 +22,7 @@ export default function Community() {
   const address = useAddress();
   const query = useQuery(communityQuery(address.search));
   const isSearching = address.get("q") !== "";
-  // The served list is the visitor's. A reader's own gains members-only profiles and loses blocked ones.
-  const [servedAt] = useState(useIsHydrated() ? null : query.dataUpdatedAt);
-  const visibility = clsx(query.isSuccess && query.dataUpdatedAt === servedAt && "signed-in:invisible");
+  const visibility = useVisitorsAnswerClass(query);
   return (
     <Page title="Comunidade" lead="Conheça quem lê por aqui e veja o que cada pessoa achou dos livros que leu.">
       <PageHead

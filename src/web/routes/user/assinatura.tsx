@@ -12,7 +12,7 @@ export default function Subscription() {
       title="Premium"
       lead="Mais espaço para o que você escreve, e um apoio para a comunidade continuar de pé."
     >
-      <div className="grid grid-cols-1 items-start gap-6 lg:grid-cols-2">
+      <div className="loads-in-order grid grid-cols-1 items-start gap-6 lg:grid-cols-2">
         {!statusLeads && <PlanCard />}
         <div className="space-y-6">
           <SubscriptionPanel />

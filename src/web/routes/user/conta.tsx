@@ -14,8 +14,7 @@ export default function AccountPage() {
   if (!user) return null;
   return (
     <PrivatePage title="Minha conta" lead="Segurança, aparelhos conectados e seus dados." width="text">
-      {/* What lies below a section that is still loading waits unseen, so that nobody sees it pushed down. */}
-      <div className="space-y-4 [&>:has([aria-busy])~*]:invisible">
+      <div className="loads-in-order space-y-4">
         {user.isSuspended && (
           <ErrorState message="Sua conta está suspensa. Veja o motivo e recorra em Denúncias e decisões, abaixo." />
         )}
