@@ -26,7 +26,7 @@ interface Audience {
 }
 
 // Literal values, or the partial index on these conditions goes unused.
-const isOnShow = sql<boolean>`is_public = 1 and is_removed = 0 and book_count > 0`;
+export const isOnShow = sql<boolean>`is_public = 1 and is_removed = 0 and book_count > 0`;
 
 export async function browseLists(site: Site, viewer: Asker, query: Paging & { userId?: number }) {
   const { db } = site;

@@ -9,6 +9,7 @@ import type { Site } from "~/server/site";
 import type { Viewer } from "../accounts/sessions";
 import { recordAdminAction } from "../audit/record";
 import { toCard } from "../books/cards";
+import { recordTakedown } from "../moderation/takedowns";
 import { reviewNotFound, selectReviewsWithBooks, toReview } from "./read";
 import { removeReview } from "./write";
 
@@ -56,6 +57,7 @@ export function deleteAnyReview(db: Db, admin: Viewer, id: number): Promise<void
   return transact(db, async (tx) => {
     const removed = await removeReview(tx, id);
     if (!removed) throw reviewNotFound();
+    await recordTakedown(tx, removed);
     const summary = `Excluiu a review do usuário ${removed.user_id} sobre o livro ${removed.book_id}.`;
     await recordAdminAction(tx, admin.id, { action: "review.delete", targetId: id, summary });
   });

@@ -14,15 +14,7 @@ export function setLiked(db: Db, viewer: Actor, reviewId: number, isLiked: boole
     await requireActiveAuthor(tx, viewer.id);
     await lockReviews(tx, [reviewId]);
     const review = await getVisibleReview(tx, reviewId, viewer);
-    if (!isLiked) {
-      const removed = await tx
-        .deleteFrom("review_likes")
-        .where("review_id", "=", reviewId)
-        .where("user_id", "=", viewer.id)
-        .returning("is_hidden")
-        .executeTakeFirst();
-      return removed?.is_hidden === 0 ? adjustReviewCounter(tx, reviewId, "like_count", -1) : review.like_count;
-    }
+    if (!isLiked) return (await removeLike(tx, viewer.id, reviewId)) ?? review.like_count;
 
     if ((await blockedFrom(tx, viewer)).includes(review.user_id)) throw forbidden("Você não pode curtir esta review.");
     const added = await tx
@@ -34,4 +26,15 @@ export function setLiked(db: Db, viewer: Actor, reviewId: number, isLiked: boole
     if (added) await notify(tx, review.user_id, { kind: "like", actorId: viewer.id, reviewId });
     return adjustReviewCounter(tx, reviewId, "like_count", added ? 1 : 0);
   });
+}
+
+/** Gives the review's new like count, if the like had been counted. */
+export async function removeLike(tx: Db, userId: number, reviewId: number): Promise<number | undefined> {
+  const removed = await tx
+    .deleteFrom("review_likes")
+    .where("review_id", "=", reviewId)
+    .where("user_id", "=", userId)
+    .returning("is_hidden")
+    .executeTakeFirst();
+  return removed?.is_hidden === 0 ? adjustReviewCounter(tx, reviewId, "like_count", -1) : undefined;
 }

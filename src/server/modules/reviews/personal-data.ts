@@ -2,7 +2,7 @@ import { type Db, isoTime } from "~/server/db/database";
 import type { Site } from "~/server/site";
 import { inSlices } from "../personal-data/slices";
 import { removeComment } from "./comments";
-import { adjustReviewCounter } from "./counters";
+import { removeLike } from "./likes";
 import { removeReview } from "./write";
 
 export async function exportReviews({ db }: Site, userId: number) {
@@ -44,14 +44,4 @@ export async function eraseReviews(db: Db, userId: number): Promise<void> {
       for (const each of ids) await remove(tx, each);
     });
   }
-}
-
-async function removeLike(tx: Db, userId: number, reviewId: number): Promise<void> {
-  const removed = await tx
-    .deleteFrom("review_likes")
-    .where("review_id", "=", reviewId)
-    .where("user_id", "=", userId)
-    .returning("is_hidden")
-    .executeTakeFirst();
-  if (removed?.is_hidden === 0) await adjustReviewCounter(tx, reviewId, "like_count", -1);
 }

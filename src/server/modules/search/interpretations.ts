@@ -43,7 +43,7 @@ export function* interpretations(file: SqliteFile, typed: Word[]): Generator<Int
   const completions = last ? completionsOf(file, last.text) : [];
   const interpret = (): Interpretation => ({
     needs,
-    words: needs.map((need) => anyOf(spellingsOf(need, completions))).join(" AND "),
+    words: [...new Set(needs.map((need) => anyOf(spellingsOf(need, completions))))].join(" AND "),
     titles: anyOf([texts, ...titleGuesses(needs)].flatMap(titleTerms).map(quoted)),
   });
   yield interpret();
@@ -70,7 +70,10 @@ function completionsOf(file: SqliteFile, prefix: string): string[] {
 }
 
 function spellingsOf({ text, isPrefix, readings }: Need, completions: string[]): string[] {
-  return [...[text, ...readings.keys()].map(quoted), ...(isPrefix ? completions : [])];
+  const spellings = [text, ...readings.keys()];
+  if (!isPrefix || completions.length === 0) return spellings.map(quoted);
+  // Naming a word that the completions cover would have FTS5 read its books twice.
+  return [...spellings.filter((word) => !word.startsWith(text)).map(quoted), ...completions];
 }
 
 /** The likeliest titles that the corrected words spell. */

@@ -3,6 +3,7 @@ import { whileUnchanged } from "~/server/cache";
 import type { Db } from "~/server/db/database";
 import { notFound } from "~/server/errors";
 import type { Site } from "~/server/site";
+import { isOnShow } from "../lists/browse";
 import { suspendedReaders } from "../moderation/suspended";
 
 /** A part is a range of ids, so the last costs what the first does and a page never moves to another. */
@@ -14,8 +15,7 @@ const MAX_AUTHORS = 50_000 - IDS_PER_PART;
 
 /** The rows that a visitor can open. */
 const BOOKS = sql`books where status = 'listed'`;
-const LISTS = sql`lists where is_public = 1 and is_removed = 0 and book_count > 0
-  and is_owner_members_only = 0 and user_id not in ${suspendedReaders}`;
+const LISTS = sql`lists where ${isOnShow} and is_owner_members_only = 0 and user_id not in ${suspendedReaders}`;
 
 export async function sitemapIndex(site: Site): Promise<string> {
   const parts = await whileUnchanged(site, "sitemap parts", async () => [

@@ -1,7 +1,7 @@
 import { sql } from "kysely";
 import { expect, test } from "vitest";
 import { schemaFor } from "~/server/db/columns";
-import { up } from "~/server/db/migrations/0016-review-takedowns";
+import { up } from "~/server/db/migrations/0017-review-takedowns";
 import { testCommunity } from "~/server/testing/community";
 import { travelTo } from "~/server/testing/test-site";
 import { importShelf, libraryOf, reaching } from "./testing/shelves";
@@ -62,6 +62,15 @@ test("a review written here does not come back through the reader's own export",
   await publish(ana, file);
 
   expect(await rows("reviews")).toEqual([]);
+});
+
+test("nor does one that an admin deleted", async () => {
+  const { admin, ana, rows } = await testCommunity();
+  await publish(ana, shelf());
+  await admin.delete(`/reviews/admin/${(await rows("reviews"))[0].id}`);
+  await ana.delete(`/library-items/${(await libraryOf(ana))["Dom Casmurro"]._id}`);
+
+  expect(await publish(ana, shelf())).toMatchObject({ added: 1, publishedReviews: 0 });
 });
 
 test("an upheld appeal lifts the bar", async () => {
