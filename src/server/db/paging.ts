@@ -39,27 +39,35 @@ export async function countRows<DB, TB extends keyof DB, Row>(query: SelectQuery
   return (await counting(query).executeTakeFirstOrThrow()).total;
 }
 
-/** `readPage` and `countRows` for a frequent query, which is built as `compiledOnce` describes. */
+/** `readPage` for a frequent query, which is built as `compiledOnce` describes. */
 export function compiledPages<Values extends unknown[], DB, TB extends keyof DB, Row>(
   order: Order,
   build: (db: Db, ...values: Values) => SelectQueryBuilder<DB, TB, Row>,
 ) {
   const rowsIn = compiledOnce((db, window: Window, values: Values) => inWindow(build(db, ...values), order, window));
-  const totalOf = compiledOnce((db, values: Values) => counting(build(db, ...values)));
-  return {
-    read: (db: Db, paging: Paging, total: number, ...values: Values) =>
-      readWindow(paging, total, (window) => rowsIn(db, window, values) as Promise<Row[]>),
-    count: async (db: Db, ...values: Values) => (await totalOf(db, values))[0]?.total ?? 0,
-  };
+  return (db: Db, paging: Paging, total: number, ...values: Values) =>
+    readWindow(paging, total, (window) => rowsIn(db, window, values) as Promise<Row[]>);
 }
 
-async function readWindow<Row>(paging: Paging, total: number, read: (window: Window) => Promise<Row[]>) {
+/** The same for `countRows`. */
+export function compiledCount<Values extends unknown[], DB, TB extends keyof DB, Row>(
+  build: (db: Db, ...values: Values) => SelectQueryBuilder<DB, TB, Row>,
+) {
+  const totalOf = compiledOnce((db, values: Values) => counting(build(db, ...values)));
+  return async (db: Db, ...values: Values) => (await totalOf(db, values))[0]?.total ?? 0;
+}
+
+export async function readWindow<Row>(paging: Paging, total: number, read: (window: Window) => Promise<Row[]>) {
   const window = windowOf(paging, total);
   const rows = window ? await read(window) : [];
   return window?.fromEnd ? rows.reverse() : rows;
 }
 
-function inWindow<DB, TB extends keyof DB, Row>(query: SelectQueryBuilder<DB, TB, Row>, order: Order, window: Window) {
+export function inWindow<DB, TB extends keyof DB, Row>(
+  query: SelectQueryBuilder<DB, TB, Row>,
+  order: Order,
+  window: Window,
+) {
   const { size, offset, fromEnd } = window;
   const sorted = order.reduce(
     (built, [column, direction]) => built.orderBy(sql.ref(column), (direction === "asc") !== fromEnd ? "asc" : "desc"),

@@ -1,18 +1,14 @@
 import { slugify } from "~/common/text";
 import type { CategorySort } from "~/contracts/books/limits";
 import { compiledOnce } from "~/server/db/compiled-once";
-import type { Db } from "~/server/db/database";
-import { compiledPages, type Paging, pageInfo } from "~/server/db/paging";
+import { type Paging, pageInfo } from "~/server/db/paging";
+import { longPages } from "~/server/long-pages";
+import type { Site } from "~/server/site";
 import { listedCards } from "./cards";
 
 const sortedBy = (column: string) =>
-  compiledPages(
-    [
-      [column, "desc"],
-      ["book_id", "desc"],
-    ],
-    (db, id: number) =>
-      db.selectFrom("book_categories").select("book_id").where("category_id", "=", id).where("is_listed", "=", 1),
+  longPages("category", [column, "book_id"], (db, id: number) =>
+    db.selectFrom("book_categories").where("category_id", "=", id).where("is_listed", "=", 1),
   );
 const SORTED = { popular: sortedBy("popularity"), rating: sortedBy("rating"), recent: sortedBy("year") };
 
@@ -23,9 +19,9 @@ const categoryBySlug = compiledOnce((db, slug: string) =>
 type Query = Paging & { sort?: CategorySort };
 
 /** An unknown category is an empty one. */
-export async function listCategory(db: Db, query: Query & { category: string }) {
-  const [category] = await categoryBySlug(db, slugify(query.category));
-  const items = category ? await categoryCards(db, category, query) : [];
+export async function listCategory(site: Site, query: Query & { category: string }) {
+  const [category] = await categoryBySlug(site.db, slugify(query.category));
+  const items = category ? await categoryCards(site, category, query) : [];
   return {
     items,
     count: items.length,
@@ -34,10 +30,6 @@ export async function listCategory(db: Db, query: Query & { category: string }) 
   };
 }
 
-export async function categoryCards(db: Db, category: { id: number; book_count: number }, query: Query) {
-  const rows = await SORTED[query.sort ?? "popular"].read(db, query, category.book_count, category.id);
-  return listedCards(
-    db,
-    rows.map((row) => row.book_id),
-  );
+export async function categoryCards(site: Site, category: { id: number; book_count: number }, query: Query) {
+  return listedCards(site.db, await SORTED[query.sort ?? "popular"](site, query, category.book_count, category.id));
 }

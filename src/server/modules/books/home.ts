@@ -13,7 +13,7 @@ export async function getHome(site: Site, isForced: boolean) {
   let hit = true;
   function build() {
     hit = false;
-    return buildHome(site.db);
+    return buildHome(site);
   }
   const { shelves, updatedAt } = await whileUnchanged(site, "home", build, isForced ? MIN_FORCED_AGE : undefined);
   return {
@@ -22,11 +22,11 @@ export async function getHome(site: Site, isForced: boolean) {
   };
 }
 
-async function buildHome(db: Db) {
+async function buildHome(site: Site) {
   const shelves = new Map<string, BookCard[]>();
   const shown = new Set<string>();
-  for (const category of await homeCategories(db)) {
-    const books = await categoryCards(db, category, { page: 1, limit: BOOKS_PER_CATEGORY });
+  for (const category of await homeCategories(site.db)) {
+    const books = await categoryCards(site, category, { page: 1, limit: BOOKS_PER_CATEGORY });
     // A book that an earlier shelf has goes to the end, or every shelf would open with the same few covers.
     books.sort((a, b) => Number(shown.has(a.id)) - Number(shown.has(b.id)));
     for (const { id } of books) shown.add(id);

@@ -11,7 +11,7 @@ export default {
     const { db, settings } = site;
     implement(app, bookCalls, {
       "GET /books/home": ({ query }) => getHome(site, query.force === "1"),
-      "GET /books/category": ({ query }) => listCategory(db, query),
+      "GET /books/category": ({ query }) => listCategory(site, query),
       "GET /books/buy": ({ query }) => ({ affiliateUrl: linkByIsbn(settings, query.isbn) }),
       "GET /books/buy-by-title": ({ query }) => ({ affiliateUrl: linkByTitle(settings, query) }),
       "GET /books/:id": ({ params, viewer }) => getBook(db, params.id, viewer),

@@ -5,7 +5,7 @@ import type { LibraryItem, LibraryItemDetail } from "~/contracts/library/shapes"
 import { compiledOnce, type RowOf } from "~/server/db/compiled-once";
 import { type Db, isoTime } from "~/server/db/database";
 import { inOrderOf } from "~/server/db/id-lists";
-import { compiledPages } from "~/server/db/paging";
+import { compiledCount, compiledPages } from "~/server/db/paging";
 import { notFound } from "~/server/errors";
 import { getUser } from "../accounts/users";
 import { CARD_COLUMNS, toCard } from "../books/cards";
@@ -31,10 +31,10 @@ export async function listItems(db: Db, userId: number, { status, bookId, page, 
     const items = (await allRows(db, filter)).map(toItem);
     return { items, total: items.length };
   }
-  const total = await heldIds.count(db, filter);
+  const total = await countHeld(db, filter);
   // Ids come from the index alone, so the rows of earlier pages are never joined to their books.
   const paging = { page: page ?? 1, limit: limit ?? DEFAULT_LIMIT };
-  const ids = (await heldIds.read(db, paging, total, filter)).map(({ id }) => id);
+  const ids = (await heldIds(db, paging, total, filter)).map(({ id }) => id);
   return { items: ids.length > 0 ? inOrderOf(ids, await rowsAmong(db, ids)).map(toItem) : [], total };
 }
 
@@ -50,6 +50,7 @@ export async function getItem(db: Db, userId: number, id: number): Promise<Libra
   return { ...toItem(row), note: row.note, createdAt: isoTime(row.created_at), readings };
 }
 
+const countHeld = compiledCount(itemsOf);
 const heldIds = compiledPages(NEWEST_FIRST, (db, filter: Filter) => itemsOf(db, filter).select("id"));
 
 const allRows = compiledOnce((db, filter: Filter) =>

@@ -3,7 +3,8 @@ import { whileUnchanged } from "~/server/cache";
 import { compiledOnce } from "~/server/db/compiled-once";
 import type { Db } from "~/server/db/database";
 import { inOrderOf } from "~/server/db/id-lists";
-import { compiledPages, type Order, type Paging, pageInfo } from "~/server/db/paging";
+import { compiledCount, type Paging, pageInfo } from "~/server/db/paging";
+import { longPages } from "~/server/long-pages";
 import type { Site } from "~/server/site";
 import type { Asker } from "../accounts/sessions";
 import { blockedFrom } from "../blocks/blocks";
@@ -13,9 +14,9 @@ import { suspendedReaders } from "../moderation/suspended";
 import { listsAmong, toList } from "./read";
 
 const PREVIEW_BOOKS = 4;
-const BY_CREATION: Order = [["lists.id", "desc"]];
-const latestPublished = compiledPages([["published_at", "desc"], ...BY_CREATION], shownIds);
-const latestCreated = compiledPages(BY_CREATION, shownIds);
+const latestPublished = longPages("lists", ["published_at", "id"], shownLists);
+const latestCreated = longPages("lists", ["id"], shownLists);
+const countShown = compiledCount(shownLists);
 
 interface Audience {
   /** Only this reader's lists. */
@@ -38,10 +39,8 @@ export async function browseLists(site: Site, viewer: Asker, query: Paging & { u
     isMember: viewer !== null,
     blocked: isOwner ? [] : await blockedFrom(db, viewer),
   };
-  const lists = userId === undefined ? latestPublished : latestCreated;
-  const total = await whileUnchanged(site, `lists ${JSON.stringify(audience)}`, () => lists.count(db, audience));
-  const page = await lists.read(db, query, total, audience);
-  const ids = page.map(({ id }) => id);
+  const total = await whileUnchanged(site, `lists ${JSON.stringify(audience)}`, () => countShown(db, audience));
+  const ids = await (userId === undefined ? latestPublished : latestCreated)(site, query, total, audience);
   if (ids.length === 0) return { lists: [], ...pageInfo(query, total) };
 
   const rows = inOrderOf(ids, await listsAmong(db, ids));
@@ -52,10 +51,9 @@ export async function browseLists(site: Site, viewer: Asker, query: Paging & { u
   };
 }
 
-function shownIds(db: Db, { userId, isOwner, isMember, blocked }: Audience) {
+function shownLists(db: Db, { userId, isOwner, isMember, blocked }: Audience) {
   return db
     .selectFrom("lists")
-    .select("id")
     .$if(userId !== undefined, (all) => all.where("user_id", "=", userId ?? 0))
     .$if(!isOwner, (all) => all.where(isOnShow).where("user_id", "not in", suspendedReaders))
     .$if(!isMember, (all) => all.where("is_owner_members_only", "=", 0))

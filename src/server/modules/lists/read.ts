@@ -15,7 +15,7 @@ const cardsOfList = compiledPages([["position", "asc"]], (db, id: number) => boo
 
 export async function getListPage(db: Db, id: number, viewer: Asker, paging: Paging) {
   const list = await getVisibleList(db, id, viewer);
-  const rows = await cardsOfList.read(db, paging, list.book_count, id);
+  const rows = await cardsOfList(db, paging, list.book_count, id);
   return { list: toList(list), books: rows.map(toCard), ...pageInfo(paging, list.book_count) };
 }
 

@@ -3,7 +3,7 @@ import { excerpt } from "~/common/text";
 import type { Notification } from "~/contracts/notifications/calls";
 import { whileUnchanged } from "~/server/cache";
 import { type Db, isoTime } from "~/server/db/database";
-import { compiledPages, type Order, type Paging, pageInfo } from "~/server/db/paging";
+import { compiledCount, compiledPages, type Paging, pageInfo } from "~/server/db/paging";
 import type { Site } from "~/server/site";
 import { toPerson } from "../accounts/users";
 import { blockedWith } from "../blocks/blocks";
@@ -11,27 +11,26 @@ import { suspendedReaders } from "../moderation/suspended";
 
 const EXCERPT_LENGTH = 140;
 
-const NEWEST: Order = [["notifications.id", "desc"]];
-const everything = compiledPages(NEWEST, inboxOf);
-const detailed = compiledPages(NEWEST, (db, userId: number, blocked: number[]) =>
-  withDetails(inboxOf(db, userId, blocked)),
-);
-const unreadOnes = compiledPages(NEWEST, (db, userId: number, blocked: number[]) =>
+const countAll = compiledCount(inboxOf);
+const countNotRead = compiledCount((db, userId: number, blocked: number[]) =>
   inboxOf(db, userId, blocked).where("read_at", "is", null),
+);
+const newestFirst = compiledPages([["notifications.id", "desc"]], (db, userId: number, blocked: number[]) =>
+  withDetails(inboxOf(db, userId, blocked)),
 );
 
 export async function listNotifications(site: Site, userId: number, paging: Paging) {
   const { db } = site;
   const blocked = await blockedWith(db, userId);
   const [total, unreadCount] = await whileUnchanged(site, `notifications of ${userId}`, () =>
-    Promise.all([everything.count(db, userId, blocked), unreadOnes.count(db, userId, blocked)]),
+    Promise.all([countAll(db, userId, blocked), countNotRead(db, userId, blocked)]),
   );
-  const rows = await detailed.read(db, paging, total, userId, blocked);
+  const rows = await newestFirst(db, paging, total, userId, blocked);
   return { notifications: rows.map(toNotification), unreadCount, ...pageInfo(paging, total) };
 }
 
 export async function countUnread(db: Db, userId: number): Promise<number> {
-  return unreadOnes.count(db, userId, await blockedWith(db, userId));
+  return countNotRead(db, userId, await blockedWith(db, userId));
 }
 
 /** `upTo` keeps unread whatever arrived after the reader last looked. */

@@ -3,8 +3,9 @@ import { whileUnchanged } from "~/server/cache";
 import { compiledOnce } from "~/server/db/compiled-once";
 import type { Db } from "~/server/db/database";
 import { inOrderOf } from "~/server/db/id-lists";
-import { compiledPages, type Paging, pageInfo } from "~/server/db/paging";
+import { countRows, type Paging, pageInfo } from "~/server/db/paging";
 import { transact } from "~/server/db/transact";
+import { longPages } from "~/server/long-pages";
 import type { Site } from "~/server/site";
 import type { Viewer } from "../accounts/sessions";
 import { recordAdminAction } from "../audit/record";
@@ -13,16 +14,9 @@ import { recordTakedown } from "../moderation/takedowns";
 import { reviewNotFound, selectReviewsWithBooks, toReview } from "./read";
 import { removeReview } from "./write";
 
-const allReviews = compiledPages([["id", "desc"]], (db) => db.selectFrom("reviews").select("id"));
-// In the order of the index on a book's reviews.
-const reviewsOfBook = compiledPages(
-  [
-    ["is_hidden", "desc"],
-    ["created_at", "desc"],
-    ["id", "desc"],
-  ],
-  (db, bookId: number) => db.selectFrom("reviews").select("id").where("book_id", "=", bookId),
-);
+const byArrival = longPages("reviews", ["id"], matching);
+// The order of the index on a book's reviews.
+const withinBook = longPages("reviews", ["is_hidden", "created_at", "id"], matching);
 const rowsWithEmail = compiledOnce((db, ids: number[], adminId: number) =>
   selectReviewsWithBooks(db, ids, adminId).select("users.email"),
 );
@@ -35,8 +29,7 @@ export async function listAllReviews(
   const { db } = site;
   const bookId = query.itemId ? idInput.parse(query.itemId) : undefined;
   const total = query.itemType && query.itemType !== "book" ? 0 : await countReviews(site, bookId);
-  const page = await (bookId ? reviewsOfBook.read(db, query, total, bookId) : allReviews.read(db, query, total));
-  const ids = page.map(({ id }) => id);
+  const ids = await (bookId ? withinBook : byArrival)(site, query, total, bookId);
   if (ids.length === 0) return { reviews: [], ...pageInfo(query, total) };
 
   const rows = await rowsWithEmail(db, ids, admin.id);
@@ -48,9 +41,7 @@ export async function listAllReviews(
 }
 
 export function countReviews(site: Site, bookId?: number): Promise<number> {
-  return whileUnchanged(site, `reviews of ${bookId}`, () =>
-    bookId === undefined ? allReviews.count(site.db) : reviewsOfBook.count(site.db, bookId),
-  );
+  return whileUnchanged(site, `reviews of ${bookId}`, () => countRows(matching(site.db, bookId)));
 }
 
 export function deleteAnyReview(db: Db, admin: Viewer, id: number): Promise<void> {
@@ -61,4 +52,9 @@ export function deleteAnyReview(db: Db, admin: Viewer, id: number): Promise<void
     const summary = `Excluiu a review do usuário ${removed.user_id} sobre o livro ${removed.book_id}.`;
     await recordAdminAction(tx, admin.id, { action: "review.delete", targetId: id, summary });
   });
+}
+
+function matching(db: Db, bookId: number | undefined) {
+  const all = db.selectFrom("reviews");
+  return bookId === undefined ? all : all.where("book_id", "=", bookId);
 }

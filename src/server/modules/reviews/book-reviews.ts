@@ -1,19 +1,17 @@
 import { compiledOnce } from "~/server/db/compiled-once";
 import type { Db } from "~/server/db/database";
 import { inOrderOf } from "~/server/db/id-lists";
-import { compiledPages, type Order, type Paging, pageInfo } from "~/server/db/paging";
+import { type Paging, pageInfo } from "~/server/db/paging";
+import { longPages } from "~/server/long-pages";
+import type { Site } from "~/server/site";
 import type { Asker } from "../accounts/sessions";
 import { blockedFrom } from "../blocks/blocks";
 import { getVisibleBook } from "../books/visibility";
 import { NOBODY, readReviewRows, toReview, withoutBlockedComments } from "./read";
 
-const NEWEST: Order = [
-  ["created_at", "desc"],
-  ["id", "desc"],
-];
 const SORTED = {
-  recent: compiledPages(NEWEST, shownIds),
-  likes: compiledPages([["like_count", "desc"], ...NEWEST], shownIds),
+  recent: longPages("shown reviews", ["created_at", "id"], shownReviews),
+  likes: longPages("shown reviews", ["like_count", "created_at", "id"], shownReviews),
 };
 
 interface Query extends Paging {
@@ -31,7 +29,8 @@ const reviewsBy = compiledOnce((db, bookId: number, userIds: number[]) =>
 );
 
 /** A page of a book's reviews. Those from across a block are left out, though the book's average keeps them. */
-export async function listBookReviews(db: Db, query: Query, viewer: Asker) {
+export async function listBookReviews(site: Site, query: Query, viewer: Asker) {
+  const { db } = site;
   if (query.itemType && query.itemType !== "book") return { reviews: [], ownReview: null, ...pageInfo(query, 0) };
   const book = await getVisibleBook(db, query.itemId, viewer);
   const blocked = await blockedFrom(db, viewer);
@@ -42,7 +41,7 @@ export async function listBookReviews(db: Db, query: Query, viewer: Asker) {
 
   // Ids first: the index alone answers that, however deep the page.
   const total = book.review_count - leftOut.length;
-  const ids = (await SORTED[query.sort ?? "recent"].read(db, query, total, book.id, leftOut)).map(({ id }) => id);
+  const ids = await SORTED[query.sort ?? "recent"](site, query, total, book.id, leftOut);
 
   const wanted = ownId ? [ownId, ...ids] : ids;
   const rows = wanted.length > 0 ? await readReviewRows(db, wanted, viewer?.id ?? NOBODY) : [];
@@ -51,10 +50,9 @@ export async function listBookReviews(db: Db, query: Query, viewer: Asker) {
   return { reviews, ownReview: ownReview ?? null, ...pageInfo(query, total) };
 }
 
-function shownIds(db: Db, bookId: number, leftOut: number[]) {
+function shownReviews(db: Db, bookId: number, leftOut: number[]) {
   return db
     .selectFrom("reviews")
-    .select("id")
     .where("book_id", "=", bookId)
     .where("is_hidden", "=", 0)
     .$if(leftOut.length > 0, (all) => all.where("id", "not in", leftOut));

@@ -1,7 +1,7 @@
 import { isPremium } from "~/contracts/accounts/limits";
 import type { Comment } from "~/contracts/reviews/shapes";
 import { type Db, isoTime } from "~/server/db/database";
-import { compiledPages, type Paging, pageInfo } from "~/server/db/paging";
+import { compiledPages, countRows, type Paging, pageInfo } from "~/server/db/paging";
 import { transact } from "~/server/db/transact";
 import { forbidden, notFound } from "~/server/errors";
 import type { Viewer } from "../accounts/sessions";
@@ -18,17 +18,19 @@ export async function listComments(db: Db, query: Paging & { reviewId: number },
   const blocked = await blockedFrom(db, viewer);
   if (blocked.includes(review.user_id)) throw reviewNotFound();
 
-  const total = blocked.length > 0 ? await shownComments.count(db, query.reviewId, blocked) : review.comment_count;
-  const rows = await shownComments.read(db, query, total, query.reviewId, blocked);
+  const total = blocked.length > 0 ? await countRows(shownComments(db, query.reviewId, blocked)) : review.comment_count;
+  const rows = await oldestFirst(db, query, total, query.reviewId, blocked);
   return { comments: rows.map(toComment), ...pageInfo(query, total) };
 }
 
-const shownComments = compiledPages([["comments.id", "asc"]], (db, reviewId: number, blocked: number[]) =>
-  selectComments(db)
+const oldestFirst = compiledPages([["comments.id", "asc"]], shownComments);
+
+function shownComments(db: Db, reviewId: number, blocked: number[]) {
+  return selectComments(db)
     .where("review_id", "=", reviewId)
     .where("is_hidden", "=", 0)
-    .$if(blocked.length > 0, (all) => all.where("user_id", "not in", blocked)),
-);
+    .$if(blocked.length > 0, (all) => all.where("user_id", "not in", blocked));
+}
 
 export function postComment(db: Db, viewer: Viewer, { reviewId, text }: { reviewId: number; text: string }) {
   return transact(db, async (tx) => {

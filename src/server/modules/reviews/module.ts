@@ -15,7 +15,7 @@ export default {
   routes(app, site) {
     const { db } = site;
     implement(app, reviewCalls, {
-      "GET /reviews": ({ query, viewer }) => listBookReviews(db, query, viewer),
+      "GET /reviews": ({ query, viewer }) => listBookReviews(site, query, viewer),
       "GET /reviews/:id": async ({ params, viewer }) => ({ review: await getReview(db, params.id, viewer) }),
       "POST /reviews": async ({ body, viewer }) => ({ review: await postReview(db, viewer, body) }),
       "PATCH /reviews/:id": async ({ params, body, viewer }) => ({

@@ -64,7 +64,7 @@ export function reposition(file: SqliteFile, books: Pick<IndexedBook, "id" | "po
 export function compactSome(file: SqliteFile): boolean {
   const changes = file.prepare("select total_changes()").pluck();
   const before = changes.get() as number;
-  file.prepare("insert into postings (postings, rank) values ('merge', -32)").run();
+  file.prepare("insert into postings (postings, rank) values ('merge', -256)").run();
   return (changes.get() as number) - before > 1;
 }
 

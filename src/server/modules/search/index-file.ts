@@ -1,18 +1,20 @@
 import { randomUUID } from "node:crypto";
 import { rmSync, statSync } from "node:fs";
-import { errorCode } from "~/server/db/failures";
+import { isCorrupt } from "~/server/db/failures";
 import { SqliteFile } from "~/server/db/sqlite-file";
 
 /** Raise it when the schema, or the terms and clues made from a book, change: older files are then rebuilt. */
-const FORMAT = 1;
+const FORMAT = 2;
 
 const SCHEMA = `
   create table progress (id text not null, revision integer not null, book_id integer);
   create table entries (book_id integer primary key, position integer not null, title text not null, terms text not null);
   create index entries_by_title on entries (title, position);
   create virtual table postings using fts5 (
-    terms, content = '', columnsize = 0, detail = none, tokenize = ascii, prefix = '1 2 3'
+    terms, content = '', columnsize = 0, detail = none, tokenize = ascii, prefix = '1 2 3 4'
   );
+  -- Matching several words skips through each one's books a page at a time, so small pages are quicker.
+  insert into postings (postings, rank) values ('pgsz', 500);
   create table words (word text, spoken text, primary key (word, spoken)) without rowid;
   create table clues (clue text, sound text, word text, primary key (clue, sound, word)) without rowid;
   pragma user_version = ${FORMAT};
@@ -31,7 +33,7 @@ export interface Progress {
 export class UnusableIndex extends Error {}
 
 export function isUnusable(error: unknown): boolean {
-  return error instanceof UnusableIndex || /^SQLITE_(CORRUPT|NOTADB)/.test(errorCode(error));
+  return error instanceof UnusableIndex || isCorrupt(error);
 }
 
 /** The index's SQLite file, opened on first use. Other processes may write to it, replace it or delete it. */
@@ -97,8 +99,6 @@ export class IndexFile {
       // A power cut may lose the last writes, progress included, and they are simply made again.
       handle.pragma("synchronous = NORMAL");
       handle.pragma("busy_timeout = 0");
-      // The system caches the file too, outside this process.
-      handle.pragma("cache_size = -6000");
       if (format() === 0) create.immediate();
       if (format() !== FORMAT) throw new UnusableIndex("The index has another format.");
       return sqlite;

@@ -23,7 +23,7 @@ export interface Interpretation {
 const MAX_NEEDS = 12;
 const MAX_TITLE_GUESSES = 12;
 /** Prefixes up to this length have an index of their own. */
-const INDEXED_PREFIX = 3;
+const INDEXED_PREFIX = 4;
 const MAX_COMPLETIONS = 24;
 
 const SMALL_SOUNDS = new Set([...SMALL_WORDS].map(soundOf));

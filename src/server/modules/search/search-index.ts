@@ -1,7 +1,7 @@
 import { join } from "node:path";
 import { setImmediate, setTimeout } from "node:timers/promises";
 import { SECOND } from "~/common/dates";
-import { errorCode } from "~/server/db/failures";
+import { isLocked } from "~/server/db/failures";
 import type { SqliteFile } from "~/server/db/sqlite-file";
 import { unavailable } from "~/server/errors";
 import { perSite } from "~/server/per-site";
@@ -126,7 +126,7 @@ class SearchIndex {
         if (!(await step())) return;
         await setImmediate();
       } catch (error) {
-        if (errorCode(error).startsWith("SQLITE_BUSY")) {
+        if (isLocked(error)) {
           await setTimeout(BUSY_PAUSE);
         } else {
           if (hasStartedOver || !isUnusable(error)) throw error;
