@@ -45,6 +45,7 @@ test("a reader adds a missing book and suggests a cover, and an admin decides on
   await button(page, "Enviar capa").click();
   await expect(page.getByText("Escolha uma imagem.")).toBeVisible();
   await page.getByLabel("Escolher capa").setInputFiles(cover("circe"));
+  await expect(page.getByRole("dialog").getByRole("alert")).toHaveCount(0);
   await expectAccessible(page, "suggest-cover");
   await button(page, "Enviar capa").click();
   await expect(page.getByAltText("Capa de Úrsula")).toBeVisible();

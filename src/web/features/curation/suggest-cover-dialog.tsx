@@ -16,11 +16,16 @@ export default function SuggestCoverDialog({ bookId, onClose }: { bookId: string
       onClose();
     },
   });
+  function pick(picked: File | undefined) {
+    setFile(picked);
+    // The last refusal was about another picture, or about none.
+    send.reset();
+  }
   const description = "Envie só a frente do livro, bem enquadrada. Os outros leitores a veem depois de aprovada.";
   return (
     <Dialog title="Sugerir capa" description={description} onClose={onClose}>
       <Form className="space-y-4" onSubmit={() => send.mutate()}>
-        <CoverPicker file={file} onPick={setFile} />
+        <CoverPicker file={file} onPick={pick} />
         <SubmitRow mutation={send} errorText="Falha ao enviar a capa." onCancel={onClose}>
           {send.isPending ? "Enviando..." : "Enviar capa"}
         </SubmitRow>
