@@ -1,7 +1,7 @@
 import fc from "fast-check";
 import { expect, test } from "vitest";
 import { calendarDate, formatDate, formatDateTime } from "./dates";
-import { countOf, formatMoney, formatRating, roundToHalf } from "./numbers";
+import { countOf, formatMoney, formatNumber, formatRating, roundToHalf } from "./numbers";
 import { splitSpoilers, withoutSpoilers } from "./spoilers";
 import { countCharacters, excerpt, fold, tidy } from "./text";
 
@@ -77,4 +77,13 @@ test("Latin text folds the same alone as beside another script", () => {
     fc.property(latin, (text) => fold(`${text} 本`) === `${fold(text)} 本`.trim()),
     { seed: 1, numRuns: 3000 },
   );
+});
+
+test("averages and counts are written as Intl writes them", () => {
+  const intl = (value, digits) =>
+    value.toLocaleString("pt-BR", { minimumFractionDigits: digits, maximumFractionDigits: digits });
+  for (let count = 1; count <= 40; count++) {
+    for (let sum = count; sum <= 5 * count; sum++) expect(formatRating(sum / count)).toBe(intl(sum / count, 1));
+  }
+  for (const count of [0, 999, 1000, -1000, 1234567]) expect(formatNumber(count)).toBe(intl(count, 0));
 });

@@ -1,12 +1,12 @@
 const whole = new Intl.NumberFormat("pt-BR");
-const oneDecimal = new Intl.NumberFormat("pt-BR", { minimumFractionDigits: 1, maximumFractionDigits: 1 });
 
 export function formatNumber(value: number): string {
-  return whole.format(value);
+  // Most numbers on a page are small counts, and Intl is slow.
+  return Number.isInteger(value) && Math.abs(value) < 1000 ? String(value) : whole.format(value);
 }
 
 export function formatRating(value: number): string {
-  return oneDecimal.format(value);
+  return (Math.round(value * 10) / 10).toFixed(1).replace(".", ",");
 }
 
 export function formatMoney(amount: number, currency = "BRL"): string {

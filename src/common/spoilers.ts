@@ -10,11 +10,12 @@ export interface TextPart {
 /** Splits on `||spoiler||`. A mark left open hides the rest, the safer reading of a slip. */
 export function splitSpoilers(text: string): TextPart[] {
   let start = 0;
-  return text.split(SPOILER_MARK).flatMap((piece, index) => {
+  const parts = text.split(SPOILER_MARK).map((piece, index) => {
     const part = { text: piece, isSpoiler: index % 2 === 1, start };
     start += piece.length + SPOILER_MARK.length;
-    return piece ? [part] : [];
+    return part;
   });
+  return parts.filter((part) => part.text);
 }
 
 /** For places that cannot reveal on request: structured data, previews, notifications, e-mail. */

@@ -45,8 +45,8 @@ export function countCharacters(text: string): number {
 
 /** The start of a text on one line, cut between words. */
 export function excerpt(text: string, maxLength: number): string {
-  const line = text.replace(/\s+/g, " ").trim();
+  const line = text.replace(/\s{2,}|[^\S ]/g, " ").trim();
   if (line.length <= maxLength) return line;
-  const start = [...line.slice(0, maxLength)].slice(0, -1).join("");
-  return `${start.replace(/ \S*$/, "")}…`;
+  const start = line.slice(0, maxLength - 1).replace(/[\ud800-\udbff]$/, "");
+  return `${start.includes(" ") ? start.slice(0, start.lastIndexOf(" ")) : start}…`;
 }

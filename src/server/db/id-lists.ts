@@ -13,5 +13,5 @@ export function pageOfIds(ids: readonly number[] | Int32Array, { page, limit }: 
 /** The rows of an `in` query, in the order that their ids were asked for. */
 export function inOrderOf<Row extends { id: number }>(ids: readonly number[], rows: Row[]): Row[] {
   const byId = new Map(rows.map((row) => [row.id, row]));
-  return ids.flatMap((id) => byId.get(id) ?? []);
+  return ids.map((id) => byId.get(id)).filter((row) => row !== undefined);
 }

@@ -11,20 +11,18 @@ import { matchPage, type PageRoute } from "./page-table";
 import { usePlainLinks } from "./plain-links";
 import { useSessionEffects } from "./session-effects";
 
-export function App() {
+/** The server leaves out the header and the footer where it has their markup ready. */
+export function App({ hasFrame = true }: { hasFrame?: boolean }) {
   const { pathname } = useLocation();
   return (
     <>
-      <a href="#conteudo" className="skip-link">
-        Pular para o conteúdo
-      </a>
-      <Header />
+      {hasFrame && <Header />}
       <main id="conteudo" tabIndex={-1} className="min-h-dvh outline-none">
         <CrashBoundary key={pathname}>
           <CurrentPage pathname={pathname} />
         </CrashBoundary>
       </main>
-      <Footer />
+      {hasFrame && <Footer />}
       <Toaster />
       <Effects />
     </>
@@ -42,8 +40,7 @@ function Effects() {
 function CurrentPage({ pathname }: { pathname: string }) {
   const routes = useMemo(() => {
     const route = matchPage(pathname)?.route;
-    const notFound = { path: "*", element: <NotFound /> };
-    return route ? [{ path: route.path, element: <LoadedPage route={route} /> }, notFound] : [notFound];
+    return [route ? { path: route.path, element: <LoadedPage route={route} /> } : { path: "*", element: <NotFound /> }];
   }, [pathname]);
   return useRoutes(routes);
 }

@@ -19,40 +19,45 @@ export function Header() {
   if (openedAt !== undefined && openedAt !== key) setOpenedAt(undefined);
 
   return (
-    <header className="sticky top-0 z-30 border-line border-b bg-paper print:hidden">
-      <div className="frame flex h-16 items-center lg:gap-1">
-        <Brand />
-        <nav aria-label="Principal" className="ml-auto hidden items-center gap-1 lg:flex">
-          <MainLinks />
-        </nav>
-        <a href="/busca" aria-label="Pesquisar livros" className="icon-button ml-auto lg:ml-1">
-          <Search size={20} />
-        </a>
-        <div className="signed-in:max-sm:hidden">
-          <ThemeToggle />
+    <>
+      <a href="#conteudo" className="skip-link">
+        Pular para o conteúdo
+      </a>
+      <header className="sticky top-0 z-30 border-line border-b bg-paper print:hidden">
+        <div className="frame flex h-16 items-center lg:gap-1">
+          <Brand />
+          <nav aria-label="Principal" className="ml-auto hidden items-center gap-1 lg:flex">
+            <MainLinks />
+          </nav>
+          <a href="/busca" aria-label="Pesquisar livros" className="icon-button ml-auto lg:ml-1">
+            <Search size={20} />
+          </a>
+          <div className="signed-in:max-sm:hidden">
+            <ThemeToggle />
+          </div>
+          <NotificationBell />
+          <div className="flex size-11 shrink-0 visitor:hidden">
+            {user && (
+              <a href={`/perfil/${user._id}`} aria-label="Meu perfil" className="icon-button">
+                <Avatar person={user} size="sm" />
+              </a>
+            )}
+          </div>
+          <IconButton
+            label="Abrir menu"
+            aria-haspopup="dialog"
+            className="-mr-2 lg:hidden"
+            onClick={() => setOpenedAt(key)}
+          >
+            <Menu size={22} />
+          </IconButton>
         </div>
-        <NotificationBell />
-        <div className="flex size-11 shrink-0 visitor:hidden">
-          {user && (
-            <a href={`/perfil/${user._id}`} aria-label="Meu perfil" className="icon-button">
-              <Avatar person={user} size="sm" />
-            </a>
-          )}
-        </div>
-        <IconButton
-          label="Abrir menu"
-          aria-haspopup="dialog"
-          className="-mr-2 lg:hidden"
-          onClick={() => setOpenedAt(key)}
-        >
-          <Menu size={22} />
-        </IconButton>
-      </div>
-      {openedAt === key && (
-        <Suspense>
-          <Drawer onClose={() => setOpenedAt(undefined)} />
-        </Suspense>
-      )}
-    </header>
+        {openedAt === key && (
+          <Suspense>
+            <Drawer onClose={() => setOpenedAt(undefined)} />
+          </Suspense>
+        )}
+      </header>
+    </>
   );
 }

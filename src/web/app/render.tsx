@@ -1,6 +1,7 @@
-import { dehydrate } from "@tanstack/react-query";
+import { dehydrate, type QueryClient } from "@tanstack/react-query";
+import type { ReactNode } from "react";
 import { renderToString } from "react-dom/server";
-import { StaticRouter } from "react-router";
+import { type Location, StaticRouter } from "react-router";
 import type { SiteInfo } from "~/contracts/site";
 import { setTransport, type Transport } from "~/web/core/api";
 import { errorStatus } from "~/web/core/api-errors";
@@ -9,8 +10,12 @@ import { createQueryClient } from "~/web/core/query-client";
 import { scriptJson } from "~/web/core/script-json";
 import { App } from "./app";
 import { Document, Providers, STATE_ID } from "./document";
+import { Footer } from "./footer";
 import { headTags, type Manifest } from "./head-tags";
-import { matchPage, pageTable } from "./page-table";
+import { Header } from "./header";
+import { matchPage, type PageRoute, pageTable } from "./page-table";
+
+const HEAD_END = "</head><body>";
 
 type Rendered = { status: number; html: string } | Redirect;
 
@@ -26,6 +31,24 @@ export function createRenderer({
 }) {
   setTransport(transport);
   const heads = new Map([undefined, ...pageTable].map((route) => [route, headTags(manifest, route?.source)]));
+
+  // A visitor's header and footer depend on the route alone, and were a fifth of the work of a book page.
+  const frames = new Map<PageRoute, { header: string; footer: string }>();
+
+  function inApp(location: Partial<Location>, queryClient: QueryClient, part: ReactNode) {
+    return (
+      <Providers site={site} queryClient={queryClient}>
+        <StaticRouter location={location}>{part}</StaticRouter>
+      </Providers>
+    );
+  }
+
+  function frameOf(route: PageRoute) {
+    const render = (part: ReactNode) => renderToString(inApp({ pathname: route.path }, createQueryClient(), part));
+    const frame = frames.get(route) ?? { header: render(<Header />), footer: render(<Footer />) };
+    frames.set(route, frame);
+    return frame;
+  }
 
   return async (url: string): Promise<Rendered> => {
     const [, pathname = "/", search = ""] = /^([^?]*)(.*)$/.exec(url) ?? [];
@@ -45,20 +68,15 @@ export function createRenderer({
       }
     }
 
+    const { header = "", footer = "" } = match ? frameOf(match.route) : {};
     const markup = renderToString(
-      <Document>
-        <Providers site={site} queryClient={queryClient}>
-          <StaticRouter location={{ pathname, search }}>
-            <App />
-          </StaticRouter>
-        </Providers>
-      </Document>,
+      <Document>{inApp({ pathname, search }, queryClient, <App hasFrame={!match} />)}</Document>,
     );
     const queries = dehydrate(queryClient, { shouldDehydrateQuery: ({ state }) => state.status !== "pending" });
     const state = `<script type="application/json" id="${STATE_ID}">${scriptJson({ site, queries })}</script>`;
-    const headEnd = markup.indexOf("</head>");
-    const bodyEnd = markup.lastIndexOf("</body>");
+    const headEnd = markup.indexOf(HEAD_END);
     const head = markup.slice(0, headEnd) + heads.get(match?.route);
-    return { status, html: `<!DOCTYPE html>${head}${markup.slice(headEnd, bodyEnd)}${state}</body></html>` };
+    const body = markup.slice(headEnd + HEAD_END.length, markup.lastIndexOf("</body>"));
+    return { status, html: `<!DOCTYPE html>${head}${HEAD_END}${header}${body}${footer}${state}</body></html>` };
   };
 }

@@ -23,10 +23,6 @@
 
   & > [aria-pressed="true"] {
     @apply text-accent;
-
-    & svg {
-      fill: currentColor;
-    }
   }
 }
 

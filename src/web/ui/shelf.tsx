@@ -1,4 +1,3 @@
-import { ChevronLeft, ChevronRight } from "lucide-react";
 import { type ReactNode, useId, useRef } from "react";
 import { IconButton } from "./button";
 
@@ -26,12 +25,8 @@ export function Shelf({ title, action, children }: Props) {
         </h2>
         {action}
         <div className="hidden sm:flex">
-          <IconButton label={`Recuar em ${title}`} onClick={() => move(-1)}>
-            <ChevronLeft size={20} />
-          </IconButton>
-          <IconButton label={`Avançar em ${title}`} onClick={() => move(1)}>
-            <ChevronRight size={20} />
-          </IconButton>
+          <IconButton label={`Recuar em ${title}`} className="glyph glyph-back" onClick={() => move(-1)} />
+          <IconButton label={`Avançar em ${title}`} className="glyph glyph-forward" onClick={() => move(1)} />
         </div>
       </div>
       <ul ref={list} className="shelf">

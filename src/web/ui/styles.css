@@ -6,6 +6,7 @@
 @import "./theme.css";
 @import "./controls.css" layer(components);
 @import "./books.css" layer(components);
+@import "./glyphs.css" layer(components);
 @import "./reviews.css" layer(components);
 @import "./toast.css";
 

@@ -1,5 +1,4 @@
 import { useQueryClient } from "@tanstack/react-query";
-import { Heart } from "lucide-react";
 import { useOptimistic, useTransition } from "react";
 import { countOf, formatNumber } from "~/common/numbers";
 import type { Review } from "~/contracts/reviews/shapes";
@@ -26,8 +25,13 @@ export function LikeButton({ review }: { review: Review }) {
   }
 
   return (
-    <button type="button" aria-label={`Curtir, ${countOf(count, "curtida")}`} aria-pressed={isLiked} onClick={toggle}>
-      <Heart size={17} />
+    <button
+      type="button"
+      aria-label={`Curtir, ${countOf(count, "curtida")}`}
+      aria-pressed={isLiked}
+      className="glyph glyph-heart"
+      onClick={toggle}
+    >
       {count > 0 ? formatNumber(count) : "Curtir"}
     </button>
   );

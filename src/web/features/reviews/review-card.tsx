@@ -1,5 +1,4 @@
 import { clsx } from "clsx";
-import { MessageCircle } from "lucide-react";
 import { type ComponentType, lazy, type ReactNode, Suspense, useState } from "react";
 import { formatNumber } from "~/common/numbers";
 import type { Review } from "~/contracts/reviews/shapes";
@@ -62,8 +61,12 @@ export function ReviewCard({ review, viewerId, Report, startsWithComments = fals
       <p className="reading mt-3">{text ? <SpoilerText text={text} /> : "Sem texto."}</p>
       <footer className="review-actions">
         <LikeButton review={review} />
-        <button type="button" aria-expanded={showsComments} onClick={() => setShowsComments(!showsComments)}>
-          <MessageCircle size={17} />
+        <button
+          type="button"
+          aria-expanded={showsComments}
+          className="glyph glyph-comment"
+          onClick={() => setShowsComments(!showsComments)}
+        >
           {showsComments ? "Ocultar comentários" : "Ver comentários"}
           {commentCount > 0 && <span aria-hidden="true">{`(${formatNumber(commentCount)})`}</span>}
         </button>
