@@ -1,5 +1,8 @@
 export const TITLE_MAX = 500;
 export const DESCRIPTION_MAX = 10_000;
+export const NAME_MAX = 200;
+export const AUTHORS_MAX = 50;
+export const ISBNS_MAX = 1000;
 export const REASON_MAX = 300;
 export const PAGES_MAX = 50_000;
 export const COVER_MAX_BYTES = 5 * 1024 * 1024;

@@ -4,7 +4,7 @@ import { countCharacters, fold, tidy } from "~/common/text";
 import { person } from "../accounts/shapes";
 import { bookCard } from "../books/shapes";
 import { id, requiredText, text, timestamp } from "../fields";
-import { DESCRIPTION_MAX, isBookYear, PAGES_MAX, TITLE_MAX } from "./limits";
+import { AUTHORS_MAX, DESCRIPTION_MAX, ISBNS_MAX, isBookYear, NAME_MAX, PAGES_MAX, TITLE_MAX } from "./limits";
 
 /** A book as admins work on it. */
 export const curatedBook = bookCard.extend({
@@ -72,11 +72,11 @@ export const bookInput = z
   .object({
     title: requiredText("O título", TITLE_MAX).overwrite(oneLine),
     subtitle: blankAsNull(text("O subtítulo", TITLE_MAX).overwrite(oneLine)),
-    authors: list("autores", 50, 200),
-    isbns: list("ISBNs", 1000, 100),
+    authors: list("autores", AUTHORS_MAX, NAME_MAX),
+    isbns: list("ISBNs", ISBNS_MAX, 100),
     categories: list("categorias", 30, 80),
     description: blankAsNull(text("A descrição", DESCRIPTION_MAX)),
-    publisher: blankAsNull(text("A editora", 200).overwrite(oneLine)),
+    publisher: blankAsNull(text("A editora", NAME_MAX).overwrite(oneLine)),
     year: wholeNumber("Informe um ano válido, como 1899.", isBookYear),
     pages: wholeNumber(
       `Informe um número de páginas de 1 a ${formatNumber(PAGES_MAX)}.`,

@@ -17,11 +17,12 @@ export function useNavigationEffects(): void {
 
     const isNewPath = pathname !== previous.pathname;
     const main = document.querySelector("main");
-    if (isNewPath && !main?.contains(document.activeElement)) main?.focus({ preventScroll: true });
+    const isNextPage = !isNewPath && page !== null && page !== previous.page;
+    if (isNextPage || (isNewPath && !main?.contains(document.activeElement))) main?.focus({ preventScroll: true });
     if (isHistoryMove) return;
 
     const anchor = hash ? document.getElementById(hash.slice(1)) : null;
     if (anchor) anchor.scrollIntoView();
-    else if (isNewPath || (page && page !== previous.page)) scrollTo(0, 0);
+    else if (isNewPath || isNextPage) scrollTo(0, 0);
   }, [pathname, page, hash, key, isHistoryMove]);
 }

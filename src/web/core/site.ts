@@ -16,6 +16,7 @@ export function useDates() {
   return {
     date: (instant: string | number) => formatDate(instant, timeZone),
     dateTime: (instant: string | number) => formatDateTime(instant, timeZone),
+    thisYear: () => Number.parseInt(calendarDate(Date.now(), timeZone), 10),
     calendarDate: (instant: string | number = Date.now()) => calendarDate(instant, timeZone),
   };
 }

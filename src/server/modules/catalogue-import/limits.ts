@@ -1,4 +1,4 @@
-import { DESCRIPTION_MAX, PAGES_MAX, TITLE_MAX } from "~/contracts/curation/limits";
+import { AUTHORS_MAX, DESCRIPTION_MAX, ISBNS_MAX, NAME_MAX, PAGES_MAX, TITLE_MAX } from "~/contracts/curation/limits";
 
 /** No more than the admin's form accepts, so that an imported book can always be edited. */
 export const BOOK_LIMITS = {
@@ -6,9 +6,9 @@ export const BOOK_LIMITS = {
   subtitle: TITLE_MAX,
   description: DESCRIPTION_MAX,
   pages: PAGES_MAX,
-  author: 200,
-  publisher: 200,
-  authors: 50,
-  isbns: 1000,
+  author: NAME_MAX,
+  publisher: NAME_MAX,
+  authors: AUTHORS_MAX,
+  isbns: ISBNS_MAX,
   categories: 10,
 };

@@ -3,7 +3,7 @@ import { TabLinks } from "~/web/ui/tab-links";
 
 /** The pages about a reader's own books. `year` is the one that the year in review opens on. */
 export function LibraryTabs({ year }: { year?: string }) {
-  const thisYear = useDates().calendarDate().slice(0, 4);
+  const thisYear = useDates().thisYear();
   const links = [
     { to: "/biblioteca", label: "Livros" },
     { to: "/estatisticas", label: "Estatísticas" },

@@ -15,7 +15,7 @@ const APPEAL_LABELS = { upheld: "Aceitos", denied: "Negados", open: "Em análise
 type Figure = [label: string, value: number | string];
 
 export function TransparencyFigures() {
-  const thisYear = Number.parseInt(useDates().calendarDate(), 10);
+  const thisYear = useDates().thisYear();
   const [year, setYear] = useState(thisYear);
   const query = useQuery({
     queryKey: ["transparency", year],

@@ -15,7 +15,7 @@ const ALL_TIME = "todos";
 
 export function Statistics() {
   const address = useAddress();
-  const thisYear = useDates().calendarDate().slice(0, 4);
+  const thisYear = String(useDates().thisYear());
   const asked = address.get("ano");
   const year = asked === ALL_TIME || /^\d{4}$/.test(asked) ? asked : thisYear;
   const query = useQuery(statsQuery(year === ALL_TIME ? undefined : year));

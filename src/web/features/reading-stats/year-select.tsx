@@ -12,7 +12,7 @@ interface Props {
 }
 
 export function YearSelect({ value, years = [], onChange, children }: Props) {
-  const thisYear = useDates().calendarDate().slice(0, 4);
+  const thisYear = String(useDates().thisYear());
   const choices = new Set([thisYear, ...years.map(({ name }) => name), value].filter((year) => /^\d{4}$/.test(year)));
   return (
     <SelectField
