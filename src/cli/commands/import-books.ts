@@ -3,6 +3,7 @@ import type { Command } from "commander";
 import { sql } from "kysely";
 import { SECOND } from "~/common/dates";
 import { formatNumber } from "~/common/numbers";
+import { BULK_CHECKPOINT_PAGES } from "~/server/db/sqlite-checkpoints";
 import { transact } from "~/server/db/transact";
 import { OperatorError } from "~/server/errors";
 import type { ImportOptions, ImportReport } from "~/server/modules/catalogue-import/import-books";
@@ -50,6 +51,7 @@ async function tuneForBulkWork({ db, engine }: Site): Promise<void> {
     await sql`pragma temp_store = memory`.execute(writer);
     // In a large catalogue a batch changes more pages than the usual cache holds, and would write some twice.
     await sql`pragma cache_size = -48000`.execute(writer);
+    await sql`pragma wal_autocheckpoint = ${sql.lit(BULK_CHECKPOINT_PAGES)}`.execute(writer);
   });
 }
 

@@ -2,6 +2,7 @@ import { setImmediate, setTimeout } from "node:timers/promises";
 import type { CompiledQuery, QueryResult } from "kysely";
 import { SECOND } from "~/common/dates";
 import { isLocked } from "./failures";
+import { CheckpointPace } from "./sqlite-checkpoints";
 import type { SqliteFile } from "./sqlite-file";
 
 const LOCK_TIMEOUT = 20 * SECOND;
@@ -20,10 +21,12 @@ export class SqliteWriter {
   private lastTurn: Promise<void> = Promise.resolve();
   private endTurn = () => {};
   private group: Group | undefined;
+  private readonly checkpoints: CheckpointPace;
 
   constructor(private readonly file: SqliteFile) {
     // SQLite's own wait for another process would block every request; `lockFile` waits without blocking.
     file.handle.pragma("busy_timeout = 0");
+    this.checkpoints = new CheckpointPace(file);
   }
 
   async begin(): Promise<void> {
@@ -61,6 +64,7 @@ export class SqliteWriter {
 
   async close(): Promise<void> {
     await this.group?.onDisk.catch(() => {});
+    this.checkpoints.beforeClose();
     this.file.close();
   }
 
@@ -76,6 +80,7 @@ export class SqliteWriter {
     await this.takeTurn();
     try {
       if (group.failure) throw group.failure;
+      this.checkpoints.beforeCommit();
       this.run("commit");
     } finally {
       if (this.group === group) this.leave("rollback");

@@ -28,18 +28,22 @@ export interface RunOptions {
   /** Counts what would happen, and stores nothing. A book that the file repeats may count as new more than once. */
   isPreview?: boolean;
   coverFolder?: string;
-  /** Rows per transaction. */
+  /** Rows per transaction, if fixed. */
   batchSize?: number;
   onBatch?(tally: Tally, landings: Landing[]): void | Promise<void>;
 }
 
 const KEPT_WARNINGS = 100;
-const BATCH_SIZE = 500;
+/**
+ * In a large catalogue each row changes a page of its own in every index, unless it shares its transaction with many
+ * others. So batches grow with the import, as far as other writers can be kept waiting.
+ */
+const growingBatch = (rowsSoFar: number) => 500 * Math.min(Math.ceil(rowsSoFar / 100_000), 4);
 /** Long enough for a server that polls for the write lock every millisecond to get it. */
 const PAUSE_MS = 3;
 
 export async function runImport(db: Db, sources: Source[], options: RunOptions = {}): Promise<Tally> {
-  const { isPreview, batchSize = BATCH_SIZE } = options;
+  const { isPreview, batchSize } = options;
   const tally: Tally = { rows: 0, created: 0, updated: 0, unchanged: 0, rejected: [], warnings: [], warningCount: 0 };
   const seen = new IdSet();
   for await (const rows of readBatches(sources, tally, batchSize)) {
@@ -60,7 +64,7 @@ export async function runImport(db: Db, sources: Source[], options: RunOptions =
   return tally;
 }
 
-async function* readBatches(sources: Source[], tally: Tally, size: number): AsyncGenerator<BookRow[]> {
+async function* readBatches(sources: Source[], tally: Tally, size?: number): AsyncGenerator<BookRow[]> {
   const tidy = await loadTidier();
   let batch: BookRow[] = [];
   for (const source of sources) {
@@ -75,7 +79,7 @@ async function* readBatches(sources: Source[], tally: Tally, size: number): Asyn
       for (const reason of result.warnings) warn(tally, found, reason);
       const { book } = result;
       batch.push({ file, row, book, identity: identify(book), fingerprint: fingerprintOf(file, book) });
-      if (batch.length < size) continue;
+      if (batch.length < (size ?? growingBatch(tally.rows))) continue;
       yield batch;
       batch = [];
     }
