@@ -1,6 +1,6 @@
-import { type Compilable, CompiledQuery } from "kysely";
+import { type Compilable, CompiledQuery, type DialectAdapter, SelectQueryNode } from "kysely";
 import { LRUCache } from "lru-cache";
-import { type Db, storable } from "./database";
+import { type Db, type QuickReader, storable } from "./database";
 
 const MAX_SHAPES = 100;
 /** A longer statement is bulk work, whose shape seldom comes again. */
@@ -12,7 +12,7 @@ const MAX_VALUES = 150;
  * stand-ins, which it can only pass on as values. Anything else that it reads, such as the clock, is read once.
  */
 export function compiledOnce<Values extends unknown[], Row>(build: (db: Db, ...values: Values) => Compilable<Row>) {
-  const byEngine = new WeakMap<object, LRUCache<string, CompiledQuery<Row>>>();
+  const byEngine = new WeakMap<object, LRUCache<string, CompiledQuery<Row> & { isRead: boolean }>>();
 
   return async (db: Db, ...values: Values): Promise<Row[]> => {
     const executor = db.getExecutor();
@@ -27,13 +27,18 @@ export function compiledOnce<Values extends unknown[], Row>(build: (db: Db, ...v
     const shape = shapeOf(values, leaves);
     let query = shapes.get(shape);
     if (!query) {
-      const { sql, parameters } = build(db, ...(withSlots(values, { next: 0 }) as Values)).compile();
+      const { sql, parameters, query: tree } = build(db, ...(withSlots(values, { next: 0 }) as Values)).compile();
       // Without its syntax tree, which is many times the size of the text.
-      query = CompiledQuery.raw(sql, [...parameters]);
+      query = { ...CompiledQuery.raw(sql, [...parameters]), isRead: SelectQueryNode.is(tree) };
       if (leaves.length <= MAX_VALUES) shapes.set(shape, query);
     }
-    const parameters = query.parameters.map((given) => (given instanceof Slot ? leaves[given.position] : given));
-    return (await executor.executeQuery<Row>({ ...query, parameters })).rows;
+    const fill = (given: unknown): unknown => {
+      if (given instanceof Slot) return leaves[given.position];
+      return Array.isArray(given) ? given.map(fill) : given;
+    };
+    const filled = { ...query, parameters: query.parameters.map(fill) };
+    if (query.isRead && !db.isTransaction) return (executor.adapter as DialectAdapter & QuickReader).read<Row>(filled);
+    return (await executor.executeQuery<Row>(filled)).rows;
   };
 }
 

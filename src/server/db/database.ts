@@ -1,4 +1,4 @@
-import type { Kysely } from "kysely";
+import type { CompiledQuery, Kysely } from "kysely";
 
 /** Each module adds its tables here, from its own `tables.ts`. */
 // biome-ignore lint/suspicious/noEmptyInterface: filled by declaration merging
@@ -17,6 +17,11 @@ export interface Connection {
   engine: Engine;
   /** A value that changes whenever any process commits a write. What was read under it is current while it holds. */
   revision(): Promise<string>;
+}
+
+/** Each engine's Kysely adapter is also this: its quickest way to run a frequent `select` outside a transaction. */
+export interface QuickReader {
+  read<Row>(query: CompiledQuery): Promise<Row[]> | Row[];
 }
 
 export const flag = (value: boolean): Flag => (value ? 1 : 0);

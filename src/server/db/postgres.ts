@@ -1,8 +1,19 @@
-import { Kysely, PostgresDialect, PostgresQueryCompiler, sql } from "kysely";
+import {
+  type BinaryOperationNode,
+  type DialectAdapter,
+  Kysely,
+  OperatorNode,
+  PostgresDialect,
+  PostgresQueryCompiler,
+  PrimitiveValueListNode,
+  sql,
+} from "kysely";
 import pg from "pg";
 import type { Logger } from "pino";
 import { MINUTE, SECOND } from "~/common/dates";
-import { type Connection, storable, type Tables } from "./database";
+import { compiledOnce } from "./compiled-once";
+import { type Connection, type QuickReader, storable, type Tables } from "./database";
+import { PostgresReads } from "./postgres-reads";
 
 export const APPLICATION_NAME = "entrelinhas";
 
@@ -19,6 +30,7 @@ export function connectPostgres(connectionString: string, log: Logger): Connecti
     // One connection always stays open: it is how `restore` knows that a site is running.
     min: 1,
     max: 10,
+    pipeline: true,
     connectionTimeoutMillis: 5 * SECOND,
     keepAlive: true,
     keepAliveInitialDelayMillis: 10 * SECOND,
@@ -29,12 +41,22 @@ export function connectPostgres(connectionString: string, log: Logger): Connecti
   pool.on("error", (error) => log.warn({ reason: error.message }, "PostgreSQL connection lost"));
   pool.on("connect", (client) => client.on("error", () => {}));
 
-  const db = new Kysely<Tables>({ dialect: new Dialect({ pool }) });
-  const snapshot = sql<{ revision: string }>`select pg_current_snapshot()::text as revision`.compile(db);
-  return { db, engine: "postgres", revision: async () => String((await db.executeQuery(snapshot)).rows[0]?.revision) };
+  const db = new Kysely<Tables>({ dialect: new Dialect(pool) });
+  return { db, engine: "postgres", revision: async () => String((await snapshot(db))[0]?.revision) };
 }
 
+const snapshot = compiledOnce((db) => db.selectNoFrom(sql<string>`pg_current_snapshot()::text`.as("revision")));
+
 class Dialect extends PostgresDialect {
+  constructor(private readonly pool: pg.Pool) {
+    super({ pool });
+  }
+
+  override createAdapter(): DialectAdapter & QuickReader {
+    const reads = new PostgresReads(this.pool);
+    return Object.assign(super.createAdapter(), { read: reads.read.bind(reads) });
+  }
+
   override createQueryCompiler() {
     return new Compiler();
   }
@@ -43,5 +65,18 @@ class Dialect extends PostgresDialect {
 class Compiler extends PostgresQueryCompiler {
   protected override addParameter(parameter: unknown): void {
     super.addParameter(storable(parameter));
+  }
+
+  /** As one array, a list of any length is the same statement, and an empty one is no error, as on SQLite. */
+  protected override visitBinaryOperation(node: BinaryOperationNode): void {
+    const { leftOperand, operator, rightOperand } = node;
+    if (!OperatorNode.is(operator) || !PrimitiveValueListNode.is(rightOperand)) {
+      super.visitBinaryOperation(node);
+      return;
+    }
+    this.visitNode(leftOperand);
+    this.append(operator.operator === "in" ? " = any(" : " <> all(");
+    this.appendValue(rightOperand.values.map(storable));
+    this.append(")");
   }
 }

@@ -9,7 +9,7 @@ import {
   SqliteIntrospector,
   SqliteQueryCompiler,
 } from "kysely";
-import type { Connection, Tables } from "./database";
+import type { Connection, QuickReader, Tables } from "./database";
 import { SqliteFile } from "./sqlite-file";
 import { SqliteReader } from "./sqlite-reader";
 import { SqliteWriter } from "./sqlite-writer";
@@ -33,7 +33,7 @@ export function connectSqlite(path: string): Connection {
   const db = new Kysely<Tables>({
     dialect: {
       createDriver: () => driver,
-      createAdapter: () => new Adapter(),
+      createAdapter: () => new Adapter(reader),
       createQueryCompiler: () => new Compiler(),
       createIntrospector: (kysely) => new SqliteIntrospector(kysely),
     },
@@ -41,7 +41,15 @@ export function connectSqlite(path: string): Connection {
   return { db, engine: "sqlite", revision: async () => reader.revision() };
 }
 
-class Adapter extends SqliteAdapter {
+class Adapter extends SqliteAdapter implements QuickReader {
+  constructor(private readonly reader: SqliteReader) {
+    super();
+  }
+
+  read<Row>(query: CompiledQuery): Row[] {
+    return this.reader.execute<Row>(query).rows;
+  }
+
   /** Makes a migration all or nothing, and keeps two processes from running it at once. */
   override get supportsTransactionalDdl() {
     return true;

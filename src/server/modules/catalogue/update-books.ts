@@ -1,6 +1,5 @@
 import { slugify } from "~/common/text";
 import type { Db } from "~/server/db/database";
-import { neverEmpty } from "~/server/db/id-lists";
 import { batches } from "~/server/db/paging";
 import { transact } from "~/server/db/transact";
 import { linkAuthors, linkCategories, linkIsbns, type Ranked, unlinkCategories } from "./book-links";
@@ -90,7 +89,7 @@ async function saveBook(tx: Db, before: StoredBook, after: StoredBook, revision:
 /** Old links all go before new ones come, so that one call can move an ISBN from a book to another. */
 async function relink(tx: Db, saved: Saved[]): Promise<void> {
   const having = (...fields: Field[]) => saved.filter((book) => fields.some((field) => book.fields.includes(field)));
-  const idsOf = (books: Saved[]) => neverEmpty(books.map(({ id }) => id));
+  const idsOf = (books: Saved[]) => books.map(({ id }) => id);
 
   await tx
     .deleteFrom("book_isbns")

@@ -1,6 +1,5 @@
 import type { OwnDecision } from "~/contracts/moderation/shapes";
 import type { Db } from "~/server/db/database";
-import { neverEmpty } from "~/server/db/id-lists";
 import { countRows, type Order, type Paging, pageInfo, readPage } from "~/server/db/paging";
 import { isOpenToAppeal, type Side } from "./appeals";
 import { decisionsById } from "./lookups";
@@ -39,7 +38,7 @@ async function seenBy(db: Db, userId: number, side: Side, decisionIds: (number |
     .selectFrom("appeals")
     .selectAll()
     .where("user_id", "=", userId)
-    .where("decision_id", "in", neverEmpty(decisionIds))
+    .where("decision_id", "in", decisionIds)
     .execute();
   return (decision: DecisionRow): OwnDecision => {
     const appeal = appeals.find((row) => row.decision_id === decision.id);

@@ -32,7 +32,11 @@ export async function saveNeighbours(db: Db, books: Iterable<[number, Neighbour[
       .deleteFrom("book_neighbours")
       .where("book_id", ">", savedUpTo)
       .where("book_id", "<=", lastId)
-      .where("book_id", "not in", [0, ...rows.map((row) => row.book_id)])
+      .where(
+        "book_id",
+        "not in",
+        rows.map((row) => row.book_id),
+      )
       .execute();
     if (rows.length === 0) return;
     await db

@@ -1,7 +1,7 @@
 import { sql } from "kysely";
 import type { Status } from "~/contracts/subscriptions/limits";
 import { whileUnchanged } from "~/server/cache";
-import { neverEmpty, pageOfIds } from "~/server/db/id-lists";
+import { pageOfIds } from "~/server/db/id-lists";
 import { countRows, type Paging, pageInfo, readPage } from "~/server/db/paging";
 import type { Site } from "~/server/site";
 import { accountDirectory } from "../admin-users/list";
@@ -40,7 +40,7 @@ async function search(site: Site, piece: string, status: Filters["status"]): Pro
   // The directory also matches names, so it only narrows the search.
   const candidates = await accountDirectory(site).find([piece]);
   const rows = await withStatus(site, status)
-    .$if(candidates.length <= MAX_CANDIDATES, (query) => query.where("user_id", "in", neverEmpty(candidates)))
+    .$if(candidates.length <= MAX_CANDIDATES, (query) => query.where("user_id", "in", [...candidates]))
     .where(sql<boolean>`(select email from users where users.id = user_id) like ${pattern} escape '\\'`)
     .execute();
   return Int32Array.from(rows, ({ id }) => id)
