@@ -22,7 +22,7 @@ const moduleFiles = import.meta.glob<Module>("./modules/*/module.ts", { import: 
 export async function openSite(settings: Settings, logOutput: Writable = process.stdout): Promise<Site> {
   await makeDataDir(settings);
   const log = createLog(settings, logOutput);
-  const connection = connect(settings, log);
+  const connection = await connect(settings, log);
   try {
     await upgrade(connection, settings, log);
   } catch (error) {

@@ -1,4 +1,5 @@
 import type { Command } from "commander";
+import { keepHeapSmall } from "~/server/heap";
 import { checkServable, readSettings, settingsSchema } from "~/server/settings";
 import { openSite } from "~/server/site";
 
@@ -8,6 +9,7 @@ export default (program: Command) =>
     .description("atualiza o banco de dados e serve o site e a API")
     .addHelpText("after", settingsHelp)
     .action(async () => {
+      keepHeapSmall();
       const settings = readSettings(process.env);
       checkServable(settings);
       const { serve } = await import("~/server/serve");

@@ -14,7 +14,7 @@ import { migrate, migrationState } from "./migrate";
 /** A database as the program left it one migration ago, holding one image. */
 async function olderSite() {
   const environment = await freshEnvironment();
-  const connection = connect(readSettings(environment), pino());
+  const connection = await connect(readSettings(environment), pino());
   const { pending } = await migrationState(connection);
   await migrate(connection, pending.at(-2));
   const bytes = Buffer.from("antes");
@@ -52,7 +52,7 @@ test("backing up an older site does not migrate it, and its backup is migrated w
   const { environment, missing } = await olderSite();
   const file = join(environment.DATA_DIR, "site.backup");
   expect((await runCommand(["backup", file], environment)).code).toBe(0);
-  const connection = connect(readSettings(environment), pino());
+  const connection = await connect(readSettings(environment), pino());
   expect((await migrationState(connection).finally(() => connection.db.destroy())).pending).toEqual([missing]);
 
   await restore(readSettings(environment), file, true);

@@ -31,7 +31,7 @@ export class SqliteFile {
     this.handle.pragma("wal_autocheckpoint = 4000");
     this.handle.pragma("foreign_keys = ON");
     // Enough for the upper levels of every index; the system's own cache holds the rest.
-    this.handle.pragma("cache_size = -6000");
+    this.handle.pragma("cache_size = -4000");
   }
 
   prepare(sql: string): Database.Statement {

@@ -32,6 +32,8 @@ export async function buildApp(site: Site): Promise<FastifyInstance> {
     bodyLimit: MAX_JSON_BYTES,
     requestTimeout: 5 * MINUTE,
     routerOptions: { ignoreTrailingSlash: true, maxParamLength: 1000 },
+    // The contracts do the checking, and Fastify would load its own compilers all the same.
+    schemaController: { compilersFactory: { buildValidator: noSchemas, buildSerializer: noSchemas } },
     // A request that arrives during shutdown is answered, and its connection then closed.
     return503OnClosing: false,
     // No hook runs for an address that the router cannot read.
@@ -61,6 +63,10 @@ export async function buildApp(site: Site): Promise<FastifyInstance> {
   serveOpenApi(app, site);
   for (const module of site.modules) await module.routes?.(app, site);
   return app;
+}
+
+function noSchemas(): never {
+  throw new Error("Routes take their schemas from a contract.");
 }
 
 /** Many clients send `Content-Type: application/json` on every call, including those with no body. */

@@ -1,3 +1,5 @@
+import { BLOCK_SIZE } from "./directory-changes";
+
 export interface Entry {
   id: number;
   /** Lower case, on one line. */
@@ -17,7 +19,7 @@ export interface Block {
   holders: Int32Array;
 }
 
-const PAIR_HASHES = 256;
+const PAIR_HASHES = 128;
 const BITS = 32;
 
 /** Reused by every search, since growing a list to the size of the whole community costs more than filling it. */
@@ -49,7 +51,7 @@ export function toBlock(entries: Entry[]): Block {
 export function searchBlocks(blocks: Block[], terms: string[], withRestricted: boolean): Int32Array {
   const pairs = [...new Set(terms.flatMap(pairsIn))];
   const size = blocks.reduce((sum, { ids }) => sum + ids.length, 0);
-  if (found.length < size) found = new Int32Array(2 * size);
+  if (found.length < size) found = new Int32Array(size + BLOCK_SIZE);
   let count = 0;
 
   for (const block of blocks.toReversed()) {

@@ -6,7 +6,7 @@ import type { Site } from "~/server/site";
 import { BLOCK_SIZE, blockOf } from "./directory-changes";
 import { type Block, type Entry, searchBlocks, toBlock } from "./directory-search";
 
-const REMEMBERED_IDS = 1_000_000;
+const REMEMBERED_IDS = 500_000;
 
 /** Runs the query for one block of readers, with the columns that its entries need. */
 type Load = (readers: SelectQueryBuilder<Tables, "users", object>) => Promise<Entry[]>;

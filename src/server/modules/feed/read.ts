@@ -12,7 +12,7 @@ import { readTimeline } from "./timeline";
 
 export async function getFeed(site: Site, viewer: Viewer, paging: Paging) {
   const { db } = site;
-  const { total, entries } = await readTimeline(db, viewer.id, paging);
+  const { total, entries } = await readTimeline(site, viewer.id, paging);
   const idsOf = (kind: Kind) => entries.filter((entry) => entry.kind === kind).map(({ id }) => id);
   const found = [...(await reviewItems(db, idsOf("review"), viewer)), ...(await readingItems(db, idsOf("reading")))];
   const byId = new Map(found.map((item) => [item._id, item]));

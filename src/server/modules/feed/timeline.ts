@@ -1,19 +1,25 @@
 import { sql } from "kysely";
 import { formatNumber } from "~/common/numbers";
 import { FEED_DEPTH_MAX } from "~/contracts/feed/limits";
+import { whileUnchanged } from "~/server/cache";
 import { compiledOnce } from "~/server/db/compiled-once";
 import type { Db } from "~/server/db/database";
 import { type Paging, type Window, windowOf } from "~/server/db/paging";
 import { invalid } from "~/server/errors";
+import type { Site } from "~/server/site";
 import { sourcesOf } from "./sources";
 import { summarise } from "./summaries";
+
+/** Enough for the first five pages. */
+const LATEST_AUTHORS = 50;
 
 /**
  * A page of a reader's feed and its total. The first n entries can only be by the n authors who posted last, so the
  * summaries pick those, and no other author's rows are read. Pages in the second half are read from the oldest end.
  */
-export async function readTimeline(db: Db, readerId: number, paging: Paging) {
-  const { total, staleIds } = await takeStock(db, readerId);
+export async function readTimeline(site: Site, readerId: number, paging: Paging) {
+  const { db } = site;
+  const { total, staleIds, latest } = await whileUnchanged(site, `feed of ${readerId}`, () => takeStock(db, readerId));
   const window = windowOf(paging, total);
   if (!window) return { total, entries: [] };
 
@@ -21,7 +27,8 @@ export async function readTimeline(db: Db, readerId: number, paging: Paging) {
   if (depth > FEED_DEPTH_MAX) {
     throw invalid("page", `O feed mostra os ${formatNumber(FEED_DEPTH_MAX)} itens mais novos e os mais antigos.`);
   }
-  const leaders = await leadersOf(db, readerId, depth, window.fromEnd);
+  const isNearTop = !window.fromEnd && depth <= LATEST_AUTHORS;
+  const leaders = isNearTop ? latest.slice(0, depth) : await leadersOf(db, readerId, depth, window.fromEnd);
   const authors = [...leaders.map((leader) => leader.user_id), ...staleIds];
   // Each leader has an entry at their instant, so nothing beyond the last leader's can be on the page.
   const bound = leaders[depth - 1]?.at ?? (window.fromEnd ? Number.MAX_SAFE_INTEGER : 0);
@@ -29,13 +36,17 @@ export async function readTimeline(db: Db, readerId: number, paging: Paging) {
   return { total, entries: window.fromEnd ? entries.reverse() : entries };
 }
 
-/** The total, and the authors whose summaries wait for a refresh. Those are counted from their entries. */
+/** The total, who posted last, and the authors whose summaries wait for a refresh, counted from their entries. */
 async function takeStock(db: Db, readerId: number) {
-  const [{ fresh, stale } = {}] = await summariesOf(db, readerId);
+  const [[{ fresh, stale } = {}], latest] = await Promise.all([
+    summariesOf(db, readerId),
+    leadersOf(db, readerId, LATEST_AUTHORS, false),
+  ]);
   const recounted = stale ? await summarise(db, stale.split(",").map(Number)) : [];
   return {
     total: recounted.reduce((sum, author) => sum + author.entry_count, fresh ?? 0),
     staleIds: recounted.map((author) => author.user_id),
+    latest,
   };
 }
 

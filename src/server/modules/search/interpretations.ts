@@ -81,12 +81,12 @@ function titleGuesses(needs: Need[]): string[][] {
   let guesses = [{ words: [] as string[], stretch: 0 }];
   for (const { text, readings } of needs) {
     const options = readings.size > 0 ? [...readings] : [[text, STRETCH.none] as const];
-    guesses = guesses
-      .flatMap((guess) =>
-        options.map(([word, stretch]) => ({ words: [...guess.words, word], stretch: guess.stretch + stretch })),
-      )
-      .sort((a, b) => a.stretch - b.stretch)
-      .slice(0, MAX_TITLE_GUESSES);
+    const longer: typeof guesses = [];
+    for (const guess of guesses) {
+      for (const [word, stretch] of options)
+        longer.push({ words: [...guess.words, word], stretch: guess.stretch + stretch });
+    }
+    guesses = longer.sort((a, b) => a.stretch - b.stretch).slice(0, MAX_TITLE_GUESSES);
   }
   return guesses.filter(({ stretch }) => stretch > STRETCH.none).map(({ words }) => words);
 }

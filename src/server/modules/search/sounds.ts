@@ -1,3 +1,5 @@
+import { LRUCache } from "lru-cache";
+
 type Rules = readonly (readonly [RegExp, string])[];
 
 const PLURALS: Rules = [
@@ -55,8 +57,14 @@ export function singular(word: string): string {
 
 /** The same for words that sound alike, in either number. Takes a folded word with "ss" where "ç" stood. */
 export function soundOf(spoken: string): string {
-  return rewrite(singular(rewrite(spoken, SPELLINGS)), ENDINGS);
+  return recentSounds.memo(spoken);
 }
+
+// One search asks for a word's sound up to three times.
+const recentSounds = new LRUCache<string, string>({
+  max: 500,
+  memoMethod: (spoken) => rewrite(singular(rewrite(spoken, SPELLINGS)), ENDINGS),
+});
 
 /** A sound without the differences that accents of speech, or a missing cedilla, take away. */
 export function blur(sound: string): string {

@@ -11,6 +11,7 @@ export const STRETCH = { none: 0, sameSound: 1, oneTypo: 2, closeSound: 3, twoTy
 const MIN_LENGTH_FOR_TYPO = 3;
 const MIN_LENGTH_FOR_TWO_TYPOS = 8;
 const MAX_READINGS = 24;
+const THIRDS = [0, 1, 2];
 
 /** Numbers and codes are matched as typed. */
 const isSpellable = (word: string) => /^\D{1,30}$/.test(word);
@@ -34,7 +35,9 @@ export function addWords(file: SqliteFile, words: Iterable<Word>): void {
     const sound = soundOf(spoken);
     addClue.run(blur(sound), text, sound);
     if (spoken !== text) addClue.run(blur(soundOf(text)), text, soundOf(text));
-    if (text.length >= MIN_LENGTH_FOR_TYPO) for (const clue of gapClues(text, text.length)) addClue.run(clue, text, "");
+    if (text.length >= MIN_LENGTH_FOR_TYPO) {
+      for (const third of THIRDS) addClue.run(gapClue(text, text.length, third), text, "");
+    }
   }
 }
 
@@ -57,22 +60,18 @@ export function lookAlikes(file: SqliteFile, { text, spoken }: Word): Readings {
   if (!isSpellable(text) || isHeldKey(text) || text.length < MIN_LENGTH_FOR_TYPO) return new Map();
   const swaps = [...text.slice(1)].map((letter, at) => text.slice(0, at) + letter + text[at] + text.slice(at + 2));
   const blurred = blur(soundOf(spoken));
-  const clues = new Set([
-    blurred,
-    ...[-1, 0, 1].flatMap((change) => gapClues(text, text.length + change)),
-    // A swap across the border of two thirds spoils both.
-    ...swaps.flatMap((swapped) => gapClues(swapped, text.length)[1] ?? []),
-  ]);
-  const statement = file.prepare("select clue, word from json_each(?) cross join clues on clue = value");
-  const rows = statement.all(JSON.stringify([...clues])) as { clue: string; word: string }[];
+  const clues = new Set([blurred]);
+  for (const change of [-1, 0, 1]) for (const third of THIRDS) clues.add(gapClue(text, text.length + change, third));
+  // A swap across the border of two thirds spoils both.
+  for (const swapped of swaps) clues.add(gapClue(swapped, text.length, 1));
+  const statement = file.prepare("select word, clue = ? from json_each(?) cross join clues on clue = value");
+  const rows = statement.raw().all(blurred, JSON.stringify([...clues])) as [word: string, soundsClose: number][];
 
-  const found = rows.flatMap(({ clue, word }): [string, number][] => {
-    const typos = swaps.includes(word) ? 1 : distance(text, word);
-    if (typos <= 1) return [[word, STRETCH.oneTypo]];
-    if (clue === blurred && text.length > MIN_LENGTH_FOR_TYPO + 1 && typos < text.length / 2)
-      return [[word, STRETCH.closeSound]];
-    return typos === 2 && text.length >= MIN_LENGTH_FOR_TWO_TYPOS ? [[word, STRETCH.twoTypos]] : [];
-  });
+  const found: [string, number][] = [];
+  for (const [word, soundsClose] of rows) {
+    const stretch = stretchFor(text.length, swaps.includes(word) ? 1 : distance(text, word), soundsClose === 1);
+    if (stretch !== undefined) found.push([word, stretch]);
+  }
   const readings: Readings = new Map();
   for (const [word, stretch] of found.sort((a, b) => a[1] - b[1])) {
     if (!readings.has(word) && readings.size < MAX_READINGS) readings.set(word, stretch);
@@ -80,14 +79,18 @@ export function lookAlikes(file: SqliteFile, { text, spoken }: Word): Readings {
   return readings;
 }
 
+function stretchFor(length: number, typos: number, soundsClose: boolean): number | undefined {
+  if (typos <= 1) return STRETCH.oneTypo;
+  if (soundsClose && length > MIN_LENGTH_FOR_TYPO + 1 && typos < length / 2) return STRETCH.closeSound;
+  return typos === 2 && length >= MIN_LENGTH_FOR_TWO_TYPOS ? STRETCH.twoTypos : undefined;
+}
+
 /**
- * The word as if it had `length` letters, with each third in turn blanked out. One typo falls in one third, so the
+ * The word as if it had `length` letters, with one third blanked out. One typo falls in one third, so the
  * mistyped word and the right one share a clue, at three rows a word.
  */
-function gapClues(word: string, length: number): string[] {
-  return [0, 1, 2].map((third) => {
-    const start = Math.round((length * third) / 3);
-    const end = Math.round((length * (third + 1)) / 3);
-    return word.slice(0, start) + "_".repeat(end - start) + word.slice(word.length - (length - end));
-  });
+function gapClue(word: string, length: number, third: number): string {
+  const start = Math.round((length * third) / 3);
+  const end = Math.round((length * (third + 1)) / 3);
+  return word.slice(0, start) + "_".repeat(end - start) + word.slice(word.length - (length - end));
 }

@@ -79,7 +79,7 @@ export default function BookPage() {
 function ReaderTools({ book }: { book: Book }) {
   const { isSignedIn } = useSession();
   return (
-    <div className="flex min-h-11 flex-wrap items-center justify-center visitor:hidden">
+    <div className="flex min-h-11 flex-wrap content-start items-center justify-center visitor:hidden md:min-h-22 [&>.button]:px-2">
       {isSignedIn && (
         <>
           <AddToListButton bookId={book.id} />
