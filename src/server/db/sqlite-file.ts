@@ -9,8 +9,8 @@ const OPEN_TIMEOUT = 5 * SECOND;
 
 interface Prepared {
   statement: Database.Statement;
-  names: string[];
-  blankRow: Record<string, unknown>;
+  columnCount: number;
+  toRow(values: unknown[]): unknown;
 }
 
 /** One handle on a SQLite file, with its prepared statements kept. */
@@ -47,17 +47,17 @@ export class SqliteFile {
     // Naming the values here takes about a third less time than having the driver do it.
     const rows = statement.raw().all(values) as unknown[][];
     // A migration can change what `*` stands for.
-    if (rows[0] && rows[0].length !== prepared.names.length) {
-      prepared.names = statement.columns().map(({ name }) => name);
-      prepared.blankRow = Object.fromEntries(prepared.names.map((name) => [name, null]));
+    if (rows[0] && rows[0].length !== prepared.columnCount) {
+      prepared.columnCount = rows[0].length;
+      prepared.toRow = rowMaker(statement.columns().map(({ name }) => name));
     }
-    return { rows: rows.map((row) => named(prepared, row) as R) };
+    return { rows: rows.map(prepared.toRow) as R[] };
   }
 
   private prepared(sql: string): Prepared {
     let prepared = this.statements.get(sql);
     if (!prepared) {
-      prepared = { statement: this.handle.prepare(sql), names: [], blankRow: {} };
+      prepared = { statement: this.handle.prepare(sql), columnCount: 0, toRow: Object };
       this.statements.set(sql, prepared);
     }
     return prepared;
@@ -68,10 +68,10 @@ export class SqliteFile {
   }
 }
 
-function named({ names, blankRow }: Prepared, values: unknown[]): object {
-  const row = { ...blankRow };
-  for (let column = 0; column < names.length; column++) row[names[column] as string] = values[column];
-  return row;
+/** An object literal is several times quicker than setting fields by name. The names are those of our own queries. */
+function rowMaker(names: string[]): Prepared["toRow"] {
+  const fields = names.map((name, at) => `${JSON.stringify(name)}: values[${at}]`);
+  return new Function("values", `return { ${fields} }`) as Prepared["toRow"];
 }
 
 /** When two processes switch a new file at once, SQLite fails one of them without its usual wait. */
