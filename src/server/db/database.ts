@@ -17,6 +17,8 @@ export interface Connection {
   engine: Engine;
   /** A value that changes whenever any process commits a write. What was read under it is current while it holds. */
   revision(): Promise<string>;
+  /** For a command that is about to write a great deal: trades memory and disk space for speed. */
+  tuneForBulkWork?(): void;
 }
 
 /** Each engine's Kysely adapter is also this: its quickest way to run a frequent `select` outside a transaction. */

@@ -1,39 +1,53 @@
 import { SECOND } from "~/common/dates";
 import type { SqliteFile } from "./sqlite-file";
 
-/** How far a command that writes in bulk lets the log grow, in pages. */
-export const BULK_CHECKPOINT_PAGES = 32_000;
-const ALONE_AFTER = 2 * SECOND;
-
 /**
- * A checkpoint holds up the process whose commit fills the log. While another process is writing, this one therefore
- * waits as long as a bulk command does, and nearly every checkpoint falls to the command.
+ * How far the log may grow. Fewer, larger checkpoints write a busy page once instead of many times, but hold up the
+ * process that makes them. So a command that writes in bulk takes its time, and the site leaves them to it meanwhile.
  */
-export class CheckpointPace {
+const LOG_PAGES = { alone: 4000, inBulk: 32_000, besideAnother: 64_000 };
+const ALONE_AFTER = 2 * SECOND;
+const RESTART_WAIT_MS = 200;
+
+/** Copies the write-ahead log into the database, in place of SQLite's automatic checkpoints. */
+export class Checkpoints {
+  isBulk = false;
   private version: unknown;
   private otherWroteAt = -Infinity;
-  /** This process's own setting, while it is set aside. */
-  private ownPages: unknown;
 
-  constructor(private readonly file: SqliteFile) {}
+  constructor(private readonly file: SqliteFile) {
+    file.handle.pragma("wal_autocheckpoint = 0");
+  }
 
   beforeCommit(): void {
-    const { handle } = this.file;
     const version = this.file.prepare("pragma data_version").pluck().get();
     if (version !== (this.version ?? version)) this.otherWroteAt = performance.now();
     this.version = version;
-
-    const isAlone = performance.now() - this.otherWroteAt > ALONE_AFTER;
-    if (isAlone === (this.ownPages === undefined)) return;
-    const pages = this.ownPages ?? BULK_CHECKPOINT_PAGES;
-    this.ownPages = isAlone ? undefined : handle.pragma("wal_autocheckpoint", { simple: true });
-    handle.pragma(`wal_autocheckpoint = ${pages}`);
   }
 
-  /** So that a command leaves no long log for the site to copy. A failure loses nothing. */
+  afterCommit(): void {
+    const isAlone = performance.now() - this.otherWroteAt > ALONE_AFTER;
+    if (this.checkpoint("noop") < LOG_PAGES[this.isBulk ? "inBulk" : isAlone ? "alone" : "besideAnother"]) return;
+
+    this.checkpoint("passive");
+    if (!this.isBulk) return;
+    // The log starts over only once all of it is copied, what the site wrote meanwhile included.
+    this.file.handle.pragma(`busy_timeout = ${RESTART_WAIT_MS}`);
+    this.checkpoint("restart");
+    this.file.handle.pragma("busy_timeout = 0");
+  }
+
+  /** So that a command leaves no long log for the site to copy. */
   beforeClose(): void {
+    if (this.version !== undefined) this.checkpoint("passive");
+  }
+
+  /** Gives the log's length. A failure, as on a full disk, loses nothing: the log keeps it all. */
+  private checkpoint(mode: "noop" | "passive" | "restart"): number {
     try {
-      if (this.version !== undefined) this.file.handle.pragma("wal_checkpoint(passive)");
-    } catch {}
+      return (this.file.prepare(`pragma wal_checkpoint(${mode})`).get() as { log: number }).log;
+    } catch {
+      return 0;
+    }
   }
 }

@@ -27,8 +27,6 @@ export class SqliteFile {
     this.handle = new Database(path);
     switchToWriteAheadLog(this.handle);
     this.handle.pragma("synchronous = FULL");
-    // Fewer, larger checkpoints write a busy page once instead of many times.
-    this.handle.pragma("wal_autocheckpoint = 4000");
     this.handle.pragma("foreign_keys = ON");
     // Enough for the upper levels of every index; the system's own cache holds the rest.
     this.handle.pragma("cache_size = -4000");

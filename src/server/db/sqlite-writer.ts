@@ -2,7 +2,7 @@ import { setImmediate, setTimeout } from "node:timers/promises";
 import type { CompiledQuery, QueryResult } from "kysely";
 import { SECOND } from "~/common/dates";
 import { isLocked } from "./failures";
-import { CheckpointPace } from "./sqlite-checkpoints";
+import { Checkpoints } from "./sqlite-checkpoints";
 import type { SqliteFile } from "./sqlite-file";
 
 const LOCK_TIMEOUT = 20 * SECOND;
@@ -21,12 +21,20 @@ export class SqliteWriter {
   private lastTurn: Promise<void> = Promise.resolve();
   private endTurn = () => {};
   private group: Group | undefined;
-  private readonly checkpoints: CheckpointPace;
+  private readonly checkpoints: Checkpoints;
 
   constructor(private readonly file: SqliteFile) {
     // SQLite's own wait for another process would block every request; `lockFile` waits without blocking.
     file.handle.pragma("busy_timeout = 0");
-    this.checkpoints = new CheckpointPace(file);
+    this.checkpoints = new Checkpoints(file);
+  }
+
+  tuneForBulkWork(): void {
+    // Each batch's undo log would otherwise spill into a temporary file, which is a third of all that is written.
+    this.file.handle.pragma("temp_store = memory");
+    // In a large catalogue a batch changes more pages than the usual cache holds, and would write some twice.
+    this.file.handle.pragma("cache_size = -48000");
+    this.checkpoints.isBulk = true;
   }
 
   async begin(): Promise<void> {
@@ -82,6 +90,7 @@ export class SqliteWriter {
       if (group.failure) throw group.failure;
       this.checkpoints.beforeCommit();
       this.run("commit");
+      this.checkpoints.afterCommit();
     } finally {
       if (this.group === group) this.leave("rollback");
       else this.endTurn();

@@ -38,7 +38,12 @@ export function connectSqlite(path: string): Connection {
       createIntrospector: (kysely) => new SqliteIntrospector(kysely),
     },
   });
-  return { db, engine: "sqlite", revision: async () => reader.revision() };
+  return {
+    db,
+    engine: "sqlite",
+    revision: async () => reader.revision(),
+    tuneForBulkWork: () => writer.tuneForBulkWork(),
+  };
 }
 
 class Adapter extends SqliteAdapter implements QuickReader {

@@ -1,5 +1,5 @@
-import { setImmediate } from "node:timers/promises";
 import { DAY } from "~/common/dates";
+import { pause } from "~/server/pause";
 import type { Site } from "~/server/site";
 
 /** The longest that six calendar months can be. */
@@ -14,6 +14,6 @@ export async function purgeAccessRecords({ db }: Site, signal: AbortSignal): Pro
     .limit(BATCH_SIZE);
   while (!signal.aborted && (await expired.executeTakeFirst())) {
     await db.deleteFrom("access_records").where("id", "in", expired).execute();
-    await setImmediate();
+    await pause();
   }
 }

@@ -1,6 +1,6 @@
-import { setTimeout } from "node:timers/promises";
 import type { Db } from "~/server/db/database";
 import { Refusal } from "~/server/errors";
+import { pause } from "~/server/pause";
 import { identify } from "../catalogue/work-identity";
 import { applyCoverColumn } from "./covers";
 import { fingerprintOf } from "./fingerprints";
@@ -39,8 +39,6 @@ const KEPT_WARNINGS = 100;
  * others. So batches grow with the import, as far as other writers can be kept waiting.
  */
 const growingBatch = (rowsSoFar: number) => 500 * Math.min(Math.ceil(rowsSoFar / 100_000), 4);
-/** Long enough for a server that polls for the write lock every millisecond to get it. */
-const PAUSE_MS = 3;
 
 export async function runImport(db: Db, sources: Source[], options: RunOptions = {}): Promise<Tally> {
   const { isPreview, batchSize } = options;
@@ -58,7 +56,7 @@ export async function runImport(db: Db, sources: Source[], options: RunOptions =
       tally[hasNewCover && landing.outcome === "unchanged" ? "updated" : landing.outcome]++;
     }
     await options.onBatch?.(tally, landings);
-    await setTimeout(PAUSE_MS);
+    await pause();
   }
   tally.warnings.sort((a, b) => a.file.localeCompare(b.file) || a.row - b.row);
   return tally;

@@ -1,7 +1,7 @@
-import { setImmediate } from "node:timers/promises";
 import { type Generated, sql } from "kysely";
 import type { Db, Flag } from "~/server/db/database";
 import { transact } from "~/server/db/transact";
+import { pause } from "~/server/pause";
 import { sourcesOf } from "./sources";
 
 declare module "~/server/db/database" {
@@ -51,7 +51,7 @@ export async function refreshStaleSummaries(db: Db, signal?: AbortSignal): Promi
     const ids = (await stale.limit(AUTHORS_PER_TURN).execute()).map((row) => row.user_id);
     if (ids.length > 0) await transact(db, (tx) => storeSummaries(tx, ids));
     if (ids.length < AUTHORS_PER_TURN) return;
-    await setImmediate();
+    await pause();
   }
 }
 

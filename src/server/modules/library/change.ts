@@ -1,10 +1,10 @@
-import { setImmediate } from "node:timers/promises";
 import type { BulkChange, ItemChanges } from "~/contracts/library/calls";
 import { MAX_TAGS } from "~/contracts/library/limits";
 import { isAfter } from "~/contracts/library/reading-dates";
 import { batches } from "~/server/db/paging";
 import { transact } from "~/server/db/transact";
 import { invalid } from "~/server/errors";
+import { pause } from "~/server/pause";
 import type { Site } from "~/server/site";
 import { distinctTags } from "./combine";
 import { type Entry, type Moment, settled, withStatus } from "./entry";
@@ -61,7 +61,7 @@ export async function changeMany(site: Site, userId: number, ids: number[], chan
       }
       return entries.length;
     });
-    await setImmediate();
+    await pause();
   }
   return total;
 }

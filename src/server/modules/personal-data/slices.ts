@@ -1,17 +1,15 @@
-import { setTimeout } from "node:timers/promises";
 import type { Db } from "~/server/db/database";
 import { batches } from "~/server/db/paging";
 import { transact } from "~/server/db/transact";
+import { pause } from "~/server/pause";
 
 const SLICE_SIZE = 50;
-/** Long enough for another process to take SQLite's lock. */
-const PAUSE_MS = 2;
 
 /** Works through the rows' ids in short transactions, so that nobody waits long to read or to write. */
 export async function inSlices(db: Db, rows: { id: number }[], work: (tx: Db, ids: number[]) => Promise<unknown>) {
   const ids = rows.map(({ id }) => id);
   for (const slice of batches(ids, SLICE_SIZE)) {
     await transact(db, (tx) => work(tx, slice));
-    await setTimeout(PAUSE_MS);
+    await pause();
   }
 }

@@ -99,6 +99,8 @@ export class IndexFile {
       // A power cut may lose the last writes, progress included, and they are simply made again.
       handle.pragma("synchronous = NORMAL");
       handle.pragma("busy_timeout = 0");
+      // Requests wait during a checkpoint, and an import brings many.
+      handle.pragma("wal_autocheckpoint = 500");
       if (format() === 0) create.immediate();
       if (format() !== FORMAT) throw new UnusableIndex("The index has another format.");
       return sqlite;

@@ -1,9 +1,10 @@
 import { join } from "node:path";
-import { setImmediate, setTimeout } from "node:timers/promises";
+import { setTimeout } from "node:timers/promises";
 import { SECOND } from "~/common/dates";
 import { isLocked } from "~/server/db/failures";
 import type { SqliteFile } from "~/server/db/sqlite-file";
 import { unavailable } from "~/server/errors";
+import { pause } from "~/server/pause";
 import { perSite } from "~/server/per-site";
 import type { Site } from "~/server/site";
 import { indexNextChanges, repositionBooksAfter } from "./changes";
@@ -124,7 +125,7 @@ class SearchIndex {
     while (!this.isClosed) {
       try {
         if (!(await step())) return;
-        await setImmediate();
+        await pause();
       } catch (error) {
         if (isLocked(error)) {
           await setTimeout(BUSY_PAUSE);

@@ -1,7 +1,7 @@
-import { setImmediate } from "node:timers/promises";
 import { sql } from "kysely";
 import { BUSY_STATUSES } from "~/contracts/shelf-import/limits";
 import { isOutage } from "~/server/db/failures";
+import { pause } from "~/server/pause";
 import { perSite } from "~/server/per-site";
 import type { Site } from "~/server/site";
 
@@ -41,7 +41,7 @@ async function run(site: Site): Promise<void> {
       if (state.isStopping) return;
       await tryStep(site, id);
       state.isWanted = true;
-      await setImmediate();
+      await pause();
     }
   }
 }
