@@ -1,5 +1,5 @@
 import { expect, test } from "vitest";
-import { SECOND } from "~/common/dates";
+import { MINUTE, SECOND } from "~/common/dates";
 import { testSite, travelTo } from "~/server/testing/test-site";
 
 test("a book answers with its ISBNs in both lengths, and a 979 ISBN has no short form", async () => {
@@ -110,6 +110,8 @@ test("forcing rebuilds the home at most once in 10 seconds", async ({ skip }) =>
   const { visitor, site } = await testSite();
   skip(site.engine === "postgres");
   const cache = async (query) => (await visitor.get(`/books/home${query}`)).body.meta.cache;
+  // Caches also end on the minute.
+  travelTo(Math.ceil(Date.now() / MINUTE) * MINUTE);
   const first = await cache("");
   expect(first.hit).toBe(false);
   expect(await cache("?force=1")).toEqual({ ...first, hit: true });
