@@ -52,7 +52,7 @@ const resultsOf = perSite(
 
 /**
  * Remembers a small result, such as a count, for as long as the content version holds, or `maxAgeMs` if less.
- * `key` must name everything that the result depends on, the reader included.
+ * `key` must name everything that the result depends on, the reader and whatever was read beforehand included.
  */
 export async function whileUnchanged<T>(
   site: Site,

@@ -30,3 +30,12 @@ test("computing with a value while building is an error, since it would freeze t
   const query = compiledOnce((from, year) => from.selectNoFrom(sql`${`${year}-12-31`}`.as("day")));
   await expect(query(db, 2026)).rejects.toThrow("cannot compute");
 });
+
+test("a query goes on working when its table gains a column", async () => {
+  const { db } = await testSite();
+  const query = compiledOnce((from) => from.selectFrom("catalogue").selectAll());
+  const many = () => Promise.all(Array.from({ length: 30 }, () => query(db)));
+  await many();
+  await sql`alter table catalogue add column extra integer`.execute(db);
+  expect(await many()).toEqual(Array(30).fill([{ revision: 0, extra: null }]));
+});

@@ -9,6 +9,7 @@ const hasMessage = (pattern: RegExp) => (error: unknown) => error instanceof Err
 export const isUniqueViolation = hasCode(/^(23505|SQLITE_CONSTRAINT_(UNIQUE|PRIMARYKEY))$/);
 export const isForeignKeyViolation = hasCode(/^(23503|SQLITE_CONSTRAINT_FOREIGNKEY)$/);
 export const isDeadlock = hasCode(/^(40P01|40001)$/);
+export const isStalePlan = hasCode(/^0A000$/);
 export const isLocked = hasCode(/^SQLITE_BUSY/);
 export const isCorrupt = hasCode(/^SQLITE_(CORRUPT|NOTADB)/);
 

@@ -1,5 +1,7 @@
+import { hash } from "node:crypto";
 import type { CompiledQuery } from "kysely";
 import type pg from "pg";
+import { isStalePlan } from "./failures";
 import { batches } from "./paging";
 
 /** Larger batches would save more system calls, but leave the server's other processors idle. */
@@ -20,10 +22,21 @@ export class PostgresReads {
   constructor(private readonly pool: pg.Pool) {}
 
   async read<Row>({ sql: text, parameters }: CompiledQuery): Promise<Row[]> {
-    if (!this.names.has(text) && this.names.size < MAX_NAMES) this.names.set(text, `read${this.names.size}`);
-    const query = { name: this.names.get(text), text, values: parameters as unknown[] };
+    // Named by its text, so that no two instances behind a pooler give one name to different statements.
+    if (!this.names.has(text) && this.names.size < MAX_NAMES) this.names.set(text, hash("sha1", text));
+    const values = parameters as unknown[];
+    try {
+      return (await this.send({ name: this.names.get(text), text, values })).rows;
+    } catch (error) {
+      // A newer program has added a column since the statement was prepared.
+      if (!isStalePlan(error)) throw error;
+      return (await this.send({ text, values })).rows;
+    }
+  }
+
+  private send(query: pg.QueryConfig): Promise<pg.QueryResult> {
     if (this.waiting.length === 0) setImmediate(this.sendWaiting);
-    return (await new Promise<pg.QueryResult>((settle) => this.waiting.push({ query, settle }))).rows;
+    return new Promise((settle) => this.waiting.push({ query, settle }));
   }
 
   private readonly sendWaiting = () => {

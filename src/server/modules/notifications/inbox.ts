@@ -22,7 +22,7 @@ const newestFirst = compiledPages([["notifications.id", "desc"]], (db, userId: n
 export async function listNotifications(site: Site, userId: number, paging: Paging) {
   const { db } = site;
   const blocked = await blockedWith(db, userId);
-  const [total, unreadCount] = await whileUnchanged(site, `notifications of ${userId}`, () =>
+  const [total, unreadCount] = await whileUnchanged(site, `notifications of ${userId} without ${blocked}`, () =>
     Promise.all([countAll(db, userId, blocked), countNotRead(db, userId, blocked)]),
   );
   const rows = await newestFirst(db, paging, total, userId, blocked);

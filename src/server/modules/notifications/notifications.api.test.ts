@@ -1,3 +1,4 @@
+import { setImmediate } from "node:timers/promises";
 import { expect, test } from "vitest";
 import { testCommunity } from "~/server/testing/community";
 
@@ -79,4 +80,18 @@ test("a block either way, a suspension and a deletion hide notifications from th
   await expectShown(1);
   await erase(bia);
   await expectShown(0);
+});
+
+test("counts that were read while a block was being made do not outlive it", async () => {
+  const { ana, bia, review } = await testCommunity();
+  await bia.put(`/reviews/${(await review(ana))._id}/like`);
+  const block = `/users/${bia.id}/block`;
+  const afterTurns = async (turns) => {
+    for (let turn = 0; turn < turns; turn++) await setImmediate();
+  };
+  for (let round = 0; round < 16; round++) {
+    await Promise.all([ana.put(block), afterTurns(round % 8).then(() => ana.get("/notifications"))]);
+    expect((await ana.get("/notifications")).body).toMatchObject({ notifications: [], total: 0, unreadCount: 0 });
+    await ana.delete(block);
+  }
 });

@@ -7,6 +7,7 @@ import { getUser } from "../accounts/users";
 import { eraseUnapprovedBooks } from "../curation/personal-data";
 import { releaseImage } from "../images/store";
 import { eraseLibrary } from "../library/personal-data";
+import { eraseNotifications } from "../notifications/erase";
 import { eraseReviews } from "../reviews/personal-data";
 
 export async function eraseAccount(site: Site, userId: number, proofs: { currentPassword: string; code?: string }) {
@@ -18,7 +19,7 @@ export async function eraseAccount(site: Site, userId: number, proofs: { current
   if (user.has_two_step) await checkCode(site, userId, proofs.code);
   for (const module of modules) await module.beforeErase?.(site, userId);
   // What can number thousands goes first, in slices. The hooks below catch whatever is added meanwhile.
-  for (const erase of [eraseReviews, eraseLibrary, eraseUnapprovedBooks]) await erase(db, userId);
+  for (const erase of [eraseReviews, eraseLibrary, eraseUnapprovedBooks, eraseNotifications]) await erase(db, userId);
 
   const erased = await transact(db, async (tx) => {
     await requireAnotherAdmin(tx, userId);
