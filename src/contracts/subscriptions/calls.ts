@@ -32,11 +32,7 @@ export const subscriptionCalls = defineCalls({
   "GET /subscription/history": {
     summary: "The reader's subscriptions that began, with their payments, newest first",
     access: "user",
-    response: z.object({
-      subscriptions: z.array(subscriptionWithPayments),
-      total: z.number(),
-      current: subscription.nullable().meta({ description: "What GET /subscription/me gives, or null." }),
-    }),
+    response: z.object({ subscriptions: z.array(subscriptionWithPayments), total: z.number() }),
   },
   "POST /subscription": {
     summary: "Open a checkout",

@@ -34,13 +34,8 @@ export default {
       },
       "POST /subscription/me/refresh": ({ viewer }) => refreshLatest(site, viewer.id),
       async "GET /subscription/history"({ viewer }) {
-        const owned = await ownedBy(db, viewer.id).execute();
-        const begun = owned.filter((row) => row.started_at !== null);
-        return {
-          subscriptions: await withPayments(site, begun),
-          total: begun.length,
-          current: owned[0] ? toOwnSubscription(site, owned[0]) : null,
-        };
+        const begun = await ownedBy(db, viewer.id).where("started_at", "is not", null).execute();
+        return { subscriptions: await withPayments(site, begun), total: begun.length };
       },
       async "POST /subscription"({ viewer, body }) {
         const { id, checkoutUrl } = await subscribe(site, viewer.id, body.emailPay);

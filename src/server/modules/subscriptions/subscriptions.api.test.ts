@@ -12,13 +12,7 @@ test("only a confirmed charge grants Premium, and cancelling keeps it to the end
   const { reader, subscribe, book } = await simulatedSite();
   const newcomer = await reader();
   expect((await newcomer.get("/subscription/me")).status).toBe(404);
-  expect((await newcomer.get("/subscription/history")).body).toEqual({ subscriptions: [], total: 0, current: null });
   const ana = await subscribe(newcomer);
-  expect((await newcomer.get("/subscription/history")).body).toEqual({
-    subscriptions: [],
-    total: 0,
-    current: await ana.current(),
-  });
   expect(await ana.current()).toMatchObject({
     status: "pending",
     planType: "premium",

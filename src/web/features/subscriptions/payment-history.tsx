@@ -1,17 +1,25 @@
+import { useQuery } from "@tanstack/react-query";
 import { formatMoney } from "~/common/numbers";
 import { PAYMENT_LABELS } from "~/contracts/subscriptions/limits";
 import type { SubscriptionWithPayments } from "~/contracts/subscriptions/shapes";
+import { errorMessage } from "~/web/core/api-errors";
 import { useDates } from "~/web/core/site";
+import { ErrorState } from "~/web/ui/states";
+import { historyQuery } from "./queries";
 import { ReceiptButton } from "./receipt-button";
 import { Withdrawal } from "./withdrawal";
 
-export function PaymentHistory({ subscriptions }: { subscriptions: SubscriptionWithPayments[] }) {
+/** Shows nothing to a reader who never subscribed. */
+export function PaymentHistory() {
+  const { data, error, refetch } = useQuery(historyQuery);
+  if (error) return <ErrorState message={errorMessage(error, "Erro ao carregar pagamentos.")} onRetry={refetch} />;
+  if (!data?.total) return null;
   return (
     <section aria-labelledby="history-title" className="panel space-y-6 p-5 sm:p-6">
       <h2 id="history-title" className="section-title">
         Histórico de pagamentos
       </h2>
-      {subscriptions.map((subscription) => (
+      {data.subscriptions.map((subscription) => (
         <Payments key={subscription._id} subscription={subscription} />
       ))}
     </section>

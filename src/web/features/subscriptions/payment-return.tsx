@@ -12,7 +12,7 @@ import { ButtonLink, buttonClass } from "~/web/ui/button";
 import { PageHead } from "~/web/ui/page-head";
 import { QueryView } from "~/web/ui/states";
 import { Perks } from "./perks";
-import { api, planQuery } from "./queries";
+import { api, planQuery, readSubscription } from "./queries";
 import { ReceiptButton } from "./receipt-button";
 import { ReloadButton } from "./reload-button";
 
@@ -24,7 +24,7 @@ export function PaymentReturn() {
     async queryFn() {
       // With the provider out of reach, the stored status is still the right thing to show.
       await api("POST /subscription/me/refresh").catch(() => {});
-      return (await api("GET /subscription/history")).current;
+      return readSubscription();
     },
     refetchInterval: ({ state }) =>
       outcomeOf(state.data) === "waiting" && Math.min(state.dataUpdateCount * 3, 60) * SECOND,

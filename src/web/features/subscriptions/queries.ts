@@ -1,6 +1,7 @@
 import { queryOptions } from "@tanstack/react-query";
 import type { subscriptionCalls } from "~/contracts/subscriptions/calls";
 import { type Answer, apiFor } from "~/web/core/api";
+import { errorStatus } from "~/web/core/api-errors";
 
 export const api = apiFor<typeof subscriptionCalls>();
 
@@ -11,9 +12,24 @@ export const planQuery = queryOptions({
   queryFn: () => api("GET /subscription/plan"),
 });
 
-/** It also holds the current subscription, without the 404 that `GET /subscription/me` answers for none. */
+export const subscriptionQuery = queryOptions({
+  queryKey: ["subscription", "me"],
+  queryFn: readSubscription,
+  staleTime: 0,
+});
+
 export const historyQuery = queryOptions({
   queryKey: ["subscription", "history"],
   queryFn: () => api("GET /subscription/history"),
   staleTime: 0,
 });
+
+/** Null when the reader has none. */
+export async function readSubscription() {
+  try {
+    return (await api("GET /subscription/me")).subscription;
+  } catch (error) {
+    if (errorStatus(error) === 404) return null;
+    throw error;
+  }
+}

@@ -2,31 +2,35 @@ import { useQuery } from "@tanstack/react-query";
 import { CalendarOff } from "lucide-react";
 import { blocksNewSubscription } from "~/contracts/subscriptions/limits";
 import { useSession } from "~/web/core/session";
-import { EmptyState, QueryView, Skeleton } from "~/web/ui/states";
+import { EmptyState, Loading, QueryView, Skeleton } from "~/web/ui/states";
 import { CurrentSubscription, LegacyRecord } from "./current-subscription";
 import { PaymentHistory } from "./payment-history";
-import { historyQuery, planQuery } from "./queries";
+import { historyQuery, planQuery, subscriptionQuery } from "./queries";
 import { SubscribeForm } from "./subscribe-form";
 
 const ERROR_TEXT = "Erro ao buscar assinatura.";
 
 export function SubscriptionPanel() {
-  const query = useQuery(historyQuery);
+  const query = useQuery(subscriptionQuery);
+  const history = useQuery(historyQuery);
   const { user, isPremium } = useSession();
   const withoutSubscription = isPremium ? (
     <LegacyRecord premiumUntil={user?.premiumUntil ?? null} />
   ) : (
     <p className="rounded-2xl bg-sunken px-5 py-3 text-muted sm:px-6">Nenhuma assinatura ativa.</p>
   );
+  const skeleton = <Skeleton className="h-96 rounded-2xl" />;
+  // Both arrive together, so that neither pushes the other down.
+  if (history.isPending) return <Loading>{skeleton}</Loading>;
   return (
-    <QueryView query={query} errorText={ERROR_TEXT} skeleton={<Skeleton className="h-96 rounded-2xl" />}>
-      {({ current: subscription, subscriptions }) => (
+    <QueryView query={query} errorText={ERROR_TEXT} skeleton={skeleton}>
+      {(subscription) => (
         <>
           {subscription ? <CurrentSubscription subscription={subscription} /> : withoutSubscription}
           {!(subscription && blocksNewSubscription(subscription.status)) && (
             <Offer replacesPaused={subscription?.status === "paused"} />
           )}
-          {subscriptions.length > 0 && <PaymentHistory subscriptions={subscriptions} />}
+          <PaymentHistory />
         </>
       )}
     </QueryView>
