@@ -6,14 +6,18 @@ import { expect, onTestFinished, test } from "vitest";
 import { freshEnvironment } from "../testing/test-site";
 import { connectSqlite } from "./sqlite";
 
-test("a read sees this process's commit at once, and another's as soon as a request could arrive", async () => {
+async function notes() {
   const path = join((await freshEnvironment()).DATA_DIR, "notes.sqlite");
   const { db, revision } = connectSqlite(path);
   const other = new Database(path);
   onTestFinished(() => other.close() && db.destroy());
   const count = async () => (await sql`select count(*) as notes from notes`.execute(db)).rows[0].notes;
-  await sql`create table notes (text)`.execute(db);
+  await sql`create table notes (text unique)`.execute(db);
+  return { db, revision, other, count };
+}
 
+test("a read sees this process's commit at once, and another's as soon as a request could arrive", async () => {
+  const { db, revision, other, count } = await notes();
   // Some of these reads share a turn with the commit.
   const written = sql`insert into notes values ('mine')`.execute(db).then(count);
   await Promise.all([count(), setImmediate().then(count)]);
@@ -24,4 +28,12 @@ test("a read sees this process's commit at once, and another's as soon as a requ
   await setImmediate();
   expect(await count()).toBe(2);
   expect(await revision()).not.toBe(before);
+});
+
+test("a read after a refused write sees the row that another process got in first", async () => {
+  const { db, other, count } = await notes();
+  expect(await count()).toBe(0);
+  other.exec("insert into notes values ('taken')");
+  await expect(sql`insert into notes values ('taken')`.execute(db)).rejects.toThrow("UNIQUE");
+  expect(await count()).toBe(1);
 });

@@ -24,7 +24,7 @@ export class SqliteReader {
     return String(this.file.prepare("pragma data_version").pluck().get());
   }
 
-  /** Call it after a commit, for the reads that come straight after. */
+  /** Call it around every write, kept or refused: the next read must see at least what the writer saw. */
   readonly endSnapshot = (): void => {
     // SQLite ends a transaction by itself on some errors.
     if (this.isInSnapshot && this.file.handle.inTransaction) this.file.prepare("rollback").run();

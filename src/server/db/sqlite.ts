@@ -97,6 +97,7 @@ class Session implements DatabaseConnection {
 
   async begin(): Promise<void> {
     await this.writer.begin();
+    this.reader.endSnapshot();
     this.isWriting = true;
   }
 
@@ -109,5 +110,6 @@ class Session implements DatabaseConnection {
   rollback(): void {
     if (this.isWriting) this.writer.rollback();
     this.isWriting = false;
+    this.reader.endSnapshot();
   }
 }

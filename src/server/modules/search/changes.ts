@@ -1,3 +1,4 @@
+import { setImmediate } from "node:timers/promises";
 import { compiledOnce } from "~/server/db/compiled-once";
 import type { Db } from "~/server/db/database";
 import { popularityOf } from "../books/counters";
@@ -65,7 +66,12 @@ const revisionsOf = compiledOnce((db, id: string) =>
 );
 
 async function readableRevision(db: Db, { id, revision: reached, book_id }: Progress): Promise<number> {
-  const rows = await revisionsOf(db, id);
+  let rows = await revisionsOf(db, id);
+  if (reached > (rows[0]?.allowed ?? -1)) {
+    // That read may share a snapshot from just before another process moved the file on.
+    await setImmediate();
+    rows = await revisionsOf(db, id);
+  }
   const latest = rows[0]?.latest ?? 0;
   const allowed = rows[0]?.allowed ?? -1;
   if (reached > allowed) throw new UnusableIndex("The index was made from another database.");
