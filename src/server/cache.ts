@@ -1,11 +1,11 @@
-import { setImmediate } from "node:timers/promises";
 import { LRUCache } from "lru-cache";
 import { MINUTE } from "~/common/dates";
 import { compiledOnce } from "./db/compiled-once";
+import { oncePerTurn } from "./once-per-turn";
 import { perSite } from "./per-site";
 import type { Site } from "./site";
 
-const nextReadOf = perSite((): { version?: Promise<string> } => ({}));
+const sharedReadOf = perSite((site) => oncePerTurn(() => readVersion(site)));
 const nextPremiumEndOf = perSite(() => ({ revision: "", at: 0 }));
 
 /**
@@ -15,12 +15,7 @@ const nextPremiumEndOf = perSite(() => ({ revision: "", at: 0 }));
  */
 export function contentVersion(site: Site): Promise<string> {
   // Requests of one turn share a read, which starts only after all of them arrived and so is late for none.
-  const next = nextReadOf(site);
-  next.version ??= setImmediate().then(() => {
-    next.version = undefined;
-    return readVersion(site);
-  });
-  return next.version;
+  return sharedReadOf(site)();
 }
 
 const premiumEndAfter = compiledOnce((db, now: number) =>

@@ -18,7 +18,7 @@ export interface Window {
 }
 
 /** Null past the last page. */
-export function windowOf({ page, limit }: Paging, total: number): Window | null {
+function windowOf({ page, limit }: Paging, total: number): Window | null {
   const before = (page - 1) * limit;
   const size = Math.min(limit, total - before);
   const after = total - before - size;

@@ -1,9 +1,9 @@
-import { setImmediate } from "node:timers/promises";
 import type { FastifyInstance, FastifyRequest } from "fastify";
 import type { Access, Call } from "~/contracts/call";
 import { forbidden, unauthenticated } from "../errors";
 import { findViewer, type Viewer } from "../modules/accounts/sessions";
 import { takeRateLimit } from "../modules/rate-limits/limiter";
+import { oncePerTurn } from "../once-per-turn";
 import type { Site } from "../site";
 
 type Guard = Partial<Pick<Call, "access" | "rateLimit" | "whileSuspended">>;
@@ -44,15 +44,8 @@ export function guardRoutes(app: FastifyInstance, site: Site): void {
   });
 }
 
-let arrivals: Promise<void> | undefined;
-
 /** Requests that arrive together then take each step together, which keeps its code and data in the processor's cache. */
-function afterArrivals(): Promise<void> {
-  arrivals ??= setImmediate().then(() => {
-    arrivals = undefined;
-  });
-  return arrivals;
-}
+const afterArrivals = oncePerTurn(() => {});
 
 function checkAccess(request: FastifyRequest, { access, whileSuspended }: Guard): void {
   const { viewer } = request;

@@ -2,9 +2,9 @@ import { sql } from "kysely";
 import { formatNumber } from "~/common/numbers";
 import { FEED_DEPTH_MAX } from "~/contracts/feed/limits";
 import { whileUnchanged } from "~/server/cache";
-import { compiledOnce } from "~/server/db/compiled-once";
+import { compiledOnce, type RowOf } from "~/server/db/compiled-once";
 import type { Db } from "~/server/db/database";
-import { type Paging, type Window, windowOf } from "~/server/db/paging";
+import { type Paging, readWindow, type Window } from "~/server/db/paging";
 import { invalid } from "~/server/errors";
 import type { Site } from "~/server/site";
 import { sourcesOf } from "./sources";
@@ -13,16 +13,23 @@ import { summarise } from "./summaries";
 /** Enough for the first five pages. */
 const LATEST_AUTHORS = 50;
 
+interface Stock {
+  staleIds: number[];
+  latest: RowOf<typeof leadersOf>[];
+}
+
 /**
  * A page of a reader's feed and its total. The first n entries can only be by the n authors who posted last, so the
  * summaries pick those, and no other author's rows are read. Pages in the second half are read from the oldest end.
  */
 export async function readTimeline(site: Site, readerId: number, paging: Paging) {
   const { db } = site;
-  const { total, staleIds, latest } = await whileUnchanged(site, `feed of ${readerId}`, () => takeStock(db, readerId));
-  const window = windowOf(paging, total);
-  if (!window) return { total, entries: [] };
+  const { total, ...stock } = await whileUnchanged(site, `feed of ${readerId}`, () => takeStock(db, readerId));
+  const entries = await readWindow(paging, total, (window) => entriesIn(db, readerId, stock, window));
+  return { total, entries };
+}
 
+async function entriesIn(db: Db, readerId: number, { staleIds, latest }: Stock, window: Window) {
   const depth = window.offset + window.size;
   if (depth > FEED_DEPTH_MAX) {
     throw invalid("page", `O feed mostra os ${formatNumber(FEED_DEPTH_MAX)} itens mais novos e os mais antigos.`);
@@ -32,8 +39,7 @@ export async function readTimeline(site: Site, readerId: number, paging: Paging)
   const authors = [...leaders.map((leader) => leader.user_id), ...staleIds];
   // Each leader has an entry at their instant, so nothing beyond the last leader's can be on the page.
   const bound = leaders[depth - 1]?.at ?? (window.fromEnd ? Number.MAX_SAFE_INTEGER : 0);
-  const entries = authors.length > 0 ? await entriesBy(db, authors, { ...window, depth, bound }) : [];
-  return { total, entries: window.fromEnd ? entries.reverse() : entries };
+  return authors.length > 0 ? entriesBy(db, authors, { ...window, depth, bound }) : [];
 }
 
 /** The total, who posted last, and the authors whose summaries wait for a refresh, counted from their entries. */

@@ -2,6 +2,7 @@ import { withoutSpoilers } from "~/common/spoilers";
 import { excerpt } from "~/common/text";
 import type { Notification } from "~/contracts/notifications/calls";
 import { whileUnchanged } from "~/server/cache";
+import type { RowOf } from "~/server/db/compiled-once";
 import { type Db, isoTime } from "~/server/db/database";
 import { compiledCount, compiledPages, type Paging, pageInfo } from "~/server/db/paging";
 import type { Site } from "~/server/site";
@@ -67,7 +68,7 @@ function withDetails(inbox: ReturnType<typeof inboxOf>) {
     .select(["actor.name", "actor.avatar_hash", "books.title", "comments.text"]);
 }
 
-type Row = Awaited<ReturnType<ReturnType<typeof withDetails>["executeTakeFirstOrThrow"]>>;
+type Row = RowOf<typeof newestFirst>;
 
 function toNotification(row: Row): Notification {
   const { actor_id: id, name, avatar_hash } = row;

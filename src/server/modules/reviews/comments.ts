@@ -1,5 +1,6 @@
 import { isPremium } from "~/contracts/accounts/limits";
 import type { Comment } from "~/contracts/reviews/shapes";
+import type { RowOf } from "~/server/db/compiled-once";
 import { type Db, isoTime } from "~/server/db/database";
 import { compiledPages, countRows, type Paging, pageInfo } from "~/server/db/paging";
 import { transact } from "~/server/db/transact";
@@ -88,7 +89,7 @@ function selectComments(db: Db) {
     .select(["users.name", "users.avatar_hash", "users.premium_until"]);
 }
 
-function toComment(row: Awaited<ReturnType<ReturnType<typeof selectComments>["executeTakeFirstOrThrow"]>>): Comment {
+function toComment(row: RowOf<typeof oldestFirst>): Comment {
   return {
     _id: String(row.id),
     reviewId: String(row.review_id),

@@ -1,6 +1,6 @@
 import { isPremium } from "~/contracts/accounts/limits";
 import type { Review, ReviewWithBook } from "~/contracts/reviews/shapes";
-import { compiledOnce } from "~/server/db/compiled-once";
+import { compiledOnce, type RowOf } from "~/server/db/compiled-once";
 import { type Db, isoTime } from "~/server/db/database";
 import { inOrderOf } from "~/server/db/id-lists";
 import { notFound } from "~/server/errors";
@@ -81,7 +81,7 @@ function selectReviews(db: Db, ids: readonly number[], viewerId: number) {
 
 export const readReviewRows = compiledOnce(selectReviews);
 
-type ReviewRow = Awaited<ReturnType<ReturnType<typeof selectReviews>["executeTakeFirstOrThrow"]>>;
+type ReviewRow = RowOf<typeof readReviewRows>;
 
 export function toReview(row: ReviewRow): Review {
   return {
