@@ -4,7 +4,7 @@ import { expect } from "@playwright/test";
 import { dropCalls, expectAccessible, holdCalls, visit } from "./support/browsing";
 import { test } from "./support/fixtures";
 
-const MESSY = join(import.meta.dirname, "../src/server/modules/catalogue-import/testing/acervo-planilha.csv");
+const MESSY = join(import.meta.dirname, "../src/server/operations/catalogue-import/testing/acervo-planilha.csv");
 const csv = (content) => ({ name: "outra.csv", mimeType: "text/csv", buffer: Buffer.from(content) });
 
 test("an admin previews a spreadsheet, confirms it, and follows it to the end", async ({ page, ownSite }) => {

@@ -1,5 +1,5 @@
 import { expect } from "@playwright/test";
-import { createUser } from "~/server/modules/accounts/users";
+import { createUser } from "~/server/people/accounts/users";
 import { dropCalls, expectAccessible, visit } from "./support/browsing";
 import { test } from "./support/fixtures";
 

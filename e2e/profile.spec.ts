@@ -1,5 +1,5 @@
 import { expect } from "@playwright/test";
-import { photoOfSize } from "~/server/modules/profiles/testing/photos";
+import { photoOfSize } from "~/server/community/profiles/testing/photos";
 import { dropCalls, expectAccessible, holdCalls, navigate, toastWith, visit } from "./support/browsing";
 import { test } from "./support/fixtures";
 import { PASSWORD } from "./support/server";

@@ -1,7 +1,7 @@
 import { readFile } from "node:fs/promises";
 import { expect } from "@playwright/test";
 import sharp from "sharp";
-import { shelfFile } from "~/server/modules/shelf-import/testing/shelves";
+import { shelfFile } from "~/server/operations/shelf-import/testing/shelves";
 import { dropCalls, expectAccessible, navigate, visit } from "./support/browsing";
 import { test } from "./support/fixtures";
 

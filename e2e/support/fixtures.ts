@@ -1,8 +1,8 @@
 import { randomUUID } from "node:crypto";
 import { join } from "node:path";
 import { test as base, expect } from "@playwright/test";
-import { connectSqlite } from "~/server/db/sqlite";
-import { addBooks } from "~/server/modules/catalogue/add-books";
+import { addBooks } from "~/server/catalogue/books/add-books";
+import { connectSqlite } from "~/server/platform/db/sqlite";
 import { startServer } from "./server";
 
 /**

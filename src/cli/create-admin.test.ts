@@ -1,5 +1,5 @@
 import { expect, test } from "vitest";
-import { PASSWORD } from "~/server/modules/accounts/testing/members";
+import { PASSWORD } from "~/server/people/accounts/testing/members";
 import { runCommand } from "~/server/testing/program";
 import { testSite } from "~/server/testing/test-site";
 

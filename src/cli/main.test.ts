@@ -3,7 +3,7 @@ import { readFile, writeFile } from "node:fs/promises";
 import { createServer } from "node:net";
 import { join } from "node:path";
 import { expect, onTestFinished, test } from "vitest";
-import { settingsSchema } from "~/server/settings";
+import { settingsSchema } from "~/server/platform/settings";
 import { runCommand, servedSite } from "~/server/testing/program";
 import { freshEnvironment } from "~/server/testing/test-site";
 import { freePort } from "../../scripts/free-port.js";

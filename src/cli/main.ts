@@ -1,5 +1,5 @@
 import { Command } from "commander";
-import { OperatorError, Refusal } from "~/server/errors";
+import { OperatorError, Refusal } from "~/server/platform/errors";
 import { version } from "../../package.json";
 import { speakPortuguese } from "./portuguese";
 import { describeSystemError } from "./system-errors";

@@ -1,4 +1,4 @@
-import { errorCode, isConnectionLost } from "~/server/db/failures";
+import { errorCode, isConnectionLost } from "~/server/platform/db/failures";
 
 const MESSAGES: Record<string, string> = {
   ENOENT: "arquivo ou pasta não encontrado",

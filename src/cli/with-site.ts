@@ -1,5 +1,6 @@
-import { readSettings } from "~/server/settings";
-import { closeSite, openSite, type Site } from "~/server/site";
+import { closeSite, openSite } from "~/server/app/open-site";
+import { readSettings } from "~/server/platform/settings";
+import type { Site } from "~/server/platform/site";
 
 /** Opens the site that the environment describes for one command, without serving it. Logs stay off its output. */
 export async function withSite<T>(work: (site: Site) => Promise<T>): Promise<T> {

@@ -4,11 +4,11 @@ import type { Command } from "commander";
 import { z } from "zod";
 import { emailInput } from "~/contracts/accounts/shapes";
 import { idInput } from "~/contracts/fields";
-import type { Db } from "~/server/db/database";
-import { OperatorError, parseInput } from "~/server/errors";
-import { plainAddress } from "~/server/http/client-address";
-import { extractAccessRecords } from "~/server/modules/access-records/extract";
-import { findUserByEmail } from "~/server/modules/accounts/users";
+import { findUserByEmail } from "~/server/people/accounts/users";
+import { extractAccessRecords } from "~/server/platform/access-records/extract";
+import type { Db } from "~/server/platform/db/database";
+import { OperatorError, parseInput } from "~/server/platform/errors";
+import { plainAddress } from "~/server/platform/http/client-address";
 import { withSite } from "../with-site";
 
 const day = z.iso.date("use datas no formato AAAA-MM-DD, como 2027-01-31.").optional();

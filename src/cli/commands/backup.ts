@@ -1,5 +1,5 @@
 import type { Command } from "commander";
-import { readSettings } from "~/server/settings";
+import { readSettings } from "~/server/platform/settings";
 
 export default (program: Command) =>
   program
@@ -7,7 +7,7 @@ export default (program: Command) =>
     .description("grava todos os dados, com as imagens, em um arquivo; o site pode continuar no ar")
     .argument("<arquivo>", "onde gravar o backup")
     .action(async (file: string) => {
-      const { backUp } = await import("~/server/backup/back-up");
+      const { backUp } = await import("~/server/operations/backup/back-up");
       await backUp(readSettings(process.env), file);
       console.log(`Backup gravado em ${file}.`);
     });

@@ -9,7 +9,7 @@ export default (program: Command) =>
     .action(async () => {
       // On a busy machine, the site's readers come first.
       setPriority(Math.max(getPriority(), constants.priority.PRIORITY_BELOW_NORMAL));
-      const { buildRecommendations } = await import("~/server/modules/recommendations/build");
+      const { buildRecommendations } = await import("~/server/community/recommendations/build");
       await withSite(({ db }) => buildRecommendations(db));
       console.log("Recomendações atualizadas.");
     });

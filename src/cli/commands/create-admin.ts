@@ -2,10 +2,10 @@ import { text } from "node:stream/consumers";
 import type { Command } from "commander";
 import { z } from "zod";
 import { emailInput, nameInput, newPasswordInput } from "~/contracts/accounts/shapes";
-import { parseInput } from "~/server/errors";
-import { hashChosenPassword } from "~/server/modules/accounts/passwords";
-import { createUser } from "~/server/modules/accounts/users";
-import { readSettings } from "~/server/settings";
+import { hashChosenPassword } from "~/server/people/accounts/passwords";
+import { createUser } from "~/server/people/accounts/users";
+import { parseInput } from "~/server/platform/errors";
+import { readSettings } from "~/server/platform/settings";
 import { withSite } from "../with-site";
 
 export default (program: Command) =>

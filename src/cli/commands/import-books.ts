@@ -2,8 +2,8 @@ import { setFlagsFromString } from "node:v8";
 import type { Command } from "commander";
 import { SECOND } from "~/common/dates";
 import { formatNumber } from "~/common/numbers";
-import { OperatorError } from "~/server/errors";
-import type { ImportOptions, ImportReport } from "~/server/modules/catalogue-import/import-books";
+import type { ImportOptions, ImportReport } from "~/server/operations/catalogue-import/import-books";
+import { OperatorError } from "~/server/platform/errors";
 import { withSite } from "../with-site";
 
 interface Flags {
@@ -24,8 +24,8 @@ export default (program: Command) =>
     .option("--json", "escreve o resultado em JSON; o relatório vai para a saída de erros")
     .action(async (files: string[], { json, covers, language, encoding }: Flags) => {
       if (files.length === 0 && !covers) throw new OperatorError("informe um arquivo, ou uma pasta em --covers.");
-      const { importBooks } = await import("~/server/modules/catalogue-import/import-books");
-      const { describeReport } = await import("~/server/modules/catalogue-import/report-text");
+      const { importBooks } = await import("~/server/operations/catalogue-import/import-books");
+      const { describeReport } = await import("~/server/operations/catalogue-import/report-text");
       const options = { coverFolder: covers, encoding, languages: await readLanguages(language), ...showProgress() };
 
       const report = await withSite((site) => {
@@ -41,7 +41,7 @@ export default (program: Command) =>
     });
 
 async function readLanguages(list: string | undefined): Promise<string[] | undefined> {
-  const { languageCode } = await import("~/server/modules/catalogue-import/sources/language");
+  const { languageCode } = await import("~/server/operations/catalogue-import/sources/language");
   return list?.split(",").map((name) => {
     const code = languageCode(name);
     if (!code) throw new OperatorError(`idioma desconhecido: "${name}". Use um código como "pt" ou "en".`);

@@ -1,5 +1,5 @@
 import type { Command } from "commander";
-import { readSettings } from "~/server/settings";
+import { readSettings } from "~/server/platform/settings";
 
 export default (program: Command) =>
   program
@@ -8,7 +8,7 @@ export default (program: Command) =>
     .argument("<arquivo>", "backup feito com SQLite ou com PostgreSQL")
     .option("--force", "substitui os dados que já existirem")
     .action(async (file: string, { force = false }: { force?: boolean }) => {
-      const { restore } = await import("~/server/backup/restore");
+      const { restore } = await import("~/server/operations/backup/restore");
       await restore(readSettings(process.env), file, force);
       console.log("Backup restaurado. Já pode iniciar o site.");
     });

@@ -1,7 +1,7 @@
 import type { Command } from "commander";
-import { keepHeapSmall } from "~/server/heap";
-import { checkServable, readSettings, settingsSchema } from "~/server/settings";
-import { openSite } from "~/server/site";
+import { openSite } from "~/server/app/open-site";
+import { keepHeapSmall } from "~/server/platform/heap";
+import { checkServable, readSettings, settingsSchema } from "~/server/platform/settings";
 
 export default (program: Command) =>
   program
@@ -12,7 +12,7 @@ export default (program: Command) =>
       keepHeapSmall();
       const settings = readSettings(process.env);
       checkServable(settings);
-      const { serve } = await import("~/server/serve");
+      const { serve } = await import("~/server/app/serve");
       await serve(await openSite(settings));
     });
 

@@ -1,12 +1,12 @@
 // What each call answers to a visitor, another reader, an admin and the reader who owns the record, in that order.
-const OK = "2xx";
-const EVERYONE = [OK, OK, OK, OK];
-const READERS = [401, OK, OK, OK];
-const OWNER = [401, 404, 404, OK];
-const ADMINS = [401, 403, OK, 403];
+export const OK = "2xx";
+export const EVERYONE = [OK, OK, OK, OK];
+export const READERS = [401, OK, OK, OK];
+export const OWNER = [401, 404, 404, OK];
+export const ADMINS = [401, 403, OK, 403];
 /** Let in, then refused for what was sent. */
-const everyoneGets = (status) => [status, status, status, status];
-const readersGet = (status) => [401, status, status, status];
+export const everyoneGets = (status) => [status, status, status, status];
+export const readersGet = (status) => [401, status, status, status];
 
 /**
  * One row a call: its key, its outcomes, and what to send (`id` and other path parameters, `query`, `body`).

@@ -1,5 +1,5 @@
-import { hashPassword } from "../modules/accounts/passwords";
-import { PASSWORD } from "../modules/accounts/testing/members";
+import { hashPassword } from "~/server/people/accounts/passwords";
+import { PASSWORD } from "~/server/people/accounts/testing/members";
 import { rowsOf } from "./rows";
 import { testSite } from "./test-site";
 

@@ -1,5 +1,5 @@
 import { setTimeout } from "node:timers/promises";
-import { transact } from "../db/transact";
+import { transact } from "~/server/platform/db/transact";
 
 /** Starts `request` while the transaction that did `work` is still open, and gives its answer. */
 export async function whileUncommitted(db, work, request) {

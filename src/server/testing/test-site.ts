@@ -4,12 +4,12 @@ import { tmpdir } from "node:os";
 import { join } from "node:path";
 import pg from "pg";
 import { inject, onTestFinished, vi } from "vitest";
-import { buildApp } from "../http/app";
-import { startSession } from "../modules/accounts/sessions";
-import { createUser } from "../modules/accounts/users";
-import { addBooks } from "../modules/catalogue/add-books";
-import { readSettings } from "../settings";
-import { closeSite, openSite } from "../site";
+import { buildApp } from "~/server/app/app";
+import { closeSite, openSite } from "~/server/app/open-site";
+import { addBooks } from "~/server/catalogue/books/add-books";
+import { startSession } from "~/server/people/accounts/sessions";
+import { createUser } from "~/server/people/accounts/users";
+import { readSettings } from "~/server/platform/settings";
 
 /** Settings for an empty database of the engine under test, removed when the test ends. */
 export async function freshEnvironment() {

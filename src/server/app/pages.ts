@@ -1,0 +1,48 @@
+import { readFile } from "node:fs/promises";
+import { join } from "node:path";
+import fastifyStatic from "@fastify/static";
+import type { FastifyInstance } from "fastify";
+import { PACKAGE_ROOT } from "~/server/package-root";
+import { notFound } from "~/server/platform/errors";
+import { asRefusal } from "~/server/platform/http/error-answers";
+import { readAsVisitor } from "~/server/platform/http/implement";
+import { takeRateLimit } from "~/server/platform/rate-limits/limiter";
+import { siteInfo } from "~/server/platform/settings";
+import type { Site } from "~/server/platform/site";
+import { createRenderer } from "~/web/app/render";
+import { ApiError, type Transport } from "~/web/core/api";
+
+const CLIENT = join(PACKAGE_ROOT, "dist/client");
+const config = { access: "public" } as const;
+
+/** Every address outside the API: the browser's files, and the visitor's view of each page. */
+export async function servePages(app: FastifyInstance, site: Site): Promise<void> {
+  const manifest = JSON.parse(await readFile(join(CLIENT, ".vite/manifest.json"), "utf8"));
+  const render = createRenderer({ manifest, site: siteInfo(site.settings), transport: inProcess(app) });
+
+  await app.register(fastifyStatic, { root: join(CLIENT, "assets"), serve: false, preCompressed: true });
+  app.get<{ Params: { file: string } }>("/assets/:file", { config, compress: false }, ({ params }, reply) =>
+    reply.sendFile(params.file, { maxAge: "1y", immutable: true }),
+  );
+
+  app.get("/*", { config: { ...config, cache: "always" } }, async (request, reply) => {
+    if (/^\/api(\/|\?|$)/.test(request.url)) throw notFound("Endereço não encontrado.");
+    await takeRateLimit(site, "page", request);
+    const page = await render(request.url);
+    if ("redirect" in page) return reply.redirect(page.redirect, page.status);
+    return reply
+      .code(page.status)
+      .type("text/html; charset=utf-8")
+      .header("cache-control", "no-cache")
+      .send(Buffer.from(page.html));
+  });
+}
+
+function inProcess(app: FastifyInstance): Transport {
+  return (key, input) =>
+    readAsVisitor(app, key, input).catch((error: unknown) => {
+      const { status, message } = asRefusal(error);
+      if (status === 500) app.log.error({ err: error, call: key }, "page data failed");
+      throw new ApiError(status, { message });
+    });
+}

@@ -1,0 +1,48 @@
+import type { Selectable } from "kysely";
+import { average } from "~/common/numbers";
+import type { BookCard } from "~/contracts/books/shapes";
+import { compiledOnce } from "~/server/platform/db/compiled-once";
+import type { Db } from "~/server/platform/db/database";
+import { inOrderOf } from "~/server/platform/db/id-lists";
+import { imageUrl } from "~/server/platform/images/store";
+import type { BooksTable } from "./tables";
+
+/** Select these from a query that includes `books`, and pass each row to `toCard`. */
+export const CARD_COLUMNS = [
+  "books.id as book_id",
+  "books.title",
+  "books.authors",
+  "books.cover_hash",
+  "books.review_count",
+  "books.rating_sum",
+] as const;
+
+type CardRow = { book_id: number } & Pick<
+  Selectable<BooksTable>,
+  "title" | "authors" | "cover_hash" | "review_count" | "rating_sum"
+>;
+
+export function toCard(row: CardRow): BookCard {
+  return {
+    id: String(row.book_id),
+    title: row.title,
+    authors: JSON.parse(row.authors),
+    cover: imageUrl(row.cover_hash),
+    averageRating: average(row.rating_sum, row.review_count),
+    reviewCount: row.review_count,
+  };
+}
+
+const listedRows = compiledOnce((db, ids: readonly number[]) =>
+  db
+    .selectFrom("books")
+    .select(["id", ...CARD_COLUMNS])
+    .where("id", "in", ids)
+    .where("status", "=", "listed"),
+);
+
+/** The listed ones among `ids`, in the same order. */
+export async function listedCards(db: Db, ids: readonly number[]): Promise<BookCard[]> {
+  if (ids.length === 0) return [];
+  return inOrderOf(ids, await listedRows(db, ids)).map(toCard);
+}

@@ -1,0 +1,22 @@
+import type { Db } from "~/server/platform/db/database";
+
+/**
+ * The revision to stamp on every book that this transaction adds, edits, lists, unlists or merges. Call it first:
+ * it also locks the catalogue until commit, so revisions appear in order and two writers never add the same book.
+ */
+export async function nextRevision(tx: Db): Promise<number> {
+  const { revision } = await tx
+    .updateTable("catalogue")
+    .set((row) => ({ revision: row("revision", "+", 1) }))
+    .returning("revision")
+    .executeTakeFirstOrThrow();
+  return revision;
+}
+
+/** The same lock without a new revision, for a transaction that reads the catalogue before it changes anything. */
+export async function lockCatalogue(tx: Db): Promise<void> {
+  await tx
+    .updateTable("catalogue")
+    .set((row) => ({ revision: row.ref("revision") }))
+    .execute();
+}

@@ -1,0 +1,38 @@
+import { fold } from "~/common/text";
+import { withoutSeries } from "~/server/operations/files/series";
+
+/** A part of a title that describes the edition, or only names the genre. */
+const EDITION_NOTE =
+  /^(?:(?:\S+ ){0,3}(?:edicao|edition)(?: \S+){0,7}|\d+a? ed|(?:um )?romance|a novel|a memoir|novela|capa (?:dura|comum)|brochura|(?:livro )?de bolso|pocket|texto integral|e ?book|audiolivro|hardcover|paperback|unabridged)$/;
+/** A subtitle that explains the title ("uma breve história…") rather than naming one book of a series. */
+const EXPLANATION = /^(?:um|uma|an|como|how|why|por que|a (?:historia|biografia)|the story)\b\D*$/;
+const VOLUME =
+  /\b(?:vol|volume|v|tomo|livro|book|parte|part) (\d+|[ivx]+)\b(?: (?:of|de) \d+\b)?|\b(\d+)o? (?:vol|volume|tomo)\b/g;
+const ROMAN = ["i", "ii", "iii", "iv", "v", "vi", "vii", "viii", "ix", "x", "xi", "xii", "xiii", "xiv", "xv"];
+
+export interface TitleKey {
+  /** What names the work, its volume included. */
+  name: string;
+  /** An explaining subtitle, which some editions leave out. */
+  explanation: string;
+}
+
+export function titleKey(title: string, subtitle?: string | null): TitleKey {
+  const [main = title, ...rest] = `${withoutSeries(title)}:${subtitle ?? ""}`
+    .replace(/(?<=\p{L})\+\+?|(?<=\p{L})#/gu, (sign) => ` ${sign === "#" ? "sharp" : "plus".repeat(sign.length)}`)
+    .replaceAll("&", " e ")
+    .split(/[:\n()[\]]| \p{Pd} /u)
+    .map(fold)
+    .filter(Boolean);
+  const parts = rest.flatMap((part) => (EDITION_NOTE.test(part) ? (part.match(VOLUME) ?? []) : part));
+  const explanation = EXPLANATION.test(parts.at(-1) ?? "") ? (parts.pop() ?? "") : "";
+  const name = [main, ...parts]
+    .join(" ")
+    .replace(/^(?:o|a|os|as|the) /, "")
+    .replace(VOLUME, (_, after?: string, before?: string) => volumeNumber(after ?? before ?? ""));
+  return { name, explanation };
+}
+
+function volumeNumber(text: string): string {
+  return ROMAN.includes(text) ? String(ROMAN.indexOf(text) + 1) : text.replace(/^0+\B/, "");
+}

@@ -1,0 +1,55 @@
+import { type RawBuilder, type Selectable, sql } from "kysely";
+import type { Asker } from "~/server/people/accounts/sessions";
+import { compiledOnce } from "~/server/platform/db/compiled-once";
+import type { Db, Tables } from "~/server/platform/db/database";
+import { notFound } from "~/server/platform/errors";
+import type { BooksTable } from "./tables";
+
+export type BookRow = Selectable<BooksTable>;
+
+/** A condition on `books`: until approved, a reader-added book shows only to admins and to those who hold or reviewed it. */
+export function isBookVisibleTo(viewer: Asker): RawBuilder<boolean> {
+  if (!viewer) return sql`books.status = 'listed'`;
+  if (viewer.isAdmin) return sql`books.status <> 'merged'`;
+  return sql`(books.status = 'listed' or (books.status <> 'merged' and (books.added_by = ${viewer.id} or exists (
+    select 1 from library_items held where held.user_id = ${viewer.id} and held.book_id = books.id) or exists (
+    select 1 from reviews own where own.user_id = ${viewer.id} and own.book_id = books.id))))`;
+}
+
+/**
+ * A condition on a table with a `book_id` that reads no book: few are unlisted, so their index is always in
+ * memory. `between` keeps SQLite on that index, where `=` would send it to the row.
+ */
+export function isOfListedBook(table: keyof Tables): RawBuilder<boolean> {
+  const id = sql.ref(`${table}.book_id`);
+  return sql`not exists (select 1 from books where books.status <> 'listed' and books.id between ${id} and ${id})`;
+}
+
+export function isOfVisibleBook(table: keyof Tables, viewer: Asker): RawBuilder<boolean> {
+  const id = sql.ref(`${table}.book_id`);
+  return sql`(${isOfListedBook(table)} or exists (select 1 from books where books.id = ${id} and ${isBookVisibleTo(viewer)}))`;
+}
+
+const bookById = compiledOnce((db, id: number) => db.selectFrom("books").selectAll().where("id", "=", id));
+
+/** The book that an id stands for, following merges, or 404. Use the id of the row that comes back. */
+export async function getVisibleBook(db: Db, id: number, viewer: Asker): Promise<BookRow> {
+  const [book] = await bookById(db, id);
+  if (book?.merged_into) return getVisibleBook(db, book.merged_into, viewer);
+  if (book?.status === "listed") return book;
+
+  const unlisted = db.selectFrom("books").select("id").where("id", "=", id).where(isBookVisibleTo(viewer));
+  if (book && (await unlisted.executeTakeFirst())) return book;
+  throw notFound("Livro não encontrado.");
+}
+
+/** As `getVisibleBook`, and the book is not merged or withdrawn until the transaction ends. */
+export async function lockVisibleBook(tx: Db, id: number, viewer: Asker): Promise<BookRow> {
+  await lockBookRow(tx, id);
+  const book = await getVisibleBook(tx, id, viewer);
+  return book.id === id ? book : lockVisibleBook(tx, book.id, viewer);
+}
+
+export async function lockBookRow(tx: Db, id: number): Promise<void> {
+  await tx.updateTable("books").set({ pages: sql`pages` }).where("id", "=", id).execute();
+}

@@ -1,0 +1,32 @@
+import { MINUTE, SECOND } from "~/common/dates";
+import { searchCalls } from "~/contracts/search/calls";
+import { implement } from "~/server/platform/http/implement";
+import type { Module } from "~/server/platform/module";
+import { searchBooks } from "./search";
+import { searchIndexOf } from "./search-index";
+
+export default {
+  routes(app, site) {
+    implement(app, searchCalls, {
+      "GET /books/search": ({ query }) => searchBooks(site, query),
+    });
+  },
+  start: (site) => searchIndexOf(site).catchUpBriefly(),
+  stop: (site) => searchIndexOf(site).close(),
+  isReady: (site) => searchIndexOf(site).isReady,
+  outsideRevision: (site) => searchIndexOf(site).steps,
+  jobs: [
+    {
+      name: "follow-catalogue",
+      everyMs: SECOND / 2,
+      onEveryInstance: true,
+      run: (site, signal) => searchIndexOf(site).follow(signal),
+    },
+    {
+      name: "refresh-search-popularity",
+      everyMs: MINUTE,
+      onEveryInstance: true,
+      run: (site) => searchIndexOf(site).refreshPopularity(),
+    },
+  ],
+} satisfies Module;

@@ -1,0 +1,31 @@
+import { sql } from "kysely";
+import { isOfListedBook } from "~/server/catalogue/books/visibility";
+import type { Db } from "~/server/platform/db/database";
+
+export type Kind = "review" | "reading";
+
+/** What these readers put in feeds. It is the same for every follower, which is what lets it be summarised. */
+export function sourcesOf(db: Db, authors: readonly number[]) {
+  const reviews = db
+    .selectFrom("reviews")
+    .select(["id", "user_id", "created_at as at", sql.lit<Kind>("review").as("kind")])
+    .where("user_id", "in", authors)
+    .where("is_hidden", "=", 0)
+    .where(isOfListedBook("reviews"));
+
+  const sharing = db
+    .selectFrom("users")
+    .select("id")
+    .where("id", "in", authors)
+    .where("shares_activity", "=", 1)
+    .where("suspended_at", "is", null);
+  const readings = db
+    .selectFrom("library_items")
+    .select(["id", "user_id", "status_changed_at as at", sql.lit<Kind>("reading").as("kind")])
+    .where("user_id", "in", sharing)
+    // An imported entry with no date has 0.
+    .where("status_changed_at", ">", 0)
+    .where(isOfListedBook("library_items"));
+
+  return { reviews, readings };
+}

@@ -1,0 +1,81 @@
+import { sql } from "kysely";
+import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
+import { isOfListedBook } from "~/server/catalogue/books/visibility";
+import { suspendedReaders } from "~/server/operations/moderation/suspended";
+import type { Asker } from "~/server/people/accounts/sessions";
+import { blockedFrom } from "~/server/people/blocks/blocks";
+import { whileUnchanged } from "~/server/platform/cache";
+import { compiledOnce } from "~/server/platform/db/compiled-once";
+import type { Db } from "~/server/platform/db/database";
+import { inOrderOf } from "~/server/platform/db/id-lists";
+import { compiledCount, type Paging, pageInfo } from "~/server/platform/db/paging";
+import { longPages } from "~/server/platform/long-pages";
+import type { Site } from "~/server/platform/site";
+import { listsAmong, toList } from "./read";
+
+const PREVIEW_BOOKS = 4;
+const latestPublished = longPages("lists", ["published_at", "id"], shownLists);
+const latestCreated = longPages("lists", ["id"], shownLists);
+const countShown = compiledCount(shownLists);
+
+interface Audience {
+  /** Only this reader's lists. */
+  userId: number | undefined;
+  isOwner: boolean;
+  isMember: boolean;
+  blocked: number[];
+}
+
+// Literal values, or the partial index on these conditions goes unused.
+export const isOnShow = sql<boolean>`is_public = 1 and is_removed = 0 and book_count > 0`;
+
+export async function browseLists(site: Site, viewer: Asker, query: Paging & { userId?: number }) {
+  const { db } = site;
+  const { userId } = query;
+  const isOwner = userId !== undefined && userId === viewer?.id;
+  const audience = {
+    userId,
+    isOwner,
+    isMember: viewer !== null,
+    blocked: isOwner ? [] : await blockedFrom(db, viewer),
+  };
+  const total = await whileUnchanged(site, `lists ${JSON.stringify(audience)}`, () => countShown(db, audience));
+  const ids = await (userId === undefined ? latestPublished : latestCreated)(site, query, total, audience);
+  if (ids.length === 0) return { lists: [], ...pageInfo(query, total) };
+
+  const rows = inOrderOf(ids, await listsAmong(db, ids));
+  const books = await firstBooks(db, ids);
+  return {
+    lists: rows.map((row) => ({ ...toList(row), books: books.filter((book) => book.id === row.id).map(toCard) })),
+    ...pageInfo(query, total),
+  };
+}
+
+function shownLists(db: Db, { userId, isOwner, isMember, blocked }: Audience) {
+  return db
+    .selectFrom("lists")
+    .$if(userId !== undefined, (all) => all.where("user_id", "=", userId ?? 0))
+    .$if(!isOwner, (all) => all.where(isOnShow).where("user_id", "not in", suspendedReaders))
+    .$if(!isMember, (all) => all.where("is_owner_members_only", "=", 0))
+    .$if(blocked.length > 0, (all) => all.where("user_id", "not in", blocked));
+}
+
+const firstBooks = compiledOnce((db, listIds: number[]) => {
+  const last = db
+    .selectFrom("list_books")
+    .whereRef("list_id", "=", sql.ref("lists.id"))
+    .where(isOfListedBook("list_books"))
+    .select("position")
+    .orderBy("position")
+    .limit(1)
+    .offset(PREVIEW_BOOKS - 1);
+  return db
+    .selectFrom("lists")
+    .innerJoin("list_books as entry", "entry.list_id", "lists.id")
+    .innerJoin("books", "books.id", "entry.book_id")
+    .select(["lists.id", ...CARD_COLUMNS])
+    .where("lists.id", "in", listIds)
+    .where("entry.position", "<=", sql<number>`coalesce(${last}, ${2 ** 31 - 1})`)
+    .where("books.status", "=", "listed")
+    .orderBy("entry.position");
+});

@@ -1,0 +1,86 @@
+import { sql } from "kysely";
+import { BOOKS_PER_LIST } from "~/contracts/lists/limits";
+import { lockVisibleBook } from "~/server/catalogue/books/visibility";
+import type { Actor } from "~/server/people/accounts/sessions";
+import type { Db } from "~/server/platform/db/database";
+import { transact } from "~/server/platform/db/transact";
+import { conflict, notFound } from "~/server/platform/errors";
+import { booksOf, listNotFound } from "./read";
+
+export function addToList(db: Db, owner: Actor, listId: number, bookId: number) {
+  return transact(db, async (tx) => {
+    // The book before the list, as in a merge.
+    const book = await lockVisibleBook(tx, bookId, owner);
+    const list = await lockOwnList(tx, owner.id, listId);
+    if (book.status !== "listed") throw conflict("Só livros aprovados no catálogo entram em listas.");
+
+    const position = sql<number>`(select coalesce(max(position), 0) + 1 from list_books where list_id = ${listId})`;
+    const added = await tx
+      .insertInto("list_books")
+      .values({ list_id: listId, book_id: book.id, position })
+      .onConflict((again) => again.doNothing())
+      .returning("position")
+      .executeTakeFirst();
+    if (!added) return;
+    if (list.book_count >= BOOKS_PER_LIST) throw conflict(`Uma lista pode ter até ${BOOKS_PER_LIST} livros.`);
+    await recount(tx).where("id", "=", listId).execute();
+  });
+}
+
+export function takeOffList(db: Db, ownerId: number, listId: number, bookId: number): Promise<void> {
+  return transact(db, async (tx) => {
+    await lockOwnList(tx, ownerId, listId);
+    await tx.deleteFrom("list_books").where("list_id", "=", listId).where("book_id", "=", bookId).execute();
+    await recount(tx).where("id", "=", listId).execute();
+  });
+}
+
+/** `place` counts the books that show, from 1. */
+export function moveInList(db: Db, ownerId: number, listId: number, bookId: number, place: number): Promise<void> {
+  return transact(db, async (tx) => {
+    await lockOwnList(tx, ownerId, listId);
+    const shown = await booksOf(tx, listId).select(["book_id", "position"]).orderBy("position").execute();
+    const from = shown.find((entry) => entry.book_id === bookId)?.position;
+    const to = (shown[place - 1] ?? shown.at(-1))?.position;
+    if (from === undefined || to === undefined) throw notFound("Este livro não está na lista.");
+
+    await tx
+      .updateTable("list_books")
+      .set({ position: sql`case when book_id = ${bookId} then ${to} else position + ${Math.sign(from - to)} end` })
+      .where("list_id", "=", listId)
+      .where("position", ">=", Math.min(from, to))
+      .where("position", "<=", Math.max(from, to))
+      .execute();
+  });
+}
+
+/** Marks the list as changed now, which also locks it. A stranger's list is simply not found. */
+export async function lockOwnList(tx: Db, ownerId: number, id: number) {
+  const own = tx.updateTable("lists").where("id", "=", id).where("user_id", "=", ownerId);
+  const list = await own.set({ updated_at: Date.now() }).returningAll().executeTakeFirst();
+  if (!list) throw listNotFound();
+  return list;
+}
+
+/** A list that held both books keeps the surviving one, where it was. */
+export async function mergeListedBooks(tx: Db, fromId: number, intoId: number): Promise<void> {
+  await tx.deleteFrom("list_books").where("book_id", "=", fromId).where("list_id", "in", holding(tx, intoId)).execute();
+  await tx.updateTable("list_books").set({ book_id: intoId }).where("book_id", "=", fromId).execute();
+  await recountListsHolding(tx, intoId);
+}
+
+/** Call it after a book leaves the catalogue or returns to it. */
+export async function recountListsHolding(tx: Db, bookId: number): Promise<void> {
+  // Locked first: a count that had to wait for a list would miss the book that its owner was adding.
+  await tx.updateTable("lists").set({ book_count: sql`book_count` }).where("id", "in", holding(tx, bookId)).execute();
+  await recount(tx).where("id", "in", holding(tx, bookId)).execute();
+}
+
+function holding(db: Db, bookId: number) {
+  return db.selectFrom("list_books").select("list_id").where("book_id", "=", bookId);
+}
+
+function recount(tx: Db) {
+  const listed = booksOf(tx, sql.ref<number>("lists.id")).select(({ fn }) => fn.countAll<number>().as("count"));
+  return tx.updateTable("lists").set({ book_count: listed });
+}

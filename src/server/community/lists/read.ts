@@ -1,0 +1,79 @@
+import { type Expression, sql } from "kysely";
+import type { List } from "~/contracts/lists/calls";
+import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
+import type { Asker } from "~/server/people/accounts/sessions";
+import { toPerson } from "~/server/people/accounts/users";
+import { blockedFrom } from "~/server/people/blocks/blocks";
+import { compiledOnce, type RowOf } from "~/server/platform/db/compiled-once";
+import { type Db, isoTime } from "~/server/platform/db/database";
+import { compiledPages, type Paging, pageInfo } from "~/server/platform/db/paging";
+import { notFound, unauthenticated } from "~/server/platform/errors";
+
+export const listNotFound = () => notFound("Lista não encontrada.");
+
+const cardsOfList = compiledPages([["position", "asc"]], (db, id: number) => booksOf(db, id).select(CARD_COLUMNS));
+
+export async function getListPage(db: Db, id: number, viewer: Asker, paging: Paging) {
+  const list = await getVisibleList(db, id, viewer);
+  const rows = await cardsOfList(db, paging, list.book_count, id);
+  return { list: toList(list), books: rows.map(toCard), ...pageInfo(paging, list.book_count) };
+}
+
+/** A private list is its owner's alone. Admins also open a published one that was hidden, to judge an appeal. */
+export async function getVisibleList(db: Db, id: number, viewer: Asker): Promise<ListRow> {
+  const [list] = await listsAmong(db, [id]);
+  if (list && list.user_id === viewer?.id) return list;
+  if (!list?.is_public) throw listNotFound();
+  if (viewer?.isAdmin) return list;
+
+  const isHidden = list.is_removed === 1 || list.suspended_at !== null;
+  if (isHidden || (await blockedFrom(db, viewer)).includes(list.user_id)) throw listNotFound();
+  if (list.is_owner_members_only && !viewer) throw unauthenticated("Esta lista é só para membros.");
+  return list;
+}
+
+export async function listChoices(db: Db, ownerId: number, bookId: number) {
+  const rows = await db
+    .selectFrom("lists")
+    .leftJoin("list_books", (join) => join.onRef("list_id", "=", "id").on("book_id", "=", bookId))
+    .select(["id", "title", "is_public", "book_id"])
+    .where("user_id", "=", ownerId)
+    .orderBy("id", "desc")
+    .execute();
+  const lists = rows.map(({ id, title, is_public, book_id }) => {
+    return { _id: String(id), title, isPublic: is_public === 1, hasBook: book_id !== null };
+  });
+  return { lists, total: lists.length };
+}
+
+export const listsAmong = compiledOnce((db, ids: number[]) =>
+  db
+    .selectFrom("lists")
+    .innerJoin("users", "users.id", "lists.user_id")
+    .selectAll("lists")
+    .select(["name", "avatar_hash", "suspended_at"])
+    .where("lists.id", "in", ids),
+);
+
+type ListRow = RowOf<typeof listsAmong>;
+
+export function booksOf(db: Db, listId: number | Expression<number>) {
+  return db
+    .selectFrom("list_books")
+    .innerJoin("books", "books.id", "book_id")
+    .where("list_id", "=", listId)
+    .where("books.status", "=", sql.lit("listed"));
+}
+
+export function toList(row: ListRow): List {
+  return {
+    _id: String(row.id),
+    title: row.title,
+    description: row.description,
+    isPublic: row.is_public === 1,
+    isRemoved: row.is_removed === 1,
+    bookCount: row.book_count,
+    user: toPerson({ ...row, id: row.user_id }),
+    updatedAt: isoTime(row.updated_at),
+  };
+}

@@ -1,0 +1,63 @@
+import { fold } from "~/common/text";
+import { Directory } from "~/server/people/accounts/directory";
+import type { Viewer } from "~/server/people/accounts/sessions";
+import { blockedFrom } from "~/server/people/blocks/blocks";
+import { compiledOnce } from "~/server/platform/db/compiled-once";
+import { type Paging, pageInfo } from "~/server/platform/db/paging";
+import { perSite } from "~/server/platform/per-site";
+import type { Site } from "~/server/platform/site";
+import { MEMBER_COLUMNS, toMember } from "./member";
+
+const directoryOf = perSite(
+  (site) =>
+    new Directory(site, async (readers) => {
+      const rows = await readers
+        .select(["id", "folded_name", "members_only"])
+        .where("suspended_at", "is", null)
+        .execute();
+      return rows.map((row) => ({ id: row.id, text: row.folded_name, isRestricted: row.members_only === 1 }));
+    }),
+);
+
+export async function searchCommunity(site: Site, viewer: Viewer | null, { q, ...paging }: Paging & { q: string }) {
+  const terms = fold(q).split(" ").filter(Boolean);
+  // A search made only of punctuation matches no name.
+  if (q.trim() && terms.length === 0) return { users: [], ...pageInfo(paging, 0) };
+
+  const found = await directoryOf(site).find(terms, { withRestricted: viewer !== null });
+  const { ids, total } = pageWithout(found, await blockedFrom(site.db, viewer), paging);
+  if (ids.length === 0) return { users: [], ...pageInfo(paging, total) };
+
+  // The directory only proposes: who may be shown is decided by the rows as they are now.
+  const rows = await membersAmong(site.db, ids, viewer !== null);
+  return { users: rows.map(toMember), ...pageInfo(paging, total) };
+}
+
+const membersAmong = compiledOnce((db, ids: number[], withRestricted: boolean) =>
+  db
+    .selectFrom("users")
+    .select(MEMBER_COLUMNS)
+    .where("id", "in", ids)
+    .where("suspended_at", "is", null)
+    .$if(!withRestricted, (readers) => readers.where("members_only", "=", 0))
+    .orderBy("id", "desc"),
+);
+
+/** One page of `found` (highest first) as if `excluded` were not in it, without going through all of it. */
+function pageWithout(found: Int32Array, excluded: number[], { page, limit }: Paging) {
+  const gaps = excluded.flatMap((id) => positionOf(id, found) ?? []).sort((a, b) => a - b);
+  const start = gaps.reduce((position, gap) => (gap <= position ? position + 1 : position), (page - 1) * limit);
+  const isExcluded = new Set(excluded);
+  const ids = [...found.subarray(start, start + limit + gaps.length)].filter((id) => !isExcluded.has(id));
+  return { ids: ids.slice(0, limit), total: found.length - gaps.length };
+}
+
+function positionOf(id: number, descending: Int32Array): number | undefined {
+  let [low, high] = [0, descending.length];
+  while (low < high) {
+    const middle = (low + high) >>> 1;
+    if ((descending[middle] ?? 0) > id) low = middle + 1;
+    else high = middle;
+  }
+  return descending[low] === id ? low : undefined;
+}

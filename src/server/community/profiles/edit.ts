@@ -1,0 +1,49 @@
+import type { ProfileEdit } from "~/contracts/profiles/calls";
+import { mailAccountChanges } from "~/server/people/account-links/letters";
+import { changeAccount } from "~/server/people/accounts/change-account";
+import { hashChosenPassword } from "~/server/people/accounts/passwords";
+import { checkCurrentPassword } from "~/server/people/accounts/proofs";
+import type { Viewer } from "~/server/people/accounts/sessions";
+import { getUser, lockUser, type User } from "~/server/people/accounts/users";
+import { type Flag, flag } from "~/server/platform/db/database";
+import { transact } from "~/server/platform/db/transact";
+import { invalid } from "~/server/platform/errors";
+import { prepareImage } from "~/server/platform/images/prepare";
+import { releaseImage, storeImage } from "~/server/platform/images/store";
+import type { Site } from "~/server/platform/site";
+
+/** All or nothing: whatever can be refused is judged before anything is stored. */
+export async function editProfile(site: Site, viewer: Viewer, edit: ProfileEdit, upload?: Buffer): Promise<User> {
+  const user = await getUser(site.db, viewer.id);
+  const email = edit.email === user.email ? undefined : edit.email;
+  const needsPassword = Boolean(email || edit.password);
+  if (needsPassword) await checkCurrentPassword(site, user, edit.currentPassword);
+
+  const owner = { name: edit.name ?? user.name, email: email ?? user.email, siteName: site.settings.SITE_NAME };
+  const changes = {
+    name: edit.name,
+    email,
+    bio: edit.bio || (edit.removeBio ? null : undefined),
+    password_hash: edit.password && (await hashChosenPassword(edit.password, owner)),
+    members_only: optionalFlag(edit.membersOnly),
+    shares_activity: optionalFlag(edit.sharesActivity),
+  };
+  const photo = upload && (await prepareImage(upload, "avatar"));
+
+  const { before, after } = await transact(site.db, async (tx) => {
+    const before = await lockUser(tx, viewer.id);
+    if (needsPassword && before.password_hash !== user.password_hash) {
+      throw invalid("currentPassword", "A senha acabou de ser alterada. Informe a nova.");
+    }
+    const keptPhoto = edit.removeImage ? null : undefined;
+    const avatar_hash = photo ? await storeImage(tx, photo) : keptPhoto;
+    return { before, after: await changeAccount(tx, before, { ...changes, avatar_hash }, viewer.sessionId) };
+  });
+  if (after.avatar_hash !== before.avatar_hash) await releaseImage(site.db, before.avatar_hash);
+  mailAccountChanges(site, before, after);
+  return after;
+}
+
+function optionalFlag(value: boolean | undefined): Flag | undefined {
+  return value === undefined ? undefined : flag(value);
+}

@@ -1,0 +1,19 @@
+import { profileCalls } from "~/contracts/profiles/calls";
+import { toAccount } from "~/server/people/accounts/users";
+import { implement } from "~/server/platform/http/implement";
+import type { Module } from "~/server/platform/module";
+import { searchCommunity } from "./community";
+import { editProfile } from "./edit";
+import { readProfile } from "./profile";
+
+export default {
+  routes(app, site) {
+    implement(app, profileCalls, {
+      "GET /users/community": ({ viewer, query }) => searchCommunity(site, viewer, query),
+      "GET /users/:id": ({ viewer, params }) => readProfile(site, params.id, viewer),
+      "PATCH /users": async ({ viewer, body, file }) => ({
+        user: toAccount(await editProfile(site, viewer, body, file?.bytes)),
+      }),
+    });
+  },
+} satisfies Module;

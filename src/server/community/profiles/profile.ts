@@ -1,0 +1,55 @@
+import { sql } from "kysely";
+import { average } from "~/common/numbers";
+import type { Profile } from "~/contracts/profiles/shapes";
+import { isOfVisibleBook } from "~/server/catalogue/books/visibility";
+import type { Asker, Viewer } from "~/server/people/accounts/sessions";
+import { getUser } from "~/server/people/accounts/users";
+import { blockedWith } from "~/server/people/blocks/blocks";
+import { compiledOnce } from "~/server/platform/db/compiled-once";
+import type { Db } from "~/server/platform/db/database";
+import { notFound, unauthenticated } from "~/server/platform/errors";
+import type { Site } from "~/server/platform/site";
+import { recentActivity } from "./activity";
+import { toMember } from "./member";
+
+export async function readProfile(site: Site, id: number, viewer: Viewer | null): Promise<Profile> {
+  const { db } = site;
+  const user = await getUser(db, id);
+  const seesAll = viewer?.id === id || Boolean(viewer?.isAdmin);
+  const isSuspended = user.suspended_at !== null;
+  if (isSuspended && !seesAll) throw notFound("Usuário não encontrado.");
+  if (user.members_only && !viewer) throw unauthenticated("Este perfil é só para membros. Entre para vê-lo.");
+
+  const isBlocked = viewer && !seesAll && (await blockedWith(db, viewer.id)).includes(id);
+  return {
+    user: {
+      ...toMember(user),
+      email: seesAll ? user.email : undefined,
+      membersOnly: user.members_only === 1,
+      isSuspended,
+    },
+    stats: await statsOf(db, id, viewer),
+    activity: isBlocked ? [] : await recentActivity(db, user, viewer),
+  };
+}
+
+async function statsOf(db: Db, userId: number, viewer: Asker): Promise<Profile["stats"]> {
+  const [{ totalBooksRead = 0, totalReviews = 0, ratingSum = 0 } = {}] = await totalsOf(db, userId, viewer);
+  return { totalBooksRead, totalReviews, averageGivenRating: average(ratingSum, totalReviews) };
+}
+
+const totalsOf = compiledOnce((db, userId: number, viewer: Asker) => {
+  // A book stays read while it is being read again.
+  const booksRead = sql<number>`(select count(*) from library_items item where item.user_id = ${userId} and (
+    item.status = 'read' or exists (select 1 from readings where item_id = item.id and outcome = 'finished')))`;
+  return db
+    .selectFrom("reviews")
+    .select([
+      booksRead.as("totalBooksRead"),
+      sql<number>`count(*)`.as("totalReviews"),
+      sql<number>`coalesce(sum(rating), 0)`.as("ratingSum"),
+    ])
+    .where("user_id", "=", userId)
+    .where("is_hidden", "=", 0)
+    .where(isOfVisibleBook("reviews", viewer));
+});

@@ -1,0 +1,78 @@
+import { slugify } from "~/common/text";
+import type { Suggestion } from "~/contracts/recommendations/calls";
+import { toCard } from "~/server/catalogue/books/cards";
+import { popularityOf } from "~/server/catalogue/books/counters";
+import { compiledOnce } from "~/server/platform/db/compiled-once";
+import { eligibleBooks, type Known, type Scope, SHELF_SIZE } from "./suggestions";
+
+const AUTHOR_BOOKS_READ = 20;
+const FROM_ONE_AUTHOR = 6;
+const STARTER_CATEGORIES = 4;
+
+/** Well-known books by this book's first author. */
+export async function byAuthorOf(scope: Scope, book: { authors: string }): Promise<Suggestion[]> {
+  const [author] = JSON.parse(book.authors) as string[];
+  if (!author) return [];
+  const rows = await booksByAuthor(scope.db, scope.known, slugify(author));
+  return rows
+    .sort((a, b) => popularityOf(b) - popularityOf(a))
+    .slice(0, FROM_ONE_AUTHOR)
+    .map((row) => ({ ...toCard(row), reason: `Mais de ${author}` }));
+}
+
+/** The most popular books of this book's narrowest category. */
+export async function inCategoryOf(scope: Scope, book: { id: number }): Promise<Suggestion[]> {
+  const [category] = await narrowestCategoryOf(scope.db, book.id);
+  return category ? popularIn(scope, category) : [];
+}
+
+/** For a reader with nothing to go on: the largest categories take turns giving their most popular books. */
+export async function starterBooks(scope: Scope): Promise<Suggestion[]> {
+  const categories = await scope.db
+    .selectFrom("categories")
+    .select(["id", "name"])
+    .orderBy("book_count", "desc")
+    .orderBy("id")
+    .limit(STARTER_CATEGORIES)
+    .execute();
+  return takingTurns(await Promise.all(categories.map((category) => popularIn(scope, category))));
+}
+
+export function takingTurns(lists: Suggestion[][]): Suggestion[] {
+  return Array.from({ length: SHELF_SIZE }, (_, turn) => lists.flatMap((list) => list[turn] ?? [])).flat();
+}
+
+async function popularIn(scope: Scope, category: { id: number; name: string }): Promise<Suggestion[]> {
+  const rows = await mostPopularIn(scope.db, scope.known, category.id);
+  return rows.map((row) => ({ ...toCard(row), reason: `Popular em ${category.name}` }));
+}
+
+const booksByAuthor = compiledOnce((db, known: Known, slug: string) =>
+  eligibleBooks(db, known)
+    .innerJoin("book_authors", "book_authors.book_id", "books.id")
+    .select(["base_popularity", "reader_count"])
+    .where("slug", "=", slug)
+    .orderBy("book_authors.book_id")
+    .limit(AUTHOR_BOOKS_READ),
+);
+
+const narrowestCategoryOf = compiledOnce((db, bookId: number) =>
+  db
+    .selectFrom("book_categories")
+    .innerJoin("categories", "categories.id", "category_id")
+    .select(["id", "name"])
+    .where("book_id", "=", bookId)
+    .where("book_count", ">", 1)
+    .orderBy("book_count")
+    .orderBy("id"),
+);
+
+const mostPopularIn = compiledOnce((db, known: Known, categoryId: number) =>
+  eligibleBooks(db, known)
+    .innerJoin("book_categories", "book_categories.book_id", "books.id")
+    .where("category_id", "=", categoryId)
+    .where("is_listed", "=", 1)
+    .orderBy("popularity", "desc")
+    .orderBy("book_categories.book_id", "desc")
+    .limit(SHELF_SIZE),
+);

@@ -1,0 +1,49 @@
+import { mailAccountChanges } from "~/server/people/account-links/letters";
+import { issueLink } from "~/server/people/account-links/links";
+import { endSessions } from "~/server/people/accounts/sessions";
+import { lockUser, type User } from "~/server/people/accounts/users";
+import { removeTwoStep } from "~/server/people/two-step/enrolment";
+import { type AdminAction, recordAdminAction } from "~/server/platform/audit/record";
+import { type Db, isoTime } from "~/server/platform/db/database";
+import { transact } from "~/server/platform/db/transact";
+import { conflict } from "~/server/platform/errors";
+import type { Site } from "~/server/platform/site";
+
+export async function issueResetLink({ db, settings }: Site, adminId: number, targetId: number) {
+  const summary = `Gerou um link de redefinição de senha para o usuário ${targetId}.`;
+  const { url, expiresAt } = await actOnAnother(db, adminId, { action: "user.reset-link", targetId, summary }, (tx) =>
+    issueLink(tx, settings, targetId, "reset"),
+  );
+  return { url, expiresAt: isoTime(expiresAt) };
+}
+
+export function signOutEverywhere({ db }: Site, adminId: number, targetId: number): Promise<void> {
+  const summary = `Encerrou as sessões do usuário ${targetId}.`;
+  return actOnAnother(db, adminId, { action: "user.sign-out", targetId, summary }, (tx) => endSessions(tx, targetId));
+}
+
+export async function dropTwoStep(site: Site, adminId: number, targetId: number): Promise<void> {
+  const summary = `Desativou a verificação em duas etapas do usuário ${targetId}.`;
+  const [before, after] = await actOnAnother(
+    site.db,
+    adminId,
+    { action: "user.two-step-off", targetId, summary },
+    async (tx, user) => [user, await removeTwoStep(tx, targetId)] as const,
+  );
+  mailAccountChanges(site, before, after);
+}
+
+/** On their own account an admin goes through the same proofs as any reader. */
+function actOnAnother<T>(
+  db: Db,
+  adminId: number,
+  action: AdminAction & { targetId: number },
+  act: (tx: Db, user: User) => Promise<T>,
+): Promise<T> {
+  if (action.targetId === adminId) throw conflict("Para a sua própria conta, use a página Minha conta.");
+  return transact(db, async (tx) => {
+    const result = await act(tx, await lockUser(tx, action.targetId));
+    await recordAdminAction(tx, adminId, action);
+    return result;
+  });
+}

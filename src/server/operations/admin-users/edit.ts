@@ -1,0 +1,56 @@
+import { formatDate } from "~/common/dates";
+import type { UserEdit } from "~/contracts/admin-users/calls";
+import { mailAccountChanges } from "~/server/people/account-links/letters";
+import { changeAccount } from "~/server/people/accounts/change-account";
+import { requireAnotherAdmin } from "~/server/people/accounts/last-admin";
+import { hashPassword } from "~/server/people/accounts/passwords";
+import { checkCurrentPassword } from "~/server/people/accounts/proofs";
+import type { Viewer } from "~/server/people/accounts/sessions";
+import { getUser, lockUser, type User } from "~/server/people/accounts/users";
+import { setPremiumDate } from "~/server/people/subscriptions/admin-premium-date";
+import { recordAdminAction } from "~/server/platform/audit/record";
+import { transact } from "~/server/platform/db/transact";
+import type { Site } from "~/server/platform/site";
+
+export async function editUser(site: Site, admin: Viewer, userId: number, edit: UserEdit): Promise<User> {
+  const { name, email, role, premiumUntil, seenPremiumUntil: seen } = edit;
+  const timeZone = site.settings.TIME_ZONE;
+  const user = await getUser(site.db, userId);
+  // Otherwise this dialog would be a way around the rule for an admin's own account.
+  if (userId === admin.id && (edit.password || (email && email !== user.email))) {
+    await checkCurrentPassword(site, user, edit.currentPassword);
+  }
+  const password_hash = edit.password && (await hashPassword(edit.password));
+  const changes = { name, email, role, password_hash, bio: edit.bio === "" ? null : edit.bio };
+
+  const { before, after } = await transact(site.db, async (tx) => {
+    if (role === "user") await requireAnotherAdmin(tx, userId);
+    const before = await lockUser(tx, userId);
+    if (premiumUntil !== undefined) await setPremiumDate(tx, { userId, premiumUntil, seen, timeZone });
+    const after = await changeAccount(tx, before, changes, admin.sessionId);
+
+    const changed = describeChanges(before, after, timeZone);
+    const summary = `Editou o usuário ${userId}: ${changed}.`;
+    if (changed) await recordAdminAction(tx, admin.id, { action: "user.edit", targetId: userId, summary });
+    return { before, after };
+  });
+  mailAccountChanges(site, before, after);
+  return after;
+}
+
+/** Names the personal fields without their values, because the log outlives the account. */
+function describeChanges(before: User, after: User, timeZone: string): string {
+  const { role, premium_until } = after;
+  const labels: [keyof User, string][] = [
+    ["name", "nome"],
+    ["email", "email"],
+    ["bio", "bio"],
+    ["password_hash", "senha"],
+    ["role", role === "admin" ? "promovido a admin" : "deixou de ser admin"],
+    [
+      "premium_until",
+      premium_until === null ? "Premium removido" : `Premium até ${formatDate(premium_until, timeZone)}`,
+    ],
+  ];
+  return labels.flatMap(([column, label]) => (before[column] === after[column] ? [] : label)).join(", ");
+}

@@ -1,0 +1,102 @@
+import { z } from "zod";
+import { readAuthors } from "~/server/operations/files/authors";
+import { openText, unreadable } from "~/server/operations/files/source";
+import type { BookRecord } from "./source";
+
+const MAX_LINE_LENGTH = 8 * 1024 * 1024;
+
+// Decades of bots and hand edits: any field may hold the wrong type, and is then taken as missing.
+const text = z
+  .union([z.string(), z.number().transform(String), z.object({ value: z.string() }).transform((typed) => typed.value)])
+  .catch("");
+const key = z.union([z.string(), z.object({ key: z.string() }).transform((link) => link.key)]);
+const list = <T>(item: z.ZodType<T>) =>
+  z
+    .array(item.nullable().catch(null))
+    .catch([])
+    .transform((items) => items.filter((found) => found !== null));
+
+const dumpRecord = z.object({
+  name: text,
+  title: text,
+  title_prefix: text,
+  subtitle: text,
+  description: text,
+  by_statement: text,
+  number_of_pages: text,
+  publish_date: text,
+  first_publish_date: text,
+  publishers: list(text),
+  isbn_13: list(text),
+  isbn_10: list(text),
+  subjects: list(text),
+  works: list(key),
+  authors: list(z.union([z.object({ author: key }).transform((role) => role.author), key])),
+  // A removed cover leaves -1.
+  covers: list(z.int().positive()),
+});
+export type DumpRecord = z.output<typeof dumpRecord>;
+
+export interface DumpLine {
+  row: number;
+  /** "/type/edition", "/type/work", "/type/author", or a kind that holds no book. */
+  type: string;
+  key: string;
+  json: string;
+}
+
+/** A dump's lines: type, key, revision, date and JSON, separated by tabs. */
+export async function* readDump(file: string): AsyncGenerator<DumpLine[]> {
+  let rest = "";
+  let row = 0;
+  const toLines = (lines: string[]) =>
+    lines.flatMap((line) => {
+      const [type = "", key = "", , , json = ""] = line.split("\t", 5);
+      row++;
+      return line.trim() === "" ? [] : { row, type, key, json };
+    });
+  for await (const chunk of (await openText(file, "utf-8"))()) {
+    const lines: string[] = chunk.split("\n");
+    lines[0] = rest + lines[0];
+    rest = lines.pop() ?? "";
+    if (rest.length > MAX_LINE_LENGTH) throw unreadable(`A linha ${row + 1} tem mais de 8 MB.`);
+    yield toLines(lines);
+  }
+  yield toLines([rest]);
+}
+
+/** Read from the text, because a filter drops most of tens of millions of records and parsing them takes hours. */
+export function languagesIn(json: string): string[] {
+  const list = /"languages":\s*\[([^\]]{0,2000})/.exec(json)?.[1] ?? "";
+  return list.match(/(?<=languages\\?\/)\w+/g) ?? [];
+}
+
+export function parseRecord(json: string): DumpRecord | undefined {
+  try {
+    return dumpRecord.parse(JSON.parse(json));
+  } catch {
+    return undefined;
+  }
+}
+
+/** An edition completed by its work, or a work on its own. */
+export function toRecord(key: string, own: DumpRecord, work: DumpRecord | undefined, names: string[]): BookRecord {
+  const statement = own.by_statement.split(";")[0]?.replace(/^\[?(?:(?:edited|written) )?(?:by|por)\]? /i, "") ?? "";
+  const isOnlyNames = /^\p{Lu}/u.test(statement) && !/ (?:by|por|with|the|for) /.test(statement);
+  return {
+    title: `${own.title_prefix.trim()} ${own.title || (work?.title ?? "")}`,
+    subtitle: own.subtitle,
+    authors: (names.length === 0 && isOnlyNames ? [statement] : names).flatMap(readAuthors),
+    isbns: [...own.isbn_13, ...own.isbn_10],
+    subjects: [...own.subjects, ...(work?.subjects ?? [])],
+    description: own.description || (work?.description ?? ""),
+    pages: own.number_of_pages,
+    year: own.publish_date || own.first_publish_date,
+    publisher: own.publishers[0] ?? "",
+    openLibrary: {
+      record: key,
+      work: key.startsWith("/works/") ? key : own.works[0],
+      coverIds: own.covers.length > 0 ? own.covers : (work?.covers ?? []),
+    },
+  };
+}

@@ -1,0 +1,108 @@
+import { authorReaderFor } from "~/server/operations/files/authors";
+import { dateOfSerial, readText } from "~/server/operations/files/cells";
+import { type FileSource, unreadable } from "~/server/operations/files/source";
+import { openTable, type TableRow } from "~/server/operations/files/table";
+import { namesAnyOf } from "./language";
+import type { BookRecord, ReadOptions, Source } from "./source";
+
+const COLUMNS = {
+  title: "Título, Title, Títulos, Título do livro, Título da obra, Book title, Nome do livro, Livro, Obra, Nome, Name",
+  subtitle: "Subtítulo, Subtitle",
+  authors:
+    "Autores, Autor, Autora, Autoras, Autor(a), Autor(as), Autore, Autoria, Nome do autor, Escritor, Authors, Author",
+  isbns: "ISBN-13, ISBN, ISBNs, ISBN-10, EAN, EAN-13, ISBN/UID, ISBN/EAN, Código ISBN, Código de barras",
+  categories: "Categorias, Categoria, Gêneros, Gênero, Gênero literário, Categories, Category, Genres, Genre",
+  subjects: "Assuntos, Assunto, Temas, Tema, Gutenberg bookshelf, Subjects, Subject",
+  description: "Descrição, Sinopse, Resumo, Description, Synopsis, Summary",
+  pages:
+    "Páginas, Número de páginas, Nº de páginas, Nº páginas, N. de páginas, Págs, Pages, Number of pages, Num pages, Page count",
+  year: "Ano, Ano de publicação, Ano de edição, Ano de lançamento, Original publication year, Year, Year published, Publication year",
+  date: "Data de publicação, Data de edição, Data de lançamento, Publicação, Lançamento, Publication date, Published, Published date, Publish date",
+  publisher: "Editora, Publisher",
+  popularity: "Popularidade, Vendas, Número de avaliações, Popularity, Sales, Ratings count",
+  coverFile: "Capa, Arquivo da capa, Arquivo de capa, Imagem, Cover, Cover file, Image",
+  language: "Idioma, Idiomas, Língua, Línguas, Language, Languages, Language code",
+};
+type Field = keyof typeof COLUMNS;
+
+const TOTAL = /^(?:(?:sub|grand )?tota(?:l|is|ls)|soma)(?: geral| de \p{L}+)?:?[ \d.]*$/iu;
+const AUTHOR_SAMPLE_ROWS = 1000;
+
+interface SpreadsheetOptions extends ReadOptions {
+  maxUnpackedBytes?: number;
+  maxRows?: number;
+}
+
+export async function openSpreadsheet(file: string, source: FileSource, options: SpreadsheetOptions): Promise<Source> {
+  const { languages, maxRows = Number.POSITIVE_INFINITY } = options;
+  const names = Object.fromEntries(Object.entries(COLUMNS).map(([field, list]) => [field, list.split(", ")]));
+  if (!languages) names.language = [];
+  // An upload has no folder to take covers from.
+  if (typeof source !== "string") names.coverFile = [];
+  const table = await openTable(source, {
+    ...options,
+    names: names as Record<Field, string[]>,
+    required: ["title"],
+    numbered: ["authors", "categories", "subjects", "language"],
+  });
+  const isWanted = (row: TableRow<Field>) =>
+    !languages || !readText(row.get("language")) || namesAnyOf(row.all("language").join(";").split(/[;,/]/), languages);
+
+  const authorCells: string[] = [];
+  let rows = 0;
+  let otherLanguages = 0;
+  for await (const row of table.rows()) {
+    if (authorCells.length < AUTHOR_SAMPLE_ROWS) authorCells.push(row.get("authors").slice(0, 200));
+    if (isWanted(row)) rows++;
+    else otherLanguages++;
+    if (rows > maxRows) throw unreadable("A planilha tem linhas demais. Divida-a ou use o comando import-books.");
+    options.onChecked?.(file, rows + otherLanguages);
+  }
+  if (rows + otherLanguages === 0) throw unreadable("A planilha tem só o cabeçalho, sem nenhum livro.");
+
+  return {
+    files: [file],
+    format: "table",
+    rows,
+    otherLanguages,
+    used: table.used,
+    ignored: table.ignored,
+    async *read() {
+      const readAuthors = authorReaderFor(authorCells);
+      for await (const row of table.rows()) {
+        if (!isWanted(row)) continue;
+        const reason = whyNotABook(row);
+        yield { file, row: row.number, ...(reason ? { reason } : { record: toRecord(row, readAuthors) }) };
+      }
+    },
+  };
+}
+
+function whyNotABook(row: TableRow<Field>): string | undefined {
+  if (row.overflows) return "Tem mais colunas que o cabeçalho. Ponha entre aspas os textos com vírgula.";
+  const isTotal = TOTAL.test(row.get("title")) && !/\p{L}/u.test(row.get("authors"));
+  return isTotal ? "É uma linha de total, não um livro." : undefined;
+}
+
+function toRecord(row: TableRow<Field>, readAuthors: (cell: string) => string[]): BookRecord {
+  return {
+    title: row.get("title"),
+    subtitle: row.get("subtitle"),
+    authors: row.all("authors").flatMap(readAuthors),
+    isbns: row.all("isbns"),
+    categories: row.all("categories"),
+    subjects: row.all("subjects"),
+    description: row.get("description"),
+    pages: row.get("pages"),
+    year: row.get("year") || fromSerial(row.get("date")),
+    publisher: row.get("publisher"),
+    popularity: row.get("popularity"),
+    coverFile: row.get("coverFile"),
+  };
+}
+
+/** A date that lost its format shows as the days that a spreadsheet counts. */
+function fromSerial(date: string): string {
+  const days = /^(\d{5})(?:[.,]\d+)?$/.exec(date)?.[1];
+  return days ? dateOfSerial(Number(days)) : date;
+}

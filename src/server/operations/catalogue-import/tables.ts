@@ -1,0 +1,22 @@
+import type { Generated } from "kysely";
+import type { ImportStatus } from "~/contracts/catalogue-import/shapes";
+
+declare module "~/server/platform/db/database" {
+  interface Tables {
+    /** The Open Library editions, works and covers that belong to a book, such as "/works/OL1W" or "/covers/42". */
+    open_library_keys: { key: string; book_id: number };
+    /** An admin's upload, kept in the database so that any instance can preview, run and report it. */
+    catalogue_imports: {
+      id: Generated<number>;
+      status: ImportStatus;
+      file_name: string;
+      /** JSON. What the import will do, until it has run; then what it did. */
+      report: string;
+      done_rows: Generated<number>;
+      /** The instance that runs it renews this. Once it passes, another one starts the import again. */
+      claimed_until: Generated<number>;
+      created_at: number;
+    };
+    catalogue_import_files: { import_id: number; bytes: Buffer };
+  }
+}

@@ -1,0 +1,57 @@
+import { BOOK_DECISIONS, type BookDecision } from "~/contracts/curation/limits";
+import { updateBooks } from "~/server/catalogue/books/update-books";
+import { recountListsHolding } from "~/server/community/lists/entries";
+import { recordAdminAction } from "~/server/platform/audit/record";
+import type { Db } from "~/server/platform/db/database";
+import { transact } from "~/server/platform/db/transact";
+import { lockBooks } from "./locked-books";
+import { tellSenders, type Wording } from "./tell-senders";
+import { quoted, withReason } from "./wording";
+
+const VERBS: Record<BookDecision, string> = {
+  approve: "Aprovou",
+  reject: "Recusou",
+  withdraw: "Tirou do catálogo",
+  restore: "Pôs no catálogo",
+};
+
+const NEWS: Record<"listed" | "rejected", Wording> = {
+  listed: {
+    one: (title) => `${title}, que você adicionou, entrou no catálogo. Obrigado!`,
+    many: (count) => `${count} livros que você adicionou entraram no catálogo. Obrigado!`,
+  },
+  rejected: {
+    one: (title) => `${title}, que você adicionou, ficou fora do catálogo, mas continua disponível para você.`,
+    many: (count) =>
+      `${count} livros que você adicionou ficaram fora do catálogo, mas continuam disponíveis para você.`,
+  },
+};
+
+export function decideBooks(
+  db: Db,
+  adminId: number,
+  order: { ids: number[]; decision: BookDecision; reason?: string },
+) {
+  const { ids, decision, reason } = order;
+  const { from, to } = BOOK_DECISIONS[decision];
+  return transact(db, async (tx) => {
+    const books = [...(await lockBooks(tx, ids)).values()].filter(({ status }) => status === from);
+    const changes = books.map(({ id }) => ({ id, status: to }));
+    await updateBooks(tx, changes, { byAdmin: true });
+    // Anyone can type any ISBN, and the real book may need it. Not `byAdmin`, so an import may give it back.
+    if (decision === "reject")
+      await updateBooks(
+        tx,
+        books.map(({ id }) => ({ id, isbns: [] })),
+      );
+
+    for (const book of books) {
+      await recountListsHolding(tx, book.id);
+      const summary = withReason(`${VERBS[decision]} ${quoted(book)}.`, reason);
+      await recordAdminAction(tx, adminId, { action: `book.${decision}`, targetId: book.id, summary });
+    }
+    const contributions = books.map((book) => ({ userId: book.addedBy, book }));
+    await tellSenders(tx, contributions, NEWS[to], reason);
+    return { decided: books.length };
+  });
+}

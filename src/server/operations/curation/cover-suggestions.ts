@@ -1,0 +1,89 @@
+import type { Generated } from "kysely";
+import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
+import { lockCatalogue } from "~/server/catalogue/books/revision";
+import { getVisibleBook } from "~/server/catalogue/books/visibility";
+import type { Viewer } from "~/server/people/accounts/sessions";
+import { toPerson } from "~/server/people/accounts/users";
+import { whileUnchanged } from "~/server/platform/cache";
+import { type Db, isoTime } from "~/server/platform/db/database";
+import { countRows, type Paging, pageInfo, readPage } from "~/server/platform/db/paging";
+import { transact } from "~/server/platform/db/transact";
+import { conflict, invalid } from "~/server/platform/errors";
+import type { Upload } from "~/server/platform/http/upload";
+import { type Image, imageUrl, releaseImage, storeImage } from "~/server/platform/images/store";
+import type { Site } from "~/server/platform/site";
+import { prepareCover } from "./book-input";
+
+declare module "~/server/platform/db/database" {
+  interface Tables {
+    /** Those still waiting: a decision deletes the row. */
+    cover_suggestions: {
+      id: Generated<number>;
+      book_id: number;
+      user_id: number;
+      image_hash: string;
+      created_at: number;
+    };
+  }
+}
+
+/** A reader's new suggestion for a book replaces their earlier one. */
+export async function suggestCover(db: Db, viewer: Viewer, bookId: number, upload?: Upload) {
+  if (!upload) throw invalid("cover", "Escolha uma imagem.");
+  const cover = await prepareCover(upload);
+  const replaced = await transact(db, async (tx) => {
+    await lockCatalogue(tx);
+    const book = await getVisibleBook(tx, bookId, viewer);
+    if (book.cover_hash) throw conflict("Este livro já tem capa.");
+    // Deleted, not updated, so that an admin looking at the earlier picture cannot approve the new one unseen.
+    const earlier = await tx
+      .deleteFrom("cover_suggestions")
+      .where("user_id", "=", viewer.id)
+      .where("book_id", "=", book.id)
+      .returning("image_hash")
+      .execute();
+    await saveSuggestion(tx, viewer.id, book.id, cover);
+    return earlier;
+  });
+  for (const { image_hash } of replaced) await releaseImage(db, image_hash);
+  return { cover: imageUrl(cover.hash) };
+}
+
+export async function saveSuggestion(tx: Db, userId: number, bookId: number, cover: Image): Promise<void> {
+  const row = { user_id: userId, book_id: bookId, image_hash: await storeImage(tx, cover), created_at: Date.now() };
+  await tx.insertInto("cover_suggestions").values(row).execute();
+}
+
+/** The hash of the cover that a reader suggested for a book, which they see while it waits. */
+export async function findSuggestedCover(db: Db, bookId: number, userId: number): Promise<string | null> {
+  const suggestion = await db
+    .selectFrom("cover_suggestions")
+    .select("image_hash")
+    .where("user_id", "=", userId)
+    .where("book_id", "=", bookId)
+    .executeTakeFirst();
+  return suggestion?.image_hash ?? null;
+}
+
+export async function listSuggestions(site: Site, paging: Paging) {
+  const all = site.db.selectFrom("cover_suggestions");
+  const total = await whileUnchanged(site, "cover suggestions", () => countRows(all));
+  const detailed = all
+    .innerJoin("books", "books.id", "book_id")
+    .innerJoin("users", "users.id", "user_id")
+    .select([...CARD_COLUMNS, "user_id", "users.name", "users.avatar_hash"])
+    .select(["cover_suggestions.id", "image_hash", "cover_suggestions.created_at"]);
+  const rows = await readPage(detailed, [["cover_suggestions.id", "asc"]], paging, total);
+  const items = rows.map((row) => ({
+    _id: String(row.id),
+    cover: imageUrl(row.image_hash) ?? "",
+    book: toCard(row),
+    user: toPerson({ ...row, id: row.user_id }),
+    createdAt: isoTime(row.created_at),
+  }));
+  return { items, ...pageInfo(paging, total) };
+}
+
+export async function mergeSuggestions(tx: Db, fromId: number, intoId: number): Promise<void> {
+  await tx.updateTable("cover_suggestions").set({ book_id: intoId }).where("book_id", "=", fromId).execute();
+}

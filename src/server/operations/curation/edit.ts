@@ -1,0 +1,96 @@
+import type { BookInput, NewBookInput } from "~/contracts/curation/shapes";
+import { addBooks, withDefaults } from "~/server/catalogue/books/add-books";
+import { matchBooks } from "~/server/catalogue/books/identity";
+import { lockCatalogue } from "~/server/catalogue/books/revision";
+import type { BookFields } from "~/server/catalogue/books/stored-books";
+import { changedFields, updateBooks } from "~/server/catalogue/books/update-books";
+import { recordAdminAction } from "~/server/platform/audit/record";
+import type { Db } from "~/server/platform/db/database";
+import { transact } from "~/server/platform/db/transact";
+import { conflict, invalid } from "~/server/platform/errors";
+import type { Upload } from "~/server/platform/http/upload";
+import { releaseImage, storeImage } from "~/server/platform/images/store";
+import { prepareCover, withValidIsbns } from "./book-input";
+import { lockBook } from "./locked-books";
+import { quoted } from "./wording";
+
+const FIELD_NAMES: Partial<Record<keyof BookFields, string>> = {
+  title: "título",
+  subtitle: "subtítulo",
+  authors: "autores",
+  isbns: "ISBN",
+  categories: "categorias",
+  description: "descrição",
+  pages: "páginas",
+  year: "ano",
+  publisher: "editora",
+  coverHash: "capa",
+};
+
+const WHERE_IT_IS = { listed: "no catálogo", pending: "aguardando aprovação", rejected: "entre os recusados" };
+
+export async function createBook(db: Db, adminId: number, input: NewBookInput, upload?: Upload): Promise<number> {
+  const fields = { authors: [], ...withValidIsbns(input) };
+  const cover = upload && (await prepareCover(upload));
+
+  return transact(db, async (tx) => {
+    await lockCatalogue(tx);
+    await refuseTakenIsbns(tx, fields.isbns);
+    const [sameId] = await matchBooks(tx, [fields]);
+    if (sameId) {
+      const same = await lockBook(tx, sameId);
+      const where = WHERE_IT_IS[same.status === "merged" ? "listed" : same.status];
+      throw conflict(`${quoted(same)} já está ${where}. Para registrar outra edição, acrescente o ISBN a esse livro.`);
+    }
+
+    const book = { ...fields, coverHash: cover && (await storeImage(tx, cover)) };
+    const [id = 0] = await addBooks(tx, [book]);
+    const typed = changedFields(withDefaults({ title: "", authors: [] }), book);
+    await tx
+      .updateTable("books")
+      .set({ edited_fields: JSON.stringify(typed) })
+      .where("id", "=", id)
+      .execute();
+    await recordAdminAction(tx, adminId, {
+      action: "book.create",
+      targetId: id,
+      summary: `Adicionou ${quoted(book)}.`,
+    });
+    return id;
+  });
+}
+
+type Edit = BookInput & { removeCover?: boolean };
+
+export async function editBook(db: Db, adminId: number, id: number, edit: Edit, upload?: Upload): Promise<void> {
+  const { removeCover, ...fields } = withValidIsbns(edit);
+  const cover = upload && (await prepareCover(upload));
+
+  const replacedCover = await transact(db, async (tx) => {
+    const before = await lockBook(tx, id);
+    await refuseTakenIsbns(tx, fields.isbns, id);
+    const keptCover = removeCover ? null : undefined;
+    const coverHash = cover ? await storeImage(tx, cover) : keptCover;
+    const changed = (await updateBooks(tx, [{ id, ...fields, coverHash }], { byAdmin: true })).get(id) ?? [];
+    if (changed.length === 0) return null;
+
+    const summary = `Editou ${quoted(before)}: ${changed.map((field) => FIELD_NAMES[field]).join(", ")}.`;
+    await recordAdminAction(tx, adminId, { action: "book.edit", targetId: id, summary });
+    return changed.includes("coverHash") ? before.coverHash : null;
+  });
+  await releaseImage(db, replacedCover);
+}
+
+async function refuseTakenIsbns(tx: Db, isbns: string[] = [], ownId = 0): Promise<void> {
+  if (isbns.length === 0) return;
+  const holder = await tx
+    .selectFrom("book_isbns")
+    .innerJoin("books", "books.id", "book_id")
+    .select(["isbn13", "title"])
+    .where("isbn13", "in", isbns)
+    .where("book_id", "<>", ownId)
+    .executeTakeFirst();
+  if (!holder) return;
+  const message = `O ISBN ${holder.isbn13} já pertence a ${quoted(holder)}. Se são o mesmo livro, mescle os dois.`;
+  throw invalid("isbns", message, 409);
+}

@@ -1,0 +1,18 @@
+import { lockCatalogue } from "~/server/catalogue/books/revision";
+import { loadBooks, type StoredBook } from "~/server/catalogue/books/stored-books";
+import type { Db } from "~/server/platform/db/database";
+import { conflict, notFound } from "~/server/platform/errors";
+import { quoted } from "./wording";
+
+/** The books as they are now. Nobody else changes the catalogue until the transaction ends. */
+export async function lockBooks(tx: Db, ids: number[]): Promise<Map<number, StoredBook>> {
+  await lockCatalogue(tx);
+  return loadBooks(tx, ids);
+}
+
+export async function lockBook(tx: Db, id: number): Promise<StoredBook> {
+  const book = (await lockBooks(tx, [id])).get(id);
+  if (!book) throw notFound("Livro não encontrado.");
+  if (book.status === "merged") throw conflict(`${quoted(book)} já foi mesclado a outro livro.`);
+  return book;
+}

@@ -1,0 +1,52 @@
+import type { BookFields, StoredBook } from "~/server/catalogue/books/stored-books";
+import { updateBooks } from "~/server/catalogue/books/update-books";
+import { lockBookRow } from "~/server/catalogue/books/visibility";
+import { notify } from "~/server/people/notifications/notify";
+import { recordAdminAction } from "~/server/platform/audit/record";
+import { transact } from "~/server/platform/db/transact";
+import { conflict, invalid } from "~/server/platform/errors";
+import type { Site } from "~/server/platform/site";
+import { lockBook } from "./locked-books";
+import { quoted } from "./wording";
+
+const FILLABLE = ["description", "coverHash", "pages", "year", "publisher"] as const;
+
+/** The duplicate's row stays, so that its address and its name in an imported file lead to the survivor. */
+export async function mergeBook({ db, modules }: Site, adminId: number, fromId: number, intoId: number) {
+  await transact(db, async (tx) => {
+    const from = await lockBook(tx, fromId);
+    const into = await lockBook(tx, intoId);
+    if (fromId === intoId) throw invalid("intoId", "Escolha outro livro para mesclar.");
+    if (from.status === "listed" && into.status !== "listed") {
+      throw conflict(`${quoted(into)} não está no catálogo. Aprove-o antes, ou mescle no sentido contrário.`);
+    }
+
+    // Before the hooks, so that whatever a reader is adding to either book right now is waited for and seen.
+    for (const id of [fromId, intoId]) await lockBookRow(tx, id);
+    await updateBooks(tx, [
+      { id: fromId, status: "merged", mergedInto: intoId, isbns: [], categories: [] },
+      { id: intoId, isbns: [...into.isbns, ...from.isbns], ...inheritedFields(from, into) },
+    ]);
+    await tx.updateTable("books").set({ merged_into: intoId }).where("merged_into", "=", fromId).execute();
+    for (const module of modules) await module.mergeBooks?.(tx, fromId, intoId);
+
+    if (from.status === "pending" && from.addedBy !== null && into.status === "listed") {
+      const message = `${quoted(from)}, que você adicionou, já estava no catálogo como ${quoted(into)}. Juntamos os dois.`;
+      await notify(tx, from.addedBy, { kind: "system", message, link: `/livro/${intoId}` });
+    }
+    const summary = `Mesclou ${quoted(from)} (livro ${fromId}) a ${quoted(into)}.`;
+    await recordAdminAction(tx, adminId, { action: "book.merge", targetId: intoId, summary });
+  });
+}
+
+/** Fills the survivor's gaps, except one that an admin left on purpose, and never with what nobody approved. */
+function inheritedFields(from: StoredBook, into: StoredBook): Partial<BookFields> {
+  if (from.status !== "listed" && into.status === "listed") return {};
+  const gaps = FILLABLE.filter((field) => into[field] === null && !into.editedFields.includes(field));
+  return {
+    ...Object.fromEntries(gaps.map((field) => [field, from[field]])),
+    authors: into.authors.length > 0 ? into.authors : from.authors,
+    categories: [...into.categories, ...from.categories],
+    basePopularity: Math.max(from.basePopularity, into.basePopularity),
+  };
+}

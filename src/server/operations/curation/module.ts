@@ -1,0 +1,45 @@
+import { curationCalls } from "~/contracts/curation/calls";
+import { contributionCalls } from "~/contracts/curation/reader-calls";
+import { implement } from "~/server/platform/http/implement";
+import type { Module } from "~/server/platform/module";
+import { decideBooks } from "./book-decisions";
+import { decideCovers } from "./cover-decisions";
+import { listSuggestions, mergeSuggestions, suggestCover } from "./cover-suggestions";
+import { createBook, editBook } from "./edit";
+import { chooseHomeCategories, listCategories } from "./home-categories";
+import { mergeBook } from "./merge";
+import { eraseContributions, exportContributions } from "./personal-data";
+import { findBooks, getCuratedBook, listQueue } from "./read";
+import { addMissingBook, likelyMatches } from "./reader-books";
+
+export default {
+  routes(app, site) {
+    const { db } = site;
+    const answerWith = async (id: number) => ({ book: await getCuratedBook(db, id) });
+
+    implement(app, contributionCalls, {
+      "GET /books/matches": async ({ query }) => ({ items: await likelyMatches(site, query) }),
+      "POST /books": ({ viewer, body, file }) => addMissingBook(site, viewer.id, body, file),
+      "POST /books/:id/cover-suggestions": ({ viewer, params, file }) => suggestCover(db, viewer, params.id, file),
+    });
+    implement(app, curationCalls, {
+      "GET /curation/books": ({ query }) => findBooks(site, query),
+      "GET /curation/books/:id": ({ params }) => answerWith(params.id),
+      "POST /curation/books": ({ viewer, body, file }) => createBook(db, viewer.id, body, file).then(answerWith),
+      "PATCH /curation/books/:id": ({ viewer, params, body, file }) =>
+        editBook(db, viewer.id, params.id, body, file).then(() => answerWith(params.id)),
+      "POST /curation/books/:id/merge": ({ viewer, params, body }) =>
+        mergeBook(site, viewer.id, params.id, body.intoId).then(() => answerWith(body.intoId)),
+      "GET /curation/queue": ({ query }) => listQueue(site, query),
+      "POST /curation/book-decisions": ({ viewer, body }) => decideBooks(db, viewer.id, body),
+      "GET /curation/covers": ({ query }) => listSuggestions(site, query),
+      "POST /curation/cover-decisions": ({ viewer, body }) => decideCovers(db, viewer.id, body),
+      "GET /curation/categories": ({ query }) => listCategories(site, query.q),
+      "PUT /curation/categories/home": ({ viewer, body }) => chooseHomeCategories(db, viewer.id, body.ids),
+    });
+  },
+  exportData: ({ db }, userId) => exportContributions(db, userId),
+  erase: eraseContributions,
+  mergeBooks: mergeSuggestions,
+  fillDemo: async (site, cast) => (await import("./demo")).fillDemo(site, cast),
+} satisfies Module;

@@ -1,0 +1,64 @@
+import { lockCatalogue } from "~/server/catalogue/books/revision";
+import { inSlices } from "~/server/operations/personal-data/slices";
+import { type Db, isoTime } from "~/server/platform/db/database";
+import { imageUrl } from "~/server/platform/images/store";
+import { removeUnheldBooks, removeUnusedImages } from "./unheld-books";
+
+export async function exportContributions(db: Db, userId: number) {
+  const books = await db
+    .selectFrom("books")
+    .select(["id", "title", "authors", "status", "created_at"])
+    .where("added_by", "=", userId)
+    .orderBy("id")
+    .execute();
+  const covers = await db
+    .selectFrom("cover_suggestions")
+    .selectAll()
+    .where("user_id", "=", userId)
+    .orderBy("id")
+    .execute();
+  return {
+    addedBooks: books.map(({ id, title, authors, status, created_at }) => {
+      return { bookId: String(id), title, authors: JSON.parse(authors), status, createdAt: isoTime(created_at) };
+    }),
+    suggestedCovers: covers.map(({ book_id, image_hash, created_at }) => {
+      return { bookId: String(book_id), cover: imageUrl(image_hash), createdAt: isoTime(created_at) };
+    }),
+  };
+}
+
+export async function eraseContributions(tx: Db, userId: number): Promise<void> {
+  await lockCatalogue(tx);
+  // The rows would go with the account anyway, but their pictures would stay behind.
+  const gone = await tx.deleteFrom("cover_suggestions").where("user_id", "=", userId).returning("image_hash").execute();
+  // A merged book's row stays, for its address, but its cover shows nowhere.
+  const isMerged = { added_by: userId, status: "merged" } as const;
+  const merged = await tx
+    .selectFrom("books")
+    .select("cover_hash")
+    .where((eb) => eb.and(isMerged))
+    .execute();
+  await tx
+    .updateTable("books")
+    .set({ cover_hash: null })
+    .where((eb) => eb.and(isMerged))
+    .execute();
+
+  const hashes = [...gone.map(({ image_hash }) => image_hash), ...merged.flatMap(({ cover_hash }) => cover_hash ?? [])];
+  await removeUnusedImages(tx, hashes);
+  await eraseUnapprovedBooks(tx, userId);
+}
+
+/** What the reader added and nobody approved goes with them, unless another reader has come to hold it. */
+export async function eraseUnapprovedBooks(db: Db, userId: number): Promise<void> {
+  const added = await db
+    .selectFrom("books")
+    .select("id")
+    .where("added_by", "=", userId)
+    .where("status", "in", ["pending", "rejected"])
+    .execute();
+  await inSlices(db, added, async (tx, ids) => {
+    await lockCatalogue(tx);
+    await removeUnheldBooks(tx, ids, userId);
+  });
+}

@@ -1,0 +1,71 @@
+import { sql } from "kysely";
+import type { CuratedBook } from "~/contracts/curation/shapes";
+import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
+import { loadBooks } from "~/server/catalogue/books/stored-books";
+import { getVisibleBook } from "~/server/catalogue/books/visibility";
+import { searchBooks } from "~/server/catalogue/search/search";
+import { toPerson } from "~/server/people/accounts/users";
+import { whileUnchanged } from "~/server/platform/cache";
+import type { Db } from "~/server/platform/db/database";
+import { countRows, type Paging, pageInfo, readPage } from "~/server/platform/db/paging";
+import { notFound } from "~/server/platform/errors";
+import type { Site } from "~/server/platform/site";
+
+export async function findBooks(site: Site, query: Paging & { q: string }) {
+  if (query.q) {
+    const { items, total } = await searchBooks(site, query);
+    const ids = items.map(({ id }) => Number(id));
+    return { items: await curatedBooks(site.db, ids), ...pageInfo(query, total) };
+  }
+  const changedLast = await site.db
+    .selectFrom("books")
+    .select("id")
+    .where("status", "=", "listed")
+    .orderBy("revision", "desc")
+    .orderBy("id", "desc")
+    .limit(query.limit)
+    .execute();
+  const ids = query.page === 1 ? changedLast.map(({ id }) => id) : [];
+  return { items: await curatedBooks(site.db, ids), ...pageInfo(query, changedLast.length) };
+}
+
+export async function listQueue(site: Site, query: Paging & { status?: "pending" | "rejected" }) {
+  const { status = "pending" } = query;
+  const waiting = site.db
+    .selectFrom("books")
+    .select("id")
+    // Spelled out, because that is how the engines recognise the partial index.
+    .where(sql<boolean>`status <> 'listed'`)
+    .where("status", "=", status);
+  const total = await whileUnchanged(site, `${status} books`, () => countRows(waiting));
+  const rows = await readPage(waiting, [["id", status === "pending" ? "asc" : "desc"]], query, total);
+  const ids = rows.map(({ id }) => id);
+  return { items: await curatedBooks(site.db, ids), ...pageInfo(query, total) };
+}
+
+export async function getCuratedBook(db: Db, id: number): Promise<CuratedBook> {
+  const survivor = await getVisibleBook(db, id, { id: 0, isAdmin: true });
+  const [book] = await curatedBooks(db, [survivor.id]);
+  if (!book) throw notFound("Livro não encontrado.");
+  return book;
+}
+
+async function curatedBooks(db: Db, ids: number[]): Promise<CuratedBook[]> {
+  if (ids.length === 0) return [];
+  const stored = await loadBooks(db, ids);
+  const rows = await db
+    .selectFrom("books")
+    .leftJoin("users", "users.id", "books.added_by")
+    .select([...CARD_COLUMNS, "books.reader_count", "users.id", "users.name", "users.avatar_hash"])
+    .where("books.id", "in", ids)
+    .execute();
+  const rowsById = new Map(rows.map((row) => [row.book_id, row]));
+
+  return ids.flatMap((bookId) => {
+    const [book, row] = [stored.get(bookId), rowsById.get(bookId)];
+    if (!book || !row || book.status === "merged") return [];
+    const { id, name, avatar_hash } = row;
+    const addedBy = id === null || name === null ? null : toPerson({ id, name, avatar_hash });
+    return { ...book, ...toCard(row), status: book.status, readerCount: row.reader_count, addedBy };
+  });
+}

@@ -1,0 +1,66 @@
+import type { BookCard } from "~/contracts/books/shapes";
+import type { NewBookInput } from "~/contracts/curation/shapes";
+import type { Status } from "~/contracts/library/limits";
+import { addBooks } from "~/server/catalogue/books/add-books";
+import { listedCards } from "~/server/catalogue/books/cards";
+import { matchBooks } from "~/server/catalogue/books/identity";
+import { lockCatalogue } from "~/server/catalogue/books/revision";
+import { searchBooks } from "~/server/catalogue/search/search";
+import type { Db } from "~/server/platform/db/database";
+import { transact } from "~/server/platform/db/transact";
+import { invalid } from "~/server/platform/errors";
+import type { Upload } from "~/server/platform/http/upload";
+import { storeImage } from "~/server/platform/images/store";
+import type { Site } from "~/server/platform/site";
+import { momentAt, shelveBook } from "~/server/reading/library/shelve";
+import { prepareCover, withValidIsbns } from "./book-input";
+import { findSuggestedCover, saveSuggestion } from "./cover-suggestions";
+import { lockBook } from "./locked-books";
+
+const MATCHES_SHOWN = 5;
+
+/** The same book first, then namesakes. Listed ones only: what other readers added is theirs until approved. */
+export async function likelyMatches(site: Site, input: NewBookInput): Promise<BookCard[]> {
+  const clue = { authors: [], ...withValidIsbns(input) };
+  const [sameId] = await matchBooks(site.db, [clue]);
+  const found = await listedCards(site.db, sameId ? [sameId] : []);
+  for (const q of new Set([[clue.title, ...clue.authors.slice(0, 1)].join(" "), clue.title])) {
+    found.push(...(await searchBooks(site, { q, page: 1, limit: MATCHES_SHOWN })).items);
+  }
+  return [...new Map(found.map((card) => [card.id, card])).values()].slice(0, MATCHES_SHOWN);
+}
+
+/** Puts the book in the reader's library, creating it only if nobody has before. */
+export async function addMissingBook(
+  site: Site,
+  userId: number,
+  { status = "to-read", ...input }: NewBookInput & { status?: Status },
+  upload?: Upload,
+) {
+  const fields = { authors: [], ...withValidIsbns(input) };
+  if (fields.authors.length === 0) throw invalid("authors", "Informe quem escreveu o livro.");
+  const cover = upload && (await prepareCover(upload));
+
+  return transact(site.db, async (tx) => {
+    await lockCatalogue(tx);
+    const [sameId] = await matchBooks(tx, [fields]);
+    if (!sameId) {
+      const coverHash = cover && (await storeImage(tx, cover));
+      const [id = 0] = await addBooks(tx, [{ ...fields, coverHash, addedBy: userId }]);
+      await shelveBook(tx, userId, id, status, momentAt(site));
+      return { bookId: String(id), outcome: "added" as const };
+    }
+
+    const same = await lockBook(tx, sameId);
+    if (!(await holds(tx, userId, sameId))) await shelveBook(tx, userId, sameId, status, momentAt(site));
+    if (cover && !same.coverHash && !(await findSuggestedCover(tx, sameId, userId))) {
+      await saveSuggestion(tx, userId, sameId, cover);
+    }
+    return { bookId: String(sameId), outcome: same.status === "listed" ? ("listed" as const) : ("joined" as const) };
+  });
+}
+
+async function holds(tx: Db, userId: number, bookId: number): Promise<boolean> {
+  const entry = tx.selectFrom("library_items").select("id").where("user_id", "=", userId).where("book_id", "=", bookId);
+  return (await entry.executeTakeFirst()) !== undefined;
+}

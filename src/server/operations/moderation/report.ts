@@ -1,0 +1,78 @@
+import { sql } from "kysely";
+import { HOUR } from "~/common/dates";
+import { REASONS, type Reason, URGENT_HOURS } from "~/contracts/moderation/limits";
+import { getVisibleBook } from "~/server/catalogue/books/visibility";
+import { getVisibleList } from "~/server/community/lists/read";
+import type { Actor } from "~/server/people/accounts/sessions";
+import type { Db } from "~/server/platform/db/database";
+import { conflict, invalid } from "~/server/platform/errors";
+import type { Site } from "~/server/platform/site";
+import { getVisibleReview } from "~/server/reading/reviews/read";
+import { transactAndSend } from "./letters";
+import { toReport } from "./shapes";
+import type { ReportRow } from "./tables";
+import { findTarget, openReportsOn, type TargetRef, targetNotFound } from "./targets";
+import { acknowledgement, urgentAlert } from "./wording";
+
+export function fileReport(site: Site, reporter: Actor, input: TargetRef & { reason: Reason; details?: string }) {
+  const { targetType, reason, details = "" } = input;
+  return transactAndSend(site, async (tx, send) => {
+    const ref = { targetType, targetId: await visibleId(tx, reporter, input) };
+    const target = await findTarget(tx, ref);
+    if (!target) throw targetNotFound();
+    const { author_id, subject, content } = target;
+    if (author_id === reporter.id && targetType !== "book") {
+      throw invalid("targetId", "Você não pode denunciar o que é seu.");
+    }
+
+    const about = { target_type: targetType, target_id: ref.targetId, author_id, subject, content };
+    const report = await openReport(tx, { ...about, reporter_id: reporter.id, reason, details });
+    if (!report) throw conflict("Você já fez esta denúncia, e ela está em análise.");
+
+    await send([reporter.id], acknowledgement(report, site.settings.TIME_ZONE));
+    if (REASONS[reason].hours <= URGENT_HOURS && (await isFirstDue(tx, ref, report))) {
+      await send(await adminIds(tx), urgentAlert(report, site.settings.TIME_ZONE));
+    }
+    return { report: { ...toReport(report), decision: null } };
+  });
+}
+
+/** Puts a report in the queue, unless its reporter already has the same one there. */
+export function openReport(tx: Db, report: Omit<ReportRow, "id" | "created_at" | "due_at" | "decision_id">) {
+  const now = Date.now();
+  return tx
+    .insertInto("reports")
+    .values({ ...report, created_at: now, due_at: now + REASONS[report.reason].hours * HOUR })
+    .onConflict((again) => again.doNothing())
+    .returningAll()
+    .executeTakeFirst();
+}
+
+/** The target's id, following a book's merges, or 404. One can still report the reviews of a reader one blocked. */
+async function visibleId(db: Db, reporter: Actor, { targetType, targetId }: TargetRef): Promise<number> {
+  if (targetType === "book") return (await getVisibleBook(db, targetId, reporter)).id;
+  if (targetType === "list") await getVisibleList(db, targetId, reporter);
+  if (targetType === "review") await getVisibleReview(db, targetId, reporter);
+  if (targetType === "comment") {
+    const shown = db.selectFrom("comments").select("review_id").where("id", "=", targetId).where("is_hidden", "=", 0);
+    await getVisibleReview(db, (await shown.executeTakeFirstOrThrow(targetNotFound)).review_id, reporter);
+  }
+  if (targetType === "profile") {
+    const shown = db.selectFrom("users").select("id").where("id", "=", targetId).where("suspended_at", "is", null);
+    await shown.executeTakeFirstOrThrow(targetNotFound);
+  }
+  return targetId;
+}
+
+async function isFirstDue(db: Db, ref: TargetRef, { id, due_at }: ReportRow): Promise<boolean> {
+  const sooner = openReportsOn(db, ref).select("id").where("id", "<>", id).where("due_at", "<=", due_at);
+  return !(await sooner.limit(1).executeTakeFirst());
+}
+
+async function adminIds(db: Db): Promise<number[]> {
+  const admins = db
+    .selectFrom("users")
+    .select("id")
+    .where("role", "=", sql.lit("admin" as const));
+  return (await admins.where("suspended_at", "is", null).execute()).map(({ id }) => id);
+}

@@ -1,0 +1,89 @@
+import { type RawBuilder, sql } from "kysely";
+import { isOnShow } from "~/server/community/lists/browse";
+import { suspendedReaders } from "~/server/operations/moderation/suspended";
+import { whileUnchanged } from "~/server/platform/cache";
+import type { Db } from "~/server/platform/db/database";
+import { notFound } from "~/server/platform/errors";
+import type { Site } from "~/server/platform/site";
+
+/** A part is a range of ids, so the last costs what the first does and a page never moves to another. */
+const IDS_PER_PART = 2000;
+const FIXED_PATHS = ["/", "/comunidade", "/listas", "/termos", "/privacidade"];
+const MAX_CATEGORIES = 10_000;
+/** A sitemap may hold 50,000 addresses. */
+const MAX_AUTHORS = 50_000 - IDS_PER_PART;
+
+/** The rows that a visitor can open. */
+const BOOKS = sql`books where status = 'listed'`;
+const LISTS = sql`lists where ${isOnShow} and is_owner_members_only = 0 and user_id not in ${suspendedReaders}`;
+
+export async function sitemapIndex(site: Site): Promise<string> {
+  const parts = await whileUnchanged(site, "sitemap parts", async () => [
+    ...(await partsOf(site.db, BOOKS)).map((part) => `/sitemap-livros-${part}.xml`),
+    ...(await partsOf(site.db, LISTS)).map((part) => `/sitemap-listas-${part}.xml`),
+  ]);
+  return toXml(site, "sitemapindex", "sitemap", ["/sitemap-paginas.xml", ...parts]);
+}
+
+export async function pagesSitemap(site: Site): Promise<string> {
+  const categories = await site.db
+    .selectFrom("categories")
+    .select("name")
+    .where("book_count", ">", 0)
+    .orderBy("id")
+    .limit(MAX_CATEGORIES)
+    .execute();
+  const categoryPaths = categories.map(({ name }) => `/categoria/${encodeURIComponent(name)}`);
+  return toXml(site, "urlset", "url", [...FIXED_PATHS, ...categoryPaths]);
+}
+
+/** The part's books, and each author whose first listed book is one of them. */
+export async function booksSitemap(site: Site, part: number): Promise<string> {
+  const books = (await idsIn(site.db, BOOKS, part)).map((id) => `/livro/${id}`);
+  const { rows } = await sql<{ slug: string }>`
+    select slug from book_authors own
+    where ${isInPart("book_id", part)} and book_id = (
+      select book_id from book_authors join books on id = book_id
+      where slug = own.slug and status = 'listed' order by book_id limit 1
+    )
+    order by book_id, slug limit ${MAX_AUTHORS}`.execute(site.db);
+  return toXml(site, "urlset", "url", [...books, ...rows.map(({ slug }) => `/autor/${encodeURIComponent(slug)}`)]);
+}
+
+export async function listsSitemap(site: Site, part: number): Promise<string> {
+  const paths = (await idsIn(site.db, LISTS, part)).map((id) => `/lista/${id}`);
+  return toXml(site, "urlset", "url", paths);
+}
+
+// An empty sitemap is invalid, so a range with none of the rows is no part.
+async function partsOf(db: Db, shown: RawBuilder<unknown>): Promise<number[]> {
+  const size = sql.lit(IDS_PER_PART);
+  const { rows } = await sql<{ part: number }>`
+    with recursive parts(part) as (
+      select 0
+      union all
+      select (select (id - 1) / ${size} + 1 from ${shown} and id > part * ${size} order by id limit 1)
+      from parts where part is not null
+    )
+    select part from parts where part > 0 order by part`.execute(db);
+  return rows.map(({ part }) => part);
+}
+
+async function idsIn(db: Db, shown: RawBuilder<unknown>, part: number): Promise<number[]> {
+  const { rows } = await sql<{ id: number }>`select id from ${shown} and ${isInPart("id", part)} order by id`.execute(
+    db,
+  );
+  if (rows.length === 0) throw notFound("Endereço não encontrado.");
+  return rows.map(({ id }) => id);
+}
+
+function isInPart(column: string, part: number) {
+  return sql`${sql.ref(column)} between ${(part - 1) * IDS_PER_PART + 1} and ${part * IDS_PER_PART}`;
+}
+
+// Paths arrive percent-encoded, which leaves nothing for XML to escape.
+function toXml({ settings }: Site, root: string, entry: string, paths: string[]): string {
+  const entries = paths.map((path) => `<${entry}><loc>${settings.PUBLIC_URL}${path}</loc></${entry}>\n`).join("");
+  const namespace = "http://www.sitemaps.org/schemas/sitemap/0.9";
+  return `<?xml version="1.0" encoding="UTF-8"?>\n<${root} xmlns="${namespace}">\n${entries}</${root}>\n`;
+}

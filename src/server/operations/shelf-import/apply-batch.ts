@@ -1,0 +1,85 @@
+import { loadTakedowns } from "~/server/operations/moderation/takedowns";
+import type { Db } from "~/server/platform/db/database";
+import { combineMarks, combineNotes } from "~/server/reading/library/combine";
+import type { Entry } from "~/server/reading/library/entry";
+import { addEntries, lockEntries, type StoredEntry, saveEntry } from "~/server/reading/library/store";
+import { addReview } from "~/server/reading/reviews/write";
+import { findOrAddBooks, type Placed } from "./find-books";
+import { contentOf, reconcile } from "./reconcile";
+import { type ImportOptions, publicationMark, reviewInstant, type ShelfRow, toEntry } from "./shelf-row";
+import type { Undo } from "./undo-batch";
+
+export async function applyBatch(tx: Db, rows: ShelfRow[], options: ImportOptions) {
+  const { userId } = options;
+  const { placed, addedBookIds } = await findOrAddBooks(tx, userId, rows);
+  const bookIds = placed.map(({ bookId }) => bookId);
+  const held = await lockEntries(tx, userId, "book_id", bookIds);
+  const reviews = await reviewsOf(tx, userId, bookIds);
+  const wasTakenDown = await loadTakedowns(tx, userId);
+
+  const entries = new Map(held.map(({ bookId, entry }) => [bookId, entry]));
+  const counts = { added: 0, updated: 0, unchanged: 0 };
+  const reviewIds: number[] = [];
+  for (const item of placed) {
+    const before = entries.get(item.bookId);
+    const incoming = toEntry(item.row, options);
+    const { review } = item.row;
+    const isNew = (mark: string) => !before?.importMarks.includes(mark);
+    const reviewMarks = review ? [publicationMark(review.text)].filter(isNew) : [];
+    const isBarred = review !== null && wasTakenDown(item.bookId, review.text);
+    const publishes = options.publishesReviews && reviewMarks.length > 0 && !isBarred;
+    const reviewId = publishes ? await publish(tx, item, options) : null;
+    if (reviewId) reviewIds.push(reviewId);
+
+    const staysPrivate = reviewMarks.length > 0 && reviewId === null && reviews.get(item.bookId) !== review?.text;
+    const whole = staysPrivate ? withReviewAsNote(incoming, item.row) : incoming;
+    let after = before ?? whole;
+    if (before && incoming.importMarks.some(isNew)) after = reconcile(before, whole);
+    if (publishes) after = { ...after, importMarks: combineMarks(after.importMarks, reviewMarks) };
+    entries.set(item.bookId, after);
+
+    if (!before) counts.added++;
+    else counts[reviewId || contentOf(after) !== contentOf(before) ? "updated" : "unchanged"]++;
+  }
+
+  const undo: Undo = { entries: await store(tx, userId, held, entries), reviewIds, addedBookIds };
+  return { counts: { ...counts, published: reviewIds.length }, undo };
+}
+
+async function reviewsOf(tx: Db, userId: number, bookIds: number[]): Promise<Map<number, string>> {
+  const reviews = await tx
+    .selectFrom("reviews")
+    .select(["book_id", "text"])
+    .where("user_id", "=", userId)
+    .where("book_id", "in", bookIds)
+    .execute();
+  return new Map(reviews.map(({ book_id, text }) => [book_id, text]));
+}
+
+/** Null when the row has no review, or the reader already has one of that book. */
+async function publish(tx: Db, { row, bookId }: Placed, { userId, timeZone }: ImportOptions): Promise<number | null> {
+  if (!row.review) return null;
+  const { stars: rating, text } = row.review;
+  return addReview(tx, { userId, bookId, rating, text, createdAt: reviewInstant(row, timeZone) });
+}
+
+function withReviewAsNote(entry: Entry, { review }: ShelfRow): Entry {
+  return review
+    ? { ...entry, note: combineNotes(entry.note, review.text), rating: entry.rating ?? review.stars }
+    : entry;
+}
+
+async function store(tx: Db, userId: number, held: StoredEntry[], entries: Map<number, Entry>) {
+  const changes: Undo["entries"] = [];
+  const fresh = new Map(entries);
+  for (const stored of held) {
+    const entry = entries.get(stored.bookId) ?? stored.entry;
+    fresh.delete(stored.bookId);
+    await saveEntry(tx, stored, entry);
+    if (entry !== stored.entry) changes.push({ id: stored.id, before: stored.entry, after: contentOf(entry) });
+  }
+  const added = await addEntries(tx, userId, fresh);
+  if (added.length < fresh.size)
+    throw new Error("The reader shelved a book of this batch meanwhile: it will run again.");
+  return [...changes, ...added.map(({ id, entry }) => ({ id, before: null, after: contentOf(entry) }))];
+}

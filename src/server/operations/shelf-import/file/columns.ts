@@ -1,0 +1,111 @@
+import { columnKey } from "~/server/operations/files/header";
+import type { TableRow } from "~/server/operations/files/table";
+import { OWN_COLUMNS } from "~/server/operations/shelf-export/own-format";
+
+/** What each field is called in the known exports and in spreadsheets that readers keep, best name first. */
+export const COLUMN_NAMES = {
+  title: [
+    "Título",
+    "Title",
+    "edicao.titulo",
+    "Título do livro",
+    "Nome do livro",
+    "Book Title",
+    "Livro",
+    "Book",
+    "Obra",
+    "Nome",
+  ],
+  subtitle: [OWN_COLUMNS.subtitle, "Subtitle", "Subtítulo"],
+  authors: [
+    "Author",
+    "Authors",
+    "author_text",
+    "Primary Author",
+    "Autor",
+    "Autora",
+    "Autores",
+    "Autor(a)",
+    "Autor(es)",
+    "Autoria",
+    "Author l-f",
+  ],
+  isbn: ["ISBN13", "ISBN", "ISBN10", "ISBN/UID", "ISBNs"],
+  publisher: ["Publisher", "Editora"],
+  pages: [
+    "Number of Pages",
+    "Pages",
+    "Page Count",
+    "edicao.paginas",
+    "Páginas",
+    "Número de páginas",
+    "Nº de páginas",
+    "Págs",
+  ],
+  year: [
+    "Year Published",
+    "publication_year",
+    "Publish Date",
+    "Original Publication Year",
+    "Ano de publicação",
+    "Year",
+    "Ano",
+  ],
+
+  status: ["Exclusive Shelf", "Read Status", "Status", "Status de leitura", "Situação", "Shelf", "Estante", "tipo"],
+  isRead: ["Lido", "Já li", "Read"],
+  isDeleted: ["deleted"],
+  tags: ["Bookshelves", "Shelves", "Tags", "Lists", "Collections", "Etiquetas", "Marcadores"],
+  rating: ["My Rating", "Star Rating", "Rating", "Minha nota", "Nota", "Estrelas", "Avaliação"],
+
+  spans: ["Dates Read", "readings"],
+  started: ["Date Started", "start_date", "Started", "Início", "Data de início", "Início da leitura", "Comecei em"],
+  finished: [
+    ...["Date Read", "Last Date Read", "Date Finished", "finish_date", "finished_at", "Finished"],
+    ...["Data de leitura", "Data da leitura", "Lido em", "Terminei em", "Concluído em", "Data de término", "Término"],
+    ...["Data de conclusão", "Conclusão", "Fim da leitura", "Data de fim", "Fim", "Ano de leitura", "Ano da leitura"],
+  ],
+  stopped: ["stopped_date"],
+  added: ["Date Added", "shelf_date", "Entry Date", "Adicionado em"],
+  readCount: ["Read Count", "Vezes lido"],
+
+  review: ["My Review", "Review", "review_content", "Resenha", "Minha resenha", "Opinião"],
+  reviewTitle: ["review_name"],
+  reviewDate: [OWN_COLUMNS.reviewDate, "Review Date", "review_published"],
+  privacy: ["Privacy"],
+  isSpoiler: ["Spoiler", "Review Contains Spoilers"],
+  spoilerWarning: ["review_cw"],
+  note: [
+    ...["Private Notes", "Private Comment", "Comment", "Comments", "Notes", "Notas", "Anotação", "Anotações"],
+    ...["Observação", "Observações", "Obs", "Comentário", "Comentários"],
+  ],
+
+  ownAuthors: [OWN_COLUMNS.authors],
+  ownRating: [OWN_COLUMNS.rating],
+  ownReadings: [OWN_COLUMNS.readings],
+  ownProgress: [OWN_COLUMNS.progress],
+  ownPages: [OWN_COLUMNS.editionPages],
+  ownReview: [OWN_COLUMNS.review],
+} as const;
+
+type Field = keyof typeof COLUMN_NAMES;
+export type Row = TableRow<Field>;
+
+/** A column that gives each source away. It only labels the preview: reading goes by column names alone. */
+const SIGNATURES = [
+  ["Entrelinhas", OWN_COLUMNS.readings],
+  ["StoryGraph", "Read Status"],
+  ["BookWyrm", "author_text"],
+  ["LibraryThing", "Primary Author"],
+  ["Hardcover", "Hardcover Book ID"],
+  ["Openreads", "olid"],
+  ["Goodreads", "Book Id"],
+  ["Skoob", "edicao.titulo"],
+  ["Skoob", "cover_filename"],
+  ["Skoob", "book_url"],
+] as const;
+
+export function sourceOf(header: readonly string[]): string | null {
+  const keys = header.map(columnKey);
+  return SIGNATURES.find(([, column]) => keys.includes(columnKey(column)))?.[0] ?? null;
+}

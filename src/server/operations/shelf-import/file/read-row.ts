@@ -1,0 +1,69 @@
+import { formatNumber } from "~/common/numbers";
+import { countCharacters, fold } from "~/common/text";
+import { MAX_PAGES } from "~/contracts/library/limits";
+import type { Progress } from "~/contracts/library/shapes";
+import { BOOK_LIMITS } from "~/server/operations/catalogue-import/limits";
+import { readCount } from "~/server/operations/files/cells";
+import { withoutSeries } from "~/server/operations/files/series";
+import { unguardInnerFormulas } from "~/server/operations/shelf-export/own-format";
+import type { ShelfRow } from "../shelf-row";
+import { readBook } from "./book";
+import type { Row } from "./columns";
+import { readHistory } from "./history";
+import { readOpinion } from "./opinion";
+import { dateIn, type RowContext } from "./row-context";
+import { isYes, readShelves } from "./shelves";
+
+/** Folded, so a line of dashes is empty. */
+const FOOTER = /^(?:(?:sub)?total(?: geral| de livros)?(?: \d+)?|soma|media|)$/;
+
+/** A row ready to be applied, or the reason why it cannot be. */
+export function readRow(cells: Row, context: RowContext): ShelfRow | { rejection: string } {
+  const row = context.isOwn ? unguarded(cells) : cells;
+  const title = row
+    .get("title")
+    .replace(/[\s\p{Cc}]+/gu, " ")
+    .trim();
+  if (title === "" || title === "null") return { rejection: "Não tem título." };
+  if (countCharacters(title) > BOOK_LIMITS.title) {
+    return { rejection: `O título passa de ${formatNumber(BOOK_LIMITS.title)} caracteres.` };
+  }
+  if (FOOTER.test(fold(title)) && !row.get("authors") && !row.get("isbn")) {
+    return { rejection: "Parece um total ou um rodapé, não um livro." };
+  }
+  if (row.overflows) return { rejection: "Tem mais colunas que o cabeçalho. Confira as vírgulas e as aspas." };
+  if (isYes(row.get("isDeleted"))) return { rejection: "O livro estava apagado no aplicativo de origem." };
+
+  const shelves = readShelves(row, context);
+  const book = readBook(row, context.isOwn ? title : withoutSeries(title), context);
+  return {
+    book,
+    ...readHistory(row, shelves, context),
+    ...readOpinion(row, context),
+    tags: shelves.tags,
+    progress: readProgress(row.get("ownProgress")),
+    editionPages: context.isOwn ? readEditionPages(row.get("ownPages")) : book.pages,
+    addedOn: dateIn(row.get("added"), context),
+    reviewedOn: dateIn(row.get("reviewDate"), context),
+  };
+}
+
+function readEditionPages(cell: string): number | null {
+  const pages = readCount(cell);
+  return pages && pages <= MAX_PAGES ? pages : null;
+}
+
+function readProgress(cell: string): Progress | null {
+  const [, unit, digits] = /^(page|percent) (\d{1,6})$/.exec(cell) ?? [];
+  const value = Number(digits);
+  if (unit === "page" && value <= MAX_PAGES) return { unit, value };
+  return unit === "percent" && value <= 100 ? { unit, value } : null;
+}
+
+function unguarded(row: Row): Row {
+  return {
+    ...row,
+    get: (field) => unguardInnerFormulas(row.get(field)),
+    all: (field) => row.all(field).map(unguardInnerFormulas),
+  };
+}

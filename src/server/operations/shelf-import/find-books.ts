@@ -1,0 +1,52 @@
+import { addBooks } from "~/server/catalogue/books/add-books";
+import { matchBooks, workKey } from "~/server/catalogue/books/identity";
+import { lockCatalogue } from "~/server/catalogue/books/revision";
+import type { Db } from "~/server/platform/db/database";
+import type { ShelfRow } from "./shelf-row";
+
+export interface Placed {
+  row: ShelfRow;
+  bookId: number;
+}
+
+/** Each row with its book. One that is not in the catalogue is added as the reader's, once however often it is listed. */
+export async function findOrAddBooks(tx: Db, userId: number, rows: ShelfRow[]) {
+  const bookIds = new Map<ShelfRow, number>();
+  const addedBookIds: number[] = [];
+  const place = (some: ShelfRow[], ids: (number | null)[]) =>
+    some.filter((row, position) => {
+      const id = ids[position];
+      if (id) bookIds.set(row, id);
+      return !id;
+    });
+  const booksOf = (some: ShelfRow[]) => some.map(({ book }) => ({ ...book, addedBy: userId }));
+
+  // Locks the catalogue before looking, so that two imports cannot both add a book, nor a merge move one meanwhile.
+  await lockCatalogue(tx);
+  let unknown = place(rows, await matchBooks(tx, booksOf(rows)));
+  while (unknown.length > 0) {
+    const distinct = withoutLookalikes(unknown);
+    const ids = await addBooks(tx, booksOf(distinct));
+    addedBookIds.push(...ids);
+    place(distinct, ids);
+    const lookalikes = unknown.filter((row) => !bookIds.has(row));
+    unknown = place(lookalikes, await matchBooks(tx, booksOf(lookalikes)));
+  }
+
+  const placed = rows.flatMap((row): Placed[] => {
+    const bookId = bookIds.get(row);
+    return bookId ? [{ row, bookId }] : [];
+  });
+  return { placed, addedBookIds };
+}
+
+/** Leaves out each row that may be an earlier one's book. The catalogue decides once that book is in it. */
+function withoutLookalikes(rows: ShelfRow[]): ShelfRow[] {
+  const seen = new Set<string>();
+  return rows.filter(({ book }) => {
+    const keys = [workKey(book), workKey({ ...book, subtitle: null }), ...book.isbns];
+    const isFirst = keys.every((key) => !seen.has(key));
+    for (const key of keys) seen.add(key);
+    return isFirst;
+  });
+}

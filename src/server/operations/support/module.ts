@@ -1,0 +1,67 @@
+import { DAY, HOUR } from "~/common/dates";
+import { supportCalls } from "~/contracts/support/calls";
+import { invalid } from "~/server/platform/errors";
+import { implement } from "~/server/platform/http/implement";
+import type { Module } from "~/server/platform/module";
+import { type Policy, takeRateLimit } from "~/server/platform/rate-limits/limiter";
+import type { Site } from "~/server/platform/site";
+import { mailReceipt, mailReply } from "./mails";
+import { getOwnTicket, getTicket, listOwn, listQueue, withAuthor, withMessages } from "./read";
+import { type Author, addMessage, closeTicket, openTicket, reply } from "./write";
+
+const NEW_TICKETS: Policy = { name: "support", max: 10, windowMs: HOUR };
+/** A visitor has no account to erase, so their requests go by themselves. */
+const VISITOR_RETENTION = 365 * DAY;
+
+export default {
+  routes(app, site) {
+    const { db } = site;
+    implement(app, supportCalls, {
+      async "POST /support/tickets"({ viewer, body, request }) {
+        const author = viewer ? { userId: viewer.id } : visitorIn(body);
+        await takeRateLimit(site, NEW_TICKETS, viewer ? `user ${viewer.id}` : request);
+        if ("email" in author) await takeRateLimit(site, NEW_TICKETS, author.email);
+        const row = await openTicket(db, author, body);
+        mailReceipt(site, row);
+        return { ticket: await withMessages(db, row), key: row.visitor_key };
+      },
+      "GET /support/tickets": ({ viewer, query }) => listOwn(db, viewer.id, query),
+      async "GET /support/tickets/:id"({ viewer, params: { id }, query }) {
+        const row = await (viewer?.isAdmin ? getTicket(db, id) : getOwnTicket(db, id, viewer, query.key));
+        return { ticket: await withMessages(db, row) };
+      },
+      async "POST /support/tickets/:id/messages"({ viewer, params, body }) {
+        const { id } = await getOwnTicket(db, params.id, viewer, body.key);
+        return { ticket: await withMessages(db, await addMessage(db, id, body.text, false)) };
+      },
+      "GET /support/admin/tickets": ({ query }) => listQueue(site, query),
+      async "POST /support/admin/tickets/:id/replies"({ viewer, params, body }) {
+        const row = await reply(db, viewer.id, params.id, body.text);
+        mailReply(site, row, body.text);
+        return { ticket: await withMessages(db, row) };
+      },
+      "POST /support/admin/tickets/:id/close": ({ viewer, params }) => closeTicket(db, viewer.id, params.id),
+    });
+  },
+  jobs: [{ name: "purge-visitor-tickets", everyMs: DAY, run: purgeVisitorTickets }],
+  async exportData({ db }, userId) {
+    const rows = await withAuthor(db).where("user_id", "=", userId).orderBy("tickets.id").execute();
+    return { supportTickets: await Promise.all(rows.map((row) => withMessages(db, row))) };
+  },
+  fillDemo: async (site, cast) => (await import("./demo")).fillDemo(site, cast),
+} satisfies Module;
+
+function visitorIn({ name, email }: { name?: string; email?: string }): Author {
+  if (!name) throw invalid("name", "Informe seu nome.");
+  if (!email) throw invalid("email", "Informe o email para a resposta.");
+  return { name, email };
+}
+
+async function purgeVisitorTickets({ db }: Site): Promise<void> {
+  await db
+    .deleteFrom("support_tickets")
+    .where("user_id", "is", null)
+    .where("status", "!=", "open")
+    .where("status_since", "<", Date.now() - VISITOR_RETENTION)
+    .execute();
+}

@@ -1,0 +1,39 @@
+import { hash, verify } from "@node-rs/argon2";
+import { SECOND } from "~/common/dates";
+import { invalid } from "~/server/platform/errors";
+import { tooOften } from "~/server/platform/rate-limits/limiter";
+import { Turns } from "~/server/platform/turns";
+import { isGuessable, type Owner } from "./common-passwords";
+
+// Argon2id at OWASP's minimum: 19 MiB, two passes, one lane.
+const COST = { memoryCost: 19_456, timeCost: 2, parallelism: 1 };
+
+/** Half of Node's four worker threads, which files, compression and images also need. */
+const AT_ONCE = 2;
+const MOST_WAITING = 200;
+
+const hashers = new Turns(AT_ONCE);
+
+/** For a password that its owner chose: refuses one that an attacker would try first. */
+export async function hashChosenPassword(password: string, owner: Owner): Promise<string> {
+  if (await isGuessable(password, owner)) {
+    throw invalid("password", "Esta senha é comum demais ou fácil de adivinhar. Escolha outra.");
+  }
+  return hashPassword(password);
+}
+
+export function hashPassword(password: string): Promise<string> {
+  return inTurn(() => hash(password.normalize("NFC"), COST));
+}
+
+/** Takes as long for an unknown account as for a wrong password. */
+export async function isRightPassword(password: string, storedHash: string | undefined): Promise<boolean> {
+  if (storedHash?.startsWith("$argon2")) return inTurn(() => verify(storedHash, password.normalize("NFC")));
+  await hashPassword(password);
+  return false;
+}
+
+async function inTurn<T>(work: () => Promise<T>): Promise<T> {
+  if (hashers.waiting >= MOST_WAITING) throw tooOften(Date.now() + 2 * SECOND);
+  return hashers.take(work);
+}

@@ -1,0 +1,91 @@
+import { withoutSpoilers } from "~/common/spoilers";
+import { excerpt } from "~/common/text";
+import type { Notification } from "~/contracts/notifications/calls";
+import { suspendedReaders } from "~/server/operations/moderation/suspended";
+import { toPerson } from "~/server/people/accounts/users";
+import { blockedWith } from "~/server/people/blocks/blocks";
+import { whileUnchanged } from "~/server/platform/cache";
+import type { RowOf } from "~/server/platform/db/compiled-once";
+import { type Db, isoTime } from "~/server/platform/db/database";
+import { compiledCount, compiledPages, type Paging, pageInfo } from "~/server/platform/db/paging";
+import type { Site } from "~/server/platform/site";
+
+const EXCERPT_LENGTH = 140;
+
+const countAll = compiledCount(inboxOf);
+const countNotRead = compiledCount((db, userId: number, blocked: number[]) =>
+  inboxOf(db, userId, blocked).where("read_at", "is", null),
+);
+const newestFirst = compiledPages([["notifications.id", "desc"]], (db, userId: number, blocked: number[]) =>
+  withDetails(inboxOf(db, userId, blocked)),
+);
+
+export async function listNotifications(site: Site, userId: number, paging: Paging) {
+  const { db } = site;
+  const blocked = await blockedWith(db, userId);
+  const [total, unreadCount] = await whileUnchanged(site, `notifications of ${userId} without ${blocked}`, () =>
+    Promise.all([countAll(db, userId, blocked), countNotRead(db, userId, blocked)]),
+  );
+  const rows = await newestFirst(db, paging, total, userId, blocked);
+  return { notifications: rows.map(toNotification), unreadCount, ...pageInfo(paging, total) };
+}
+
+export async function countUnread(db: Db, userId: number): Promise<number> {
+  return countNotRead(db, userId, await blockedWith(db, userId));
+}
+
+/** `upTo` keeps unread whatever arrived after the reader last looked. */
+export async function markRead(db: Db, userId: number, upTo?: number): Promise<void> {
+  const unread = db
+    .updateTable("notifications")
+    .set({ read_at: Date.now() })
+    .where("user_id", "=", userId)
+    .where("read_at", "is", null);
+  await (upTo === undefined ? unread : unread.where("id", "<=", upTo)).execute();
+}
+
+export async function exportNotifications({ db }: Site, userId: number) {
+  const inbox = inboxOf(db, userId, await blockedWith(db, userId));
+  return { notifications: (await withDetails(inbox).orderBy("notifications.id").execute()).map(toNotification) };
+}
+
+/** A block or a suspension hides what that reader caused, for as long as it lasts. */
+function inboxOf(db: Db, userId: number, blocked: number[]) {
+  const inbox = db.selectFrom("notifications").where("notifications.user_id", "=", userId);
+  return (blocked.length > 0 ? [suspendedReaders, blocked] : [suspendedReaders]).reduce(
+    (rest, hidden) => rest.where((row) => row("actor_id", "is", null).or("actor_id", "not in", hidden)),
+    inbox,
+  );
+}
+
+function withDetails(inbox: ReturnType<typeof inboxOf>) {
+  return inbox
+    .leftJoin("users as actor", "actor.id", "actor_id")
+    .leftJoin("reviews", "reviews.id", "notifications.review_id")
+    .leftJoin("books", "books.id", "reviews.book_id")
+    .leftJoin("comments", "comments.id", "comment_id")
+    .selectAll("notifications")
+    .select(["actor.name", "actor.avatar_hash", "books.title", "comments.text"]);
+}
+
+type Row = RowOf<typeof newestFirst>;
+
+function toNotification(row: Row): Notification {
+  const { actor_id: id, name, avatar_hash } = row;
+  return {
+    _id: String(row.id),
+    type: row.kind,
+    actor: id !== null && name !== null ? toPerson({ id, name, avatar_hash }) : null,
+    ...wording(row),
+    excerpt: row.text && excerpt(withoutSpoilers(row.text), EXCERPT_LENGTH),
+    createdAt: isoTime(row.created_at),
+    isRead: row.read_at !== null,
+  };
+}
+
+function wording({ kind, name, title, actor_id, review_id, message, link }: Row) {
+  if (kind === "system") return { message: message ?? "", link: link ?? "/" };
+  if (kind === "follow") return { message: `${name} começou a seguir você.`, link: `/perfil/${actor_id}` };
+  const verb = kind === "like" ? "curtiu" : "comentou";
+  return { message: `${name} ${verb} sua review de ${title}.`, link: `/review/${review_id}` };
+}

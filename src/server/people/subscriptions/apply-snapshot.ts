@@ -1,0 +1,59 @@
+import { isClosed, type Status } from "~/contracts/subscriptions/limits";
+import type { Db } from "~/server/platform/db/database";
+import { isAbandoned, nextCheck } from "./deadlines";
+import type { Charge, RemoteStatus } from "./gateway";
+import { recordCharges } from "./ledger";
+import { lockPremiumDate } from "./paid-days";
+import type { Subscription } from "./tables";
+
+/** What the provider said about a subscription, in a read that began at `startedAt`. */
+export interface Snapshot {
+  startedAt: number;
+  status: RemoteStatus | null;
+  charges: Charge[];
+}
+
+/** The only place where a subscription's status follows the provider. Safe to repeat, in any order. */
+export async function applySnapshot(tx: Db, { id, user_id }: Subscription, snapshot: Snapshot, timeZone: string) {
+  if (user_id !== null) await lockPremiumDate(tx, user_id);
+  const update = tx.updateTable("subscriptions").where("id", "=", id);
+  const locking = update.set((row) => ({ status: row.ref("status") })).returningAll();
+  const before = await locking.executeTakeFirst();
+  // A checkout that the provider failed to open is deleted.
+  if (!before) return undefined;
+
+  const { movements, keptCents } = await recordCharges(tx, before, snapshot.charges, timeZone);
+  const status = statusAfter(before, snapshot, keptCents);
+  const now = Date.now();
+  const after: Subscription = {
+    ...before,
+    status,
+    kept_cents: keptCents,
+    read_at: Math.max(before.read_at, snapshot.startedAt),
+    started_at: before.started_at ?? (status === "authorized" || movements.length > 0 ? now : null),
+    ended_at: before.ended_at ?? (isClosed(status) ? now : null),
+    stirred_at: status !== before.status || movements.length > 0 ? now : before.stirred_at,
+  };
+  if (isClosed(status)) after.closing_as = null;
+  else if (movements.some(({ kind }) => kind === "charged_back")) after.closing_as ??= "stopped";
+  else if (isAbandoned(after)) after.closing_as ??= "expired";
+  after.next_check_at = nextCheck(after, snapshot.charges, timeZone);
+
+  const { id: _id, user_id: _userId, ...changes } = after;
+  await update.set(changes).execute();
+  return { before, after, movements };
+}
+
+export type Change = NonNullable<Awaited<ReturnType<typeof applySnapshot>>>;
+
+function statusAfter(known: Subscription, { status, charges, startedAt }: Snapshot, keptCents: number): Status {
+  if (isClosed(known.status)) return known.status;
+  if (status && isClosed(status)) {
+    const gaveUpCharging = status === "cancelled" && charges.at(-1)?.state === "refused";
+    return known.closing_as ?? (gaveUpCharging ? "stopped" : status);
+  }
+  const latest = status && startedAt >= known.read_at ? status : known.status;
+  if (latest === "paused") return latest;
+  if (keptCents > 0) return "active";
+  return latest === "pending" ? "pending" : "authorized";
+}

@@ -1,0 +1,55 @@
+import { formatDate } from "~/common/dates";
+import { formatMoney } from "~/common/numbers";
+import { type Status, toReais } from "~/contracts/subscriptions/limits";
+import { notify } from "~/server/people/notifications/notify";
+import type { Db } from "~/server/platform/db/database";
+import { sendMail } from "~/server/platform/mail";
+import type { Site } from "~/server/platform/site";
+import type { Change } from "./apply-snapshot";
+import type { Movement } from "./ledger";
+import { withPayments, withReader } from "./read";
+import { receiptText } from "./receipt";
+
+const STATUS_NEWS: Partial<Record<Status, string>> = {
+  authorized: "Recebemos sua assinatura. O Premium vale assim que um pagamento for confirmado.",
+  paused: "Sua assinatura está pausada e não será cobrada enquanto continuar assim.",
+  cancelled: "Sua assinatura foi cancelada e não haverá novas cobranças.",
+  stopped: "Sua assinatura foi interrompida por um problema no pagamento. Não haverá novas cobranças.",
+  finished: "Sua assinatura chegou ao fim. Não haverá novas cobranças.",
+};
+
+export async function notifyChange(tx: Db, change: Change, timeZone: string): Promise<void> {
+  const userId = change.after.user_id;
+  if (userId === null) return;
+  for (const message of newsOf(change, timeZone))
+    await notify(tx, userId, { kind: "system", message, link: "/assinatura" });
+}
+
+/** The e-mail carries the contract too, as a confirmation that the reader can keep. */
+export async function mailChange(site: Site, change: Change): Promise<void> {
+  const news = newsOf(change, site.settings.TIME_ZONE);
+  if (news.length === 0 || !site.settings.SMTP_URL) return;
+  const rows = await withReader(site.db).where("subscriptions.id", "=", change.after.id).execute();
+  const [subscription] = await withPayments(site, rows);
+  if (!subscription?.user) return;
+  const text = `${news.join("\n")}\n\n${receiptText(site, subscription)}`;
+  void sendMail(site, { to: subscription.user.email, subject: "Sua assinatura Premium", text });
+}
+
+function newsOf({ before, after, movements }: Change, timeZone: string): string[] {
+  const news = movements.map((movement) => describe(movement, timeZone));
+  // A checkout that was dropped is no news, and neither is falling back to "authorized" after a refund.
+  const isNews = after.status === "authorized" ? before.status === "pending" : after.started_at !== null;
+  const statusNews =
+    after.status !== before.status && (isNews || after.status === "stopped") && STATUS_NEWS[after.status];
+  return statusNews ? [...news, statusNews] : news;
+}
+
+function describe(movement: Movement, timeZone: string): string {
+  const amount = formatMoney(toReais(movement.amountCents));
+  if (movement.kind === "paid") {
+    return `Pagamento de ${amount} confirmado. Seu Premium vai até ${formatDate(movement.premiumUntil, timeZone)}.`;
+  }
+  const what = movement.kind === "refunded" ? "reembolsado" : "contestado";
+  return `O pagamento de ${amount} foi ${what}, e os dias que restavam dele saíram do seu Premium.`;
+}

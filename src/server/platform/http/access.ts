@@ -1,0 +1,62 @@
+import type { FastifyInstance, FastifyRequest } from "fastify";
+import type { Access, Call } from "~/contracts/call";
+import { findViewer, type Viewer } from "~/server/people/accounts/sessions";
+import { forbidden, unauthenticated } from "../errors";
+import { oncePerTurn } from "../once-per-turn";
+import { takeRateLimit } from "../rate-limits/limiter";
+import type { Site } from "../site";
+
+type Guard = Partial<Pick<Call, "access" | "rateLimit" | "whileSuspended">>;
+
+declare module "fastify" {
+  interface FastifyContextConfig extends Guard {}
+  interface FastifyRequest {
+    viewer: Viewer | null;
+  }
+  interface FastifyInstance {
+    /** Every route with who may call it. */
+    routeTable: { method: string; url: string; access: Access }[];
+  }
+}
+
+/** Decides who may reach each route, before any body is read. A route that does not say stops the boot. */
+export function guardRoutes(app: FastifyInstance, site: Site): void {
+  app.decorateRequest("viewer", null);
+  app.decorate("routeTable", []);
+
+  app.addHook("onRoute", ({ method, url, config }) => {
+    if (!config?.access) throw new Error(`${method} ${url} does not declare its access.`);
+    app.routeTable.push({ method: String(method), url, access: config.access });
+  });
+
+  app.addHook("onRequest", async (request) => {
+    const guard: Guard = request.routeOptions.config;
+    if (!guard.access) return;
+
+    await afterArrivals();
+    const token = /^Bearer (\S+)$/i.exec(request.headers.authorization ?? "")?.[1];
+    request.viewer = token ? await findViewer(site, token) : null;
+    checkAccess(request, guard);
+
+    const limit = guard.rateLimit ?? (isRead(request) ? undefined : "write");
+    // Public calls count by address, or a pile of accounts would multiply the allowance.
+    if (limit) await takeRateLimit(site, limit, guard.access === "public" ? request : `user ${request.viewer?.id}`);
+  });
+}
+
+/** Requests that arrive together then take each step together, which keeps its code and data in the processor's cache. */
+const afterArrivals = oncePerTurn(() => {});
+
+function checkAccess(request: FastifyRequest, { access, whileSuspended }: Guard): void {
+  const { viewer } = request;
+  if (access === "public") return;
+  if (!viewer) throw unauthenticated();
+  if (access === "admin" && !viewer.isAdmin) throw forbidden("Acesso restrito a administradores.");
+  if (viewer.isSuspended && !isRead(request) && !whileSuspended) {
+    throw forbidden("Sua conta está suspensa. Veja o motivo nas suas notificações.");
+  }
+}
+
+function isRead({ method }: FastifyRequest): boolean {
+  return method === "GET" || method === "HEAD";
+}

@@ -1,0 +1,55 @@
+import { expect, test } from "vitest";
+import { SECOND } from "~/common/dates";
+import { testSite, travelTo } from "~/server/testing/test-site";
+
+/** Asks often enough for the last answer to come from the cache. */
+async function askedOften(client, path) {
+  for (let turn = 0; turn < 2; turn++) await client.get(path);
+  return client.get(path);
+}
+
+test("a kept answer goes to no other reader, and not past a revoked token", async () => {
+  const { reader, visitor, book } = await testSite();
+  const [ana, bia] = [await reader(), await reader()];
+  const itemId = await book({ addedBy: Number(ana.id) });
+  const path = `/reviews?itemId=${itemId}`;
+
+  expect((await askedOften(ana, path)).status).toBe(200);
+  expect((await askedOften(bia, path)).status).toBe(404);
+  expect((await askedOften(visitor, path)).status).toBe(404);
+  expect((await ana.get(path)).status).toBe(200);
+  await ana.post("/users/logout");
+  expect((await ana.get(path)).status).toBe(404);
+});
+
+test("a write on another instance, or the end of a Premium, shows in the very next answer", async () => {
+  const first = await testSite();
+  const second = await testSite(first.environment);
+  const path = `/reviews?itemId=${await first.book()}`;
+  travelTo("2027-03-01T12:00:00Z");
+  const premium = await second.reader({ premium_until: Date.now() + 20 * SECOND });
+
+  expect((await askedOften(first.visitor, path)).body.total).toBe(0);
+  await premium.post("/reviews", { itemId: path.split("=")[1], rating: 5, text: "Ótimo." });
+  expect((await first.visitor.get(path)).body.total).toBe(1);
+
+  expect((await askedOften(first.visitor, path)).body.reviews[0].isPremiumUser).toBe(true);
+  travelTo(Date.now() + 21 * SECOND);
+  expect((await first.visitor.get(path)).body.reviews[0].isPremiumUser).toBe(false);
+});
+
+test("each client gets a kept answer in an encoding that it accepts", async () => {
+  const { reader, visitor, book } = await testSite();
+  const itemId = await book();
+  await (await reader()).post("/reviews", { itemId, rating: 5, text: "Ótimo. ".repeat(250) });
+  const path = `/reviews?itemId=${itemId}`;
+  for (const encoding of ["br", "br", "br", "gzip", "gzip", "gzip"]) {
+    const { headers } = await visitor.get(path, undefined, { headers: { "accept-encoding": encoding } });
+    expect(headers).toMatchObject({
+      "content-encoding": encoding,
+      vary: "accept-encoding",
+      "cache-control": "no-store",
+    });
+  }
+  expect((await askedOften(visitor, path)).body.total).toBe(1);
+});

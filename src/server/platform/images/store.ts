@@ -1,0 +1,44 @@
+import { createHash } from "node:crypto";
+import type { Db } from "../db/database";
+import { isForeignKeyViolation } from "../db/failures";
+
+declare module "../db/database" {
+  interface Tables {
+    images: Image;
+  }
+}
+
+export interface Image {
+  hash: string;
+  thumbnail: Buffer;
+  bytes: Buffer;
+}
+
+/** An image is named by its content, so its address can be cached forever. */
+export function toImage(bytes: Buffer, thumbnail: Buffer): Image {
+  return { hash: createHash("sha256").update(bytes).digest("hex").slice(0, 32), thumbnail, bytes };
+}
+
+export function imageUrl(hash: string | null): string | null {
+  return hash && `/images/${hash}.webp`;
+}
+
+/** Call it in the transaction that stores the hash, so that `releaseImage` cannot come between the two. */
+export async function storeImage(tx: Db, image: Image): Promise<string> {
+  await tx
+    .insertInto("images")
+    .values(image)
+    .onConflict((same) => same.column("hash").doUpdateSet({ hash: image.hash }))
+    .execute();
+  return image.hash;
+}
+
+/** Deletes an image unless a row still points at it. Call it after the transaction that let go of the hash. */
+export async function releaseImage(db: Db, hash: string | null): Promise<void> {
+  if (!hash) return;
+  try {
+    await db.deleteFrom("images").where("hash", "=", hash).execute();
+  } catch (error) {
+    if (!isForeignKeyViolation(error)) throw error;
+  }
+}

@@ -1,0 +1,116 @@
+import { isIPv6 } from "node:net";
+import { sql } from "kysely";
+import { LRUCache } from "lru-cache";
+import { HOUR, MINUTE, SECOND } from "~/common/dates";
+import type { RateLimitName } from "~/contracts/call";
+import type { Db } from "../db/database";
+import { isOutage } from "../db/failures";
+import { Refusal } from "../errors";
+import { plainAddress } from "../http/client-address";
+import { perSite } from "../per-site";
+import type { Site } from "../site";
+
+declare module "../db/database" {
+  interface Tables {
+    rate_limits: { key: string; used: number; resets_at: number };
+  }
+}
+
+export interface Policy {
+  name: string;
+  max: number;
+  windowMs: number;
+  /** Any write ends the page cache, so a read's first share is handed out on credit and recorded with its second. */
+  isRead?: true;
+}
+
+const POLICIES: Record<RateLimitName, Omit<Policy, "name">> = {
+  register: { max: 40, windowMs: HOUR },
+  login: { max: 100, windowMs: 10 * MINUTE },
+  post: { max: 30, windowMs: MINUTE },
+  write: { max: 300, windowMs: MINUTE },
+  upload: { max: 40, windowMs: 10 * MINUTE },
+  search: { max: 600, windowMs: MINUTE, isRead: true },
+  page: { max: 1200, windowMs: MINUTE, isRead: true },
+};
+
+/** An instance takes a fiftieth of an allowance at a time: small limits are exact, and large ones rarely write. */
+const SHARES = 50;
+
+interface Share {
+  left: number;
+  resetsAt: number;
+  isLast: boolean;
+  /** The window's count, as far as this instance knows. */
+  used: number;
+  /** Handed out here and not yet counted in the database. */
+  owed: number;
+  renewal?: Promise<void>;
+}
+
+const sharesOf = perSite(() => new LRUCache<string, Share>({ max: 50_000 }));
+
+/** Counts one use by an address or a named subject, or refuses with 429. The count holds across instances. */
+export async function takeRateLimit(site: Site, limit: RateLimitName | Policy, subject: string | { ip: string }) {
+  const policy = typeof limit === "string" ? { name: limit, ...POLICIES[limit] } : limit;
+  const key = `${policy.name} ${typeof subject === "string" ? subject : networkOf(plainAddress(subject.ip))}`;
+  const share = sharesOf(site).get(key) ?? { left: 0, resetsAt: 0, isLast: false, used: 0, owed: 0 };
+  sharesOf(site).set(key, share);
+
+  while (share.left === 0 || share.resetsAt <= Date.now()) {
+    if (share.isLast && share.resetsAt > Date.now()) throw tooOften(share.resetsAt);
+    share.renewal ??= renew(site, policy, key, share).finally(() => {
+      share.renewal = undefined;
+    });
+    await share.renewal;
+  }
+  share.left--;
+}
+
+export function tooOften(retryAt: number): Refusal {
+  const retryAfterSeconds = Math.max(1, Math.ceil((retryAt - Date.now()) / SECOND));
+  return new Refusal(429, "Muitas tentativas em pouco tempo. Aguarde um pouco e tente de novo.", { retryAfterSeconds });
+}
+
+/** One subscriber holds a whole IPv6 /64, so that is what counts as one address. */
+export function networkOf(ip: string): string {
+  if (!isIPv6(ip) || ip.includes(".")) return ip;
+  const [head = [], tail = []] = ip.split("::").map((half) => half.split(":").filter(Boolean));
+  const groups = [...head, ...Array(8 - head.length - tail.length).fill("0"), ...tail];
+  return groups.slice(0, 4).join(":");
+}
+
+async function renew(site: Site, policy: Policy, key: string, share: Share): Promise<void> {
+  const max = Math.min(Math.ceil(policy.max * site.settings.RATE_LIMIT_FACTOR), 1e12);
+  const size = Math.ceil(max / SHARES);
+  const isNewWindow = share.resetsAt <= Date.now();
+  if (isNewWindow)
+    Object.assign(share, { left: 0, isLast: false, used: 0, owed: 0, resetsAt: Date.now() + policy.windowMs });
+  share.used += size;
+  share.owed += size;
+
+  const isOnCredit = isNewWindow && policy.isRead && size > 1;
+  try {
+    if (!isOnCredit) Object.assign(share, await record(site.db, key, share), { owed: 0 });
+  } catch (error) {
+    // A full disk must neither stop reading nor lift the limit: this instance goes on counting alone.
+    if (!isOutage(error)) throw error;
+  }
+  share.left = Math.max(0, Math.min(size, max - (share.used - size)));
+  share.isLast = share.used >= max;
+}
+
+function record(db: Db, key: string, { owed, resetsAt }: Share) {
+  const isOver = sql`rate_limits.resets_at <= ${Date.now()}`;
+  return db
+    .insertInto("rate_limits")
+    .values({ key, used: owed, resets_at: resetsAt })
+    .onConflict((existing) =>
+      existing.column("key").doUpdateSet({
+        used: sql`case when ${isOver} then excluded.used else rate_limits.used + excluded.used end`,
+        resets_at: sql`case when ${isOver} then excluded.resets_at else rate_limits.resets_at end`,
+      }),
+    )
+    .returning(["used", "resets_at as resetsAt"])
+    .executeTakeFirstOrThrow();
+}

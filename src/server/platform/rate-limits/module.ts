@@ -1,0 +1,16 @@
+import { HOUR } from "~/common/dates";
+import type { Module } from "../module";
+import { queueUploads } from "./upload-queue";
+
+export default {
+  routes: queueUploads,
+  jobs: [
+    {
+      name: "purge-rate-limits",
+      everyMs: HOUR,
+      async run({ db }) {
+        await db.deleteFrom("rate_limits").where("resets_at", "<", Date.now()).execute();
+      },
+    },
+  ],
+} satisfies Module;

@@ -1,0 +1,24 @@
+import { calendarDate } from "~/common/dates";
+import type { Status } from "~/contracts/library/limits";
+import type { Db } from "~/server/platform/db/database";
+import type { Site } from "~/server/platform/site";
+import { type Moment, newEntry, withStatus } from "./entry";
+import { addEntries, lockEntries, saveEntry } from "./store";
+
+export function momentAt({ settings }: Site, now = Date.now()): Moment {
+  return { now, today: calendarDate(now, settings.TIME_ZONE) };
+}
+
+/** Gives a book a status in a reader's library, adding the entry if there is none, and returns the entry's id. */
+export async function shelveBook(tx: Db, userId: number, bookId: number, status: Status, moment: Moment) {
+  // A second round happens only when another request adds the same entry between the two statements.
+  while (true) {
+    const [held] = await lockEntries(tx, userId, "book_id", [bookId]);
+    if (held) {
+      await saveEntry(tx, held, withStatus(held.entry, status, moment));
+      return held.id;
+    }
+    const [added] = await addEntries(tx, userId, new Map([[bookId, withStatus(newEntry(moment.now), status, moment)]]));
+    if (added) return added.id;
+  }
+}

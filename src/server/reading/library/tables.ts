@@ -1,0 +1,36 @@
+import type { Generated } from "kysely";
+import type { Outcome, Status } from "~/contracts/library/limits";
+import type { Progress } from "~/contracts/library/shapes";
+
+export interface LibraryItemsTable {
+  id: Generated<number>;
+  user_id: number;
+  book_id: number;
+  status: Status;
+  /** The personal rating, in quarter stars. It never feeds a book's average. */
+  rating: number | null;
+  created_at: number;
+  status_changed_at: number;
+  progress: number | null;
+  progress_unit: Progress["unit"] | null;
+  edition_pages: number | null;
+  /** A JSON list. */
+  tags: Generated<string>;
+  /** The entry's `importMarks`, separated by spaces. */
+  imported_row: string | null;
+  note: string | null;
+}
+
+declare module "~/server/platform/db/database" {
+  interface Tables {
+    library_items: LibraryItemsTable;
+    readings: {
+      id: Generated<number>;
+      item_id: number;
+      outcome: Outcome;
+      /** A calendar date, a month, a year alone, or unknown. */
+      started_on: string | null;
+      finished_on: string | null;
+    };
+  }
+}

@@ -1,0 +1,90 @@
+import { average } from "~/common/numbers";
+import { slugify } from "~/common/text";
+import { wholeStars } from "~/contracts/library/limits";
+import type { ReadBook, ReadingStats, Tally, YearInReview } from "~/contracts/reading-stats/shapes";
+import { toCard } from "~/server/catalogue/books/cards";
+import type { Site } from "~/server/platform/site";
+import { countByCategory, countByYear, type Finished, finishedBooks, periodOf } from "./finished";
+import { goalWithPace } from "./goals";
+
+const RANKING_SIZE = 6;
+const SHELF_SIZE = 120;
+
+export async function getStats(site: Site, userId: number, year: number | null): Promise<ReadingStats> {
+  return summarise(site, userId, year, await finishedBooks(site.db, userId, periodOf(year)));
+}
+
+export async function getYearInReview(site: Site, userId: number, year: number): Promise<YearInReview> {
+  const read = await finishedBooks(site.db, userId, periodOf(year));
+  const bestRatedFirst = onePerBook(read).sort((one, other) => (other.rating ?? 0) - (one.rating ?? 0));
+  const [longest] = read.filter(({ pages }) => pages).sort((one, other) => (other.pages ?? 0) - (one.pages ?? 0));
+  const [first] = read
+    .filter((book) => monthOf(book))
+    .sort((one, other) => String(one.finished_on).localeCompare(String(other.finished_on)));
+  return {
+    ...(await summarise(site, userId, year, read)),
+    year,
+    shelf: bestRatedFirst.slice(0, SHELF_SIZE).map(toReadBook),
+    first: first ? toReadBook(first) : null,
+    longest: longest ? toReadBook(longest) : null,
+  };
+}
+
+async function summarise(site: Site, userId: number, year: number | null, read: Finished[]): Promise<ReadingStats> {
+  const totals = { books: read.length, pages: sum(read.map(({ pages }) => pages ?? 0)) };
+  const ratings = onePerBook(read).flatMap(({ rating }) => rating ?? []);
+  const years = await countByYear(site.db, userId);
+  return {
+    year,
+    years: years.filter(({ name }) => name),
+    undated: years.find(({ name }) => !name)?.count ?? 0,
+    ...totals,
+    booksWithoutPages: read.filter(({ pages }) => !pages).length,
+    averageRating: average(sum(ratings), ratings.length),
+    months: histogram(12, read.map(monthOf)),
+    categories: ranking(await countByCategory(site.db, userId, periodOf(year))),
+    authors: ranking(countByAuthor(read)),
+    ratings: histogram(5, ratings.map(wholeStars)),
+    goal: year === null ? null : await goalWithPace(site, userId, year, totals),
+  };
+}
+
+function countByAuthor(read: Finished[]): Tally[] {
+  const bySlug = new Map<string, Tally>();
+  for (const name of read.flatMap(({ authors }): string[] => JSON.parse(authors).slice(0, 1))) {
+    const slug = slugify(name);
+    const earlier = bySlug.get(slug);
+    bySlug.set(slug, { name: earlier?.name ?? name, count: (earlier?.count ?? 0) + 1 });
+  }
+  return [...bySlug.values()];
+}
+
+const alphabet = new Intl.Collator("pt-BR").compare;
+
+function ranking(tallies: Tally[]): Tally[] {
+  return tallies.sort((one, other) => other.count - one.count || alphabet(one.name, other.name)).slice(0, RANKING_SIZE);
+}
+
+/** How many of the values are 1, 2, … `size`. */
+function histogram(size: number, values: number[]): number[] {
+  const counts = Array<number>(size + 1).fill(0);
+  for (const value of values) counts[value] = (counts[value] ?? 0) + 1;
+  return counts.slice(1);
+}
+
+/** From 1 to 12, or 0 when the month is unknown. */
+function monthOf({ finished_on }: Finished): number {
+  return Number(finished_on?.slice(5, 7) ?? 0);
+}
+
+function onePerBook(read: Finished[]): Finished[] {
+  return [...new Map(read.map((book) => [book.book_id, book])).values()];
+}
+
+function toReadBook(book: Finished): ReadBook {
+  return { ...toCard(book), rating: book.rating, pages: book.pages };
+}
+
+function sum(values: number[]): number {
+  return values.reduce((total, value) => total + value, 0);
+}

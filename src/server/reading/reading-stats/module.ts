@@ -1,0 +1,30 @@
+import { readingStatsCalls } from "~/contracts/reading-stats/calls";
+import { requireFeature } from "~/server/people/subscriptions/early-access";
+import { implement } from "~/server/platform/http/implement";
+import type { Module } from "~/server/platform/module";
+import { getStats, getYearInReview } from "./figures";
+import { dropGoal, goalsOf, setGoal } from "./goals";
+
+const DEMO_GOAL = { unit: "books", target: 24 } as const;
+
+export default {
+  routes(app, site) {
+    implement(app, readingStatsCalls, {
+      "GET /reading-stats": ({ viewer, query: { year = null } }) => getStats(site, viewer.id, year),
+      "GET /year-in-review/:year"({ viewer, params: { year } }) {
+        requireFeature(site, viewer, "retrospectiva");
+        return getYearInReview(site, viewer.id, year);
+      },
+      async "PUT /reading-goals/:year"({ viewer, params, body }) {
+        await setGoal(site.db, viewer.id, params.year, body);
+        return getStats(site, viewer.id, params.year);
+      },
+      "DELETE /reading-goals/:year": ({ viewer, params }) => dropGoal(site.db, viewer.id, params.year),
+    });
+  },
+  exportData: async ({ db }, userId) => ({ readingGoals: await goalsOf(db, userId).orderBy("year").execute() }),
+  async fillDemo({ db }, { readerId }) {
+    const thisYear = new Date().getFullYear();
+    for (const year of [thisYear - 1, thisYear]) await setGoal(db, readerId, year, DEMO_GOAL);
+  },
+} satisfies Module;

@@ -1,0 +1,101 @@
+import { isPremium } from "~/contracts/accounts/limits";
+import type { Comment } from "~/contracts/reviews/shapes";
+import type { Viewer } from "~/server/people/accounts/sessions";
+import { toPerson } from "~/server/people/accounts/users";
+import { blockedFrom } from "~/server/people/blocks/blocks";
+import { notify } from "~/server/people/notifications/notify";
+import { recordAdminAction } from "~/server/platform/audit/record";
+import type { RowOf } from "~/server/platform/db/compiled-once";
+import { type Db, isoTime } from "~/server/platform/db/database";
+import { compiledPages, countRows, type Paging, pageInfo } from "~/server/platform/db/paging";
+import { transact } from "~/server/platform/db/transact";
+import { forbidden, notFound } from "~/server/platform/errors";
+import { adjustReviewCounter } from "./counters";
+import { lockReviews, requireActiveAuthor } from "./locks";
+import { getVisibleReview, reviewNotFound } from "./read";
+
+export async function listComments(db: Db, query: Paging & { reviewId: number }, viewer: Viewer | null) {
+  const review = await getVisibleReview(db, query.reviewId, viewer);
+  const blocked = await blockedFrom(db, viewer);
+  if (blocked.includes(review.user_id)) throw reviewNotFound();
+
+  const total = blocked.length > 0 ? await countRows(shownComments(db, query.reviewId, blocked)) : review.comment_count;
+  const rows = await oldestFirst(db, query, total, query.reviewId, blocked);
+  return { comments: rows.map(toComment), ...pageInfo(query, total) };
+}
+
+const oldestFirst = compiledPages([["comments.id", "asc"]], shownComments);
+
+function shownComments(db: Db, reviewId: number, blocked: number[]) {
+  return selectComments(db)
+    .where("review_id", "=", reviewId)
+    .where("is_hidden", "=", 0)
+    .$if(blocked.length > 0, (all) => all.where("user_id", "not in", blocked));
+}
+
+export function postComment(db: Db, viewer: Viewer, { reviewId, text }: { reviewId: number; text: string }) {
+  return transact(db, async (tx) => {
+    await requireActiveAuthor(tx, viewer.id);
+    await lockReviews(tx, [reviewId]);
+    const review = await getVisibleReview(tx, reviewId, viewer);
+    if ((await blockedFrom(tx, viewer)).includes(review.user_id))
+      throw forbidden("Você não pode comentar nesta review.");
+    const id = await addComment(tx, { userId: viewer.id, reviewId, text });
+    await notify(tx, review.user_id, { kind: "comment", actorId: viewer.id, reviewId, commentId: id });
+    return toComment(await selectComments(tx).where("comments.id", "=", id).executeTakeFirstOrThrow());
+  });
+}
+
+export function deleteComment(db: Db, viewer: Viewer, id: number): Promise<void> {
+  return transact(db, async (tx) => {
+    const comment = await tx.selectFrom("comments").select("user_id").where("id", "=", id).executeTakeFirst();
+    const isOwn = comment?.user_id === viewer.id;
+    const removed = (isOwn || viewer.isAdmin) && (await removeComment(tx, id));
+    if (!removed) throw notFound("Comentário não encontrado.");
+    if (isOwn) return;
+    const summary = `Excluiu um comentário do usuário ${removed.user_id} na review ${removed.review_id}.`;
+    await recordAdminAction(tx, viewer.id, { action: "comment.delete", targetId: id, summary });
+  });
+}
+
+/** Stores a comment and counts it, without checks or a notification. */
+export function addComment(db: Db, comment: { userId: number; reviewId: number; text: string; createdAt?: number }) {
+  const { userId, reviewId, text, createdAt = Date.now() } = comment;
+  return transact(db, async (tx) => {
+    await adjustReviewCounter(tx, reviewId, "comment_count", 1);
+    const { id } = await tx
+      .insertInto("comments")
+      .values({ user_id: userId, review_id: reviewId, text, created_at: createdAt })
+      .returning("id")
+      .executeTakeFirstOrThrow();
+    return id;
+  });
+}
+
+/** Gives the row that went, if there was one. */
+export function removeComment(db: Db, id: number) {
+  return transact(db, async (tx) => {
+    const removed = await tx.deleteFrom("comments").where("id", "=", id).returningAll().executeTakeFirst();
+    if (removed?.is_hidden === 0) await adjustReviewCounter(tx, removed.review_id, "comment_count", -1);
+    return removed;
+  });
+}
+
+function selectComments(db: Db) {
+  return db
+    .selectFrom("comments")
+    .innerJoin("users", "users.id", "comments.user_id")
+    .selectAll("comments")
+    .select(["users.name", "users.avatar_hash", "users.premium_until"]);
+}
+
+function toComment(row: RowOf<typeof oldestFirst>): Comment {
+  return {
+    _id: String(row.id),
+    reviewId: String(row.review_id),
+    text: row.text,
+    createdAt: isoTime(row.created_at),
+    isPremiumUser: isPremium(row.premium_until),
+    user: toPerson({ ...row, id: row.user_id }),
+  };
+}

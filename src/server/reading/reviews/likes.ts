@@ -1,0 +1,40 @@
+import type { Actor } from "~/server/people/accounts/sessions";
+import { blockedFrom } from "~/server/people/blocks/blocks";
+import { notify } from "~/server/people/notifications/notify";
+import type { Db } from "~/server/platform/db/database";
+import { transact } from "~/server/platform/db/transact";
+import { forbidden } from "~/server/platform/errors";
+import { adjustReviewCounter } from "./counters";
+import { lockReviews, requireActiveAuthor } from "./locks";
+import { getVisibleReview } from "./read";
+
+/** Harmless to repeat. Gives the review's like count. */
+export function setLiked(db: Db, viewer: Actor, reviewId: number, isLiked: boolean) {
+  return transact(db, async (tx) => {
+    await requireActiveAuthor(tx, viewer.id);
+    await lockReviews(tx, [reviewId]);
+    const review = await getVisibleReview(tx, reviewId, viewer);
+    if (!isLiked) return (await removeLike(tx, viewer.id, reviewId)) ?? review.like_count;
+
+    if ((await blockedFrom(tx, viewer)).includes(review.user_id)) throw forbidden("Você não pode curtir esta review.");
+    const added = await tx
+      .insertInto("review_likes")
+      .values({ review_id: reviewId, user_id: viewer.id, created_at: Date.now() })
+      .onConflict((again) => again.doNothing())
+      .returning("review_id")
+      .executeTakeFirst();
+    if (added) await notify(tx, review.user_id, { kind: "like", actorId: viewer.id, reviewId });
+    return adjustReviewCounter(tx, reviewId, "like_count", added ? 1 : 0);
+  });
+}
+
+/** Gives the review's new like count, if the like had been counted. */
+export async function removeLike(tx: Db, userId: number, reviewId: number): Promise<number | undefined> {
+  const removed = await tx
+    .deleteFrom("review_likes")
+    .where("review_id", "=", reviewId)
+    .where("user_id", "=", userId)
+    .returning("is_hidden")
+    .executeTakeFirst();
+  return removed?.is_hidden === 0 ? adjustReviewCounter(tx, reviewId, "like_count", -1) : undefined;
+}
