@@ -17,6 +17,8 @@ export interface Call {
   /** The media type of an answer that is not JSON. */
   produces?: string;
   status?: 201 | 202;
+  /** The answer of this POST grants access to something, so only the session that asked gets it again. */
+  secretAnswer?: true;
   /** Calls other than GET default to `write`. */
   rateLimit?: RateLimitName;
   /** For a read that depends only on the database, the reader and the clock: repeats are answered from memory. */

@@ -55,6 +55,7 @@ export const adminUserCalls = defineCalls({
     access: "admin",
     params: idParams,
     response: z.object({ url: z.string(), expiresAt: timestamp }),
+    secretAnswer: true,
     status: 201,
   },
   "DELETE /users/admin/:id/sessions": {

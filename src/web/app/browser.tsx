@@ -8,8 +8,10 @@ import { dropCorruptToken } from "~/web/core/session";
 import "~/web/ui/styles.css";
 import { App } from "./app";
 import { Document, Providers, STATE_ID } from "./document";
+import { guardDoubleTaps } from "./double-taps";
 import { matchPage } from "./page-table";
 import { prefetchOnIntent, preloadMainPages } from "./prefetching";
+import { refreshOnReturn } from "./refreshing";
 
 async function start() {
   const stateScript = document.getElementById(STATE_ID);
@@ -37,6 +39,8 @@ async function start() {
   });
   preloadMainPages();
   prefetchOnIntent(queryClient);
+  guardDoubleTaps(queryClient);
+  refreshOnReturn(queryClient);
 }
 
 void start();

@@ -1,6 +1,7 @@
 import type { z } from "zod";
 import type { Calls, ErrorBody } from "~/contracts/call";
 import { TOKEN_KEY } from "./first-paint";
+import { withIdempotencyKey } from "./resending";
 import { readStored, writeStored } from "./storage";
 
 type Part<C, Name extends string> =
@@ -58,7 +59,7 @@ export function apiFor<T extends Calls>(uploadField = "file") {
 }
 
 async function overHttp(key: string, { params, query, body, file, signal }: AnyInput, uploadField: string) {
-  const [method, template = ""] = key.split(" ");
+  const [method = "", template = ""] = key.split(" ");
   const path = template.replace(/:(\w+)/g, (_, name: string) => encodeURIComponent(params?.[name] ?? ""));
   const search = new URLSearchParams(givenEntries(query)).toString();
   const token = readStored(TOKEN_KEY);
@@ -74,13 +75,16 @@ async function overHttp(key: string, { params, query, body, file, signal }: AnyI
     payload = JSON.stringify(body);
   }
 
-  const response = await fetch(`/api${path}${search && `?${search}`}`, {
-    method,
-    headers,
-    body: payload,
-    signal,
-  }).catch((error: unknown) => {
-    throw signal?.aborted ? error : new ApiError(0, {});
+  const send = (idempotencyKey?: string) => {
+    if (idempotencyKey) headers.set("idempotency-key", idempotencyKey);
+    return exchange(`/api${path}${search && `?${search}`}`, { method, headers, body: payload, signal }, token);
+  };
+  return method === "GET" ? send() : withIdempotencyKey({ method, path, body, file }, send);
+}
+
+async function exchange(address: string, request: RequestInit, token: string | null) {
+  const response = await fetch(address, request).catch((error: unknown) => {
+    throw request.signal?.aborted ? error : new ApiError(0, {});
   });
   if (!response.ok) {
     if (response.status === 401 && token && token === readStored(TOKEN_KEY)) writeStored(TOKEN_KEY, null);

@@ -26,6 +26,19 @@ export function writeStored(key: string, value: string | null): void {
   for (const listener of listeners) listener();
 }
 
+/** A stored JSON object. Anything else reads as an empty one. */
+export function parseRecord<Value>(stored: string | null | undefined): Record<string, Value> {
+  try {
+    return stored ? { ...JSON.parse(stored) } : {};
+  } catch {
+    return {};
+  }
+}
+
+export function writeRecord(key: string, record: object): void {
+  writeStored(key, Object.keys(record).length > 0 ? JSON.stringify(record) : null);
+}
+
 export function clearDrafts(): void {
   try {
     for (const key of Object.keys(localStorage)) if (key.startsWith(DRAFT_PREFIX)) writeStored(key, null);

@@ -3,6 +3,7 @@ import { z } from "zod";
 import type { Call, Calls, Method } from "~/contracts/call";
 import type { Viewer } from "~/server/people/accounts/sessions";
 import { parseInput, unauthenticated } from "../errors";
+import { identify, takesIdempotencyKey } from "../idempotency/identify";
 import { readUpload, type Upload } from "./upload";
 
 type Parsed<C, Part extends string> = C extends Record<Part, infer S extends z.ZodType> ? z.output<S> : undefined;
@@ -51,6 +52,7 @@ export function implement<T extends Calls>(app: FastifyInstance, calls: T, handl
     const [method, path] = key.split(" ") as [Method, string];
     const handler = handlers[key as keyof T] as Handler;
     const { access, rateLimit, whileSuspended, refreshedBy } = call;
+    const takesKey = takesIdempotencyKey(method, call);
     implementedCalls(app).set(key, { call, handler });
 
     app.route({
@@ -60,11 +62,18 @@ export function implement<T extends Calls>(app: FastifyInstance, calls: T, handl
       async handler(request, reply) {
         const { params, query, viewer } = request;
         const { body, file } = await readUpload(request, call.upload);
-        const answer = await handler({ ...parse(call, { params, query, body }), file, viewer, request, reply });
+        const input = parse(call, { params, query, body });
+        const work = async () => {
+          const result = await handler({ ...input, file, viewer, request, reply });
+          if (call.response) return compiled(call.response).parse(result);
+          return call.produces && result;
+        };
+        const hasKey = takesKey && request.headers["idempotency-key"];
+        const answer = await (hasKey ? app.answerOnce(await identify(request, call, input.body, file), work) : work());
 
         reply.header("cache-control", "no-store");
         if (call.status) reply.code(call.status);
-        if (call.response) return compiled(call.response).parse(answer);
+        if (call.response) return answer;
         return call.produces ? reply.type(call.produces).send(answer) : reply.code(204).send();
       },
     });

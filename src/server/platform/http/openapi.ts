@@ -2,6 +2,7 @@ import type { FastifyInstance } from "fastify";
 import { z } from "zod";
 import type { Call } from "~/contracts/call";
 import { version } from "../../../../package.json";
+import { KEY_MAX, takesIdempotencyKey } from "../idempotency/identify";
 import type { Site } from "../site";
 import { implementedCalls } from "./implement";
 
@@ -9,6 +10,13 @@ const errorBody = z.object({
   message: z.string(),
   errors: z.array(z.object({ field: z.string(), message: z.string() })).optional(),
 });
+
+const idempotencyKey = {
+  name: "Idempotency-Key",
+  in: "header",
+  description: "For a day, a repeat gets the first answer and stores nothing. The same key with other data gets 422",
+  schema: { type: "string", maxLength: KEY_MAX },
+};
 
 export function serveOpenApi(app: FastifyInstance, { settings }: Site): void {
   let document: string | undefined;
@@ -32,19 +40,23 @@ function describePaths(app: FastifyInstance) {
   for (const [key, { call }] of implementedCalls(app)) {
     const [method = "", path = ""] = key.split(" ");
     const template = `/api${path.replace(/:(\w+)/g, "{$1}")}`;
-    paths[template] = { ...paths[template], [method.toLowerCase()]: describeCall(call, path) };
+    paths[template] = { ...paths[template], [method.toLowerCase()]: describeCall(call, method, path) };
   }
   return paths;
 }
 
-function describeCall(call: Call, path: string) {
+function describeCall(call: Call, method: string, path: string) {
   const content = call.response ? json(call.response, "output") : call.produces && { [call.produces]: {} };
   return {
     summary: call.summary,
     tags: [path.split("/")[1]],
     "x-access": call.access,
     security: call.access === "public" ? [{}, { bearer: [] }] : [{ bearer: [] }],
-    parameters: [...parameters(call.params, "path"), ...parameters(call.query, "query")],
+    parameters: [
+      ...parameters(call.params, "path"),
+      ...parameters(call.query, "query"),
+      ...(takesIdempotencyKey(method, call) ? [idempotencyKey] : []),
+    ],
     requestBody: requestBody(call),
     responses: {
       [call.status ?? (content ? 200 : 204)]: { description: "Success", content },

@@ -1,0 +1,20 @@
+import type { QueryClient } from "@tanstack/react-query";
+
+/** Reloads the account and all that is on screen when the reader comes back, or taps the link of the page she is on. */
+export function refreshOnReturn(queryClient: QueryClient): void {
+  function refresh() {
+    if (!document.hidden) void queryClient.invalidateQueries(undefined, { cancelRefetch: false });
+  }
+
+  function onClick({ target }: MouseEvent) {
+    const href = target instanceof Element && target.closest("a")?.href;
+    const page = location.origin + location.pathname;
+    if (href === page || href === page + location.search) refresh();
+  }
+
+  addEventListener("focus", refresh);
+  addEventListener("online", refresh);
+  addEventListener("visibilitychange", refresh, { capture: true });
+  // Before the router changes the address.
+  addEventListener("click", onClick, { capture: true });
+}

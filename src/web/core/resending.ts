@@ -1,0 +1,46 @@
+import { hasSecretField } from "~/common/secret-fields";
+import { DRAFT_PREFIX, parseRecord, readStored, writeRecord } from "./storage";
+
+interface Write {
+  method: string;
+  path: string;
+  body?: object;
+  file?: File;
+}
+
+/** Even a digest of a password stays out of browser storage. */
+const keysInMemory = new Map<string, string>();
+
+/**
+ * Gives each POST an `Idempotency-Key`, and the same one for as long as the same request has not succeeded, also
+ * after a reload. A later write to that kind of thing makes it a new wish: shelve, remove, shelve again.
+ */
+export async function withIdempotencyKey<T>(write: Write, send: (key?: string) => Promise<T>): Promise<T> {
+  const { method, path, body, file } = write;
+  const storageKey = `${DRAFT_PREFIX}unanswered:${path.split("/")[1]}`;
+  const request = digest(JSON.stringify([path, body, file?.name, file?.size, file?.lastModified]));
+  const stored = parseRecord<string>(readStored(storageKey));
+  const key = method === "POST" ? (stored[request] ?? keysInMemory.get(request) ?? randomKey()) : undefined;
+  if (key && hasSecretField(body)) keysInMemory.set(request, key);
+  else if (key) writeRecord(storageKey, { ...stored, [request]: key });
+
+  const forget = () => {
+    keysInMemory.delete(request);
+    writeRecord(storageKey, {});
+  };
+  const answer = await send(key).catch((error: { status?: number }) => {
+    if (error.status === 422) forget();
+    throw error;
+  });
+  forget();
+  return answer;
+}
+
+// `randomUUID` and `subtle` are missing on a site tried over plain HTTP.
+function randomKey(): string {
+  return crypto.getRandomValues(new Uint32Array(4)).join("-");
+}
+
+function digest(text: string): string {
+  return [...text].reduce((hash, letter) => Math.imul(hash ^ (letter.codePointAt(0) ?? 0), 16777619), 1).toString(36);
+}
