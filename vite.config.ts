@@ -4,12 +4,6 @@ import react from "@vitejs/plugin-react";
 import { defineConfig, type Plugin, parseSync, Visitor } from "vite";
 import manifest from "./package.json" with { type: "json" };
 
-/** sonner injects a style tag, which the CSP forbids; our stylesheet imports the same rules instead. */
-const sonnerWithoutStyleTag: Plugin = {
-  name: "sonner-without-style-tag",
-  transform: { filter: { id: /sonner\/dist\/index/ }, handler: (code) => code.replace(/^__insertCSS\(.*$/m, "") },
-};
-
 /** A contract imported as a value would add zod to every visit. */
 const noZodInBrowser: Plugin = {
   name: "no-zod-in-browser",
@@ -46,7 +40,7 @@ const SHARED_BY_PAGES =
   /lucide-react|src\/(common|contracts|web\/core|web\/ui)\/(?!.*(dialog|submit-row|table|credential|private-page|address-search|view-chips|\.css))/;
 
 export default defineConfig({
-  plugins: [react(), tailwindcss(), sonnerWithoutStyleTag, noZodInBrowser, quickObjectSpread],
+  plugins: [react(), tailwindcss(), noZodInBrowser, quickObjectSpread],
   resolve: { alias: { "~": fileURLToPath(new URL("src", import.meta.url)) } },
   publicDir: false,
   logLevel: "warn",

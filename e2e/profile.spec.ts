@@ -140,7 +140,7 @@ test("changing the password asks for the current one, and every failure has its 
   const message = [1, 2, 3, 4, 5, 6].map((n) => `Problema ${n}.`);
   await page.route("**/api/users", (route) => route.fulfill({ status: 400, json: { message } }), { times: 1 });
   await save.click();
-  await expect(page.locator("[data-sonner-toast]").filter({ hasText: "Problema" })).toHaveCount(5);
+  await expect(page.locator("[data-toast]").filter({ hasText: "Problema" })).toHaveCount(5);
 
   await save.press("Enter");
   await expect(page).toHaveURL(`/perfil/${ana.id}`);

@@ -54,16 +54,15 @@ test("a toast is titled by its kind and lasts five seconds", async ({ page, site
   await page.clock.install({ time: 0 });
   await visit(page, "/login");
   await logIn(page, reader.email, "uma senha errada");
-  await expect(page.locator("[data-sonner-toast] [data-title]")).toHaveText("Erro");
+  await expect(page.locator("[data-toast] [data-title]")).toHaveText("Erro");
   await page.clock.pauseAt(HOUR);
 
   await logIn(page, reader.email);
   const success = toastWith(page, "Login realizado com sucesso");
-  // The library waits for a timer of its own before it shows a toast.
   await expect.poll(() => page.clock.runFor(1).then(() => success.count())).toBe(1);
   await expect(success.locator("[data-title]")).toHaveText("Sucesso");
   await page.clock.runFor(4900);
-  await expect(success).toHaveAttribute("data-removed", "false");
+  await expect(success).toBeVisible();
   await page.clock.runFor(200);
   await page.clock.resume();
   await expect(success).toHaveCount(0, { timeout: 2000 });

@@ -25,7 +25,7 @@ export async function navigate(page, path) {
 
 export const button = (scope, name) => scope.getByRole("button", { name, exact: true });
 
-export const toastWith = (page, text) => page.locator("[data-sonner-toast]").filter({ hasText: text }).first();
+export const toastWith = (page, text) => page.locator("[data-toast]").filter({ hasText: text }).first();
 
 /** Makes matching API calls fail as a dropped network does. Returns the function that ends the outage. */
 export async function dropCalls(page, pattern, method) {

@@ -1,6 +1,5 @@
 import { use, useMemo } from "react";
 import { useLocation, useRoutes } from "react-router";
-import { Toaster } from "~/web/ui/toast";
 import { CrashBoundary } from "./crash-boundary";
 import { Footer } from "./footer";
 import { Guard } from "./guard";
@@ -10,6 +9,7 @@ import { NotFound } from "./not-found";
 import { matchPage, type PageRoute } from "./page-table";
 import { usePlainLinks } from "./plain-links";
 import { useSessionEffects } from "./session-effects";
+import { Toaster } from "./toaster";
 
 /** The server leaves out the header and the footer where it has their markup ready. */
 export function App({ hasFrame = true }: { hasFrame?: boolean }) {

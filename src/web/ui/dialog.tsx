@@ -41,7 +41,7 @@ export function Dialog({ title, description, placement = "center", onClose, chil
               returnFocus(opener);
             }}
             onInteractOutside={(event) => {
-              const isOnToast = event.target instanceof Element && event.target.closest("[data-sonner-toaster]");
+              const isOnToast = event.target instanceof Element && event.target.closest("[data-toaster]");
               // A stray tap must not cost what was typed.
               if (isOnToast || hasTyping.current) event.preventDefault();
             }}

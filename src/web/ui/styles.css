@@ -2,13 +2,12 @@
 @import "@fontsource/literata/400.css";
 @import "@fontsource/literata/600.css";
 @import "@fontsource-variable/figtree/wght.css";
-@import "sonner/dist/styles.css";
 @import "./theme.css";
 @import "./controls.css" layer(components);
 @import "./books.css" layer(components);
 @import "./glyphs.css" layer(components);
 @import "./reviews.css" layer(components);
-@import "./toast.css";
+@import "./shell.css" layer(components);
 
 @custom-variant dark (&:where(.dark, .dark *));
 @custom-variant signed-in (&:where(.signed-in *));

@@ -1,0 +1,68 @@
+import { useSyncExternalStore } from "react";
+import { errorMessage } from "~/web/core/api-errors";
+
+const MOST_AT_ONCE = 5;
+
+export interface Toast {
+  id: number;
+  kind: "success" | "error" | "warning" | "info";
+  title: string;
+  description: string;
+  undo?: () => unknown;
+}
+
+const NONE: Toast[] = [];
+const listeners = new Set<() => void>();
+let shown = NONE;
+let lastId = 0;
+
+function setShown(toasts: Toast[]): void {
+  shown = toasts;
+  for (const listener of listeners) listener();
+}
+
+/** A repeat replaces its twin, and only the latest change can be undone, so "Desfazer" is never ambiguous. */
+function show(added: Omit<Toast, "id">): void {
+  const kept = shown.filter(({ description, undo }) => description !== added.description && !(undo && added.undo));
+  setShown([...kept, { ...added, id: ++lastId }].slice(-MOST_AT_ONCE));
+}
+
+const variant = (kind: Toast["kind"], defaultTitle: string) => {
+  return (description: string, title = defaultTitle) => show({ kind, title, description });
+};
+
+/** `toast.error("Falha ao salvar item.")`, or with its own title as the second argument. */
+export const toast = {
+  success: variant("success", "Sucesso"),
+  error: variant("error", "Erro"),
+  warning: variant("warning", "Atenção"),
+  info: variant("info", "Informação"),
+  /** A success with "Desfazer". `undo` runs at most once; its failure is shown, and the screen reloads after it. */
+  undoable: (description: string, undo: () => unknown, title = "Sucesso") =>
+    show({ kind: "success", title, description, undo }),
+};
+
+/** A mutation's `onError`: shows the server's message, or `fallback` when it sent none. */
+export function toastFailure(fallback: string) {
+  return (error: unknown) => toast.error(errorMessage(error, fallback));
+}
+
+/** False if it was gone already. */
+export function dismissToast(dismissed: Toast): boolean {
+  if (!shown.includes(dismissed)) return false;
+  setShown(shown.filter((other) => other !== dismissed));
+  return true;
+}
+
+function subscribe(listener: () => void): () => void {
+  listeners.add(listener);
+  return () => listeners.delete(listener);
+}
+
+export function useToasts(): Toast[] {
+  return useSyncExternalStore(
+    subscribe,
+    () => shown,
+    () => NONE,
+  );
+}
