@@ -8,10 +8,13 @@ import { migrate, migrationState } from "~/server/platform/db/migrate";
 import { createLog } from "~/server/platform/log";
 import { drainMail } from "~/server/platform/mail";
 import type { Module } from "~/server/platform/module";
+import { declareReferences } from "~/server/platform/references/declared";
 import type { Settings } from "~/server/platform/settings";
 import type { Site } from "~/server/platform/site";
 
 const moduleFiles = import.meta.glob<Module>("../*/*/module.ts", { import: "default" });
+const referenceFiles = import.meta.glob<never>("../*/*/references.ts", { import: "default", eager: true });
+for (const references of Object.values(referenceFiles)) declareReferences(references);
 const nameOf = (path: string) => basename(dirname(path));
 
 /** Connects and migrates. Nothing is served and no job runs until the caller asks. */

@@ -2,7 +2,7 @@ import type { FastifyInstance } from "fastify";
 import type { Db } from "./db/database";
 import type { Site } from "./site";
 
-/** What a folder of `modules/` adds to the site: the default export of its `module.ts`. */
+/** What a folder of a layer adds to the site: the default export of its `module.ts`. */
 export interface Module {
   routes?(app: FastifyInstance, site: Site): void | Promise<void>;
   /** Runs before the site serves. Commands other than `serve` and `demo` skip it. */
@@ -21,8 +21,8 @@ export interface Module {
   beforeErase?(site: Site, userId: number): Promise<void>;
   /** Runs in the transaction that then deletes the user's row. Needed only where cascades are not enough. */
   erase?(tx: Db, userId: number): Promise<void>;
-  /** Moves this module's rows from one book to another, in the merge's transaction. */
-  mergeBooks?(tx: Db, fromId: number, intoId: number): Promise<void>;
+  /** Moves a short slice of this module's rows from one book to another. It is called again while it gives true. */
+  mergeBooks?(tx: Db, fromId: number, intoId: number): Promise<boolean> | Promise<void>;
   /** Adds fictional content to a new demo, after its books, readers, shelves and reviews exist. */
   fillDemo?(site: Site, cast: DemoCast): Promise<void>;
 }

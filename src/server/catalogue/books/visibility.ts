@@ -3,17 +3,19 @@ import type { Asker } from "~/server/people/accounts/sessions";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db, Tables } from "~/server/platform/db/database";
 import { notFound } from "~/server/platform/errors";
+import { isHeldBy } from "./holders";
 import type { BooksTable } from "./tables";
 
 export type BookRow = Selectable<BooksTable>;
 
-/** A condition on `books`: until approved, a reader-added book shows only to admins and to those who hold or reviewed it. */
+/** A condition on `books`: in the catalogue, for everyone to find. */
+export const isListed = sql<boolean>`books.status = 'listed'`;
+
+/** A condition on `books`: until approved, a reader-added book shows only to admins and to those who hold it. */
 export function isBookVisibleTo(viewer: Asker): RawBuilder<boolean> {
-  if (!viewer) return sql`books.status = 'listed'`;
+  if (!viewer) return isListed;
   if (viewer.isAdmin) return sql`books.status <> 'merged'`;
-  return sql`(books.status = 'listed' or (books.status <> 'merged' and (books.added_by = ${viewer.id} or exists (
-    select 1 from library_items held where held.user_id = ${viewer.id} and held.book_id = books.id) or exists (
-    select 1 from reviews own where own.user_id = ${viewer.id} and own.book_id = books.id))))`;
+  return sql`(${isListed} or (books.status <> 'merged' and (books.added_by = ${viewer.id} or ${isHeldBy(viewer.id)})))`;
 }
 
 /**

@@ -28,7 +28,6 @@ export default {
   jobs: buildJobs,
   /** The next build counts the moved shelves and reviews. */
   async mergeBooks(tx, fromId, intoId) {
-    await tx.deleteFrom("book_neighbours").where("book_id", "=", fromId).execute();
     await tx
       .updateTable("weekly_books")
       .set({ book_id: intoId })

@@ -83,7 +83,3 @@ export async function listSuggestions(site: Site, paging: Paging) {
   }));
   return { items, ...pageInfo(paging, total) };
 }
-
-export async function mergeSuggestions(tx: Db, fromId: number, intoId: number): Promise<void> {
-  await tx.updateTable("cover_suggestions").set({ book_id: intoId }).where("book_id", "=", fromId).execute();
-}

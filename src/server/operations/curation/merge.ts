@@ -5,6 +5,7 @@ import { notify } from "~/server/people/notifications/notify";
 import { recordAdminAction } from "~/server/platform/audit/record";
 import { transact } from "~/server/platform/db/transact";
 import { conflict, invalid } from "~/server/platform/errors";
+import { mergeDeclaredRows } from "~/server/platform/references/book-rows";
 import type { Site } from "~/server/platform/site";
 import { lockBook } from "./locked-books";
 import { quoted } from "./wording";
@@ -27,8 +28,9 @@ export async function mergeBook({ db, modules }: Site, adminId: number, fromId: 
       { id: fromId, status: "merged", mergedInto: intoId, isbns: [], categories: [] },
       { id: intoId, isbns: [...into.isbns, ...from.isbns], ...inheritedFields(from, into) },
     ]);
-    await tx.updateTable("books").set({ merged_into: intoId }).where("merged_into", "=", fromId).execute();
-    for (const module of modules) await module.mergeBooks?.(tx, fromId, intoId);
+    for (const slice of [mergeDeclaredRows, ...modules.flatMap((module) => module.mergeBooks ?? [])]) {
+      while (await slice(tx, fromId, intoId));
+    }
 
     if (from.status === "pending" && from.addedBy !== null && into.status === "listed") {
       const message = `${quoted(from)}, que você adicionou, já estava no catálogo como ${quoted(into)}. Juntamos os dois.`;

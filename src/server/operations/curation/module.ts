@@ -4,7 +4,7 @@ import { implement } from "~/server/platform/http/implement";
 import type { Module } from "~/server/platform/module";
 import { decideBooks } from "./book-decisions";
 import { decideCovers } from "./cover-decisions";
-import { listSuggestions, mergeSuggestions, suggestCover } from "./cover-suggestions";
+import { listSuggestions, suggestCover } from "./cover-suggestions";
 import { createBook, editBook } from "./edit";
 import { chooseHomeCategories, listCategories } from "./home-categories";
 import { mergeBook } from "./merge";
@@ -40,6 +40,5 @@ export default {
   },
   exportData: ({ db }, userId) => exportContributions(db, userId),
   erase: eraseContributions,
-  mergeBooks: mergeSuggestions,
   fillDemo: async (site, cast) => (await import("./demo")).fillDemo(site, cast),
 } satisfies Module;

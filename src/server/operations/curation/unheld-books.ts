@@ -1,10 +1,11 @@
 import { type Expression, sql } from "kysely";
+import { isNeededByNobodyBut } from "~/server/catalogue/books/holders";
 import type { Db } from "~/server/platform/db/database";
 import { batches } from "~/server/platform/db/paging";
 
 /**
- * Deletes, with their pictures, those of the books that are outside the catalogue and that no reader has shelved,
- * reviewed or listed, `leavingUserId` aside. Call it holding the catalogue's lock, so that no import joins one.
+ * Deletes, with their pictures, those of the books that are outside the catalogue and that no reader holds
+ * or needs, `leavingUserId` aside. Call it holding the catalogue's lock, so that no import joins one.
  */
 export async function removeUnheldBooks(tx: Db, ids: readonly number[], leavingUserId = 0): Promise<void> {
   for (const batch of batches(ids)) {
@@ -17,9 +18,7 @@ export async function removeUnheldBooks(tx: Db, ids: readonly number[], leavingU
       .deleteFrom("books")
       .where("id", "in", batch)
       .where(sql<boolean>`status in ('pending', 'rejected')`)
-      .where(none(sql`library_items where book_id = books.id and user_id <> ${leavingUserId}`))
-      .where(none(sql`reviews where book_id = books.id and user_id <> ${leavingUserId}`))
-      .where(none(sql`list_books where book_id = books.id`))
+      .where(isNeededByNobodyBut(leavingUserId))
       .returning("cover_hash as hash")
       .execute();
     await removeUnusedImages(

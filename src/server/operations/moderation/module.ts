@@ -12,7 +12,6 @@ import { eraseFromCases, exportCases } from "./personal-data";
 import { listQueuedAppeals, listQueuedReports, listSuspended } from "./queues";
 import { purgeCopies } from "./removed-items";
 import { fileReport } from "./report";
-import { moveTakedowns } from "./takedowns";
 import { getTargetState, isOpenOn, openReportsOn } from "./targets";
 import { transparencyFigures } from "./transparency";
 
@@ -39,10 +38,7 @@ export default {
   jobs: [{ name: "purge-moderation-copies", everyMs: DAY, run: purgeCopies }],
   exportData: exportCases,
   erase: eraseFromCases,
-  async mergeBooks(tx, fromId, intoId) {
-    await moveOpenReports(tx, fromId, intoId);
-    await moveTakedowns(tx, fromId, intoId);
-  },
+  mergeBooks: moveOpenReports,
   fillDemo: async (site, cast) => (await import("./demo")).fillDemo(site, cast),
 } satisfies Module;
 

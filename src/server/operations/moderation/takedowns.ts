@@ -28,7 +28,3 @@ export async function loadTakedowns(db: Db, userId: number): Promise<(bookId: nu
   const texts = new Set(takedowns.map(({ text_hash }) => text_hash));
   return (bookId, text) => books.has(bookId) || texts.has(hash("sha256", text));
 }
-
-export async function moveTakedowns(tx: Db, fromId: number, intoId: number): Promise<void> {
-  await tx.updateTable("review_takedowns").set({ book_id: intoId }).where("book_id", "=", fromId).execute();
-}

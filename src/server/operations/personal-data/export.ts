@@ -1,4 +1,5 @@
 import { setImmediate } from "node:timers/promises";
+import { exportDeclaredRows } from "~/server/platform/references/reader-rows";
 import type { Site } from "~/server/platform/site";
 
 /** One JSON document with every module's part. Other requests get a turn between the parts. */
@@ -8,5 +9,5 @@ export async function exportAccount(site: Site, userId: number): Promise<string>
     Object.assign(document, await module.exportData?.(site, userId));
     await setImmediate();
   }
-  return JSON.stringify(document, null, 2);
+  return JSON.stringify({ ...document, ...(await exportDeclaredRows(site.db, userId)) }, null, 2);
 }

@@ -1,0 +1,5 @@
+import { exportedByHook, type References } from "~/server/platform/references/rules";
+
+export default {
+  library_imports: { user_id: exportedByHook },
+} satisfies References;

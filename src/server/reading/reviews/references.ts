@@ -1,0 +1,15 @@
+import {
+  exportedByHook,
+  held,
+  moved,
+  movedByHook,
+  notExported,
+  type References,
+} from "~/server/platform/references/rules";
+
+export default {
+  reviews: { user_id: exportedByHook, book_id: held(movedByHook) },
+  comments: { user_id: exportedByHook },
+  review_likes: { user_id: exportedByHook },
+  review_takedowns: { user_id: notExported("only a hash of a removed text"), book_id: moved("review_id") },
+} satisfies References;
