@@ -14,6 +14,10 @@ export default defineConfig({
     // Not the site's zone, so that a date printed in the browser's own would show.
     timezoneId: "Asia/Tokyo",
     viewport: { width: 1280, height: 800 },
-    launchOptions: { executablePath: systemChromium(), args: ["--disable-quic"] },
+    // The headless shell, drawing without an emulated GPU, takes far less processor time than the whole browser.
+    launchOptions: {
+      executablePath: systemChromium("chromium-headless-shell"),
+      args: ["--disable-quic", "--disable-gpu"],
+    },
   },
 });

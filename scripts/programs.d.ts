@@ -1,2 +1,2 @@
 export function postgresPrograms(): string | undefined;
-export function systemChromium(): string | undefined;
+export function systemChromium(...preferredNames: string[]): string | undefined;

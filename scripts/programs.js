@@ -13,8 +13,8 @@ export function postgresPrograms() {
 }
 
 /** @returns {string | undefined} the system's Chromium or Chrome */
-export function systemChromium() {
-  const names = ["chromium", "chromium-browser", "google-chrome"];
+export function systemChromium(...preferredNames) {
+  const names = [...preferredNames, "chromium", "chromium-browser", "google-chrome"];
   const candidates = onPath.flatMap((folder) => names.map((name) => join(folder, name)));
   return process.env.CHROMIUM_PATH ?? candidates.find((path) => existsSync(path));
 }

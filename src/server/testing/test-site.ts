@@ -12,22 +12,37 @@ import { createUser } from "~/server/people/accounts/users";
 import { readSettings } from "~/server/platform/settings";
 
 /** Settings for an empty database of the engine under test, removed when the test ends. */
-export async function freshEnvironment() {
+export async function freshEnvironment({ fromTemplate = false } = {}) {
   const DATA_DIR = await mkdtemp(join(tmpdir(), "entrelinhas-test-"));
   onTestFinished(() => rm(DATA_DIR, { recursive: true, force: true }));
   const environment = { DATA_DIR, LOG_LEVEL: "error", RATE_LIMIT_FACTOR: "1000" };
+  if (!inject("postgresUrl")) return environment;
 
-  const serverUrl = inject("postgresUrl");
-  if (!serverUrl) return environment;
-  const name = `test_${randomUUID().replaceAll("-", "")}`;
-  const administer = async (statement) => {
-    const client = new pg.Client(serverUrl);
-    await client.connect();
-    await client.query(statement).finally(() => client.end());
-  };
-  await administer(`create database ${name}`);
+  if (fromTemplate) template ??= migratedDatabase(environment);
+  const { name, DATABASE_URL } = await createDatabase(fromTemplate ? await template : undefined);
   onTestFinished(() => administer(`drop database ${name} with (force)`));
-  return { ...environment, DATABASE_URL: new URL(name, serverUrl).href };
+  return { ...environment, DATABASE_URL };
+}
+
+/** PostgreSQL copies a database several times faster than it migrates one, so each worker migrates once. */
+let template;
+
+async function migratedDatabase(environment) {
+  const { name, DATABASE_URL } = await createDatabase();
+  await closeSite(await openSite(readSettings({ ...environment, DATABASE_URL })));
+  return name;
+}
+
+async function createDatabase(source = "template1") {
+  const name = `test_${randomUUID().replaceAll("-", "")}`;
+  await administer(`create database ${name} template ${source}`);
+  return { name, DATABASE_URL: new URL(name, inject("postgresUrl")).href };
+}
+
+async function administer(statement) {
+  const client = new pg.Client(inject("postgresUrl"));
+  await client.connect();
+  await client.query(statement).finally(() => client.end());
 }
 
 /**
@@ -35,7 +50,7 @@ export async function freshEnvironment() {
  * Pass another test site's `environment` to get a second instance, or a restart after `close`.
  */
 export async function testSite(overrides = {}) {
-  const environment = { ...(overrides.DATA_DIR ? {} : await freshEnvironment()), ...overrides };
+  const environment = { ...(overrides.DATA_DIR ? {} : await freshEnvironment({ fromTemplate: true })), ...overrides };
   const site = await openSite(readSettings(environment));
   const app = await buildApp(site);
   for (const module of site.modules) await module.start?.(site);
