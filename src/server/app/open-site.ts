@@ -11,6 +11,7 @@ import type { Module } from "~/server/platform/module";
 import { declareReferences } from "~/server/platform/references/declared";
 import type { Settings } from "~/server/platform/settings";
 import type { Site } from "~/server/platform/site";
+import { stopWorker } from "~/server/platform/tasks/worker";
 
 const moduleFiles = import.meta.glob<Module>("../*/*/module.ts", { import: "default" });
 const referenceFiles = import.meta.glob<never>("../*/*/references.ts", { import: "default", eager: true });
@@ -35,6 +36,7 @@ export async function openSite(settings: Settings, logOutput: Writable = process
 
 export async function closeSite(site: Site): Promise<void> {
   await drainMail(site);
+  await stopWorker(site);
   for (const module of site.modules) await module.stop?.(site);
   await site.db.destroy();
 }

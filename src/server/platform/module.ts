@@ -1,6 +1,7 @@
 import type { FastifyInstance } from "fastify";
 import type { Db } from "./db/database";
 import type { Site } from "./site";
+import type { Task } from "./tasks/task";
 
 /** What a folder of a layer adds to the site: the default export of its `module.ts`. */
 export interface Module {
@@ -14,6 +15,7 @@ export interface Module {
   /** For answers that depend on state outside the database: a value that changes when that state does. */
   outsideRevision?(site: Site): string | number;
   jobs?: Job[];
+  tasks?: Task[];
 
   /** This module's part of "Baixar meus dados". */
   exportData?(site: Site, userId: number): Promise<Record<string, unknown>>;

@@ -10,6 +10,7 @@ import { addBooks } from "~/server/catalogue/books/add-books";
 import { startSession } from "~/server/people/accounts/sessions";
 import { createUser } from "~/server/people/accounts/users";
 import { readSettings } from "~/server/platform/settings";
+import { drainTasks } from "~/server/platform/tasks/worker";
 
 /** Settings for an empty database of the engine under test, removed when the test ends. */
 export async function freshEnvironment({ fromTemplate = false } = {}) {
@@ -85,6 +86,8 @@ export async function testSite(overrides = {}) {
       const [id] = await addBooks(site.db, [{ title: "Dom Casmurro", authors: ["Machado de Assis"], ...fields }]);
       return String(id);
     },
+    /** Queued tasks run by themselves; this waits for all that are due. */
+    drainTasks: () => drainTasks(site),
     runJob(name) {
       const job = site.modules.flatMap((module) => module.jobs ?? []).find((candidate) => candidate.name === name);
       return job.run(site, new AbortController().signal);
