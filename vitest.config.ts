@@ -4,7 +4,7 @@ import { postgresPrograms } from "./scripts/programs.js";
 
 const alias = { "~": fileURLToPath(new URL("src", import.meta.url)) };
 // State lives in each test's own site, so files can share a worker instead of each loading the app again.
-const shared = { testTimeout: 60_000, hookTimeout: 60_000, isolate: false, experimental: { fsModuleCache: true } };
+const shared = { testTimeout: 60_000, hookTimeout: 60_000, isolate: false };
 
 const sqlite = { resolve: { alias }, test: { name: "sqlite", include: ["src/**/*.test.ts"], ...shared } };
 const postgres = {
