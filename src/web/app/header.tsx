@@ -1,15 +1,16 @@
 import { Menu, Search } from "lucide-react";
-import { lazy, Suspense, useState } from "react";
+import { useState } from "react";
 import { useLocation } from "react-router";
 import { useSession } from "~/web/core/session";
 import { NotificationBell } from "~/web/features/notifications/notification-bell";
 import { Avatar } from "~/web/ui/avatar";
 import { IconButton } from "~/web/ui/button";
+import { lazyPart } from "~/web/ui/lazy-part";
 import { Brand } from "./brand";
 import { MainLinks } from "./main-links";
 import { ThemeToggle } from "./theme-toggle";
 
-const Drawer = lazy(() => import("./drawer"));
+const Drawer = lazyPart(() => import("./drawer"));
 
 export function Header() {
   const { key } = useLocation();
@@ -52,11 +53,7 @@ export function Header() {
             <Menu size={22} />
           </IconButton>
         </div>
-        {openedAt === key && (
-          <Suspense>
-            <Drawer onClose={() => setOpenedAt(undefined)} />
-          </Suspense>
-        )}
+        {openedAt === key && <Drawer onClose={() => setOpenedAt(undefined)} />}
       </header>
     </>
   );

@@ -1,11 +1,11 @@
 import { ImagePlus, Pencil } from "lucide-react";
-import { lazy } from "react";
 import type { Book } from "~/contracts/books/shapes";
 import { useSession } from "~/web/core/session";
 import { Button, ButtonLink } from "~/web/ui/button";
+import { lazyPart } from "~/web/ui/lazy-part";
 import { useOpener } from "~/web/ui/opener";
 
-const SuggestCoverDialog = lazy(() => import("./suggest-cover-dialog"));
+const SuggestCoverDialog = lazyPart(() => import("./suggest-cover-dialog"));
 
 /** `isCoverSuggested`: the cover on show is the reader's own suggestion, still waiting. */
 export function BookTools({ book }: { book: Book & { isCoverSuggested?: boolean } }) {

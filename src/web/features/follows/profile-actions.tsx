@@ -1,15 +1,16 @@
 import { useMutation, useQuery } from "@tanstack/react-query";
 import { Ban, UserMinus, UserPlus } from "lucide-react";
-import { lazy, type ReactNode, Suspense, useState } from "react";
+import { type ReactNode, useState } from "react";
 import { countOf, formatNumber } from "~/common/numbers";
 import { useReturnState, useSession } from "~/web/core/session";
 import { Badge } from "~/web/ui/badge";
 import { Button, ButtonLink, IconButton } from "~/web/ui/button";
+import { lazyPart } from "~/web/ui/lazy-part";
 import { toastFailure } from "~/web/ui/toast";
 import { api, useSetBlock } from "./queries";
 
-const FollowsDialog = lazy(() => import("./follows-dialog"));
-const BlockDialog = lazy(() => import("./block-dialog"));
+const FollowsDialog = lazyPart(() => import("./follows-dialog"));
+const BlockDialog = lazyPart(() => import("./block-dialog"));
 
 /** Follow counts and controls. `children`, such as the report button, show on other readers' profiles only. */
 export function ProfileActions({ userId, children }: { userId: string; children?: ReactNode }) {
@@ -63,10 +64,9 @@ export function ProfileActions({ userId, children }: { userId: string; children?
         )}
         {isAnother && children}
       </div>
-      <Suspense>
-        {dialog === "block" && <BlockDialog userId={userId} onClose={close} />}
-        {dialog && dialog !== "block" && <FollowsDialog userId={userId} side={dialog} onClose={close} />}
-      </Suspense>
+
+      {dialog === "block" && <BlockDialog userId={userId} onClose={close} />}
+      {dialog && dialog !== "block" && <FollowsDialog userId={userId} side={dialog} onClose={close} />}
     </div>
   );
 }

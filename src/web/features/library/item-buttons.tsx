@@ -1,10 +1,11 @@
 import { NotebookPen, Trash2 } from "lucide-react";
-import { lazy, Suspense, useState } from "react";
+import { useState } from "react";
 import type { LibraryItem } from "~/contracts/library/shapes";
 import { IconButton } from "~/web/ui/button";
+import { lazyPart } from "~/web/ui/lazy-part";
 
-const EntryDialog = lazy(() => import("./entry-dialog"));
-const RemoveDialog = lazy(() => import("./remove-dialog"));
+const EntryDialog = lazyPart(() => import("./entry-dialog"));
+const RemoveDialog = lazyPart(() => import("./remove-dialog"));
 
 /** Opens an entry's details, or removes it. */
 export function ItemButtons({ item, className }: { item: LibraryItem; className?: string }) {
@@ -22,10 +23,9 @@ export function ItemButtons({ item, className }: { item: LibraryItem; className?
       >
         <Trash2 size={18} />
       </IconButton>
-      <Suspense>
-        {dialog === "details" && <EntryDialog item={item} onClose={close} />}
-        {dialog === "remove" && <RemoveDialog item={item} onClose={close} />}
-      </Suspense>
+
+      {dialog === "details" && <EntryDialog item={item} onClose={close} />}
+      {dialog === "remove" && <RemoveDialog item={item} onClose={close} />}
     </>
   );
 }

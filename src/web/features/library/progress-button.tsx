@@ -1,10 +1,10 @@
-import { lazy } from "react";
 import { formatNumber } from "~/common/numbers";
 import type { LibraryItem } from "~/contracts/library/shapes";
+import { lazyPart } from "~/web/ui/lazy-part";
 import { Meter } from "~/web/ui/meter";
 import { useOpener } from "~/web/ui/opener";
 
-const ProgressDialog = lazy(() => import("./progress-dialog"));
+const ProgressDialog = lazyPart(() => import("./progress-dialog"));
 
 /** Shows how far the reader is, and opens the dialog that moves the bookmark. */
 export function ProgressButton({ item }: { item: LibraryItem }) {

@@ -1,9 +1,9 @@
 import { ListPlus } from "lucide-react";
-import { lazy } from "react";
 import { Button } from "~/web/ui/button";
+import { lazyPart } from "~/web/ui/lazy-part";
 import { useOpener } from "~/web/ui/opener";
 
-const AddToListDialog = lazy(() => import("./add-to-list-dialog"));
+const AddToListDialog = lazyPart(() => import("./add-to-list-dialog"));
 
 export function AddToListButton({ bookId }: { bookId: string }) {
   const opener = useOpener();

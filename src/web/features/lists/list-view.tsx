@@ -1,10 +1,11 @@
-import { lazy, type ReactNode, Suspense, useState } from "react";
+import { type ReactNode, useState } from "react";
 import { Link } from "react-router";
 import { countOf } from "~/common/numbers";
 import { useAddress } from "~/web/core/address";
 import { useSession } from "~/web/core/session";
 import { BookCard, EAGER_COVERS } from "~/web/ui/book-card";
 import { ButtonLink } from "~/web/ui/button";
+import { lazyPart } from "~/web/ui/lazy-part";
 import { Pagination } from "~/web/ui/pagination";
 import { PersonLink } from "~/web/ui/person-link";
 import { SpoilerText } from "~/web/ui/spoiler-text";
@@ -12,8 +13,8 @@ import { EmptyState, Skeleton } from "~/web/ui/states";
 import { ListBadge } from "./list-grid";
 import type { ListPage } from "./queries";
 
-const OwnerTools = lazy(() => import("./owner-tools"));
-const ListOrganizer = lazy(() => import("./list-organizer"));
+const OwnerTools = lazyPart(() => import("./owner-tools"));
+const ListOrganizer = lazyPart(() => import("./list-organizer"), <Skeleton className="h-64" />);
 
 /** `report` shows to everyone but the owner. */
 export function ListView({ data, report }: { data: ListPage; report: ReactNode }) {
@@ -38,9 +39,7 @@ export function ListView({ data, report }: { data: ListPage; report: ReactNode }
           <span className="text-muted">{countOf(list.bookCount, "livro")}</span>
           <ListBadge list={list} />
           <div className="flex flex-wrap gap-1 sm:ml-auto">
-            <Suspense>
-              {isOwn ? <OwnerTools list={list} isOrganizing={isOrganizing} onOrganize={setOrganizing} /> : report}
-            </Suspense>
+            {isOwn ? <OwnerTools list={list} isOrganizing={isOrganizing} onOrganize={setOrganizing} /> : report}
           </div>
         </div>
         {isOwn && list.isRemoved && (
@@ -58,10 +57,10 @@ export function ListView({ data, report }: { data: ListPage; report: ReactNode }
           {list.bookCount > 0 ? "Não há nada nesta página." : "Esta lista ainda não tem livros."}
           {isOwn && " Na página de um livro, use “Pôr em uma lista”."}
         </EmptyState>
+      ) : isOwn && isOrganizing ? (
+        <ListOrganizer data={data} />
       ) : (
-        <Suspense fallback={<Skeleton className="h-64" />}>
-          {isOwn && isOrganizing ? <ListOrganizer data={data} /> : <NumberedBooks data={data} />}
-        </Suspense>
+        <NumberedBooks data={data} />
       )}
       {Math.max(page, totalPages) > 1 && (
         <Pagination page={page} totalPages={totalPages} onChange={(next) => address.set({ page: next })} />

@@ -1,9 +1,9 @@
 import { Plus } from "lucide-react";
-import { lazy } from "react";
 import { Button } from "~/web/ui/button";
+import { lazyPart } from "~/web/ui/lazy-part";
 import { useOpener } from "~/web/ui/opener";
 
-const ListDialog = lazy(() => import("./list-dialog"));
+const ListDialog = lazyPart(() => import("./list-dialog"));
 
 export function NewListButton() {
   const opener = useOpener();

@@ -1,11 +1,11 @@
 import { Flag } from "lucide-react";
-import { lazy } from "react";
 import { TARGET_NAMES } from "~/contracts/moderation/limits";
 import { IconButton } from "~/web/ui/button";
+import { lazyPart } from "~/web/ui/lazy-part";
 import { useOpener } from "~/web/ui/opener";
 import type { Target } from "./queries";
 
-const ReportDialog = lazy(() => import("./report-dialog"));
+const ReportDialog = lazyPart(() => import("./report-dialog"));
 
 export function ReportButton(target: Target) {
   const opener = useOpener();

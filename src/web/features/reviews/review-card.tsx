@@ -1,16 +1,20 @@
 import { clsx } from "clsx";
-import { type ComponentType, lazy, type ReactNode, Suspense, useState } from "react";
+import { type ComponentType, type ReactNode, useState } from "react";
 import { formatNumber } from "~/common/numbers";
 import type { Review } from "~/contracts/reviews/shapes";
 import { useDates } from "~/web/core/site";
 import { Avatar } from "~/web/ui/avatar";
 import { Badge, PremiumBadge } from "~/web/ui/badge";
+import { lazyPart } from "~/web/ui/lazy-part";
 import { SpoilerText } from "~/web/ui/spoiler-text";
 import { Stars } from "~/web/ui/stars";
 import { LikeButton } from "./like-button";
 
-const Comments = lazy(() => import("./comments"));
-const OwnReviewTools = lazy(() => import("./own-review-tools"));
+const Comments = lazyPart(
+  () => import("./comments"),
+  <p className="comments text-muted text-sm">Carregando comentários...</p>,
+);
+const OwnReviewTools = lazyPart(() => import("./own-review-tools"));
 
 /** The button that reports someone else's review or comment. It belongs to another feature. */
 export type ReportControl = ComponentType<{ targetType: "review" | "comment"; targetId: string }>;
@@ -70,17 +74,9 @@ export function ReviewCard({ review, viewerId, Report, startsWithComments = fals
           {showsComments ? "Ocultar comentários" : "Ver comentários"}
           {commentCount > 0 && <span aria-hidden="true">{`(${formatNumber(commentCount)})`}</span>}
         </button>
-        {isOwn && (
-          <Suspense>
-            <OwnReviewTools review={review} />
-          </Suspense>
-        )}
+        {isOwn && <OwnReviewTools review={review} />}
       </footer>
-      {showsComments && (
-        <Suspense fallback={<p className="comments text-muted text-sm">Carregando comentários...</p>}>
-          <Comments reviewId={_id} Report={Report} />
-        </Suspense>
-      )}
+      {showsComments && <Comments reviewId={_id} Report={Report} />}
     </article>
   );
 }
