@@ -88,6 +88,14 @@ export async function testSite(overrides = {}) {
     },
     /** Queued tasks run by themselves; this waits for all that are due. */
     drainTasks: () => drainTasks(site),
+    /** Moves the clock from one attempt to the next, until every task has finished or failed for good. */
+    async exhaustTasks() {
+      const waiting = site.db.selectFrom("tasks").selectAll().where("failed_at", "is", null).orderBy("run_at");
+      for (let next = await waiting.executeTakeFirst(); next; next = await waiting.executeTakeFirst()) {
+        if (next.run_at > Date.now()) travelTo(next.run_at);
+        await drainTasks(site);
+      }
+    },
     runJob(name) {
       const job = site.modules.flatMap((module) => module.jobs ?? []).find((candidate) => candidate.name === name);
       return job.run(site, new AbortController().signal);

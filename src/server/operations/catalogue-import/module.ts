@@ -1,9 +1,9 @@
-import { HOUR, SECOND } from "~/common/dates";
+import { HOUR } from "~/common/dates";
 import { catalogueImportCalls } from "~/contracts/catalogue-import/calls";
 import { invalid } from "~/server/platform/errors";
 import { implement } from "~/server/platform/http/implement";
 import type { Module } from "~/server/platform/module";
-import { runConfirmed } from "./upload-job";
+import { catalogueImportTask } from "./task";
 import {
   confirmUpload,
   discardUpload,
@@ -31,8 +31,6 @@ export default {
       "DELETE /admin/imports/:id": ({ params }) => discardUpload(db, params.id),
     });
   },
-  jobs: [
-    { name: "run-catalogue-imports", everyMs: SECOND, onEveryInstance: true, run: runConfirmed },
-    { name: "forget-catalogue-imports", everyMs: HOUR, run: ({ db }) => forgetOldUploads(db) },
-  ],
+  tasks: [catalogueImportTask],
+  jobs: [{ name: "forget-catalogue-imports", everyMs: HOUR, run: ({ db }) => forgetOldUploads(db) }],
 } satisfies Module;

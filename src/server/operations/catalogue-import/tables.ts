@@ -13,8 +13,6 @@ declare module "~/server/platform/db/database" {
       /** JSON. What the import will do, until it has run; then what it did. */
       report: string;
       done_rows: Generated<number>;
-      /** The instance that runs it renews this. Once it passes, another one starts the import again. */
-      claimed_until: Generated<number>;
       created_at: number;
     };
     catalogue_import_files: { import_id: number; bytes: Buffer };

@@ -7,6 +7,8 @@ import { type Db, isoTime } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";
 import { conflict, notFound } from "~/server/platform/errors";
 import type { Upload } from "~/server/platform/http/upload";
+import { enqueue } from "~/server/platform/tasks/task";
+import { catalogueImportTask } from "./task";
 
 const LISTED = 10;
 const PREVIEW_LIFETIME = DAY;
@@ -52,14 +54,16 @@ export function confirmUpload(db: Db, id: number, adminId: number): Promise<Cata
   return transact(db, async (tx) => {
     const started = await tx
       .updateTable("catalogue_imports")
-      .set({ status: "running", done_rows: 0, claimed_until: 0 })
+      .set({ status: "running", done_rows: 0 })
       .where("id", "=", id)
       .where("status", "in", ["preview", "failed"])
       .returning("id")
       .executeTakeFirst();
     const upload = await getUpload(tx, id);
+    if (!started) return upload;
+    await enqueue(tx, catalogueImportTask, id, { key: id });
     const summary = `Importou a planilha "${upload.fileName}", com ${countOf(upload.report.rows, "linha")}.`;
-    if (started) await recordAdminAction(tx, adminId, { action: "catalogue.import", targetId: id, summary });
+    await recordAdminAction(tx, adminId, { action: "catalogue.import", targetId: id, summary });
     return upload;
   });
 }

@@ -53,7 +53,7 @@ export async function undoImport(db: Db, userId: number, id: number): Promise<vo
   if (status === "preview") throw conflict("Esta importação ainda não foi confirmada: não há o que desfazer.");
   await db
     .updateTable("library_imports")
-    .set({ status: "undoing", failures: 0 })
+    .set({ status: "undoing" })
     .where("id", "=", id)
     .where("status", "in", ["running", "done", "failed"])
     .execute();

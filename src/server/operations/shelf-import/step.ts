@@ -8,19 +8,20 @@ import { toImport } from "./imports";
 import type { ImportRow } from "./tables";
 import { undoBatch } from "./undo-batch";
 
-/** Applies or undoes one batch, all or nothing. Any instance may call it at any time: the import's row is the lock. */
-export function advanceImport({ db, settings }: Site, id: number): Promise<void> {
+/** Applies or undoes one batch, all or nothing, and tells whether more remain. The import's row is the lock. */
+export function advanceImport({ db, settings }: Site, id: number): Promise<boolean> {
   return transact(db, async (tx) => {
     const current = await tx
       .updateTable("library_imports")
-      .set({ failures: 0 })
+      .set((row) => ({ status: row.ref("status") }))
       .where("id", "=", id)
       .where("status", "in", BUSY_STATUSES)
       .returningAll()
       .executeTakeFirst();
-    if (!current) return;
+    if (!current) return false;
     const changes = await (current.status === "running" ? forward(tx, current, settings.TIME_ZONE) : back(tx, current));
     await tx.updateTable("library_imports").set(changes).where("id", "=", id).execute();
+    return changes.status === current.status;
   });
 }
 

@@ -12,7 +12,6 @@ interface LibraryImportsTable {
   publishes_reviews: Generated<Flag>;
   /** It moves in the transaction of the batch that it counts, so each batch is applied, or undone, exactly once. */
   applied_batches: Generated<number>;
-  failures: Generated<number>;
   added: Generated<number>;
   updated: Generated<number>;
   unchanged: Generated<number>;
