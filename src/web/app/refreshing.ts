@@ -1,4 +1,5 @@
 import type { QueryClient } from "@tanstack/react-query";
+import { sessionQuery } from "~/web/core/session";
 
 /** Reloads the account and all that is on screen when the reader comes back, or taps the link of the page she is on. */
 export function refreshOnReturn(queryClient: QueryClient): void {
@@ -10,6 +11,8 @@ export function refreshOnReturn(queryClient: QueryClient): void {
     const href = target instanceof Element && target.closest("a")?.href;
     const page = location.origin + location.pathname;
     if (href === page || href === page + location.search) refresh();
+    // No page mounts the account anew, and a payment may have been confirmed meanwhile.
+    else if (href) void queryClient.invalidateQueries(sessionQuery, { cancelRefetch: false });
   }
 
   addEventListener("focus", refresh);

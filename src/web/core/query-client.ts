@@ -1,10 +1,14 @@
-import { MutationCache, QueryClient } from "@tanstack/react-query";
+import { MutationCache, QueryClient, type QueryFilters } from "@tanstack/react-query";
 import { SECOND } from "~/common/dates";
 
 declare module "@tanstack/react-query" {
   interface Register {
-    /** `keepsQueries` is for a mutation that changes nothing on screen, or that updates the cache itself. */
-    mutationMeta: { keepsQueries?: true };
+    mutationMeta: {
+      /** For a mutation that changes nothing on screen, or that updates the cache itself. */
+      keepsQueries?: true;
+      /** Reloads only these queries at once. The others reload when next shown. */
+      reloads?: Pick<QueryFilters, "queryKey" | "predicate">;
+    };
   }
 }
 
@@ -13,7 +17,9 @@ export function createQueryClient(): QueryClient {
     // After any write, whatever is on screen reloads. No feature has to know what another one shows.
     mutationCache: new MutationCache({
       onSettled(_data, _error, _variables, _context, mutation) {
-        if (!mutation.meta?.keepsQueries) void client.invalidateQueries();
+        if (mutation.meta?.keepsQueries) return;
+        void client.invalidateQueries({ refetchType: "none" });
+        void client.invalidateQueries(mutation.meta?.reloads);
       },
     }),
     defaultOptions: {

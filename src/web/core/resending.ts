@@ -13,7 +13,8 @@ const keysInMemory = new Map<string, string>();
 
 /**
  * Gives each POST an `Idempotency-Key`, and the same one for as long as the same request has not succeeded, also
- * after a reload. A later write to that kind of thing makes it a new wish: shelve, remove, shelve again.
+ * after a reload. A later write to that kind of thing makes it a new wish (shelve, remove, shelve again), unless that
+ * write only adds another text.
  */
 export async function withIdempotencyKey<T>(write: Write, send: (key?: string) => Promise<T>): Promise<T> {
   const { method, path, body, file } = write;
@@ -26,7 +27,8 @@ export async function withIdempotencyKey<T>(write: Write, send: (key?: string) =
 
   const forget = () => {
     keysInMemory.delete(request);
-    writeRecord(storageKey, {});
+    const { [request]: _answered, ...others } = parseRecord(readStored(storageKey));
+    writeRecord(storageKey, method === "POST" && body && "text" in body ? others : {});
   };
   const answer = await send(key).catch((error: { status?: number }) => {
     if (error.status === 422) forget();

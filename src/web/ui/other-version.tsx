@@ -4,20 +4,26 @@ import { Button } from "./button";
 /** Goes under a text field, and shows the other text when a draft and a save made elsewhere disagree. */
 export function OtherVersion<T>({ draft, name }: { draft: Draft<T>; name: keyof T }) {
   const isOutdated = name in draft.outdated;
-  const text = isOutdated ? draft.outdated[name] : draft.newer[name];
-  if (!text) return null;
+  const other = isOutdated ? draft.outdated[name] || undefined : draft.newer[name];
+  if (other === undefined) return null;
+  const choice = (label: string, text: unknown) => (
+    <Button variant="secondary" size="sm" onClick={() => draft.settle({ [name]: text } as Partial<T>)}>
+      {label}
+    </Button>
+  );
   return (
     <div role="status" className="mt-3 rounded-xl bg-sunken p-3 text-sm">
       <details open={!isOutdated}>
         <summary className="cursor-pointer py-1 font-medium">
           {isOutdated
             ? "Há um rascunho seu, anterior à versão atual."
-            : "Enquanto você escrevia, outra versão foi salva. Salvar agora a substitui."}
+            : "Enquanto você escrevia, outra versão foi salva."}
         </summary>
-        <p className="wrap-anywhere my-2 whitespace-pre-line">{String(text)}</p>
-        <Button variant="secondary" size="sm" onClick={() => draft.change({ [name]: text } as Partial<T>)}>
-          Usar este texto
-        </Button>
+        <p className="wrap-anywhere my-2 whitespace-pre-line">{String(other || "(em branco)")}</p>
+        <div className="flex flex-wrap gap-2">
+          {choice("Usar este texto", other)}
+          {choice(isOutdated ? "Descartar" : "Manter o meu", draft.values[name])}
+        </div>
       </details>
     </div>
   );
