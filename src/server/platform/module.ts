@@ -25,6 +25,13 @@ export interface Module {
   erase?(tx: Db, userId: number): Promise<void>;
   /** Moves a short slice of this module's rows from one book to another. It is called again while it gives true. */
   mergeBooks?(tx: Db, fromId: number, intoId: number): Promise<boolean> | Promise<void>;
+  /** Runs in the transaction that makes or lifts a block between two readers. */
+  afterBlockChange?(tx: Db, oneId: number, otherId: number): Promise<void>;
+  /**
+   * Takes a slice of a reader's rows out of stored counts, or puts it back, and gives true while more is left. Only
+   * for counts: what a suspended reader wrote is kept from sight by `people/visibility`.
+   */
+  afterSuspensionChange?(tx: Db, userId: number, isSuspended: boolean): Promise<boolean>;
   /** Adds fictional content to a new demo, after its books, readers, shelves and reviews exist. */
   fillDemo?(site: Site, cast: DemoCast): Promise<void>;
 }

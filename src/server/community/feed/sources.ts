@@ -1,5 +1,6 @@
 import { sql } from "kysely";
 import { isOfListedBook } from "~/server/catalogue/books/visibility";
+import { isByVisibleReader, VISITOR } from "~/server/people/visibility/sight";
 import type { Db } from "~/server/platform/db/database";
 
 export type Kind = "review" | "reading";
@@ -18,7 +19,7 @@ export function sourcesOf(db: Db, authors: readonly number[]) {
     .select("id")
     .where("id", "in", authors)
     .where("shares_activity", "=", 1)
-    .where("suspended_at", "is", null);
+    .where(isByVisibleReader("users.id", VISITOR));
   const readings = db
     .selectFrom("library_items")
     .select(["id", "user_id", "status_changed_at as at", sql.lit<Kind>("reading").as("kind")])

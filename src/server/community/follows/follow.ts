@@ -2,9 +2,9 @@ import { formatNumber } from "~/common/numbers";
 import { FOLLOWING_MAX } from "~/contracts/follows/limits";
 import { trackAuthor } from "~/server/community/feed/summaries";
 import { userNotFound } from "~/server/people/accounts/users";
-import { blockedWith } from "~/server/people/blocks/blocks";
 import { lockPair } from "~/server/people/blocks/pair";
 import { notify } from "~/server/people/notifications/notify";
+import { lookAtReader } from "~/server/people/visibility/reader";
 import type { Db } from "~/server/platform/db/database";
 import { countRows } from "~/server/platform/db/paging";
 import { transact } from "~/server/platform/db/transact";
@@ -19,9 +19,10 @@ declare module "~/server/platform/db/database" {
 export function follow(db: Db, followerId: number, followedId: number): Promise<void> {
   if (followerId === followedId) throw invalid("id", "Você não pode seguir o próprio perfil.");
   return transact(db, async (tx) => {
-    const followed = await lockPair(tx, followerId, followedId);
-    if (followed.suspended_at !== null) throw userNotFound();
-    if ((await blockedWith(tx, followerId)).includes(followedId)) throw forbidden("Você não pode seguir este perfil.");
+    await lockPair(tx, followerId, followedId);
+    const { verdict } = await lookAtReader(tx, { id: followerId }, followedId);
+    if (verdict === "hidden") throw userNotFound();
+    if (verdict === "blocked") throw forbidden("Você não pode seguir este perfil.");
 
     const added = await tx
       .insertInto("follows")

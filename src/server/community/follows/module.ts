@@ -24,6 +24,11 @@ export default {
     followers: await exportSide(db, userId, "followers"),
   }),
 
+  async afterBlockChange(tx, oneId, otherId) {
+    await unfollow(tx, oneId, otherId);
+    await unfollow(tx, otherId, oneId);
+  },
+
   fillDemo: async (site, cast) => (await import("./demo")).fillDemo(site, cast),
 } satisfies Module;
 

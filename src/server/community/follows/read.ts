@@ -1,7 +1,9 @@
-import { suspendedReaders } from "~/server/operations/moderation/suspended";
+import { sql } from "kysely";
 import type { Viewer } from "~/server/people/accounts/sessions";
 import { toPerson, userNotFound } from "~/server/people/accounts/users";
-import { blockedWith } from "~/server/people/blocks/blocks";
+import { blocksBy } from "~/server/people/blocks/manage";
+import { lookAtReader } from "~/server/people/visibility/reader";
+import { isByVisibleReader, type Sight } from "~/server/people/visibility/sight";
 import { whileUnchanged } from "~/server/platform/cache";
 import type { Db } from "~/server/platform/db/database";
 import { countRows, type Order, type Paging, pageInfo, readPage } from "~/server/platform/db/paging";
@@ -14,11 +16,11 @@ export const SIDES = {
 export type Side = keyof typeof SIDES;
 
 export async function getRelationship(site: Site, viewer: Viewer, userId: number) {
-  const { isFollowing, followsYou, isBlocking } = await standing(site.db, viewer, userId);
-  const blocked = await blockedWith(site.db, viewer.id);
+  const { isFollowing, followsYou, isBlocking } = await tiesBetween(site.db, viewer, userId);
+  const sight = await openProfile(site.db, viewer, userId);
   return {
-    followerCount: await countReaders(site, userId, "followers", blocked),
-    followingCount: await countReaders(site, userId, "following", blocked),
+    followerCount: await countReaders(site, userId, "followers", sight),
+    followingCount: await countReaders(site, userId, "following", sight),
     isFollowing: Boolean(isFollowing),
     followsYou: Boolean(followsYou),
     isBlocking: Boolean(isBlocking),
@@ -26,24 +28,29 @@ export async function getRelationship(site: Site, viewer: Viewer, userId: number
 }
 
 export async function listReaders(site: Site, viewer: Viewer, userId: number, side: Side, paging: Paging) {
-  await standing(site.db, viewer, userId);
-  const blocked = await blockedWith(site.db, viewer.id);
-  const total = await countReaders(site, userId, side, blocked);
+  const sight = await openProfile(site.db, viewer, userId);
+  const total = await countReaders(site, userId, side, sight);
   const order: Order = [
     ["follows.created_at", "desc"],
     [SIDES[side].other, "desc"],
   ];
-  const people = readers(site.db, userId, side, blocked)
+  const people = readers(site.db, userId, side, sight)
     .innerJoin("users", "users.id", SIDES[side].other)
     .select(["id", "name", "avatar_hash"]);
   return { users: (await readPage(people, order, paging, total)).map(toPerson), ...pageInfo(paging, total) };
 }
 
-/** How the two stand, or 404 for a profile that the viewer may not open. */
-async function standing(db: Db, viewer: Viewer, userId: number) {
+/** The viewer's sight, or 404 for a profile that she may not open. */
+async function openProfile(db: Db, viewer: Viewer, userId: number): Promise<Sight> {
+  const { sight, verdict } = await lookAtReader(db, viewer, userId);
+  if (verdict === "hidden" && !viewer.isAdmin) throw userNotFound();
+  return sight;
+}
+
+async function tiesBetween(db: Db, viewer: Viewer, userId: number) {
   const follows = (from: number, to: number) =>
     db.selectFrom("follows").select("follower_id").where("follower_id", "=", from).where("followed_id", "=", to);
-  const blocks = db.selectFrom("blocks").select("blocker_id").where("blocker_id", "=", viewer.id);
+  const blocks = blocksBy(db, viewer.id).select("blocker_id");
   const row = await db
     .selectFrom("users")
     .select(({ exists }) => [
@@ -52,23 +59,22 @@ async function standing(db: Db, viewer: Viewer, userId: number) {
       exists(blocks.where("blocked_id", "=", userId)).as("isBlocking"),
     ])
     .where("id", "=", userId)
-    .$if(!viewer.isAdmin && viewer.id !== userId, (query) => query.where("suspended_at", "is", null))
     .executeTakeFirst();
   if (!row) throw userNotFound();
   return row;
 }
 
-function countReaders(site: Site, userId: number, side: Side, blocked: number[]): Promise<number> {
-  const count = () => countRows(readers(site.db, userId, side, blocked));
-  return whileUnchanged(site, `${side} of ${userId} without ${blocked}`, count);
+function countReaders(site: Site, userId: number, side: Side, sight: Sight): Promise<number> {
+  const count = () => countRows(readers(site.db, userId, side, sight));
+  return whileUnchanged(site, `${side} of ${userId} without ${sight.blocked}`, count);
 }
 
 /** Across a block there is nobody to show, not even the other reader's circle. */
-function readers(db: Db, userId: number, side: Side, blocked: number[]) {
+function readers(db: Db, userId: number, side: Side, sight: Sight) {
   const { own, other } = SIDES[side];
   return db
     .selectFrom("follows")
     .where(own, "=", userId)
-    .where(other, "not in", suspendedReaders)
-    .$if(blocked.length > 0, (query) => query.where(own, "not in", blocked).where(other, "not in", blocked));
+    .where(isByVisibleReader(other, sight))
+    .$if(sight.blocked.includes(userId), (query) => query.where(sql.lit(false)));
 }

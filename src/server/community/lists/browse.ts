@@ -1,9 +1,8 @@
 import { sql } from "kysely";
 import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
-import { isOfListedBook } from "~/server/catalogue/books/visibility";
-import { suspendedReaders } from "~/server/operations/moderation/suspended";
+import { isListed, isOfListedBook } from "~/server/catalogue/books/visibility";
 import type { Asker } from "~/server/people/accounts/sessions";
-import { blockedFrom } from "~/server/people/blocks/blocks";
+import { isByVisibleReader, type Sight, sightOf } from "~/server/people/visibility/sight";
 import { whileUnchanged } from "~/server/platform/cache";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
@@ -18,29 +17,26 @@ const latestPublished = longPages("lists", ["published_at", "id"], shownLists);
 const latestCreated = longPages("lists", ["id"], shownLists);
 const countShown = compiledCount(shownLists);
 
-interface Audience {
+interface Selection {
   /** Only this reader's lists. */
   userId: number | undefined;
   isOwner: boolean;
-  isMember: boolean;
-  blocked: number[];
+  sight: Sight;
 }
 
-// Literal values, or the partial index on these conditions goes unused.
-export const isOnShow = sql<boolean>`is_public = 1 and is_removed = 0 and book_count > 0`;
+/** A condition on `lists`. Its literal values, and the copy of the owner's privacy, keep it within one partial index. */
+export function isOnShowTo(sight: Parameters<typeof isByVisibleReader>[1]) {
+  const isOnShow = sql<boolean>`is_public = 1 and is_removed = 0 and book_count > 0 and ${isByVisibleReader("user_id", sight)}`;
+  return sight.viewerId === null ? sql<boolean>`${isOnShow} and is_owner_members_only = 0` : isOnShow;
+}
 
 export async function browseLists(site: Site, viewer: Asker, query: Paging & { userId?: number }) {
   const { db } = site;
   const { userId } = query;
   const isOwner = userId !== undefined && userId === viewer?.id;
-  const audience = {
-    userId,
-    isOwner,
-    isMember: viewer !== null,
-    blocked: isOwner ? [] : await blockedFrom(db, viewer),
-  };
-  const total = await whileUnchanged(site, `lists ${JSON.stringify(audience)}`, () => countShown(db, audience));
-  const ids = await (userId === undefined ? latestPublished : latestCreated)(site, query, total, audience);
+  const selection = { userId, isOwner, sight: await sightOf(db, viewer) };
+  const total = await whileUnchanged(site, `lists ${JSON.stringify(selection)}`, () => countShown(db, selection));
+  const ids = await (userId === undefined ? latestPublished : latestCreated)(site, query, total, selection);
   if (ids.length === 0) return { lists: [], ...pageInfo(query, total) };
 
   const rows = inOrderOf(ids, await listsAmong(db, ids));
@@ -51,13 +47,11 @@ export async function browseLists(site: Site, viewer: Asker, query: Paging & { u
   };
 }
 
-function shownLists(db: Db, { userId, isOwner, isMember, blocked }: Audience) {
+function shownLists(db: Db, { userId, isOwner, sight }: Selection) {
   return db
     .selectFrom("lists")
     .$if(userId !== undefined, (all) => all.where("user_id", "=", userId ?? 0))
-    .$if(!isOwner, (all) => all.where(isOnShow).where("user_id", "not in", suspendedReaders))
-    .$if(!isMember, (all) => all.where("is_owner_members_only", "=", 0))
-    .$if(blocked.length > 0, (all) => all.where("user_id", "not in", blocked));
+    .$if(!isOwner, (all) => all.where(isOnShowTo(sight)));
 }
 
 const firstBooks = compiledOnce((db, listIds: number[]) => {
@@ -76,6 +70,6 @@ const firstBooks = compiledOnce((db, listIds: number[]) => {
     .select(["lists.id", ...CARD_COLUMNS])
     .where("lists.id", "in", listIds)
     .where("entry.position", "<=", sql<number>`coalesce(${last}, ${2 ** 31 - 1})`)
-    .where("books.status", "=", "listed")
+    .where(isListed)
     .orderBy("entry.position");
 });

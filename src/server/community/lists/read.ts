@@ -1,9 +1,10 @@
-import { type Expression, sql } from "kysely";
+import type { Expression } from "kysely";
 import type { List } from "~/contracts/lists/calls";
 import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
+import { isListed } from "~/server/catalogue/books/visibility";
 import type { Asker } from "~/server/people/accounts/sessions";
 import { toPerson } from "~/server/people/accounts/users";
-import { blockedFrom } from "~/server/people/blocks/blocks";
+import { AUTHOR_COLUMNS, sightOf, verdictOn } from "~/server/people/visibility/sight";
 import { compiledOnce, type RowOf } from "~/server/platform/db/compiled-once";
 import { type Db, isoTime } from "~/server/platform/db/database";
 import { compiledPages, type Paging, pageInfo } from "~/server/platform/db/paging";
@@ -26,9 +27,9 @@ export async function getVisibleList(db: Db, id: number, viewer: Asker): Promise
   if (!list?.is_public) throw listNotFound();
   if (viewer?.isAdmin) return list;
 
-  const isHidden = list.is_removed === 1 || list.suspended_at !== null;
-  if (isHidden || (await blockedFrom(db, viewer)).includes(list.user_id)) throw listNotFound();
-  if (list.is_owner_members_only && !viewer) throw unauthenticated("Esta lista é só para membros.");
+  const verdict = list.is_removed ? "hidden" : verdictOn(await sightOf(db, viewer), list, "profile");
+  if (verdict === "members-only") throw unauthenticated("Esta lista é só para membros.");
+  if (verdict !== "visible") throw listNotFound();
   return list;
 }
 
@@ -51,7 +52,7 @@ export const listsAmong = compiledOnce((db, ids: number[]) =>
     .selectFrom("lists")
     .innerJoin("users", "users.id", "lists.user_id")
     .selectAll("lists")
-    .select(["name", "avatar_hash", "suspended_at"])
+    .select(["name", "avatar_hash", ...AUTHOR_COLUMNS])
     .where("lists.id", "in", ids),
 );
 
@@ -62,7 +63,7 @@ export function booksOf(db: Db, listId: number | Expression<number>) {
     .selectFrom("list_books")
     .innerJoin("books", "books.id", "book_id")
     .where("list_id", "=", listId)
-    .where("books.status", "=", sql.lit("listed"));
+    .where(isListed);
 }
 
 export function toList(row: ListRow): List {

@@ -1,7 +1,7 @@
 import { fold } from "~/common/text";
 import { Directory } from "~/server/people/accounts/directory";
 import type { Viewer } from "~/server/people/accounts/sessions";
-import { blockedFrom } from "~/server/people/blocks/blocks";
+import { AUTHOR_COLUMNS, isByVisibleReader, maySee, sightOf, VISITOR } from "~/server/people/visibility/sight";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import { type Paging, pageInfo } from "~/server/platform/db/paging";
 import { perSite } from "~/server/platform/per-site";
@@ -13,7 +13,7 @@ const directoryOf = perSite(
     new Directory(site, async (readers) => {
       const rows = await readers
         .select(["id", "folded_name", "members_only"])
-        .where("suspended_at", "is", null)
+        .where(isByVisibleReader("users.id", VISITOR))
         .execute();
       return rows.map((row) => ({ id: row.id, text: row.folded_name, isRestricted: row.members_only === 1 }));
     }),
@@ -25,21 +25,20 @@ export async function searchCommunity(site: Site, viewer: Viewer | null, { q, ..
   if (q.trim() && terms.length === 0) return { users: [], ...pageInfo(paging, 0) };
 
   const found = await directoryOf(site).find(terms, { withRestricted: viewer !== null });
-  const { ids, total } = pageWithout(found, await blockedFrom(site.db, viewer), paging);
+  const sight = await sightOf(site.db, viewer);
+  const { ids, total } = pageWithout(found, sight.blocked, paging);
   if (ids.length === 0) return { users: [], ...pageInfo(paging, total) };
 
   // The directory only proposes: who may be shown is decided by the rows as they are now.
-  const rows = await membersAmong(site.db, ids, viewer !== null);
+  const rows = (await membersAmong(site.db, ids)).filter((row) => maySee(sight, row, "profile"));
   return { users: rows.map(toMember), ...pageInfo(paging, total) };
 }
 
-const membersAmong = compiledOnce((db, ids: number[], withRestricted: boolean) =>
+const membersAmong = compiledOnce((db, ids: number[]) =>
   db
     .selectFrom("users")
-    .select(MEMBER_COLUMNS)
+    .select([...MEMBER_COLUMNS, ...AUTHOR_COLUMNS])
     .where("id", "in", ids)
-    .where("suspended_at", "is", null)
-    .$if(!withRestricted, (readers) => readers.where("members_only", "=", 0))
     .orderBy("id", "desc"),
 );
 

@@ -3,8 +3,8 @@ import { average } from "~/common/numbers";
 import type { Profile } from "~/contracts/profiles/shapes";
 import { isOfVisibleBook } from "~/server/catalogue/books/visibility";
 import type { Asker, Viewer } from "~/server/people/accounts/sessions";
-import { getUser } from "~/server/people/accounts/users";
-import { blockedWith } from "~/server/people/blocks/blocks";
+import { isSuspended } from "~/server/people/accounts/standing";
+import { lookAtReader } from "~/server/people/visibility/reader";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import { notFound, unauthenticated } from "~/server/platform/errors";
@@ -14,19 +14,18 @@ import { toMember } from "./member";
 
 export async function readProfile(site: Site, id: number, viewer: Viewer | null): Promise<Profile> {
   const { db } = site;
-  const user = await getUser(db, id);
+  const { reader: user, verdict } = await lookAtReader(db, viewer, id, "profile");
   const seesAll = viewer?.id === id || Boolean(viewer?.isAdmin);
-  const isSuspended = user.suspended_at !== null;
-  if (isSuspended && !seesAll) throw notFound("Usuário não encontrado.");
-  if (user.members_only && !viewer) throw unauthenticated("Este perfil é só para membros. Entre para vê-lo.");
+  if (verdict === "hidden" && !seesAll) throw notFound("Usuário não encontrado.");
+  if (verdict === "members-only") throw unauthenticated("Este perfil é só para membros. Entre para vê-lo.");
 
-  const isBlocked = viewer && !seesAll && (await blockedWith(db, viewer.id)).includes(id);
+  const isBlocked = verdict === "blocked" && !seesAll;
   return {
     user: {
       ...toMember(user),
       email: seesAll ? user.email : undefined,
       membersOnly: user.members_only === 1,
-      isSuspended,
+      isSuspended: isSuspended(user),
     },
     stats: await statsOf(db, id, viewer),
     activity: isBlocked ? [] : await recentActivity(db, user, viewer),

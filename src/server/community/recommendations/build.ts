@@ -1,4 +1,5 @@
 import { setImmediate } from "node:timers/promises";
+import { isByVisibleReader, VISITOR } from "~/server/people/visibility/sight";
 import type { Db } from "~/server/platform/db/database";
 import { allNeighbours } from "./neighbours";
 import { saveNeighbours } from "./stored-neighbours";
@@ -36,7 +37,7 @@ async function* activeReaders(db: Db): AsyncGenerator<number[]> {
       .select("id")
       .where("id", ">", last - READERS_PER_READ)
       .where("id", "<=", last)
-      .where("suspended_at", "is", null)
+      .where(isByVisibleReader("users.id", VISITOR))
       .orderBy("id")
       .execute();
     if (users.length > 0) yield users.map(({ id }) => id);

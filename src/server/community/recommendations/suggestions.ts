@@ -1,6 +1,7 @@
 import { sql } from "kysely";
 import type { Suggestion } from "~/contracts/recommendations/calls";
 import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
+import { isListed } from "~/server/catalogue/books/visibility";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import { batches } from "~/server/platform/db/paging";
@@ -26,7 +27,7 @@ export async function fillShelf(sources: (() => Promise<Suggestion[]>)[]): Promi
 }
 
 export function eligibleBooks(db: Db, known: Known) {
-  const listed = db.selectFrom("books").select(CARD_COLUMNS).where("books.status", "=", "listed");
+  const listed = db.selectFrom("books").select(CARD_COLUMNS).where(isListed);
   if ("bookId" in known) return listed.where("books.id", "<>", known.bookId);
   const isNotIn = (table: "library_items" | "reviews") =>
     sql<boolean>`not exists (select 1 from ${sql.table(table)} own where own.user_id = ${known.readerId} and own.book_id = books.id)`;

@@ -2,7 +2,7 @@ import { sql } from "kysely";
 import type { CuratedBook } from "~/contracts/curation/shapes";
 import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
 import { loadBooks } from "~/server/catalogue/books/stored-books";
-import { getVisibleBook } from "~/server/catalogue/books/visibility";
+import { getVisibleBook, isListed } from "~/server/catalogue/books/visibility";
 import { searchBooks } from "~/server/catalogue/search/search";
 import { toPerson } from "~/server/people/accounts/users";
 import { whileUnchanged } from "~/server/platform/cache";
@@ -20,7 +20,7 @@ export async function findBooks(site: Site, query: Paging & { q: string }) {
   const changedLast = await site.db
     .selectFrom("books")
     .select("id")
-    .where("status", "=", "listed")
+    .where(isListed)
     .orderBy("revision", "desc")
     .orderBy("id", "desc")
     .limit(query.limit)

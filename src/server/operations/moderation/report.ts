@@ -52,10 +52,10 @@ export function openReport(tx: Db, report: Omit<ReportRow, "id" | "created_at" |
 async function visibleId(db: Db, reporter: Actor, { targetType, targetId }: TargetRef): Promise<number> {
   if (targetType === "book") return (await getVisibleBook(db, targetId, reporter)).id;
   if (targetType === "list") await getVisibleList(db, targetId, reporter);
-  if (targetType === "review") await getVisibleReview(db, targetId, reporter);
+  if (targetType === "review") await getVisibleReview(db, targetId, reporter, null);
   if (targetType === "comment") {
     const shown = db.selectFrom("comments").select("review_id").where("id", "=", targetId).where("is_hidden", "=", 0);
-    await getVisibleReview(db, (await shown.executeTakeFirstOrThrow(targetNotFound)).review_id, reporter);
+    await getVisibleReview(db, (await shown.executeTakeFirstOrThrow(targetNotFound)).review_id, reporter, null);
   }
   if (targetType === "profile") {
     const shown = db.selectFrom("users").select("id").where("id", "=", targetId).where("suspended_at", "is", null);

@@ -28,7 +28,7 @@ async function applyTo(tx: Db, userId: number | null, change: ReturnType<typeof 
     .returning(["id", "suspended_at"])
     .executeTakeFirst();
   if (!user) return false;
-  await setAuthorHidden(tx, user.id, user.suspended_at !== null);
+  while (await setAuthorHidden(tx, user.id, user.suspended_at !== null));
   await noteReaderChanged(tx, user.id);
   return true;
 }

@@ -1,6 +1,7 @@
 import { type RawBuilder, sql } from "kysely";
-import { isOnShow } from "~/server/community/lists/browse";
-import { suspendedReaders } from "~/server/operations/moderation/suspended";
+import { isListed } from "~/server/catalogue/books/visibility";
+import { isOnShowTo } from "~/server/community/lists/browse";
+import { VISITOR } from "~/server/people/visibility/sight";
 import { whileUnchanged } from "~/server/platform/cache";
 import type { Db } from "~/server/platform/db/database";
 import { notFound } from "~/server/platform/errors";
@@ -14,8 +15,8 @@ const MAX_CATEGORIES = 10_000;
 const MAX_AUTHORS = 50_000 - IDS_PER_PART;
 
 /** The rows that a visitor can open. */
-const BOOKS = sql`books where status = 'listed'`;
-const LISTS = sql`lists where ${isOnShow} and is_owner_members_only = 0 and user_id not in ${suspendedReaders}`;
+const BOOKS = sql`books where ${isListed}`;
+const LISTS = sql`lists where ${isOnShowTo(VISITOR)}`;
 
 export async function sitemapIndex(site: Site): Promise<string> {
   const parts = await whileUnchanged(site, "sitemap parts", async () => [

@@ -1,4 +1,4 @@
-import { type Selectable, sql } from "kysely";
+import { type Selectable, sql, type Updateable } from "kysely";
 import { fold } from "~/common/text";
 import type { Account, Person } from "~/contracts/accounts/shapes";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
@@ -54,6 +54,11 @@ export async function lockUser(tx: Db, id: number): Promise<User> {
 /** Locks the rows that the caller narrows it to. `bio` has no index or trigger, so SQLite has nothing to write. */
 export function lockingUsers(tx: Db) {
   return tx.updateTable("users").set({ bio: sql`bio` });
+}
+
+/** For the modules that decide one fact of an account, such as its Premium date. See also `changeAccount`. */
+export function setAccountColumns(db: Db, id: number, columns: Updateable<UsersTable>): Promise<User | undefined> {
+  return db.updateTable("users").set(columns).where("id", "=", id).returningAll().executeTakeFirst();
 }
 
 const userById = compiledOnce((db, id: number) => db.selectFrom("users").selectAll().where("id", "=", id));

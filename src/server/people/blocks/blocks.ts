@@ -1,4 +1,4 @@
-import type { Asker } from "~/server/people/accounts/sessions";
+import { sql } from "kysely";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 
@@ -21,6 +21,9 @@ export async function blockedWith(db: Db, userId: number): Promise<number[]> {
   return (await acrossBlocks(db, userId)).map(({ id }) => id);
 }
 
-export async function blockedFrom(db: Db, viewer: Asker): Promise<number[]> {
-  return viewer ? blockedWith(db, viewer.id) : [];
+/** A condition on two columns that name readers. */
+export function isBlockBetween(oneColumn: string, otherColumn: string) {
+  const made = (blocker: string, blocked: string) =>
+    sql`exists (select 1 from blocks where blocker_id = ${sql.ref(blocker)} and blocked_id = ${sql.ref(blocked)})`;
+  return sql<boolean>`(${made(oneColumn, otherColumn)} or ${made(otherColumn, oneColumn)})`;
 }

@@ -1,11 +1,11 @@
 import { formatNumber } from "~/common/numbers";
 import { BLOCKS_MAX } from "~/contracts/blocks/limits";
-import { unfollow } from "~/server/community/follows/follow";
 import { toPerson } from "~/server/people/accounts/users";
 import type { Db } from "~/server/platform/db/database";
 import { countRows, type Order, type Paging, pageInfo, readPage } from "~/server/platform/db/paging";
 import { transact } from "~/server/platform/db/transact";
 import { conflict, invalid } from "~/server/platform/errors";
+import type { Site } from "~/server/platform/site";
 import { lockPair } from "./pair";
 
 const NEWEST_FIRST: Order = [
@@ -13,7 +13,7 @@ const NEWEST_FIRST: Order = [
   ["blocked_id", "desc"],
 ];
 
-export function block(db: Db, blockerId: number, blockedId: number): Promise<void> {
+export function block({ db, modules }: Site, blockerId: number, blockedId: number): Promise<void> {
   if (blockerId === blockedId) throw invalid("id", "Você não pode bloquear o próprio perfil.");
   return transact(db, async (tx) => {
     await lockPair(tx, blockerId, blockedId);
@@ -25,13 +25,17 @@ export function block(db: Db, blockerId: number, blockedId: number): Promise<voi
     if ((await countRows(blocksBy(tx, blockerId))) > BLOCKS_MAX) {
       throw conflict(`Você pode bloquear até ${formatNumber(BLOCKS_MAX)} perfis.`);
     }
-    await unfollow(tx, blockerId, blockedId);
-    await unfollow(tx, blockedId, blockerId);
+    for (const module of modules) await module.afterBlockChange?.(tx, blockerId, blockedId);
   });
 }
 
-export async function unblock(db: Db, blockerId: number, blockedId: number): Promise<void> {
-  await db.deleteFrom("blocks").where("blocker_id", "=", blockerId).where("blocked_id", "=", blockedId).execute();
+export async function unblock({ db, modules }: Site, blockerId: number, blockedId: number): Promise<void> {
+  await transact(db, async (tx) => {
+    const own = tx.deleteFrom("blocks").where("blocker_id", "=", blockerId).where("blocked_id", "=", blockedId);
+    if (!(await own.returning("blocked_id").executeTakeFirst())) return;
+    await lockPair(tx, blockerId, blockedId);
+    for (const module of modules) await module.afterBlockChange?.(tx, blockerId, blockedId);
+  });
 }
 
 export async function listBlocked(db: Db, blockerId: number, paging: Paging) {

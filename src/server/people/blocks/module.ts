@@ -5,11 +5,11 @@ import type { Module } from "~/server/platform/module";
 import { block, blocksBy, listBlocked, unblock } from "./manage";
 
 export default {
-  routes(app, { db }) {
+  routes(app, site) {
     implement(app, blockCalls, {
-      "PUT /users/:id/block": ({ viewer, params }) => block(db, viewer.id, params.id),
-      "DELETE /users/:id/block": ({ viewer, params }) => unblock(db, viewer.id, params.id),
-      "GET /blocks": ({ viewer, query }) => listBlocked(db, viewer.id, query),
+      "PUT /users/:id/block": ({ viewer, params }) => block(site, viewer.id, params.id),
+      "DELETE /users/:id/block": ({ viewer, params }) => unblock(site, viewer.id, params.id),
+      "GET /blocks": ({ viewer, query }) => listBlocked(site.db, viewer.id, query),
     });
   },
 

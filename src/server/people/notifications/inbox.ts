@@ -1,9 +1,8 @@
 import { withoutSpoilers } from "~/common/spoilers";
 import { excerpt } from "~/common/text";
 import type { Notification } from "~/contracts/notifications/calls";
-import { suspendedReaders } from "~/server/operations/moderation/suspended";
 import { toPerson } from "~/server/people/accounts/users";
-import { blockedWith } from "~/server/people/blocks/blocks";
+import { isByVisibleReader, type Sight, sightOf } from "~/server/people/visibility/sight";
 import { whileUnchanged } from "~/server/platform/cache";
 import type { RowOf } from "~/server/platform/db/compiled-once";
 import { type Db, isoTime } from "~/server/platform/db/database";
@@ -13,25 +12,23 @@ import type { Site } from "~/server/platform/site";
 const EXCERPT_LENGTH = 140;
 
 const countAll = compiledCount(inboxOf);
-const countNotRead = compiledCount((db, userId: number, blocked: number[]) =>
-  inboxOf(db, userId, blocked).where("read_at", "is", null),
-);
-const newestFirst = compiledPages([["notifications.id", "desc"]], (db, userId: number, blocked: number[]) =>
-  withDetails(inboxOf(db, userId, blocked)),
+const countNotRead = compiledCount((db, sight: Sight) => inboxOf(db, sight).where("read_at", "is", null));
+const newestFirst = compiledPages([["notifications.id", "desc"]], (db, sight: Sight) =>
+  withDetails(inboxOf(db, sight)),
 );
 
 export async function listNotifications(site: Site, userId: number, paging: Paging) {
   const { db } = site;
-  const blocked = await blockedWith(db, userId);
-  const [total, unreadCount] = await whileUnchanged(site, `notifications of ${userId} without ${blocked}`, () =>
-    Promise.all([countAll(db, userId, blocked), countNotRead(db, userId, blocked)]),
+  const sight = await sightOf(db, { id: userId });
+  const [total, unreadCount] = await whileUnchanged(site, `notifications of ${userId} without ${sight.blocked}`, () =>
+    Promise.all([countAll(db, sight), countNotRead(db, sight)]),
   );
-  const rows = await newestFirst(db, paging, total, userId, blocked);
+  const rows = await newestFirst(db, paging, total, sight);
   return { notifications: rows.map(toNotification), unreadCount, ...pageInfo(paging, total) };
 }
 
 export async function countUnread(db: Db, userId: number): Promise<number> {
-  return countNotRead(db, userId, await blockedWith(db, userId));
+  return countNotRead(db, await sightOf(db, { id: userId }));
 }
 
 /** `upTo` keeps unread whatever arrived after the reader last looked. */
@@ -45,17 +42,16 @@ export async function markRead(db: Db, userId: number, upTo?: number): Promise<v
 }
 
 export async function exportNotifications({ db }: Site, userId: number) {
-  const inbox = inboxOf(db, userId, await blockedWith(db, userId));
+  const inbox = inboxOf(db, await sightOf(db, { id: userId }));
   return { notifications: (await withDetails(inbox).orderBy("notifications.id").execute()).map(toNotification) };
 }
 
 /** A block or a suspension hides what that reader caused, for as long as it lasts. */
-function inboxOf(db: Db, userId: number, blocked: number[]) {
-  const inbox = db.selectFrom("notifications").where("notifications.user_id", "=", userId);
-  return (blocked.length > 0 ? [suspendedReaders, blocked] : [suspendedReaders]).reduce(
-    (rest, hidden) => rest.where((row) => row("actor_id", "is", null).or("actor_id", "not in", hidden)),
-    inbox,
-  );
+function inboxOf(db: Db, sight: Sight) {
+  return db
+    .selectFrom("notifications")
+    .where("notifications.user_id", "=", sight.viewerId)
+    .where((row) => row("actor_id", "is", null).or(isByVisibleReader("actor_id", sight)));
 }
 
 function withDetails(inbox: ReturnType<typeof inboxOf>) {

@@ -1,6 +1,6 @@
 import { getVisibleBook } from "~/server/catalogue/books/visibility";
 import type { Asker } from "~/server/people/accounts/sessions";
-import { blockedFrom } from "~/server/people/blocks/blocks";
+import { maySee, sightOf } from "~/server/people/visibility/sight";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import { inOrderOf } from "~/server/platform/db/id-lists";
@@ -33,9 +33,9 @@ export async function listBookReviews(site: Site, query: Query, viewer: Asker) {
   const { db } = site;
   if (query.itemType && query.itemType !== "book") return { reviews: [], ownReview: null, ...pageInfo(query, 0) };
   const book = await getVisibleBook(db, query.itemId, viewer);
-  const blocked = await blockedFrom(db, viewer);
+  const sight = await sightOf(db, viewer);
 
-  const personal = viewer ? await reviewsBy(db, book.id, [viewer.id, ...blocked]) : [];
+  const personal = viewer ? await reviewsBy(db, book.id, [viewer.id, ...sight.blocked]) : [];
   const ownId = personal.find((row) => row.user_id === viewer?.id)?.id;
   const leftOut = personal.filter((row) => row.id !== ownId && !row.is_hidden).map((row) => row.id);
 
@@ -45,7 +45,8 @@ export async function listBookReviews(site: Site, query: Query, viewer: Asker) {
 
   const wanted = ownId ? [ownId, ...ids] : ids;
   const rows = wanted.length > 0 ? await readReviewRows(db, wanted, viewer?.id ?? NOBODY) : [];
-  const reviews = await withoutBlockedComments(db, inOrderOf(wanted, rows).map(toReview), blocked);
+  const shown = inOrderOf(wanted, rows).filter((row) => maySee(sight, row));
+  const reviews = await withoutBlockedComments(db, shown.map(toReview), sight);
   const ownReview = reviews[0]?._id === String(ownId) ? reviews.shift() : undefined;
   return { reviews, ownReview: ownReview ?? null, ...pageInfo(query, total) };
 }

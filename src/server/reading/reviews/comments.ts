@@ -2,8 +2,8 @@ import { isPremium } from "~/contracts/accounts/limits";
 import type { Comment } from "~/contracts/reviews/shapes";
 import type { Viewer } from "~/server/people/accounts/sessions";
 import { toPerson } from "~/server/people/accounts/users";
-import { blockedFrom } from "~/server/people/blocks/blocks";
 import { notify } from "~/server/people/notifications/notify";
+import { isByVisibleReader, type Sight } from "~/server/people/visibility/sight";
 import { recordAdminAction } from "~/server/platform/audit/record";
 import type { RowOf } from "~/server/platform/db/compiled-once";
 import { type Db, isoTime } from "~/server/platform/db/database";
@@ -12,34 +12,31 @@ import { transact } from "~/server/platform/db/transact";
 import { forbidden, notFound } from "~/server/platform/errors";
 import { adjustReviewCounter } from "./counters";
 import { lockReviews, requireActiveAuthor } from "./locks";
-import { getVisibleReview, reviewNotFound } from "./read";
+import { getVisibleReview } from "./read";
 
 export async function listComments(db: Db, query: Paging & { reviewId: number }, viewer: Viewer | null) {
-  const review = await getVisibleReview(db, query.reviewId, viewer);
-  const blocked = await blockedFrom(db, viewer);
-  if (blocked.includes(review.user_id)) throw reviewNotFound();
-
-  const total = blocked.length > 0 ? await countRows(shownComments(db, query.reviewId, blocked)) : review.comment_count;
-  const rows = await oldestFirst(db, query, total, query.reviewId, blocked);
+  const { sight, comment_count } = await getVisibleReview(db, query.reviewId, viewer);
+  const total = sight.blocked.length > 0 ? await countRows(shownComments(db, query.reviewId, sight)) : comment_count;
+  const rows = await oldestFirst(db, query, total, query.reviewId, sight);
   return { comments: rows.map(toComment), ...pageInfo(query, total) };
 }
 
 const oldestFirst = compiledPages([["comments.id", "asc"]], shownComments);
 
-function shownComments(db: Db, reviewId: number, blocked: number[]) {
+function shownComments(db: Db, reviewId: number, sight: Sight) {
   return selectComments(db)
     .where("review_id", "=", reviewId)
     .where("is_hidden", "=", 0)
-    .$if(blocked.length > 0, (all) => all.where("user_id", "not in", blocked));
+    .where(isByVisibleReader("user_id", sight));
 }
 
 export function postComment(db: Db, viewer: Viewer, { reviewId, text }: { reviewId: number; text: string }) {
   return transact(db, async (tx) => {
     await requireActiveAuthor(tx, viewer.id);
     await lockReviews(tx, [reviewId]);
-    const review = await getVisibleReview(tx, reviewId, viewer);
-    if ((await blockedFrom(tx, viewer)).includes(review.user_id))
-      throw forbidden("Você não pode comentar nesta review.");
+    const review = await getVisibleReview(tx, reviewId, viewer, () =>
+      forbidden("Você não pode comentar nesta review."),
+    );
     const id = await addComment(tx, { userId: viewer.id, reviewId, text });
     await notify(tx, review.user_id, { kind: "comment", actorId: viewer.id, reviewId, commentId: id });
     return toComment(await selectComments(tx).where("comments.id", "=", id).executeTakeFirstOrThrow());

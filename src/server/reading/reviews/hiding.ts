@@ -1,33 +1,64 @@
+import { type RawBuilder, sql } from "kysely";
 import { adjustBookCounters } from "~/server/catalogue/books/counters";
-import { type Db, flag } from "~/server/platform/db/database";
+import { isBlockBetween } from "~/server/people/blocks/blocks";
+import { isByVisibleReader, VISITOR } from "~/server/people/visibility/sight";
+import { type Db, type Flag, flag } from "~/server/platform/db/database";
 import { adjustReviewCounter } from "./counters";
 
-/** Takes a reader's reviews, comments and likes out of every list and count, or puts them back. Harmless to repeat. */
-export async function setAuthorHidden(tx: Db, userId: number, isHidden: boolean): Promise<void> {
-  const hidden = flag(isHidden);
+const SLICE = 25;
 
-  const reviews = await tx
-    .updateTable("reviews")
-    .set({ is_hidden: hidden })
-    .where("user_id", "=", userId)
-    .where("is_hidden", "<>", hidden)
-    .returning(["book_id", "rating"])
-    .execute();
-  for (const { book_id, rating } of reviews) {
+/** Takes a slice of a reader's reviews, comments and likes out of every count, or puts it back. True while more is left. */
+export async function setAuthorHidden(tx: Db, userId: number, isHidden: boolean): Promise<boolean> {
+  const isTheirs = sql`user_id = ${userId}`;
+  const isTheirComment = isHidden ? isTheirs : sql`${isTheirs} and not ${isAcrossBlock}`;
+  return (
+    (await flipReviews(tx, isTheirs, isHidden)) ||
+    (await flipReactions(tx, "comments", isTheirComment, isHidden)) ||
+    flipReactions(tx, "review_likes", isTheirs, isHidden)
+  );
+}
+
+/** A condition on `comments`: a block stands between its writer and the review's. */
+const isAcrossBlock = sql`exists (select 1 from reviews where reviews.id = comments.review_id
+  and ${isBlockBetween("comments.user_id", "reviews.user_id")})`;
+
+/** Hides, from everyone, those of the comments that are across a block, and shows again those that no longer are. */
+export async function settleComments(tx: Db, among: RawBuilder<unknown>): Promise<void> {
+  const mayShow = sql`not ${isAcrossBlock} and ${isByVisibleReader("comments.user_id", VISITOR)}`;
+  while (await flipReactions(tx, "comments", sql`${among} and ${isAcrossBlock}`, true));
+  while (await flipReactions(tx, "comments", sql`${among} and ${mayShow}`, false));
+}
+
+export async function settleCommentsBetween(tx: Db, oneId: number, otherId: number): Promise<void> {
+  const by = (writerId: number, reviewerId: number) =>
+    sql`user_id = ${writerId} and (select user_id from reviews where reviews.id = review_id) = ${reviewerId}`;
+  await settleComments(tx, by(oneId, otherId));
+  await settleComments(tx, by(otherId, oneId));
+}
+
+async function flipReviews(tx: Db, among: RawBuilder<unknown>, isHidden: boolean): Promise<boolean> {
+  const rows = await flip<{ book_id: number; rating: number }>(tx, "reviews", among, flag(isHidden));
+  for (const { book_id, rating } of rows) {
     await adjustBookCounters(tx, book_id, isHidden ? { removedRatings: [rating] } : { addedRatings: [rating] });
   }
+  return rows.length === SLICE;
+}
 
-  for (const [table, counter] of [
-    ["comments", "comment_count"],
-    ["review_likes", "like_count"],
-  ] as const) {
-    const rows = await tx
-      .updateTable(table)
-      .set({ is_hidden: hidden })
-      .where("user_id", "=", userId)
-      .where("is_hidden", "<>", hidden)
-      .returning("review_id")
-      .execute();
-    for (const { review_id } of rows) await adjustReviewCounter(tx, review_id, counter, isHidden ? -1 : 1);
-  }
+async function flipReactions(
+  tx: Db,
+  table: "comments" | "review_likes",
+  among: RawBuilder<unknown>,
+  isHidden: boolean,
+) {
+  const rows = await flip<{ review_id: number }>(tx, table, among, flag(isHidden));
+  const counter = table === "comments" ? "comment_count" : "like_count";
+  for (const { review_id } of rows) await adjustReviewCounter(tx, review_id, counter, isHidden ? -1 : 1);
+  return rows.length === SLICE;
+}
+
+async function flip<Row>(tx: Db, name: string, among: RawBuilder<unknown>, to: Flag): Promise<Row[]> {
+  const [table, key] = [sql.table(name), sql.raw(name === "review_likes" ? "review_id, user_id" : "id")];
+  const slice = sql`select ${key} from ${table} where ${among} and is_hidden = ${1 - to} limit ${SLICE}`;
+  const update = sql<Row>`update ${table} set is_hidden = ${to} where (${key}) in (${slice}) and is_hidden <> ${to} returning *`;
+  return (await update.execute(tx)).rows;
 }

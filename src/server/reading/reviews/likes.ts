@@ -1,5 +1,4 @@
 import type { Actor } from "~/server/people/accounts/sessions";
-import { blockedFrom } from "~/server/people/blocks/blocks";
 import { notify } from "~/server/people/notifications/notify";
 import type { Db } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";
@@ -13,10 +12,10 @@ export function setLiked(db: Db, viewer: Actor, reviewId: number, isLiked: boole
   return transact(db, async (tx) => {
     await requireActiveAuthor(tx, viewer.id);
     await lockReviews(tx, [reviewId]);
-    const review = await getVisibleReview(tx, reviewId, viewer);
+    const acrossBlock = isLiked ? () => forbidden("Você não pode curtir esta review.") : null;
+    const review = await getVisibleReview(tx, reviewId, viewer, acrossBlock);
     if (!isLiked) return (await removeLike(tx, viewer.id, reviewId)) ?? review.like_count;
 
-    if ((await blockedFrom(tx, viewer)).includes(review.user_id)) throw forbidden("Você não pode curtir esta review.");
     const added = await tx
       .insertInto("review_likes")
       .values({ review_id: reviewId, user_id: viewer.id, created_at: Date.now() })

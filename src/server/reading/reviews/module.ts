@@ -4,7 +4,7 @@ import type { Module } from "~/server/platform/module";
 import { countReviews, deleteAnyReview, listAllReviews } from "./admin";
 import { listBookReviews } from "./book-reviews";
 import { deleteComment, listComments, postComment } from "./comments";
-import { setAuthorHidden } from "./hiding";
+import { setAuthorHidden, settleCommentsBetween } from "./hiding";
 import { setLiked } from "./likes";
 import { mergeReviews } from "./merge";
 import { exportReviews } from "./personal-data";
@@ -39,8 +39,12 @@ export default {
       "DELETE /reviews/admin/:id": ({ params, viewer }) => deleteAnyReview(db, viewer, params.id),
     });
   },
+  afterBlockChange: settleCommentsBetween,
+  afterSuspensionChange: setAuthorHidden,
   mergeBooks: mergeReviews,
   exportData: exportReviews,
   // Hiding settles every count; the rows themselves go with the account.
-  erase: (tx, userId) => setAuthorHidden(tx, userId, true),
+  async erase(tx, userId) {
+    while (await setAuthorHidden(tx, userId, true));
+  },
 } satisfies Module;

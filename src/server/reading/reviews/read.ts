@@ -4,7 +4,7 @@ import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
 import { isBookVisibleTo, isOfVisibleBook } from "~/server/catalogue/books/visibility";
 import type { Asker } from "~/server/people/accounts/sessions";
 import { toPerson } from "~/server/people/accounts/users";
-import { blockedFrom } from "~/server/people/blocks/blocks";
+import { AUTHOR_COLUMNS, maySee, type Sight, sightOf, verdictOn } from "~/server/people/visibility/sight";
 import { compiledOnce, type RowOf } from "~/server/platform/db/compiled-once";
 import { type Db, isoTime } from "~/server/platform/db/database";
 import { inOrderOf } from "~/server/platform/db/id-lists";
@@ -17,13 +17,13 @@ export const reviewNotFound = () => notFound("Review não encontrada.");
 /** Those of `ids` that the viewer may see, in the same order, each with its book. */
 export async function reviewsByIds(db: Db, ids: readonly number[], viewer: Asker): Promise<ReviewWithBook[]> {
   if (ids.length === 0) return [];
-  const blocked = await blockedFrom(db, viewer);
+  const sight = await sightOf(db, viewer);
   const rows = await visibleRows(db, ids, viewer);
-  const shown = inOrderOf(ids, rows).filter((row) => !blocked.includes(row.user_id));
+  const shown = inOrderOf(ids, rows).filter((row) => maySee(sight, row));
   return withoutBlockedComments(
     db,
     shown.map((row) => ({ ...toReview(row), book: toCard(row) })),
-    blocked,
+    sight,
   );
 }
 
@@ -39,18 +39,27 @@ export async function getReview(db: Db, id: number, viewer: Asker): Promise<Revi
   return review;
 }
 
-/** The counts and author of a review that the viewer may see, or 404. A block is the caller's to judge. */
-export async function getVisibleReview(db: Db, id: number, viewer: Asker) {
+/** The counts and author of a review that the viewer may see, or 404. Across a block, `refusal` may say otherwise. */
+export async function getVisibleReview(
+  db: Db,
+  id: number,
+  viewer: Asker,
+  refusal: (() => Error) | null = reviewNotFound,
+) {
   const [review] = await countsOf(db, id, viewer);
-  if (!review) throw reviewNotFound();
-  return review;
+  const sight = await sightOf(db, viewer);
+  const verdict = review && verdictOn(sight, review);
+  if (!review || verdict === "hidden") throw reviewNotFound();
+  if (verdict === "blocked" && refusal) throw refusal();
+  return { ...review, sight };
 }
 
 const countsOf = compiledOnce((db, id: number, viewer: Asker) =>
   db
     .selectFrom("reviews")
-    .select(["user_id", "comment_count", "like_count"])
-    .where("id", "=", id)
+    .innerJoin("users", "users.id", "user_id")
+    .select(["user_id", "comment_count", "like_count", ...AUTHOR_COLUMNS])
+    .where("reviews.id", "=", id)
     .where("is_hidden", "=", 0)
     .where(isOfVisibleBook("reviews", viewer)),
 );
@@ -76,6 +85,7 @@ function selectReviews(db: Db, ids: readonly number[], viewerId: number) {
     )
     .selectAll("reviews")
     .select(["users.name", "users.avatar_hash", "users.premium_until", "review_likes.user_id as liked_by"])
+    .select(AUTHOR_COLUMNS)
     .where("reviews.id", "in", ids);
 }
 
@@ -101,7 +111,7 @@ export function toReview(row: ReviewRow): Review {
 }
 
 /** Makes each comment count match the comments that this viewer will get. */
-export async function withoutBlockedComments<T extends Review>(db: Db, reviews: T[], blocked: number[]): Promise<T[]> {
+export async function withoutBlockedComments<T extends Review>(db: Db, reviews: T[], { blocked }: Sight): Promise<T[]> {
   const commented = reviews.filter((review) => review.commentCount > 0).map((review) => Number(review._id));
   if (blocked.length === 0 || commented.length === 0) return reviews;
   const rows = await db
