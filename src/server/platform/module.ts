@@ -2,6 +2,7 @@ import type { FastifyInstance } from "fastify";
 import type { Db } from "./db/database";
 import type { Site } from "./site";
 import type { Task } from "./tasks/task";
+import type { Viewer } from "./viewer";
 
 /** What a folder of a layer adds to the site: the default export of its `module.ts`. */
 export interface Module {
@@ -14,6 +15,8 @@ export interface Module {
   isReady?(site: Site): boolean;
   /** For answers that depend on state outside the database: a value that changes when that state does. */
   outsideRevision?(site: Site): string | number;
+  /** Whose token this is. One module answers. */
+  findViewer?(site: Site, token: string): Promise<Viewer | null>;
   jobs?: Job[];
   tasks?: Task[];
 

@@ -1,8 +1,8 @@
 import { type RawBuilder, type Selectable, sql } from "kysely";
-import type { Asker } from "~/server/people/accounts/sessions";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db, Tables } from "~/server/platform/db/database";
 import { notFound } from "~/server/platform/errors";
+import type { ViewerOrVisitor } from "~/server/platform/viewer";
 import { isHeldBy } from "./holders";
 import type { BooksTable } from "./tables";
 
@@ -12,7 +12,7 @@ export type BookRow = Selectable<BooksTable>;
 export const isListed = sql<boolean>`books.status = 'listed'`;
 
 /** A condition on `books`: until approved, a reader-added book shows only to admins and to those who hold it. */
-export function isBookVisibleTo(viewer: Asker): RawBuilder<boolean> {
+export function isBookVisibleTo(viewer: ViewerOrVisitor): RawBuilder<boolean> {
   if (!viewer) return isListed;
   if (viewer.isAdmin) return sql`books.status <> 'merged'`;
   return sql`(${isListed} or (books.status <> 'merged' and (books.added_by = ${viewer.id} or ${isHeldBy(viewer.id)})))`;
@@ -27,7 +27,7 @@ export function isOfListedBook(table: keyof Tables): RawBuilder<boolean> {
   return sql`not exists (select 1 from books where books.status <> 'listed' and books.id between ${id} and ${id})`;
 }
 
-export function isOfVisibleBook(table: keyof Tables, viewer: Asker): RawBuilder<boolean> {
+export function isOfVisibleBook(table: keyof Tables, viewer: ViewerOrVisitor): RawBuilder<boolean> {
   const id = sql.ref(`${table}.book_id`);
   return sql`(${isOfListedBook(table)} or exists (select 1 from books where books.id = ${id} and ${isBookVisibleTo(viewer)}))`;
 }
@@ -35,7 +35,7 @@ export function isOfVisibleBook(table: keyof Tables, viewer: Asker): RawBuilder<
 const bookById = compiledOnce((db, id: number) => db.selectFrom("books").selectAll().where("id", "=", id));
 
 /** The book that an id stands for, following merges, or 404. Use the id of the row that comes back. */
-export async function getVisibleBook(db: Db, id: number, viewer: Asker): Promise<BookRow> {
+export async function getVisibleBook(db: Db, id: number, viewer: ViewerOrVisitor): Promise<BookRow> {
   const [book] = await bookById(db, id);
   if (book?.merged_into) return getVisibleBook(db, book.merged_into, viewer);
   if (book?.status === "listed") return book;
@@ -46,7 +46,7 @@ export async function getVisibleBook(db: Db, id: number, viewer: Asker): Promise
 }
 
 /** As `getVisibleBook`, and the book is not merged or withdrawn until the transaction ends. */
-export async function lockVisibleBook(tx: Db, id: number, viewer: Asker): Promise<BookRow> {
+export async function lockVisibleBook(tx: Db, id: number, viewer: ViewerOrVisitor): Promise<BookRow> {
   await lockBookRow(tx, id);
   const book = await getVisibleBook(tx, id, viewer);
   return book.id === id ? book : lockVisibleBook(tx, book.id, viewer);

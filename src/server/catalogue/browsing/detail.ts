@@ -3,9 +3,9 @@ import type { Book } from "~/contracts/books/shapes";
 import { toCard } from "~/server/catalogue/books/cards";
 import { getVisibleBook } from "~/server/catalogue/books/visibility";
 import { findSuggestedCover } from "~/server/operations/curation/cover-suggestions";
-import type { Viewer } from "~/server/people/accounts/sessions";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
+import type { Viewer } from "~/server/platform/viewer";
 
 const isbnsOf = compiledOnce((db, bookId: number) =>
   db.selectFrom("book_isbns").select("isbn13").where("book_id", "=", bookId).orderBy("position"),

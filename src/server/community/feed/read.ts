@@ -1,11 +1,11 @@
 import type { FeedItem } from "~/contracts/feed/calls";
 import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
-import type { Viewer } from "~/server/people/accounts/sessions";
 import { toPerson } from "~/server/people/accounts/users";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import { type Db, isoTime } from "~/server/platform/db/database";
 import { type Paging, pageInfo } from "~/server/platform/db/paging";
 import type { Site } from "~/server/platform/site";
+import type { Viewer } from "~/server/platform/viewer";
 import { reviewsByIds } from "~/server/reading/reviews/read";
 import type { Kind } from "./sources";
 import { readTimeline } from "./timeline";

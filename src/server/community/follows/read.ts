@@ -1,5 +1,4 @@
 import { sql } from "kysely";
-import type { Viewer } from "~/server/people/accounts/sessions";
 import { toPerson, userNotFound } from "~/server/people/accounts/users";
 import { blocksBy } from "~/server/people/blocks/manage";
 import { lookAtReader } from "~/server/people/visibility/reader";
@@ -8,6 +7,7 @@ import { whileUnchanged } from "~/server/platform/cache";
 import type { Db } from "~/server/platform/db/database";
 import { countRows, type Order, type Paging, pageInfo, readPage } from "~/server/platform/db/paging";
 import type { Site } from "~/server/platform/site";
+import type { Viewer } from "~/server/platform/viewer";
 
 export const SIDES = {
   followers: { own: "followed_id", other: "follower_id" },

@@ -1,7 +1,6 @@
 import { sql } from "kysely";
 import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
 import { isListed, isOfListedBook } from "~/server/catalogue/books/visibility";
-import type { Asker } from "~/server/people/accounts/sessions";
 import { isByVisibleReader, type Sight, sightOf } from "~/server/people/visibility/sight";
 import { whileUnchanged } from "~/server/platform/cache";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
@@ -10,6 +9,7 @@ import { inOrderOf } from "~/server/platform/db/id-lists";
 import { compiledCount, type Paging, pageInfo } from "~/server/platform/db/paging";
 import { longPages } from "~/server/platform/long-pages";
 import type { Site } from "~/server/platform/site";
+import type { ViewerOrVisitor } from "~/server/platform/viewer";
 import { listsAmong, toList } from "./read";
 
 const PREVIEW_BOOKS = 4;
@@ -30,7 +30,7 @@ export function isOnShowTo(sight: Parameters<typeof isByVisibleReader>[1]) {
   return sight.viewerId === null ? sql<boolean>`${isOnShow} and is_owner_members_only = 0` : isOnShow;
 }
 
-export async function browseLists(site: Site, viewer: Asker, query: Paging & { userId?: number }) {
+export async function browseLists(site: Site, viewer: ViewerOrVisitor, query: Paging & { userId?: number }) {
   const { db } = site;
   const { userId } = query;
   const isOwner = userId !== undefined && userId === viewer?.id;

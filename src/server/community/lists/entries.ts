@@ -1,13 +1,13 @@
 import { sql } from "kysely";
 import { BOOKS_PER_LIST } from "~/contracts/lists/limits";
 import { lockVisibleBook } from "~/server/catalogue/books/visibility";
-import type { Actor } from "~/server/people/accounts/sessions";
 import type { Db } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";
 import { conflict, notFound } from "~/server/platform/errors";
+import type { ViewerRef } from "~/server/platform/viewer";
 import { booksOf, listNotFound } from "./read";
 
-export function addToList(db: Db, owner: Actor, listId: number, bookId: number) {
+export function addToList(db: Db, owner: ViewerRef, listId: number, bookId: number) {
   return transact(db, async (tx) => {
     // The book before the list, as in a merge.
     const book = await lockVisibleBook(tx, bookId, owner);

@@ -2,26 +2,26 @@ import type { Expression } from "kysely";
 import type { List } from "~/contracts/lists/calls";
 import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
 import { isListed } from "~/server/catalogue/books/visibility";
-import type { Asker } from "~/server/people/accounts/sessions";
 import { toPerson } from "~/server/people/accounts/users";
 import { AUTHOR_COLUMNS, sightOf, verdictOn } from "~/server/people/visibility/sight";
 import { compiledOnce, type RowOf } from "~/server/platform/db/compiled-once";
 import { type Db, isoTime } from "~/server/platform/db/database";
 import { compiledPages, type Paging, pageInfo } from "~/server/platform/db/paging";
 import { notFound, unauthenticated } from "~/server/platform/errors";
+import type { ViewerOrVisitor } from "~/server/platform/viewer";
 
 export const listNotFound = () => notFound("Lista não encontrada.");
 
 const cardsOfList = compiledPages([["position", "asc"]], (db, id: number) => booksOf(db, id).select(CARD_COLUMNS));
 
-export async function getListPage(db: Db, id: number, viewer: Asker, paging: Paging) {
+export async function getListPage(db: Db, id: number, viewer: ViewerOrVisitor, paging: Paging) {
   const list = await getVisibleList(db, id, viewer);
   const rows = await cardsOfList(db, paging, list.book_count, id);
   return { list: toList(list), books: rows.map(toCard), ...pageInfo(paging, list.book_count) };
 }
 
 /** A private list is its owner's alone. Admins also open a published one that was hidden, to judge an appeal. */
-export async function getVisibleList(db: Db, id: number, viewer: Asker): Promise<ListRow> {
+export async function getVisibleList(db: Db, id: number, viewer: ViewerOrVisitor): Promise<ListRow> {
   const [list] = await listsAmong(db, [id]);
   if (list && list.user_id === viewer?.id) return list;
   if (!list?.is_public) throw listNotFound();

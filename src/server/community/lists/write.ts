@@ -1,15 +1,15 @@
 import type { ListFields } from "~/contracts/lists/calls";
 import { LISTS_PER_READER } from "~/contracts/lists/limits";
-import type { Actor } from "~/server/people/accounts/sessions";
 import { lockingUsers } from "~/server/people/accounts/users";
 import { type Db, flag } from "~/server/platform/db/database";
 import { countRows } from "~/server/platform/db/paging";
 import { transact } from "~/server/platform/db/transact";
 import { conflict, unauthenticated } from "~/server/platform/errors";
+import type { ViewerRef } from "~/server/platform/viewer";
 import { addToList, lockOwnList } from "./entries";
 import { getVisibleList, listNotFound, toList } from "./read";
 
-export function createList(db: Db, owner: Actor, fields: ListFields & { bookId?: number }) {
+export function createList(db: Db, owner: ViewerRef, fields: ListFields & { bookId?: number }) {
   const { title, description = "", isPublic, bookId } = fields;
   return transact(db, async (tx) => {
     // Locks the owner, so that two requests cannot both take the last place.
@@ -38,7 +38,7 @@ export function createList(db: Db, owner: Actor, fields: ListFields & { bookId?:
   });
 }
 
-export function editList(db: Db, owner: Actor, id: number, { title, description, isPublic }: Partial<ListFields>) {
+export function editList(db: Db, owner: ViewerRef, id: number, { title, description, isPublic }: Partial<ListFields>) {
   return transact(db, async (tx) => {
     const list = await lockOwnList(tx, owner.id, id);
     if (isPublic && !list.is_public && list.is_removed) throw conflict("Esta lista foi tirada do ar pela moderação.");

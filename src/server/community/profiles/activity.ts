@@ -1,10 +1,10 @@
 import type { Activity } from "~/contracts/profiles/shapes";
 import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
 import { isBookVisibleTo } from "~/server/catalogue/books/visibility";
-import type { Asker } from "~/server/people/accounts/sessions";
 import type { User } from "~/server/people/accounts/users";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import { type Db, isoTime } from "~/server/platform/db/database";
+import type { ViewerOrVisitor } from "~/server/platform/viewer";
 
 const SHOWN = 10;
 
@@ -16,14 +16,14 @@ const STATUS_TEXTS = {
 };
 
 /** Reviews are public. What happens in the library shows only if the reader shares it. */
-export async function recentActivity(db: Db, user: User, viewer: Asker): Promise<Activity[]> {
+export async function recentActivity(db: Db, user: User, viewer: ViewerOrVisitor): Promise<Activity[]> {
   const reviews = await recentReviews(db, user.id, viewer);
   if (!user.shares_activity) return reviews;
   const everything = [...reviews, ...(await recentStatuses(db, user.id, viewer))];
   return everything.sort((a, b) => Date.parse(b.date) - Date.parse(a.date)).slice(0, SHOWN);
 }
 
-const latestReviews = compiledOnce((db, userId: number, viewer: Asker) =>
+const latestReviews = compiledOnce((db, userId: number, viewer: ViewerOrVisitor) =>
   db
     .selectFrom("reviews")
     .innerJoin("books", "books.id", "reviews.book_id")
@@ -36,7 +36,7 @@ const latestReviews = compiledOnce((db, userId: number, viewer: Asker) =>
     .limit(SHOWN),
 );
 
-async function recentReviews(db: Db, userId: number, viewer: Asker): Promise<Activity[]> {
+async function recentReviews(db: Db, userId: number, viewer: ViewerOrVisitor): Promise<Activity[]> {
   const rows = await latestReviews(db, userId, viewer);
   return rows.map((row) => ({
     type: "review",
@@ -49,7 +49,7 @@ async function recentReviews(db: Db, userId: number, viewer: Asker): Promise<Act
   }));
 }
 
-const latestStatuses = compiledOnce((db, userId: number, viewer: Asker) =>
+const latestStatuses = compiledOnce((db, userId: number, viewer: ViewerOrVisitor) =>
   db
     .selectFrom("library_items")
     .innerJoin("books", "books.id", "library_items.book_id")
@@ -63,7 +63,7 @@ const latestStatuses = compiledOnce((db, userId: number, viewer: Asker) =>
     .limit(SHOWN),
 );
 
-async function recentStatuses(db: Db, userId: number, viewer: Asker): Promise<Activity[]> {
+async function recentStatuses(db: Db, userId: number, viewer: ViewerOrVisitor): Promise<Activity[]> {
   const rows = await latestStatuses(db, userId, viewer);
   return rows.map((row) => ({
     type: "status",

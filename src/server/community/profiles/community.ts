@@ -1,11 +1,11 @@
 import { fold } from "~/common/text";
 import { Directory } from "~/server/people/accounts/directory";
-import type { Viewer } from "~/server/people/accounts/sessions";
 import { AUTHOR_COLUMNS, isByVisibleReader, maySee, sightOf, VISITOR } from "~/server/people/visibility/sight";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import { type Paging, pageInfo } from "~/server/platform/db/paging";
 import { perSite } from "~/server/platform/per-site";
 import type { Site } from "~/server/platform/site";
+import type { Viewer } from "~/server/platform/viewer";
 import { MEMBER_COLUMNS, toMember } from "./member";
 
 const directoryOf = perSite(

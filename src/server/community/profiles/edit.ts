@@ -3,7 +3,6 @@ import { mailAccountChanges } from "~/server/people/account-links/letters";
 import { changeAccount } from "~/server/people/accounts/change-account";
 import { hashChosenPassword } from "~/server/people/accounts/passwords";
 import { checkCurrentPassword } from "~/server/people/accounts/proofs";
-import type { Viewer } from "~/server/people/accounts/sessions";
 import { getUser, lockUser, type User } from "~/server/people/accounts/users";
 import { type Flag, flag } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";
@@ -11,6 +10,7 @@ import { invalid } from "~/server/platform/errors";
 import { prepareImage } from "~/server/platform/images/prepare";
 import { releaseImage, storeImage } from "~/server/platform/images/store";
 import type { Site } from "~/server/platform/site";
+import type { Viewer } from "~/server/platform/viewer";
 
 /** All or nothing: whatever can be refused is judged before anything is stored. */
 export async function editProfile(site: Site, viewer: Viewer, edit: ProfileEdit, upload?: Buffer): Promise<User> {

@@ -2,13 +2,13 @@ import { sql } from "kysely";
 import { average } from "~/common/numbers";
 import type { Profile } from "~/contracts/profiles/shapes";
 import { isOfVisibleBook } from "~/server/catalogue/books/visibility";
-import type { Asker, Viewer } from "~/server/people/accounts/sessions";
 import { isSuspended } from "~/server/people/accounts/standing";
 import { lookAtReader } from "~/server/people/visibility/reader";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import { notFound, unauthenticated } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
+import type { Viewer, ViewerOrVisitor } from "~/server/platform/viewer";
 import { recentActivity } from "./activity";
 import { toMember } from "./member";
 
@@ -32,12 +32,12 @@ export async function readProfile(site: Site, id: number, viewer: Viewer | null)
   };
 }
 
-async function statsOf(db: Db, userId: number, viewer: Asker): Promise<Profile["stats"]> {
+async function statsOf(db: Db, userId: number, viewer: ViewerOrVisitor): Promise<Profile["stats"]> {
   const [{ totalBooksRead = 0, totalReviews = 0, ratingSum = 0 } = {}] = await totalsOf(db, userId, viewer);
   return { totalBooksRead, totalReviews, averageGivenRating: average(ratingSum, totalReviews) };
 }
 
-const totalsOf = compiledOnce((db, userId: number, viewer: Asker) => {
+const totalsOf = compiledOnce((db, userId: number, viewer: ViewerOrVisitor) => {
   // A book stays read while it is being read again.
   const booksRead = sql<number>`(select count(*) from library_items item where item.user_id = ${userId} and (
     item.status = 'read' or exists (select 1 from readings where item_id = item.id and outcome = 'finished')))`;

@@ -5,12 +5,12 @@ import { changeAccount } from "~/server/people/accounts/change-account";
 import { requireAnotherAdmin } from "~/server/people/accounts/last-admin";
 import { hashPassword } from "~/server/people/accounts/passwords";
 import { checkCurrentPassword } from "~/server/people/accounts/proofs";
-import type { Viewer } from "~/server/people/accounts/sessions";
 import { getUser, lockUser, type User } from "~/server/people/accounts/users";
 import { setPremiumDate } from "~/server/people/subscriptions/admin-premium-date";
 import { recordAdminAction } from "~/server/platform/audit/record";
 import { transact } from "~/server/platform/db/transact";
 import type { Site } from "~/server/platform/site";
+import type { Viewer } from "~/server/platform/viewer";
 
 export async function editUser(site: Site, admin: Viewer, userId: number, edit: UserEdit): Promise<User> {
   const { name, email, role, premiumUntil, seenPremiumUntil: seen } = edit;

@@ -2,7 +2,6 @@ import type { Generated } from "kysely";
 import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
 import { lockCatalogue } from "~/server/catalogue/books/revision";
 import { getVisibleBook } from "~/server/catalogue/books/visibility";
-import type { Viewer } from "~/server/people/accounts/sessions";
 import { toPerson } from "~/server/people/accounts/users";
 import { whileUnchanged } from "~/server/platform/cache";
 import { type Db, isoTime } from "~/server/platform/db/database";
@@ -12,6 +11,7 @@ import { conflict, invalid } from "~/server/platform/errors";
 import type { Upload } from "~/server/platform/http/upload";
 import { type Image, imageUrl, releaseImage, storeImage } from "~/server/platform/images/store";
 import type { Site } from "~/server/platform/site";
+import type { Viewer } from "~/server/platform/viewer";
 import { prepareCover } from "./book-input";
 
 declare module "~/server/platform/db/database" {

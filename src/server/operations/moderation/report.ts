@@ -3,10 +3,10 @@ import { HOUR } from "~/common/dates";
 import { REASONS, type Reason, URGENT_HOURS } from "~/contracts/moderation/limits";
 import { getVisibleBook } from "~/server/catalogue/books/visibility";
 import { getVisibleList } from "~/server/community/lists/read";
-import type { Actor } from "~/server/people/accounts/sessions";
 import type { Db } from "~/server/platform/db/database";
 import { conflict, invalid } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
+import type { ViewerRef } from "~/server/platform/viewer";
 import { getVisibleReview } from "~/server/reading/reviews/read";
 import { transactAndSend } from "./letters";
 import { toReport } from "./shapes";
@@ -14,7 +14,7 @@ import type { ReportRow } from "./tables";
 import { findTarget, openReportsOn, type TargetRef, targetNotFound } from "./targets";
 import { acknowledgement, urgentAlert } from "./wording";
 
-export function fileReport(site: Site, reporter: Actor, input: TargetRef & { reason: Reason; details?: string }) {
+export function fileReport(site: Site, reporter: ViewerRef, input: TargetRef & { reason: Reason; details?: string }) {
   const { targetType, reason, details = "" } = input;
   return transactAndSend(site, async (tx, send) => {
     const ref = { targetType, targetId: await visibleId(tx, reporter, input) };
@@ -49,7 +49,7 @@ export function openReport(tx: Db, report: Omit<ReportRow, "id" | "created_at" |
 }
 
 /** The target's id, following a book's merges, or 404. One can still report the reviews of a reader one blocked. */
-async function visibleId(db: Db, reporter: Actor, { targetType, targetId }: TargetRef): Promise<number> {
+async function visibleId(db: Db, reporter: ViewerRef, { targetType, targetId }: TargetRef): Promise<number> {
   if (targetType === "book") return (await getVisibleBook(db, targetId, reporter)).id;
   if (targetType === "list") await getVisibleList(db, targetId, reporter);
   if (targetType === "review") await getVisibleReview(db, targetId, reporter, null);

@@ -2,12 +2,12 @@ import type { InferResult } from "kysely";
 import { isPremium } from "~/contracts/accounts/limits";
 import type { TicketStatus } from "~/contracts/support/limits";
 import type { Ticket, TicketSummary } from "~/contracts/support/shapes";
-import type { Viewer } from "~/server/people/accounts/sessions";
 import { whileUnchanged } from "~/server/platform/cache";
 import { type Db, isoTime } from "~/server/platform/db/database";
 import { countRows, type Order, type Paging, pageInfo, readPage } from "~/server/platform/db/paging";
 import { notFound } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
+import type { Viewer } from "~/server/platform/viewer";
 
 export function withAuthor(db: Db) {
   return db

@@ -3,7 +3,7 @@ import { accountCalls } from "~/contracts/accounts/calls";
 import { implement } from "~/server/platform/http/implement";
 import type { Module } from "~/server/platform/module";
 import { exportUser } from "./personal-data";
-import { endSession, endSessions, purgeSessions, sessionsSeenBy } from "./sessions";
+import { endSession, endSessions, findViewer, purgeSessions, sessionsSeenBy } from "./sessions";
 import { logIn, register } from "./sign-in";
 import { forgetFailures, purgeFailures } from "./throttle";
 import { getUser, toAccount } from "./users";
@@ -23,6 +23,7 @@ export default {
     });
   },
 
+  findViewer,
   jobs: [
     { name: "purge-sessions", everyMs: HOUR, run: ({ db }) => purgeSessions(db) },
     { name: "purge-failed-attempts", everyMs: HOUR, run: ({ db }) => purgeFailures(db) },

@@ -5,26 +5,12 @@ import { compiledOnce } from "~/server/platform/db/compiled-once";
 import { type Db, isoTime } from "~/server/platform/db/database";
 import { notFound } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
+import type { Viewer } from "~/server/platform/viewer";
 
 const LIFETIME = 30 * DAY;
 /** How stale `last_used_at` may get, so that reading does not write. */
 const TOUCH_EVERY = HOUR;
 const MOST_LISTED = 50;
-
-/** Who is asking, read from the database on every request. */
-export interface Viewer {
-  id: number;
-  sessionId: number;
-  isAdmin: boolean;
-  isPremium: boolean;
-  isSuspended: boolean;
-}
-
-/** As much of a viewer as decides what they may see. */
-export type Actor = Pick<Viewer, "id" | "isAdmin">;
-
-/** Null is a visitor. */
-export type Asker = Actor | null;
 
 export async function startSession(db: Db, userId: number, device?: string): Promise<string> {
   const token = randomBytes(32).toString("base64url");

@@ -1,10 +1,10 @@
 import { WITHDRAWAL_DAYS } from "~/contracts/subscriptions/limits";
-import type { Viewer } from "~/server/people/accounts/sessions";
 import { recordAdminAction } from "~/server/platform/audit/record";
 import type { Db } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";
 import { conflict, unavailable } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
+import type { Viewer } from "~/server/platform/viewer";
 import { dueNow, withdrawalDeadline } from "./deadlines";
 import { getOwn, noSuchSubscription, withReader } from "./read";
 import { trySync } from "./sync";

@@ -1,8 +1,8 @@
-import type { Viewer } from "~/server/people/accounts/sessions";
 import { forbidden } from "~/server/platform/errors";
 import { perSite } from "~/server/platform/per-site";
 import { refuseSettings } from "~/server/platform/settings";
 import type { Site } from "~/server/platform/site";
+import type { Viewer } from "~/server/platform/viewer";
 
 /** What `EARLY_ACCESS` may name. A feature belongs here only if its calls ask `requireFeature`. */
 const FEATURES = {

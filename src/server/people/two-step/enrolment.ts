@@ -1,11 +1,12 @@
 import { mailAccountChanges } from "~/server/people/account-links/letters";
 import { checkCode, checkCurrentPassword } from "~/server/people/accounts/proofs";
-import { endSessions, type Viewer } from "~/server/people/accounts/sessions";
+import { endSessions } from "~/server/people/accounts/sessions";
 import { getUser, lockUser, type User } from "~/server/people/accounts/users";
 import type { Db, Flag } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";
 import { conflict } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
+import type { Viewer } from "~/server/platform/viewer";
 import { replaceRecoveryCodes } from "./codes";
 
 interface Proofs {

@@ -1,10 +1,10 @@
 import type { FastifyInstance, FastifyRequest } from "fastify";
 import type { Access, Call } from "~/contracts/call";
-import { findViewer, type Viewer } from "~/server/people/accounts/sessions";
 import { forbidden, unauthenticated } from "../errors";
 import { oncePerTurn } from "../once-per-turn";
 import { takeRateLimit } from "../rate-limits/limiter";
 import type { Site } from "../site";
+import type { Viewer } from "../viewer";
 
 type Guard = Partial<Pick<Call, "access" | "rateLimit" | "whileSuspended">>;
 
@@ -21,6 +21,7 @@ declare module "fastify" {
 
 /** Decides who may reach each route, before any body is read. A route that does not say stops the boot. */
 export function guardRoutes(app: FastifyInstance, site: Site): void {
+  const [findViewer] = site.modules.flatMap((module) => module.findViewer ?? []);
   app.decorateRequest("viewer", null);
   app.decorate("routeTable", []);
 
@@ -35,7 +36,7 @@ export function guardRoutes(app: FastifyInstance, site: Site): void {
 
     await afterArrivals();
     const token = /^Bearer (\S+)$/i.exec(request.headers.authorization ?? "")?.[1];
-    request.viewer = token ? await findViewer(site, token) : null;
+    request.viewer = token && findViewer ? await findViewer(site, token) : null;
     checkAccess(request, guard);
 
     const limit = guard.rateLimit ?? (isRead(request) ? undefined : "write");

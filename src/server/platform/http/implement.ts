@@ -1,9 +1,9 @@
 import type { FastifyInstance, FastifyReply, FastifyRequest } from "fastify";
 import { z } from "zod";
 import type { Call, Calls, Method } from "~/contracts/call";
-import type { Viewer } from "~/server/people/accounts/sessions";
 import { parseInput, unauthenticated } from "../errors";
 import { identify, takesIdempotencyKey } from "../idempotency/identify";
+import type { Viewer } from "../viewer";
 import { readUpload, type Upload } from "./upload";
 
 type Parsed<C, Part extends string> = C extends Record<Part, infer S extends z.ZodType> ? z.output<S> : undefined;

@@ -1,7 +1,6 @@
 import { idInput } from "~/contracts/fields";
 import { toCard } from "~/server/catalogue/books/cards";
 import { recordTakedown } from "~/server/operations/moderation/takedowns";
-import type { Viewer } from "~/server/people/accounts/sessions";
 import { recordAdminAction } from "~/server/platform/audit/record";
 import { whileUnchanged } from "~/server/platform/cache";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
@@ -11,6 +10,7 @@ import { countRows, type Paging, pageInfo } from "~/server/platform/db/paging";
 import { transact } from "~/server/platform/db/transact";
 import { longPages } from "~/server/platform/long-pages";
 import type { Site } from "~/server/platform/site";
+import type { Viewer } from "~/server/platform/viewer";
 import { reviewNotFound, selectReviewsWithBooks, toReview } from "./read";
 import { removeReview } from "./write";
 

@@ -1,5 +1,4 @@
 import { getVisibleBook } from "~/server/catalogue/books/visibility";
-import type { Asker } from "~/server/people/accounts/sessions";
 import { maySee, sightOf } from "~/server/people/visibility/sight";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
@@ -7,6 +6,7 @@ import { inOrderOf } from "~/server/platform/db/id-lists";
 import { type Paging, pageInfo } from "~/server/platform/db/paging";
 import { longPages } from "~/server/platform/long-pages";
 import type { Site } from "~/server/platform/site";
+import type { ViewerOrVisitor } from "~/server/platform/viewer";
 import { NOBODY, readReviewRows, toReview, withoutBlockedComments } from "./read";
 
 const SORTED = {
@@ -29,7 +29,7 @@ const reviewsBy = compiledOnce((db, bookId: number, userIds: number[]) =>
 );
 
 /** A page of a book's reviews. Those from across a block are left out, though the book's average keeps them. */
-export async function listBookReviews(site: Site, query: Query, viewer: Asker) {
+export async function listBookReviews(site: Site, query: Query, viewer: ViewerOrVisitor) {
   const { db } = site;
   if (query.itemType && query.itemType !== "book") return { reviews: [], ownReview: null, ...pageInfo(query, 0) };
   const book = await getVisibleBook(db, query.itemId, viewer);

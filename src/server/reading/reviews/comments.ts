@@ -1,6 +1,5 @@
 import { isPremium } from "~/contracts/accounts/limits";
 import type { Comment } from "~/contracts/reviews/shapes";
-import type { Viewer } from "~/server/people/accounts/sessions";
 import { toPerson } from "~/server/people/accounts/users";
 import { notify } from "~/server/people/notifications/notify";
 import { isByVisibleReader, type Sight } from "~/server/people/visibility/sight";
@@ -10,6 +9,7 @@ import { type Db, isoTime } from "~/server/platform/db/database";
 import { compiledPages, countRows, type Paging, pageInfo } from "~/server/platform/db/paging";
 import { transact } from "~/server/platform/db/transact";
 import { forbidden, notFound } from "~/server/platform/errors";
+import type { Viewer } from "~/server/platform/viewer";
 import { adjustReviewCounter } from "./counters";
 import { lockReviews, requireActiveAuthor } from "./locks";
 import { getVisibleReview } from "./read";

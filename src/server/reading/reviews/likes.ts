@@ -1,14 +1,14 @@
-import type { Actor } from "~/server/people/accounts/sessions";
 import { notify } from "~/server/people/notifications/notify";
 import type { Db } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";
 import { forbidden } from "~/server/platform/errors";
+import type { ViewerRef } from "~/server/platform/viewer";
 import { adjustReviewCounter } from "./counters";
 import { lockReviews, requireActiveAuthor } from "./locks";
 import { getVisibleReview } from "./read";
 
 /** Harmless to repeat. Gives the review's like count. */
-export function setLiked(db: Db, viewer: Actor, reviewId: number, isLiked: boolean) {
+export function setLiked(db: Db, viewer: ViewerRef, reviewId: number, isLiked: boolean) {
   return transact(db, async (tx) => {
     await requireActiveAuthor(tx, viewer.id);
     await lockReviews(tx, [reviewId]);

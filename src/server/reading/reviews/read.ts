@@ -2,20 +2,20 @@ import { isPremium } from "~/contracts/accounts/limits";
 import type { Review, ReviewWithBook } from "~/contracts/reviews/shapes";
 import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
 import { isBookVisibleTo, isOfVisibleBook } from "~/server/catalogue/books/visibility";
-import type { Asker } from "~/server/people/accounts/sessions";
 import { toPerson } from "~/server/people/accounts/users";
 import { AUTHOR_COLUMNS, maySee, type Sight, sightOf, verdictOn } from "~/server/people/visibility/sight";
 import { compiledOnce, type RowOf } from "~/server/platform/db/compiled-once";
 import { type Db, isoTime } from "~/server/platform/db/database";
 import { inOrderOf } from "~/server/platform/db/id-lists";
 import { notFound } from "~/server/platform/errors";
+import type { ViewerOrVisitor } from "~/server/platform/viewer";
 
 export const NOBODY = 0;
 
 export const reviewNotFound = () => notFound("Review não encontrada.");
 
 /** Those of `ids` that the viewer may see, in the same order, each with its book. */
-export async function reviewsByIds(db: Db, ids: readonly number[], viewer: Asker): Promise<ReviewWithBook[]> {
+export async function reviewsByIds(db: Db, ids: readonly number[], viewer: ViewerOrVisitor): Promise<ReviewWithBook[]> {
   if (ids.length === 0) return [];
   const sight = await sightOf(db, viewer);
   const rows = await visibleRows(db, ids, viewer);
@@ -27,13 +27,13 @@ export async function reviewsByIds(db: Db, ids: readonly number[], viewer: Asker
   );
 }
 
-const visibleRows = compiledOnce((db, ids: readonly number[], viewer: Asker) =>
+const visibleRows = compiledOnce((db, ids: readonly number[], viewer: ViewerOrVisitor) =>
   selectReviewsWithBooks(db, ids, viewer?.id ?? NOBODY)
     .where("reviews.is_hidden", "=", 0)
     .where(isBookVisibleTo(viewer)),
 );
 
-export async function getReview(db: Db, id: number, viewer: Asker): Promise<ReviewWithBook> {
+export async function getReview(db: Db, id: number, viewer: ViewerOrVisitor): Promise<ReviewWithBook> {
   const [review] = await reviewsByIds(db, [id], viewer);
   if (!review) throw reviewNotFound();
   return review;
@@ -43,7 +43,7 @@ export async function getReview(db: Db, id: number, viewer: Asker): Promise<Revi
 export async function getVisibleReview(
   db: Db,
   id: number,
-  viewer: Asker,
+  viewer: ViewerOrVisitor,
   refusal: (() => Error) | null = reviewNotFound,
 ) {
   const [review] = await countsOf(db, id, viewer);
@@ -54,7 +54,7 @@ export async function getVisibleReview(
   return { ...review, sight };
 }
 
-const countsOf = compiledOnce((db, id: number, viewer: Asker) =>
+const countsOf = compiledOnce((db, id: number, viewer: ViewerOrVisitor) =>
   db
     .selectFrom("reviews")
     .innerJoin("users", "users.id", "user_id")

@@ -1,0 +1,13 @@
+/** The signed-in reader who makes a request, read from the database each time. */
+export interface Viewer {
+  id: number;
+  sessionId: number;
+  isAdmin: boolean;
+  isPremium: boolean;
+  isSuspended: boolean;
+}
+
+/** As much of a viewer as decides what she may see. */
+export type ViewerRef = Pick<Viewer, "id" | "isAdmin">;
+
+export type ViewerOrVisitor = ViewerRef | null;
