@@ -140,12 +140,12 @@ test("each failure of the subscription page has its message", async ({ page, sit
   const reader = await site.reader();
   const release = await holdCalls(page, "**/api/subscription/me");
   await visit(page, "/assinatura", { as: reader });
-  await expect(page.getByRole("region", { name: "Plano Premium Mensal" })).toBeVisible();
   await expect(page.getByRole("status", { name: "Carregando" })).toBeVisible();
   release();
   let restore = await dropCalls(page, "**/api/subscription/me");
   await page.reload();
   await expect(page.getByRole("alert")).toContainText("Erro ao buscar assinatura.");
+  await expect(page.getByRole("region", { name: "Plano Premium Mensal" })).toBeVisible();
   await restore();
   await button(page, "Tentar novamente").click();
 
@@ -212,4 +212,33 @@ test("an admin filters subscriptions through the address and cancels one", async
   await dropCalls(page, "**/api/subscription?*");
   await page.getByLabel("Status").selectOption("Pausada");
   await expect(page.getByRole("alert")).toContainText("Erro ao carregar assinaturas.");
+});
+
+test("on a phone the button is on the first screen, and a refused renewal can be paid another way", async ({
+  page,
+  site,
+}) => {
+  const reader = await site.reader();
+  await page.setViewportSize({ width: 360, height: 640 });
+  await visit(page, "/assinatura", { as: reader });
+  await expect(button(page, "Assinar Premium")).toBeInViewport({ ratio: 1 });
+  await page.getByRole("link", { name: "Ver os benefícios" }).click();
+  await expect(page.getByText("Sem anúncios")).toBeInViewport();
+
+  await subscribe(reader, "approve", "refuse");
+  await visit(page, "/assinatura");
+  await expect(record(page)).toContainText(/Não paga.*A última cobrança foi recusada/);
+  await expectAccessible(page, "subscription-unpaid");
+  await button(page, "Pagar de outra forma").click();
+  await button(page, "Aprovar pagamento").click();
+  await expect(heading(page)).toHaveText("Pagamento confirmado!");
+});
+
+test("the page says what happened to a payment that went back", async ({ page, site }) => {
+  for (const [event, words] of Object.entries({ refund: "foi reembolsado", chargeback: "foi contestado" })) {
+    const reader = await site.reader();
+    await subscribe(reader, "approve", event);
+    await visit(page, "/assinatura", { as: reader });
+    await expect(record(page)).toContainText(`O último pagamento ${words}`);
+  }
 });

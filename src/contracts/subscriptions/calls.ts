@@ -41,6 +41,10 @@ export const subscriptionCalls = defineCalls({
     body: z.object({
       planType: z.literal("premium", "Só existe o plano premium.").default("premium"),
       emailPay: z.string(noEmail).trim().min(1, noEmail).pipe(emailInput),
+      replaceUnpaid: z
+        .boolean("Use verdadeiro ou falso.")
+        .optional()
+        .meta({ description: "Cancels the open subscription first, if it `isUnpaid`." }),
     }),
     response: one.extend({ init_point: z.string() }),
     status: 201,
@@ -73,6 +77,7 @@ export const subscriptionCalls = defineCalls({
       ...paging(10, 100),
       status: z.enum(["", ...STATUSES], "Status desconhecido.").optional(),
       planType: z.enum(["", "premium", "free"], "Plano desconhecido.").optional(),
+      unowned: z.literal("1", "Use 1.").optional().meta({ description: "Only open ones that no account holds." }),
       userEmail: text("O email", EMAIL_MAX).toLowerCase().optional(),
     }),
     response: z.object({ subscriptions: z.array(listedSubscription), ...pageFields }),

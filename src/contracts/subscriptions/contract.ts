@@ -8,7 +8,10 @@ export const PLAN_NAME = "Plano Premium Mensal";
 export function contractClauses({ name, operator, contact }: SiteInfo, amount: number): [string, string][] {
   const seller = operator ? `${operator.name}, CNPJ/CPF ${operator.taxId}, ${operator.address}` : name;
   return [
-    ["Preço", `${formatMoney(amount)} por mês, no cartão, sem outras taxas. A cobrança se repete até você cancelar.`],
+    [
+      "Preço",
+      `${formatMoney(amount)} por mês, sem outras taxas, pelo meio que o Mercado Pago oferecer a você: cartão, Pix, boleto ou saldo em conta. A cobrança se repete até você cancelar.`,
+    ],
     [
       "Início",
       "O Premium começa quando o pagamento é confirmado. Cada mensalidade vale um mês, somado aos dias que você já tiver.",

@@ -25,6 +25,18 @@ export function blocksNewSubscription(status: Status): boolean {
   return status === "active" || status === "pending" || status === "authorized";
 }
 
+/** `recovered` is a chargeback decided in the site's favour. `underpaid` is a payment below the price. */
+export const CHARGE_OUTCOMES = [
+  "waiting",
+  "refused",
+  "paid",
+  "underpaid",
+  "refunded",
+  "charged_back",
+  "recovered",
+] as const;
+export type ChargeOutcome = (typeof CHARGE_OUTCOMES)[number];
+
 export const PAYMENT_LABELS = {
   charge: "Mensalidade",
   refund: "Reembolso",

@@ -1,8 +1,8 @@
 import { z } from "zod";
 import { id, timestamp } from "../fields";
-import { PAYMENT_LABELS, type PaymentKind, STATUSES } from "./limits";
+import { CHARGE_OUTCOMES, PAYMENT_LABELS, type PaymentKind, STATUSES } from "./limits";
 
-/** As admins see it. `user` is null once the account is erased. */
+/** As admins see it. `user` is null when no account holds it. */
 export const listedSubscription = z.object({
   _id: id,
   status: z.enum(STATUSES),
@@ -13,6 +13,9 @@ export const listedSubscription = z.object({
   currency: z.literal("BRL"),
   isClosing: z.boolean().meta({ description: "A cancellation was asked for and awaits the provider." }),
   isRefunding: z.boolean().meta({ description: "A withdrawal's refund awaits the provider." }),
+  isWithdrawn: z.boolean(),
+  isUnpaid: z.boolean().meta({ description: "Still open, but its last charge was refused or its paid days are over." }),
+  lastCharge: z.enum(CHARGE_OUTCOMES).nullable(),
   user: z.object({ _id: id, name: z.string(), email: z.string() }).nullable(),
 });
 export type ListedSubscription = z.output<typeof listedSubscription>;

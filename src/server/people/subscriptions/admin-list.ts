@@ -13,6 +13,7 @@ interface Filters extends Paging {
   status?: Status | "";
   planType?: "premium" | "free" | "";
   userEmail?: string;
+  unowned?: "1";
 }
 
 export async function listSubscriptions(site: Site, filters: Filters) {
@@ -23,15 +24,18 @@ export async function listSubscriptions(site: Site, filters: Filters) {
   return { subscriptions: rows.map(toListedSubscription), ...pageInfo(filters, total) };
 }
 
-async function findPage(site: Site, { status, userEmail, page, limit }: Filters) {
+async function findPage(site: Site, { status, userEmail, unowned, page, limit }: Filters) {
+  if (userEmail && unowned) return { ids: [], total: 0 };
   if (userEmail) {
     const found = await whileUnchanged(site, `subscriptions ${status} ${userEmail}`, () =>
       search(site, userEmail, status),
     );
     return { ids: pageOfIds(found, { page, limit }), total: found.length };
   }
-  const matches = withStatus(site, status);
-  const total = await whileUnchanged(site, `subscriptions ${status}`, () => countRows(matches));
+  const matches = withStatus(site, status).$if(unowned === "1", (query) =>
+    query.where("user_id", "is", null).where("ended_at", "is", null),
+  );
+  const total = await whileUnchanged(site, `subscription count ${status} ${unowned}`, () => countRows(matches));
   return { ids: (await readPage(matches, [["id", "desc"]], { page, limit }, total)).map(({ id }) => id), total };
 }
 

@@ -1,4 +1,4 @@
-import { isClosed, type Status } from "~/contracts/subscriptions/limits";
+import { type ChargeOutcome, isClosed, type Status } from "~/contracts/subscriptions/limits";
 import type { Db } from "~/server/platform/db/database";
 import { isAbandoned, nextCheck } from "./deadlines";
 import type { Charge, RemoteStatus } from "./gateway";
@@ -11,6 +11,7 @@ export interface Snapshot {
   startedAt: number;
   status: RemoteStatus | null;
   charges: Charge[];
+  awaitsPayment?: boolean;
 }
 
 /** The only place where a subscription's status follows the provider. Safe to repeat, in any order. */
@@ -22,13 +23,14 @@ export async function applySnapshot(tx: Db, { id, user_id }: Subscription, snaps
   // A checkout that the provider failed to open is deleted.
   if (!before) return undefined;
 
-  const { movements, keptCents } = await recordCharges(tx, before, snapshot.charges, timeZone);
-  const status = statusAfter(before, snapshot, keptCents);
+  const { movements, keptCents, hasPaidMonth } = await recordCharges(tx, before, snapshot.charges, timeZone);
+  const status = statusAfter(before, snapshot, hasPaidMonth);
   const now = Date.now();
   const after: Subscription = {
     ...before,
     status,
     kept_cents: keptCents,
+    last_charge: lastChargeAfter(before, snapshot),
     read_at: Math.max(before.read_at, snapshot.startedAt),
     started_at: before.started_at ?? (status === "authorized" || movements.length > 0 ? now : null),
     ended_at: before.ended_at ?? (isClosed(status) ? now : null),
@@ -46,7 +48,7 @@ export async function applySnapshot(tx: Db, { id, user_id }: Subscription, snaps
 
 export type Change = NonNullable<Awaited<ReturnType<typeof applySnapshot>>>;
 
-function statusAfter(known: Subscription, { status, charges, startedAt }: Snapshot, keptCents: number): Status {
+function statusAfter(known: Subscription, { status, charges, startedAt }: Snapshot, hasPaidMonth: boolean): Status {
   if (isClosed(known.status)) return known.status;
   if (status && isClosed(status)) {
     const gaveUpCharging = status === "cancelled" && charges.at(-1)?.state === "refused";
@@ -54,6 +56,15 @@ function statusAfter(known: Subscription, { status, charges, startedAt }: Snapsh
   }
   const latest = status && startedAt >= known.read_at ? status : known.status;
   if (latest === "paused") return latest;
-  if (keptCents > 0) return "active";
+  if (hasPaidMonth) return "active";
   return latest === "pending" ? "pending" : "authorized";
+}
+
+function lastChargeAfter(known: Subscription, { charges, awaitsPayment, startedAt }: Snapshot): ChargeOutcome | null {
+  if (startedAt < known.read_at) return known.last_charge;
+  if (awaitsPayment) return "waiting";
+  const last = charges.at(-1);
+  if (!last) return null;
+  const wasPaid = last.state === "paid" || last.state === "refunded";
+  return wasPaid && last.amountCents < known.amount_cents ? "underpaid" : last.state;
 }

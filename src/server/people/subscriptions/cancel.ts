@@ -30,7 +30,10 @@ export async function cancelSubscription(site: Site, id: number, adminId?: numbe
     await tx.updateTable("subscriptions").set({ status: "cancelled" }).where("id", "=", id).execute();
     return false;
   });
-  if (isOpen && (await trySync(site, id))) {
+  if (!isOpen || !(await trySync(site, id))) return;
+  // What failed may have been only a refund.
+  const stillOpen = site.db.selectFrom("subscriptions").select("id").where("id", "=", id).where("ended_at", "is", null);
+  if (await stillOpen.executeTakeFirst()) {
     throw unavailable(
       "O provedor de pagamento ainda não confirmou o cancelamento. O pedido ficou registrado e será repetido automaticamente.",
     );
@@ -46,13 +49,15 @@ export async function withdraw(site: Site, userId: number, id: number): Promise<
         `A desistência com reembolso vale até ${WITHDRAWAL_DAYS} dias depois de assinar, se houve cobrança.`,
       );
     }
-    await transact(site.db, async (tx) => {
-      const withdrawn = { withdrawn_at: Date.now(), ...dueNow() };
-      await tx.updateTable("subscriptions").set(withdrawn).where("id", "=", id).execute();
-      await askToCancel(tx).where("id", "=", id).execute();
-    });
+    await transact(site.db, (tx) => askToWithdraw(tx, id));
   }
   await trySync(site, id);
+}
+
+export async function askToWithdraw(tx: Db, id: number): Promise<void> {
+  const withdrawn = { withdrawn_at: Date.now(), ...dueNow() };
+  await tx.updateTable("subscriptions").set(withdrawn).where("id", "=", id).execute();
+  await askToCancel(tx).where("id", "=", id).execute();
 }
 
 export function askToCancel(db: Db) {

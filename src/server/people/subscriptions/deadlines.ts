@@ -6,6 +6,8 @@ import type { Subscription } from "./tables";
 
 /** Far longer than the provider is given to answer, so a row this old with no provider id was left by a crash. */
 const CREATION_TIME = 2 * MINUTE;
+/** A boleto lasts seven days and takes up to three more to clear. This only ends one that the provider never settles. */
+const LONGEST_PAYMENT = 30 * DAY;
 /** As long as the provider allows refunds. */
 const WATCH_AFTER_PAYING = 180 * DAY;
 const WATCH_OTHERWISE = 15 * DAY;
@@ -14,7 +16,8 @@ export function isAbandoned(subscription: Subscription): boolean {
   return subscription.status === "pending" && checkoutDeadline(subscription) <= Date.now();
 }
 
-function checkoutDeadline({ created_at, provider_id }: Subscription): number {
+function checkoutDeadline({ created_at, provider_id, last_charge }: Subscription): number {
+  if (last_charge === "waiting") return created_at + LONGEST_PAYMENT;
   return created_at + (provider_id ? CHECKOUT_HOURS * HOUR : CREATION_TIME);
 }
 

@@ -1,8 +1,8 @@
-import type { Status } from "~/contracts/subscriptions/limits";
+import type { ChargeOutcome, Status } from "~/contracts/subscriptions/limits";
 
 export type ProviderName = "mercadopago" | "simulated";
 
-/** What a card provider must do. It holds no billing rule: those are written once, above it. */
+/** What a payment provider must do. It holds no billing rule: those are written once, above it. */
 export interface Gateway {
   /** Opens a checkout. Not safe to repeat: each call makes another subscription. */
   create(order: Order): Promise<{ id: string; checkoutUrl: string }>;
@@ -12,6 +12,8 @@ export interface Gateway {
   cancel(id: string): Promise<void>;
   /** Oldest first. A new charge may take minutes to appear. */
   listCharges(id: string): Promise<Charge[]>;
+  /** Whether a boleto or Pix was issued and can still be paid, even if it is not listed as a charge yet. */
+  awaitsPayment?(reference: string): Promise<boolean>;
   /** Returns the whole of a paid charge. Safe to repeat. */
   refund(chargeId: string): Promise<void>;
 }
@@ -26,8 +28,7 @@ export interface Order {
 /** "Active" is not the provider's to say: it is `authorized` plus a payment. */
 export type RemoteStatus = Exclude<Status, "active">;
 
-/** `recovered` is a chargeback that the card's issuer decided in the site's favour. */
-export type ChargeState = "waiting" | "refused" | "paid" | "refunded" | "charged_back" | "recovered";
+export type ChargeState = Exclude<ChargeOutcome, "underpaid">;
 
 export interface Charge {
   id: string;
@@ -44,4 +45,10 @@ export class GatewayError extends Error {
   ) {
     super(message);
   }
+}
+
+/** For `catch`: a provider's failure becomes a value, and any other error goes on. */
+export function asGatewayError(error: unknown): GatewayError {
+  if (error instanceof GatewayError) return error;
+  throw error;
 }

@@ -15,8 +15,9 @@ const HISTORY: Record<ChargeState, PaymentKind[]> = {
 };
 
 export type Movement =
-  | { kind: "paid"; amountCents: number; premiumUntil: number }
-  | { kind: "refunded" | "charged_back"; amountCents: number };
+  | { kind: "paid" | "recovered"; amountCents: number; premiumUntil: number }
+  | { kind: "underpaid"; amountCents: number }
+  | { kind: "refunded" | "charged_back"; amountCents: number; tookDays: boolean };
 
 /**
  * Adds what the ledger lacks and moves the reader's days to match. The ledger only grows, so a repeated or outdated
@@ -44,15 +45,19 @@ export async function recordCharges(tx: Db, subscription: Subscription, charges:
     if (subscription.user_id === null) continue;
     const purchase = { userId: subscription.user_id, subscriptionId: subscription.id, paymentId };
     if (!isKept(kindsOf(paymentId))) {
-      await takeBackMonth(tx, purchase);
-      movements.push({ kind: state === "refunded" ? "refunded" : "charged_back", amountCents });
+      const tookDays = await takeBackMonth(tx, purchase, timeZone);
+      movements.push({ kind: state === "refunded" ? "refunded" : "charged_back", amountCents, tookDays });
+    } else if (amountCents < subscription.amount_cents) {
+      movements.push({ kind: "underpaid", amountCents });
     } else if (!isKept(known)) {
-      movements.push({ kind: "paid", amountCents, premiumUntil: await grantMonth(tx, purchase, timeZone) });
+      const kind = state === "recovered" ? state : "paid";
+      movements.push({ kind, amountCents, premiumUntil: await grantMonth(tx, purchase, timeZone) });
     }
   }
 
   const kept = entries.filter((entry) => entry.kind === "charge" && isKept(kindsOf(entry.provider_payment_id)));
-  return { movements, keptCents: kept.reduce((sum, entry) => sum + entry.amount_cents, 0) };
+  const hasPaidMonth = kept.some((entry) => entry.amount_cents >= subscription.amount_cents);
+  return { movements, hasPaidMonth, keptCents: kept.reduce((sum, entry) => sum + entry.amount_cents, 0) };
 }
 
 function isKept(kinds: PaymentKind[]): boolean {

@@ -1,4 +1,4 @@
-import { MINUTE } from "~/common/dates";
+import { DAY, MINUTE } from "~/common/dates";
 import { subscriptionCalls } from "~/contracts/subscriptions/calls";
 import { PRICE_CENTS, toReais } from "~/contracts/subscriptions/limits";
 import { notFound } from "~/server/platform/errors";
@@ -8,6 +8,7 @@ import { listSubscriptions } from "./admin-list";
 import { cancelAs, withdraw } from "./cancel";
 import { earlyFeatureLabels } from "./early-access";
 import { detachBilling, stopBilling } from "./erasure";
+import { findForgotten } from "./mercadopago/forgotten";
 import { serveWebhook } from "./mercadopago/webhook";
 import { findLatest, getOwn, ownedBy, toListedSubscription, toOwnSubscription, withPayments } from "./read";
 import { receiptText } from "./receipt";
@@ -38,7 +39,7 @@ export default {
         return { subscriptions: await withPayments(site, begun), total: begun.length };
       },
       async "POST /subscription"({ viewer, body }) {
-        const { id, checkoutUrl } = await subscribe(site, viewer.id, body.emailPay);
+        const { id, checkoutUrl } = await subscribe(site, viewer.id, body.emailPay, body.replaceUnpaid);
         return { init_point: checkoutUrl, subscription: await own(viewer.id, id) };
       },
       "PATCH /subscription/:id/cancel": async ({ viewer, params }) => ({
@@ -61,7 +62,10 @@ export default {
       serveWebhook(app, site, settings.MERCADOPAGO_WEBHOOK_SECRET);
     }
   },
-  jobs: [{ name: "reconcile-subscriptions", everyMs: MINUTE, run: reconcile }],
+  jobs: [
+    { name: "reconcile-subscriptions", everyMs: MINUTE, run: reconcile },
+    { name: "find-forgotten-subscriptions", everyMs: DAY, run: findForgotten },
+  ],
   exportData: async (site, userId) => ({
     subscriptions: await withPayments(site, await ownedBy(site.db, userId).execute()),
   }),

@@ -38,18 +38,46 @@ export async function mailChange(site: Site, change: Change): Promise<void> {
 
 function newsOf({ before, after, movements }: Change, timeZone: string): string[] {
   const news = movements.map((movement) => describe(movement, timeZone));
+  if (
+    after.last_charge === "refused" &&
+    before.last_charge !== "refused" &&
+    after.ended_at === null &&
+    !after.closing_as
+  ) {
+    news.push(
+      "A cobrança do seu Premium foi recusada. Para não ficar sem ele, pague de outra forma na página Premium.",
+    );
+  }
   // A checkout that was dropped is no news, and neither is falling back to "authorized" after a refund.
   const isNews = after.status === "authorized" ? before.status === "pending" : after.started_at !== null;
-  const statusNews =
-    after.status !== before.status && (isNews || after.status === "stopped") && STATUS_NEWS[after.status];
+  const statusNews = after.status !== before.status && (isNews || after.status === "stopped") && describeStatus(after);
   return statusNews ? [...news, statusNews] : news;
+}
+
+function describeStatus({ status, withdrawn_at, last_charge }: Change["after"]): string | undefined {
+  if (status === "cancelled" && withdrawn_at !== null) {
+    return "Recebemos sua desistência: a assinatura foi cancelada, e tudo o que você pagou é devolvido.";
+  }
+  if (status === "stopped" && (last_charge === "refused" || last_charge === "charged_back")) {
+    const what = last_charge === "refused" ? "recusado" : "contestado";
+    return `Sua assinatura foi interrompida porque o pagamento foi ${what}. Não haverá novas cobranças.`;
+  }
+  return STATUS_NEWS[status];
 }
 
 function describe(movement: Movement, timeZone: string): string {
   const amount = formatMoney(toReais(movement.amountCents));
-  if (movement.kind === "paid") {
-    return `Pagamento de ${amount} confirmado. Seu Premium vai até ${formatDate(movement.premiumUntil, timeZone)}.`;
+  switch (movement.kind) {
+    case "paid":
+      return `Pagamento de ${amount} confirmado. Seu Premium vai até ${formatDate(movement.premiumUntil, timeZone)}.`;
+    case "recovered":
+      return `A contestação de ${amount} foi revertida. Seu Premium vai até ${formatDate(movement.premiumUntil, timeZone)}.`;
+    case "underpaid":
+      return `Recebemos ${amount}, menos que a mensalidade. Esse valor não dá dias de Premium e será devolvido.`;
+    default: {
+      const what = movement.kind === "refunded" ? "reembolsado" : "contestado";
+      const days = movement.tookDays ? ", e os dias que restavam dele saíram do seu Premium" : "";
+      return `O pagamento de ${amount} foi ${what}${days}.`;
+    }
   }
-  const what = movement.kind === "refunded" ? "reembolsado" : "contestado";
-  return `O pagamento de ${amount} foi ${what}, e os dias que restavam dele saíram do seu Premium.`;
 }

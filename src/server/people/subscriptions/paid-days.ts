@@ -1,6 +1,7 @@
+import { calendarDate } from "~/common/dates";
 import { lockingUsers } from "~/server/people/accounts/users";
 import type { Db } from "~/server/platform/db/database";
-import { monthFrom } from "./calendar";
+import { endOfDay, monthFrom } from "./calendar";
 
 interface Purchase {
   userId: number;
@@ -28,23 +29,33 @@ export async function grantMonth(tx: Db, { userId, subscriptionId, paymentId }: 
   return end;
 }
 
-/** Removes the days of one payment that are still to come. Later days, paid or given, move up to fill the gap. */
-export async function takeBackMonth(tx: Db, { userId, paymentId }: Purchase): Promise<void> {
+/** Removes the days of one payment that are still to come, and says whether there were any. */
+export async function takeBackMonth(tx: Db, { userId, paymentId }: Purchase, timeZone: string): Promise<boolean> {
   const premiumUntil = await lockPremiumDate(tx, userId);
   const now = Date.now();
   const period = await periodsOf(tx, userId).where("provider_payment_id", "=", paymentId).executeTakeFirst();
-  if (!period) return;
+  if (!period) return false;
   await tx.deleteFrom("paid_periods").where("id", "=", period.id).execute();
 
-  const unused = period.ends_at - Math.max(now, period.starts_at);
-  if (unused <= 0 || premiumUntil === null) return;
-  await tx
-    .updateTable("paid_periods")
-    .set((row) => ({ starts_at: row("starts_at", "-", unused), ends_at: row("ends_at", "-", unused) }))
-    .where("user_id", "=", userId)
+  let gap = period.ends_at - Math.max(now, period.starts_at);
+  if (gap <= 0 || premiumUntil === null) return false;
+  // Later days, paid or given, move up. A February that moves into January must grow to be a whole month there.
+  for (const later of await periodsOf(tx, userId)
     .where("starts_at", ">=", period.ends_at)
-    .execute();
-  await writePremiumDate(tx, userId, premiumUntil - unused > now ? premiumUntil - unused : null);
+    .orderBy("starts_at")
+    .execute()) {
+    const starts_at = later.starts_at - gap;
+    const month = monthFrom(starts_at, timeZone);
+    const ends_at = Math.max(month.end, endOfDay(calendarDate(later.ends_at - gap, timeZone), timeZone));
+    await tx
+      .updateTable("paid_periods")
+      .set({ starts_at, ends_at, billing_day: month.billingDay })
+      .where("id", "=", later.id)
+      .execute();
+    gap = later.ends_at - ends_at;
+  }
+  await writePremiumDate(tx, userId, premiumUntil - gap > now ? premiumUntil - gap : null);
+  return true;
 }
 
 /** Every change to a reader's billing starts here, so that they run one at a time. */

@@ -23,9 +23,12 @@ export function withReader(db: Db) {
 
 type Row = InferResult<ReturnType<typeof withReader>>[number];
 
-/** Newest first. A subscription opens only after the one before it closed, so an open one leads. */
+/** The open one, then the newest first. */
 export function ownedBy(db: Db, userId: number) {
-  return withReader(db).where("subscriptions.user_id", "=", userId).orderBy("subscriptions.id", "desc");
+  return withReader(db)
+    .where("subscriptions.user_id", "=", userId)
+    .orderBy((row) => row("ended_at", "is", null), "desc")
+    .orderBy("subscriptions.id", "desc");
 }
 
 export function findLatest(db: Db, userId: number): Promise<Row | undefined> {
@@ -79,6 +82,15 @@ export function toListedSubscription(row: Row): ListedSubscription {
     currency: "BRL",
     isClosing: row.closing_as !== null,
     isRefunding: isRefunding(row),
+    isWithdrawn: row.withdrawn_at !== null,
+    isUnpaid: isUnpaid(row),
+    lastCharge: row.last_charge,
     user: name === null || email === null ? null : { _id: String(user_id), name, email },
   };
+}
+
+export function isUnpaid({ status, user_id, last_charge, paid_until }: Row): boolean {
+  if (user_id === null) return false;
+  if (status === "authorized") return last_charge !== null && last_charge !== "waiting";
+  return status === "active" && (last_charge === "refused" || (paid_until ?? 0) <= Date.now());
 }

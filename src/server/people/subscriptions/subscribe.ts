@@ -1,4 +1,3 @@
-import { randomUUID } from "node:crypto";
 import { MINUTE } from "~/common/dates";
 import { PRICE_CENTS } from "~/contracts/subscriptions/limits";
 import { conflict, invalid, unavailable } from "~/server/platform/errors";
@@ -7,17 +6,19 @@ import { cancelSubscription } from "./cancel";
 import { isAbandoned } from "./deadlines";
 import { GatewayError, type Order, type ProviderName } from "./gateway";
 import { gatewayFor } from "./gateways";
-import { findLatest } from "./read";
+import { findLatest, isUnpaid } from "./read";
+import { newReference } from "./reference";
 import { trySync } from "./sync";
 
 /**
  * The provider makes a new subscription on every request, so the reader's one open row is claimed before asking it.
  * The link leaves only once its subscription is stored: one that we lose track of can never be paid.
  */
-export async function subscribe(site: Site, userId: number, payerEmail: string) {
+export async function subscribe(site: Site, userId: number, payerEmail: string, replaceUnpaid = false) {
   const { db, settings } = site;
   const provider = settings.PAYMENT_PROVIDER;
   if (!provider) throw unavailable("As assinaturas estão indisponíveis no momento.");
+  if (replaceUnpaid) await cancelUnpaid(site, userId);
   await makeWay(site, userId);
 
   const now = Date.now();
@@ -26,7 +27,7 @@ export async function subscribe(site: Site, userId: number, payerEmail: string) 
     .values({
       user_id: userId,
       provider,
-      reference: randomUUID(),
+      reference: await newReference(db, userId),
       status: "pending",
       amount_cents: PRICE_CENTS,
       billing_email: payerEmail,
@@ -53,6 +54,15 @@ export async function subscribe(site: Site, userId: number, payerEmail: string) 
     .returning("id")
     .executeTakeFirstOrThrow(() => conflict("Esta assinatura foi cancelada antes do pagamento. Tente de novo."));
   return { id, checkoutUrl: checkout.checkoutUrl };
+}
+
+/** The provider is read first: its own retry may have just succeeded. */
+async function cancelUnpaid(site: Site, userId: number): Promise<void> {
+  const known = await findLatest(site.db, userId);
+  if (!known || !isUnpaid(known)) return;
+  await trySync(site, known.id);
+  const latest = await findLatest(site.db, userId);
+  if (latest && isUnpaid(latest)) await cancelSubscription(site, latest.id);
 }
 
 /** A paused subscription does not bar a new one, but it could resume and charge beside it, so it is cancelled first. */

@@ -113,11 +113,9 @@ test("a refund or chargeback takes back that payment's days and no others", asyn
   // The first month is refunded with ten days to go, and then after it is over.
   const [early, late] = [await subscriber("approve", "cancel"), await subscriber("approve", "cancel")];
   for (const each of [early, late]) await subscribe(each, "approve");
-  travelTo(endOf("2027-02-18"));
+  travelTo("2027-02-18T12:00-03:00");
   await early.play("refund");
-  expect(Date.parse(await early.premiumUntil()) - Date.parse(endOf("2027-03-21"))).toSatisfy(
-    (gap) => gap >= 0 && gap < HOUR,
-  );
+  expect(await early.premiumUntil()).toBe(endOf("2027-03-21"));
   expect((await early.current()).endDate).toBe(await early.premiumUntil());
   travelTo(endOf("2027-03-01"));
   await late.play("refund");

@@ -1,15 +1,15 @@
 import type { Generated, Selectable } from "kysely";
-import type { PaymentKind, Status } from "~/contracts/subscriptions/limits";
+import type { ChargeOutcome, PaymentKind, Status } from "~/contracts/subscriptions/limits";
 import type { ChargeState, ProviderName, RemoteStatus } from "./gateway";
 
 interface SubscriptionsTable {
   id: Generated<number>;
-  /** Null once the account is erased. */
+  /** Null once the account is erased, or when a restore lost it. */
   user_id: number | null;
   provider: ProviderName;
   /** Null until the provider's answer is stored. The checkout link is given out only after that. */
   provider_id: string | null;
-  /** Our own random name for it, which the provider copies to its payments. */
+  /** Our own name for it, which the provider copies to its payments. */
   reference: string;
   status: Status;
   /** The status it will take once the provider confirms a cancellation that we asked for. */
@@ -17,6 +17,7 @@ interface SubscriptionsTable {
   amount_cents: number;
   /** What the ledger says was paid and not returned. */
   kept_cents: Generated<number>;
+  last_charge: ChargeOutcome | null;
   billing_email: string | null;
   checkout_url: string | null;
   created_at: number;

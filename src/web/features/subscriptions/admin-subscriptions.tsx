@@ -23,6 +23,7 @@ export function AdminSubscriptions() {
     page: address.page,
     limit: numberIn(address.search, "limit", 10, 100),
     userEmail: address.get("userEmail") || undefined,
+    unowned: address.get("unowned") ? ("1" as const) : undefined,
     status: STATUSES.find((status) => status === address.get("status")),
     planType: (["premium", "free"] as const).find((plan) => plan === address.get("planType")),
   };
@@ -35,7 +36,7 @@ export function AdminSubscriptions() {
 
   return (
     <>
-      <div className="mb-6 grid grid-cols-2 gap-3 sm:grid-cols-[2fr_1fr_1fr]">
+      <div className="mb-6 grid grid-cols-2 gap-3 sm:grid-cols-[2fr_1fr_1fr_1fr]">
         <AddressSearch
           label="Email"
           name="userEmail"
@@ -60,6 +61,14 @@ export function AdminSubscriptions() {
           <option value="premium">Premium</option>
           <option value="free">Free</option>
         </SelectField>
+        <SelectField
+          label="Conta"
+          value={filters.unowned ?? ""}
+          onChange={(event) => address.set({ unowned: event.target.value })}
+        >
+          <option value="">Todas</option>
+          <option value="1">Abertas sem conta</option>
+        </SelectField>
       </div>
       <PagedTable
         query={query}
@@ -81,7 +90,7 @@ function useColumns(): Column<ListedSubscription>[] {
       header: "Usuário",
       cell: ({ user }) => (
         <div className="wrap-anywhere">
-          <p className="font-medium">{user?.name ?? "Conta excluída"}</p>
+          <p className="font-medium">{user?.name ?? "Conta excluída ou não ligada"}</p>
           <p className="text-muted">{user && <EmailAddress email={user.email} />}</p>
         </div>
       ),
@@ -89,9 +98,9 @@ function useColumns(): Column<ListedSubscription>[] {
     { header: "Plano", cell: () => <PremiumBadge /> },
     {
       header: "Status",
-      cell: ({ status, isClosing, isRefunding }) => (
+      cell: ({ status, isUnpaid, isClosing, isRefunding }) => (
         <>
-          <StatusBadge status={status} />
+          <StatusBadge status={status} isUnpaid={isUnpaid} />
           {isClosing && <p className="mt-1 text-danger text-xs">Cancelamento em andamento</p>}
           {isRefunding && <p className="mt-1 text-danger text-xs">Reembolso em andamento</p>}
         </>

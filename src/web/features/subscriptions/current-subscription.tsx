@@ -1,32 +1,21 @@
 import type { ReactNode } from "react";
-import { CHECKOUT_HOURS, isClosed, type Status } from "~/contracts/subscriptions/limits";
+import { isClosed } from "~/contracts/subscriptions/limits";
 import type { OwnSubscription } from "~/contracts/subscriptions/shapes";
 import { useSession } from "~/web/core/session";
 import { useDates } from "~/web/core/site";
 import { buttonClass } from "~/web/ui/button";
 import { toastFailure } from "~/web/ui/toast";
 import { CancelButton } from "./cancel-button";
+import { explain } from "./explanation";
 import { ReloadButton } from "./reload-button";
 import { SimulatorLink } from "./simulator-link";
 import { StatusBadge } from "./status-badge";
 
-const EXPLANATIONS: Record<Status, string> = {
-  pending: `Falta pagar. O link vale por ${CHECKOUT_HOURS} horas; para trocar o email de cobrança, cancele e assine de novo.`,
-  authorized:
-    "O cartão foi aceito, mas ainda não há pagamento confirmado. A primeira cobrança pode levar cerca de uma hora.",
-  active: "A renovação é mensal e automática.",
-  paused: "As cobranças estão suspensas no provedor de pagamento.",
-  cancelled: "Não haverá novas cobranças.",
-  expired: "O prazo para pagar terminou.",
-  stopped: "O pagamento foi recusado ou contestado. Não haverá novas cobranças.",
-  finished: "A assinatura chegou ao fim. Não haverá novas cobranças.",
-};
-
 export function CurrentSubscription({ subscription }: { subscription: OwnSubscription }) {
-  const { _id, status, startDate, endDate, checkoutUrl, emailPay, isClosing } = subscription;
-  const note = isClosing ? "O cancelamento foi pedido e aguarda o provedor de pagamento." : EXPLANATIONS[status];
+  const { _id, status, startDate, endDate, checkoutUrl, emailPay, isUnpaid } = subscription;
+  const note = explain(subscription);
   return (
-    <SubscriptionRecord {...{ status, startDate, endDate, emailPay, note }}>
+    <SubscriptionRecord {...{ status, startDate, endDate, emailPay, isUnpaid, note }}>
       {checkoutUrl && (
         <a href={checkoutUrl} className={buttonClass()}>
           Continuar pagamento
@@ -63,11 +52,12 @@ export function LegacyRecord({ premiumUntil }: { premiumUntil: string | null }) 
 
 interface RecordProps extends Pick<OwnSubscription, "status" | "endDate" | "emailPay"> {
   startDate: string | null;
+  isUnpaid?: boolean;
   note: string;
   children: ReactNode;
 }
 
-function SubscriptionRecord({ status, startDate, endDate, emailPay, note, children }: RecordProps) {
+function SubscriptionRecord({ status, startDate, endDate, emailPay, isUnpaid, note, children }: RecordProps) {
   const { date } = useDates();
   const { user, isPremium } = useSession();
   return (
@@ -77,7 +67,7 @@ function SubscriptionRecord({ status, startDate, endDate, emailPay, note, childr
       </h2>
       <dl className="mt-5 grid grid-cols-[repeat(3,auto)] gap-4 [&_dd]:mt-1 [&_dd]:font-medium">
         <Fact name="Status">
-          <StatusBadge status={status} />
+          <StatusBadge status={status} isUnpaid={isUnpaid} />
         </Fact>
         <Fact name="Início">{startDate ? date(startDate) : "—"}</Fact>
         <Fact name="Fim">{endDate ? date(endDate) : "—"}</Fact>

@@ -11,6 +11,7 @@ import { useDates } from "~/web/core/site";
 import { ButtonLink, buttonClass } from "~/web/ui/button";
 import { PageHead } from "~/web/ui/page-head";
 import { QueryView } from "~/web/ui/states";
+import { explain } from "./explanation";
 import { Perks } from "./perks";
 import { api, planQuery, readSubscription } from "./queries";
 import { ReceiptButton } from "./receipt-button";
@@ -49,6 +50,7 @@ export function PaymentReturn() {
 }
 
 function outcomeOf(subscription: OwnSubscription | null | undefined) {
+  if (subscription?.isUnpaid && subscription.lastCharge !== "waiting") return "failed";
   if (subscription?.status === "active" && isPremium(subscription.endDate)) return "confirmed";
   return subscription && blocksNewSubscription(subscription.status) ? "waiting" : "failed";
 }
@@ -75,8 +77,8 @@ function Waiting({ subscription: { checkoutUrl } }: { subscription: OwnSubscript
   return (
     <Outcome icon={Hourglass} tone="bg-accent-soft text-accent" title="Aguardando o pagamento">
       <p className="text-lg text-muted">
-        Ainda não recebemos a confirmação. Se você já informou o cartão, a cobrança pode levar cerca de uma hora; pode
-        sair desta página, que avisaremos nas notificações.
+        Ainda não recebemos a confirmação. No cartão, a cobrança pode levar cerca de uma hora; um boleto pago, até três
+        dias. Pode sair desta página, que avisaremos nas notificações.
       </p>
       <Actions>
         {checkoutUrl && (
@@ -99,10 +101,11 @@ function Failed({ subscription }: { subscription: OwnSubscription | null }) {
       title={hasPaidDays ? "Assinatura sem renovação" : "Pagamento não concluído"}
     >
       <p className="text-lg text-muted">
-        {subscription
-          ? `Sua assinatura está ${STATUS_LABELS[subscription.status].toLowerCase()} e não está sendo cobrada.`
-          : "Nenhuma assinatura ativa."}
-        {subscription?.status === "stopped" && " O pagamento não foi aceito; você pode tentar com outro cartão."}
+        {subscription &&
+          !subscription.isUnpaid &&
+          `Sua assinatura está ${STATUS_LABELS[subscription.status].toLowerCase()}. `}
+        {subscription ? explain(subscription) : "Nenhuma assinatura ativa."}
+        {subscription?.status === "stopped" && " Você pode assinar de novo com outra forma de pagamento."}
         {hasPaidDays && " Os dias que você já pagou continuam seus."}
       </p>
       <Actions>

@@ -8,6 +8,7 @@ const TONES: Partial<Record<Status, Tone>> = {
   stopped: "danger",
 };
 
-export function StatusBadge({ status }: { status: Status }) {
+export function StatusBadge({ status, isUnpaid }: { status: Status; isUnpaid?: boolean }) {
+  if (isUnpaid) return <Badge tone="danger">Não paga</Badge>;
   return <Badge tone={TONES[status]}>{STATUS_LABELS[status]}</Badge>;
 }

@@ -1,6 +1,7 @@
 import { useQuery } from "@tanstack/react-query";
 import { CalendarOff } from "lucide-react";
 import { blocksNewSubscription } from "~/contracts/subscriptions/limits";
+import type { OwnSubscription } from "~/contracts/subscriptions/shapes";
 import { useSession } from "~/web/core/session";
 import { EmptyState, Loading, QueryView, Skeleton } from "~/web/ui/states";
 import { CurrentSubscription, LegacyRecord } from "./current-subscription";
@@ -17,7 +18,12 @@ export function SubscriptionPanel() {
   const withoutSubscription = isPremium ? (
     <LegacyRecord premiumUntil={user?.premiumUntil ?? null} />
   ) : (
-    <p className="rounded-2xl bg-sunken px-5 py-3 text-muted sm:px-6">Nenhuma assinatura ativa.</p>
+    <p className="flex flex-wrap justify-between gap-x-3 text-muted text-sm">
+      <span>Nenhuma assinatura ativa.</span>
+      <a href="#plan-name" className="link lg:hidden">
+        Ver os benefícios
+      </a>
+    </p>
   );
   const skeleton = <Skeleton className="h-96 rounded-2xl" />;
   // Both arrive together, so that neither pushes the other down.
@@ -27,8 +33,8 @@ export function SubscriptionPanel() {
       {(subscription) => (
         <>
           {subscription ? <CurrentSubscription subscription={subscription} /> : withoutSubscription}
-          {!(subscription && blocksNewSubscription(subscription.status)) && (
-            <Offer replacesPaused={subscription?.status === "paused"} />
+          {(!subscription || subscription.isUnpaid || !blocksNewSubscription(subscription.status)) && (
+            <Offer current={subscription} />
           )}
           <PaymentHistory />
         </>
@@ -37,12 +43,12 @@ export function SubscriptionPanel() {
   );
 }
 
-function Offer({ replacesPaused }: { replacesPaused: boolean }) {
+function Offer({ current }: { current: OwnSubscription | null }) {
   return (
     <QueryView query={useQuery(planQuery)} errorText={ERROR_TEXT}>
       {(plan) =>
         plan.provider ? (
-          <SubscribeForm plan={plan} replacesPaused={replacesPaused} />
+          <SubscribeForm plan={plan} current={current} />
         ) : (
           <EmptyState icon={CalendarOff}>As assinaturas estão indisponíveis no momento.</EmptyState>
         )

@@ -14,7 +14,7 @@ export function Withdrawal({ subscriptionId, until }: { subscriptionId: string; 
     onSuccess({ subscription: { isClosing, isRefunding } }) {
       const title = "Desistência registrada";
       if (isClosing || isRefunding) toast.info("O reembolso aguarda o provedor de pagamento. Avisaremos você.", title);
-      else toast.success("A assinatura foi cancelada, e o que foi pago volta para o seu cartão.", title);
+      else toast.success("A assinatura foi cancelada, e o que foi pago volta pelo mesmo meio de pagamento.", title);
     },
     onError: toastFailure("Falha ao registrar a desistência."),
     onSettled: opener.close,
@@ -28,7 +28,7 @@ export function Withdrawal({ subscriptionId, until }: { subscriptionId: string; 
       {opener.show(
         <ConfirmDialog
           title="Desistir da assinatura?"
-          description="A assinatura é cancelada, o valor pago volta para o seu cartão e os dias de Premium desses pagamentos terminam agora."
+          description="A assinatura é cancelada, o valor pago volta pelo mesmo meio de pagamento e os dias de Premium desses pagamentos terminam agora."
           confirmLabel={withdraw.isPending ? "Enviando..." : "Sim, desistir"}
           cancelLabel="Voltar"
           isPending={withdraw.isPending}

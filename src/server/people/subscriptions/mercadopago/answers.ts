@@ -9,6 +9,18 @@ export const createdPreapproval = z.object({ id, init_point: z.url() });
 
 export const preapproval = z.object({ status: z.string() });
 
+export const wholePreapproval = preapproval.extend({
+  external_reference: z.coerce.string().nullish(),
+  back_url: z.string().nullish(),
+  auto_recurring: z.object({ transaction_amount: amount }).nullish(),
+  date_created: instant,
+});
+
+export const preapprovalPage = z.object({
+  results: z.array(preapproval.extend({ id })),
+  paging: z.object({ total: z.coerce.number() }),
+});
+
 export const instalment = z.object({
   preapproval_id: id,
   transaction_amount: amount,
@@ -27,5 +39,7 @@ export const payment = z.object({
   date_approved: instant,
 });
 export type Payment = z.output<typeof payment>;
+
+export const paymentPage = z.object({ results: z.array(payment) });
 
 export const refund = z.object({ status: z.string().optional() }).optional();

@@ -6,14 +6,15 @@ import { unauthenticated, unavailable } from "~/server/platform/errors";
 import { implement } from "~/server/platform/http/implement";
 import type { Site } from "~/server/platform/site";
 import { dueNow } from "../deadlines";
-import { GatewayError } from "../gateway";
+import { asGatewayError } from "../gateway";
 import { trySync } from "../sync";
 import * as answers from "./answers";
 import { clientOf } from "./client";
+import { recoverIfOurs } from "./forgotten";
 import { isSigned } from "./signature";
 
-/** The provider wants its answer within 22 seconds, of which resolving the notice may take 10. */
-const PATIENCE = 8 * SECOND;
+/** The provider wants its answer within 22 seconds. Work that takes longer goes on after the answer. */
+const PATIENCE = 15 * SECOND;
 
 export function serveWebhook(app: FastifyInstance, site: Site, secret: string): void {
   implement(app, mercadoPagoCalls, {
@@ -28,19 +29,21 @@ export function serveWebhook(app: FastifyInstance, site: Site, secret: string): 
         requestId: headers["x-request-id"]?.toString(),
       };
       if (!isSigned(signed, secret)) throw unauthenticated("Assinatura inválida.");
-      if (dataId) await reread(site, query.type ?? body.type, dataId);
+      if (dataId) {
+        const rereading = reread(site, query.type ?? body.type, dataId).catch((error: unknown) => {
+          if (asGatewayError(error).reason === "unknown-id") return;
+          site.log.error({ err: error }, "payment notice not resolved");
+          throw unavailable("Não foi possível consultar o Mercado Pago.");
+        });
+        await Promise.race([rereading, setTimeout(PATIENCE, null, { ref: false })]);
+      }
       return { received: true } as const;
     },
   });
 }
 
 async function reread(site: Site, topic: string | undefined, dataId: string): Promise<void> {
-  const subject = await subjectOf(site, topic, dataId).catch((error: unknown) => {
-    if (!(error instanceof GatewayError)) throw error;
-    if (error.reason === "unknown-id") return undefined;
-    site.log.error({ err: error }, "payment notice not resolved");
-    throw unavailable("Não foi possível consultar o Mercado Pago.");
-  });
+  const subject = await subjectOf(site, topic, dataId);
   if (!subject?.value) return;
 
   // Marked first, so that the reconciliation takes over if this read fails or the charge is not listed yet.
@@ -50,8 +53,9 @@ async function reread(site: Site, topic: string | undefined, dataId: string): Pr
     .where(subject.column, "=", subject.value)
     .returning("id")
     .executeTakeFirst();
-  if (!subscription) return site.log.warn({ topic, id: dataId }, "payment notice for an unknown subscription");
-  await Promise.race([trySync(site, subscription.id), setTimeout(PATIENCE, null, { ref: false })]);
+  if (subscription) await trySync(site, subscription.id);
+  // A payment does not name its subscription. Its instalment's notice does, and so does the daily search.
+  else if (subject.column === "provider_id") await recoverIfOurs(site, subject.value);
 }
 
 /** How to find the subscription that a notice is about. */

@@ -15,16 +15,23 @@ export async function simulatedSite(settings = {}) {
   return { ...site, subscribe, subscriber: async (...events) => subscribe(await site.reader(), ...events) };
 }
 
-/** A site on Mercado Pago's stand-in. `subscriber()` is a reader at the checkout. */
+/** A site on Mercado Pago's stand-in. `subscriber()` is a reader at the checkout, and `payer()` one who paid. */
 export async function mercadoPagoSite(settings = {}) {
   const provider = await startStandIn();
   const site = await testSite({ ...provider.settings, ...settings });
-  async function subscriber() {
-    const reader = await site.reader();
+  async function subscriber(returning) {
+    const reader = returning ?? (await site.reader());
     const { subscription, init_point } = (await reader.post("/subscription", order)).body;
     return { ...withBilling(reader, subscription._id), remoteId: remoteIdIn(init_point) };
   }
-  return { ...site, provider, subscriber, reconcile: () => site.runJob("reconcile-subscriptions") };
+  async function payer(returning) {
+    const reader = await subscriber(returning);
+    provider.authorize(reader.remoteId);
+    const paymentId = provider.charge(reader.remoteId);
+    await provider.deliverAll(site.visitor);
+    return { ...reader, paymentId };
+  }
+  return { ...site, provider, subscriber, payer, reconcile: () => site.runJob("reconcile-subscriptions") };
 }
 
 export const remoteIdIn = (checkoutUrl) => new URL(checkoutUrl).searchParams.get("preapproval_id");
@@ -37,6 +44,7 @@ function withBilling(reader, id) {
     premiumUntil: async () => (await reader.get("/users/myprofile")).body.user.premiumUntil,
     cancel: () => reader.patch(`/subscription/${id}/cancel`),
     withdraw: () => reader.post(`/subscription/${id}/withdraw`),
+    news: async () => (await reader.get("/notifications")).body.notifications.map(({ message }) => message),
     ledger: async () =>
       (await reader.get("/subscription/history")).body.subscriptions[0]?.payments.map(({ kind }) => kind) ?? [],
   };

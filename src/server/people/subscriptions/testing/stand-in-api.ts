@@ -19,20 +19,39 @@ export function standInApi(state) {
       if (body.status !== "pending" || !auto_recurring) return refuse(400, "card_token_id is required");
       const id = randomBytes(16).toString("hex");
       const init_point = `${state.checkoutOrigin}/subscriptions/checkout?preapproval_id=${id}&activation=true`;
-      preapprovals.set(id, { ...body, id, init_point, payer_email: "", summarized: {} });
+      preapprovals.set(id, {
+        ...body,
+        id,
+        init_point,
+        payer_email: "",
+        summarized: {},
+        date_created: new Date().toISOString(),
+      });
       return [201, preapprovals.get(id)];
     },
 
     "GET /preapproval/:id": ({ id }) =>
       preapprovals.has(id) ? [200, preapprovals.get(id)] : refuse(400, "Bad request"),
 
+    "GET /preapproval/search"({ query }) {
+      const offset = Number(query.get("offset"));
+      const results = [...preapprovals.values()].slice(offset, offset + 2);
+      return [200, { paging: { offset, limit: 2, total: preapprovals.size }, results }];
+    },
+
+    "GET /v1/payments/search"({ query }) {
+      const reference = query.get("external_reference");
+      return [200, { results: [...payments.values()].filter((row) => row.external_reference === reference) }];
+    },
+
     "PUT /preapproval/:id"({ id, body: { status } }) {
       const preapproval = preapprovals.get(id);
       if (!preapproval) return refuse(400, "Bad request");
-      if (!["cancelled", "paused", "authorized"].includes(status)) {
+      if (![state.cancelledSpelling, "paused", "authorized"].includes(status)) {
         return refuse(400, `Invalid preapproval status param: ${status}`);
       }
-      if (preapproval.status === "cancelled") return refuse(400, "You can not modify a cancelled preapproval");
+      if (preapproval.status === state.cancelledSpelling)
+        return refuse(400, "You can not modify a cancelled preapproval");
       if (!state.dropsChanges) state.setStatus(id, status);
       return [200, { ...preapproval, status }];
     },

@@ -24,6 +24,7 @@ export async function startStandIn() {
     calls: [],
     checkoutOrigin: "https://www.mercadopago.com.br",
     searchLag: 0,
+    cancelledSpelling: "cancelled",
     intercept: (_call, answer) => answer(),
 
     setStatus(id, status) {
