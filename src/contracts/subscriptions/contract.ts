@@ -19,7 +19,7 @@ export function contractClauses({ name, operator, contact }: SiteInfo, amount: n
     ["Cancelamento", "A qualquer momento e sem multa, na página Premium. Os dias já pagos continuam seus."],
     [
       "Arrependimento",
-      `Até ${WITHDRAWAL_DAYS} dias depois de assinar, o botão “Desistir e receber reembolso”, na página Premium, cancela a assinatura e devolve tudo o que foi pago.`,
+      `Até ${WITHDRAWAL_DAYS} dias depois de assinar, o botão “Desistir e receber reembolso”, na página Premium, cancela a assinatura e devolve tudo o que foi pago. Excluir a conta nesse prazo tem o mesmo efeito.`,
     ],
     ["Fornecedor", `${seller}. Atendimento pela página Suporte ou em ${contact.email}.`],
   ];

@@ -1,5 +1,6 @@
 import { useMutation } from "@tanstack/react-query";
 import type { Account } from "~/contracts/accounts/shapes";
+import { WITHDRAWAL_DAYS } from "~/contracts/subscriptions/limits";
 import { signOut } from "~/web/core/session";
 import { Button } from "~/web/ui/button";
 import { Dialog } from "~/web/ui/dialog";
@@ -46,7 +47,10 @@ function EraseDialog({ user, onClose }: { user: Account; onClose: () => void }) 
       >
         <ul className="list-disc space-y-1 pl-5">
           <li>Seu perfil, biblioteca, reviews, comentários e listas são apagados.</li>
-          <li>Se você assina o Premium, a cobrança é cancelada e os dias restantes se perdem.</li>
+          <li>
+            Se você assina o Premium, a cobrança é cancelada e os dias restantes se perdem. Até {WITHDRAWAL_DAYS} dias
+            depois de assinar, o que você pagou é reembolsado.
+          </li>
           <li>Ficam só os registros que a lei manda guardar: os de pagamento e, por seis meses, os de acesso.</li>
         </ul>
       </ProofForm>
