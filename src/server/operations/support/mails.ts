@@ -13,6 +13,11 @@ export function mailReply(site: Site, ticket: TicketRow, text: string): void {
   mailAuthor(site, ticket, "Resposta do suporte", text);
 }
 
+export function mailClosing(site: Site, ticket: TicketRow): void {
+  const text = "O suporte encerrou seu atendimento. Se ainda precisar de ajuda, escreva nele de novo para reabri-lo.";
+  mailAuthor(site, ticket, "Atendimento encerrado", text);
+}
+
 function mailAuthor(site: Site, ticket: TicketRow, title: string, text: string): void {
   const link = site.settings.PUBLIC_URL + ticketPath(ticket.id, ticket.visitor_key);
   void sendMail(site, {

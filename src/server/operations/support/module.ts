@@ -5,11 +5,12 @@ import { implement } from "~/server/platform/http/implement";
 import type { Module } from "~/server/platform/module";
 import { type Policy, takeRateLimit } from "~/server/platform/rate-limits/limiter";
 import type { Site } from "~/server/platform/site";
-import { mailReceipt, mailReply } from "./mails";
+import { mailClosing, mailReceipt, mailReply } from "./mails";
 import { getOwnTicket, getTicket, listOwn, listQueue, withAuthor, withMessages } from "./read";
 import { type Author, addMessage, closeTicket, openTicket, reply } from "./write";
 
 const NEW_TICKETS: Policy = { name: "support", max: 10, windowMs: HOUR };
+const FROM_ONE_ADDRESS: Policy = { name: "visitor support", max: 50, windowMs: HOUR };
 /** A visitor has no account to erase, so their requests go by themselves. */
 const VISITOR_RETENTION = 365 * DAY;
 
@@ -19,8 +20,8 @@ export default {
     implement(app, supportCalls, {
       async "POST /support/tickets"({ viewer, body, request }) {
         const author = viewer ? { userId: viewer.id } : visitorIn(body);
-        await takeRateLimit(site, NEW_TICKETS, viewer ? `user ${viewer.id}` : request);
-        if ("email" in author) await takeRateLimit(site, NEW_TICKETS, author.email);
+        if (!viewer) await takeRateLimit(site, FROM_ONE_ADDRESS, request);
+        await takeRateLimit(site, NEW_TICKETS, "email" in author ? author.email : `user ${author.userId}`);
         const row = await openTicket(db, author, body);
         mailReceipt(site, row);
         return { ticket: await withMessages(db, row), key: row.visitor_key };
@@ -40,7 +41,10 @@ export default {
         mailReply(site, row, body.text);
         return { ticket: await withMessages(db, row) };
       },
-      "POST /support/admin/tickets/:id/close": ({ viewer, params }) => closeTicket(db, viewer.id, params.id),
+      async "POST /support/admin/tickets/:id/close"({ viewer, params }) {
+        const row = await closeTicket(db, viewer.id, params.id);
+        if (row) mailClosing(site, row);
+      },
     });
   },
   jobs: [{ name: "purge-visitor-tickets", everyMs: DAY, run: purgeVisitorTickets }],

@@ -117,3 +117,24 @@ test("a visitor is mailed a receipt that repeats nothing typed, then the answer,
   ]);
   expect(mailbox.about("Resposta")).toMatchObject([{ ...addressed, text: expect.stringContaining("Não foi.") }]);
 });
+
+test("closing a request tells its author once, reader or visitor", async () => {
+  const mailbox = await startMailbox();
+  onTestFinished(mailbox.close);
+  const { visitor, reader, admin } = await testSite({ SMTP_URL: mailbox.url });
+  const [ana, staff] = [await reader({ email: "ana@example.com" }), await admin()];
+  const close = async (id) => (await staff.post(`/support/admin/tickets/${id}/close`)).status;
+  for (const author of [ana, visitor]) {
+    const { _id } = (await open(author, fromVisitor)).ticket;
+    expect([await close(_id), await close(_id), await close(999)]).toEqual([204, 204, 404]);
+  }
+  const { notifications } = (await ana.get("/notifications")).body;
+  expect(notifications).toMatchObject([{ message: expect.stringContaining("encerrou") }]);
+  await expect.poll(() => mailbox.letters.length, { timeout: 20_000 }).toBe(4);
+  expect(
+    mailbox
+      .about("encerrado")
+      .map(({ to }) => to)
+      .sort(),
+  ).toEqual([ana.email, fromVisitor.email]);
+});

@@ -32,25 +32,36 @@ export function reply(db: Db, adminId: number, id: number, text: string): Promis
     const ticket = await addMessage(tx, id, text, true);
     const summary = `Respondeu ao atendimento nº ${id}.`;
     await recordAdminAction(tx, adminId, { action: "ticket.reply", targetId: id, summary });
-    if (ticket.user_id !== null) {
-      const message = `O suporte respondeu ao seu atendimento nº ${id}.`;
-      await notify(tx, ticket.user_id, { kind: "system", message, link: ticketPath(id) });
-    }
+    await notifyAuthor(tx, ticket, `O suporte respondeu ao seu atendimento nº ${id}.`);
     return ticket;
   });
 }
 
-export function closeTicket(db: Db, adminId: number, id: number): Promise<void> {
+/** Gives the ticket, unless it was closed already. */
+export function closeTicket(db: Db, adminId: number, id: number): Promise<TicketRow | undefined> {
   return transact(db, async (tx) => {
-    await tx
+    const closed = await tx
       .updateTable("support_tickets")
       .set({ status: "closed", status_since: Date.now() })
       .where("id", "=", id)
+      .where("status", "!=", "closed")
       .returning("id")
-      .executeTakeFirstOrThrow(noSuchTicket);
+      .executeTakeFirst();
+    const ticket = await getTicket(tx, id);
+    if (!closed) return undefined;
     const summary = `Encerrou o atendimento nº ${id}.`;
     await recordAdminAction(tx, adminId, { action: "ticket.close", targetId: id, summary });
+    await notifyAuthor(
+      tx,
+      ticket,
+      `O suporte encerrou seu atendimento nº ${id}. Para reabri-lo, escreva nele de novo.`,
+    );
+    return ticket;
   });
+}
+
+async function notifyAuthor(tx: Db, { id, user_id }: TicketRow, message: string): Promise<void> {
+  if (user_id !== null) await notify(tx, user_id, { kind: "system", message, link: ticketPath(id) });
 }
 
 export function addMessage(db: Db, id: number, text: string, fromStaff: boolean): Promise<TicketRow> {
