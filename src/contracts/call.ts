@@ -1,7 +1,7 @@
 import type { z } from "zod";
 
 export type Access = "public" | "user" | "admin";
-export type RateLimitName = "register" | "login" | "post" | "write" | "upload" | "search" | "page";
+export type RateLimitName = "entrance" | "post" | "write" | "upload" | "search" | "page";
 
 /** One API call, described once for the server, the browser and the OpenAPI document. */
 export interface Call {

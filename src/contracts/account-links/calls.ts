@@ -8,15 +8,22 @@ export const accountLinkCalls = defineCalls({
   "POST /users/forgot-password": {
     summary: "Mail a reset link. The answer is the same whether or not the address has an account",
     access: "public",
-    rateLimit: "login",
+    rateLimit: "entrance",
     body: z.object({ email: emailInput }),
     response: z.object({ message: z.string() }),
     status: 202,
   },
+  "POST /users/check-reset-link": {
+    summary: "Say whether a reset link still works, without using it. A POST keeps the token out of logs",
+    access: "public",
+    rateLimit: "entrance",
+    body: z.object({ token: z.string("Link inválido.") }),
+    response: z.object({ isValid: z.boolean() }),
+  },
   "POST /users/reset-password": {
     summary: "Choose a new password with a link's token, which ends every session",
     access: "public",
-    rateLimit: "login",
+    rateLimit: "entrance",
     body: z
       .object({ token, password: newPasswordInput, confirmPassword: z.string("Confirme a senha.") })
       .refine(...confirmsPassword("As senhas não coincidem.")),
@@ -29,7 +36,7 @@ export const accountLinkCalls = defineCalls({
   "POST /users/confirm-email": {
     summary: "Confirm an e-mail address with a link's token",
     access: "public",
-    rateLimit: "login",
+    rateLimit: "entrance",
     body: z.object({ token }),
   },
 });

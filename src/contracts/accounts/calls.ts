@@ -18,7 +18,7 @@ export const accountCalls = defineCalls({
   "POST /users/register": {
     summary: "Create an account and sign in. Doing so accepts the terms and declares the minimum age",
     access: "public",
-    rateLimit: "register",
+    rateLimit: "entrance",
     body: z
       .object({
         name: nameInput,
@@ -33,7 +33,7 @@ export const accountCalls = defineCalls({
   "POST /users/login": {
     summary: "Sign in. With two-step login on, a right password without `code` is a 401 whose error names that field",
     access: "public",
-    rateLimit: "login",
+    rateLimit: "entrance",
     whileSuspended: true,
     body: z.object({
       email: z

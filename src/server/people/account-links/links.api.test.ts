@@ -19,6 +19,7 @@ async function mailingSite({ gate, ...settings } = {}) {
     resetToken: async (email) => forgot(email).then(async () => (await received("Redefina")).at(-1).token),
     reset: (token, password = NEW_PASSWORD) =>
       site.visitor.post("/users/reset-password", { token, password, confirmPassword: password }),
+    works: async (token) => (await site.visitor.post("/users/check-reset-link", { token })).body.isValid,
     confirm: (token) => site.visitor.post("/users/confirm-email", { token }),
   };
 }
@@ -36,8 +37,10 @@ test("a reset link changes the password once, ends every session and tells the o
   expect(JSON.stringify(await rowsOf(site.db, "account_links"))).not.toContain(token);
 
   expect((await site.reset(token, "senha123")).body.errors[0].field).toBe("password");
+  expect(await site.works(token)).toBe(true);
   const answers = await Promise.all([site.reset(token), site.reset(token)]);
   expect(answers.map(({ status }) => status).sort()).toEqual([204, 400]);
+  for (const spent of [token, earlier, ""]) expect(await site.works(spent)).toBe(false);
   expect((await site.reset(earlier, "mais uma tentativa")).status).toBe(400);
   expect(await isSignedIn(ana)).toBe(false);
   expect((await ana.logIn()).status).toBe(401);
@@ -54,6 +57,7 @@ test("links expire, and serve only their own purpose", async () => {
     expect(answer.body.errors[0].field).toBe("token");
   }
   travelTo(Date.now() + 61 * MINUTE);
+  expect([await site.works(token), await site.works(confirmation.token)]).toEqual([false, false]);
   expect((await site.reset(token)).status).toBe(400);
   await site.runJob("purge-account-links");
   expect(await site.db.selectFrom("account_links").select("purpose").execute()).toEqual([{ purpose: "confirm" }]);

@@ -25,7 +25,13 @@ export async function issueLink(tx: Db, settings: Settings, userId: number, purp
 }
 
 export async function ownerOfLink(db: Db, token: string, purpose: Purpose): Promise<User> {
-  const user = await db
+  const user = await findOwnerOfLink(db, token, purpose);
+  if (!user) throw invalid("token", "Este link expirou ou já foi usado. Peça um novo.");
+  return user;
+}
+
+export function findOwnerOfLink(db: Db, token: string, purpose: Purpose): Promise<User | undefined> {
+  return db
     .selectFrom("account_links")
     .innerJoin("users", "users.id", "account_links.user_id")
     .selectAll("users")
@@ -33,8 +39,6 @@ export async function ownerOfLink(db: Db, token: string, purpose: Purpose): Prom
     .where("purpose", "=", purpose)
     .where("expires_at", ">", Date.now())
     .executeTakeFirst();
-  if (!user) throw invalid("token", "Este link expirou ou já foi usado. Peça um novo.");
-  return user;
 }
 
 /** Uses a link up, and the others sent for the same purpose with it. Gives its owner, locked. */

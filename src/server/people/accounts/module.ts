@@ -2,17 +2,21 @@ import { HOUR } from "~/common/dates";
 import { accountCalls } from "~/contracts/accounts/calls";
 import { implement } from "~/server/platform/http/implement";
 import type { Module } from "~/server/platform/module";
+import { countIfDone, type Policy } from "~/server/platform/rate-limits/limiter";
 import { exportUser } from "./personal-data";
 import { endSession, endSessions, findViewer, purgeSessions, sessionsSeenBy } from "./sessions";
 import { logIn, register } from "./sign-in";
 import { forgetFailures, purgeFailures } from "./throttle";
 import { getUser, toAccount } from "./users";
 
+const NEW_ACCOUNTS: Policy = { name: "register", max: 600, windowMs: HOUR };
+
 export default {
   routes(app, site) {
     const { db } = site;
     implement(app, accountCalls, {
-      "POST /users/register": ({ body, request }) => register(site, body, request),
+      "POST /users/register": ({ body, request }) =>
+        countIfDone(site, NEW_ACCOUNTS, request, () => register(site, body, request)),
       "POST /users/login": ({ body, request }) => logIn(site, body, request),
       "POST /users/logout": ({ viewer }) => endSession(db, viewer.id, viewer.sessionId),
       "GET /users/myprofile": async ({ viewer }) => ({ user: toAccount(await getUser(db, viewer.id)) }),

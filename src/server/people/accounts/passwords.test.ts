@@ -5,9 +5,9 @@ import { hashPassword, isRightPassword } from "./passwords";
 test("a flood of checks is refused past the queue's length, and the queue then drains", async () => {
   // The cheapest parameters that Argon2 takes: this is about the queue.
   const cheap = "$argon2id$v=19$m=8,t=1,p=1$c2FsdHNhbHQ$AAAAAAAAAAAAAAAAAAAAAA";
-  const checks = await Promise.allSettled(Array.from({ length: 250 }, () => isRightPassword("palpite", cheap)));
+  const checks = await Promise.allSettled(Array.from({ length: 650 }, () => isRightPassword("palpite", cheap)));
   expect(checks.map((check) => check.reason?.status ?? check.value)).toEqual([
-    ...Array(202).fill(false),
+    ...Array(602).fill(false),
     ...Array(48).fill(429),
   ]);
   expect(await isRightPassword("depois da fila", await hashPassword("depois da fila"))).toBe(true);

@@ -10,7 +10,8 @@ const COST = { memoryCost: 19_456, timeCost: 2, parallelism: 1 };
 
 /** Half of Node's four worker threads, which files, compression and images also need. */
 const AT_ONCE = 2;
-const MOST_WAITING = 200;
+/** Room for a whole school pressing the button together. */
+const MOST_WAITING = 600;
 
 const hashers = new Turns(AT_ONCE);
 

@@ -7,7 +7,7 @@ import { deviceName } from "./device";
 import { hashChosenPassword, isRightPassword } from "./passwords";
 import { isRightCode, WRONG_CODE } from "./proofs";
 import { startSession } from "./sessions";
-import { loginTarget, throttled } from "./throttle";
+import { throttledLogin } from "./throttle";
 import { createUser, findUserByEmail, lockUser, toAccount, type User } from "./users";
 
 interface Credentials {
@@ -51,9 +51,7 @@ async function admit(
   { email, password, code }: Credentials,
   request: FastifyRequest,
 ) {
-  const isRight = await throttled(site, loginTarget(email, request.ip), () =>
-    isRightPassword(password, user?.password_hash),
-  );
+  const isRight = await throttledLogin(site, email, request.ip, () => isRightPassword(password, user?.password_hash));
   if (!isRight || !user) throw wrongCredentials();
   if (user.has_two_step) {
     if (!code) throw codeNeeded("Informe o código de verificação.");

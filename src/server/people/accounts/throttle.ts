@@ -11,16 +11,13 @@ const LONGEST_WAIT = 15 * MINUTE;
 const MANY_ORIGINS = 10;
 const UNDER_ATTACK = { freeFailures: 2, firstWait: LONGEST_WAIT };
 const MEMORY = DAY;
+/** For one address over all accounts. A typo stops counting once its author signs in. */
+const ACROSS_ACCOUNTS = { failures: 200, windowMs: 10 * MINUTE };
 
 /** What is being guessed at, and from where. */
 export interface Target {
   subject: string;
   origin: string;
-}
-
-/** Counted for each address apart, so that a stranger's failures hold back only the stranger. */
-export function loginTarget(email: string, ip: string): Target {
-  return { subject: loginSubject(email), origin: networkOf(ip) };
 }
 
 /** Only someone who holds a session or the password gets to try these, so they count for the whole account. */
@@ -30,6 +27,33 @@ export function proofTarget(userId: number, origin: "password" | "code"): Target
 
 const loginSubject = (email: string) => `login ${hash("sha256", email)}`;
 const proofSubject = (userId: number) => `user ${userId}`;
+
+/** Counted for each address apart, so that a stranger's failures hold back only the stranger. */
+export function throttledLogin(site: Site, email: string, ip: string, isRight: () => Promise<boolean>) {
+  const origin = networkOf(ip);
+  return throttled(site, { subject: loginSubject(email), origin }, async () => {
+    await refuseIfGuessingWidely(site, origin);
+    const outcome = await isRight();
+    // Guesses sent together all passed the first check.
+    await refuseIfGuessingWidely(site, origin);
+    return outcome;
+  });
+}
+
+async function refuseIfGuessingWidely({ db, settings }: Site, origin: string): Promise<void> {
+  const recent = await db
+    .selectFrom("failed_attempts")
+    .select(["failures", "failed_at"])
+    .where("origin", "=", origin)
+    .where("failed_at", ">", Date.now() - ACROSS_ACCOUNTS.windowMs)
+    .orderBy("failed_at", "desc")
+    .execute();
+  let left = ACROSS_ACCOUNTS.failures * settings.RATE_LIMIT_FACTOR;
+  for (const { failures, failed_at } of recent) {
+    left -= failures;
+    if (left <= 0) throw tooOften(failed_at + ACROSS_ACCOUNTS.windowMs);
+  }
+}
 
 /** Whether a guess is right, or 429 while earlier failures impose a wait. The count holds across instances. */
 export async function throttled(site: Site, target: Target, isRight: () => Promise<boolean>): Promise<boolean> {

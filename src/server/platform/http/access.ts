@@ -40,8 +40,9 @@ export function guardRoutes(app: FastifyInstance, site: Site): void {
     checkAccess(request, guard);
 
     const limit = guard.rateLimit ?? (isRead(request) ? undefined : "write");
-    // Public calls count by address, or a pile of accounts would multiply the allowance.
-    if (limit) await takeRateLimit(site, limit, guard.access === "public" ? request : `user ${request.viewer?.id}`);
+    // The entrance counts by address for everyone, or each new account would bring a new allowance.
+    const subject = request.viewer && limit !== "entrance" ? `user ${request.viewer.id}` : request;
+    if (limit) await takeRateLimit(site, limit, subject);
   });
 }
 

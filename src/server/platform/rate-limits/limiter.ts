@@ -1,7 +1,7 @@
 import { isIPv6 } from "node:net";
 import { sql } from "kysely";
 import { LRUCache } from "lru-cache";
-import { HOUR, MINUTE, SECOND } from "~/common/dates";
+import { MINUTE, SECOND } from "~/common/dates";
 import type { RateLimitName } from "~/contracts/call";
 import type { Db } from "../db/database";
 import { isOutage } from "../db/failures";
@@ -25,17 +25,21 @@ export interface Policy {
 }
 
 const POLICIES: Record<RateLimitName, Omit<Policy, "name">> = {
-  register: { max: 40, windowMs: HOUR },
-  login: { max: 100, windowMs: 10 * MINUTE },
+  // Only stops a flood. New accounts, wrong passwords and letters are counted where they happen.
+  entrance: { max: 2000, windowMs: MINUTE },
   post: { max: 30, windowMs: MINUTE },
   write: { max: 300, windowMs: MINUTE },
   upload: { max: 40, windowMs: 10 * MINUTE },
-  search: { max: 600, windowMs: MINUTE, isRead: true },
+  search: { max: 1200, windowMs: MINUTE, isRead: true },
   page: { max: 1200, windowMs: MINUTE, isRead: true },
 };
 
 /** An instance takes a fiftieth of an allowance at a time: small limits are exact, and large ones rarely write. */
 const SHARES = 50;
+/** A fifth is more than one person reads, so ordinary browsing never writes. */
+const READ_SHARES = 5;
+
+type Subject = string | { ip: string };
 
 interface Share {
   left: number;
@@ -51,9 +55,24 @@ interface Share {
 const sharesOf = perSite(() => new LRUCache<string, Share>({ max: 50_000 }));
 
 /** Counts one use by an address or a named subject, or refuses with 429. The count holds across instances. */
-export async function takeRateLimit(site: Site, limit: RateLimitName | Policy, subject: string | { ip: string }) {
+export async function takeRateLimit(site: Site, limit: RateLimitName | Policy, subject: Subject): Promise<void> {
+  await take(site, limit, subject);
+}
+
+/** Like `takeRateLimit`, but work that fails gives its use back. */
+export async function countIfDone<T>(site: Site, policy: Policy, subject: Subject, work: () => Promise<T>): Promise<T> {
+  const share = await take(site, policy, subject);
+  try {
+    return await work();
+  } catch (error) {
+    share.left++;
+    throw error;
+  }
+}
+
+async function take(site: Site, limit: RateLimitName | Policy, subject: Subject): Promise<Share> {
   const policy = typeof limit === "string" ? { name: limit, ...POLICIES[limit] } : limit;
-  const key = `${policy.name} ${typeof subject === "string" ? subject : networkOf(plainAddress(subject.ip))}`;
+  const key = `${policy.name} ${typeof subject === "string" ? subject : networkOf(subject.ip)}`;
   const share = sharesOf(site).get(key) ?? { left: 0, resetsAt: 0, isLast: false, used: 0, owed: 0 };
   sharesOf(site).set(key, share);
 
@@ -65,15 +84,23 @@ export async function takeRateLimit(site: Site, limit: RateLimitName | Policy, s
     await share.renewal;
   }
   share.left--;
+  return share;
 }
+
+const WAITS = new Intl.RelativeTimeFormat("pt-BR");
 
 export function tooOften(retryAt: number): Refusal {
   const retryAfterSeconds = Math.max(1, Math.ceil((retryAt - Date.now()) / SECOND));
-  return new Refusal(429, "Muitas tentativas em pouco tempo. Aguarde um pouco e tente de novo.", { retryAfterSeconds });
+  const when =
+    retryAfterSeconds < 60
+      ? WAITS.format(retryAfterSeconds, "second")
+      : WAITS.format(Math.ceil(retryAfterSeconds / 60), "minute");
+  return new Refusal(429, `Muitas tentativas em pouco tempo. Tente de novo ${when}.`, { retryAfterSeconds });
 }
 
 /** One subscriber holds a whole IPv6 /64, so that is what counts as one address. */
-export function networkOf(ip: string): string {
+export function networkOf(address: string): string {
+  const ip = plainAddress(address);
   if (!isIPv6(ip) || ip.includes(".")) return ip;
   const [head = [], tail = []] = ip.split("::").map((half) => half.split(":").filter(Boolean));
   const groups = [...head, ...Array(8 - head.length - tail.length).fill("0"), ...tail];
@@ -82,7 +109,7 @@ export function networkOf(ip: string): string {
 
 async function renew(site: Site, policy: Policy, key: string, share: Share): Promise<void> {
   const max = Math.min(Math.ceil(policy.max * site.settings.RATE_LIMIT_FACTOR), 1e12);
-  const size = Math.ceil(max / SHARES);
+  const size = Math.ceil(max / (policy.isRead ? READ_SHARES : SHARES));
   const isNewWindow = share.resetsAt <= Date.now();
   if (isNewWindow)
     Object.assign(share, { left: 0, isLast: false, used: 0, owed: 0, resetsAt: Date.now() + policy.windowMs });
@@ -96,7 +123,7 @@ async function renew(site: Site, policy: Policy, key: string, share: Share): Pro
     // A full disk must neither stop reading nor lift the limit: this instance goes on counting alone.
     if (!isOutage(error)) throw error;
   }
-  share.left = Math.max(0, Math.min(size, max - (share.used - size)));
+  share.left += Math.max(0, Math.min(size, max - (share.used - size)));
   share.isLast = share.used >= max;
 }
 

@@ -1,4 +1,4 @@
-import { useMutation } from "@tanstack/react-query";
+import { useMutation, useQuery } from "@tanstack/react-query";
 import { Unlink } from "lucide-react";
 import { useLocation, useNavigate } from "react-router";
 import { errorMessage, fieldError } from "~/web/core/api-errors";
@@ -6,6 +6,7 @@ import { signOut } from "~/web/core/session";
 import { Button, ButtonLink } from "~/web/ui/button";
 import { ConfirmPasswordField, NewPasswordField } from "~/web/ui/credential-fields";
 import { Form } from "~/web/ui/form";
+import { useIsHydrated } from "~/web/ui/is-hydrated";
 import { EmptyState } from "~/web/ui/states";
 import { toast } from "~/web/ui/toast";
 import { api } from "./api";
@@ -13,6 +14,13 @@ import { api } from "./api";
 export function ResetPasswordForm() {
   const navigate = useNavigate();
   const token = useLocation().hash.slice(1);
+  const link = useQuery({
+    queryKey: ["reset-link", token],
+    queryFn: () => api("POST /users/check-reset-link", { body: { token } }),
+    // The server never sees the fragment.
+    enabled: useIsHydrated(),
+    gcTime: 0,
+  });
   const reset = useMutation({
     meta: { keepsQueries: true },
     mutationFn: (password: string) =>
@@ -32,7 +40,7 @@ export function ResetPasswordForm() {
     else toast.error("As senhas não coincidem.");
   }
 
-  if (fieldError(reset.error, "token")) {
+  if ((link.data?.isValid === false && !reset.isSuccess) || fieldError(reset.error, "token")) {
     return (
       <EmptyState icon={Unlink} action={<ButtonLink to="/esqueci-senha">Pedir outro link</ButtonLink>}>
         Este link não vale mais. Cada link funciona uma única vez, por uma hora.
