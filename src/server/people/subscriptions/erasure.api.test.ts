@@ -33,13 +33,14 @@ test.each(["up", "down"])("erasing within the seven days refunds, with the provi
   const site = await mercadoPagoSite();
   const { provider, db } = site;
   const ana = await site.payer(await member(site));
+  const { intercept } = provider;
   if (state === "down") provider.intercept = () => [500, { message: "internal error" }];
   expect((await ana.delete("/users/me", { currentPassword })).status).toBe(204);
   await site.drainTasks();
   expect(await rows(db, "users")).toEqual([]);
 
   if (state === "down") {
-    provider.intercept = () => undefined;
+    provider.intercept = intercept;
     travelTo(Date.now() + HOUR);
     await site.reconcile();
   }

@@ -110,7 +110,7 @@ test("an IPv6 subscriber's whole network counts as one address", async () => {
 test("while the database cannot count, the instance does", async () => {
   const { site } = await testSite({ RATE_LIMIT_FACTOR: "1" });
   const endOutage = startOutage(site);
-  expect(await allowed([site], "login", 150)).toBe(100);
+  expect(await allowed([site], "write", 350)).toBe(300);
   endOutage();
 });
 
