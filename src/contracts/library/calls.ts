@@ -1,7 +1,7 @@
 import { z } from "zod";
 import { formatNumber } from "~/common/numbers";
 import { defineCalls } from "../call";
-import { idInput, idParams, optionalChoice, paging, requiredText, text } from "../fields";
+import { id, idInput, idParams, optionalChoice, paging, requiredText, text } from "../fields";
 import { MAX_BULK_ITEMS, MAX_PAGES, MAX_READINGS, MAX_TAGS, NOTE_LIMIT, OUTCOMES, STATUSES, TAG_LIMIT } from "./limits";
 import { isAfter, isReadingDate } from "./reading-dates";
 import { libraryItem, libraryItemDetail } from "./shapes";
@@ -30,11 +30,12 @@ const readingDate = z
   .meta({ description: "YYYY-MM-DD, YYYY-MM, YYYY, or null when unknown." });
 
 const readingInput = z
-  .object({ outcome: z.enum(OUTCOMES), startedOn: readingDate, finishedOn: readingDate })
+  .object({ id: idInput.optional(), outcome: z.enum(OUTCOMES), startedOn: readingDate, finishedOn: readingDate })
   .refine(({ startedOn, finishedOn }) => !isAfter(startedOn, finishedOn), "O fim da leitura vem antes do início.");
 
 const itemChanges = z
   .object({
+    version: z.int("Informe a versão como um número inteiro."),
     status: statusInput,
     rating: rating.nullable(),
     note: text("A anotação", NOTE_LIMIT).nullable(),
@@ -45,6 +46,7 @@ const itemChanges = z
   })
   .partial();
 export type ItemChanges = z.output<typeof itemChanges>;
+export type ItemEdits = z.input<typeof itemChanges>;
 
 const bulkChange = z.object({
   ids: z.array(idInput).max(MAX_BULK_ITEMS, `Altere no máximo ${formatNumber(MAX_BULK_ITEMS)} livros por vez.`),
@@ -54,6 +56,10 @@ const bulkChange = z.object({
       z.strictObject({ addTag: tag }),
       z.strictObject({ removeTag: tag }),
       z.strictObject({ remove: z.literal(true) }),
+      z
+        .strictObject({ restore: z.literal(true) })
+        .meta({ description: "Brings back entries removed in the last hour." }),
+      z.strictObject({ undoStatus: z.literal(true) }).meta({ description: "Takes back the last change of status." }),
     ],
     "Escolha uma alteração válida.",
   ),
@@ -101,10 +107,17 @@ export const libraryCalls = defineCalls({
     status: 201,
   },
   "PATCH /library-items/:id": {
-    summary: "Changes the given fields of an entry. `tags` and `readings` are replaced whole",
+    summary:
+      "Changes the given fields of an entry. `tags` and `readings` are replaced whole. An outdated `version` gets 409",
     access: "user",
     params: idParams,
     body: itemChanges,
+    response: one,
+  },
+  "POST /library-items/:id/reread": {
+    summary: "Opens a new reading. Unlike a quick change of status, it is never taken for a correction",
+    access: "user",
+    params: idParams,
     response: one,
   },
   "DELETE /library-items/:id": {
@@ -117,6 +130,6 @@ export const libraryCalls = defineCalls({
     access: "user",
     rateLimit: "post",
     body: bulkChange,
-    response: z.object({ total: z.number() }),
+    response: z.object({ total: z.number(), changedIds: z.array(id) }),
   },
 });

@@ -5,6 +5,7 @@ import { OUTCOMES, STATUSES } from "./limits";
 
 /** Its dates are "2026-09-07", "2026-09", "2026" or unknown. */
 const reading = z.object({
+  id,
   outcome: z.enum(OUTCOMES),
   startedOn: z.string().nullable(),
   finishedOn: z.string().nullable(),
@@ -26,6 +27,8 @@ export const libraryItem = z.object({
   averageRating: z.number().nullable(),
   reviewCount: z.number(),
   book: bookCard,
+  /** Grows with every change. */
+  version: z.number(),
   /** The personal rating. */
   rating: z.number().nullable(),
   tags: z.array(z.string()),

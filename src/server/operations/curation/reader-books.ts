@@ -6,7 +6,6 @@ import { listedCards } from "~/server/catalogue/books/cards";
 import { matchBooks } from "~/server/catalogue/books/identity";
 import { lockCatalogue } from "~/server/catalogue/books/revision";
 import { searchBooks } from "~/server/catalogue/search/search";
-import type { Db } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";
 import { invalid } from "~/server/platform/errors";
 import type { Upload } from "~/server/platform/http/upload";
@@ -34,7 +33,7 @@ export async function likelyMatches(site: Site, input: NewBookInput): Promise<Bo
 export async function addMissingBook(
   site: Site,
   userId: number,
-  { status = "to-read", ...input }: NewBookInput & { status?: Status },
+  { status, ...input }: NewBookInput & { status?: Status },
   upload?: Upload,
 ) {
   const fields = { authors: [], ...withValidIsbns(input) };
@@ -52,15 +51,10 @@ export async function addMissingBook(
     }
 
     const same = await lockBook(tx, sameId);
-    if (!(await holds(tx, userId, sameId))) await shelveBook(tx, userId, sameId, status, momentAt(site));
+    await shelveBook(tx, userId, sameId, status, momentAt(site));
     if (cover && !same.coverHash && !(await findSuggestedCover(tx, sameId, userId))) {
       await saveSuggestion(tx, userId, sameId, cover);
     }
     return { bookId: String(sameId), outcome: same.status === "listed" ? ("listed" as const) : ("joined" as const) };
   });
-}
-
-async function holds(tx: Db, userId: number, bookId: number): Promise<boolean> {
-  const entry = tx.selectFrom("library_items").select("id").where("user_id", "=", userId).where("book_id", "=", bookId);
-  return (await entry.executeTakeFirst()) !== undefined;
 }

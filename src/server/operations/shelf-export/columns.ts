@@ -8,6 +8,8 @@ import { OWN_COLUMNS, writeProgress, writeReadings } from "./own-format";
 
 export interface ExportedEntry {
   entry: Entry;
+  /** False for a book that was only reviewed, whose entry is a blank one. */
+  isShelved: boolean;
   book: Pick<BooksTable, "title" | "subtitle" | "publisher" | "year" | "pages"> & {
     rating_sum: number;
     review_count: number;
@@ -47,7 +49,7 @@ export const COLUMNS: Record<string, (exported: ExportedEntry) => string | numbe
   "Date Added": ({ addedOn }) => addedOn.replaceAll("-", "/"),
   Bookshelves: ({ entry }) => entry.tags.join(", "),
   "Bookshelves with positions": blank,
-  "Exclusive Shelf": ({ entry }) => SHELVES[entry.status],
+  "Exclusive Shelf": ({ entry, isShelved }) => (isShelved ? SHELVES[entry.status] : ""),
   "My Review": ({ review }) => review && toGoodreadsHtml(review.text),
   Spoiler: blank,
   "Private Notes": ({ entry }) => entry.note,

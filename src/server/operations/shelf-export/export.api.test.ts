@@ -75,12 +75,16 @@ test("an empty library exports its header, and a visitor nothing", async () => {
   expect((await site.visitor.get("/library-export")).status).toBe(401);
 });
 
-test("a review of a book that is not in the library is exported too, with no date of reading", async () => {
+test("a review of a book that is not in the library is exported too, on no shelf, and imports back as a review alone", async () => {
   const site = await testSite();
   const reader = await site.reader();
   await reader.post("/reviews", { itemId: await site.book(), rating: 4, text: "Sem estante" });
 
   expect(parse((await reader.get("/library-export")).body, { bom: true, columns: true })).toMatchObject([
-    { Title: "Dom Casmurro", "My Rating": "4", "My Review": "Sem estante", "Exclusive Shelf": "read", "Date Read": "" },
+    { Title: "Dom Casmurro", "My Rating": "4", "My Review": "Sem estante", "Exclusive Shelf": "", "Read Count": "0" },
   ]);
+  const [{ bytes }, other] = [await reader.get("/library-export"), await site.reader()];
+  expect(await importShelf(reader, bytes)).toMatchObject({ unchanged: 1 });
+  expect(await importShelf(other, bytes, { publishReviews: true })).toMatchObject({ added: 1, publishedReviews: 1 });
+  expect([await libraryOf(reader), await libraryOf(other)]).toEqual([{}, {}]);
 });

@@ -1,4 +1,5 @@
-import type { Progress, Reading } from "~/contracts/library/shapes";
+import type { Progress } from "~/contracts/library/shapes";
+import type { Reading } from "~/server/reading/library/entry";
 
 /** What Goodreads' columns cannot hold. The importer reads them by the same names. */
 export const OWN_COLUMNS = {

@@ -4,7 +4,7 @@ import { calendarDate } from "~/common/dates";
 import type { Db } from "~/server/platform/db/database";
 import { batches } from "~/server/platform/db/paging";
 import type { Site } from "~/server/platform/site";
-import { reviewedEntry } from "~/server/reading/library/entry";
+import { newEntry } from "~/server/reading/library/entry";
 import { EXPORTED_BOOK_COLUMNS, entriesInSlices } from "~/server/reading/library/personal-data";
 import { COLUMNS, type ExportedEntry } from "./columns";
 import { guardInnerFormulas } from "./own-format";
@@ -38,10 +38,11 @@ async function* exportedEntries({ db, settings }: Site, userId: number): AsyncGe
       .where("user_id", "=", userId)
       .where("book_id", "in", bookIds)
       .execute();
-    yield slice.map(({ bookId, entry, row }) => {
+    yield slice.map(({ id, bookId, entry, row }) => {
       const review = reviews.find(({ book_id }) => book_id === bookId);
       return {
         entry,
+        isShelved: id !== null,
         book: row,
         authors: JSON.parse(row.authors),
         isbn13: isbns.find(({ book_id }) => book_id === bookId)?.isbn13,
@@ -64,7 +65,7 @@ async function* booksInSlices(db: Db, userId: number) {
     .orderBy("reviews.id")
     .execute();
   for (const rows of batches(unshelved, 200)) {
-    yield rows.map((row) => ({ bookId: row.book_id, entry: reviewedEntry(row.created_at), row }));
+    yield rows.map((row) => ({ bookId: row.book_id, id: null, entry: newEntry(row.created_at), row }));
     await setImmediate();
   }
 }

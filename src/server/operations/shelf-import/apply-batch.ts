@@ -4,12 +4,13 @@ import { combineMarks, combineNotes } from "~/server/reading/library/combine";
 import type { Entry } from "~/server/reading/library/entry";
 import { addEntries, lockEntries, type StoredEntry, saveEntry } from "~/server/reading/library/store";
 import { addReview } from "~/server/reading/reviews/write";
+import { recordChanges } from "./changes";
 import { findOrAddBooks, type Placed } from "./find-books";
 import { contentOf, reconcile } from "./reconcile";
 import { type ImportOptions, publicationMark, reviewInstant, type ShelfRow, toEntry } from "./shelf-row";
 import type { Undo } from "./undo-batch";
 
-export async function applyBatch(tx: Db, rows: ShelfRow[], options: ImportOptions) {
+export async function applyBatch(tx: Db, batchId: number, rows: ShelfRow[], options: ImportOptions) {
   const { userId } = options;
   const { placed, addedBookIds } = await findOrAddBooks(tx, userId, rows);
   const bookIds = placed.map(({ bookId }) => bookId);
@@ -20,6 +21,7 @@ export async function applyBatch(tx: Db, rows: ShelfRow[], options: ImportOption
   const entries = new Map(held.map(({ bookId, entry }) => [bookId, entry]));
   const counts = { added: 0, updated: 0, unchanged: 0 };
   const reviewIds: number[] = [];
+  const brought = new Map<number, Entry[]>(bookIds.map((bookId) => [bookId, []]));
   for (const item of placed) {
     const before = entries.get(item.bookId);
     const incoming = toEntry(item.row, options);
@@ -31,8 +33,18 @@ export async function applyBatch(tx: Db, rows: ShelfRow[], options: ImportOption
     const reviewId = publishes ? await publish(tx, item, options) : null;
     if (reviewId) reviewIds.push(reviewId);
 
-    const staysPrivate = reviewMarks.length > 0 && reviewId === null && reviews.get(item.bookId) !== review?.text;
-    const whole = staysPrivate ? withReviewAsNote(incoming, item.row) : incoming;
+    const isPublished = review !== null && (reviewId !== null || reviews.get(item.bookId) === review.text);
+    if (item.row.isReviewOnly && isPublished) {
+      counts[reviewId ? "added" : "unchanged"]++;
+      continue;
+    }
+    const alone =
+      isPublished && options.publishesReviews
+        ? { ...incoming, importMarks: [...incoming.importMarks, publicationMark(review.text)] }
+        : withReviewAsNote(incoming, item.row);
+    brought.get(item.bookId)?.push(alone);
+
+    const whole = reviewMarks.length > 0 && !isPublished ? withReviewAsNote(incoming, item.row) : incoming;
     let after = before ?? whole;
     if (before && incoming.importMarks.some(isNew)) after = reconcile(before, whole);
     if (publishes) after = { ...after, importMarks: combineMarks(after.importMarks, reviewMarks) };
@@ -42,7 +54,12 @@ export async function applyBatch(tx: Db, rows: ShelfRow[], options: ImportOption
     else counts[reviewId || contentOf(after) !== contentOf(before) ? "updated" : "unchanged"]++;
   }
 
-  const undo: Undo = { entries: await store(tx, userId, held, entries), reviewIds, addedBookIds };
+  const changes = (await store(tx, userId, held, entries)).map(({ id, bookId, before, entry }) => ({
+    itemId: id,
+    change: { before, after: contentOf(entry), brought: brought.get(bookId) },
+  }));
+  await recordChanges(tx, batchId, changes);
+  const undo: Undo = { reviewIds, addedBookIds };
   return { counts: { ...counts, published: reviewIds.length }, undo };
 }
 
@@ -70,16 +87,16 @@ function withReviewAsNote(entry: Entry, { review }: ShelfRow): Entry {
 }
 
 async function store(tx: Db, userId: number, held: StoredEntry[], entries: Map<number, Entry>) {
-  const changes: Undo["entries"] = [];
+  const changes: (StoredEntry & { before: Entry | null })[] = [];
   const fresh = new Map(entries);
   for (const stored of held) {
     const entry = entries.get(stored.bookId) ?? stored.entry;
     fresh.delete(stored.bookId);
     await saveEntry(tx, stored, entry);
-    if (entry !== stored.entry) changes.push({ id: stored.id, before: stored.entry, after: contentOf(entry) });
+    changes.push({ ...stored, before: stored.entry, entry });
   }
   const added = await addEntries(tx, userId, fresh);
   if (added.length < fresh.size)
     throw new Error("The reader shelved a book of this batch meanwhile: it will run again.");
-  return [...changes, ...added.map(({ id, entry }) => ({ id, before: null, after: contentOf(entry) }))];
+  return [...changes, ...added.map((stored) => ({ ...stored, before: null }))];
 }

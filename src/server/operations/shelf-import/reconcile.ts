@@ -22,7 +22,7 @@ export function reconcile(held: Entry, incoming: Entry): Entry {
     statusChangedAt,
     progress: held.progress ?? progress,
     readings: readings.map((reading) =>
-      reading === closing ? { ...reading, startedOn: reading.startedOn ?? open?.startedOn ?? null } : reading,
+      reading === closing ? { ...open, ...reading, startedOn: reading.startedOn ?? open?.startedOn ?? null } : reading,
     ),
   });
 }

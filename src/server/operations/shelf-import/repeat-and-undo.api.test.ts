@@ -1,6 +1,6 @@
 import { expect, test } from "vitest";
 import { testCommunity } from "~/server/testing/community";
-import { importShelf, libraryOf, reaching } from "./testing/shelves";
+import { importShelf, libraryOf, reaching, shelfFile } from "./testing/shelves";
 
 const shelf = (...rows) =>
   ["Title,Author,Exclusive Shelf,My Rating,My Review,Date Read,Private Notes", ...rows].join("\n");
@@ -107,4 +107,40 @@ test("a review takes the best date that its row has, never the import's", async 
 
   const days = (await rows("reviews")).map(({ created_at }) => new Date(created_at).toISOString().slice(0, 10));
   expect(days).toEqual(cases.map(([, day]) => day));
+});
+
+test.each([
+  [0, 1, 2],
+  [1, 0, 2],
+  [2, 0, 1],
+  [1, 2, 0],
+])("imports undone in the order %i, %i, %i leave what the last alone would bring, then nothing", async (...order) => {
+  const { ana, bia, rows } = await testCommunity();
+  const files = ["goodreads-2026.csv", "storygraph.csv", "goodreads-2026.csv"].map(shelfFile);
+  const contents = async (reader) =>
+    Object.values(await libraryOf(reader))
+      .map(({ bookId, status, rating, tags, readings }) => [bookId, status, rating, tags, readings.sort()])
+      .sort();
+  const imports = [];
+  for (const file of files) imports.push(await importShelf(ana, file, PUBLISH));
+
+  for (const position of order.slice(0, 2)) expect(await undo(ana, imports[position])).toMatchObject({ kept: 0 });
+  const alone = await importShelf(bia, files[order[2]], PUBLISH);
+  expect(await contents(ana)).toHaveLength(7);
+  expect(await contents(ana)).toEqual(await contents(bia));
+
+  await undo(bia, alone);
+  await undo(ana, imports[order[2]]);
+  for (const table of ["library_items", "reviews", "books"]) expect(await rows(table)).toEqual([]);
+});
+
+test("undo keeps a review that another reader has commented on, and counts it", async () => {
+  const { ana, bia, book, comment, rows } = await testCommunity();
+  await book();
+  const done = await importShelf(ana, shelf(REVIEWED), PUBLISH);
+  await comment(bia, (await rows("reviews"))[0].id);
+
+  expect(await undo(ana, done)).toMatchObject({ kept: 1 });
+
+  expect([(await rows("comments")).length, await libraryOf(ana)]).toEqual([1, {}]);
 });

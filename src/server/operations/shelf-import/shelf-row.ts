@@ -21,6 +21,8 @@ export interface ShelfRow extends Pick<Entry, "rating" | "note" | "tags" | "prog
   review: { text: string; stars: number } | null;
   addedOn: string | null;
   reviewedOn: string | null;
+  /** In our own export, a book that was reviewed and never shelved. */
+  isReviewOnly?: true;
 }
 
 export interface ImportOptions {
@@ -49,6 +51,7 @@ export function toEntry(row: ShelfRow, { defaultStatus, timeZone }: ImportOption
     // Never the moment of the import, or years of reading would show as this week's news.
     statusChangedAt: instantOf(statusDate, timeZone) ?? 0,
     importMarks: [digest([row, status])],
+    trail: null,
   });
 }
 

@@ -29,7 +29,7 @@ async function forward(tx: Db, current: ImportRow, timeZone: string): Promise<Pa
   const batch = await batchAt(tx, current.id, current.applied_batches).executeTakeFirstOrThrow();
   const rows = JSON.parse(batch.pending_rows ?? "[]");
   const mayPublish = current.publishes_reviews === 1 && (await lockAuthor(tx, current.user_id));
-  const { counts, undo } = await applyBatch(tx, rows, {
+  const { counts, undo } = await applyBatch(tx, batch.id, rows, {
     userId: current.user_id,
     defaultStatus: current.default_status,
     publishesReviews: mayPublish,
@@ -55,7 +55,7 @@ async function forward(tx: Db, current: ImportRow, timeZone: string): Promise<Pa
 async function back(tx: Db, current: ImportRow): Promise<Partial<ImportRow>> {
   const position = Math.max(current.applied_batches - 1, 0);
   const batch = await batchAt(tx, current.id, position).executeTakeFirst();
-  const kept = batch?.undo ? await undoBatch(tx, current.user_id, JSON.parse(batch.undo)) : 0;
+  const kept = batch?.undo ? await undoBatch(tx, current.user_id, batch.id, JSON.parse(batch.undo)) : 0;
   await tx
     .deleteFrom("library_import_batches")
     .where("import_id", "=", current.id)

@@ -34,5 +34,7 @@ declare module "~/server/platform/db/database" {
       pending_rows: string | null;
       undo: string | null;
     };
+    /** No key to the entry: the change must not follow it into a merge of books. */
+    library_import_changes: { id: Generated<number>; batch_id: number; item_id: number; change: string };
   }
 }

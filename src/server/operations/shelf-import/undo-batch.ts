@@ -5,42 +5,70 @@ import type { Entry } from "~/server/reading/library/entry";
 import { lockEntries, removeEntries, saveEntry } from "~/server/reading/library/store";
 import { lockReviews } from "~/server/reading/reviews/locks";
 import { removeReview } from "~/server/reading/reviews/write";
-import { contentOf } from "./reconcile";
+import { type Change, type History, historiesOf, rewriteChanges } from "./changes";
+import { contentOf, reconcile } from "./reconcile";
 import { publicationMark } from "./shelf-row";
 
 export interface Undo {
-  /** `before` is null for an entry that the import added; `after` is the digest of what the import left. */
-  entries: { id: number; before: Entry | null; after: string }[];
   reviewIds: number[];
   addedBookIds: number[];
 }
 
-/** Takes a batch back, and gives how many entries and reviews stay because the reader has changed them since. */
-export async function undoBatch(tx: Db, userId: number, undo: Undo): Promise<number> {
+/** Takes a batch back, and gives how many entries and reviews stay because someone has built on them since. */
+export async function undoBatch(tx: Db, userId: number, batchId: number, undo: Undo): Promise<number> {
   // The same lock that imports take, so that no other reader's import joins a book as it goes.
   await lockCatalogue(tx);
-  const kept = (await restoreEntries(tx, userId, undo.entries)) + (await removeReviews(tx, userId, undo.reviewIds));
-  await removeUnheldBooks(tx, undo.addedBookIds);
+  const histories = await historiesOf(tx, userId, batchId);
+  const reviewIds = [...undo.reviewIds, ...histories.flatMap(({ own }) => own.inheritedReviewId ?? [])];
+  const bookIds = [...undo.addedBookIds, ...histories.flatMap(({ own }) => own.inheritedBookId ?? [])];
+  for (const {
+    held,
+    later: [heir],
+  } of histories) {
+    if (heir && bookIds.includes(held.bookId)) heir.inheritedBookId = held.bookId;
+  }
+  const kept = (await restoreEntries(tx, userId, histories)) + (await removeReviews(tx, userId, reviewIds, histories));
+  await rewriteChanges(
+    tx,
+    histories.flatMap(({ later }) => later),
+  );
+  await removeUnheldBooks(tx, bookIds);
   return kept;
 }
 
-async function restoreEntries(tx: Db, userId: number, changes: Undo["entries"]): Promise<number> {
-  const byId = new Map(changes.map((change) => [change.id, change]));
-  const held = await lockEntries(tx, userId, "id", [...byId.keys()]);
-  const untouched = held.filter(({ id, entry }) => byId.get(id)?.after === contentOf(entry));
+async function restoreEntries(tx: Db, userId: number, histories: History[]): Promise<number> {
+  const untouched = histories.filter(isWorkOfImports);
   const added: number[] = [];
-  for (const stored of untouched) {
-    const before = byId.get(stored.id)?.before;
-    if (before) await saveEntry(tx, stored, before);
-    else added.push(stored.id);
+  for (const { held, own, later } of untouched) {
+    const entry = later.reduce((before: Entry | null, change) => replay(change, before, held.entry), own.before);
+    if (entry) await saveEntry(tx, held, { ...entry, trail: null });
+    else added.push(held.id);
   }
   await removeEntries(tx, userId, added);
-  return held.length - untouched.length;
+  return histories.length - untouched.length;
 }
 
-async function removeReviews(tx: Db, userId: number, ids: number[]): Promise<number> {
-  const reviews = await lockReviews(tx, ids);
-  const untouched = reviews.filter(({ edited_at }) => edited_at === null);
+/** Whether each import found the entry as the one before left it, and it is still as the last one did. */
+function isWorkOfImports({ held, own, later }: History): boolean {
+  const found = [...later.map(({ before }) => before), held.entry];
+  return [own, ...later].every(({ after }, step) => found[step] && after === contentOf(found[step]));
+}
+
+/** Makes a later import's change again, as if the undone one had never been. */
+function replay(change: Change, before: Entry | null, current: Entry): Entry | null {
+  let entry = before;
+  for (const row of change.brought ?? [current]) {
+    if (!entry) entry = row;
+    else if (!entry.importMarks.includes(row.importMarks[0] ?? "")) entry = reconcile(entry, row);
+  }
+  Object.assign(change, { before, after: entry ? contentOf(entry) : "" });
+  return entry;
+}
+
+async function removeReviews(tx: Db, userId: number, ids: number[], histories: History[]): Promise<number> {
+  const reviews = (await lockReviews(tx, ids)).filter((review) => !bequeath(review, histories));
+  const discussed = await discussedAmong(tx, userId, ids);
+  const untouched = reviews.filter(({ id, edited_at }) => edited_at === null && !discussed.has(id));
   for (const { id } of untouched) await removeReview(tx, id);
 
   // An entry that stays forgets the publication, so that the file can be imported again.
@@ -50,4 +78,26 @@ async function removeReviews(tx: Db, userId: number, ids: number[]): Promise<num
     await saveEntry(tx, held, { ...held.entry, importMarks });
   }
   return reviews.length - untouched.length;
+}
+
+/** Leaves the review to a later import that would have published it too, if there is one. */
+function bequeath(review: { id: number; book_id: number; text: string }, histories: History[]): boolean {
+  const mark = publicationMark(review.text);
+  const later = histories.find(({ held }) => held.bookId === review.book_id)?.later;
+  const heir = later?.find(({ brought }) => brought?.some(({ importMarks }) => importMarks.includes(mark)));
+  if (heir) heir.inheritedReviewId = review.id;
+  return heir !== undefined;
+}
+
+/** Other readers' words are not the import's to take. */
+async function discussedAmong(tx: Db, userId: number, reviewIds: number[]): Promise<Set<number>> {
+  if (reviewIds.length === 0) return new Set();
+  const comments = await tx
+    .selectFrom("comments")
+    .select("review_id")
+    .distinct()
+    .where("review_id", "in", reviewIds)
+    .where("user_id", "<>", userId)
+    .execute();
+  return new Set(comments.map(({ review_id }) => review_id));
 }

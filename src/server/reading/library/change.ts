@@ -1,20 +1,18 @@
-import type { BulkChange, ItemChanges } from "~/contracts/library/calls";
-import { MAX_TAGS } from "~/contracts/library/limits";
+import type { ItemChanges } from "~/contracts/library/calls";
+import { MAX_READINGS } from "~/contracts/library/limits";
 import { isAfter } from "~/contracts/library/reading-dates";
-import { batches } from "~/server/platform/db/paging";
 import { transact } from "~/server/platform/db/transact";
-import { invalid } from "~/server/platform/errors";
-import { pause } from "~/server/platform/pause";
+import { conflict, invalid } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
 import { distinctTags } from "./combine";
-import { type Entry, type Moment, settled, withStatus } from "./entry";
+import { type Entry, type Moment, type Reading, settled } from "./entry";
 import { itemNotFound } from "./read";
+import { removeRestorably } from "./removals";
 import { momentAt } from "./shelve";
-import { lockEntries, removeEntries, saveEntry } from "./store";
+import { withRereading, withStatus } from "./status";
+import { lockEntries, saveEntry } from "./store";
 
-const BULK_BATCH = 100;
-
-export async function changeItem(site: Site, userId: number, id: number, changes: ItemChanges): Promise<void> {
+export async function changeItem(site: Site, userId: number, id: number, { version, ...changes }: ItemChanges) {
   const moment = momentAt(site);
   const dates = changes.readings?.flatMap(({ startedOn, finishedOn }) => [startedOn, finishedOn]) ?? [];
   if (dates.some((date) => isAfter(date, moment.today))) {
@@ -23,11 +21,29 @@ export async function changeItem(site: Site, userId: number, id: number, changes
   await transact(site.db, async (tx) => {
     const [held] = await lockEntries(tx, userId, "id", [id]);
     if (!held) throw itemNotFound();
+    if (version !== undefined && version !== held.row.version) {
+      throw conflict("Este livro foi alterado em outra aba ou aparelho. Confira a versão atual e salve de novo.");
+    }
     await saveEntry(tx, held, withChanges(held.entry, changes, moment));
   });
 }
 
-function withChanges(entry: Entry, { status, tags, note, pages, ...rest }: ItemChanges, moment: Moment): Entry {
+export function rereadItem(site: Site, userId: number, id: number): Promise<void> {
+  return transact(site.db, async (tx) => {
+    const [held] = await lockEntries(tx, userId, "id", [id]);
+    if (!held) throw itemNotFound();
+    const entry = withRereading(held.entry, momentAt(site));
+    if (entry.readings.length > MAX_READINGS) throw conflict(`Este livro já tem o máximo de ${MAX_READINGS} leituras.`);
+    await saveEntry(tx, held, entry);
+  });
+}
+
+export async function removeItem({ db }: Site, userId: number, id: number): Promise<void> {
+  if ((await transact(db, (tx) => removeRestorably(tx, userId, [id]))).length === 0) throw itemNotFound();
+}
+
+function withChanges(entry: Entry, changes: Omit<ItemChanges, "version">, moment: Moment): Entry {
+  const { status, tags, note, pages, readings, ...rest } = changes;
   const moved = withStatus(entry, status ?? entry.status, moment);
   if (rest.progress && moved.status !== "reading") {
     throw invalid("progress", "Marque o livro como Lendo para registrar o progresso.");
@@ -35,42 +51,20 @@ function withChanges(entry: Entry, { status, tags, note, pages, ...rest }: ItemC
   return settled({
     ...moved,
     ...rest,
+    ...(rest.progress && { trail: null }),
+    ...(readings && { readings: editedReadings(moved.readings, readings) }),
     ...(tags && { tags: distinctTags(tags) }),
     ...(note !== undefined && { note: note || null }),
     ...(pages !== undefined && { editionPages: pages }),
   });
 }
 
-export async function removeItem({ db }: Site, userId: number, id: number): Promise<void> {
-  if ((await transact(db, (tx) => removeEntries(tx, userId, [id]))) === 0) throw itemNotFound();
-}
-
-/** Works in short transactions, so other readers never wait. Every change is safe to repeat after an interruption. */
-export async function changeMany(site: Site, userId: number, ids: number[], change: BulkChange): Promise<number> {
-  // Shelves are tidied long after the reading, so nothing gets today's date or shows as news.
-  const undated = (entry: Entry): Moment => ({ now: entry.statusChangedAt, today: null });
-  let total = 0;
-  for (const batch of batches([...new Set(ids)], BULK_BATCH)) {
-    total += await transact(site.db, async (tx) => {
-      if ("remove" in change) return removeEntries(tx, userId, batch);
-      const entries = await lockEntries(tx, userId, "id", batch);
-      for (const held of entries) {
-        const { entry } = held;
-        const changed = "status" in change ? withStatus(entry, change.status, undated(entry)) : retagged(entry, change);
-        await saveEntry(tx, held, changed);
-      }
-      return entries.length;
-    });
-    await pause();
-  }
-  return total;
-}
-
-function retagged(entry: Entry, change: { addTag: string } | { removeTag: string }): Entry {
-  if ("removeTag" in change) {
-    return { ...entry, tags: entry.tags.filter((tag) => tag.toLowerCase() !== change.removeTag.toLowerCase()) };
-  }
-  const tags = distinctTags([...entry.tags, change.addTag]);
-  if (tags.length > MAX_TAGS) throw invalid("change", `Um dos livros já tem o máximo de ${MAX_TAGS} etiquetas.`);
-  return { ...entry, tags };
+/** An id counts once, and only if it is one of this entry's. */
+function editedReadings(stored: Reading[], edits: NonNullable<ItemChanges["readings"]>): Reading[] {
+  const unclaimed = new Map(stored.map((reading) => [reading.id, reading]));
+  return edits.map(({ id, ...edit }) => {
+    const edited = id === undefined ? undefined : unclaimed.get(id);
+    unclaimed.delete(id);
+    return { ...edited, ...edit };
+  });
 }

@@ -1,5 +1,4 @@
-import type { Reading } from "~/contracts/library/shapes";
-import { type Entry, settled } from "./entry";
+import { type Entry, type Reading, settled } from "./entry";
 
 const MAX_IMPORT_MARKS = 200;
 
@@ -49,7 +48,8 @@ function combineReadings(known: readonly Reading[], others: readonly Reading[]):
       if (!reading) return true;
       paired.add(position);
       combined[position] = {
-        outcome: reading.outcome,
+        ...other,
+        ...reading,
         startedOn: moreExact(reading.startedOn, other.startedOn),
         finishedOn: moreExact(reading.finishedOn, other.finishedOn),
       };

@@ -1,47 +1,62 @@
 import { isAfter } from "~/contracts/library/reading-dates";
 import { adjustBookCounters } from "~/server/catalogue/books/counters";
 import { type Db, isoTime } from "~/server/platform/db/database";
+import { repoint } from "~/server/platform/db/foreign-keys";
 import { combineEntries } from "./combine";
 import type { Entry } from "./entry";
-import { addEntries, lockEntries, removeEntries } from "./store";
+import { replaceReadings } from "./readings";
+import { addEntries, lockEntries, removeEntries, type StoredEntry } from "./store";
 
-/** Moves every entry to the surviving book. A reader who held both keeps one entry, with the later status. */
-export async function mergeEntries(tx: Db, fromId: number, intoId: number): Promise<void> {
-  const holdersOfBoth = await tx
-    .selectFrom("library_items as leaving")
-    .innerJoin("library_items as staying", "staying.user_id", "leaving.user_id")
-    .select("leaving.user_id")
-    .where("leaving.book_id", "=", fromId)
-    .where("staying.book_id", "=", intoId)
-    .execute();
-  for (const { user_id } of holdersOfBoth) await mergePair(tx, user_id, fromId, intoId);
+const PAIRS_PER_SLICE = 5;
+const ENTRIES_PER_SLICE = 100;
 
+/** Moves a slice of the entries to the surviving book. A reader who held both keeps one entry, with the later status. */
+export async function mergeEntries(tx: Db, fromId: number, intoId: number): Promise<boolean> {
+  const entries = tx.selectFrom("library_items").select("user_id");
+  const holders = await entries.where("book_id", "=", fromId).limit(ENTRIES_PER_SLICE).execute();
+  const holderIds = holders.map(({ user_id }) => user_id);
+  if (holderIds.length === 0) return false;
+
+  const ofBoth = entries.where("book_id", "=", intoId).where("user_id", "in", holderIds).limit(PAIRS_PER_SLICE);
+  const pairs = new Map<number, StoredEntry[]>();
+  // Every entry before either book's counters, which is the order that shelving locks them in.
+  for (const { user_id } of await ofBoth.execute()) {
+    pairs.set(user_id, await lockEntries(tx, user_id, "book_id", [fromId, intoId]));
+  }
+  for (const [userId, pair] of pairs) await mergePair(tx, userId, pair, intoId);
+  if (pairs.size === 0) await moveEntries(tx, holderIds, fromId, intoId);
+  return true;
+}
+
+async function moveEntries(tx: Db, holderIds: number[], fromId: number, intoId: number): Promise<void> {
   const moved = await tx
     .updateTable("library_items")
     .set({ book_id: intoId })
     .where("book_id", "=", fromId)
-    .executeTakeFirstOrThrow();
-  const readers = Number(moved.numUpdatedRows);
-  await adjustBookCounters(tx, fromId, { readers: -readers });
-  await adjustBookCounters(tx, intoId, { readers });
+    .where("user_id", "in", holderIds)
+    .returning("id")
+    .execute();
+  await adjustBookCounters(tx, fromId, { readers: -moved.length });
+  await adjustBookCounters(tx, intoId, { readers: moved.length });
 }
 
-async function mergePair(tx: Db, userId: number, fromId: number, intoId: number): Promise<void> {
-  const pair = await lockEntries(tx, userId, "book_id", [fromId, intoId]);
-  const leaving = pair.find(({ bookId }) => bookId === fromId);
+async function mergePair(tx: Db, userId: number, pair: StoredEntry[], intoId: number): Promise<void> {
+  const leaving = pair.find(({ bookId }) => bookId !== intoId);
   const staying = pair.find(({ bookId }) => bookId === intoId);
   if (!leaving || !staying) return;
 
   const [one, other] = [staying.entry, leaving.entry];
   const [first, second] = prevails(other, one) ? [other, one] : [one, other];
   const combined = withStartOf(second, combineEntries(first, second));
+  const entry = { ...combined, createdAt: Math.min(one.createdAt, other.createdAt), trail: null };
   // A new row, so that undoing an import that brought or changed one of the two cannot take what the other held.
-  await removeEntries(tx, userId, [leaving.id, staying.id]);
-  await addEntries(
-    tx,
-    userId,
-    new Map([[intoId, { ...combined, createdAt: Math.min(one.createdAt, other.createdAt) }]]),
-  );
+  await repoint(tx, "library_items", staying.id, leaving.id);
+  await removeEntries(tx, userId, [staying.id]);
+  for (const { id } of await addEntries(tx, userId, new Map([[intoId, { ...entry, readings: [] }]]))) {
+    await repoint(tx, "library_items", leaving.id, id);
+    await replaceReadings(tx, id, [...one.readings, ...other.readings], entry.readings);
+  }
+  await removeEntries(tx, userId, [leaving.id]);
 }
 
 /** Whether `entry` has the status that the two will share. */

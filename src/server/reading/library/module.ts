@@ -1,12 +1,15 @@
+import { MINUTE } from "~/common/dates";
 import { libraryCalls } from "~/contracts/library/calls";
 import { getVisibleBook } from "~/server/catalogue/books/visibility";
 import { transact } from "~/server/platform/db/transact";
 import { implement } from "~/server/platform/http/implement";
 import type { Module } from "~/server/platform/module";
-import { changeItem, changeMany, removeItem } from "./change";
+import { changeMany } from "./bulk";
+import { changeItem, removeItem, rereadItem } from "./change";
 import { mergeEntries } from "./merge";
 import { eraseLibrary, exportLibrary } from "./personal-data";
 import { getItem, listItems, listItemsOfReader } from "./read";
+import { forgetOldRemovals } from "./removals";
 import { momentAt, shelveBook } from "./shelve";
 
 export default {
@@ -27,12 +30,15 @@ export default {
         await changeItem(site, viewer.id, params.id, body);
         return { item: await getItem(db, viewer.id, params.id) };
       },
+      async "POST /library-items/:id/reread"({ viewer, params }) {
+        await rereadItem(site, viewer.id, params.id);
+        return { item: await getItem(db, viewer.id, params.id) };
+      },
       "DELETE /library-items/:id": ({ viewer, params }) => removeItem(site, viewer.id, params.id),
-      "POST /library-items/bulk": async ({ viewer, body }) => ({
-        total: await changeMany(site, viewer.id, body.ids, body.change),
-      }),
+      "POST /library-items/bulk": ({ viewer, body }) => changeMany(db, viewer.id, body.ids, body.change),
     });
   },
+  jobs: [{ name: "forget-removed-entries", everyMs: 10 * MINUTE, run: ({ db }) => forgetOldRemovals(db) }],
   exportData: ({ db }, userId) => exportLibrary(db, userId),
   erase: eraseLibrary,
   mergeBooks: mergeEntries,

@@ -9,7 +9,8 @@ import { type Db, isoTime } from "~/server/platform/db/database";
 import { inOrderOf } from "~/server/platform/db/id-lists";
 import { compiledCount, compiledPages } from "~/server/platform/db/paging";
 import { notFound } from "~/server/platform/errors";
-import { progressOf, readingsOf, toReading } from "./store";
+import { readingsOf, toReading } from "./readings";
+import { progressOf } from "./store";
 
 const DEFAULT_LIMIT = 20;
 const NEWEST_FIRST = [
@@ -46,7 +47,7 @@ export async function listItemsOfReader(db: Db, userId: number, query: ListQuery
 export async function getItem(db: Db, userId: number, id: number): Promise<LibraryItemDetail> {
   const [row] = await detailedRow(db, userId, id);
   if (!row) throw itemNotFound();
-  const readings = (await readingsOf(db, [id])).map(toReading);
+  const readings = (await readingsOf(db, [id])).map((reading) => ({ ...toReading(reading), id: String(reading.id) }));
   return { ...toItem(row), note: row.note, createdAt: isoTime(row.created_at), readings };
 }
 
@@ -81,6 +82,7 @@ function withBooks(items: ReturnType<typeof itemsOf>) {
     .select([
       "library_items.id",
       "library_items.status",
+      "library_items.version",
       "library_items.rating",
       "library_items.tags",
       "library_items.progress",
@@ -104,6 +106,7 @@ function toItem(row: RowOf<typeof allRows>): LibraryItem {
     averageRating: book.averageRating,
     reviewCount: book.reviewCount,
     book,
+    version: row.version,
     rating: row.rating,
     tags: JSON.parse(row.tags),
     progress: progressOf(row),

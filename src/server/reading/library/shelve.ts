@@ -2,23 +2,28 @@ import { calendarDate } from "~/common/dates";
 import type { Status } from "~/contracts/library/limits";
 import type { Db } from "~/server/platform/db/database";
 import type { Site } from "~/server/platform/site";
-import { type Moment, newEntry, withStatus } from "./entry";
+import { type Moment, newEntry } from "./entry";
+import { withStatus } from "./status";
 import { addEntries, lockEntries, saveEntry } from "./store";
 
 export function momentAt({ settings }: Site, now = Date.now()): Moment {
   return { now, today: calendarDate(now, settings.TIME_ZONE) };
 }
 
-/** Gives a book a status in a reader's library, adding the entry if there is none, and returns the entry's id. */
-export async function shelveBook(tx: Db, userId: number, bookId: number, status: Status, moment: Moment) {
+/** Puts a book in a reader's library, with the status if she chose one, and returns the entry's id. */
+export async function shelveBook(tx: Db, userId: number, bookId: number, status: Status | undefined, moment: Moment) {
   // A second round happens only when another request adds the same entry between the two statements.
   while (true) {
     const [held] = await lockEntries(tx, userId, "book_id", [bookId]);
     if (held) {
-      await saveEntry(tx, held, withStatus(held.entry, status, moment));
+      await saveEntry(tx, held, withStatus(held.entry, status ?? held.entry.status, moment));
       return held.id;
     }
-    const [added] = await addEntries(tx, userId, new Map([[bookId, withStatus(newEntry(moment.now), status, moment)]]));
+    const [added] = await addEntries(
+      tx,
+      userId,
+      new Map([[bookId, withStatus(newEntry(moment.now), status ?? "to-read", moment)]]),
+    );
     if (added) return added.id;
   }
 }

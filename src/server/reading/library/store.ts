@@ -1,10 +1,11 @@
+import { isDeepStrictEqual } from "node:util";
 import type { Insertable, Selectable } from "kysely";
-import type { Progress, Reading } from "~/contracts/library/shapes";
+import type { Progress } from "~/contracts/library/shapes";
 import { adjustBookCounters } from "~/server/catalogue/books/counters";
-import { compiledOnce, type RowOf } from "~/server/platform/db/compiled-once";
+import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
-import { batches } from "~/server/platform/db/paging";
-import type { Entry } from "./entry";
+import type { Entry, Reading } from "./entry";
+import { areSameReadings, readingsOf, replaceReadings, toReading, writeReadings } from "./readings";
 import type { LibraryItemsTable } from "./tables";
 
 type ItemRow = Selectable<LibraryItemsTable>;
@@ -39,14 +40,6 @@ export async function withReadings<Row extends ItemRow>(db: Db, rows: Row[]): Pr
   return rows.map((row) => ({ id: row.id, bookId: row.book_id, entry: toEntry(row, byItem.get(row.id) ?? []), row }));
 }
 
-export const readingsOf = compiledOnce((db, itemIds: number[]) =>
-  db.selectFrom("readings").selectAll().where("item_id", "in", itemIds).orderBy("id"),
-);
-
-export function toReading({ outcome, started_on, finished_on }: RowOf<typeof readingsOf>): Reading {
-  return { outcome, startedOn: started_on, finishedOn: finished_on };
-}
-
 /** Adds the entries, given by book, whose books the reader does not hold yet, and gives those. */
 export async function addEntries(tx: Db, userId: number, entries: Map<number, Entry>): Promise<StoredEntry[]> {
   if (entries.size === 0) return [];
@@ -58,7 +51,10 @@ export async function addEntries(tx: Db, userId: number, entries: Map<number, En
     const entry = entries.get(bookId);
     return entry ? [{ id, bookId, entry }] : [];
   });
-  await addReadings(tx, added);
+  await writeReadings(
+    tx,
+    added.map(({ id, entry }) => ({ id, readings: entry.readings })),
+  );
   for (const { bookId } of added) await adjustBookCounters(tx, bookId, { readers: 1 });
   return added;
 }
@@ -71,19 +67,28 @@ const insertItems = compiledOnce((tx, rows: Insertable<LibraryItemsTable>[]) =>
     .returning(["id", "book_id"]),
 );
 
-/** Stores a new version of an entry that `lockEntries` gave. */
-export async function saveEntry(tx: Db, stored: StoredEntry, entry: Entry): Promise<void> {
-  if (entry === stored.entry) return;
-  await updateItem(tx, stored.id, toColumns(entry));
-  if (JSON.stringify(entry.readings) === JSON.stringify(stored.entry.readings)) return;
-  await deleteReadings(tx, stored.id);
-  await addReadings(tx, [{ ...stored, entry }]);
+/** Stores a new version of an entry that `lockEntries` gave. False if its reader would see no difference. */
+export async function saveEntry(tx: Db, { id, entry: before }: StoredEntry, entry: Entry): Promise<boolean> {
+  if (entry === before) return false;
+  const hasNewReadings = !areSameReadings(entry.readings, before.readings);
+  const hasMovedOn =
+    hasNewReadings || entry.status !== before.status || !isDeepStrictEqual(entry.progress, before.progress);
+  const trail = hasMovedOn && entry.trail === before.trail ? null : entry.trail;
+  const shown = (version: Entry) => toColumns({ ...version, trail: null, importMarks: [] });
+  const isChanged = hasMovedOn || !isDeepStrictEqual(shown(entry), shown(before));
+
+  await updateItem(tx, id, toColumns({ ...entry, trail }), isChanged ? 1 : 0);
+  if (hasNewReadings) await replaceReadings(tx, id, before.readings, entry.readings);
+  return isChanged;
 }
 
-const updateItem = compiledOnce((tx, id: number, columns: ReturnType<typeof toColumns>) =>
-  tx.updateTable("library_items").set(columns).where("id", "=", id),
+const updateItem = compiledOnce((tx, id: number, columns: ReturnType<typeof toColumns>, versionStep: number) =>
+  tx
+    .updateTable("library_items")
+    .set(columns)
+    .set("version", (row) => row("version", "+", versionStep))
+    .where("id", "=", id),
 );
-const deleteReadings = compiledOnce((tx, itemId: number) => tx.deleteFrom("readings").where("item_id", "=", itemId));
 
 /** Gives how many of the ids were the reader's. */
 export async function removeEntries(tx: Db, userId: number, ids: readonly number[]): Promise<number> {
@@ -102,18 +107,6 @@ export function progressOf(row: Pick<ItemRow, "progress" | "progress_unit">): Pr
   return row.progress === null || row.progress_unit === null ? null : { unit: row.progress_unit, value: row.progress };
 }
 
-async function addReadings(tx: Db, entries: readonly StoredEntry[]): Promise<void> {
-  const rows = entries.flatMap(({ id, entry }) =>
-    entry.readings.map(({ outcome, startedOn, finishedOn }) => ({
-      item_id: id,
-      outcome,
-      started_on: startedOn,
-      finished_on: finishedOn,
-    })),
-  );
-  for (const batch of batches(rows)) await tx.insertInto("readings").values(batch).execute();
-}
-
 function toEntry(row: ItemRow, readings: Reading[]): Entry {
   return {
     status: row.status,
@@ -126,6 +119,7 @@ function toEntry(row: ItemRow, readings: Reading[]): Entry {
     statusChangedAt: row.status_changed_at,
     importMarks: row.imported_row?.split(" ") ?? [],
     readings,
+    trail: row.trail && JSON.parse(row.trail),
   };
 }
 
@@ -141,5 +135,6 @@ function toColumns(entry: Entry) {
     created_at: entry.createdAt,
     status_changed_at: entry.statusChangedAt,
     imported_row: entry.importMarks.join(" ") || null,
+    trail: entry.trail ? JSON.stringify(entry.trail) : null,
   };
 }

@@ -19,15 +19,20 @@ export interface LibraryItemsTable {
   /** The entry's `importMarks`, separated by spaces. */
   imported_row: string | null;
   note: string | null;
+  version: Generated<number>;
+  /** JSON. */
+  trail: string | null;
 }
 
 declare module "~/server/platform/db/database" {
   interface Tables {
     library_items: LibraryItemsTable;
+    library_removals: { item_id: number; user_id: number; book_id: number; removed_at: number; snapshot: string };
     readings: {
       id: Generated<number>;
       item_id: number;
-      outcome: Outcome;
+      /** A `dropped` one is in no history and no figure. It stays for the rows that hang on it. */
+      outcome: Outcome | "dropped";
       /** A calendar date, a month, a year alone, or unknown. */
       started_on: string | null;
       finished_on: string | null;

@@ -1,7 +1,7 @@
 import { Plus, X } from "lucide-react";
 import { useState } from "react";
 import { FIRST_READING_YEAR, MAX_READINGS, OUTCOME_OF } from "~/contracts/library/limits";
-import type { LibraryItemDetail, Reading } from "~/contracts/library/shapes";
+import type { LibraryItemDetail, Reading as StoredReading } from "~/contracts/library/shapes";
 import { useDates } from "~/web/core/site";
 import { Button, IconButton } from "~/web/ui/button";
 import { SelectField, TextField } from "~/web/ui/fields";
@@ -16,6 +16,7 @@ const PRECISIONS = [
   { length: 0, label: "Não sei", type: undefined },
 ];
 
+type Reading = Omit<StoredReading, "id">;
 type Draft = Reading & { key: number };
 
 export function ReadingsEditor({ item, onChange }: { item: LibraryItemDetail; onChange: (all: Reading[]) => void }) {

@@ -1,7 +1,7 @@
 import { MAX_READINGS, OUTCOMES, type Status } from "~/contracts/library/limits";
 import { isAfter } from "~/contracts/library/reading-dates";
-import type { Reading } from "~/contracts/library/shapes";
 import { readCount, readText } from "~/server/operations/files/cells";
+import type { Reading } from "~/server/reading/library/entry";
 import type { Row } from "./columns";
 import { splitSpans } from "./dates";
 import { dateIn, type RowContext } from "./row-context";

@@ -45,6 +45,7 @@ export function readRow(cells: Row, context: RowContext): ShelfRow | { rejection
     editionPages: context.isOwn ? readEditionPages(row.get("ownPages")) : book.pages,
     addedOn: dateIn(row.get("added"), context),
     reviewedOn: dateIn(row.get("reviewDate"), context),
+    ...(context.isOwn && shelves.status === null && { isReviewOnly: true }),
   };
 }
 

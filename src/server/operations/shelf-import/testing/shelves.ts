@@ -33,7 +33,7 @@ export async function libraryOf(reader) {
   for (const { _id } of (await reader.get("/library-items")).body.items) {
     const { item } = (await reader.get(`/library-items/${_id}`)).body;
     const readings = item.readings.map((one) => `${one.outcome} ${one.startedOn ?? "?"} ${one.finishedOn ?? "?"}`);
-    entries[item.title] = { ...item, readings };
+    entries[item.title] = { ...item, version: undefined, readings };
   }
   return entries;
 }
