@@ -50,6 +50,12 @@ export const adminUserCalls = defineCalls({
     body: userEdit,
     response: z.object({ user: account }),
   },
+  "DELETE /users/admin/:id": {
+    summary: "Erase another reader's account, on their request",
+    access: "admin",
+    params: idParams,
+    body: z.object({ email: emailInput.describe("The account's e-mail, as a confirmation") }),
+  },
   "POST /users/admin/:id/reset-link": {
     summary: "A single-use link with which another reader chooses a new password",
     access: "admin",

@@ -1,52 +1,53 @@
-import { setImmediate, setTimeout } from "node:timers/promises";
-import { SECOND } from "~/common/dates";
+import { setImmediate } from "node:timers/promises";
+import { sql } from "kysely";
+import { DAY } from "~/common/dates";
+import type { Db } from "./db/database";
 import { Refusal } from "./errors";
 import { perSite } from "./per-site";
 import type { Site } from "./site";
+import { deliver, type Mail } from "./smtp";
+import { enqueue, type Task } from "./tasks/task";
+import { runNow } from "./tasks/worker";
 
-export interface Mail {
-  to: string;
-  subject: string;
-  /** Plain text only, so that what a reader typed can never become markup. */
-  text: string;
+/** Its text waits in the database, so a letter with a secret needs a task that writes it on sending. */
+export const mailTask: Task<Mail> = { name: "mail", label: "Envio de email", run: deliver, keepFailedMs: 3 * DAY };
+
+const pendingOf = perSite(() => new Set<Promise<unknown>>());
+
+/** Queues an e-mail, if the site sends any, in the transaction of what it tells about. */
+export async function queueMail({ settings }: Site, tx: Db, mail: Mail): Promise<void> {
+  if (settings.SMTP_URL && isReachable(mail)) await enqueue(tx, mailTask, mail);
 }
 
-const transportOf = perSite(async ({ settings }) => {
-  const { createTransport } = await import("nodemailer");
-  return createTransport(settings.SMTP_URL);
-});
+/** As `queueMail`, outside a transaction. It never throws: nothing on the site depends on e-mail. */
+export async function sendMail(site: Site, mail: Mail): Promise<void> {
+  if (isReachable(mail)) await mailAfterAnswer(site, () => enqueue(site.db, mailTask, mail));
+}
 
-const SHUTDOWN_WAIT = 5 * SECOND;
-
-const pendingOf = perSite(() => new Set<Promise<void>>());
-
-/**
- * Sends when `SMTP_URL` is set, after the answer has left, so that nobody need wait for it and its timing tells
- * nothing. A failure is logged, never thrown: nothing on the site depends on e-mail.
- */
-export async function sendMail(site: Site, mail: Mail | (() => Promise<Mail | undefined>)): Promise<void> {
+/** Calls `queue` once the answer has left, so that its timing tells nothing. A `Refusal` from it sends nothing. */
+export async function mailAfterAnswer(site: Site, queue: () => Promise<number | undefined>): Promise<void> {
   if (!site.settings.SMTP_URL) return;
   const sending = setImmediate()
-    .then(typeof mail === "function" ? mail : () => mail)
-    .then((written) => written && deliver(site, written))
+    .then(queue)
+    .then((taskId) => taskId !== undefined && runNow(site, taskId))
     .catch((error: unknown) => {
-      if (!(error instanceof Refusal)) site.log.error({ err: error }, "e-mail not sent");
+      if (!(error instanceof Refusal)) site.log.error({ err: error }, "e-mail not queued");
     });
   pendingOf(site).add(sending);
   await sending;
   pendingOf(site).delete(sending);
 }
 
-/** Gives the e-mails under way a few seconds to leave before a shutdown. */
+/** Before a shutdown: lets the e-mails just asked for reach the queue and have a first try. */
 export async function drainMail(site: Site): Promise<void> {
-  const pending = pendingOf(site);
-  const deadline = performance.now() + SHUTDOWN_WAIT;
-  while (pending.size > 0 && performance.now() < deadline) await setTimeout(20);
+  await Promise.all(pendingOf(site));
 }
 
-async function deliver(site: Site, { to, subject, text }: Mail): Promise<void> {
-  const { SITE_NAME, MAIL_FROM, CONTACT_EMAIL, PUBLIC_URL } = site.settings;
-  const address = MAIL_FROM ?? CONTACT_EMAIL ?? `nao-responda@${new URL(PUBLIC_URL).hostname}`;
-  const transport = await transportOf(site);
-  await transport.sendMail({ from: { name: SITE_NAME, address }, to: { name: "", address: to }, subject, text });
+/** Drops every queued task whose input has this address as its `to`. */
+export async function dropMailTo(tx: Db, address: string): Promise<void> {
+  const recipient = `"to":${JSON.stringify(address)}`;
+  await tx.deleteFrom("tasks").where("input", "<>", sql<string>`replace(input, ${recipient}, '')`).execute();
 }
+
+/** An account that is being erased has an address under this reserved name. */
+const isReachable = ({ to }: Mail) => !to.endsWith("@erased.invalid");

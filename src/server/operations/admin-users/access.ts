@@ -33,17 +33,21 @@ export async function dropTwoStep(site: Site, adminId: number, targetId: number)
   mailAccountChanges(site, before, after);
 }
 
-/** On their own account an admin goes through the same proofs as any reader. */
 function actOnAnother<T>(
   db: Db,
   adminId: number,
   action: AdminAction & { targetId: number },
   act: (tx: Db, user: User) => Promise<T>,
 ): Promise<T> {
-  if (action.targetId === adminId) throw conflict("Para a sua própria conta, use a página Minha conta.");
+  refuseOwnAccount(adminId, action.targetId);
   return transact(db, async (tx) => {
     const result = await act(tx, await lockUser(tx, action.targetId));
     await recordAdminAction(tx, adminId, action);
     return result;
   });
+}
+
+/** On their own account an admin goes through the same proofs as any reader. */
+export function refuseOwnAccount(adminId: number, targetId: number): void {
+  if (targetId === adminId) throw conflict("Para a sua própria conta, use a página Minha conta.");
 }

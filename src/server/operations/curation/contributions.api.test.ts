@@ -1,5 +1,5 @@
 import { expect, test } from "vitest";
-import { eraseAccount } from "~/server/operations/personal-data/erase";
+import { closeOwnAccount } from "~/server/operations/personal-data/close-account";
 import { exportAccount } from "~/server/operations/personal-data/export";
 import { hashPassword } from "~/server/people/accounts/passwords";
 import { rowsOf } from "~/server/testing/rows";
@@ -166,7 +166,7 @@ test("contributions are in a reader's data, and erasing the account takes the su
     suggestedCovers: [{ bookId }],
   });
 
-  await eraseAccount(site, Number(ana.id), { currentPassword: "marcador de página" });
+  await closeOwnAccount(site, Number(ana.id), { currentPassword: "marcador de página" });
   expect(await rowsOf(db, "images")).toEqual([]);
   expect((await rowsOf(db, "books")).map((row) => row.id)).toEqual([Number(bookId)]);
 });

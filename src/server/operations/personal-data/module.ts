@@ -1,7 +1,8 @@
 import { personalDataCalls } from "~/contracts/personal-data/calls";
 import { implement } from "~/server/platform/http/implement";
 import type { Module } from "~/server/platform/module";
-import { eraseAccount } from "./erase";
+import { closeOwnAccount } from "./close-account";
+import { eraseRestoredAccounts, erasureTask } from "./erase";
 import { exportAccount } from "./export";
 
 export default {
@@ -12,7 +13,9 @@ export default {
         reply.header("content-disposition", 'attachment; filename="meus-dados.json"');
         return document;
       },
-      "DELETE /users/me": ({ viewer, body }) => eraseAccount(site, viewer.id, body),
+      "DELETE /users/me": ({ viewer, body }) => closeOwnAccount(site, viewer.id, body),
     });
   },
+  start: eraseRestoredAccounts,
+  tasks: [erasureTask],
 } satisfies Module;

@@ -4,6 +4,7 @@ import { formWith, sidewaysPhoto } from "~/server/community/profiles/testing/pho
 import { importShelf, numberedShelf } from "~/server/operations/shelf-import/testing/shelves";
 import { isSignedIn, member, PASSWORD, turnOnTwoStep } from "~/server/people/accounts/testing/members";
 import { unavailable } from "~/server/platform/errors";
+import { stopWorker } from "~/server/platform/tasks/worker";
 import { momentAt, shelveBook } from "~/server/reading/library/shelve";
 import { addReview } from "~/server/reading/reviews/write";
 import { rowsOf } from "~/server/testing/rows";
@@ -114,7 +115,7 @@ test("erasing leaves nothing that the reader typed or sent, and corrects every c
   expect((await member({ visitor, withToken: () => ({}) }, { email: ana.email })).id).not.toBe(ana.id);
 });
 
-test("erasing needs every proof, and starts only once billing has stopped", async () => {
+test("erasing needs every proof, closes the account at once, and ends when the payment provider is back", async () => {
   const site = await testSite();
   const ana = await member(site);
   const bookId = await site.book();
@@ -131,14 +132,23 @@ test("erasing needs every proof, and starts only once billing has stopped", asyn
   for (const proofs of [{}, { currentPassword: "errada", code: codes[0] }, { currentPassword }]) {
     expect((await ana.delete("/users/me", proofs)).status).toBe(400);
   }
-  site.site.modules.push({ beforeErase: () => Promise.reject(unavailable("Fora do ar.")) });
-  expect((await ana.delete("/users/me", { currentPassword, code: codes.pop() })).status).toBe(503);
-  expect(await isSignedIn(ana)).toBe(true);
-  expect((await ana.get(`/books/${bookId}`)).body).toMatchObject({ reviewCount: 1, isCoverSuggested: true });
+  site.site.log.level = "silent";
+  const provider = { beforeErase: () => Promise.reject(unavailable("Fora do ar.")) };
+  site.site.modules.push(provider);
+  expect((await ana.delete("/users/me", { currentPassword, code: codes.pop() })).status).toBe(204);
+  expect([await isSignedIn(ana), (await ana.logIn()).status]).toEqual([false, 401]);
+  expect(await tablesHolding(site.db, ana.email)).toEqual([]);
+  expect((await site.visitor.get(`/books/${bookId}`)).body.reviewCount).toBe(0);
+  expect(await rowsOf(site.db, "tasks")).toMatchObject([{ name: "erasure", last_error: "Fora do ar." }]);
+
+  delete provider.beforeErase;
+  await site.exhaustTasks();
+  for (const table of ["users", "images", "tasks"]) expect(await rowsOf(site.db, table)).toEqual([]);
 });
 
-test("an erasure that stops halfway leaves every count right, and repeating it finishes the job", async () => {
-  const { ana, bia, db } = await livedInSite();
+test("an erasure that stops halfway leaves every count right, and the next start finishes the job", async () => {
+  const { ana, bia, db, site, environment } = await livedInSite();
+  site.log.level = "silent";
   for (const reader of [ana, bia]) await importShelf(reader, numberedShelf(120), { publishReviews: true });
   await importShelf(ana, "Title,Author\nSó dela,Ana Zebra");
   const entries = async () => (await rowsOf(db, "library_items")).filter((row) => row.user_id === Number(ana.id));
@@ -149,12 +159,13 @@ test("an erasure that stops halfway leaves every count right, and repeating it f
     .values({ item_id: (await entries())[70].id })
     .execute();
 
-  expect((await ana.delete("/users/me", { currentPassword })).status).toBeGreaterThanOrEqual(400);
+  await done(ana.delete("/users/me", { currentPassword }));
+  await stopWorker(site);
   expect((await entries()).length).toBeOneOf([22, 72]);
   expect(await miscounted(db)).toEqual([]);
 
   await sql`drop table obstacle`.execute(db);
-  await done(ana.delete("/users/me", { currentPassword }));
+  await (await testSite(environment)).exhaustTasks();
   expect([await tablesHolding(db, "zebra"), await miscounted(db)]).toEqual([[], []]);
   expect(await rowsOf(db, "reviews")).toHaveLength(121);
 });

@@ -10,7 +10,10 @@ async function mailingSite({ gate, ...settings } = {}) {
   const mailbox = await startMailbox(gate);
   onTestFinished(mailbox.close);
   const site = await testSite({ SMTP_URL: mailbox.url, ...settings });
-  const received = (subject) => drainMail(site.site).then(() => mailbox.about(subject));
+  const received = (subject) =>
+    drainMail(site.site)
+      .then(site.drainTasks)
+      .then(() => mailbox.about(subject));
   const forgot = (email) => site.visitor.post("/users/forgot-password", { email });
   return {
     ...site,

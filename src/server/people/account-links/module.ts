@@ -3,6 +3,7 @@ import { accountLinkCalls } from "~/contracts/account-links/calls";
 import { implement } from "~/server/platform/http/implement";
 import type { Module } from "~/server/platform/module";
 import { type Policy, takeRateLimit } from "~/server/platform/rate-limits/limiter";
+import { linkMailTask } from "./link-mail";
 import { findOwnerOfLink, purgeLinks } from "./links";
 import { askForReset, confirmEmail, resendConfirmation, resetPassword } from "./recovery";
 
@@ -23,5 +24,6 @@ export default {
       "POST /users/confirm-email": ({ body }) => confirmEmail(site.db, body.token),
     });
   },
+  tasks: [linkMailTask],
   jobs: [{ name: "purge-account-links", everyMs: HOUR, run: ({ db }) => purgeLinks(db) }],
 } satisfies Module;

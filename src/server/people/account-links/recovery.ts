@@ -4,9 +4,10 @@ import { getUser } from "~/server/people/accounts/users";
 import type { Db } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";
 import { conflict } from "~/server/platform/errors";
-import { sendMail } from "~/server/platform/mail";
+import { mailAfterAnswer } from "~/server/platform/mail";
 import type { Site } from "~/server/platform/site";
-import { confirmationLetter, mailAccountChanges, mailResetLink } from "./letters";
+import { mailAccountChanges, mailResetLink } from "./letters";
+import { queueLinkMail } from "./link-mail";
 import { ownerOfLink, spendLink } from "./links";
 import { takeMailAllowance } from "./mail-allowance";
 
@@ -31,7 +32,7 @@ export async function resendConfirmation(site: Site, userId: number): Promise<vo
   const user = await getUser(site.db, userId);
   if (user.email_confirmed_at !== null) throw conflict("Seu email já está confirmado.");
   await takeMailAllowance(site, "confirm", user.email);
-  void sendMail(site, () => confirmationLetter(site, user));
+  void mailAfterAnswer(site, () => queueLinkMail(site, user.email, "confirm"));
 }
 
 export function confirmEmail(db: Db, token: string): Promise<void> {

@@ -13,6 +13,7 @@ import { SubmitRow } from "~/web/ui/submit-row";
 import { toast } from "~/web/ui/toast";
 import { AccessTools } from "./access-tools";
 import { api } from "./api";
+import { EraseAccount } from "./erase-account";
 
 export function EditUserDialog({ user, onClose }: { user: Account; onClose: () => void }) {
   const { calendarDate } = useDates();
@@ -83,6 +84,7 @@ export function EditUserDialog({ user, onClose }: { user: Account; onClose: () =
         </SubmitRow>
       </Form>
       {!isSelf && <AccessTools user={user} />}
+      {!isSelf && <EraseAccount user={user} onErased={onClose} />}
     </Dialog>
   );
 }

@@ -15,6 +15,7 @@ const api = apiFor<typeof auditCalls>();
 
 const TARGETS: Record<string, { label: string; page?: string }> = {
   user: { label: "Usuário", page: "/perfil" },
+  task: { label: "Tarefa" },
   review: { label: "Review" },
   comment: { label: "Comentário" },
   book: { label: "Livro", page: "/livro" },

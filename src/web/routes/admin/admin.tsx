@@ -1,3 +1,4 @@
+import { SiteProblems } from "~/web/features/dashboard/site-problems";
 import { SiteTotals } from "~/web/features/dashboard/site-totals";
 import { WaitingQueues } from "~/web/features/dashboard/waiting-queues";
 import { PrivatePage } from "~/web/ui/private-page";
@@ -5,6 +6,7 @@ import { PrivatePage } from "~/web/ui/private-page";
 export default function Dashboard() {
   return (
     <PrivatePage title="Painel administrativo">
+      <SiteProblems />
       <SiteTotals />
       <WaitingQueues />
     </PrivatePage>

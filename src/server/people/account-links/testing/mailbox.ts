@@ -3,7 +3,7 @@ import { simpleParser } from "mailparser";
 import { SMTPServer } from "smtp-server";
 
 /** A real SMTP server on loopback. With `gate`, it greets nobody until that promise resolves. */
-export async function startMailbox(gate) {
+export async function startMailbox(gate, serverOptions) {
   const letters = [];
   const server = new SMTPServer({
     authOptional: true,
@@ -23,6 +23,7 @@ export async function startMailbox(gate) {
       });
       done();
     },
+    ...serverOptions,
   });
   const listener = server.listen(0, "127.0.0.1");
   await once(listener, "listening");
