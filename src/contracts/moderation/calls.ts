@@ -2,8 +2,9 @@ import { z } from "zod";
 import { person } from "../accounts/shapes";
 import { defineCalls } from "../call";
 import { idInput, idParams, optionalChoice, pageFields, paging, requiredText, text, timestamp } from "../fields";
-import { ACTIONS, EXPLANATION_MAX, REASON_KEYS, REPORT_DETAILS_MAX, TARGET_TYPES } from "./limits";
+import { ACTIONS, EXPLANATION_MAX, REASON_KEYS, REPORT_DETAILS_MAX } from "./limits";
 import { authorsDecision, decision, ownReport, queuedAppeal, queuedReport, targetState, transparency } from "./shapes";
+import { TARGET_TYPES } from "./target-types";
 
 const target = z.object({ targetType: z.enum(TARGET_TYPES, "Informe o tipo de conteúdo."), targetId: idInput });
 const explanation = requiredText("A justificativa", EXPLANATION_MAX);
@@ -21,8 +22,9 @@ const badYear = "Informe um ano válido.";
 
 export const moderationCalls = defineCalls({
   "POST /reports": {
-    summary: "Report a review, comment, list, book or profile",
+    summary: "Report something that the reader can see",
     access: "user",
+    whileSuspended: true,
     rateLimit: "post",
     body: target.extend({
       reason: z.enum(REASON_KEYS, "Escolha o motivo da denúncia."),

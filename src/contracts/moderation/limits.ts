@@ -4,17 +4,6 @@ export const APPEAL_DAYS = 180;
 /** Admins are told at once of a report with this little time. */
 export const URGENT_HOURS = 6;
 
-export const TARGET_TYPES = ["review", "comment", "list", "book", "profile"] as const;
-export type TargetType = (typeof TARGET_TYPES)[number];
-
-export const TARGET_NAMES: Record<TargetType, string> = {
-  review: "review",
-  comment: "comentário",
-  list: "lista",
-  book: "livro",
-  profile: "perfil",
-};
-
 /** `hours` is the time to decide. The first two and their labels follow Decreto 12.976/2026; the rest are our own. */
 export const REASONS = {
   intimate_content: { label: "Conteúdo íntimo sem consentimento", hours: 2 },
@@ -29,13 +18,20 @@ export const REASONS = {
 export type Reason = keyof typeof REASONS;
 export const REASON_KEYS = Object.keys(REASONS) as [Reason, ...Reason[]];
 
-export const ACTIONS = ["dismiss", "remove", "remove_photo", "suspend", "unsuspend"] as const;
+/** The measures that take something of the target itself. */
+export const CONTENT_ACTIONS = ["remove", "remove_photo", "reset_name"] as const;
+export type ContentAction = (typeof CONTENT_ACTIONS)[number];
+export const isContentAction = (action?: string): action is ContentAction =>
+  CONTENT_ACTIONS.some((one) => one === action);
+
+export const ACTIONS = ["dismiss", ...CONTENT_ACTIONS, "suspend", "unsuspend"] as const;
 export type Action = (typeof ACTIONS)[number];
 
 export const ACTION_OUTCOMES: Record<Action, string> = {
   dismiss: "Denúncia arquivada",
   remove: "Conteúdo removido",
   remove_photo: "Imagem removida",
+  reset_name: "Nome redefinido",
   suspend: "Conta suspensa",
   unsuspend: "Conta reativada",
 };

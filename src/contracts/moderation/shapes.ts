@@ -1,7 +1,8 @@
 import { z } from "zod";
 import { person } from "../accounts/shapes";
 import { id, timestamp } from "../fields";
-import { ACTIONS, REASON_KEYS, TARGET_TYPES } from "./limits";
+import { ACTIONS, REASON_KEYS } from "./limits";
+import { TARGET_TYPES } from "./target-types";
 
 /** `subject` is the book's or list's title or the profile's name, as it was then. */
 const target = { targetType: z.enum(TARGET_TYPES), targetId: id, subject: z.string() };
@@ -11,6 +12,8 @@ const appeal = z.object({
   text: z.string(),
   status: z.enum(["open", "upheld", "denied"]),
   answer: z.string().nullable(),
+  /** What came of an upheld one, such as why the content could not be restored. */
+  outcome: z.string().nullable(),
   createdAt: timestamp,
 });
 export type Appeal = z.output<typeof appeal>;

@@ -5,7 +5,7 @@ import { id, idInput, pageFields, paging, timestamp } from "../fields";
 
 const notification = z.object({
   _id: id,
-  type: z.enum(["comment", "like", "follow", "system"]),
+  type: z.enum(["comment", "like", "follow", "activity", "system"]),
   /** Null when the site itself speaks. */
   actor: person.nullable(),
   /** A whole sentence. */

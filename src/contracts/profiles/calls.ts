@@ -59,6 +59,7 @@ export const profileCalls = defineCalls({
     access: "user",
     rateLimit: "upload",
     upload: { field: "image", maxBytes: PHOTO_MAX_BYTES, tooLarge: "A foto pode ter no máximo 5 MB." },
+    whileSuspended: true,
     body: profileEdit,
     response: z.object({ user: account }),
   },

@@ -35,3 +35,5 @@ export function parseInput<T extends z.ZodType>(schema: T, input: unknown): z.ou
     .map((issue) => ({ field: issue.path.join("."), message: issue.message }));
   throw new Refusal(400, errors[0]?.message ?? "Dados inválidos.", { errors });
 }
+
+export const accountSuspended = () => forbidden("Sua conta está suspensa. Veja o motivo nas suas notificações.");

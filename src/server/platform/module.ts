@@ -1,5 +1,7 @@
 import type { FastifyInstance } from "fastify";
+import type { TargetType } from "~/contracts/moderation/target-types";
 import type { Db } from "./db/database";
+import type { Reportable } from "./reportable";
 import type { Site } from "./site";
 import type { Task } from "./tasks/task";
 import type { Viewer } from "./viewer";
@@ -19,6 +21,8 @@ export interface Module {
   findViewer?(site: Site, token: string): Promise<Viewer | null>;
   jobs?: Job[];
   tasks?: Task[];
+  /** Each type is named in its contracts' `targets.ts`. */
+  reportables?: Partial<Record<TargetType, Reportable>>;
 
   /** This module's part of "Baixar meus dados". */
   exportData?(site: Site, userId: number): Promise<Record<string, unknown>>;

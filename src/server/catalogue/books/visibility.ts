@@ -11,6 +11,9 @@ export type BookRow = Selectable<BooksTable>;
 /** A condition on `books`: in the catalogue, for everyone to find. */
 export const isListed = sql<boolean>`books.status = 'listed'`;
 
+/** `isListed`, for a book already read. */
+export const isInCatalogue = (book: Pick<BookRow, "status">) => book.status === "listed";
+
 /** A condition on `books`: until approved, a reader-added book shows only to admins and to those who hold it. */
 export function isBookVisibleTo(viewer: ViewerOrVisitor): RawBuilder<boolean> {
   if (!viewer) return isListed;

@@ -35,7 +35,7 @@ export function follow(db: Db, followerId: number, followedId: number): Promise<
       throw conflict(`Você pode seguir até ${formatNumber(FOLLOWING_MAX)} perfis.`);
     }
     await trackAuthor(tx, followedId);
-    await notify(tx, followedId, { kind: "follow", actorId: followerId });
+    await notify(tx, followedId, { kind: "follow", actorId: followerId, once: `follow ${followedId}` });
   });
 }
 

@@ -5,6 +5,7 @@ import { browseLists } from "./browse";
 import { addToList, mergeListedBooks, moveInList, takeOffList } from "./entries";
 import { exportLists } from "./personal-data";
 import { getListPage, listChoices } from "./read";
+import { list } from "./reportable";
 import { createList, deleteList, editList } from "./write";
 
 export default {
@@ -23,6 +24,7 @@ export default {
       "DELETE /lists/:id/books/:bookId": ({ viewer, params }) => takeOffList(db, viewer.id, params.id, params.bookId),
     });
   },
+  reportables: { list },
   exportData: exportLists,
   mergeBooks: mergeListedBooks,
   fillDemo: async (site, cast) => (await import("./demo")).fillDemo(site, cast),

@@ -6,7 +6,7 @@ import { checkCurrentPassword } from "~/server/people/accounts/proofs";
 import { getUser, lockUser, type User } from "~/server/people/accounts/users";
 import { type Flag, flag } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";
-import { invalid } from "~/server/platform/errors";
+import { accountSuspended, invalid } from "~/server/platform/errors";
 import { prepareImage } from "~/server/platform/images/prepare";
 import { releaseImage, storeImage } from "~/server/platform/images/store";
 import type { Site } from "~/server/platform/site";
@@ -15,6 +15,7 @@ import type { Viewer } from "~/server/platform/viewer";
 /** All or nothing: whatever can be refused is judged before anything is stored. */
 export async function editProfile(site: Site, viewer: Viewer, edit: ProfileEdit, upload?: Buffer): Promise<User> {
   const user = await getUser(site.db, viewer.id);
+  if (viewer.isSuspended && (upload || publishesText(edit, user))) throw accountSuspended();
   const email = edit.email === user.email ? undefined : edit.email;
   const needsPassword = Boolean(email || edit.password);
   if (needsPassword) await checkCurrentPassword(site, user, edit.currentPassword);
@@ -42,6 +43,11 @@ export async function editProfile(site: Site, viewer: Viewer, edit: ProfileEdit,
   if (after.avatar_hash !== before.avatar_hash) await releaseImage(site.db, before.avatar_hash);
   mailAccountChanges(site, before, after);
   return after;
+}
+
+/** A suspended reader may still hide, remove and secure what is hers. */
+function publishesText({ name, bio }: ProfileEdit, user: User): boolean {
+  return Boolean((name && name !== user.name) || (bio && bio !== user.bio));
 }
 
 function optionalFlag(value: boolean | undefined): Flag | undefined {

@@ -5,6 +5,7 @@ import type { Module } from "~/server/platform/module";
 import { searchCommunity } from "./community";
 import { editProfile } from "./edit";
 import { readProfile } from "./profile";
+import { profile } from "./reportable";
 
 export default {
   routes(app, site) {
@@ -16,4 +17,5 @@ export default {
       }),
     });
   },
+  reportables: { profile },
 } satisfies Module;

@@ -1,4 +1,6 @@
+import { lockCatalogue } from "~/server/catalogue/books/revision";
 import type { BookFields, StoredBook } from "~/server/catalogue/books/stored-books";
+import { loadSurvivor } from "~/server/catalogue/books/stored-books";
 import { updateBooks } from "~/server/catalogue/books/update-books";
 import { lockBookRow } from "~/server/catalogue/books/visibility";
 import { notify } from "~/server/people/notifications/notify";
@@ -7,14 +9,16 @@ import { transact } from "~/server/platform/db/transact";
 import { conflict, invalid } from "~/server/platform/errors";
 import { mergeDeclaredRows } from "~/server/platform/references/book-rows";
 import type { Site } from "~/server/platform/site";
+import { enqueue, type Task } from "~/server/platform/tasks/task";
+import { runNow } from "~/server/platform/tasks/worker";
 import { lockBook } from "./locked-books";
 import { quoted } from "./wording";
 
 const FILLABLE = ["description", "coverHash", "pages", "year", "publisher"] as const;
 
 /** The duplicate's row stays, so that its address and its name in an imported file lead to the survivor. */
-export async function mergeBook({ db, modules }: Site, adminId: number, fromId: number, intoId: number) {
-  await transact(db, async (tx) => {
+export async function mergeBook(site: Site, adminId: number, fromId: number, intoId: number) {
+  const taskId = await transact(site.db, async (tx) => {
     const from = await lockBook(tx, fromId);
     const into = await lockBook(tx, intoId);
     if (fromId === intoId) throw invalid("intoId", "Escolha outro livro para mesclar.");
@@ -22,15 +26,12 @@ export async function mergeBook({ db, modules }: Site, adminId: number, fromId: 
       throw conflict(`${quoted(into)} não está no catálogo. Aprove-o antes, ou mescle no sentido contrário.`);
     }
 
-    // Before the hooks, so that whatever a reader is adding to either book right now is waited for and seen.
+    // So that whatever a reader is adding to either book right now is waited for and seen.
     for (const id of [fromId, intoId]) await lockBookRow(tx, id);
     await updateBooks(tx, [
       { id: fromId, status: "merged", mergedInto: intoId, isbns: [], categories: [] },
       { id: intoId, isbns: [...into.isbns, ...from.isbns], ...inheritedFields(from, into) },
     ]);
-    for (const slice of [mergeDeclaredRows, ...modules.flatMap((module) => module.mergeBooks ?? [])]) {
-      while (await slice(tx, fromId, intoId));
-    }
 
     if (from.status === "pending" && from.addedBy !== null && into.status === "listed") {
       const message = `${quoted(from)}, que você adicionou, já estava no catálogo como ${quoted(into)}. Juntamos os dois.`;
@@ -38,8 +39,26 @@ export async function mergeBook({ db, modules }: Site, adminId: number, fromId: 
     }
     const summary = `Mesclou ${quoted(from)} (livro ${fromId}) a ${quoted(into)}.`;
     await recordAdminAction(tx, adminId, { action: "book.merge", targetId: intoId, summary });
+    return enqueue(tx, mergeTask, fromId, { key: fromId });
   });
+  await runNow(site, taskId);
 }
+
+/** Moves what readers have on a merged book, a slice at a time, so that nobody waits for a popular one. */
+export const mergeTask: Task<number> = {
+  name: "merge-books",
+  label: "Mesclagem de livros",
+  run: ({ db, modules }, fromId) =>
+    transact(db, async (tx) => {
+      // The survivor may itself be merged between two slices, but not during one.
+      await lockCatalogue(tx);
+      const into = await loadSurvivor(tx, fromId);
+      for (const slice of [mergeDeclaredRows, ...modules.flatMap((module) => module.mergeBooks ?? [])]) {
+        if (into && (await slice(tx, fromId, into.id))) return "again";
+      }
+      return undefined;
+    }),
+};
 
 /** Fills the survivor's gaps, except one that an admin left on purpose, and never with what nobody approved. */
 function inheritedFields(from: StoredBook, into: StoredBook): Partial<BookFields> {

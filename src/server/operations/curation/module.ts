@@ -7,10 +7,11 @@ import { decideCovers } from "./cover-decisions";
 import { listSuggestions, suggestCover } from "./cover-suggestions";
 import { createBook, editBook } from "./edit";
 import { chooseHomeCategories, listCategories } from "./home-categories";
-import { mergeBook } from "./merge";
+import { mergeBook, mergeTask } from "./merge";
 import { eraseContributions, exportContributions } from "./personal-data";
 import { findBooks, getCuratedBook, listQueue } from "./read";
 import { addMissingBook, likelyMatches } from "./reader-books";
+import { book } from "./reportable";
 
 export default {
   routes(app, site) {
@@ -38,6 +39,8 @@ export default {
       "PUT /curation/categories/home": ({ viewer, body }) => chooseHomeCategories(db, viewer.id, body.ids),
     });
   },
+  tasks: [mergeTask],
+  reportables: { book },
   exportData: ({ db }, userId) => exportContributions(db, userId),
   erase: eraseContributions,
   fillDemo: async (site, cast) => (await import("./demo")).fillDemo(site, cast),

@@ -1,5 +1,6 @@
 import { DAY } from "~/common/dates";
 import { APPEAL_DAYS } from "~/contracts/moderation/limits";
+import { recountNow } from "~/server/people/accounts/standing";
 import { recordAdminAction } from "~/server/platform/audit/record";
 import type { Db } from "~/server/platform/db/database";
 import { conflict, notFound } from "~/server/platform/errors";
@@ -8,6 +9,7 @@ import { type Send, transactAndSend } from "./letters";
 import { undoMeasure } from "./measures";
 import { openReport } from "./report";
 import type { DecisionRow } from "./tables";
+import { reportableOf } from "./targets";
 import { appealLetter, isMeasure, reversalForReporter } from "./wording";
 
 export type Side = "author" | "reporter";
@@ -37,9 +39,14 @@ export function fileAppeal(site: Site, userId: number, decisionId: number, text:
   });
 }
 
-export function answerAppeal(site: Site, adminId: number, id: number, input: { upheld: boolean; explanation: string }) {
+export async function answerAppeal(
+  site: Site,
+  adminId: number,
+  id: number,
+  input: { upheld: boolean; explanation: string },
+) {
   const { upheld, explanation } = input;
-  return transactAndSend(site, async (tx, send) => {
+  const { outcome, authorId } = await transactAndSend(site, async (tx, send) => {
     const decision = await tx
       .selectFrom("decisions")
       .selectAll()
@@ -54,7 +61,8 @@ export function answerAppeal(site: Site, adminId: number, id: number, input: { u
       .executeTakeFirstOrThrow(() => conflict("Este recurso já foi respondido."));
 
     const verdict = upheld ? "aceito" : "negado";
-    const outcome = upheld ? await reverse(tx, send, decision, user_id, explanation) : "A decisão foi mantida.";
+    const outcome = upheld ? await reverse(site, tx, send, decision, user_id, explanation) : "A decisão foi mantida.";
+    if (upheld) await tx.updateTable("appeals").set({ outcome }).where("id", "=", id).execute();
     const message = `Seu recurso foi ${verdict}. ${outcome}\nJustificativa: ${explanation}`;
     await send([user_id], appealLetter(decision, `Seu recurso foi ${verdict}`, message));
     await recordAdminAction(tx, adminId, {
@@ -62,12 +70,21 @@ export function answerAppeal(site: Site, adminId: number, id: number, input: { u
       targetId: id,
       summary: `Recurso contra a decisão ${decision.id} ${verdict}.`,
     });
-    return { outcome };
+    return { outcome, authorId: decision.author_id };
   });
+  await recountNow(site, authorId);
+  return { outcome };
 }
 
 /** Gives a sentence that says what came of it. */
-async function reverse(tx: Db, send: Send, decision: DecisionRow, appellantId: number | null, explanation: string) {
+async function reverse(
+  site: Site,
+  tx: Db,
+  send: Send,
+  decision: DecisionRow,
+  appellantId: number | null,
+  explanation: string,
+) {
   await tx.updateTable("decisions").set({ reversed_at: Date.now() }).where("id", "=", decision.id).execute();
   const reports = await reportsOf(tx, decision.id).execute();
 
@@ -78,16 +95,9 @@ async function reverse(tx: Db, send: Send, decision: DecisionRow, appellantId: n
     return "A denúncia voltou para a fila de análise.";
   }
 
-  const isUndone = await undoMeasure(tx, decision);
   const reporterIds = reports.map((report) => report.reporter_id);
   await send(reporterIds, reversalForReporter(explanation));
-  if (decision.action === "suspend")
-    return isUndone ? "A conta foi reativada." : "Essa suspensão já não estava em vigor.";
-  if (isUndone === "with-review")
-    return "A review em que o comentário estava foi removida. Se ela voltar, ele volta junto.";
-  return isUndone
-    ? "O conteúdo foi restaurado."
-    : "O conteúdo não pôde voltar, porque foi substituído ou já não tem lugar.";
+  return undoMeasure(tx, reportableOf(site, decision.target_type), decision);
 }
 
 function reportsOf(db: Db, decisionId: number) {

@@ -1,15 +1,18 @@
 import type { Ruling } from "~/contracts/moderation/calls";
-import { ACTION_OUTCOMES, TARGET_NAMES } from "~/contracts/moderation/limits";
+import { ACTION_OUTCOMES, isContentAction } from "~/contracts/moderation/limits";
+import { TARGETS } from "~/contracts/moderation/target-types";
+import { recountNow } from "~/server/people/accounts/standing";
 import { recordAdminAction } from "~/server/platform/audit/record";
 import type { Db } from "~/server/platform/db/database";
 import { conflict, invalid, notFound } from "~/server/platform/errors";
 import { releaseImage } from "~/server/platform/images/store";
+import type { Reportable } from "~/server/platform/reportable";
 import type { Site } from "~/server/platform/site";
 import { type Send, transactAndSend } from "./letters";
 import { takeMeasure } from "./measures";
 import { toDecision } from "./shapes";
 import type { DecisionRow } from "./tables";
-import { assessTarget, isOpenOn, type TargetRef, targetNotFound } from "./targets";
+import { assessTarget, isOpenOn, reportableOf, type TargetRef, targetNotFound } from "./targets";
 import { decisionForAuthor, decisionForReporter } from "./wording";
 
 type Case = TargetRef & Ruling & { adminId: number; reportId?: number };
@@ -28,24 +31,26 @@ export async function decideReport(site: Site, adminId: number, reportId: number
 export async function decide(site: Site, input: Case) {
   const { action, suspendAuthor, reportId } = input;
   if (action === "dismiss" && !reportId) throw invalid("action", "Só uma denúncia pode ser arquivada.");
-  if (suspendAuthor && !action.startsWith("remove")) {
+  if (suspendAuthor && !isContentAction(action)) {
     throw invalid("suspendAuthor", "A suspensão só acompanha uma remoção.");
   }
 
+  const reportable = reportableOf(site, input.targetType);
   const { decision, imageHash } = await transactAndSend(site, async (tx, send) => {
-    const { current, known, actions } = await assessTarget(tx, input);
+    const { current, known, actions } = await assessTarget(tx, reportable, input);
     if (!known) throw targetNotFound();
     if (action !== "dismiss" && !actions.includes(action)) throw conflict("Esta medida não se aplica a este conteúdo.");
 
     const first = await record(tx, input, known);
     if (action !== "unsuspend") await closeReports(tx, send, first, input);
-    await carryOut(tx, send, first, input.adminId);
+    await carryOut(tx, send, reportable, first, input.adminId);
     if (suspendAuthor && actions.includes("suspend")) {
-      await carryOut(tx, send, await record(tx, { ...input, action: "suspend" }, known), input.adminId);
+      await carryOut(tx, send, reportable, await record(tx, { ...input, action: "suspend" }, known), input.adminId);
     }
     return { decision: first, imageHash: current?.imageHash ?? null };
   });
   if (action === "remove_photo") await releaseImage(site.db, imageHash);
+  await recountNow(site, decision.author_id);
   return { decision: toDecision(decision) };
 }
 
@@ -76,16 +81,22 @@ async function closeReports(tx: Db, send: Send, decision: DecisionRow, input: Ca
   for (const { id, reporter_id } of closed) await send([reporter_id], decisionForReporter(decision, id));
 }
 
-async function carryOut(tx: Db, send: Send, decision: DecisionRow, adminId: number): Promise<void> {
+async function carryOut(
+  tx: Db,
+  send: Send,
+  reportable: Reportable,
+  decision: DecisionRow,
+  adminId: number,
+): Promise<void> {
   const { id, action, target_type, target_id, author_id } = decision;
-  await takeMeasure(tx, decision);
-  await send([author_id], decisionForAuthor(decision));
+  if (!(await takeMeasure(tx, reportable, decision))) throw conflict("Esta medida já foi tomada.");
+  await send([author_id], decisionForAuthor(decision, reportable));
 
   const isAboutAccount = target_type === "profile" || action.endsWith("suspend");
   const whose = author_id === null ? "" : `, do usuário ${author_id}`;
   await recordAdminAction(tx, adminId, {
     action: `${isAboutAccount ? "user" : target_type}.${action}`,
     targetId: isAboutAccount ? author_id : target_id,
-    summary: `${ACTION_OUTCOMES[action]} na decisão ${id} (${TARGET_NAMES[target_type]} ${target_id}${whose}).`,
+    summary: `${ACTION_OUTCOMES[action]} na decisão ${id} (${TARGETS[target_type].name} ${target_id}${whose}).`,
   });
 }

@@ -1,6 +1,7 @@
 import { sql } from "kysely";
 import { DAY } from "~/common/dates";
 import { moderationCalls } from "~/contracts/moderation/calls";
+import { recountTask } from "~/server/people/accounts/standing";
 import { whileUnchanged } from "~/server/platform/cache";
 import type { Db } from "~/server/platform/db/database";
 import { implement } from "~/server/platform/http/implement";
@@ -25,7 +26,7 @@ export default {
       "POST /decisions/:id/appeal": ({ viewer, params, body }) => fileAppeal(site, viewer.id, params.id, body.text),
       "GET /reports/admin": ({ viewer, query }) => listQueuedReports(site, viewer.id, query),
       "POST /reports/admin/:id/decision": ({ viewer, params, body }) => decideReport(site, viewer.id, params.id, body),
-      "GET /moderation/target": ({ query }) => getTargetState(db, query),
+      "GET /moderation/target": ({ query }) => getTargetState(site, query),
       "POST /moderation/decisions": ({ viewer, body }) => decide(site, { ...body, adminId: viewer.id }),
       "GET /moderation/appeals": ({ viewer, query }) => listQueuedAppeals(db, viewer.id, query),
       "POST /moderation/appeals/:id/answer": ({ viewer, params, body }) =>
@@ -36,6 +37,7 @@ export default {
     });
   },
   jobs: [{ name: "purge-moderation-copies", everyMs: DAY, run: purgeCopies }],
+  tasks: [recountTask],
   exportData: exportCases,
   erase: eraseFromCases,
   mergeBooks: moveOpenReports,

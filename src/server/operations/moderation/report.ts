@@ -1,24 +1,22 @@
-import { sql } from "kysely";
 import { HOUR } from "~/common/dates";
 import { REASONS, type Reason, URGENT_HOURS } from "~/contracts/moderation/limits";
-import { getVisibleBook } from "~/server/catalogue/books/visibility";
-import { getVisibleList } from "~/server/community/lists/read";
+import { activeAdminIds } from "~/server/people/accounts/standing";
 import type { Db } from "~/server/platform/db/database";
 import { conflict, invalid } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
 import type { ViewerRef } from "~/server/platform/viewer";
-import { getVisibleReview } from "~/server/reading/reviews/read";
 import { transactAndSend } from "./letters";
 import { toReport } from "./shapes";
 import type { ReportRow } from "./tables";
-import { findTarget, openReportsOn, type TargetRef, targetNotFound } from "./targets";
+import { openReportsOn, reportableOf, type TargetRef, targetNotFound } from "./targets";
 import { acknowledgement, urgentAlert } from "./wording";
 
 export function fileReport(site: Site, reporter: ViewerRef, input: TargetRef & { reason: Reason; details?: string }) {
   const { targetType, reason, details = "" } = input;
+  const reportable = reportableOf(site, targetType);
   return transactAndSend(site, async (tx, send) => {
-    const ref = { targetType, targetId: await visibleId(tx, reporter, input) };
-    const target = await findTarget(tx, ref);
+    const ref = { targetType, targetId: await reportable.visibleId(tx, input.targetId, reporter) };
+    const target = await reportable.find(tx, ref.targetId);
     if (!target) throw targetNotFound();
     const { author_id, subject, content } = target;
     if (author_id === reporter.id && targetType !== "book") {
@@ -31,7 +29,7 @@ export function fileReport(site: Site, reporter: ViewerRef, input: TargetRef & {
 
     await send([reporter.id], acknowledgement(report, site.settings.TIME_ZONE));
     if (REASONS[reason].hours <= URGENT_HOURS && (await isFirstDue(tx, ref, report))) {
-      await send(await adminIds(tx), urgentAlert(report, site.settings.TIME_ZONE));
+      await send(await activeAdminIds(tx), urgentAlert(report, site.settings.TIME_ZONE));
     }
     return { report: { ...toReport(report), decision: null } };
   });
@@ -48,31 +46,7 @@ export function openReport(tx: Db, report: Omit<ReportRow, "id" | "created_at" |
     .executeTakeFirst();
 }
 
-/** The target's id, following a book's merges, or 404. One can still report the reviews of a reader one blocked. */
-async function visibleId(db: Db, reporter: ViewerRef, { targetType, targetId }: TargetRef): Promise<number> {
-  if (targetType === "book") return (await getVisibleBook(db, targetId, reporter)).id;
-  if (targetType === "list") await getVisibleList(db, targetId, reporter);
-  if (targetType === "review") await getVisibleReview(db, targetId, reporter, null);
-  if (targetType === "comment") {
-    const shown = db.selectFrom("comments").select("review_id").where("id", "=", targetId).where("is_hidden", "=", 0);
-    await getVisibleReview(db, (await shown.executeTakeFirstOrThrow(targetNotFound)).review_id, reporter, null);
-  }
-  if (targetType === "profile") {
-    const shown = db.selectFrom("users").select("id").where("id", "=", targetId).where("suspended_at", "is", null);
-    await shown.executeTakeFirstOrThrow(targetNotFound);
-  }
-  return targetId;
-}
-
 async function isFirstDue(db: Db, ref: TargetRef, { id, due_at }: ReportRow): Promise<boolean> {
   const sooner = openReportsOn(db, ref).select("id").where("id", "<>", id).where("due_at", "<=", due_at);
   return !(await sooner.limit(1).executeTakeFirst());
-}
-
-async function adminIds(db: Db): Promise<number[]> {
-  const admins = db
-    .selectFrom("users")
-    .select("id")
-    .where("role", "=", sql.lit("admin" as const));
-  return (await admins.where("suspended_at", "is", null).execute()).map(({ id }) => id);
 }

@@ -16,8 +16,8 @@ export function toDecision(row: DecisionRow): Decision {
   return { ...about(row), action: row.action, explanation: row.explanation, isReversed: row.reversed_at !== null };
 }
 
-export function toAppeal({ id, text, status, answer, created_at }: AppealRow): Appeal {
-  return { _id: String(id), text, status, answer, createdAt: isoTime(created_at) };
+export function toAppeal({ id, text, status, answer, outcome, created_at }: AppealRow): Appeal {
+  return { _id: String(id), text, status, answer, outcome, createdAt: isoTime(created_at) };
 }
 
 function about(row: ReportRow | DecisionRow) {

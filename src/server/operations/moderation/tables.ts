@@ -1,6 +1,8 @@
 import type { Generated, Selectable } from "kysely";
-import type { Action, Reason, TargetType } from "~/contracts/moderation/limits";
+import type { Action, Reason } from "~/contracts/moderation/limits";
+import type { TargetType } from "~/contracts/moderation/target-types";
 import type { Tables } from "~/server/platform/db/database";
+import type { Copy } from "~/server/platform/reportable";
 
 /** What a report or a decision is about, with a copy of how it read then, since its author may change it. */
 interface AboutSomething {
@@ -37,24 +39,10 @@ declare module "~/server/platform/db/database" {
       created_at: number;
       text: string;
       answer: string | null;
+      outcome: string | null;
     };
-    /** What a decision removed, kept out of every page in case of an appeal. Each row goes with its writer's account. */
-    removed_items: {
-      id: Generated<number>;
-      decision_id: number;
-      kind: "review" | "comment" | "like" | "bio" | "image";
-      user_id: number | null;
-      source_id: number;
-      /** A review's book, or a comment's or a like's review. */
-      parent_id: number;
-      created_at: number;
-      edited_at: number | null;
-      rating: number | null;
-      text: string | null;
-      hash: string | null;
-      thumbnail: Buffer | null;
-      bytes: Buffer | null;
-    };
+    /** Each row goes with its writer's account. */
+    removed_items: Copy & { id: Generated<number>; decision_id: number };
   }
 }
 

@@ -1,19 +1,12 @@
 import { formatDateTime } from "~/common/dates";
-import { ACTION_OUTCOMES, type Action, APPEAL_DAYS, REASONS, type TargetType } from "~/contracts/moderation/limits";
+import { ACTION_OUTCOMES, type Action, APPEAL_DAYS, isContentAction, REASONS } from "~/contracts/moderation/limits";
+import type { Reportable } from "~/server/platform/reportable";
 import type { Letter } from "./letters";
 import type { DecisionRow, ReportRow } from "./tables";
 
 const DECISIONS = "/moderacao";
 const OWN_REPORTS = "/moderacao?aba=denuncias";
 const MAY_APPEAL = `Se discordar, você pode recorrer em até ${APPEAL_DAYS} dias.`;
-
-const YOURS: Record<TargetType, (subject: string) => string> = {
-  review: (title) => `sua review de “${title}”`,
-  comment: (title) => `seu comentário em uma review de “${title}”`,
-  list: (title) => `sua lista “${title}”`,
-  book: (title) => `o livro “${title}”, que você adicionou`,
-  profile: () => "seu perfil",
-};
 
 export function acknowledgement(report: ReportRow, timeZone: string): Letter {
   const due = formatDateTime(report.due_at, timeZone);
@@ -33,16 +26,18 @@ export function urgentAlert(report: ReportRow, timeZone: string): Letter {
   };
 }
 
-export function decisionForAuthor({ action, target_type: type, subject, explanation }: DecisionRow): Letter {
-  const yours = YOURS[type](subject);
-  const sentences: Record<Action, string> = {
-    dismiss: `A moderação analisou uma denúncia sobre ${yours} e decidiu não tomar nenhuma medida.`,
-    remove: `A moderação removeu ${type === "profile" ? "sua bio" : yours}.`,
-    remove_photo: `A moderação removeu ${type === "profile" ? "sua foto" : `a capa d${yours}`}.`,
-    suspend: "A moderação suspendeu sua conta: você pode ler, mas não publicar.",
-    unsuspend: "A moderação reativou sua conta.",
-  };
-  const lines = [sentences[action], `Justificativa: ${explanation}`, ...(isMeasure(action) ? [MAY_APPEAL] : [])];
+export function decisionForAuthor(
+  { action, subject, explanation }: DecisionRow,
+  { yours, measures }: Reportable,
+): Letter {
+  const told = isContentAction(action)
+    ? (measures[action]?.told?.(subject) ?? `removeu ${yours(subject)}`)
+    : {
+        dismiss: `analisou uma denúncia sobre ${yours(subject)} e decidiu não tomar nenhuma medida`,
+        suspend: "suspendeu sua conta: você pode ler, mas não publicar",
+        unsuspend: "reativou sua conta",
+      }[action];
+  const lines = [`A moderação ${told}.`, `Justificativa: ${explanation}`, ...(isMeasure(action) ? [MAY_APPEAL] : [])];
   return { subject: "Uma decisão da moderação", message: lines.join("\n"), link: DECISIONS };
 }
 

@@ -1,8 +1,8 @@
-import { loadTakedowns } from "~/server/operations/moderation/takedowns";
 import type { Db } from "~/server/platform/db/database";
 import { combineMarks, combineNotes } from "~/server/reading/library/combine";
 import type { Entry } from "~/server/reading/library/entry";
 import { addEntries, lockEntries, type StoredEntry, saveEntry } from "~/server/reading/library/store";
+import { loadTakedowns } from "~/server/reading/reviews/takedowns";
 import { addReview } from "~/server/reading/reviews/write";
 import { recordChanges } from "./changes";
 import { findOrAddBooks, type Placed } from "./find-books";

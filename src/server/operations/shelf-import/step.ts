@@ -1,8 +1,8 @@
 import { BUSY_STATUSES } from "~/contracts/shelf-import/limits";
+import { lockAuthor } from "~/server/people/accounts/standing";
 import type { Db } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";
 import type { Site } from "~/server/platform/site";
-import { lockAuthor } from "~/server/reading/reviews/locks";
 import { applyBatch } from "./apply-batch";
 import { toImport } from "./imports";
 import type { ImportRow } from "./tables";

@@ -1,5 +1,3 @@
-import { withoutSpoilers } from "~/common/spoilers";
-import { excerpt } from "~/common/text";
 import type { Notification } from "~/contracts/notifications/calls";
 import { toPerson } from "~/server/people/accounts/users";
 import { isByVisibleReader, type Sight, sightOf } from "~/server/people/visibility/sight";
@@ -8,8 +6,7 @@ import type { RowOf } from "~/server/platform/db/compiled-once";
 import { type Db, isoTime } from "~/server/platform/db/database";
 import { compiledCount, compiledPages, type Paging, pageInfo } from "~/server/platform/db/paging";
 import type { Site } from "~/server/platform/site";
-
-const EXCERPT_LENGTH = 140;
+import { excerptOf } from "./notify";
 
 const countAll = compiledCount(inboxOf);
 const countNotRead = compiledCount((db, sight: Sight) => inboxOf(db, sight).where("read_at", "is", null));
@@ -73,14 +70,14 @@ function toNotification(row: Row): Notification {
     type: row.kind,
     actor: id !== null && name !== null ? toPerson({ id, name, avatar_hash }) : null,
     ...wording(row),
-    excerpt: row.text && excerpt(withoutSpoilers(row.text), EXCERPT_LENGTH),
+    excerpt: row.excerpt ?? excerptOf(row.text),
     createdAt: isoTime(row.created_at),
     isRead: row.read_at !== null,
   };
 }
 
 function wording({ kind, name, title, actor_id, review_id, message, link }: Row) {
-  if (kind === "system") return { message: message ?? "", link: link ?? "/" };
+  if (message !== null) return { message: name === null ? message : `${name} ${message}`, link: link ?? "/" };
   if (kind === "follow") return { message: `${name} começou a seguir você.`, link: `/perfil/${actor_id}` };
   const verb = kind === "like" ? "curtiu" : "comentou";
   return { message: `${name} ${verb} sua review de ${title}.`, link: `/review/${review_id}` };

@@ -12,5 +12,4 @@ export default {
     });
   },
   exportData: exportNotifications,
-  fillDemo: async (site, cast) => (await import("./demo")).fillNotifications(site, cast),
 } satisfies Module;

@@ -1,54 +1,73 @@
 import type { Generated } from "kysely";
-import { blockedWith } from "~/server/people/blocks/blocks";
+import { withoutSpoilers } from "~/common/spoilers";
+import { excerpt } from "~/common/text";
+import { sightOf } from "~/server/people/visibility/sight";
 import type { Db } from "~/server/platform/db/database";
+
+const EXCERPT_LENGTH = 140;
+
+/**
+ * The rows that a notification is about, and is deleted with. A module adds its own column here, and in its
+ * migration with `notifiesAbout`.
+ */
+export interface About {
+  review_id: number | null;
+  comment_id: number | null;
+}
 
 declare module "~/server/platform/db/database" {
   interface Tables {
-    notifications: {
+    notifications: About & {
       id: Generated<number>;
       user_id: number;
       kind: Notice["kind"];
       actor_id: number | null;
-      review_id: number | null;
-      comment_id: number | null;
       once_key: string | null;
       message: string | null;
       link: string | null;
+      excerpt: string | null;
       created_at: number;
       read_at: number | null;
     };
   }
 }
 
-type Notice =
-  | { kind: "comment"; actorId: number; reviewId: number; commentId: number }
-  | { kind: "like"; actorId: number; reviewId: number }
+type Notice = {
+  about?: Partial<About>;
+  /** Its start is shown, without spoilers. */
+  text?: string;
+  /** What an actor does under this key is announced once, however often it is undone and redone: `like quote 7`. */
+  once?: string;
+} & (
+  | /** The message follows the actor's name: "curtiu sua citação." */ {
+      kind: "comment" | "like" | "activity";
+      actorId: number;
+      message: string;
+      link: string;
+    }
+  | /** Worded when read. */ { kind: "comment" | "like"; actorId: number; about: { review_id: number } }
   | { kind: "follow"; actorId: number }
-  /** From the site itself: a Portuguese sentence and a local path. */
-  | { kind: "system"; message: string; link: string };
+  | /** From the site itself, in a whole sentence. */ { kind: "system"; message: string; link: string }
+);
 
 /** Tells a reader, unless they did it themselves or a block stands between the two. */
 export async function notify(tx: Db, userId: number, notice: Notice): Promise<void> {
   const actorId = "actorId" in notice ? notice.actorId : null;
-  if (actorId === userId || (actorId && (await blockedWith(tx, userId)).includes(actorId))) return;
+  if (actorId === userId || (actorId && (await sightOf(tx, { id: userId })).blocked.includes(actorId))) return;
   await tx
     .insertInto("notifications")
     .values({
+      ...notice.about,
+      ...("message" in notice && { message: notice.message, link: notice.link }),
       user_id: userId,
       kind: notice.kind,
       actor_id: actorId,
-      review_id: "reviewId" in notice ? notice.reviewId : null,
-      comment_id: "commentId" in notice ? notice.commentId : null,
-      ...(notice.kind === "system" && { message: notice.message, link: notice.link }),
-      once_key: onceKey(userId, notice),
+      excerpt: excerptOf(notice.text),
+      once_key: notice.once && `${notice.once} ${actorId ?? userId}`,
       created_at: Date.now(),
     })
     .onConflict((again) => again.doNothing())
     .execute();
 }
 
-/** A like or a follow is announced once, however often it is undone and redone. */
-function onceKey(userId: number, notice: Notice): string | null {
-  if (notice.kind === "like") return `like ${notice.reviewId} ${notice.actorId}`;
-  return notice.kind === "follow" ? `follow ${userId} ${notice.actorId}` : null;
-}
+export const excerptOf = (text?: string | null) => (text ? excerpt(withoutSpoilers(text), EXCERPT_LENGTH) : null);

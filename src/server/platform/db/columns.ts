@@ -20,6 +20,13 @@ export const ownedBy = (table: string) => (column: Column) =>
 /** The row outlives the one it points at. */
 export const pointsAt = (table: string) => (column: Column) => column.references(`${table}.id`).onDelete("set null");
 
+/** Lets a notification point at a row of `table`, and go when that row does. */
+export async function notifiesAbout(db: Kysely<unknown>, { index }: Schema, column: string, table: string) {
+  const cascading = (added: Column) => added.references(`${table}.id`).onDelete("cascade");
+  await db.schema.alterTable("notifications").addColumn(column, "integer", cascading).execute();
+  await index("notifications", [column], { where: `${column} is not null` });
+}
+
 /** What migrations need that the engines spell differently. */
 export function schemaFor(engine: Engine, db: Kysely<unknown>) {
   const isSqlite = engine === "sqlite";

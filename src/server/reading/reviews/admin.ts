@@ -1,6 +1,7 @@
 import { idInput } from "~/contracts/fields";
 import { toCard } from "~/server/catalogue/books/cards";
-import { recordTakedown } from "~/server/operations/moderation/takedowns";
+import { getVisibleBook } from "~/server/catalogue/books/visibility";
+import { notify } from "~/server/people/notifications/notify";
 import { recordAdminAction } from "~/server/platform/audit/record";
 import { whileUnchanged } from "~/server/platform/cache";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
@@ -12,6 +13,7 @@ import { longPages } from "~/server/platform/long-pages";
 import type { Site } from "~/server/platform/site";
 import type { Viewer } from "~/server/platform/viewer";
 import { reviewNotFound, selectReviewsWithBooks, toReview } from "./read";
+import { recordTakedown } from "./takedowns";
 import { removeReview } from "./write";
 
 const byArrival = longPages("reviews", ["id"], matching);
@@ -49,6 +51,9 @@ export function deleteAnyReview(db: Db, admin: Viewer, id: number): Promise<void
     const removed = await removeReview(tx, id);
     if (!removed) throw reviewNotFound();
     await recordTakedown(tx, removed);
+    const book = await getVisibleBook(tx, removed.book_id, admin);
+    const message = `A moderação excluiu sua review de “${book.title}”.`;
+    await notify(tx, removed.user_id, { kind: "system", message, link: `/livro/${book.id}` });
     const summary = `Excluiu a review do usuário ${removed.user_id} sobre o livro ${removed.book_id}.`;
     await recordAdminAction(tx, admin.id, { action: "review.delete", targetId: id, summary });
   });

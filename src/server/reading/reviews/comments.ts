@@ -1,5 +1,6 @@
 import { isPremium } from "~/contracts/accounts/limits";
 import type { Comment } from "~/contracts/reviews/shapes";
+import { requireActiveAuthor } from "~/server/people/accounts/standing";
 import { toPerson } from "~/server/people/accounts/users";
 import { notify } from "~/server/people/notifications/notify";
 import { isByVisibleReader, type Sight } from "~/server/people/visibility/sight";
@@ -11,8 +12,10 @@ import { transact } from "~/server/platform/db/transact";
 import { forbidden, notFound } from "~/server/platform/errors";
 import type { Viewer } from "~/server/platform/viewer";
 import { adjustReviewCounter } from "./counters";
-import { lockReviews, requireActiveAuthor } from "./locks";
+import { lockReviews } from "./locks";
 import { getVisibleReview } from "./read";
+
+export const commentNotFound = () => notFound("Comentário não encontrado.");
 
 export async function listComments(db: Db, query: Paging & { reviewId: number }, viewer: Viewer | null) {
   const { sight, comment_count } = await getVisibleReview(db, query.reviewId, viewer);
@@ -38,7 +41,11 @@ export function postComment(db: Db, viewer: Viewer, { reviewId, text }: { review
       forbidden("Você não pode comentar nesta review."),
     );
     const id = await addComment(tx, { userId: viewer.id, reviewId, text });
-    await notify(tx, review.user_id, { kind: "comment", actorId: viewer.id, reviewId, commentId: id });
+    await notify(tx, review.user_id, {
+      kind: "comment",
+      actorId: viewer.id,
+      about: { review_id: reviewId, comment_id: id },
+    });
     return toComment(await selectComments(tx).where("comments.id", "=", id).executeTakeFirstOrThrow());
   });
 }
@@ -48,8 +55,15 @@ export function deleteComment(db: Db, viewer: Viewer, id: number): Promise<void>
     const comment = await tx.selectFrom("comments").select("user_id").where("id", "=", id).executeTakeFirst();
     const isOwn = comment?.user_id === viewer.id;
     const removed = (isOwn || viewer.isAdmin) && (await removeComment(tx, id));
-    if (!removed) throw notFound("Comentário não encontrado.");
+    if (!removed) throw commentNotFound();
     if (isOwn) return;
+    const message = "A moderação excluiu um comentário seu em uma review.";
+    await notify(tx, removed.user_id, {
+      kind: "system",
+      message,
+      link: `/review/${removed.review_id}`,
+      text: removed.text,
+    });
     const summary = `Excluiu um comentário do usuário ${removed.user_id} na review ${removed.review_id}.`;
     await recordAdminAction(tx, viewer.id, { action: "comment.delete", targetId: id, summary });
   });

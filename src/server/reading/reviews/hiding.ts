@@ -36,9 +36,15 @@ export async function settleCommentsBetween(tx: Db, oneId: number, otherId: numb
   await settleComments(tx, by(otherId, oneId));
 }
 
+export async function showRestoredReview(tx: Db, id: number): Promise<void> {
+  const mayShow = isByVisibleReader("user_id", VISITOR);
+  while (await flipReactions(tx, "review_likes", sql`review_id = ${id} and ${mayShow}`, false));
+  await flipReviews(tx, sql`id = ${id} and ${mayShow}`, false);
+}
+
 async function flipReviews(tx: Db, among: RawBuilder<unknown>, isHidden: boolean): Promise<boolean> {
   const rows = await flip<{ book_id: number; rating: number }>(tx, "reviews", among, flag(isHidden));
-  for (const { book_id, rating } of rows) {
+  for (const { book_id, rating } of rows.sort((a, b) => a.book_id - b.book_id)) {
     await adjustBookCounters(tx, book_id, isHidden ? { removedRatings: [rating] } : { addedRatings: [rating] });
   }
   return rows.length === SLICE;

@@ -9,6 +9,7 @@ import { setLiked } from "./likes";
 import { mergeReviews } from "./merge";
 import { exportReviews } from "./personal-data";
 import { getReview } from "./read";
+import { comment, review } from "./reportable";
 import { deleteOwnReview, editReview, postReview } from "./write";
 
 export default {
@@ -39,6 +40,8 @@ export default {
       "DELETE /reviews/admin/:id": ({ params, viewer }) => deleteAnyReview(db, viewer, params.id),
     });
   },
+  reportables: { review, comment },
+  fillDemo: async (site, cast) => (await import("./demo")).fillNotifications(site, cast),
   afterBlockChange: settleCommentsBetween,
   afterSuspensionChange: setAuthorHidden,
   mergeBooks: mergeReviews,

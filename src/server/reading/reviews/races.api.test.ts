@@ -1,10 +1,10 @@
 import { expect, test } from "vitest";
-import { mergeBook } from "~/server/operations/curation/merge";
-import { suspension } from "~/server/operations/moderation/suspension";
+import { suspend } from "~/server/people/accounts/standing";
 import { testCommunity } from "~/server/testing/community";
 import { whileUncommitted } from "~/server/testing/overlap";
 import { postComment } from "./comments";
 import { setLiked } from "./likes";
+import { mergeReviews } from "./merge";
 
 const viewerOf = (reader) => ({ id: Number(reader.id), isAdmin: false });
 
@@ -14,7 +14,7 @@ test("a review, a comment and a like sent as their writer is being suspended are
 
   const answers = await whileUncommitted(
     db,
-    (tx) => suspension.take(tx, { author_id: Number(ana.id), created_at: Date.now() }),
+    (tx) => suspend(tx, Number(ana.id), Date.now()),
     () =>
       Promise.all([
         ana.post("/reviews", { itemId, rating: 1, text: "Spam" }),
@@ -37,21 +37,21 @@ async function withTwoReviews() {
   return { ...world, older, newer, react };
 }
 
-test("a merge waits for a comment and a like on the older review, and moves them", async () => {
+test("a merge waits for a comment and a like on the older review, which do not pass to the newer", async () => {
   const { db, older, newer, react, merge, rows } = await withTwoReviews();
 
   await whileUncommitted(db, react, () => merge(older.itemId, newer.itemId));
 
-  expect(await rows("reviews")).toMatchObject([{ id: Number(newer._id), comment_count: 1, like_count: 1 }]);
-  expect(await rows("comments")).toHaveLength(1);
+  expect(await rows("reviews")).toMatchObject([{ id: Number(newer._id), comment_count: 0, like_count: 0 }]);
+  expect([await rows("comments"), await rows("review_likes")]).toEqual([[], []]);
 });
 
 test("a comment on a review that a merge is taking away is refused", async () => {
-  const { site, db, admin, bia, older, newer, rows } = await withTwoReviews();
+  const { db, bia, older, newer, rows } = await withTwoReviews();
 
   const { status } = await whileUncommitted(
     db,
-    (tx) => mergeBook({ ...site, db: tx }, Number(admin.id), Number(older.itemId), Number(newer.itemId)),
+    (tx) => mergeReviews(tx, Number(older.itemId), Number(newer.itemId)),
     () => bia.post("/review-comments", { reviewId: older._id, text: "Concordo!" }),
   );
 

@@ -4,12 +4,12 @@ import { countCharacters } from "~/common/text";
 import { reviewLimit } from "~/contracts/reviews/limits";
 import { adjustBookCounters } from "~/server/catalogue/books/counters";
 import { getVisibleBook } from "~/server/catalogue/books/visibility";
+import { requireActiveAuthor } from "~/server/people/accounts/standing";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db, Tables } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";
 import { conflict, invalid } from "~/server/platform/errors";
 import type { Viewer } from "~/server/platform/viewer";
-import { requireActiveAuthor } from "./locks";
 import { getOwnReview, reviewNotFound } from "./read";
 
 interface Content {

@@ -1,6 +1,7 @@
 import type { ReactNode } from "react";
-import { ACTION_OUTCOMES, TARGET_NAMES, type TargetType } from "~/contracts/moderation/limits";
+import { ACTION_OUTCOMES } from "~/contracts/moderation/limits";
 import type { Appeal, Decision } from "~/contracts/moderation/shapes";
+import { TARGETS, type TargetType } from "~/contracts/moderation/target-types";
 import { useDates } from "~/web/core/site";
 import { Badge } from "~/web/ui/badge";
 
@@ -20,7 +21,7 @@ export function CaseCard({ title, about, badge, children }: Props) {
         <div className="min-w-0">
           <h2 className="font-semibold font-serif text-lg">{title}</h2>
           <p className="text-muted text-sm first-letter:uppercase">
-            {[TARGET_NAMES[about.targetType], about.subject || "conta excluída", dateTime(about.createdAt)].join(" · ")}
+            {[TARGETS[about.targetType].name, about.subject || "conta excluída", dateTime(about.createdAt)].join(" · ")}
           </p>
         </div>
         {badge}
@@ -57,6 +58,7 @@ export function AppealRemarks({ appeal }: { appeal: Appeal }) {
       <Badge tone={tone}>{label}</Badge>
       {appeal.text && <p className="whitespace-pre-line">{appeal.text}</p>}
       {appeal.answer && <Remark label="Resposta">{appeal.answer}</Remark>}
+      {appeal.outcome && <Remark label="Resultado">{appeal.outcome}</Remark>}
     </div>
   );
 }

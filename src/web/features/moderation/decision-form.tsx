@@ -2,7 +2,8 @@ import { useMutation, useQuery } from "@tanstack/react-query";
 import { useState } from "react";
 import { Link } from "react-router";
 import type { Ruling } from "~/contracts/moderation/calls";
-import { ACTION_OUTCOMES, type Action, type TargetType } from "~/contracts/moderation/limits";
+import { ACTION_OUTCOMES, type Action, isContentAction } from "~/contracts/moderation/limits";
+import { TARGETS } from "~/contracts/moderation/target-types";
 import { Checkbox } from "~/web/ui/fields";
 import { Form } from "~/web/ui/form";
 import { RadioGroup } from "~/web/ui/radio-group";
@@ -12,14 +13,6 @@ import { toast } from "~/web/ui/toast";
 import { ExplanationField } from "./explanation-field";
 import { api, type Target } from "./queries";
 import { Quote } from "./quote";
-
-const REMOVALS: Record<TargetType, string> = {
-  review: "Remover a review",
-  comment: "Remover o comentário",
-  list: "Tirar a lista do ar",
-  book: "Tirar o livro do catálogo",
-  profile: "Remover a bio",
-};
 
 interface Props {
   target: Target;
@@ -77,8 +70,9 @@ function RulingFields({ target, reportId, actions, onClose }: Props & { actions:
 
   const labels: Record<Action, string> = {
     dismiss: "Arquivar a denúncia",
-    remove: REMOVALS[target.targetType],
+    remove: TARGETS[target.targetType].removal,
     remove_photo: target.targetType === "book" ? "Remover a capa" : "Remover a foto",
+    reset_name: "Redefinir o nome",
     suspend: "Suspender a conta",
     unsuspend: "Reativar a conta",
   };
@@ -95,7 +89,7 @@ function RulingFields({ target, reportId, actions, onClose }: Props & { actions:
         options={actions.map((value) => ({ value, label: labels[value] }))}
         onChange={setAction}
       />
-      {action?.startsWith("remove") && actions.includes("suspend") && (
+      {isContentAction(action) && actions.includes("suspend") && (
         <Checkbox name="suspendAuthor" label="Suspender também a conta" />
       )}
       <ExplanationField />

@@ -1,4 +1,4 @@
-import { TARGET_NAMES } from "~/contracts/moderation/limits";
+import { TARGETS } from "~/contracts/moderation/target-types";
 import { Button } from "~/web/ui/button";
 import { Dialog } from "~/web/ui/dialog";
 import { useOpener } from "~/web/ui/opener";
@@ -14,7 +14,7 @@ export function ModerateButton({ reportId, targetType, targetId }: Target & { re
         {reportId ? "Decidir" : "Moderar"}
       </Button>
       {opener.show(
-        <Dialog title={`Moderar ${TARGET_NAMES[targetType]}`} onClose={opener.close}>
+        <Dialog title={`Moderar ${TARGETS[targetType].name}`} onClose={opener.close}>
           <DecisionForm target={{ targetType, targetId }} reportId={reportId} onClose={opener.close} />
         </Dialog>,
       )}

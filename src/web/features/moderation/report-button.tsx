@@ -1,5 +1,5 @@
 import { Flag } from "lucide-react";
-import { TARGET_NAMES } from "~/contracts/moderation/limits";
+import { TARGETS } from "~/contracts/moderation/target-types";
 import { IconButton } from "~/web/ui/button";
 import { lazyPart } from "~/web/ui/lazy-part";
 import { useOpener } from "~/web/ui/opener";
@@ -11,7 +11,7 @@ export function ReportButton(target: Target) {
   const opener = useOpener();
   return (
     <>
-      <IconButton label={`Denunciar ${TARGET_NAMES[target.targetType]}`} className="text-muted" {...opener.button}>
+      <IconButton label={`Denunciar ${TARGETS[target.targetType].name}`} className="text-muted" {...opener.button}>
         <Flag size={16} />
       </IconButton>
       {opener.show(<ReportDialog target={target} onClose={opener.close} />)}

@@ -1,6 +1,7 @@
 import { useMutation } from "@tanstack/react-query";
 import { useState } from "react";
-import { REASON_KEYS, REASONS, REPORT_DETAILS_MAX, type Reason, TARGET_NAMES } from "~/contracts/moderation/limits";
+import { REASON_KEYS, REASONS, REPORT_DETAILS_MAX, type Reason } from "~/contracts/moderation/limits";
+import { TARGETS } from "~/contracts/moderation/target-types";
 import { useSession } from "~/web/core/session";
 import { useDates, useSite } from "~/web/core/site";
 import { Button } from "~/web/ui/button";
@@ -23,7 +24,7 @@ export default function ReportDialog({ target, onClose }: Props) {
   const { isSignedIn, isAdmin } = useSession();
   const { contact } = useSite();
   const [isModerating, setModerating] = useState(false);
-  const title = `${isModerating ? "Moderar" : "Denunciar"} ${TARGET_NAMES[target.targetType]}`;
+  const title = `${isModerating ? "Moderar" : "Denunciar"} ${TARGETS[target.targetType].name}`;
   return (
     <Dialog title={title} onClose={onClose}>
       {isModerating ? (

@@ -1,8 +1,9 @@
 import { useQuery } from "@tanstack/react-query";
 import { useState } from "react";
 import { formatNumber, formatRating } from "~/common/numbers";
-import { ACTION_OUTCOMES, REASON_KEYS, REASONS, TARGET_NAMES } from "~/contracts/moderation/limits";
+import { ACTION_OUTCOMES, REASON_KEYS, REASONS } from "~/contracts/moderation/limits";
 import type { Transparency } from "~/contracts/moderation/shapes";
+import { TARGETS } from "~/contracts/moderation/target-types";
 import { useDates } from "~/web/core/site";
 import { SelectField } from "~/web/ui/fields";
 import { QueryView } from "~/web/ui/states";
@@ -60,7 +61,10 @@ function groupsOf({ reports, decisions, appeals }: Transparency): Record<string,
       ["Tempo médio até a decisão", hours === null ? "–" : `${formatRating(hours)} h`],
     ],
     "Por motivo": labelled(reports.byReason, REASON_LABELS),
-    "Por tipo de conteúdo": labelled(reports.byTargetType, TARGET_NAMES),
+    "Por tipo de conteúdo": labelled(
+      reports.byTargetType,
+      Object.fromEntries(Object.entries(TARGETS).map(([type, { name }]) => [type, name])),
+    ),
     Decisões: [
       ["Total", decisions.total],
       ...labelled(decisions.byAction, ACTION_OUTCOMES),
