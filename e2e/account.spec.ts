@@ -1,7 +1,7 @@
 import { json, text } from "node:stream/consumers";
 import { expect } from "@playwright/test";
-import { startMailbox } from "~/server/people/account-links/testing/mailbox";
 import { appCode } from "~/server/people/accounts/testing/members";
+import { startMailbox } from "~/server/testing/mailbox";
 import { button, expectAccessible, toastWith, visit } from "./support/browsing";
 import { test } from "./support/fixtures";
 import { PASSWORD } from "./support/server";

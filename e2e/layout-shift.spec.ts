@@ -65,3 +65,26 @@ test("a reader's community and lists do not open on the visitor's", async ({ pag
     expect(await movedOnArrival(page, { address: site.url + path, as: ana, calls, settled }), path).toEqual([]);
   }
 });
+
+test("a blocked reader's review, profile and list never show, not even while the page loads", async ({
+  page,
+  site,
+}) => {
+  const [ana, bia] = [await site.reader("Ana"), await site.reader("Bia")];
+  const { id } = await site.book();
+  const text = "Palavras que Ana não quer ler";
+  const { review } = await bia.api("POST", "/reviews", { itemId: id, rating: 1, text });
+  const { list } = await bia.api("POST", "/lists", { title: text, isPublic: true, bookId: id });
+  await ana.api("PUT", `/users/${bia.id}/block`);
+  const words = page.getByRole("main").getByText(text);
+
+  for (const address of [`/review/${review._id}`, `/lista/${list._id}`, `/perfil/${bia.id}`, `/livro/${id}`]) {
+    const release = await holdCalls(page, "**/api/**");
+    await visit(page, address, { as: ana });
+    await expect(words.first(), address).toBeAttached();
+    await expect(words.filter({ visible: true }), address).toHaveCount(0);
+    release();
+    await expect(words, address).toHaveCount(0);
+    await expect(page.getByRole("heading", { level: 1 })).toBeVisible();
+  }
+});

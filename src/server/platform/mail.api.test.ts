@@ -1,6 +1,6 @@
 import { expect, onTestFinished, test, vi } from "vitest";
 import { DAY } from "~/common/dates";
-import { startMailbox } from "~/server/people/account-links/testing/mailbox";
+import { startMailbox } from "~/server/testing/mailbox";
 import { rowsOf } from "~/server/testing/rows";
 import { testSite, travelTo } from "~/server/testing/test-site";
 import { drainMail } from "./mail";

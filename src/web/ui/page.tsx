@@ -9,12 +9,13 @@ interface PageProps {
   lead?: ReactNode;
   actions?: ReactNode;
   width?: keyof typeof WIDTHS;
+  className?: string;
   children: ReactNode;
 }
 
-export function Page({ title, lead, actions, width = "wide", children }: PageProps) {
+export function Page({ title, lead, actions, width = "wide", className, children }: PageProps) {
   return (
-    <div className={clsx("frame py-8 sm:py-10", WIDTHS[width])}>
+    <div className={clsx("frame py-8 sm:py-10", WIDTHS[width], className)}>
       {title && (
         <div className="mb-6 flex flex-wrap items-end justify-between gap-4 sm:mb-8">
           <div className="min-w-0">

@@ -1,6 +1,6 @@
 import type { ProfileEdit } from "~/contracts/profiles/calls";
-import { mailAccountChanges } from "~/server/people/account-links/letters";
 import { changeAccount } from "~/server/people/accounts/change-account";
+import { mailAccountChanges } from "~/server/people/accounts/links/letters";
 import { hashChosenPassword } from "~/server/people/accounts/passwords";
 import { checkCurrentPassword } from "~/server/people/accounts/proofs";
 import { getUser, lockUser, type User } from "~/server/people/accounts/users";

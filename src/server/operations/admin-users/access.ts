@@ -1,8 +1,8 @@
-import { mailAccountChanges } from "~/server/people/account-links/letters";
-import { issueLink } from "~/server/people/account-links/links";
+import { mailAccountChanges } from "~/server/people/accounts/links/letters";
+import { issueLink } from "~/server/people/accounts/links/tokens";
 import { endSessions } from "~/server/people/accounts/sessions";
+import { removeTwoStep } from "~/server/people/accounts/two-step/enrolment";
 import { lockUser, type User } from "~/server/people/accounts/users";
-import { removeTwoStep } from "~/server/people/two-step/enrolment";
 import { type AdminAction, recordAdminAction } from "~/server/platform/audit/record";
 import { type Db, isoTime } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";

@@ -1,8 +1,8 @@
 import { formatDate } from "~/common/dates";
 import type { UserEdit } from "~/contracts/admin-users/calls";
-import { mailAccountChanges } from "~/server/people/account-links/letters";
 import { changeAccount } from "~/server/people/accounts/change-account";
 import { requireAnotherAdmin } from "~/server/people/accounts/last-admin";
+import { mailAccountChanges } from "~/server/people/accounts/links/letters";
 import { hashPassword } from "~/server/people/accounts/passwords";
 import { checkCurrentPassword } from "~/server/people/accounts/proofs";
 import { getUser, lockUser, type User } from "~/server/people/accounts/users";

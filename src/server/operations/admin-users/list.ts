@@ -1,22 +1,12 @@
 import { fold } from "~/common/text";
-import { Directory } from "~/server/people/accounts/directory";
+import { accountDirectory } from "~/server/people/accounts/account-directory";
 import { toAccount } from "~/server/people/accounts/users";
 import { countChargedSubscriptions } from "~/server/people/subscriptions/charged";
 import { whileUnchanged } from "~/server/platform/cache";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import { pageOfIds } from "~/server/platform/db/id-lists";
 import { countRows, type Paging, pageInfo } from "~/server/platform/db/paging";
-import { perSite } from "~/server/platform/per-site";
 import type { Site } from "~/server/platform/site";
-
-// Apart from the community's, so that no search of theirs can ever match an e-mail address.
-export const accountDirectory = perSite(
-  (site) =>
-    new Directory(site, async (readers) => {
-      const rows = await readers.select(["id", "folded_name", "email"]).execute();
-      return rows.map((row) => ({ id: row.id, text: `${row.folded_name} ${row.email}`, isRestricted: false }));
-    }),
-);
 
 export async function listUsers(site: Site, { q, ...paging }: Paging & { q: string }) {
   const found = await accountDirectory(site).find(termsIn(q));

@@ -1,6 +1,6 @@
 import { lockCatalogue } from "~/server/catalogue/books/revision";
-import { inSlices } from "~/server/operations/personal-data/slices";
 import { type Db, isoTime } from "~/server/platform/db/database";
+import { inSlices } from "~/server/platform/db/slices";
 import { imageUrl } from "~/server/platform/images/store";
 import { removeUnheldBooks, removeUnusedImages } from "./unheld-books";
 

@@ -1,6 +1,6 @@
 import { expect, onTestFinished, test } from "vitest";
-import { startMailbox } from "~/server/people/account-links/testing/mailbox";
 import { testCommunity } from "~/server/testing/community";
+import { startMailbox } from "~/server/testing/mailbox";
 
 test("e-mail reaches the reporter, the admins and the author, and only once the decision stands", async () => {
   const mailbox = await startMailbox();

@@ -1,7 +1,6 @@
 import { sql } from "kysely";
 import { DAY } from "~/common/dates";
 import { moderationCalls } from "~/contracts/moderation/calls";
-import { recountTask } from "~/server/people/accounts/standing";
 import { whileUnchanged } from "~/server/platform/cache";
 import type { Db } from "~/server/platform/db/database";
 import { implement } from "~/server/platform/http/implement";
@@ -37,7 +36,6 @@ export default {
     });
   },
   jobs: [{ name: "purge-moderation-copies", everyMs: DAY, run: purgeCopies }],
-  tasks: [recountTask],
   exportData: exportCases,
   erase: eraseFromCases,
   mergeBooks: moveOpenReports,

@@ -1,5 +1,5 @@
 import { eraseUnapprovedBooks } from "~/server/operations/curation/personal-data";
-import { noteReaderChanged } from "~/server/people/accounts/directory-changes";
+import { deleteUser } from "~/server/people/accounts/users";
 import { eraseNotifications } from "~/server/people/notifications/erase";
 import { transact } from "~/server/platform/db/transact";
 import { releaseImage } from "~/server/platform/images/store";
@@ -58,8 +58,7 @@ async function eraseRest({ db, engine, modules, log }: Site, userId: number): Pr
     // Unlike an update's lock, this one also holds back new rows that point at the user, which no hook would see.
     if (engine === "postgres") await tx.selectFrom("users").select("id").where("id", "=", userId).forUpdate().execute();
     for (const module of modules) await module.erase?.(tx, userId);
-    await noteReaderChanged(tx, userId);
-    return tx.deleteFrom("users").where("id", "=", userId).returning("avatar_hash").executeTakeFirst();
+    return deleteUser(tx, userId);
   });
   await releaseImage(db, erased?.avatar_hash ?? null);
   log.info({ userId }, "account erased");

@@ -1,6 +1,6 @@
 import { expect, onTestFinished, test } from "vitest";
 import { DAY, HOUR } from "~/common/dates";
-import { startMailbox } from "~/server/people/account-links/testing/mailbox";
+import { startMailbox } from "~/server/testing/mailbox";
 import { testSite, travelTo } from "~/server/testing/test-site";
 
 const request = { subject: "Cobrança", text: "Fui cobrada?" };

@@ -3,10 +3,15 @@ import { accountCalls } from "~/contracts/accounts/calls";
 import { implement } from "~/server/platform/http/implement";
 import type { Module } from "~/server/platform/module";
 import { countIfDone, type Policy } from "~/server/platform/rate-limits/limiter";
+import { linkMailTask } from "./links/link-mail";
+import { linkRoutes } from "./links/routes";
+import { purgeLinks } from "./links/tokens";
 import { exportUser } from "./personal-data";
 import { endSession, endSessions, findViewer, purgeSessions, sessionsSeenBy } from "./sessions";
 import { logIn, register } from "./sign-in";
+import { recountTask } from "./standing";
 import { forgetFailures, purgeFailures } from "./throttle";
+import { twoStepRoutes } from "./two-step/routes";
 import { getUser, toAccount } from "./users";
 
 const NEW_ACCOUNTS: Policy = { name: "register", max: 600, windowMs: HOUR };
@@ -25,10 +30,14 @@ export default {
       "DELETE /users/me/sessions": ({ viewer }) => endSessions(db, viewer.id, viewer.sessionId),
       "DELETE /users/me/sessions/:id": ({ viewer, params }) => endSession(db, viewer.id, params.id),
     });
+    linkRoutes(app, site);
+    twoStepRoutes(app, site);
   },
 
   findViewer,
+  tasks: [linkMailTask, recountTask],
   jobs: [
+    { name: "purge-account-links", everyMs: HOUR, run: ({ db }) => purgeLinks(db) },
     { name: "purge-sessions", everyMs: HOUR, run: ({ db }) => purgeSessions(db) },
     { name: "purge-failed-attempts", everyMs: HOUR, run: ({ db }) => purgeFailures(db) },
   ],

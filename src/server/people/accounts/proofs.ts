@@ -1,8 +1,8 @@
-import { spendCode } from "~/server/people/two-step/codes";
 import { invalid } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
 import { isRightPassword } from "./passwords";
 import { proofTarget, throttled } from "./throttle";
+import { spendCode } from "./two-step/codes";
 import type { User } from "./users";
 
 /** A wrong one is a field error and not a 401, which would sign the reader out. */

@@ -1,9 +1,9 @@
 import type { FastifyRequest } from "fastify";
-import { mailConfirmationLink } from "~/server/people/account-links/letters";
 import { transact } from "~/server/platform/db/transact";
 import { invalid, Refusal, unauthenticated } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
 import { deviceName } from "./device";
+import { mailConfirmationLink } from "./links/letters";
 import { hashChosenPassword, isRightPassword } from "./passwords";
 import { isRightCode, WRONG_CODE } from "./proofs";
 import { startSession } from "./sessions";

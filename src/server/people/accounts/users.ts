@@ -57,8 +57,13 @@ export function lockingUsers(tx: Db) {
 }
 
 /** For the modules that decide one fact of an account, such as its Premium date. See also `changeAccount`. */
-export function setAccountColumns(db: Db, id: number, columns: Updateable<UsersTable>): Promise<User | undefined> {
-  return db.updateTable("users").set(columns).where("id", "=", id).returningAll().executeTakeFirst();
+export function setAccountColumns(db: Db, id: number, columns: Updateable<UsersTable>): Promise<User> {
+  return db.updateTable("users").set(columns).where("id", "=", id).returningAll().executeTakeFirstOrThrow(userNotFound);
+}
+
+export async function deleteUser(tx: Db, userId: number) {
+  await noteReaderChanged(tx, userId);
+  return tx.deleteFrom("users").where("id", "=", userId).returning("avatar_hash").executeTakeFirst();
 }
 
 const userById = compiledOnce((db, id: number) => db.selectFrom("users").selectAll().where("id", "=", id));

@@ -1,5 +1,5 @@
-import { inSlices } from "~/server/operations/personal-data/slices";
 import type { Db } from "~/server/platform/db/database";
+import { inSlices } from "~/server/platform/db/slices";
 
 /** Those that a reader got or caused. A cascade would take them too, but thousands at once. */
 export async function eraseNotifications(db: Db, userId: number): Promise<void> {

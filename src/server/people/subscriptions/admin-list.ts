@@ -1,6 +1,6 @@
 import { sql } from "kysely";
 import type { Status } from "~/contracts/subscriptions/limits";
-import { accountDirectory } from "~/server/operations/admin-users/list";
+import { accountDirectory } from "~/server/people/accounts/account-directory";
 import { whileUnchanged } from "~/server/platform/cache";
 import { pageOfIds } from "~/server/platform/db/id-lists";
 import { countRows, type Paging, pageInfo, readPage } from "~/server/platform/db/paging";

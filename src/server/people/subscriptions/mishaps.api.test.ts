@@ -1,6 +1,6 @@
 import { expect, onTestFinished, test } from "vitest";
 import { DAY, HOUR } from "~/common/dates";
-import { startMailbox } from "~/server/people/account-links/testing/mailbox";
+import { startMailbox } from "~/server/testing/mailbox";
 import { travelTo } from "~/server/testing/test-site";
 import { endOf, mercadoPagoSite, order } from "./testing/billing-sites";
 

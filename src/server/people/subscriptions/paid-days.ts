@@ -1,5 +1,5 @@
 import { calendarDate } from "~/common/dates";
-import { lockingUsers } from "~/server/people/accounts/users";
+import { lockingUsers, setAccountColumns } from "~/server/people/accounts/users";
 import type { Db } from "~/server/platform/db/database";
 import { endOfDay, monthFrom } from "./calendar";
 
@@ -65,7 +65,7 @@ export async function lockPremiumDate(tx: Db, userId: number): Promise<number | 
 }
 
 export async function writePremiumDate(tx: Db, userId: number, premiumUntil: number | null): Promise<void> {
-  await tx.updateTable("users").set({ premium_until: premiumUntil }).where("id", "=", userId).execute();
+  await setAccountColumns(tx, userId, { premium_until: premiumUntil });
 }
 
 export function periodsOf(db: Db, userId: number) {

@@ -1,6 +1,6 @@
 import { expect, onTestFinished, test } from "vitest";
 import { DAY, HOUR, MINUTE } from "~/common/dates";
-import { startMailbox } from "~/server/people/account-links/testing/mailbox";
+import { startMailbox } from "~/server/testing/mailbox";
 import { testSite, travelTo } from "~/server/testing/test-site";
 import { endOf, order, simulatedSite } from "./testing/billing-sites";
 

@@ -1,6 +1,6 @@
 import type { FastifyInstance, FastifyRequest } from "fastify";
 import type { Access, Call } from "~/contracts/call";
-import { forbidden, unauthenticated } from "../errors";
+import { accountSuspended, forbidden, unauthenticated } from "../errors";
 import { oncePerTurn } from "../once-per-turn";
 import { takeRateLimit } from "../rate-limits/limiter";
 import type { Site } from "../site";
@@ -55,7 +55,7 @@ function checkAccess(request: FastifyRequest, { access, whileSuspended }: Guard)
   if (!viewer) throw unauthenticated();
   if (access === "admin" && !viewer.isAdmin) throw forbidden("Acesso restrito a administradores.");
   if (viewer.isSuspended && !isRead(request) && !whileSuspended) {
-    throw forbidden("Sua conta está suspensa. Veja o motivo nas suas notificações.");
+    throw accountSuspended();
   }
 }
 

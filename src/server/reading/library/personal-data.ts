@@ -1,7 +1,7 @@
 import { setImmediate } from "node:timers/promises";
-import { inSlices } from "~/server/operations/personal-data/slices";
 import { type Db, isoTime } from "~/server/platform/db/database";
 import { batches } from "~/server/platform/db/paging";
+import { inSlices } from "~/server/platform/db/slices";
 import { removeEntries, withReadings } from "./store";
 
 const BATCH = 200;

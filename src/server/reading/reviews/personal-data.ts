@@ -1,5 +1,5 @@
-import { inSlices } from "~/server/operations/personal-data/slices";
 import { type Db, isoTime } from "~/server/platform/db/database";
+import { inSlices } from "~/server/platform/db/slices";
 import type { Site } from "~/server/platform/site";
 import { removeComment } from "./comments";
 import { removeLike } from "./likes";

@@ -13,6 +13,7 @@ import { Page } from "~/web/ui/page";
 import { PageHead } from "~/web/ui/page-head";
 import { SignInButton } from "~/web/ui/sign-in-button";
 import { QueryView } from "~/web/ui/states";
+import { useVisitorsAnswerClass } from "~/web/ui/visitors-answer";
 
 export const prefetch: Prefetch = async ({ queryClient, params, search }) => {
   await queryClient.fetchQuery(listQuery(params.id ?? "", numberIn(search, "page", 1)));
@@ -25,6 +26,7 @@ export default function ListPage() {
     placeholderData: (previous) => (previous?.list._id === id ? previous : undefined),
   });
 
+  const untilOwnAnswer = useVisitorsAnswerClass(query);
   const status = errorStatus(query.error);
   if (status === 404)
     return (
@@ -42,7 +44,7 @@ export default function ListPage() {
 
   const { list, books } = query.data ?? {};
   return (
-    <Page title={list ? undefined : "Lista"}>
+    <Page className={untilOwnAnswer} title={list ? undefined : "Lista"}>
       <PageHead
         title={list?.title ?? "Lista"}
         description={list && (withoutSpoilers(list.description) || `Uma lista de livros de ${list.user.name}.`)}

@@ -16,6 +16,7 @@ import { Page } from "~/web/ui/page";
 import { PageHead } from "~/web/ui/page-head";
 import { SignInButton } from "~/web/ui/sign-in-button";
 import { Loading, Skeleton } from "~/web/ui/states";
+import { useVisitorsAnswerClass } from "~/web/ui/visitors-answer";
 
 const COLUMNS = "grid gap-x-14 gap-y-6 lg:grid-cols-[20rem_minmax(0,1fr)]";
 
@@ -26,7 +27,9 @@ export const prefetch: Prefetch = async ({ queryClient, params }) => {
 export default function ProfilePage() {
   const { id = "" } = useParams();
   const site = useSite();
-  const { data, error, refetch } = useQuery(profileQuery(id));
+  const query = useQuery(profileQuery(id));
+  const { data, error, refetch } = query;
+  const untilOwnAnswer = useVisitorsAnswerClass(query);
   const status = errorStatus(error);
   if (status === 401) {
     return (
@@ -52,7 +55,7 @@ export default function ProfilePage() {
 
   const { user, stats, activity } = data;
   return (
-    <Page>
+    <Page className={untilOwnAnswer}>
       <PageHead
         title={user.name}
         description={user.bio ?? `As leituras e reviews de ${user.name} no ${site.name}.`}

@@ -14,6 +14,7 @@ import { useIsHydrated } from "~/web/ui/is-hydrated";
 import { Page } from "~/web/ui/page";
 import { PageHead } from "~/web/ui/page-head";
 import { QueryView } from "~/web/ui/states";
+import { useVisitorsAnswerClass } from "~/web/ui/visitors-answer";
 
 export const prefetch: Prefetch = async ({ queryClient, params }) => {
   await queryClient.fetchQuery(reviewQuery(params.id ?? ""));
@@ -23,6 +24,7 @@ export default function ReviewPage() {
   const query = useQuery(reviewQuery(useParams().id ?? ""));
   const viewerId = useSession().user?._id;
   const isHydrated = useIsHydrated();
+  const untilOwnAnswer = useVisitorsAnswerClass(query);
   if (errorStatus(query.error) === 404) {
     return (
       <DeadEnd title="Review não encontrada" dependsOnReader>
@@ -33,7 +35,7 @@ export default function ReviewPage() {
 
   const { user, book, text } = query.data ?? {};
   return (
-    <Page title={user ? `Review de ${user.name}` : "Review"} width="text">
+    <Page className={untilOwnAnswer} title={user ? `Review de ${user.name}` : "Review"} width="text">
       <PageHead
         title={user && book ? `Review de ${user.name} sobre ${book.title}` : "Review"}
         description={text && withoutSpoilers(text)}

@@ -16,15 +16,15 @@ export function openStage() {
   file.exec(`
     pragma journal_mode = off;
     pragma synchronous = off;
-    create table books (file text, row integer, key text, json text);
+    create table staged (file text, row integer, key text, json text);
     create table links (key text primary key, value text);
     begin;
   `);
-  const addBook = file.prepare("insert into books values (@file, @row, @key, @json)");
+  const addBook = file.prepare("insert into staged values (@file, @row, @key, @json)");
   const want = file.prepare("insert or ignore into links (key) values (?)");
   const fill = file.prepare("update links set value = ? where key = ?");
   const find = file.prepare<[string], string | null>("select value from links where key = ?").pluck();
-  const page = file.prepare<[number], StagedBook>("select * from books where rowid > ? order by rowid limit 100");
+  const page = file.prepare<[number], StagedBook>("select * from staged where rowid > ? order by rowid limit 100");
   let size = 0;
 
   return {

@@ -1,10 +1,10 @@
 import { expect, onTestFinished, test } from "vitest";
 import { DAY, MINUTE } from "~/common/dates";
-import { isSignedIn, member, NEW_PASSWORD, PASSWORD, turnOnTwoStep } from "~/server/people/accounts/testing/members";
 import { drainMail } from "~/server/platform/mail";
+import { startMailbox } from "~/server/testing/mailbox";
 import { rowsOf } from "~/server/testing/rows";
 import { testSite, travelTo } from "~/server/testing/test-site";
-import { startMailbox } from "./testing/mailbox";
+import { isSignedIn, member, NEW_PASSWORD, PASSWORD, turnOnTwoStep } from "../testing/members";
 
 async function mailingSite({ gate, ...settings } = {}) {
   const mailbox = await startMailbox(gate);

@@ -1,7 +1,7 @@
-import type { Db } from "~/server/platform/db/database";
-import { batches } from "~/server/platform/db/paging";
-import { transact } from "~/server/platform/db/transact";
 import { pause } from "~/server/platform/pause";
+import type { Db } from "./database";
+import { batches } from "./paging";
+import { transact } from "./transact";
 
 const SLICE_SIZE = 50;
 

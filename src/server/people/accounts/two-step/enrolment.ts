@@ -1,12 +1,12 @@
-import { mailAccountChanges } from "~/server/people/account-links/letters";
-import { checkCode, checkCurrentPassword } from "~/server/people/accounts/proofs";
-import { endSessions } from "~/server/people/accounts/sessions";
-import { getUser, lockUser, type User } from "~/server/people/accounts/users";
-import type { Db, Flag } from "~/server/platform/db/database";
+import type { Db } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";
 import { conflict } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
 import type { Viewer } from "~/server/platform/viewer";
+import { mailAccountChanges } from "../links/letters";
+import { checkCode, checkCurrentPassword } from "../proofs";
+import { endSessions } from "../sessions";
+import { getUser, lockUser, setAccountColumns, type User } from "../users";
 import { replaceRecoveryCodes } from "./codes";
 
 interface Proofs {
@@ -35,7 +35,10 @@ export async function turnOn(site: Site, { id, sessionId }: Viewer, proofs: Proo
   const { after, recoveryCodes } = await transact(site.db, async (tx) => {
     requireState(await lockUser(tx, id), "off");
     await endSessions(tx, id, sessionId);
-    return { after: await setState(tx, id, 1), recoveryCodes: await replaceRecoveryCodes(tx, id) };
+    return {
+      after: await setAccountColumns(tx, id, { has_two_step: 1 }),
+      recoveryCodes: await replaceRecoveryCodes(tx, id),
+    };
   });
   mailAccountChanges(site, before, after);
   return { recoveryCodes };
@@ -58,7 +61,7 @@ export async function removeTwoStep(tx: Db, userId: number): Promise<User> {
   requireState(await lockUser(tx, userId), "on");
   await tx.deleteFrom("authenticators").where("user_id", "=", userId).execute();
   await tx.deleteFrom("recovery_codes").where("user_id", "=", userId).execute();
-  return setState(tx, userId, 0);
+  return setAccountColumns(tx, userId, { has_two_step: 0 });
 }
 
 async function prove(
@@ -77,13 +80,4 @@ async function prove(
 function requireState(user: User, state: "on" | "off"): void {
   if (state === "off" && user.has_two_step) throw conflict("A verificação em duas etapas já está ativada.");
   if (state === "on" && !user.has_two_step) throw conflict("A verificação em duas etapas não está ativada.");
-}
-
-function setState(tx: Db, userId: number, has_two_step: Flag): Promise<User> {
-  return tx
-    .updateTable("users")
-    .set({ has_two_step })
-    .where("id", "=", userId)
-    .returningAll()
-    .executeTakeFirstOrThrow();
 }

@@ -1,15 +1,15 @@
-import { changeAccount } from "~/server/people/accounts/change-account";
-import { hashChosenPassword } from "~/server/people/accounts/passwords";
-import { getUser } from "~/server/people/accounts/users";
 import type { Db } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";
 import { conflict } from "~/server/platform/errors";
 import { mailAfterAnswer } from "~/server/platform/mail";
 import type { Site } from "~/server/platform/site";
+import { changeAccount } from "../change-account";
+import { hashChosenPassword } from "../passwords";
+import { getUser, setAccountColumns } from "../users";
 import { mailAccountChanges, mailResetLink } from "./letters";
 import { queueLinkMail } from "./link-mail";
-import { ownerOfLink, spendLink } from "./links";
 import { takeMailAllowance } from "./mail-allowance";
+import { ownerOfLink, spendLink } from "./tokens";
 
 export function askForReset(site: Site, email: string): { message: string } {
   requireMail(site);
@@ -38,7 +38,7 @@ export async function resendConfirmation(site: Site, userId: number): Promise<vo
 export function confirmEmail(db: Db, token: string): Promise<void> {
   return transact(db, async (tx) => {
     const { id } = await spendLink(tx, token, "confirm");
-    await tx.updateTable("users").set({ email_confirmed_at: Date.now() }).where("id", "=", id).execute();
+    await setAccountColumns(tx, id, { email_confirmed_at: Date.now() });
   });
 }
 

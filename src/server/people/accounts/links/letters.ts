@@ -1,10 +1,10 @@
-import type { User } from "~/server/people/accounts/users";
 import { mailAfterAnswer, mailTask } from "~/server/platform/mail";
 import type { Site } from "~/server/platform/site";
 import { enqueue } from "~/server/platform/tasks/task";
+import type { User } from "../users";
 import { letter, queueLinkMail } from "./link-mail";
-import type { Purpose } from "./links";
 import { takeMailAllowance } from "./mail-allowance";
+import type { Purpose } from "./tokens";
 
 export const mailResetLink = (site: Site, email: string) => mailLink(site, email, "reset");
 

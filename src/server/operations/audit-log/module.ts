@@ -1,7 +1,7 @@
 import { auditCalls } from "~/contracts/audit/calls";
-import { isoTime } from "../db/database";
-import { implement } from "../http/implement";
-import type { Module } from "../module";
+import { isoTime } from "~/server/platform/db/database";
+import { implement } from "~/server/platform/http/implement";
+import type { Module } from "~/server/platform/module";
 import { readAuditLog } from "./read";
 
 export default {

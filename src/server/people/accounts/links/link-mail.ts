@@ -1,10 +1,10 @@
-import { findUserByEmail, lockUser } from "~/server/people/accounts/users";
 import { transact } from "~/server/platform/db/transact";
 import { mailTask } from "~/server/platform/mail";
 import type { Site } from "~/server/platform/site";
 import { deliver } from "~/server/platform/smtp";
 import { enqueue, type Task } from "~/server/platform/tasks/task";
-import { issueLink, type Purpose } from "./links";
+import { findUserByEmail, lockUser } from "../users";
+import { issueLink, type Purpose } from "./tokens";
 
 const WORDING = {
   reset: {

@@ -1,9 +1,9 @@
 import type { AuditEntry } from "~/contracts/audit/calls";
 import { toPerson } from "~/server/people/accounts/users";
-import { whileUnchanged } from "../cache";
-import { isoTime } from "../db/database";
-import { countRows, type Paging, pageInfo, readPage } from "../db/paging";
-import type { Site } from "../site";
+import { whileUnchanged } from "~/server/platform/cache";
+import { isoTime } from "~/server/platform/db/database";
+import { countRows, type Paging, pageInfo, readPage } from "~/server/platform/db/paging";
+import type { Site } from "~/server/platform/site";
 
 export async function readAuditLog(site: Site, { targetType, ...paging }: Paging & { targetType?: string }) {
   const log = site.db.selectFrom("audit_log");

@@ -1,8 +1,8 @@
 import { expect, test } from "vitest";
 import { MINUTE } from "~/common/dates";
-import { appCode, isSignedIn, member, PASSWORD, turnOnTwoStep } from "~/server/people/accounts/testing/members";
 import { rowsOf } from "~/server/testing/rows";
 import { testSite, travelTo } from "~/server/testing/test-site";
+import { appCode, isSignedIn, member, PASSWORD, turnOnTwoStep } from "../testing/members";
 
 const currentPassword = PASSWORD;
 const fieldOf = ({ status, body }) => [status, body.errors?.[0].field];

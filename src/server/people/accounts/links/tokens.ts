@@ -1,9 +1,9 @@
 import { hash, randomBytes } from "node:crypto";
 import { DAY, HOUR } from "~/common/dates";
-import { lockUser, type User } from "~/server/people/accounts/users";
 import type { Db, Tables } from "~/server/platform/db/database";
 import { invalid } from "~/server/platform/errors";
 import type { Settings } from "~/server/platform/settings";
+import { lockUser, type User } from "../users";
 
 export type Purpose = Tables["account_links"]["purpose"];
 
