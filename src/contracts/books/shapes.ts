@@ -1,11 +1,40 @@
 import { z } from "zod";
 import { id } from "../fields";
+import { EDITION_FORMATS } from "./limits";
+
+export const seriesPlace = z.object({
+  id,
+  name: z.string(),
+  /** Whole numbers are the main books. */
+  position: z.number().nullable(),
+  /** What a number cannot say, such as "1-3". */
+  label: z.string().nullable(),
+});
+
+export const edition = z.object({
+  id,
+  isbn13: z.string().nullable(),
+  title: z.string(),
+  publisher: z.string().nullable(),
+  year: z.number().nullable(),
+  pages: z.number().nullable(),
+  minutes: z.number().nullable(),
+  format: z.enum(EDITION_FORMATS).nullable(),
+  language: z.string().nullable(),
+  cover: z.string().nullable(),
+  translator: z.string().nullable(),
+  narrator: z.string().nullable(),
+  /** This reader added it, and nobody else sees it. */
+  isOwn: z.boolean(),
+});
+export type BookEdition = z.output<typeof edition>;
 
 /** A book in a list. */
 export const bookCard = z.object({
   id,
   title: z.string(),
   authors: z.array(z.string()),
+  series: z.array(seriesPlace),
   cover: z.string().nullable(),
   averageRating: z.number().nullable(),
   reviewCount: z.number(),
@@ -15,6 +44,11 @@ export type BookCard = z.output<typeof bookCard>;
 export const book = bookCard.extend({
   displayTitle: z.string(),
   subtitle: z.string().nullable(),
+  originalTitle: z.string().nullable(),
+  /** Where each of `authors` has her page. */
+  authorSlugs: z.array(z.string()),
+  /** The best first. */
+  editions: z.array(edition),
   description: z.string().nullable(),
   isbn10: z.array(z.string()),
   isbn13: z.array(z.string()),

@@ -1,6 +1,7 @@
 import { basename, dirname } from "node:path";
 import type { Writable } from "node:stream";
 import type { Logger } from "pino";
+import { refreshStaleBooks } from "~/server/catalogue/books/stale-books";
 import { makeDataDir } from "~/server/platform/data-dir";
 import { connect } from "~/server/platform/db/connect";
 import type { Connection } from "~/server/platform/db/database";
@@ -25,6 +26,7 @@ export async function openSite(settings: Settings, logOutput: Writable = process
   const connection = await connect(settings, log);
   try {
     await upgrade(connection, settings, log);
+    await refreshStaleBooks(connection.db);
   } catch (error) {
     await connection.db.destroy();
     throw error;

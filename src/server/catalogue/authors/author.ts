@@ -1,5 +1,5 @@
 import { average } from "~/common/numbers";
-import { slugify } from "~/common/text";
+import { authorKey } from "~/server/catalogue/books/authors/person";
 import { listedCards } from "~/server/catalogue/books/cards";
 import { popularityOf } from "~/server/catalogue/books/counters";
 import { whileUnchanged } from "~/server/platform/cache";
@@ -9,9 +9,8 @@ import { type Paging, pageInfo } from "~/server/platform/db/paging";
 import { notFound } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
 
-/** An author is whoever shares a slug: "José Saramago" and "Jose Saramago" are one. */
-export async function getAuthorPage(site: Site, name: string, paging: Paging) {
-  const slug = slugify(name);
+/** The address of any of her spellings leads to an author. */
+export async function getAuthorPage(site: Site, slug: string, paging: Paging) {
   const found = await whileUnchanged(site, `author ${slug}`, () => findAuthor(site.db, slug));
   if (!found) throw notFound("Autor não encontrado.");
   const { author, bookIds } = found;
@@ -20,11 +19,18 @@ export async function getAuthorPage(site: Site, name: string, paging: Paging) {
 }
 
 async function findAuthor(db: Db, slug: string) {
+  const authors = db.selectFrom("authors").select(["id", "slug"]);
+  const spelledSo = db.selectFrom("author_spellings").select("author_id").where("key", "=", authorKey(slug));
+  const person =
+    (await authors.where("slug", "=", slug).executeTakeFirst()) ??
+    (await authors.where("id", "in", spelledSo).orderBy("id").executeTakeFirst());
+  if (!person) return null;
+
   const books = await db
     .selectFrom("book_authors")
     .innerJoin("books", "books.id", "book_id")
-    .select(["id", "authors", "base_popularity", "reader_count", "review_count", "rating_sum"])
-    .where("slug", "=", slug)
+    .select(["id", "authors", "position", "base_popularity", "reader_count", "review_count", "rating_sum"])
+    .where("author_id", "=", person.id)
     .where("status", "=", "listed")
     .execute();
   const [bestKnown] = books.sort((a, b) => popularityOf(b) - popularityOf(a) || a.id - b.id);
@@ -33,8 +39,8 @@ async function findAuthor(db: Db, slug: string) {
   const names: string[] = JSON.parse(bestKnown.authors);
   const sum = (column: "review_count" | "rating_sum") => books.reduce((total, book) => total + book[column], 0);
   const author = {
-    slug,
-    name: names.find((name) => slugify(name) === slug) ?? slug,
+    slug: person.slug,
+    name: names[bestKnown.position] ?? slug,
     averageRating: average(sum("rating_sum"), sum("review_count")),
     reviewCount: sum("review_count"),
   };

@@ -29,3 +29,38 @@ test("a name with no listed book is not found", async () => {
     });
   }
 });
+
+test("spellings of a name are one author, and namesakes are not", async () => {
+  const { book, visitor } = await testSite();
+  async function pageOf(name, year) {
+    const id = await book({ authors: [name], authorBirths: year ? [{ name, year }] : [] });
+    return (await visitor.get(`/books/${id}`)).body.authorSlugs[0];
+  }
+  const people = [
+    ["J.K. Rowling", "Joanne K. Rowling", "JK Rowling", "J. K. Rowling"],
+    ["Eça de Queirós", "Eça de Queiroz"],
+    ["Søren Kierkegaard", "Sören Kierkegaard"],
+    ["Fiódor Dostoiévski", "Fyodor Dostoevsky", "Fyodor Dostoyevsky"],
+    ["Caio Prado Júnior", "Caio Prado Jr."],
+    ["Caio Prado"],
+    ["João Carlos Silva"],
+    ["José Carlos Silva"],
+    ["J. C. Silva"],
+  ];
+  const pages = [];
+  for (const names of people) {
+    const slugs = new Set();
+    for (const name of names) slugs.add(await pageOf(name));
+    pages.push(...slugs);
+    expect((await visitor.get(`/authors/${encodeURIComponent(names.at(-1))}`)).body.total).toBe(names.length);
+  }
+  expect([pages.length, new Set(pages).size]).toEqual([people.length, people.length]);
+
+  const namesakes = [
+    await pageOf("João Silva", 1950),
+    await pageOf("João Silva", 1839),
+    await pageOf("João Silva", 1839),
+  ];
+  expect(namesakes).toEqual(["joao-silva", "joao-silva--1839", "joao-silva--1839"]);
+  expect((await visitor.get("/authors/joao-silva--1839")).body.total).toBe(2);
+});

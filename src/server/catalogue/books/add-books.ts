@@ -1,14 +1,23 @@
 import type { Db } from "~/server/platform/db/database";
+import { giveIds } from "~/server/platform/db/id-lists";
 import { batches } from "~/server/platform/db/paging";
 import { transact } from "~/server/platform/db/transact";
-import { linkAuthors, linkCategories, linkIsbns } from "./book-links";
+import { linkAuthors } from "./authors/author-links";
+import { linkCategories } from "./book-links";
+import { withChange } from "./editions/best-edition";
+import { type Edition, newEdition } from "./editions/edition";
+import { saveEditions } from "./editions/save-editions";
 import { workKey } from "./identity";
+import { saveOtherTitles } from "./other-titles";
 import { nextRevision } from "./revision";
+import { linkSeries, resolveSeries } from "./series/series-links";
 import { type BookFields, toColumns } from "./stored-books";
 
-export interface NewBook extends Partial<Omit<BookFields, "status">> {
+export interface NewBook extends Partial<Omit<BookFields, "status" | "editions">> {
   title: string;
   authors: string[];
+  /** Without them, its ISBNs and details make its editions. */
+  editions?: Partial<Edition>[];
   /** The reader who added it. Such a book stays pending until an admin approves it. */
   addedBy?: number | null;
 }
@@ -24,11 +33,15 @@ export function addBooks(db: Db, books: readonly NewBook[]): Promise<number[]> {
 }
 
 export function withDefaults(book: NewBook): BookFields {
-  return {
+  const fields: BookFields = {
     status: book.addedBy ? "pending" : "listed",
     title: book.title,
     subtitle: book.subtitle ?? null,
     authors: book.authors,
+    authorBirths: book.authorBirths ?? [],
+    originalTitle: book.originalTitle ?? null,
+    series: book.series ?? [],
+    editions: [],
     isbns: book.isbns ?? [],
     categories: book.categories ?? [],
     description: book.description ?? null,
@@ -38,33 +51,30 @@ export function withDefaults(book: NewBook): BookFields {
     coverHash: book.coverHash ?? null,
     basePopularity: book.basePopularity ?? 0,
   };
+  return withChange(fields, { editions: book.editions?.map((edition) => newEdition(book.title, edition)) });
 }
 
 async function addBatch(tx: Db, batch: NewBook[], revision: number): Promise<number[]> {
   const created_at = Date.now();
-  const rows = batch.map((book) =>
-    Object.assign(toColumns(withDefaults(book)), {
-      added_by: book.addedBy ?? null,
-      work_key: workKey(book),
-      revision,
-      created_at,
-    }),
-  );
-  const inserted = await tx.insertInto("books").values(rows).returning("id").execute();
-  // Ids grow in the order of the rows, but come back in no promised order.
-  const ids = inserted.map(({ id }) => id).sort((a, b) => a - b);
-
-  const books = batch.map((book, at) =>
+  const books = batch.map((book) =>
     Object.assign(withDefaults(book), {
-      id: ids[at] ?? 0,
+      id: 0,
+      added_by: book.addedBy ?? null,
       base_popularity: book.basePopularity ?? 0,
       reader_count: 0,
       review_count: 0,
       rating_sum: 0,
     }),
   );
-  await linkIsbns(tx, books);
+  await resolveSeries(tx, books);
+  const rows = books.map((book) =>
+    Object.assign(toColumns(book), { added_by: book.added_by, work_key: workKey(book), revision, created_at }),
+  );
+  giveIds(books, await tx.insertInto("books").values(rows).returning("id").execute());
+  await saveEditions(tx, books);
+  await saveOtherTitles(tx, books);
   await linkAuthors(tx, books);
+  await linkSeries(tx, books);
   await linkCategories(tx, books);
-  return ids;
+  return books.map(({ id }) => id);
 }

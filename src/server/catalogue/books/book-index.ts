@@ -1,14 +1,9 @@
 import type { Db } from "~/server/platform/db/database";
 import { batches } from "~/server/platform/db/paging";
+import { catalogueEditions } from "./editions/read-editions";
+import { areOtherVolumes } from "./series/series-place";
 import { loadBooks, type StoredBook } from "./stored-books";
 import { type BookClue, type Identity, identify, isSameWork } from "./work-identity";
-
-declare module "~/server/platform/db/database" {
-  interface Tables {
-    /** What a book was called before an edit, so that the file it came from still finds it. `clue` is JSON. */
-    book_aliases: { work_key: string; book_id: number; clue: string };
-  }
-}
 
 /** The part of the catalogue that a batch of clues could match, held in memory. */
 export class BookIndex {
@@ -21,7 +16,7 @@ export class BookIndex {
     const ids = [...otherIds];
     const aliases: { book_id: number; clue: string }[] = [];
     for (const isbns of batches(identities.flatMap(({ clue }) => clue.isbns ?? []))) {
-      const holders = await db.selectFrom("book_isbns").select("book_id").where("isbn13", "in", isbns).execute();
+      const holders = await catalogueEditions(db).select("book_id").where("isbn13", "in", isbns).execute();
       for (const { book_id } of holders) ids.push(book_id);
     }
     for (const keys of batches(identities.flatMap((identity) => identity.keys))) {
@@ -71,7 +66,7 @@ export class BookIndex {
     const rank = (book: StoredBook) => (book.status === "listed" ? 0 : 1);
     return identity.keys
       .flatMap((key) => this.works.get(key) ?? [])
-      .filter((known) => isSameWork(identity, known.identity))
+      .filter((known) => isSameWork(identity, known.identity) && !areOtherVolumes(identity.series, known.book.series))
       .map(({ book }) => book)
       .sort((a, b) => rank(a) - rank(b) || a.id - b.id)[0];
   }

@@ -10,24 +10,6 @@ const NO_YEAR = -9999;
 type Linked<Field extends keyof BookFields> = Pick<BookFields, Field> & { id: number };
 export type Ranked = Linked<"status" | "categories" | "year"> & Parameters<typeof sortKeysOf>[0];
 
-export async function linkIsbns(tx: Db, books: readonly Linked<"isbns">[]): Promise<void> {
-  const rows = books.flatMap(({ id, isbns }) => isbns.map((isbn13, position) => ({ isbn13, book_id: id, position })));
-  for (const batch of batches(rows)) {
-    await tx
-      .insertInto("book_isbns")
-      .values(batch)
-      .onConflict((taken) => taken.doNothing())
-      .execute();
-  }
-}
-
-export async function linkAuthors(tx: Db, books: readonly Linked<"authors">[]): Promise<void> {
-  const rows = books.flatMap(({ id, authors }) =>
-    [...new Set(authors.map(slugify))].filter(Boolean).map((slug) => ({ book_id: id, slug })),
-  );
-  for (const batch of batches(rows)) await tx.insertInto("book_authors").values(batch).execute();
-}
-
 export async function linkCategories(tx: Db, books: readonly Ranked[]): Promise<void> {
   const idByName = await ensureCategories(tx, [...new Set(books.flatMap((book) => book.categories))]);
   const rows = books.flatMap((book) => {

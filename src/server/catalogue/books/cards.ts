@@ -5,6 +5,7 @@ import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import { inOrderOf } from "~/server/platform/db/id-lists";
 import { imageUrl } from "~/server/platform/images/store";
+import type { SeriesPlace } from "./series/series-place";
 import type { BooksTable } from "./tables";
 
 /** Select these from a query that includes `books`, and pass each row to `toCard`. */
@@ -12,6 +13,7 @@ export const CARD_COLUMNS = [
   "books.id as book_id",
   "books.title",
   "books.authors",
+  "books.series",
   "books.cover_hash",
   "books.review_count",
   "books.rating_sum",
@@ -19,7 +21,7 @@ export const CARD_COLUMNS = [
 
 type CardRow = { book_id: number } & Pick<
   Selectable<BooksTable>,
-  "title" | "authors" | "cover_hash" | "review_count" | "rating_sum"
+  "title" | "authors" | "series" | "cover_hash" | "review_count" | "rating_sum"
 >;
 
 export function toCard(row: CardRow): BookCard {
@@ -27,6 +29,10 @@ export function toCard(row: CardRow): BookCard {
     id: String(row.book_id),
     title: row.title,
     authors: JSON.parse(row.authors),
+    series:
+      row.series === "[]"
+        ? []
+        : JSON.parse(row.series).map((place: SeriesPlace) => ({ label: null, ...place, id: String(place.id) })),
     cover: imageUrl(row.cover_hash),
     averageRating: average(row.rating_sum, row.review_count),
     reviewCount: row.review_count,

@@ -95,7 +95,9 @@ test("a change reaches every row that is derived from the book", async () => {
   expect(changed.get(id)).toEqual(editedFields);
   expect((await loadBooks(db, [id])).get(id)).toMatchObject({ ...change, categories: ["Clássicos"], editedFields });
   expect(await counts()).toEqual({ Romance: 0, Clássicos: 1 });
-  expect(await db.selectFrom("book_authors").select("slug").execute()).toEqual([{ slug: "jose-de-alencar" }]);
+  expect(await db.selectFrom("book_authors").innerJoin("authors", "id", "author_id").select("slug").execute()).toEqual([
+    { slug: "jose-de-alencar" },
+  ]);
   expect(await rowsOf(db, "book_categories")).toMatchObject([{ is_listed: 1, year: 1865, popularity: 9 }]);
   expect(await db.selectFrom("books").select("revision").execute()).toEqual([{ revision: 2 }]);
 

@@ -1,5 +1,9 @@
 import type { Db } from "~/server/platform/db/database";
 import { batches } from "~/server/platform/db/paging";
+import type { Birth } from "./authors/person";
+import { type Edition, fromEditionRow } from "./editions/edition";
+import { catalogueEditions } from "./editions/read-editions";
+import type { SeriesPlace } from "./series/series-place";
 import type { BookStatus } from "./tables";
 
 /** What a book is to whoever adds or changes it. */
@@ -8,7 +12,12 @@ export interface BookFields {
   title: string;
   subtitle: string | null;
   authors: string[];
-  /** ISBN-13s, the main one first. One that another book holds stays with that book. */
+  authorBirths: Birth[];
+  originalTitle: string | null;
+  series: SeriesPlace[];
+  /** The catalogue's, the best first. The book's title, pages, publisher and cover follow that one. */
+  editions: Edition[];
+  /** Its editions' ISBN-13s. One that another book holds stays with that book. */
   isbns: string[];
   /** Names as they are shown. Missing categories are created. */
   categories: string[];
@@ -36,21 +45,37 @@ export async function loadBooks(db: Db, ids: readonly number[]): Promise<Map<num
       .selectFrom("books")
       .select(["id", "status", "title", "subtitle", "authors", "description", "pages", "year", "publisher"])
       .select(["cover_hash as coverHash", "base_popularity as basePopularity", "merged_into as mergedInto"])
-      .select(["added_by as addedBy", "edited_fields as editedFields"])
+      .select(["added_by as addedBy", "edited_fields as editedFields", "original_title as originalTitle", "series"])
       .where("id", "in", batch)
       .execute();
     for (const row of rows) {
       const lists = { authors: JSON.parse(row.authors), editedFields: JSON.parse(row.editedFields) };
-      books.set(row.id, { ...row, ...lists, isbns: [], categories: [] });
+      books.set(row.id, {
+        ...row,
+        ...lists,
+        series: JSON.parse(row.series),
+        authorBirths: [],
+        editions: [],
+        isbns: [],
+        categories: [],
+      });
     }
-    const isbns = await db
-      .selectFrom("book_isbns")
-      .select(["book_id", "isbn13"])
+    const editions = catalogueEditions(db).selectAll().where("book_id", "in", batch);
+    for (const row of await editions.orderBy("book_id").orderBy("position").execute()) {
+      books.get(row.book_id)?.editions.push(fromEditionRow(row));
+      if (row.isbn13) books.get(row.book_id)?.isbns.push(row.isbn13);
+    }
+    const births = await db
+      .selectFrom("book_authors")
+      .innerJoin("authors", "authors.id", "author_id")
+      .select(["book_id", "position", "born"])
       .where("book_id", "in", batch)
-      .orderBy("book_id")
-      .orderBy("position")
+      .where("born", "is not", null)
       .execute();
-    for (const { book_id, isbn13 } of isbns) books.get(book_id)?.isbns.push(isbn13);
+    for (const { book_id, position, born } of births) {
+      const book = books.get(book_id);
+      if (born !== null) book?.authorBirths.push({ name: book.authors[position] ?? "", year: born });
+    }
     const categories = await db
       .selectFrom("book_categories")
       .innerJoin("categories", "categories.id", "category_id")
@@ -80,6 +105,8 @@ export function toColumns(book: BookFields) {
     year,
     publisher,
     authors: JSON.stringify(book.authors),
+    series: JSON.stringify(book.series),
+    original_title: book.originalTitle,
     cover_hash: book.coverHash,
     base_popularity: book.basePopularity,
   };

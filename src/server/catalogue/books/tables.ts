@@ -1,4 +1,5 @@
 import type { Generated } from "kysely";
+import type { EditionFormat } from "~/contracts/books/limits";
 import type { Flag } from "~/server/platform/db/database";
 
 /** Only `listed` books enter search and lists. Holders keep seeing a `pending` or `rejected` one. */
@@ -35,13 +36,50 @@ export interface BooksTable {
   publisher: string | null;
   subtitle: string | null;
   description: string | null;
+  original_title: string | null;
+  /** A JSON copy of its `book_series` rows with their names, so that a card needs no join. */
+  series: Generated<string>;
+}
+
+export interface EditionsTable {
+  id: Generated<number>;
+  book_id: number;
+  /** 0 is the best edition, whose title, cover, publisher and pages the book's row repeats. */
+  position: number;
+  /** The reader who added it for herself. Null in the catalogue. */
+  owner_id: number | null;
+  isbn13: string | null;
+  title: string;
+  cover_hash: string | null;
+  publisher: string | null;
+  year: number | null;
+  pages: number | null;
+  minutes: number | null;
+  format: EditionFormat | null;
+  language: string | null;
+  translator: string | null;
+  narrator: string | null;
+  is_special: Flag;
+  reader_count: Generated<number>;
+  source: number | null;
 }
 
 declare module "~/server/platform/db/database" {
   interface Tables {
     books: BooksTable;
-    book_isbns: { isbn13: string; book_id: number; position: number };
-    book_authors: { book_id: number; slug: string };
+    editions: EditionsTable;
+    authors: { id: Generated<number>; name: string; slug: string; born: number | null };
+    author_spellings: { author_id: number; name: string; key: string; initials: string | null };
+    /** `position` is the author's place in `books.authors`, which spells her name as that book does. */
+    book_authors: { book_id: number; author_id: number; position: number };
+    series: { id: Generated<number>; name: string };
+    /** A series under each of its names, with each of its authors. */
+    series_keys: { key: string; series_id: number };
+    book_series: { book_id: number; series_id: number; position: number | null; label: string | null };
+    /** Other names that a file may know a book by. `clue` is JSON. */
+    book_aliases: { work_key: string; book_id: number; clue: string };
+    /** The titles of the books that were merged into this one. */
+    former_titles: { book_id: number; title: string };
     categories: {
       id: Generated<number>;
       name: string;
@@ -59,7 +97,7 @@ declare module "~/server/platform/db/database" {
       rating: number;
       year: number;
     };
-    /** One row: the change counter that the search index follows. */
-    catalogue: { revision: number };
+    /** One row: the change counter that the search index follows, and the last book whose keys are outdated. */
+    catalogue: { revision: number; stale_through: number };
   }
 }

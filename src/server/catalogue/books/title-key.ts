@@ -1,11 +1,15 @@
 import { fold } from "~/common/text";
-import { withoutSeries } from "~/server/operations/files/series";
+import { isCollection } from "./series/series-title";
 
 /** A part of a title that describes the edition, or only names the genre. */
 const EDITION_NOTE =
   /^(?:(?:\S+ ){0,3}(?:edicao|edition)(?: \S+){0,7}|\d+a? ed|(?:um )?romance|a novel|a memoir|novela|capa (?:dura|comum)|brochura|(?:livro )?de bolso|pocket|texto integral|e ?book|audiolivro|hardcover|paperback|unabridged)$/;
 /** A subtitle that explains the title ("uma breve história…") rather than naming one book of a series. */
-const EXPLANATION = /^(?:um|uma|an|como|how|why|por que|a (?:historia|biografia)|the story)\b\D*$/;
+const EXPLANATION =
+  /^(?:(?:um|uma|an?) (?:\S+ ){0,2}(?:historia|(?:auto)?biogra\w+|guia|ensaio|estudo|introducao|manual|relato|analise|abordagem|romance|history|guide|essay|introduction|inquiry|memoir)|como|how|why|por que|the story)\b\D*$/;
+/** A comic or a young readers' version is another work, though it calls itself an edition. */
+const ADAPTATION =
+  /\b(?:quadrinhos|hq|manga|graphic|banda desenhada|(?:infanto)?juvenil|infantil|jovens|criancas|young|adapta\w+|resumida|condensada|abridged)\b/;
 const VOLUME =
   /\b(?:vol|volume|v|tomo|livro|book|parte|part) (\d+|[ivx]+)\b(?: (?:of|de) \d+\b)?|\b(\d+)o? (?:vol|volume|tomo)\b/g;
 const ROMAN = ["i", "ii", "iii", "iv", "v", "vi", "vii", "viii", "ix", "x", "xi", "xii", "xiii", "xiv", "xv"];
@@ -17,14 +21,22 @@ export interface TitleKey {
   explanation: string;
 }
 
+export const isAdaptation = (name: string) => ADAPTATION.test(name);
+
+/** Takes a title without its series suffix. */
 export function titleKey(title: string, subtitle?: string | null): TitleKey {
-  const [main = title, ...rest] = `${withoutSeries(title)}:${subtitle ?? ""}`
+  const [main = title, ...rest] = `${title.replace(/, (?:o|a|os|as|the)$/i, "")}:${subtitle ?? ""}`
+    .replace(/(?<=.)\(([^()]*)\)/g, (note, name: string) =>
+      isCollection(name) && !isAdaptation(fold(name)) ? "" : note,
+    )
     .replace(/(?<=\p{L})\+\+?|(?<=\p{L})#/gu, (sign) => ` ${sign === "#" ? "sharp" : "plus".repeat(sign.length)}`)
     .replaceAll("&", " e ")
     .split(/[:\n()[\]]| \p{Pd} /u)
     .map(fold)
     .filter(Boolean);
-  const parts = rest.flatMap((part) => (EDITION_NOTE.test(part) ? (part.match(VOLUME) ?? []) : part));
+  const parts = rest.flatMap((part) =>
+    EDITION_NOTE.test(part) && !isAdaptation(part) ? (part.match(VOLUME) ?? []) : part,
+  );
   const explanation = EXPLANATION.test(parts.at(-1) ?? "") ? (parts.pop() ?? "") : "";
   const name = [main, ...parts]
     .join(" ")

@@ -2,10 +2,15 @@ import { slugify } from "~/common/text";
 import type { Db } from "~/server/platform/db/database";
 import { batches } from "~/server/platform/db/paging";
 import { transact } from "~/server/platform/db/transact";
-import { linkAuthors, linkCategories, linkIsbns, type Ranked, unlinkCategories } from "./book-links";
+import { relinkAuthors } from "./authors/author-links";
+import { linkCategories, type Ranked, unlinkCategories } from "./book-links";
+import { withChange } from "./editions/best-edition";
+import { saveEditions } from "./editions/save-editions";
+import { keepMergedTitle, saveOtherTitles } from "./other-titles";
 import { nextRevision } from "./revision";
+import { linkSeries, resolveSeries } from "./series/series-links";
 import { type BookFields, loadBooks, type StoredBook, toColumns } from "./stored-books";
-import { identify, isSameWork } from "./work-identity";
+import { identify } from "./work-identity";
 
 type Field = keyof BookFields;
 
@@ -17,8 +22,8 @@ export interface BookChange extends Partial<BookFields> {
 }
 
 /**
- * Changes books, each named once, and everything derived from them: work key, revision, ISBNs, author and category
- * links, sort keys and category counts. `byAdmin` shields the changed fields from later imports.
+ * Changes books, each named once, and everything derived from them: work key, revision, editions, author, series and
+ * category links, sort keys and category counts. `byAdmin` shields the changed fields from later imports.
  * Gives the fields that really changed, by id. A book that does not exist is left out.
  */
 export function updateBooks(
@@ -42,10 +47,12 @@ export function updateBooks(
         changed.set(id, fields);
         if (fields.length === 0 && mergedInto === undefined) continue;
 
-        const after = { ...before, ...Object.fromEntries(fields.map((field) => [field, change[field]])) };
+        const after = withChange(before, Object.fromEntries(fields.map((field) => [field, change[field]])));
+        await resolveSeries(tx, [after]);
+        if (mergedInto) await keepMergedTitle(tx, before, mergedInto);
         after.mergedInto = mergedInto ?? before.mergedInto;
         if (byAdmin) after.editedFields = [...new Set([...before.editedFields, ...fields])];
-        saved.push({ ...after, ...(await saveBook(tx, before, after, revision)), fields });
+        saved.push({ ...after, ...(await saveBook(tx, after, revision)), fields, before });
       }
       await relink(tx, saved);
     }
@@ -53,7 +60,7 @@ export function updateBooks(
   });
 }
 
-type Saved = StoredBook & Ranked & { fields: Field[] };
+type Saved = StoredBook & Ranked & { fields: Field[]; before: StoredBook };
 
 export function changedFields(book: BookFields, change: Partial<BookFields>): Field[] {
   const comparable = (source: Partial<BookFields>, field: Field) =>
@@ -63,25 +70,17 @@ export function changedFields(book: BookFields, change: Partial<BookFields>): Fi
   );
 }
 
-async function saveBook(tx: Db, before: StoredBook, after: StoredBook, revision: number) {
-  const { title, subtitle, authors, publisher, year } = before;
-  const [was, is] = [identify({ title, subtitle, authors, publisher, year }), identify(after)];
-  if (was.key !== is.key || !isSameWork(was, is)) {
-    await tx
-      .insertInto("book_aliases")
-      .values({ work_key: was.key, book_id: before.id, clue: JSON.stringify(was.clue) })
-      .execute();
-  }
+function saveBook(tx: Db, after: StoredBook, revision: number) {
   return tx
     .updateTable("books")
     .set({
       ...toColumns(after),
       merged_into: after.mergedInto,
       edited_fields: JSON.stringify(after.editedFields),
-      work_key: is.key,
+      work_key: identify(after).key,
       revision,
     })
-    .where("id", "=", before.id)
+    .where("id", "=", after.id)
     .returning(["base_popularity", "reader_count", "review_count", "rating_sum"])
     .executeTakeFirstOrThrow();
 }
@@ -91,16 +90,15 @@ async function relink(tx: Db, saved: Saved[]): Promise<void> {
   const having = (...fields: Field[]) => saved.filter((book) => fields.some((field) => book.fields.includes(field)));
   const idsOf = (books: Saved[]) => books.map(({ id }) => id);
 
+  const before = saved.map((book) => book.before);
+  await saveEditions(tx, saved, before);
+  await saveOtherTitles(tx, saved, before);
+  await relinkAuthors(tx, having("authors", "authorBirths"));
   await tx
-    .deleteFrom("book_isbns")
-    .where("book_id", "in", idsOf(having("isbns")))
+    .deleteFrom("book_series")
+    .where("book_id", "in", idsOf(having("series")))
     .execute();
-  await linkIsbns(tx, having("isbns"));
-  await tx
-    .deleteFrom("book_authors")
-    .where("book_id", "in", idsOf(having("authors")))
-    .execute();
-  await linkAuthors(tx, having("authors"));
+  await linkSeries(tx, having("series"));
   const resorted = having("categories", "status", "year", "basePopularity");
   await unlinkCategories(tx, idsOf(resorted));
   await linkCategories(tx, resorted);

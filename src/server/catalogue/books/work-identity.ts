@@ -1,11 +1,16 @@
 import { fold } from "~/common/text";
-import { isSamePerson, nameWords } from "./person";
+import { type Birth, birthOf, isSamePerson, surnameKey } from "./authors/person";
+import { areOtherVolumes, areSameVolume, type SeriesPlace } from "./series/series-place";
+import { readSeriesTitle } from "./series/series-title";
 import { type TitleKey, titleKey } from "./title-key";
 
 export interface BookClue {
   title: string;
   subtitle?: string | null;
   authors: string[];
+  authorBirths?: Birth[];
+  /** Besides any that the title names. */
+  series?: SeriesPlace[];
   /** ISBN-13s. */
   isbns?: string[];
   /** With the year, it stands in for the author of a book that has none. */
@@ -15,6 +20,7 @@ export interface BookClue {
 
 export interface Identity extends TitleKey {
   clue: BookClue;
+  series: SeriesPlace[];
   /** What `books.work_key` holds. */
   key: string;
   /** The keys to look under, since sources list co-authors in any order. */
@@ -26,16 +32,24 @@ const AUTHORS_TRIED = 3;
 const MAX_KEY_LENGTH = 400;
 
 export function identify(clue: BookClue): Identity {
-  const title = titleKey(clue.title, clue.subtitle);
-  const owners = clue.authors.slice(0, AUTHORS_TRIED).map((author) => nameWords(author).at(-1) ?? author);
+  const written = readSeriesTitle(clue.title);
+  const series = [...(clue.series ?? []), ...written.series];
+  const { name, explanation } = titleKey(written.title, clue.subtitle);
+  const owners = clue.authors.slice(0, AUTHORS_TRIED).map(surnameKey);
   if (owners.length === 0) owners.push(`|${fold(clue.publisher ?? "")}|${clue.year ?? ""}`);
-  const keys = owners.map((owner) => `${owner}|${title.name}`.slice(0, MAX_KEY_LENGTH));
-  return { ...title, clue, key: keys[0] ?? "", keys };
+  const isFirstVolume = series.some(({ position }) => position === 1);
+  const names = isFirstVolume ? [...new Set([name, unnumbered(name), `${unnumbered(name)} 1`])] : [name];
+  const keys = names.flatMap((wording) => owners.map((owner) => `${owner}|${wording}`.slice(0, MAX_KEY_LENGTH)));
+  return { name, explanation, series, clue, key: keys[0] ?? "", keys };
 }
+
+/** A first volume is written with its number or without. */
+const unnumbered = (name: string) => name.replace(/ 1$/, "");
 
 /** Whether two books are editions of one work, going by everything but a shared ISBN. */
 export function isSameWork(one: Identity, other: Identity): boolean {
-  if (one.name !== other.name) return false;
+  if (unnumbered(one.name) !== unnumbered(other.name) || areOtherVolumes(one.series, other.series)) return false;
+  if (one.name !== other.name && !areSameVolume(one.series, other.series)) return false;
   if (one.explanation && other.explanation && one.explanation !== other.explanation) return false;
   if (one.clue.authors.length > 0) return sharesAuthor(one.clue, other.clue);
   // Many unsigned books are called "Poemas" or "Animais": two ISBNs are then two books.
@@ -43,5 +57,10 @@ export function isSameWork(one: Identity, other: Identity): boolean {
 }
 
 export function sharesAuthor(one: BookClue, other: BookClue): boolean {
-  return one.authors.some((author) => other.authors.some((name) => isSamePerson(author, name)));
+  return one.authors.some((author) =>
+    other.authors.some((name) => {
+      const [born, otherBorn] = [birthOf(one.authorBirths, author), birthOf(other.authorBirths, name)];
+      return isSamePerson(author, name) && (born ?? otherBorn) === (otherBorn ?? born);
+    }),
+  );
 }

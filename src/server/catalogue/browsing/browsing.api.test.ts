@@ -14,7 +14,7 @@ test("a book answers with its ISBNs in both lengths, and a 979 ISBN has no short
     displayTitle: "Dom Casmurro: edição comentada",
     authors: ["Machado de Assis"],
     isbn10: ["8582850352"],
-    isbn13: ["9791169605885", "9788582850350"],
+    isbn13: ["9788582850350", "9791169605885"],
     subjects: ["Clássicos"],
     cover: null,
     averageRating: null,

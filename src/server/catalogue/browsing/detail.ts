@@ -1,15 +1,14 @@
 import ISBN from "isbn3";
+import { slugify } from "~/common/text";
 import type { Book } from "~/contracts/books/shapes";
+import { creditsOf } from "~/server/catalogue/books/authors/credits";
 import { toCard } from "~/server/catalogue/books/cards";
+import { editionsOf, toEdition } from "~/server/catalogue/books/editions/read-editions";
 import { getVisibleBook } from "~/server/catalogue/books/visibility";
 import { findSuggestedCover } from "~/server/operations/curation/cover-suggestions";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import type { Viewer } from "~/server/platform/viewer";
-
-const isbnsOf = compiledOnce((db, bookId: number) =>
-  db.selectFrom("book_isbns").select("isbn13").where("book_id", "=", bookId).orderBy("position"),
-);
 
 const categoriesOf = compiledOnce((db, bookId: number) =>
   db
@@ -22,15 +21,24 @@ const categoriesOf = compiledOnce((db, bookId: number) =>
 
 export async function getBook(db: Db, id: number, viewer: Viewer | null): Promise<Book> {
   const book = await getVisibleBook(db, id, viewer);
-  const [isbns, categories] = await Promise.all([isbnsOf(db, book.id), categoriesOf(db, book.id)]);
+  const [editions, credits, categories] = await Promise.all([
+    editionsOf(db, book.id, viewer?.id ?? 0),
+    creditsOf(db, book.id),
+    categoriesOf(db, book.id),
+  ]);
+  const isbns = editions.flatMap(({ isbn13, owner_id }) => (owner_id === null && isbn13) || []);
   const suggestedCover = viewer && !book.cover_hash ? await findSuggestedCover(db, book.id, viewer.id) : null;
+  const card = toCard({ ...book, book_id: book.id, cover_hash: book.cover_hash ?? suggestedCover });
   return {
-    ...toCard({ ...book, book_id: book.id, cover_hash: book.cover_hash ?? suggestedCover }),
+    ...card,
+    originalTitle: book.original_title,
+    authorSlugs: card.authors.map((name, at) => credits.find(({ position }) => position === at)?.slug ?? slugify(name)),
+    editions: editions.map(toEdition),
     displayTitle: book.subtitle ? `${book.title}: ${book.subtitle}` : book.title,
     subtitle: book.subtitle,
     description: book.description,
-    isbn10: isbns.flatMap(({ isbn13 }) => ISBN.asIsbn10(isbn13) ?? []),
-    isbn13: isbns.map(({ isbn13 }) => isbn13),
+    isbn10: isbns.flatMap((isbn) => ISBN.asIsbn10(isbn) ?? []),
+    isbn13: isbns,
     subjects: categories.map(({ name }) => name),
     pages: book.pages,
     year: book.year,

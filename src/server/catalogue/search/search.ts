@@ -4,6 +4,7 @@ import type { SearchResult } from "~/contracts/search/calls";
 import { isSearchable } from "~/contracts/search/limits";
 import { CARD_COLUMNS, listedCards, toCard } from "~/server/catalogue/books/cards";
 import { popularityOf } from "~/server/catalogue/books/counters";
+import { catalogueEditions } from "~/server/catalogue/books/editions/read-editions";
 import { parseIsbn } from "~/server/catalogue/books/isbn";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
@@ -48,7 +49,7 @@ async function find(site: Site, text: string, paging: Paging): Promise<Found> {
 async function booksWithIsbn(db: Db, text: string): Promise<BookCard[]> {
   const isbn = parseIsbn(text.replace(/^isbn(?:[- ]?1[03](?=[:\s]))?:?/i, ""));
   if (!isbn) return [];
-  const rows = await db.selectFrom("book_isbns").select("book_id").where("isbn13", "=", isbn).execute();
+  const rows = await catalogueEditions(db).select("book_id").where("isbn13", "=", isbn).execute();
   const ids = rows.map((row) => row.book_id);
   return listedCards(db, ids);
 }

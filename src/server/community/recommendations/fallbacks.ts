@@ -1,5 +1,5 @@
-import { slugify } from "~/common/text";
 import type { Suggestion } from "~/contracts/recommendations/calls";
+import { authorKey } from "~/server/catalogue/books/authors/person";
 import { toCard } from "~/server/catalogue/books/cards";
 import { popularityOf } from "~/server/catalogue/books/counters";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
@@ -13,7 +13,7 @@ const STARTER_CATEGORIES = 4;
 export async function byAuthorOf(scope: Scope, book: { authors: string }): Promise<Suggestion[]> {
   const [author] = JSON.parse(book.authors) as string[];
   if (!author) return [];
-  const rows = await booksByAuthor(scope.db, scope.known, slugify(author));
+  const rows = await booksByAuthor(scope.db, scope.known, authorKey(author));
   return rows
     .sort((a, b) => popularityOf(b) - popularityOf(a))
     .slice(0, FROM_ONE_AUTHOR)
@@ -47,11 +47,11 @@ async function popularIn(scope: Scope, category: { id: number; name: string }): 
   return rows.map((row) => ({ ...toCard(row), reason: `Popular em ${category.name}` }));
 }
 
-const booksByAuthor = compiledOnce((db, known: Known, slug: string) =>
+const booksByAuthor = compiledOnce((db, known: Known, key: string) =>
   eligibleBooks(db, known)
     .innerJoin("book_authors", "book_authors.book_id", "books.id")
     .select(["base_popularity", "reader_count"])
-    .where("slug", "=", slug)
+    .where("author_id", "in", db.selectFrom("author_spellings").select("author_id").where("key", "=", key))
     .orderBy("book_authors.book_id")
     .limit(AUTHOR_BOOKS_READ),
 );

@@ -1,5 +1,5 @@
 import { fold, slugify } from "~/common/text";
-import { isSamePerson } from "~/server/catalogue/books/person";
+import { isSamePerson } from "~/server/catalogue/books/authors/person";
 import type { BookFields, StoredBook } from "~/server/catalogue/books/stored-books";
 import { titleKey } from "~/server/catalogue/books/title-key";
 import { BOOK_LIMITS } from "./limits";

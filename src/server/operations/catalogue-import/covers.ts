@@ -2,6 +2,7 @@ import { existsSync } from "node:fs";
 import { opendir, readFile, stat } from "node:fs/promises";
 import { basename, dirname, join, resolve, sep } from "node:path";
 import { excerpt } from "~/common/text";
+import { catalogueEditions } from "~/server/catalogue/books/editions/read-editions";
 import { parseIsbn } from "~/server/catalogue/books/isbn";
 import { lockCatalogue } from "~/server/catalogue/books/revision";
 import { loadBooks, loadSurvivor, type StoredBook } from "~/server/catalogue/books/stored-books";
@@ -76,8 +77,7 @@ async function findByImageName(db: Db, name: string): Promise<StoredBook | undef
     .selectFrom("open_library_keys")
     .select("book_id")
     .where("key", "=", coverKey(Number(name)));
-  const byIsbn = db
-    .selectFrom("book_isbns")
+  const byIsbn = catalogueEditions(db)
     .select("book_id")
     .where("isbn13", "=", parseIsbn(name) ?? "");
   const link = (await byCoverId.executeTakeFirst()) ?? (await byIsbn.executeTakeFirst());

@@ -1,7 +1,6 @@
 import { notMoved, type References } from "~/server/platform/references/rules";
 
 export default {
-  book_aliases: { book_id: notMoved("an import follows the merged book to its survivor") },
-  open_library_keys: { book_id: notMoved("as book_aliases") },
+  open_library_keys: { book_id: notMoved("an import follows the merged book to its survivor") },
   import_fingerprints: { book_id: notMoved("they tell what a file once said of that very book") },
 } satisfies References;

@@ -20,7 +20,10 @@ export async function saveBatch(db: Db, rows: BookRow[], seen: IdSet): Promise<L
     const plan = await planBatch(tx, rows, seen);
     const created = [...plan.created];
     if (created.length > 0) {
-      const ids = await addBooks(tx, created);
+      const ids = await addBooks(
+        tx,
+        created.map(({ editions, ...book }) => book),
+      );
       for (const [at, book] of created.entries()) book.id = ids[at] ?? 0;
     }
     const changes = [...plan.changes].map(([{ id }, change]) => ({ ...change, id }));

@@ -9,7 +9,11 @@ import { categoryFolder } from "./categories";
 import { BOOK_LIMITS } from "./limits";
 import type { BookRecord } from "./sources/source";
 
-export type ImportedBook = Omit<BookFields, "status" | "coverHash"> & Pick<BookRecord, "coverFile" | "openLibrary">;
+export type ImportedBook = Omit<
+  BookFields,
+  "status" | "coverHash" | "editions" | "series" | "originalTitle" | "authorBirths"
+> &
+  Pick<BookRecord, "coverFile" | "openLibrary">;
 
 type Tidied = { book: ImportedBook; warnings: string[] } | { reason: string };
 

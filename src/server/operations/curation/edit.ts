@@ -1,5 +1,6 @@
 import type { BookInput, NewBookInput } from "~/contracts/curation/shapes";
 import { addBooks, withDefaults } from "~/server/catalogue/books/add-books";
+import { catalogueEditions } from "~/server/catalogue/books/editions/read-editions";
 import { matchBooks } from "~/server/catalogue/books/identity";
 import { lockCatalogue } from "~/server/catalogue/books/revision";
 import type { BookFields } from "~/server/catalogue/books/stored-books";
@@ -83,10 +84,9 @@ export async function editBook(db: Db, adminId: number, id: number, edit: Edit, 
 
 async function refuseTakenIsbns(tx: Db, isbns: string[] = [], ownId = 0): Promise<void> {
   if (isbns.length === 0) return;
-  const holder = await tx
-    .selectFrom("book_isbns")
+  const holder = await catalogueEditions(tx)
     .innerJoin("books", "books.id", "book_id")
-    .select(["isbn13", "title"])
+    .select(["isbn13", "books.title"])
     .where("isbn13", "in", isbns)
     .where("book_id", "<>", ownId)
     .executeTakeFirst();

@@ -1,4 +1,6 @@
+import { newEdition } from "~/server/catalogue/books/editions/edition";
 import { lockCatalogue } from "~/server/catalogue/books/revision";
+import { joinSeries } from "~/server/catalogue/books/series/series-place";
 import type { BookFields, StoredBook } from "~/server/catalogue/books/stored-books";
 import { loadSurvivor } from "~/server/catalogue/books/stored-books";
 import { updateBooks } from "~/server/catalogue/books/update-books";
@@ -14,7 +16,7 @@ import { runNow } from "~/server/platform/tasks/worker";
 import { lockBook } from "./locked-books";
 import { quoted } from "./wording";
 
-const FILLABLE = ["description", "coverHash", "pages", "year", "publisher"] as const;
+const FILLABLE = ["description", "coverHash", "pages", "year", "publisher", "originalTitle"] as const;
 
 /** The duplicate's row stays, so that its address and its name in an imported file lead to the survivor. */
 export async function mergeBook(site: Site, adminId: number, fromId: number, intoId: number) {
@@ -29,8 +31,8 @@ export async function mergeBook(site: Site, adminId: number, fromId: number, int
     // So that whatever a reader is adding to either book right now is waited for and seen.
     for (const id of [fromId, intoId]) await lockBookRow(tx, id);
     await updateBooks(tx, [
-      { id: fromId, status: "merged", mergedInto: intoId, isbns: [], categories: [] },
-      { id: intoId, isbns: [...into.isbns, ...from.isbns], ...inheritedFields(from, into) },
+      { id: fromId, status: "merged", mergedInto: intoId, editions: [], series: [], categories: [] },
+      { id: intoId, ...inheritedFields(from, into) },
     ]);
 
     if (from.status === "pending" && from.addedBy !== null && into.status === "listed") {
@@ -62,11 +64,17 @@ export const mergeTask: Task<number> = {
 
 /** Fills the survivor's gaps, except one that an admin left on purpose, and never with what nobody approved. */
 function inheritedFields(from: StoredBook, into: StoredBook): Partial<BookFields> {
-  if (from.status !== "listed" && into.status === "listed") return {};
+  if (from.status !== "listed" && into.status === "listed") {
+    const numbered = from.editions.filter(({ isbn13 }) => isbn13);
+    const bare = numbered.map(({ id, isbn13, readerCount }) => newEdition(into.title, { id, isbn13, readerCount }));
+    return { editions: [...into.editions, ...bare] };
+  }
   const gaps = FILLABLE.filter((field) => into[field] === null && !into.editedFields.includes(field));
   return {
     ...Object.fromEntries(gaps.map((field) => [field, from[field]])),
     authors: into.authors.length > 0 ? into.authors : from.authors,
+    editions: [...into.editions, ...from.editions],
+    series: joinSeries(into.series, from.series),
     categories: [...into.categories, ...from.categories],
     basePopularity: Math.max(from.basePopularity, into.basePopularity),
   };

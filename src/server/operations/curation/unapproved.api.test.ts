@@ -28,7 +28,9 @@ test("a rejected book gives up its ISBNs", async () => {
 
   const { book } = (await admin.post("/curation/books", SAPIENS)).body;
 
-  expect(await rows("book_isbns")).toMatchObject([{ isbn13: isbns[0], book_id: Number(book.id) }]);
+  expect((await rows("editions")).filter(({ isbn13 }) => isbn13)).toMatchObject([
+    { isbn13: isbns[0], book_id: Number(book.id) },
+  ]);
 });
 
 test("a withdrawn book stays with a reader who only reviewed it, and her profile counts what it lists", async () => {

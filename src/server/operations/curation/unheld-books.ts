@@ -35,6 +35,7 @@ export async function removeUnusedImages(tx: Db, hashes: string[]): Promise<void
       .deleteFrom("images")
       .where("hash", "in", batch)
       .where(none(sql`books where cover_hash = images.hash`))
+      .where(none(sql`editions where cover_hash = images.hash`))
       .where(none(sql`cover_suggestions where image_hash = images.hash`))
       .where(none(sql`users where avatar_hash = images.hash`))
       .execute();

@@ -55,9 +55,14 @@ test("the sitemaps hold each author and list that a visitor can open, once", asy
     .insertInto("books")
     .values({ ...far, id: 5000 })
     .execute();
+  const authors = await db
+    .selectFrom("authors")
+    .select("id")
+    .where("slug", "in", ["ana-lima", "jose-saramago"])
+    .execute();
   await db
     .insertInto("book_authors")
-    .values(["ana-lima", "jose-saramago"].map((slug) => ({ book_id: 5000, slug })))
+    .values(authors.map(({ id }, position) => ({ book_id: 5000, author_id: id, position })))
     .execute();
   const list = async (owner, fields) =>
     (await owner.post("/lists", { title: "Lista", isPublic: true, bookId, ...fields })).body.list._id;

@@ -1,6 +1,7 @@
 import { setImmediate } from "node:timers/promises";
 import { stringify } from "csv-stringify/sync";
 import { calendarDate } from "~/common/dates";
+import { catalogueEditions } from "~/server/catalogue/books/editions/read-editions";
 import type { Db } from "~/server/platform/db/database";
 import { batches } from "~/server/platform/db/paging";
 import type { Site } from "~/server/platform/site";
@@ -26,9 +27,10 @@ async function* exportedEntries({ db, settings }: Site, userId: number): AsyncGe
   for await (const slice of booksInSlices(db, userId)) {
     const bookIds = slice.map(({ bookId }) => bookId);
     if (bookIds.length === 0) continue;
-    const isbns = await db
-      .selectFrom("book_isbns")
-      .selectAll()
+    const isbns = await catalogueEditions(db)
+      .select(["book_id", "isbn13"])
+      .where("isbn13", "is not", null)
+      .$narrowType<{ isbn13: string }>()
       .where("book_id", "in", bookIds)
       .orderBy("position")
       .execute();

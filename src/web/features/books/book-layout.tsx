@@ -1,7 +1,6 @@
 import { clsx } from "clsx";
 import { type ReactNode, useState } from "react";
 import { countOf, formatRating } from "~/common/numbers";
-import { slugify } from "~/common/text";
 import type { Book } from "~/contracts/books/shapes";
 import { Badge } from "~/web/ui/badge";
 import { BookCover } from "~/web/ui/book-cover";
@@ -72,7 +71,7 @@ function Heading({ book }: { book: Book }) {
         {authors.map((name, position) => (
           <span key={name}>
             {position > 0 && ", "}
-            <a href={`/autor/${encodeURIComponent(slugify(name))}`} className="link">
+            <a href={`/autor/${encodeURIComponent(book.authorSlugs[position] ?? "")}`} className="link">
               {name}
             </a>
           </span>

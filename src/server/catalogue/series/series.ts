@@ -1,0 +1,39 @@
+import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
+import { isListed } from "~/server/catalogue/books/visibility";
+import { compiledOnce } from "~/server/platform/db/compiled-once";
+import type { Db } from "~/server/platform/db/database";
+import { compiledCount, type Paging, pageInfo } from "~/server/platform/db/paging";
+import { notFound } from "~/server/platform/errors";
+
+export async function getSeriesPage(db: Db, id: number, paging: Paging) {
+  const [[series], total, rows] = await Promise.all([
+    seriesById(db, id),
+    countVolumes(db, id),
+    inReadingOrder(db, id, paging.limit, (paging.page - 1) * paging.limit),
+  ]);
+  if (!series || total === 0) throw notFound("Série não encontrada.");
+  const books = rows.map((row) => ({ ...toCard(row), position: row.position, label: row.label }));
+  return { series: { id: String(id), name: series.name }, books, ...pageInfo(paging, total) };
+}
+
+const volumesOf = (db: Db, id: number) =>
+  db
+    .selectFrom("book_series")
+    .innerJoin("books", "books.id", "book_series.book_id")
+    .where("series_id", "=", id)
+    .where(isListed);
+
+const seriesById = compiledOnce((db, id: number) => db.selectFrom("series").select("name").where("id", "=", id));
+
+const countVolumes = compiledCount(volumesOf);
+
+const inReadingOrder = compiledOnce((db, id: number, limit: number, offset: number) =>
+  volumesOf(db, id)
+    .select([...CARD_COLUMNS, "position", "label"])
+    .orderBy("position", (order) => order.asc().nullsLast())
+    .orderBy("label", (order) => order.asc().nullsLast())
+    .orderBy("year", (order) => order.asc().nullsLast())
+    .orderBy("books.id")
+    .limit(limit)
+    .offset(offset),
+);
