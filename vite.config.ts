@@ -41,7 +41,13 @@ const SHARED_BY_PAGES =
 
 export default defineConfig({
   plugins: [react(), tailwindcss(), noZodInBrowser, quickObjectSpread],
-  resolve: { alias: { "~": fileURLToPath(new URL("src", import.meta.url)) } },
+  resolve: {
+    alias: {
+      "~": fileURLToPath(new URL("src", import.meta.url)),
+      // The package exports only its development build.
+      "react-router": fileURLToPath(new URL("node_modules/react-router/dist/production/index.mjs", import.meta.url)),
+    },
+  },
   publicDir: false,
   logLevel: "warn",
   builder: {},

@@ -1,56 +1,27 @@
-import { use, useMemo } from "react";
-import { useLocation, useRoutes } from "react-router";
-import { CrashBoundary } from "./crash-boundary";
-import { Footer } from "./footer";
-import { Guard } from "./guard";
-import { Header } from "./header";
-import { useNavigationEffects } from "./navigation-effects";
+import { use } from "react";
+import { type RouteObject, useLocation, useRoutes } from "react-router";
+import type { Access } from "~/contracts/call";
+import { AdminsOnly, ReadersOnly } from "./guard";
 import { NotFound } from "./not-found";
-import { matchPage, type PageRoute } from "./page-table";
-import { usePlainLinks } from "./plain-links";
-import { useSessionEffects } from "./session-effects";
-import { Toaster } from "./toaster";
+import { type PageRoute, pagesNear } from "./page-table";
+import { Shell } from "./shell";
 
-/** The server leaves out the header and the footer where it has their markup ready. */
-export function App({ hasFrame = true }: { hasFrame?: boolean }) {
-  const { pathname } = useLocation();
-  return (
-    <>
-      {hasFrame && <Header />}
-      <main id="conteudo" tabIndex={-1} className="min-h-dvh outline-none">
-        <CrashBoundary key={pathname}>
-          <CurrentPage pathname={pathname} />
-        </CrashBoundary>
-      </main>
-      {hasFrame && <Footer />}
-      <Toaster />
-      <Effects />
-    </>
-  );
-}
+export function App() {
+  const pages = pagesNear(useLocation().pathname);
+  const openTo = (access: Access): RouteObject[] =>
+    pages
+      .filter((route) => route.access === access)
+      .map((route) => ({ path: route.path, element: <LoadedPage route={route} /> }));
 
-/** A component of their own, so that what they follow does not render the whole page again. */
-function Effects() {
-  useSessionEffects();
-  useNavigationEffects();
-  usePlainLinks();
-  return null;
-}
-
-function CurrentPage({ pathname }: { pathname: string }) {
-  const routes = useMemo(() => {
-    const route = matchPage(pathname)?.route;
-    return [route ? { path: route.path, element: <LoadedPage route={route} /> } : { path: "*", element: <NotFound /> }];
-  }, [pathname]);
-  return useRoutes(routes);
+  const admins = { element: <AdminsOnly />, children: openTo("admin") };
+  const readers = { element: <ReadersOnly />, children: [...openTo("user"), admins] };
+  return useRoutes([
+    { element: <Shell />, children: [...openTo("public"), readers, { path: "*", element: <NotFound /> }] },
+  ]);
 }
 
 /** Navigation is a transition, so the previous page stays up while this one's code loads. */
 function LoadedPage({ route }: { route: PageRoute }) {
   const Page = (route.loaded ?? use(route.load())).default;
-  return (
-    <Guard access={route.access}>
-      <Page />
-    </Guard>
-  );
+  return <Page />;
 }

@@ -1,4 +1,5 @@
 import { memo } from "react";
+import { Link } from "react-router";
 import { useSite } from "~/web/core/site";
 
 const QUICK_LINKS = [
@@ -24,9 +25,9 @@ export const Footer = memo(function Footer() {
           <h2 className="eyebrow">Links rápidos</h2>
           <div className="mt-2 grid grid-flow-col grid-rows-3 *:py-2 *:hover:underline">
             {QUICK_LINKS.map(([to, label]) => (
-              <a key={to} href={to}>
+              <Link key={to} to={to}>
                 {label}
-              </a>
+              </Link>
             ))}
           </div>
         </nav>

@@ -1,8 +1,6 @@
 import { useQuery } from "@tanstack/react-query";
-import type { ReactNode } from "react";
-import { Navigate } from "react-router";
+import { Navigate, Outlet } from "react-router";
 import type { accountCalls } from "~/contracts/accounts/calls";
-import type { Access } from "~/contracts/call";
 import { apiFor } from "~/web/core/api";
 import { errorMessage } from "~/web/core/api-errors";
 import { hasJustSignedOut, useReturnState, useSession } from "~/web/core/session";
@@ -14,26 +12,21 @@ import { AdminNav } from "./admin-nav";
 const api = apiFor<typeof accountCalls>();
 
 /** Only steers the reader. What may be seen or done is decided by the API. Below it, `useSession().user` is set. */
-export function Guard({ access, children }: { access: Access; children: ReactNode }) {
-  if (access === "public") return children;
-  return <ReadersOnly>{access === "admin" ? <AdminsOnly>{children}</AdminsOnly> : children}</ReadersOnly>;
-}
-
-function ReadersOnly({ children }: { children: ReactNode }) {
+export function ReadersOnly() {
   const { isVisitor, user, error, refetch } = useSession();
   const returnState = useReturnState();
   if (isVisitor) return <Navigate to={hasJustSignedOut() ? "/" : "/login"} state={returnState} replace />;
-  return user ? children : <Checking error={error} onRetry={refetch} />;
+  return user ? <Outlet /> : <Checking error={error} onRetry={refetch} />;
 }
 
-function AdminsOnly({ children }: { children: ReactNode }) {
+export function AdminsOnly() {
   const check = useQuery({ queryKey: ["is-admin"], queryFn: () => api("GET /users/checkuseradmin") });
   if (!check.data) return <Checking error={check.error} onRetry={check.refetch} />;
   if (!check.data.isAdmin) return <Navigate to="/" replace />;
   return (
     <>
       <AdminNav />
-      {children}
+      <Outlet />
     </>
   );
 }

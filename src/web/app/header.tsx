@@ -1,6 +1,6 @@
 import { Menu, Search } from "lucide-react";
 import { useState } from "react";
-import { useLocation } from "react-router";
+import { Link, useLocation } from "react-router";
 import { useSession } from "~/web/core/session";
 import { NotificationBell } from "~/web/features/notifications/notification-bell";
 import { Avatar } from "~/web/ui/avatar";
@@ -30,18 +30,18 @@ export function Header() {
           <nav aria-label="Principal" className="ml-auto hidden items-center gap-1 lg:flex">
             <MainLinks />
           </nav>
-          <a href="/busca" aria-label="Pesquisar livros" className="icon-button ml-auto lg:ml-1">
+          <Link to="/busca" aria-label="Pesquisar livros" className="icon-button ml-auto lg:ml-1">
             <Search size={20} />
-          </a>
+          </Link>
           <div className="signed-in:max-sm:hidden">
             <ThemeToggle />
           </div>
           <NotificationBell />
           <div className="flex size-11 shrink-0 visitor:hidden">
             {user && (
-              <a href={`/perfil/${user._id}`} aria-label="Meu perfil" className="icon-button">
+              <Link to={`/perfil/${user._id}`} aria-label="Meu perfil" className="icon-button">
                 <Avatar person={user} size="sm" />
-              </a>
+              </Link>
             )}
           </div>
           <IconButton

@@ -1,4 +1,5 @@
 import type { ComponentType } from "react";
+import { matchRoutes } from "react-router";
 import type { Access } from "~/contracts/call";
 import type { Prefetch } from "~/web/core/page";
 
@@ -40,25 +41,12 @@ export const pageTable: PageRoute[] = Object.entries(files).map(([file, importPa
   return route;
 });
 
-// A fixed segment wins over a parameter. The router's own matching would compile every pattern on every call.
-const patterns = pageTable
-  .toSorted((a, b) => a.path.split(":").length - b.path.split(":").length)
-  .map((route) => ({ route, pattern: new RegExp(`^${route.path.replace(/:(\w+)/g, "(?<$1>[^/]+)")}/*$`, "i") }));
-
 export function matchPage(pathname: string) {
-  for (const { route, pattern } of patterns) {
-    const match = pattern.exec(pathname);
-    if (!match) continue;
-    const params = Object.entries(match.groups ?? {}).map(([name, value]) => [name, decodeSegment(value)]);
-    return { route, params: Object.fromEntries(params) as Record<string, string> };
-  }
-  return undefined;
+  return matchRoutes(pagesNear(pathname), { pathname })?.[0];
 }
 
-function decodeSegment(segment: string): string {
-  try {
-    return decodeURIComponent(segment);
-  } catch {
-    return segment;
-  }
+/** Those that begin as the address does. The router ranks and compiles all that it is given, on every call. */
+export function pagesNear(pathname: string): PageRoute[] {
+  const section = pathname.split("/")[1]?.toLowerCase();
+  return pageTable.filter(({ path }) => path.split("/")[1] === section);
 }

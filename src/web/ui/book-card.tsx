@@ -1,4 +1,5 @@
 import type { ReactNode } from "react";
+import { Link } from "react-router";
 import { countOf, formatNumber, formatRating } from "~/common/numbers";
 import type { BookCard as Book } from "~/contracts/books/shapes";
 import { BookCover } from "./book-cover";
@@ -33,9 +34,9 @@ export function BookCard({ book, heading: Heading = "h2", isEager, children }: P
         {averageRating === null ? "–" : <b className="font-semibold">{formatRating(averageRating)}</b>}
         {reviewCount > 0 && <span className="text-muted">{`(${formatNumber(reviewCount)})`}</span>}
       </p>
-      <a href={`/livro/${id}`} aria-label={`Ver detalhes de ${title}`} className="book-card-link">
+      <Link to={`/livro/${id}`} aria-label={`Ver detalhes de ${title}`} className="book-card-link">
         Ver detalhes
-      </a>
+      </Link>
       {children && <div className="relative z-10 mt-2">{children}</div>}
     </article>
   );

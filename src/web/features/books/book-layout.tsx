@@ -1,5 +1,6 @@
 import { clsx } from "clsx";
 import { type ReactNode, useState } from "react";
+import { Link } from "react-router";
 import { countOf, formatRating } from "~/common/numbers";
 import type { Book } from "~/contracts/books/shapes";
 import { Badge } from "~/web/ui/badge";
@@ -71,9 +72,9 @@ function Heading({ book }: { book: Book }) {
         {authors.map((name, position) => (
           <span key={name}>
             {position > 0 && ", "}
-            <a href={`/autor/${encodeURIComponent(book.authorSlugs[position] ?? "")}`} className="link">
+            <Link to={`/autor/${encodeURIComponent(book.authorSlugs[position] ?? "")}`} className="link">
               {name}
-            </a>
+            </Link>
           </span>
         ))}
       </p>
@@ -116,9 +117,9 @@ function About({ book }: { book: Book }) {
       {subjects.length > 0 && (
         <p className="flex flex-wrap gap-2">
           {subjects.map((name) => (
-            <a key={name} href={categoryPath(name)} className="chip">
+            <Link key={name} to={categoryPath(name)} className="chip">
               {name}
-            </a>
+            </Link>
           ))}
         </p>
       )}

@@ -1,6 +1,7 @@
 import { useMutation, useQuery, useQueryClient } from "@tanstack/react-query";
 import { RefreshCw } from "lucide-react";
 import { useEffect, useState } from "react";
+import { Link } from "react-router";
 import { SECOND } from "~/common/dates";
 import { BookCard, BookCardSkeletons } from "~/web/ui/book-card";
 import { Button } from "~/web/ui/button";
@@ -24,13 +25,13 @@ export function CategoryShelves() {
                 key={name}
                 title={name}
                 action={
-                  <a
-                    href={categoryPath(name)}
+                  <Link
+                    to={categoryPath(name)}
                     aria-label={`Ver todos de ${name}`}
                     className="link shrink-0 py-3 text-sm"
                   >
                     Ver todos
-                  </a>
+                  </Link>
                 }
               >
                 {categories[name]?.map((book, position) => (

@@ -1,5 +1,6 @@
 import { clsx } from "clsx";
 import { type ComponentType, type ReactNode, useState } from "react";
+import { Link } from "react-router";
 import { formatNumber } from "~/common/numbers";
 import type { Review } from "~/contracts/reviews/shapes";
 import { useDates } from "~/web/core/site";
@@ -41,17 +42,17 @@ export function ReviewCard({ review, viewerId, Report, startsWithComments = fals
         <Avatar person={user} />
         <div className="min-w-0 flex-1">
           <p className="review-byline">
-            <a href={`/perfil/${user._id}`} className="review-author">
+            <Link to={`/perfil/${user._id}`} className="review-author">
               {user.name}
-            </a>
+            </Link>
             {isPremiumUser && <PremiumBadge />}
             {isOwn && <Badge tone="accent">Sua review</Badge>}
           </p>
           <p className="review-byline text-muted text-sm">
             <Stars value={rating} />
-            <a href={`/review/${_id}`} title="Link desta review" className="py-0.5 hover:underline">
+            <Link to={`/review/${_id}`} title="Link desta review" className="py-0.5 hover:underline">
               <time dateTime={createdAt}>{date(createdAt)}</time>
-            </a>
+            </Link>
             {editedAt && <span>editada</span>}
           </p>
         </div>

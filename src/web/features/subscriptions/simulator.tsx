@@ -1,5 +1,6 @@
 import { useMutation, useQuery } from "@tanstack/react-query";
 import { FlaskConical } from "lucide-react";
+import { Link } from "react-router";
 import { formatMoney } from "~/common/numbers";
 import { PLAN_NAME } from "~/contracts/subscriptions/contract";
 import type { SimulatedEvent, simulatorCalls } from "~/contracts/subscriptions/provider-calls";
@@ -74,9 +75,9 @@ export function Simulator({ id }: { id: string }) {
                   {LABELS[event]}
                 </Button>
               ))}
-              <a href={RETURN_PAGE} className={buttonClass({ variant: "ghost" })}>
+              <Link to={RETURN_PAGE} className={buttonClass({ variant: "ghost" })}>
                 Voltar ao site
-              </a>
+              </Link>
             </div>
           </div>
         )}

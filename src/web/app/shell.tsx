@@ -1,0 +1,32 @@
+import { Outlet, useLocation } from "react-router";
+import { CrashBoundary } from "./crash-boundary";
+import { Footer } from "./footer";
+import { Header } from "./header";
+import { useNavigationEffects } from "./navigation-effects";
+import { useSessionEffects } from "./session-effects";
+import { Toaster } from "./toaster";
+
+/** What surrounds every page. */
+export function Shell() {
+  const { pathname } = useLocation();
+  return (
+    <>
+      <Header />
+      <main id="conteudo" tabIndex={-1} className="min-h-dvh outline-none">
+        <CrashBoundary key={pathname}>
+          <Outlet />
+        </CrashBoundary>
+      </main>
+      <Footer />
+      <Toaster />
+      <Effects />
+    </>
+  );
+}
+
+/** A component of their own, so that what they follow does not render the whole page again. */
+function Effects() {
+  useSessionEffects();
+  useNavigationEffects();
+  return null;
+}
