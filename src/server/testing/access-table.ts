@@ -8,8 +8,33 @@ export const ADMINS = [401, 403, OK, 403];
 export const everyoneGets = (status) => [status, status, status, status];
 export const readersGet = (status) => [401, status, status, status];
 
+/** The writes with which a suspended reader protects herself, answers the decision or leaves. */
+export const OPEN_WHILE_SUSPENDED = [
+  "POST /notifications/read",
+  "PUT /users/:id/block",
+  "DELETE /users/:id/block",
+  "POST /users/me/email-confirmation",
+  "POST /users/me/two-step/setup",
+  "POST /users/me/two-step",
+  "POST /users/me/two-step/recovery-codes",
+  "DELETE /users/me/two-step",
+  "POST /reports",
+  "POST /decisions/:id/appeal",
+  "POST /subscription/me/refresh",
+  "PATCH /subscription/:id/cancel",
+  "POST /subscription/:id/withdraw",
+  "DELETE /review-comments/:id",
+  "DELETE /reviews/:id",
+  "DELETE /users/me/sessions/:id",
+  "DELETE /users/me/sessions",
+  "DELETE /users/me",
+  "POST /users/logout",
+];
+
 /**
  * One row a call: its key, its outcomes, and what to send (`id` and other path parameters, `query`, `body`).
+ * A reader whom the owner blocked gets what another reader does, unless `ifBlocked` says otherwise. So does a suspended
+ * one, except that her writes get 403, unless `ifSuspended` says otherwise.
  * Rows run in order on one site, so those that destroy something come late.
  */
 export function accessTable(world) {

@@ -27,3 +27,20 @@ test("e-mail reaches the reporter, the admins and the author, and only once the 
   expect(to(ana)[0].text).toMatch(/Justificativa: Ofende \[spoiler\]\..*recorrer.*\/moderacao/s);
   expect(to(ana)[0].text).not.toMatch(/Bia|Caio|@/);
 });
+
+test("a suspension, its appeal and the answer each reach the author by e-mail", async () => {
+  const mailbox = await startMailbox();
+  onTestFinished(mailbox.close);
+  const { ana, admin, suspend, drainTasks } = await testCommunity({ SMTP_URL: mailbox.url });
+  const { decision } = (await suspend(ana)).body;
+  await ana.post(`/decisions/${decision._id}/appeal`, { text: "Foi engano." });
+  await admin.post("/moderation/appeals/1/answer", { upheld: true, explanation: "Tem razão." });
+  await drainTasks();
+
+  await expect.poll(() => mailbox.letters.map(({ to }) => to), { timeout: 20_000 }).toEqual(Array(3).fill(ana.email));
+  expect(Object.fromEntries(mailbox.letters.map(({ subject, text }) => [subject, text]))).toEqual({
+    "Uma decisão da moderação": expect.stringContaining("suspendeu sua conta"),
+    "Recebemos seu recurso": expect.stringContaining("/moderacao"),
+    "Seu recurso foi aceito": expect.stringContaining("A conta foi reativada."),
+  });
+});

@@ -1,6 +1,8 @@
 import { setImmediate } from "node:timers/promises";
 import { expect, test } from "vitest";
+import { notifiesAbout, schemaFor } from "~/server/platform/db/columns";
 import { testCommunity } from "~/server/testing/community";
+import { notify } from "./notify";
 
 const unread = async (reader) => (await reader.get("/notifications/unread")).body.unreadCount;
 
@@ -94,4 +96,25 @@ test("counts that were read while a block was being made do not outlive it", asy
     expect((await ana.get("/notifications")).body).toMatchObject({ notifications: [], total: 0, unreadCount: 0 });
     await ana.delete(block);
   }
+});
+
+test("any module can notify about a row of its own, once, and the notification goes with the row", async () => {
+  const { site, db, ana, bia } = await testCommunity();
+  const schema = schemaFor(site.engine, db);
+  await schema.table("doodles").addColumn("text", "text").execute();
+  await notifiesAbout(db, schema, "doodle_id", "doodles");
+  const { id, text } = await db
+    .insertInto("doodles")
+    .values({ text: "Foi ||ele||." })
+    .returningAll()
+    .executeTakeFirst();
+  const notice = { kind: "like", actorId: Number(bia.id), message: "curtiu seu desenho.", link: "/desenho", text };
+
+  for (const _ of [1, 2])
+    await notify(db, Number(ana.id), { ...notice, about: { doodle_id: id }, once: `like doodle ${id}` });
+  expect((await ana.get("/notifications")).body.notifications).toMatchObject([
+    { message: "Bia curtiu seu desenho.", link: "/desenho", excerpt: "Foi [spoiler]." },
+  ]);
+  await db.deleteFrom("doodles").execute();
+  expect(await db.selectFrom("notifications").selectAll().execute()).toEqual([]);
 });
