@@ -7,18 +7,29 @@ import { removeReview } from "./write";
 
 const SLICE = 8;
 
-/** Moves a slice of a book's reviews to another. True while more is left. */
+/**
+ * Moves a slice of a book's reviews to another, and gives true while more is left. Of one reader's two reviews the
+ * older becomes a private note, and what others said of it goes with it.
+ */
 export async function mergeReviews(tx: Db, fromId: number, intoId: number): Promise<boolean> {
   const ofBook = (bookId: number) => tx.selectFrom("reviews").select(["id", "user_id"]).where("book_id", "=", bookId);
   const leaving = await ofBook(fromId).limit(SLICE).execute();
   if (leaving.length === 0) return false;
-  for (const { id, user_id } of leaving) {
-    const staying = await ofBook(intoId).where("user_id", "=", user_id).executeTakeFirst();
-    if (staying) await keepNewer(tx, [id, staying.id], intoId);
-  }
+  const writerIds = leaving.map(({ user_id }) => user_id);
+  const staying = await ofBook(intoId).where("user_id", "in", writerIds).execute();
 
-  const ids = leaving.map(({ id }) => id);
-  const moving = tx.updateTable("reviews").set({ book_id: intoId }).where("id", "in", ids);
+  // Reviews, then entries, then the books' counters: the order in which readers' own writes lock them.
+  const locked = await lockReviews(tx, idsOf([...leaving, ...staying]));
+  locked.sort((a, b) => a.created_at - b.created_at || a.id - b.id);
+  const newestOf = new Map(locked.map(({ user_id, id }) => [user_id, id]));
+  const outdated = locked.filter(({ user_id, id }) => newestOf.get(user_id) !== id);
+  for (const { user_id, text } of outdated) await keepAsNote(tx, user_id, intoId, text);
+  // It now stands for both, so it counts as edited, and undoing the import that brought it leaves it alone.
+  const newerIds = outdated.flatMap(({ user_id }) => newestOf.get(user_id) ?? []);
+  await tx.updateTable("reviews").set({ edited_at: Date.now() }).where("id", "in", newerIds).execute();
+  for (const { id } of outdated) await removeReview(tx, id);
+
+  const moving = tx.updateTable("reviews").set({ book_id: intoId }).where("id", "in", idsOf(leaving));
   const moved = await moving.returning(["rating", "is_hidden"]).execute();
   const ratings = moved.filter((review) => !review.is_hidden).map((review) => review.rating);
   await adjustBookCounters(tx, fromId, { removedRatings: ratings });
@@ -26,16 +37,11 @@ export async function mergeReviews(tx: Db, fromId: number, intoId: number): Prom
   return true;
 }
 
-/** Of one reader's two reviews, the older becomes a private note. What others said of it was not said of the newer. */
-async function keepNewer(tx: Db, ids: number[], bookId: number): Promise<void> {
-  const [older, newer] = (await lockReviews(tx, ids)).sort((a, b) => a.created_at - b.created_at || a.id - b.id);
-  if (!older || !newer) return;
-  // It now stands for both, so it counts as edited, and undoing the import that brought it leaves it alone.
-  await tx.updateTable("reviews").set({ edited_at: Date.now() }).where("id", "=", newer.id).execute();
-  await keepAsPrivateNote(tx, older.user_id, bookId, older.text);
-  await removeReview(tx, older.id);
+const idsOf = (rows: { id: number }[]) => rows.map(({ id }) => id);
 
+async function keepAsNote(tx: Db, userId: number, bookId: number, text: string): Promise<void> {
+  await keepAsPrivateNote(tx, userId, bookId, text);
   const { title } = await tx.selectFrom("books").select("title").where("id", "=", bookId).executeTakeFirstOrThrow();
   const message = `Juntamos dois cadastros de “${title}”, e você tinha uma review em cada um. A mais recente continua publicada; a outra virou uma anotação privada na sua biblioteca.`;
-  await notify(tx, older.user_id, { kind: "system", message, link: `/livro/${bookId}` });
+  await notify(tx, userId, { kind: "system", message, link: `/livro/${bookId}` });
 }
