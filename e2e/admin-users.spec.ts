@@ -99,3 +99,31 @@ test("the dialog edits a reader without undoing others' changes, and the audit l
   await expect(row).toContainText(`Editou o usuário ${ana.id}: Premium removido.`);
   await expectAccessible(page, "audit-log");
 });
+
+test("an admin erases an account on request, and retries a failed task", async ({ page, ownSite }) => {
+  const site = await ownSite();
+  const [admin, ana] = [await site.admin(), await site.reader("Ana")];
+  const dialog = page.getByRole("dialog", { name: "Editar usuário" });
+  await visit(page, `${site.url}/admin/usuarios?q=${ana.email}`, { as: admin });
+  await page.getByRole("button", { name: "Editar" }).click();
+  await dialog.getByText("Excluir a conta a pedido").click();
+  await fillIn(dialog, { "Endereço de quem pediu": "outra@example.com" });
+  await dialog.getByRole("button", { name: "Excluir definitivamente" }).click();
+  await expect(dialog.getByText("Este não é o email da conta.")).toBeVisible();
+  await expectAccessible(page, "admin-erase-account");
+  await fillIn(dialog, { "Endereço de quem pediu": ana.email });
+  await page.keyboard.press("Enter");
+  await expect(toastWith(page, "Conta excluída.")).toBeVisible();
+  await expect(page.getByRole("button", { name: "Editar" })).toHaveCount(0);
+
+  const failed = { name: "erasure", input: '{"userId":0}', last_error: "Erro interno", failed_at: 1, run_at: 1 };
+  await site.db
+    .insertInto("tasks")
+    .values({ ...failed, created_at: Date.now() })
+    .execute();
+  await page.goto(`${site.url}/admin`);
+  await expect(page.getByRole("heading", { name: "Exclusão de conta" })).toBeVisible();
+  await expectAccessible(page, "dashboard-problems");
+  await page.getByRole("button", { name: "Repetir agora" }).click();
+  await expect(page.getByText("Precisa de atenção")).toBeHidden({ timeout: 15_000 });
+});

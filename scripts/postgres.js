@@ -1,11 +1,12 @@
 // A throw-away PostgreSQL server on loopback, for tests and benchmarks.
-import { execFile, execFileSync } from "node:child_process";
-import { chownSync, mkdtempSync, rmSync } from "node:fs";
+import { execFile, execFileSync, spawn } from "node:child_process";
+import { once } from "node:events";
+import { chownSync, mkdtempSync, rmSync, writeFileSync } from "node:fs";
 import { tmpdir } from "node:os";
 import { join } from "node:path";
 import { promisify } from "node:util";
 import { freePort } from "./free-port.js";
-import { postgresPrograms } from "./programs.js";
+import { findProgram, postgresPrograms } from "./programs.js";
 
 export async function startPostgres({ durable = false } = {}) {
   const folder = mkdtempSync(join(tmpdir(), "entrelinhas-postgres-"));
@@ -39,7 +40,40 @@ export async function startPostgres({ durable = false } = {}) {
   };
 }
 
-/** PostgreSQL refuses to run as root. */
+/** PgBouncer in session mode, with its default settings, in front of the server at `serverUrl`. */
+export async function startPgBouncer(serverUrl) {
+  const folder = mkdtempSync(join(tmpdir(), "entrelinhas-pgbouncer-"));
+  const owner = unprivilegedOwner();
+  if (owner) chownSync(folder, owner.uid, owner.gid);
+  const url = new URL(serverUrl);
+  const databases = `[databases]\n* = host=${url.hostname} port=${url.port} user=${url.username}`;
+  url.port = String(await freePort());
+  const settings = [
+    "listen_addr=127.0.0.1",
+    `listen_port=${url.port}`,
+    "unix_socket_dir=",
+    "auth_type=any",
+    "pool_mode=session",
+  ];
+  writeFileSync(join(folder, "ini"), [databases, "[pgbouncer]", ...settings, ""].join("\n"));
+
+  const child = spawn(findProgram("pgbouncer"), ["ini"], { ...owner, cwd: folder });
+  const closed = once(child, "close");
+  await new Promise((resolve, reject) => {
+    child.stderr.on("data", (text) => text.includes("process up") && resolve());
+    closed.then(() => reject(new Error("PgBouncer did not start.")), reject);
+  });
+  return {
+    url: url.href,
+    async stop() {
+      child.kill("SIGKILL");
+      await closed;
+      rmSync(folder, { recursive: true, force: true });
+    },
+  };
+}
+
+/** PostgreSQL and PgBouncer refuse to run as root. */
 function unprivilegedOwner() {
   if (process.getuid?.() !== 0) return undefined;
   const id = (flag) => Number(execFileSync("id", [flag, "nobody"], { encoding: "utf8" }));

@@ -18,3 +18,11 @@ export function systemChromium(...preferredNames) {
   const candidates = onPath.flatMap((folder) => names.map((name) => join(folder, name)));
   return process.env.CHROMIUM_PATH ?? candidates.find((path) => existsSync(path));
 }
+
+/** @returns {string | undefined} */
+export function findProgram(name) {
+  return [...onPath, "/usr/sbin"].map((folder) => join(folder, name)).find((path) => existsSync(path));
+}
+
+/** Never in CI, where a test that needs the program must fail without it. */
+export const isMissing = (name) => !process.env.REQUIRE_PROGRAMS && !findProgram(name);

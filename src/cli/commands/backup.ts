@@ -6,8 +6,9 @@ export default (program: Command) =>
     .command("backup")
     .description("grava todos os dados, com as imagens, em um arquivo; o site pode continuar no ar")
     .argument("<arquivo>", "onde gravar o backup")
-    .action(async (file: string) => {
-      const { backUp } = await import("~/server/operations/backup/back-up");
-      await backUp(readSettings(process.env), file);
+    .option("--folder", "grava uma pasta, com um arquivo por imagem, para ferramentas como o restic")
+    .action(async (file: string, { folder }: { folder?: boolean }) => {
+      const { backUp, backUpToFolder } = await import("~/server/operations/backup/back-up");
+      await (folder ? backUpToFolder : backUp)(readSettings(process.env), file);
       console.log(`Backup gravado em ${file}.`);
     });

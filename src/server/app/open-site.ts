@@ -2,6 +2,7 @@ import { basename, dirname } from "node:path";
 import type { Writable } from "node:stream";
 import type { Logger } from "pino";
 import { refreshStaleBooks } from "~/server/catalogue/books/stale-books";
+import { backUpBeforeMigration } from "~/server/operations/backup/before-migration";
 import { makeDataDir } from "~/server/platform/data-dir";
 import { connect } from "~/server/platform/db/connect";
 import type { Connection } from "~/server/platform/db/database";
@@ -48,7 +49,6 @@ async function upgrade(connection: Connection, settings: Settings, log: Logger):
   const [next] = pending;
   if (!next) return;
   if (connection.engine === "sqlite" && applied.length > 0) {
-    const { backUpBeforeMigration } = await import("~/server/operations/backup/back-up");
     log.info({ file: await backUpBeforeMigration(settings, next) }, "backup taken before migrating");
   }
   await migrate(connection);

@@ -1,6 +1,7 @@
 import { existsSync } from "node:fs";
-import { access, constants, mkdir, readdir, realpath, rm } from "node:fs/promises";
-import { basename, dirname, join, resolve } from "node:path";
+import { access, constants, mkdir, realpath } from "node:fs/promises";
+import { dirname, join, resolve } from "node:path";
+import { addToErasureFile } from "~/server/operations/personal-data/erasure-record";
 import { inScratchFolder } from "~/server/platform/data-dir";
 import { sqlitePath } from "~/server/platform/db/connect";
 import { migrationState } from "~/server/platform/db/migrate";
@@ -8,30 +9,30 @@ import { OperatorError } from "~/server/platform/errors";
 import type { Settings } from "~/server/platform/settings";
 import { pack } from "./archive";
 import { withHandle, withPostgres } from "./connections";
+import { databaseIn, packFolder } from "./folder";
 import { copyFromPostgres } from "./from-postgres";
-
-const MIGRATION_BACKUPS_KEPT = 3;
+import { knownErasures } from "./known-erasures";
 
 /** Saves one instant of the whole database, on either engine, without migrating it or holding up a running site. */
-export async function backUp(settings: Settings, file: string): Promise<void> {
+export function backUp(settings: Settings, file: string): Promise<void> {
+  return withCopy(settings, file, (copy) => pack(copy, file));
+}
+
+/** The same data as a folder, in which only new images and the database are written each time. */
+export async function backUpToFolder(settings: Settings, folder: string): Promise<void> {
+  await mkdir(folder, { recursive: true, mode: 0o700 });
+  await withCopy(settings, databaseIn(folder), (copy) => packFolder(copy, folder));
+  await addToErasureFile(folder, await knownErasures(settings));
+}
+
+async function withCopy(settings: Settings, file: string, save: (copy: string) => Promise<void>): Promise<void> {
   await access(dirname(resolve(file)), constants.W_OK);
   await inScratchFolder(settings, async (folder) => {
     await refuseDatabaseAsTarget(settings, file);
     const copy = join(folder, "copy.sqlite");
     await (settings.DATABASE_URL ? copyPostgres(settings.DATABASE_URL, copy) : copySqlite(sqlitePath(settings), copy));
-    await pack(copy, file);
+    await save(copy);
   });
-}
-
-/** Returns the file. Older ones go, since they hold the data of accounts that have since been deleted. */
-export async function backUpBeforeMigration(settings: Settings, migration: string): Promise<string> {
-  const folder = join(settings.DATA_DIR, "before-migration");
-  await mkdir(folder, { recursive: true });
-  const file = join(folder, `${migration}.backup`);
-  await backUp(settings, file);
-  const earlier = (await readdir(folder)).filter((name) => name.endsWith(".backup") && name < basename(file)).sort();
-  for (const name of earlier.slice(0, 1 - MIGRATION_BACKUPS_KEPT)) await rm(join(folder, name), { force: true });
-  return file;
 }
 
 async function refuseDatabaseAsTarget(settings: Settings, file: string): Promise<void> {

@@ -1,7 +1,8 @@
 import { existsSync } from "node:fs";
-import { rm } from "node:fs/promises";
+import { rm, stat } from "node:fs/promises";
 import { join } from "node:path";
 import type Database from "better-sqlite3";
+import { saveErasures } from "~/server/operations/personal-data/erasure-record";
 import { inScratchFolder } from "~/server/platform/data-dir";
 import { sqlitePath } from "~/server/platform/db/connect";
 import { errorCode, isCorrupt, isLocked } from "~/server/platform/db/failures";
@@ -10,7 +11,9 @@ import { OperatorError } from "~/server/platform/errors";
 import type { Settings } from "~/server/platform/settings";
 import { putInPlace, unpack } from "./archive";
 import { withHandle, withPostgres, withSqlite } from "./connections";
+import { databaseIn, unpackFolder } from "./folder";
 import { copyIntoPostgres } from "./into-postgres";
+import { knownErasures } from "./known-erasures";
 import { refuseRunningSite, refuseToOverwrite } from "./refusals";
 
 /** Replaces a stopped site's data with a backup from either engine. Until the last step, the old data is untouched. */
@@ -18,6 +21,8 @@ export async function restore(settings: Settings, file: string, force: boolean):
   await inScratchFolder(settings, async (folder) => {
     const copy = join(folder, "copy.sqlite");
     await unpackChecked(file, copy);
+    const erasures = await knownErasures(settings);
+    await withSqlite(copy, (restored) => migrate(restored).then(() => saveErasures(restored.db, erasures)));
     await load(copy, settings, force);
   });
 }
@@ -42,7 +47,9 @@ export async function moveToPostgres(settings: Settings, force: boolean): Promis
 
 async function unpackChecked(file: string, copy: string): Promise<void> {
   try {
-    await unpack(file, copy);
+    if (!(await stat(file)).isDirectory()) await unpack(file, copy);
+    else if (existsSync(databaseIn(file))) await unpackFolder(file, copy);
+    else refuseFile(file);
     // gzip's checksum vouches for the bytes, so what is left to check is that they are a sound database.
     const verdict = await withHandle(copy, (database) => database.pragma("quick_check", { simple: true }));
     if (verdict !== "ok" || (await withSqlite(copy, migrationState)).applied.length === 0) refuseFile(file);

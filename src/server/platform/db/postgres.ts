@@ -35,7 +35,8 @@ export function connectPostgres(connectionString: string, log: Logger): Connecti
     keepAlive: true,
     keepAliveInitialDelayMillis: 10 * SECOND,
     // An instance whose machine vanished would otherwise hold its locks for hours.
-    idle_in_transaction_session_timeout: MINUTE,
+    // It is set after connecting because PgBouncer refuses it as a startup parameter.
+    onConnect: (client) => client.query(`set idle_in_transaction_session_timeout = ${MINUTE}`),
   });
   // Without listeners, a server restart would crash the process. The query that was running reports its own failure.
   pool.on("error", (error) => log.warn({ reason: error.message }, "PostgreSQL connection lost"));
