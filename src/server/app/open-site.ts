@@ -4,6 +4,7 @@ import type { Logger } from "pino";
 import { refreshStaleBooks } from "~/server/catalogue/books/stale-books";
 import { backUpBeforeMigration } from "~/server/operations/backup/before-migration";
 import { makeDataDir } from "~/server/platform/data-dir";
+import type { ChangeFeed } from "~/server/platform/db/changes";
 import { connect } from "~/server/platform/db/connect";
 import type { Connection } from "~/server/platform/db/database";
 import { migrate, migrationState } from "~/server/platform/db/migrate";
@@ -25,16 +26,18 @@ export async function openSite(settings: Settings, logOutput: Writable = process
   await makeDataDir(settings);
   const log = createLog(settings, logOutput);
   const connection = await connect(settings, log);
+  let changes: ChangeFeed;
   try {
     await upgrade(connection, settings, log);
     await refreshStaleBooks(connection.db);
+    changes = await connection.followChanges();
   } catch (error) {
     await connection.db.destroy();
     throw error;
   }
   const byName = Object.entries(moduleFiles).sort(([a], [b]) => nameOf(a).localeCompare(nameOf(b)));
   const modules = await Promise.all(byName.map(([, load]) => load()));
-  return { ...connection, settings, log, modules };
+  return { ...connection, changes, settings, log, modules };
 }
 
 export async function closeSite(site: Site): Promise<void> {

@@ -3,6 +3,7 @@ import { join } from "node:path";
 import fastifyStatic from "@fastify/static";
 import type { FastifyInstance } from "fastify";
 import { PACKAGE_ROOT } from "~/server/package-root";
+import { keepOnlyWhile } from "~/server/platform/cache";
 import { notFound } from "~/server/platform/errors";
 import { asRefusal } from "~/server/platform/http/error-answers";
 import { readAsVisitor } from "~/server/platform/http/implement";
@@ -42,6 +43,8 @@ function inProcess(app: FastifyInstance): Transport {
   return (key, input) =>
     readAsVisitor(app, key, input).catch((error: unknown) => {
       const { status, message } = asRefusal(error);
+      // A page may do without this part, but must not be kept that way.
+      if (status >= 500) keepOnlyWhile(() => false);
       if (status === 500) app.log.error({ err: error, call: key }, "page data failed");
       throw new ApiError(status, { message });
     });

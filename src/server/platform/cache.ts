@@ -1,53 +1,22 @@
 import { LRUCache } from "lru-cache";
 import { MINUTE } from "~/common/dates";
-import { compiledOnce } from "./db/compiled-once";
-import { oncePerTurn } from "./once-per-turn";
+import { queryWatcher } from "./db/query-watcher";
+import { Dependencies } from "./freshness/dependencies";
+import { historyOf } from "./freshness/history";
 import { perSite } from "./per-site";
 import type { Site } from "./site";
 
-const sharedReadOf = perSite((site) => oncePerTurn(() => readVersion(site)));
-const nextPremiumEndOf = perSite(() => ({ revision: "", at: 0 }));
-
-/**
- * Changes whenever any answer could: on a write by any process, when someone's Premium ends, when the search index
- * catches up, and on the minute. Whatever was computed under a version is current for as long as it holds, so no
- * feature has to know what to invalidate.
- */
-export function contentVersion(site: Site): Promise<string> {
-  // Requests of one turn share a read, which starts only after all of them arrived and so is late for none.
-  return sharedReadOf(site)();
+interface Result {
+  at: number;
+  dependencies: Dependencies;
+  value: Promise<unknown>;
 }
 
-const premiumEndAfter = compiledOnce((db, now: number) =>
-  db
-    .selectFrom("users")
-    .select(({ fn }) => fn.min("premium_until").as("at"))
-    .where("premium_until", ">", now),
-);
-
-async function readVersion(site: Site): Promise<string> {
-  const revision = await site.revision();
-  const now = Date.now();
-  const known = nextPremiumEndOf(site);
-  let { at } = known;
-  if (known.revision !== revision || at <= now) {
-    const [next] = await premiumEndAfter(site.db, now);
-    at = next?.at ?? Number.POSITIVE_INFINITY;
-    Object.assign(known, { revision, at });
-  }
-
-  let version = `${revision} ${at} ${Math.floor(now / MINUTE)}`;
-  for (const module of site.modules) if (module.outsideRevision) version += ` ${module.outsideRevision(site)}`;
-  return version;
-}
-
-const resultsOf = perSite(
-  () => new LRUCache<string, { version: string; at: number; value: Promise<unknown> }>({ max: 1000 }),
-);
+const resultsOf = perSite(() => new LRUCache<string, Result>({ max: 1000 }));
 
 /**
- * Remembers a small result, such as a count, for as long as the content version holds, or `maxAgeMs` if less.
- * `key` must name everything that the result depends on, the reader and whatever was read beforehand included.
+ * Remembers a small result, such as a count, until something that its queries read changes, or for `maxAgeMs`.
+ * `key` must name all that `compute` is given, the reader and whatever was read beforehand included.
  */
 export async function whileUnchanged<T>(
   site: Site,
@@ -55,13 +24,42 @@ export async function whileUnchanged<T>(
   compute: () => Promise<T>,
   maxAgeMs = MINUTE,
 ): Promise<T> {
-  const results = resultsOf(site);
-  const version = await contentVersion(site);
-  const found = results.get(key);
-  if (found?.version === version && Date.now() - found.at < maxAgeMs) return found.value as Promise<T>;
+  const [results, history, whole] = [resultsOf(site), historyOf(site), Dependencies.current()];
+  if (!whole) await history.catchUp();
 
-  const value = compute();
-  results.set(key, { version, at: Date.now(), value });
-  value.catch(() => results.delete(key));
-  return value;
+  let result = results.get(key);
+  // What it depends on is known only once it is done.
+  await result?.value.catch(() => {});
+  if (!result?.dependencies.areUnchanged() || Date.now() - result.at >= maxAgeMs) {
+    const newest = results.get(key);
+    const isJustBegun = newest !== result && newest?.dependencies.startedAt === history.now;
+    result = isJustBegun ? newest : begin(new Dependencies(history), compute);
+    results.set(key, result);
+  }
+  const { value, dependencies } = result;
+  return value.finally(() => whole?.addAll(dependencies)) as Promise<T>;
+}
+
+function begin(dependencies: Dependencies, compute: () => Promise<unknown>): Result {
+  const value = dependencies.record(compute).finally(() => dependencies.close());
+  value.catch(() => dependencies.addCondition(() => false));
+  return { at: Date.now(), dependencies, value };
+}
+
+/**
+ * Remembers a choice that may lag, such as the ids of the most popular books, for up to a minute whatever is written.
+ * Keep only ids in it, and read them afresh with their visibility rule: what is deleted or hidden must go at once.
+ */
+export function forAMinute<T>(site: Site, key: string, choose: () => Promise<T>): Promise<T> {
+  return whileUnchanged(site, key, () => unrecorded(choose));
+}
+
+/** Runs work whose queries have no bearing on the answer under way. */
+export function unrecorded<T>(work: () => T): T {
+  return queryWatcher.run(undefined, work);
+}
+
+/** For state outside the database: the answer under way is kept only while `holds` gives true. */
+export function keepOnlyWhile(holds: () => boolean): void {
+  Dependencies.current()?.addCondition(holds);
 }

@@ -3,6 +3,7 @@ import { createServer } from "node:http";
 import type { FastifyInstance } from "fastify";
 import { collectDefaultMetrics, Gauge, Histogram, Registry } from "prom-client";
 import { SECOND } from "~/common/dates";
+import { historyOf } from "./freshness/history";
 import type { Site } from "./site";
 
 const BUCKETS = [0.001, 0.005, 0.025, 0.1, 0.5, 2.5];
@@ -26,7 +27,14 @@ function measure(app: FastifyInstance, site: Site): Registry {
     help: "1 while the database answers",
     registers: [registry],
     async collect() {
-      this.set((await site.revision().catch(() => undefined)) === undefined ? 0 : 1);
+      this.set(
+        await historyOf(site)
+          .catchUp()
+          .then(
+            () => 1,
+            () => 0,
+          ),
+      );
     },
   });
   const durations = new Histogram({

@@ -15,8 +15,6 @@ export interface Module {
   stop?(site: Site): Promise<void>;
   /** False keeps `GET /api/health` at 503. */
   isReady?(site: Site): boolean;
-  /** For answers that depend on state outside the database: a value that changes when that state does. */
-  outsideRevision?(site: Site): string | number;
   /** Whose token this is. One module answers. */
   findViewer?(site: Site, token: string): Promise<Viewer | null>;
   jobs?: Job[];

@@ -14,7 +14,6 @@ export default {
   start: (site) => searchIndexOf(site).catchUpBriefly(),
   stop: (site) => searchIndexOf(site).close(),
   isReady: (site) => searchIndexOf(site).isReady,
-  outsideRevision: (site) => searchIndexOf(site).steps,
   jobs: [
     {
       name: "follow-catalogue",

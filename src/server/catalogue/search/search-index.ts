@@ -1,6 +1,7 @@
 import { join } from "node:path";
 import { setTimeout } from "node:timers/promises";
 import { SECOND } from "~/common/dates";
+import { keepOnlyWhile, unrecorded, whileUnchanged } from "~/server/platform/cache";
 import { isLocked } from "~/server/platform/db/failures";
 import type { SqliteFile } from "~/server/platform/db/sqlite-file";
 import { unavailable } from "~/server/platform/errors";
@@ -25,7 +26,7 @@ class SearchIndex {
   /** The file has held the whole catalogue at some moment since it was opened. */
   isReady = false;
   /** Grows whenever the index takes in changes. */
-  steps = 0;
+  private steps = 0;
   private readonly file: IndexFile;
   private isClosed = false;
   private catchingUp: Promise<void> | undefined;
@@ -41,7 +42,14 @@ class SearchIndex {
 
   /** Runs `work` on one state of the index, which includes every change so far unless very many are waiting. */
   async read<T>(work: (sqlite: SqliteFile) => T, isRetry = false): Promise<T> {
-    await this.catchUpBriefly();
+    // Searches share the catching up, so a kept answer follows the catalogue's revision and the index instead.
+    const { site } = this;
+    await whileUnchanged(site, "catalogue revision", () =>
+      site.db.selectFrom("catalogue").select("revision").execute(),
+    );
+    await unrecorded(() => this.catchUpBriefly());
+    const { steps } = this;
+    keepOnlyWhile(() => this.steps === steps);
     if (!this.isReady) throw unavailable("A busca está sendo preparada. Tente de novo em instantes.");
     try {
       return this.file.read(work);

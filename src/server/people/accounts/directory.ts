@@ -1,6 +1,8 @@
+import { randomUUID } from "node:crypto";
 import { setImmediate } from "node:timers/promises";
 import type { SelectQueryBuilder } from "kysely";
 import { LRUCache } from "lru-cache";
+import { whileUnchanged } from "~/server/platform/cache";
 import type { Tables } from "~/server/platform/db/database";
 import type { Site } from "~/server/platform/site";
 import { BLOCK_SIZE, blockOf } from "./directory-changes";
@@ -23,7 +25,7 @@ export class Directory {
     maxSize: REMEMBERED_IDS,
     sizeCalculation: (ids) => ids.length + 1,
   });
-  private revision: string | undefined;
+  private readonly key = `directory ${randomUUID()}`;
   private refreshed: Promise<void> = Promise.resolve();
 
   constructor(
@@ -41,18 +43,13 @@ export class Directory {
     return ids;
   }
 
-  private async catchUp(): Promise<void> {
-    const revision = await this.site.revision();
-    if (revision !== this.revision) {
-      this.revision = revision;
+  private catchUp(): Promise<void> {
+    return whileUnchanged(this.site, this.key, () => {
       // After the refresh under way, which may have read the versions before this write.
       const refresh = () => this.refresh();
       this.refreshed = this.refreshed.then(refresh, refresh);
-      this.refreshed.catch(() => {
-        this.revision = undefined;
-      });
-    }
-    await this.refreshed;
+      return this.refreshed;
+    });
   }
 
   private async refresh(): Promise<void> {

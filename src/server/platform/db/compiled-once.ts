@@ -1,6 +1,7 @@
 import { type Compilable, CompiledQuery, type DialectAdapter, SelectQueryNode } from "kysely";
 import { LRUCache } from "lru-cache";
 import { type Db, type QuickReader, storable } from "./database";
+import { reportQuery } from "./query-watcher";
 
 const MAX_SHAPES = 100;
 /** A longer statement is bulk work, whose shape seldom comes again. */
@@ -37,8 +38,9 @@ export function compiledOnce<Values extends unknown[], Row>(build: (db: Db, ...v
       return Array.isArray(given) ? given.map(fill) : given;
     };
     const filled = { ...query, parameters: query.parameters.map(fill) };
-    if (query.isRead && !db.isTransaction) return (executor.adapter as DialectAdapter & QuickReader).read<Row>(filled);
-    return (await executor.executeQuery<Row>(filled)).rows;
+    if (!query.isRead || db.isTransaction) return (await executor.executeQuery<Row>(filled)).rows;
+    reportQuery({ query: filled });
+    return (executor.adapter as DialectAdapter & QuickReader).read<Row>(filled);
   };
 }
 

@@ -1,4 +1,5 @@
 import type { CompiledQuery, Kysely } from "kysely";
+import type { ChangeFeed } from "./changes";
 
 /** Each module adds its tables here, from its own `tables.ts`. */
 // biome-ignore lint/suspicious/noEmptyInterface: filled by declaration merging
@@ -15,8 +16,8 @@ export type Flag = 0 | 1;
 export interface Connection {
   db: Db;
   engine: Engine;
-  /** A value that changes whenever any process commits a write. What was read under it is current while it holds. */
-  revision(): Promise<string>;
+  /** Starts noting which rows each write changes. Call it once, after migrating. */
+  followChanges(): Promise<ChangeFeed>;
   /** For a command that is about to write a great deal: trades memory and disk space for speed. */
   tuneForBulkWork?(): void;
 }

@@ -6,14 +6,14 @@ import {
   PostgresDialect,
   PostgresQueryCompiler,
   PrimitiveValueListNode,
-  sql,
 } from "kysely";
 import pg from "pg";
 import type { Logger } from "pino";
 import { MINUTE, SECOND } from "~/common/dates";
-import { compiledOnce } from "./compiled-once";
 import { type Connection, type QuickReader, storable, type Tables } from "./database";
+import { followPostgres } from "./postgres-changes";
 import { PostgresReads } from "./postgres-reads";
+import { reportQuery } from "./query-watcher";
 
 export const APPLICATION_NAME = "entrelinhas";
 
@@ -42,11 +42,9 @@ export function connectPostgres(connectionString: string, log: Logger): Connecti
   pool.on("error", (error) => log.warn({ reason: error.message }, "PostgreSQL connection lost"));
   pool.on("connect", (client) => client.on("error", () => {}));
 
-  const db = new Kysely<Tables>({ dialect: new Dialect(pool) });
-  return { db, engine: "postgres", revision: async () => String((await snapshot(db))[0]?.revision) };
+  const db = new Kysely<Tables>({ dialect: new Dialect(pool), log: reportQuery });
+  return { db, engine: "postgres", followChanges: () => followPostgres(db) };
 }
-
-const snapshot = compiledOnce((db) => db.selectNoFrom(sql<string>`pg_current_snapshot()::text`.as("revision")));
 
 class Dialect extends PostgresDialect {
   constructor(private readonly pool: pg.Pool) {

@@ -19,11 +19,6 @@ export class SqliteReader {
     return this.file.execute(query);
   }
 
-  revision(): string {
-    this.joinSnapshot();
-    return String(this.file.prepare("pragma data_version").pluck().get());
-  }
-
   /** Call it around every write, kept or refused: the next read must see at least what the writer saw. */
   readonly endSnapshot = (): void => {
     // SQLite ends a transaction by itself on some errors.

@@ -18,6 +18,7 @@ interface Group {
  * transaction and share its disk sync; none is reported as committed before that sync.
  */
 export class SqliteWriter {
+  onCommit = () => {};
   private lastTurn: Promise<void> = Promise.resolve();
   private endTurn = () => {};
   private group: Group | undefined;
@@ -90,6 +91,7 @@ export class SqliteWriter {
       if (group.failure) throw group.failure;
       this.checkpoints.beforeCommit();
       this.run("commit");
+      this.onCommit();
       this.checkpoints.afterCommit();
     } finally {
       if (this.group === group) this.leave("rollback");

@@ -10,13 +10,16 @@ import {
   SqliteQueryCompiler,
 } from "kysely";
 import type { Connection, QuickReader, Tables } from "./database";
+import { reportQuery } from "./query-watcher";
+import { followSqlite } from "./sqlite-changes";
 import { SqliteFile } from "./sqlite-file";
 import { SqliteReader } from "./sqlite-reader";
 import { SqliteWriter } from "./sqlite-writer";
 
 /** Reads use a handle of their own, so they never wait for a write and never see one before it is on disk. */
 export function connectSqlite(path: string): Connection {
-  const writer = new SqliteWriter(new SqliteFile(path));
+  const writerFile = new SqliteFile(path);
+  const writer = new SqliteWriter(writerFile);
   const reader = new SqliteReader(new SqliteFile(path));
   const driver: Driver = {
     init: async () => {},
@@ -31,6 +34,7 @@ export function connectSqlite(path: string): Connection {
     },
   };
   const db = new Kysely<Tables>({
+    log: reportQuery,
     dialect: {
       createDriver: () => driver,
       createAdapter: () => new Adapter(reader),
@@ -41,7 +45,7 @@ export function connectSqlite(path: string): Connection {
   return {
     db,
     engine: "sqlite",
-    revision: async () => reader.revision(),
+    followChanges: async () => followSqlite(writerFile, writer),
     tuneForBulkWork: () => writer.tuneForBulkWork(),
   };
 }

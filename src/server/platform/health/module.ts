@@ -1,5 +1,6 @@
 import { healthCalls } from "~/contracts/health/calls";
 import { unavailable } from "../errors";
+import { historyOf } from "../freshness/history";
 import { implement } from "../http/implement";
 import type { Module } from "../module";
 
@@ -7,7 +8,7 @@ export default {
   routes(app, site) {
     implement(app, healthCalls, {
       async "GET /health"() {
-        await site.revision();
+        await historyOf(site).catchUp();
         if (site.modules.some((module) => module.isReady?.(site) === false))
           throw unavailable("O site está iniciando.");
         return { status: "ok" as const };

@@ -1,7 +1,9 @@
-import type { FastifyInstance, FastifyReply, FastifyRequest } from "fastify";
+import { finished } from "node:stream";
+import type { FastifyInstance, FastifyReply, FastifyRequest, RouteHandlerMethod } from "fastify";
 import { LRUCache } from "lru-cache";
 import type { Call } from "~/contracts/call";
-import { contentVersion } from "../cache";
+import { Dependencies } from "../freshness/dependencies";
+import { historyOf } from "../freshness/history";
 import type { Site } from "../site";
 
 declare module "fastify" {
@@ -11,64 +13,91 @@ declare module "fastify" {
     refreshedBy?: Call["refreshedBy"];
   }
   interface FastifyRequest {
-    /** Where this request's answer is to be kept, if anywhere. */
-    cacheSlot: { key: string; version: string } | null;
+    /** Set when this request's answer is to be kept. */
+    keepAnswer: ((payload: unknown) => void) | null;
   }
 }
 
-const MAX_BYTES = 8 * 1024 * 1024;
+const MAX_BYTES = 24 * 1024 * 1024;
 const ENTRY_OVERHEAD = 600;
 const KEPT_HEADERS = ["content-type", "content-encoding", "cache-control", "vary"] as const;
 
-interface Entry {
-  version: string;
-  answer?: { status: number; headers: Record<string, string>; bytes: Buffer };
+interface Answer {
+  status: number;
+  headers: Record<string, string>;
+  bytes: Buffer;
+  dependencies: Dependencies;
 }
 
 /**
- * Keeps the finished, compressed answers of the routes that ask for it, apart for each reader, while the content
- * version holds. The access hook still runs on every request. Register it after compression.
+ * Keeps the finished, compressed answers of the routes that ask for it, apart for each reader, until something that
+ * they read changes. The access hook still runs on every request. Register it after compression.
  */
 export function cacheAnswers(app: FastifyInstance, site: Site): void {
-  const entries = new LRUCache<string, Entry>({
+  const history = historyOf(site);
+  const answers = new LRUCache<string, Answer>({
     maxSize: MAX_BYTES,
-    sizeCalculation: ({ answer }, key) => ENTRY_OVERHEAD + key.length + (answer?.bytes.length ?? 0),
+    sizeCalculation: ({ bytes, dependencies }, key) => ENTRY_OVERHEAD + key.length + bytes.length + dependencies.bytes,
   });
-  app.decorateRequest("cacheSlot", null);
+  const asked = new LRUCache<string, true>({ max: 5000, maxSize: 1e6, sizeCalculation: (_, key) => key.length });
+  const underWay = new Map<string, Promise<void>>();
+
+  app.decorateRequest("keepAnswer", null);
   app.addHook("onRoute", (route) => {
     if (!route.config?.cache) return;
-    route.preHandler = [route.preHandler ?? [], answerIfKept].flat();
-    route.onSend = [route.onSend ?? [], keep].flat();
+    const { handler } = route;
+    route.handler = (request, reply) => answer(request, reply, handler);
+    route.onSend = [route.onSend ?? [], offerAnswer].flat();
   });
 
-  async function answerIfKept(request: FastifyRequest, reply: FastifyReply) {
+  async function answer(request: FastifyRequest, reply: FastifyReply, handler: RouteHandlerMethod) {
+    const compute = () => handler.call(app, request, reply);
     const { cache, refreshedBy } = request.routeOptions.config;
-    if (refreshedBy && refreshedBy in (request.query as object)) return;
-    // With the database down there is no version, and the route answers with its own error.
-    const version = await contentVersion(site).catch(() => undefined);
-    if (!version) return;
+    if (refreshedBy && refreshedBy in (request.query as object)) return compute();
+    const key = `${request.viewer && Object.values(request.viewer)} ${request.url} ${request.headers["accept-encoding"]}`;
+    if (cache === "repeats" && !answers.has(key) && !asked.has(key)) {
+      asked.set(key, true);
+      return compute();
+    }
+    try {
+      await history.catchUp();
+    } catch {
+      // The database is down, and the route answers with its own error.
+      return compute();
+    }
 
-    const key = `${request.viewer?.id} ${request.url} ${request.headers["accept-encoding"]}`;
-    const entry = entries.get(key);
-    const isRepeat = entry?.version === version;
-    if (isRepeat && entry.answer)
-      return reply.code(entry.answer.status).headers(entry.answer.headers).send(entry.answer.bytes);
-    if (isRepeat || cache === "always") request.cacheSlot = { key, version };
-    else entries.set(key, { version });
+    // Those who ask for a page at the same moment share one rendering.
+    if (underWay.has(key)) await underWay.get(key);
+    const kept = answers.get(key);
+    if (!kept?.dependencies.areUnchanged()) return prepareToKeep(key, request, reply).record(compute);
+    reply.code(kept.status).headers(kept.headers);
+    return kept.bytes;
   }
 
-  function keep({ cacheSlot, method }: FastifyRequest, reply: FastifyReply, payload: unknown, done: () => void) {
-    const status = reply.statusCode;
-    const isWhole = typeof payload === "string" || Buffer.isBuffer(payload);
-    if (cacheSlot && isWhole && method === "GET" && (status === 200 || status === 404)) {
+  function prepareToKeep(key: string, request: FastifyRequest, reply: FastifyReply): Dependencies {
+    const dependencies = new Dependencies(history);
+    const sent = new Promise<unknown>((resolve) => {
+      request.keepAnswer = resolve;
+      finished(reply.raw, () => resolve(undefined));
+    });
+    underWay.set(key, sent.then(keep));
+    return dependencies;
+
+    function keep(payload: unknown): void {
+      underWay.delete(key);
+      dependencies.close();
+      const status = reply.statusCode;
+      const isWhole = typeof payload === "string" || Buffer.isBuffer(payload);
+      if (!isWhole || request.method !== "GET" || (status !== 200 && status !== 404)) return;
       const headers = KEPT_HEADERS.filter((name) => reply.hasHeader(name)).map((name) => [name, reply.getHeader(name)]);
       // A buffer of its own: a compressor's result is a slice that would keep a larger one alive.
       const bytes = Buffer.alloc(Buffer.byteLength(payload), payload);
-      entries.set(cacheSlot.key, {
-        version: cacheSlot.version,
-        answer: { status, headers: Object.fromEntries(headers), bytes },
-      });
+      answers.set(key, { status, headers: Object.fromEntries(headers), bytes, dependencies });
     }
-    done();
   }
+}
+
+function offerAnswer(request: FastifyRequest, _reply: FastifyReply, payload: unknown, done: () => void): void {
+  request.keepAnswer?.(payload);
+  done();
 }

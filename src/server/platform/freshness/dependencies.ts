@@ -1,0 +1,82 @@
+import type { CompiledQuery } from "kysely";
+import { HOUR, MINUTE } from "~/common/dates";
+import { queryWatcher } from "../db/query-watcher";
+import type { History } from "./history";
+
+/** A query that names more rows than this depends on their table, which takes less memory and is quicker to check. */
+const MAX_KEYS = 150;
+
+/** All that one result was computed from, and so whether computing it again would give the same. */
+export class Dependencies {
+  /** Ticks of the history: when the work began, and up to which it is known to be current. */
+  readonly startedAt: number;
+  private checkedAt: number;
+  private expiresAt: number;
+  private isOpen = true;
+  private readonly rows: { table: string; minds: Set<string>; column?: string; keys?: unknown[] }[] = [];
+  private readonly conditions: (() => boolean)[] = [];
+
+  /** Catch the history up first. */
+  constructor(private readonly history: History) {
+    const now = Date.now();
+    this.startedAt = this.checkedAt = history.now;
+    // On the hour too, for whatever depends on today's date.
+    this.expiresAt = Math.min(now + MINUTE, (Math.floor(now / HOUR) + 1) * HOUR, history.nextPremiumEnd);
+  }
+
+  /** Those of the result that is being computed, if any. */
+  static current(): Dependencies | undefined {
+    const watcher = queryWatcher.getStore();
+    return watcher instanceof Dependencies && watcher.isOpen ? watcher : undefined;
+  }
+
+  record<T>(work: () => T): T {
+    return queryWatcher.run(this, work);
+  }
+
+  /** Timers that the work started may go on querying. */
+  close(): void {
+    this.isOpen = false;
+  }
+
+  addQuery({ sql, parameters }: CompiledQuery): void {
+    if (!this.isOpen) return;
+    for (const { table, minds, key } of this.history.readsBySql.memo(sql)) {
+      if (!this.history.site.changes.columns.get(table)?.length) this.expiresAt = 0;
+      const keys = key?.parameters.flatMap((position) => parameters[position]);
+      const isNarrow = keys && keys.length <= MAX_KEYS && keys.every(Number.isSafeInteger);
+      this.rows.push({ table, minds, column: key?.column, keys: isNarrow ? keys : undefined });
+    }
+  }
+
+  addCondition(holds: () => boolean): void {
+    this.conditions.push(holds);
+  }
+
+  addAll(part: Dependencies): void {
+    this.rows.push(...part.rows);
+    this.conditions.push(...part.conditions);
+    this.checkedAt = Math.min(this.checkedAt, part.checkedAt);
+    this.expiresAt = Math.min(this.expiresAt, part.expiresAt);
+  }
+
+  /** Roughly the memory that they take. */
+  get bytes(): number {
+    return this.rows.reduce((sum, { keys }) => sum + 120 + 8 * (keys?.length ?? 0), 200);
+  }
+
+  areUnchanged(): boolean {
+    const { history, checkedAt } = this;
+    const timeLeft = this.expiresAt - Date.now();
+    if (timeLeft <= 0 || timeLeft > MINUTE || !this.conditions.every((holds) => holds())) return false;
+    if (checkedAt === history.now) return true;
+
+    for (const { table, minds, column, keys } of this.rows) {
+      if (!history.hasChanged(table, minds, checkedAt)) continue;
+      if (!keys || history.hasChanged(`${table} ?`, minds, checkedAt)) return false;
+      if (keys.some((key) => history.hasChanged(`${table} ${column}=${key}`, minds, checkedAt))) return false;
+    }
+    this.checkedAt = history.now;
+    return true;
+  }
+}

@@ -1,0 +1,83 @@
+import { ADDED, type Columns, KEY_COLUMN, REMOVED } from "../db/changes";
+import { equalitiesIn, type Outline, outlineOf, splitBefore } from "./sql-outline";
+
+/** One mention of a table in a query. */
+export interface TableRead {
+  table: string;
+  /** The changes to a row that can alter the result: the columns that the query uses, `ADDED` and `REMOVED`. */
+  minds: Set<string>;
+  /** Set when only rows whose `column` equals one of these parameters can matter. */
+  key?: { column: string; parameters: number[] };
+}
+
+/** What each name in a `from` clause stands for. Null is a subquery. */
+type Sources = Map<string, TableRead | null>;
+
+const CLAUSE = /^(select|from|left|inner|cross|join|where|group|having|window|order|limit|offset|for|returning)$/;
+
+/**
+ * What a query reads, from its text. Any word that names a table counts as reading all of it, unless a plain equality
+ * shows otherwise, so SQL that is not understood makes an answer expire sooner, never later.
+ */
+export function tableReadsOf(sql: string, columns: Columns): TableRead[] {
+  const outline = outlineOf(sql);
+  const words = new Set(wordsIn(outline));
+  const usedNames = new Set([...words].map((word) => word.replace(/^.*\./, "")));
+  const hasAnyStar = [...words].some((word) => word.endsWith("*") && !columns.has(word.slice(0, -2)));
+  const reads: TableRead[] = [];
+  visit(outline, new Map());
+  return reads;
+
+  function visit(group: Outline, outer: Sources): void {
+    for (const select of splitBefore(group, /^(union|intersect|except)$/)) {
+      const clauses = splitBefore(select, CLAUSE);
+      const joins = clauses.flatMap(sourceIn);
+      const sources: Sources = new Map([...outer, ...joins.map(({ alias, read }) => [alias, read] as const)]);
+      const isPlain = !select.includes("right") && !select.includes("full") && joins.every((join) => join.isPlain);
+      const where = equalitiesIn(clauses.find(([word]) => word === "where")?.slice(1) ?? []);
+      for (const { read, on } of joins) if (read && isPlain) narrow(read, [...where, ...equalitiesIn(on)], sources);
+      for (const item of select) if (Array.isArray(item)) visit(item, isPlain ? sources : new Map());
+    }
+  }
+
+  /** Notes each table that a clause names, and gives the one that it brings in, if it is a `from` or a `join`. */
+  function sourceIn(clause: Outline) {
+    const [, read = null] = clause.map((item, at) => (clause[at - 1] === "as" ? null : readOf(item)));
+    if (clause[0] !== "from" && clause[0] !== "join") return [];
+    const [[, ...source] = [], [, ...on] = []] = splitBefore(clause, /^on$/);
+    const isPlain = source.filter((item) => item !== "as").length <= 2 && !on.includes(",");
+    return [{ read, alias: String(source.at(-1)), on, isPlain }];
+  }
+
+  function readOf(table: Outline[number]): TableRead | null {
+    if (typeof table !== "string" || !columns.has(table)) return null;
+    const hasStar = hasAnyStar || words.has(`${table}.*`);
+    const used = columns.get(table)?.filter((column) => hasStar || usedNames.has(column)) ?? [];
+    const read = { table, minds: new Set([ADDED, REMOVED, ...used]) };
+    reads.push(read);
+    return read;
+  }
+
+  function narrow(read: TableRead, equalities: [string, string[]][], sources: Sources): void {
+    for (const [left, right] of equalities) {
+      const [column = "", alias] = left.split(".").reverse();
+      const isOwn = alias ? sources.get(alias) === read : columns.get(read.table)?.includes(column);
+      if (!isOwn || !KEY_COLUMN.test(column)) continue;
+
+      const [otherAlias = "", otherColumn] = right.length === 1 ? String(right).split(".") : [];
+      const other = otherColumn && sources.get(otherAlias);
+      if (right.every((value) => /^\$\d+$/.test(value))) {
+        read.key ??= { column, parameters: right.map((value) => Number(value.slice(1)) - 1) };
+      } else if (other && reads.indexOf(other) < reads.indexOf(read)) {
+        if (other.key?.column === otherColumn) read.key ??= { ...other.key, column };
+        // Nothing points at a new row until that too changes.
+        if (column === "id" && otherColumn.endsWith("_id")) read.minds.delete(ADDED);
+      }
+    }
+  }
+}
+
+/** Without the star of `count(*)`, which reads no column. */
+function wordsIn(outline: Outline): string[] {
+  return String(outline) === "*" ? [] : outline.flatMap((item) => (Array.isArray(item) ? wordsIn(item) : item));
+}
