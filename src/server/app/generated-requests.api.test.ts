@@ -1,13 +1,9 @@
 import fc from "fast-check";
-import sharp from "sharp";
 import { expect, test } from "vitest";
 import { MINUTE } from "~/common/dates";
 import { fillDemo } from "~/server/operations/demo/fill";
-import { ADMIN, READER } from "~/server/operations/demo/logins";
-import { hashPassword } from "~/server/people/accounts/passwords";
-import { startSession } from "~/server/people/accounts/sessions";
-import { findUserByEmail } from "~/server/people/accounts/users";
-import { PASSWORD, requestsFor } from "~/server/testing/generated-requests";
+import { demoCallers, sampleFiles } from "~/server/testing/demo-callers";
+import { requestsFor } from "~/server/testing/generated-requests";
 import { testSite } from "~/server/testing/test-site";
 import { checkIntegrity } from "../../../bench/drill/recount";
 
@@ -25,11 +21,7 @@ test("requests generated from the OpenAPI document never give a 500", { timeout:
   const operations = METHODS.flatMap((method) =>
     Object.entries(paths).flatMap(([path, calls]) => (calls[method] ? [{ ...calls[method], method, path }] : [])),
   );
-  const callers = [
-    { name: "visitor", signIn: async () => ({}) },
-    await caller(site, READER),
-    await caller(site, ADMIN),
-  ];
+  const callers = await demoCallers(site);
   const files = await sampleFiles();
   const seenIds = new Map();
   const faults = new Map();
@@ -72,32 +64,6 @@ test("requests generated from the OpenAPI document never give a 500", { timeout:
   expect(alwaysRefused.length / keys.size).toBeLessThan(0.25);
   await checkIntegrity(site);
 });
-
-/** Signs in as one of the demo's accounts, undoing whatever earlier requests did to it, deletion included. */
-async function caller({ db }, { email, role }) {
-  const { id, name, folded_name, created_at } = await findUserByEmail(db, email);
-  const usable = { role, password_hash: await hashPassword(PASSWORD), suspended_at: null };
-  return {
-    name: role,
-    async signIn() {
-      await db
-        .insertInto("users")
-        .values({ id, name, folded_name, created_at, email: `${role}@example.com`, ...usable })
-        .onConflict((existing) => existing.column("id").doUpdateSet(usable))
-        .execute();
-      return { authorization: `Bearer ${await startSession(db, id)}` };
-    },
-  };
-}
-
-async function sampleFiles() {
-  const picture = await sharp({ create: { width: 400, height: 600, channels: 3, background: "teal" } })
-    .png()
-    .toBuffer();
-  const table = "Title,Author,ISBN13,Exclusive Shelf,My Rating\nDom Casmurro,Machado de Assis,,read,5\n,,x,y,99\n";
-  const contents = [picture, picture, table, table, picture.subarray(0, 90), "", "PK\x03\x04", '"a,b\n\0'];
-  return contents.map((content, n) => new File([content], n < 2 ? "foto.png" : "livros.csv"));
-}
 
 function describe({ url, payload }) {
   return `${url} ${payload instanceof FormData ? JSON.stringify([...payload]) : payload}`.slice(0, 300);

@@ -51,8 +51,22 @@ function begin(dependencies: Dependencies, compute: () => Promise<unknown>): Res
  * Keep only ids in it, and read them afresh with their visibility rule: what is deleted or hidden must go at once.
  */
 export function forAMinute<T>(site: Site, key: string, choose: () => Promise<T>): Promise<T> {
-  return whileUnchanged(site, key, () => unrecorded(choose));
+  const choices = choicesOf.get(site.db) ?? new LRUCache<string, Choice>({ max: 500 });
+  choicesOf.set(site.db, choices);
+  const minute = thisMinute();
+  keepOnlyWhile(() => thisMinute() === minute);
+  const found = choices.get(key);
+  if (found?.minute === minute) return found.value as Promise<T>;
+
+  const value = unrecorded(choose);
+  choices.set(key, { minute, value });
+  value.catch(() => choices.delete(key));
+  return value;
 }
+
+type Choice = { minute: number; value: Promise<unknown> };
+const choicesOf = new WeakMap<Site["db"], LRUCache<string, Choice>>();
+const thisMinute = () => Math.floor(Date.now() / MINUTE);
 
 /** Runs work whose queries have no bearing on the answer under way. */
 export function unrecorded<T>(work: () => T): T {

@@ -24,6 +24,9 @@ export function tableReadsOf(sql: string, columns: Columns): TableRead[] {
   const words = new Set(wordsIn(outline));
   const usedNames = new Set([...words].map((word) => word.replace(/^.*\./, "")));
   const hasAnyStar = [...words].some((word) => word.endsWith("*") && !columns.has(word.slice(0, -2)));
+  // Outer joins to the right, and columns named like a clause, would mislead what follows.
+  const isUsual =
+    !words.has("right") && !words.has("full") && !sql.match(/(?<=")\w+(?=")/g)?.some((name) => CLAUSE.test(name));
   const reads: TableRead[] = [];
   visit(outline, new Map());
   return reads;
@@ -33,7 +36,7 @@ export function tableReadsOf(sql: string, columns: Columns): TableRead[] {
       const clauses = splitBefore(select, CLAUSE);
       const joins = clauses.flatMap(sourceIn);
       const sources: Sources = new Map([...outer, ...joins.map(({ alias, read }) => [alias, read] as const)]);
-      const isPlain = !select.includes("right") && !select.includes("full") && joins.every((join) => join.isPlain);
+      const isPlain = isUsual && joins.every((join) => join.isPlain);
       const where = equalitiesIn(clauses.find(([word]) => word === "where")?.slice(1) ?? []);
       for (const { read, on } of joins) if (read && isPlain) narrow(read, [...where, ...equalitiesIn(on)], sources);
       for (const item of select) if (Array.isArray(item)) visit(item, isPlain ? sources : new Map());
