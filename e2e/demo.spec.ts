@@ -130,3 +130,21 @@ test("it outlives a killed first start, ignores a real site's settings, and spar
   expect(onBusyPort.output).toContain("porta");
   await expect(await logIn(request, reader)).toBeOK();
 });
+
+test("a first visit to a book page moves under 250 KB", async ({ page, request, demo }) => {
+  await loginsOf(demo.start());
+  const { items } = await (await request.get("/api/books/search?q=dom+casmurro")).json();
+  await page.setViewportSize({ width: 412, height: 823 });
+  const moved = [];
+  page.on("requestfinished", (sent) =>
+    moved.push(sent.sizes().then((sizes) => [sizes.responseHeadersSize + sizes.responseBodySize, sent.url()])),
+  );
+  await visit(page, `/livro/${items[0].id}`);
+  await page.waitForLoadState("networkidle");
+
+  const files = await Promise.all(moved);
+  const total = files.reduce((sum, [bytes]) => sum + bytes, 0);
+  test.info().annotations.push({ type: "bytes", description: String(total) });
+  expect(total).toBeGreaterThan(50_000);
+  expect(total, files.join("\n")).toBeLessThan(250_000);
+});

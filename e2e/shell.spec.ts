@@ -1,3 +1,4 @@
+import AxeBuilder from "@axe-core/playwright";
 import { expect } from "@playwright/test";
 import { HOUR } from "~/common/dates";
 import { expectAccessible, holdCalls, toastWith, visit } from "./support/browsing";
@@ -16,11 +17,11 @@ test("an unknown address is a real 404 with the way home", async ({ page }) => {
 test("the header offers a visitor, a reader and an admin their own links", async ({ page, site, admin }) => {
   const nav = page.getByRole("navigation", { name: "Principal" });
   await visit(page, "/");
-  await expect(nav.getByRole("link")).toHaveText(["Comunidade", "Entrar", "Criar conta"]);
+  await expect(nav.getByRole("link")).toHaveText(["Comunidade", "Listas", "Entrar", "Criar conta"]);
 
   const reader = await site.reader("Ângela Prado");
   await visit(page, "/", { as: reader });
-  await expect(nav.getByRole("link")).toHaveText(["Comunidade", "Feed", "Minha Biblioteca", "Premium"]);
+  await expect(nav.getByRole("link")).toHaveText(["Comunidade", "Listas", "Feed", "Minha Biblioteca", "Premium"]);
   await expect(page.getByRole("link", { name: "Meu perfil" })).toHaveText("Â");
   await expect(page.getByRole("link", { name: "Meu perfil" })).toHaveAttribute("href", `/perfil/${reader.id}`);
   await expect(nav.getByRole("link", { name: "Admin" })).toHaveCount(0);
@@ -127,4 +128,20 @@ test("the theme is remembered and applied before any script loads", async ({ pag
   await page.route("**/assets/*.js", (route) => route.fulfill({ contentType: "text/javascript", body: "" }));
   await page.reload();
   await expect(page.locator("body")).toHaveCSS("background-color", "rgb(26, 21, 18)");
+});
+
+test("a malformed or refused address gets a page, and the API still gets JSON", async ({ page, ownSite }) => {
+  const site = await ownSite({ RATE_LIMIT_FACTOR: "0.01" });
+  expect((await page.goto(`${site.url}/categoria/Fic%C3%A7%C3`)).status()).toBe(400);
+  await expect(page.getByRole("heading", { name: "Endereço inválido" })).toBeVisible();
+  await expect(page.getByRole("link", { name: "Voltar para o início" })).toHaveAttribute("href", "/");
+  expect(await (await fetch(`${site.url}/api/books/%C3`)).json()).toEqual({ message: "Requisição inválida." });
+
+  for (let n = 0; n < 200 && (await fetch(`${site.url}/login?n=${n}`, { method: "HEAD" })).ok; n++);
+  const refused = await page.goto(`${site.url}/comunidade`);
+  expect(refused.status()).toBe(429);
+  expect(Number(refused.headers()["retry-after"])).toBeGreaterThan(0);
+  await expect(page.getByRole("link", { name: "Tentar novamente" })).toBeVisible();
+  await expect(page.locator("body")).toHaveCSS("background-color", "rgb(250, 246, 239)");
+  expect((await new AxeBuilder({ page }).setLegacyMode().analyze()).violations).toEqual([]);
 });

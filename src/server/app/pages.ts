@@ -10,10 +10,11 @@ import { readAsVisitor } from "~/server/platform/http/implement";
 import { takeRateLimit } from "~/server/platform/rate-limits/limiter";
 import { siteInfo } from "~/server/platform/settings";
 import type { Site } from "~/server/platform/site";
-import { createRenderer } from "~/web/app/render";
+import { createRenderer, renderRefusal } from "~/web/app/render";
 import { ApiError, type Transport } from "~/web/core/api";
 
 const CLIENT = join(PACKAGE_ROOT, "dist/client");
+const API_ADDRESS = /^\/api(\/|\?|$)/;
 const config = { access: "public" } as const;
 
 /** Every address outside the API: the browser's files, and the visitor's view of each page. */
@@ -21,13 +22,19 @@ export async function servePages(app: FastifyInstance, site: Site): Promise<void
   const manifest = JSON.parse(await readFile(join(CLIENT, ".vite/manifest.json"), "utf8"));
   const render = createRenderer({ manifest, site: siteInfo(site.settings), transport: inProcess(app) });
 
+  app.decorate("refusalPage", ({ method, url, routeOptions }, { status, message }) => {
+    // An address that the router cannot read has no route.
+    const isPage = method === "GET" && (routeOptions.url ?? "/*") === "/*" && !API_ADDRESS.test(url);
+    return isPage ? renderRefusal(manifest, { siteName: siteInfo(site.settings).name, status, message }) : undefined;
+  });
+
   await app.register(fastifyStatic, { root: join(CLIENT, "assets"), serve: false, preCompressed: true });
   app.get<{ Params: { file: string } }>("/assets/:file", { config, compress: false }, ({ params }, reply) =>
     reply.sendFile(params.file, { maxAge: "1y", immutable: true }),
   );
 
   app.get("/*", { config: { ...config, cache: "always" } }, async (request, reply) => {
-    if (/^\/api(\/|\?|$)/.test(request.url)) throw notFound("Endereço não encontrado.");
+    if (API_ADDRESS.test(request.url)) throw notFound("Endereço não encontrado.");
     await takeRateLimit(site, "page", request);
     const page = await render(request.url);
     if ("redirect" in page) return reply.redirect(page.redirect, page.status);

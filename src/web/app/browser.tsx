@@ -10,6 +10,7 @@ import { App } from "./app";
 import { Document, Providers, STATE_ID } from "./document";
 import { guardDoubleTaps } from "./double-taps";
 import { matchPage } from "./page-table";
+import { takeOverScrolling } from "./place-keeping";
 import { prefetchOnIntent, preloadMainPages } from "./prefetching";
 import { refreshOnReturn } from "./refreshing";
 
@@ -23,6 +24,7 @@ async function start() {
   for (const { state } of queries.queries) state.dataUpdatedAt &&= Date.now();
   hydrate(queryClient, queries);
   dropCorruptToken();
+  takeOverScrolling();
   await matchPage(location.pathname)?.route.load();
 
   startTransition(() => {

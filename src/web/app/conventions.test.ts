@@ -1,6 +1,11 @@
 import { expect, test } from "vitest";
 
-const sources = import.meta.glob("/src/web/**/*.tsx", { query: "?raw", import: "default", eager: true });
+// The refusal page is served without the app.
+const sources = import.meta.glob(["/src/web/**/*.tsx", "!**/refusal-page.tsx"], {
+  query: "?raw",
+  import: "default",
+  eager: true,
+});
 const filesWith = (pattern) => Object.keys(sources).filter((file) => pattern.test(sources[file]));
 
 test("pages are linked with Link, since a plain anchor would reload the site", () => {

@@ -13,8 +13,7 @@ export function headTags(manifest: Manifest, routeSource: string | undefined): s
   const fonts = Object.values(manifest).filter(({ file }) => /-latin-(wght|600)-normal-.*\.woff2$/.test(file));
 
   return [
-    `<script>${FIRST_PAINT_SCRIPT}</script>`,
-    ...[entry, ...chunks].flatMap((chunk) => chunk?.css ?? []).map((file) => `<link rel="stylesheet" href="/${file}">`),
+    styleTags(manifest, [...needed]),
     ...fonts.map(({ file }) => `<link rel="preload" href="/${file}" as="font" type="font/woff2" crossorigin>`),
     `<script type="module" src="/${entry?.file}" fetchpriority="low"></script>`,
     ...chunks.map(({ file }) => `<link rel="modulepreload" href="/${file}" fetchpriority="low">`),
@@ -24,4 +23,10 @@ export function headTags(manifest: Manifest, routeSource: string | undefined): s
     '<meta name="theme-color" content="#faf6ef" media="(prefers-color-scheme: light)">',
     '<meta name="theme-color" content="#1a1512" media="(prefers-color-scheme: dark)">',
   ].join("");
+}
+
+/** The theme and the style sheets. */
+export function styleTags(manifest: Manifest, sources = [ENTRY]): string {
+  const sheets = sources.flatMap((name) => manifest[name]?.css ?? []);
+  return `<script>${FIRST_PAINT_SCRIPT}</script>${sheets.map((file) => `<link rel="stylesheet" href="/${file}">`).join("")}`;
 }

@@ -5,12 +5,11 @@ import { useSession } from "~/web/core/session";
 import { NotificationBell } from "~/web/features/notifications/notification-bell";
 import { Avatar } from "~/web/ui/avatar";
 import { IconButton } from "~/web/ui/button";
-import { lazyPart } from "~/web/ui/lazy-part";
 import { Brand } from "./brand";
+import { Drawer } from "./drawer";
+import { LoadingBar } from "./loading-bar";
 import { MainLinks } from "./main-links";
 import { ThemeToggle } from "./theme-toggle";
-
-const Drawer = lazyPart(() => import("./drawer"));
 
 export function Header() {
   const { key } = useLocation();
@@ -27,10 +26,10 @@ export function Header() {
       <header className="sticky top-0 z-30 border-line border-b bg-paper print:hidden">
         <div className="frame flex h-16 items-center lg:gap-1">
           <Brand />
-          <nav aria-label="Principal" className="ml-auto hidden items-center gap-1 lg:flex">
+          <nav aria-label="Principal" className="hidden items-center lg:flex xl:gap-1">
             <MainLinks />
           </nav>
-          <Link to="/busca" aria-label="Pesquisar livros" className="icon-button ml-auto lg:ml-1">
+          <Link to="/busca" aria-label="Pesquisar livros" className="icon-button signed-in:max-sm:hidden lg:ml-1">
             <Search size={20} />
           </Link>
           <div className="signed-in:max-sm:hidden">
@@ -47,12 +46,13 @@ export function Header() {
           <IconButton
             label="Abrir menu"
             aria-haspopup="dialog"
-            className="-mr-2 lg:hidden"
+            className="-mr-2 visitor:lg:hidden"
             onClick={() => setOpenedAt(key)}
           >
             <Menu size={22} />
           </IconButton>
         </div>
+        <LoadingBar />
         {openedAt === key && <Drawer onClose={() => setOpenedAt(undefined)} />}
       </header>
     </>

@@ -6,23 +6,30 @@ import { apiFor } from "~/web/core/api";
 import { signOut, useReturnState, useSession } from "~/web/core/session";
 import { ButtonLink } from "~/web/ui/button";
 import { toast } from "~/web/ui/toast";
+import { type Destination, FOR_EVERYONE, FOR_READERS } from "./destinations";
 
 const api = apiFor<typeof accountCalls>();
 
 /** The served page holds both sets of links, and CSS shows the right one until the session is known. */
-export function MainLinks() {
+export function MainLinks({ isMenu = false }: { isMenu?: boolean }) {
   const { isSignedIn, isVisitor, isAdmin } = useSession();
   const returnState = useReturnState();
+  const linksTo = (destinations: Destination[]) =>
+    destinations
+      .filter(({ isInHeader }) => isMenu || isInHeader)
+      .map(({ to, label }) => (
+        <NavLink key={to} to={to} className="nav-link">
+          {label}
+        </NavLink>
+      ));
   return (
     <>
       {isAdmin && (
-        <NavLink to="/admin" className="nav-link max-lg:order-1">
+        <NavLink to="/admin" className="nav-link in-[dialog]:order-1">
           Admin
         </NavLink>
       )}
-      <NavLink to="/comunidade" className="nav-link">
-        Comunidade
-      </NavLink>
+      {linksTo(FOR_EVERYONE)}
       {!isSignedIn && (
         <div className="contents signed-in:hidden">
           <NavLink to="/login" state={returnState} className="nav-link">
@@ -35,12 +42,7 @@ export function MainLinks() {
       )}
       {!isVisitor && (
         <div className="contents visitor:hidden">
-          <NavLink to="/feed" className="nav-link">
-            Feed
-          </NavLink>
-          <NavLink to="/biblioteca" className="nav-link">
-            Minha Biblioteca
-          </NavLink>
+          {linksTo(FOR_READERS)}
           <NavLink to="/assinatura" className="nav-link text-gold">
             <Crown size={16} />
             Premium
@@ -65,7 +67,7 @@ function SignOutButton() {
     },
   });
   return (
-    <button type="button" className="nav-link max-lg:order-2" onClick={() => logout.mutate()}>
+    <button type="button" className="nav-link in-[dialog]:order-2" onClick={() => logout.mutate()}>
       Sair
     </button>
   );

@@ -1,28 +1,33 @@
 import { useLayoutEffect, useRef } from "react";
-import { useLocation, useNavigationType } from "react-router";
+import { type Location, useLocation, useNavigationType } from "react-router";
+import { placeOf } from "~/web/core/places";
 import { hasJustSignedOut } from "~/web/core/session";
+import { keepPlace } from "./place-keeping";
 
-/** Does for a change of page what a full load would: starts at the top, and moves focus to the new content. */
+const pageIn = ({ search }: Location) => new URLSearchParams(search).get("page");
+
+/** Does for a change of page what a full load would: goes to the top, the anchor or the old place, and moves focus. */
 export function useNavigationEffects(): void {
-  const { pathname, search, hash, key } = useLocation();
+  const location = useLocation();
   const isHistoryMove = useNavigationType() === "POP";
-  const page = new URLSearchParams(search).get("page");
-  const shown = useRef({ pathname, page, key });
+  const shown = useRef(location);
 
   useLayoutEffect(() => {
     const previous = shown.current;
-    shown.current = { pathname, page, key };
-    if (key === previous.key) return;
-    hasJustSignedOut({ clear: true });
+    shown.current = location;
+    if (location.key !== previous.key) hasJustSignedOut({ clear: true });
 
-    const isNewPath = pathname !== previous.pathname;
+    const isNewPath = location.pathname !== previous.pathname;
+    const isNextPage = !isNewPath && pageIn(location) !== null && pageIn(location) !== pageIn(previous);
     const main = document.querySelector("main");
-    const isNextPage = !isNewPath && page !== null && page !== previous.page;
     if (isNextPage || (isNewPath && !main?.contains(document.activeElement))) main?.focus({ preventScroll: true });
-    if (isHistoryMove) return;
+    if (isNewPath || isNextPage) scrollTo(0, 0);
 
-    const anchor = hash ? document.getElementById(hash.slice(1)) : null;
-    if (anchor) anchor.scrollIntoView();
-    else if (isNewPath || isNextPage) scrollTo(0, 0);
-  }, [pathname, page, hash, key, isHistoryMove]);
+    const place = placeOf(location);
+    // A plain `#link` looks like a move in the history, but its entry has no key.
+    const isReturn = isHistoryMove && location.key !== "default" && place.top !== undefined;
+    const leaving = new AbortController();
+    keepPlace(place, isReturn ? undefined : (location.state?.anchor ?? location.hash.slice(1)), leaving.signal);
+    return () => leaving.abort();
+  }, [location, isHistoryMove]);
 }

@@ -1,4 +1,5 @@
 import { dehydrate } from "@tanstack/react-query";
+import type { ComponentProps } from "react";
 import { renderToString } from "react-dom/server";
 import { StaticRouter } from "react-router";
 import type { SiteInfo } from "~/contracts/site";
@@ -9,8 +10,9 @@ import { createQueryClient } from "~/web/core/query-client";
 import { scriptJson } from "~/web/core/script-json";
 import { App } from "./app";
 import { Document, Providers, STATE_ID } from "./document";
-import { headTags, type Manifest } from "./head-tags";
+import { headTags, type Manifest, styleTags } from "./head-tags";
 import { matchPage, pageTable } from "./page-table";
+import { RefusalPage } from "./refusal-page";
 
 const HEAD_END = "</head><body>";
 
@@ -63,4 +65,13 @@ export function createRenderer({
     const body = markup.slice(headEnd + HEAD_END.length, markup.lastIndexOf("</body>"));
     return { status, html: `<!DOCTYPE html>${head}${HEAD_END}${body}${state}</body></html>` };
   };
+}
+
+export function renderRefusal(manifest: Manifest, refusal: ComponentProps<typeof RefusalPage>): string {
+  const markup = renderToString(
+    <Document>
+      <RefusalPage {...refusal} />
+    </Document>,
+  );
+  return `<!DOCTYPE html>${markup.replace(HEAD_END, () => styleTags(manifest) + HEAD_END)}`;
 }

@@ -1,4 +1,5 @@
 import { Outlet, useLocation } from "react-router";
+import { BottomBar } from "./bottom-bar";
 import { CrashBoundary } from "./crash-boundary";
 import { Footer } from "./footer";
 import { Header } from "./header";
@@ -18,6 +19,7 @@ export function Shell() {
         </CrashBoundary>
       </main>
       <Footer />
+      <BottomBar />
       <Toaster />
       <Effects />
     </>

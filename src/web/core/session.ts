@@ -68,16 +68,18 @@ export function dropCorruptToken(): void {
   if (token !== null && !/^[\w-]{43}$/.test(token)) writeStored(TOKEN_KEY, null);
 }
 
-/** The `state` for a link to the login or register page, which brings the reader back here afterwards. */
-export function useReturnState(): { from: string } {
-  const { pathname, search, hash } = useLocation();
-  const returnPath = useReturnPath();
-  const isAuthPage = /^\/(login|cadastro|esqueci-senha|redefinir-senha)/.test(pathname);
-  return { from: isAuthPage ? returnPath : pathname + search + hash };
+interface ReturnState {
+  /** Always a local path. */
+  from: string;
+  /** The history entry that was left, whose place is taken up again. */
+  resumes?: string;
+  anchor?: string;
 }
 
-/** Where to go after signing in. Always a local path. */
-export function useReturnPath(): string {
-  const from: unknown = useLocation().state?.from;
-  return typeof from === "string" && /^\/(?![/\\])/.test(from) ? from : "/";
+/** The `state` for a link to the login or register page, which brings the reader back here, or to the id `anchor`. */
+export function useReturnState(anchor?: string): ReturnState {
+  const { pathname, search, hash, key, state } = useLocation();
+  const isAuthPage = /^\/(login|cadastro|esqueci-senha|redefinir-senha)/i.test(pathname);
+  if (!isAuthPage) return { from: pathname + search + hash, resumes: state?.resumes ?? key, anchor };
+  return typeof state?.from === "string" && /^\/(?![/\\])/.test(state.from) ? state : { from: "/" };
 }

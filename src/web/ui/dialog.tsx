@@ -1,24 +1,17 @@
 import * as Primitive from "@radix-ui/react-dialog";
-import { clsx } from "clsx";
 import { X } from "lucide-react";
 import { type ReactNode, useRef, useState } from "react";
 import { IconButton } from "./button";
 
-const PLACEMENTS = {
-  center: "mt-auto max-h-[92dvh] w-full animate-appear rounded-t-3xl sm:m-auto sm:max-w-lg sm:rounded-3xl",
-  side: "ml-auto h-full w-72 max-w-[85vw]",
-};
-
 export interface DialogProps {
   title: string;
   description?: ReactNode;
-  placement?: keyof typeof PLACEMENTS;
   onClose: () => void;
   children: ReactNode;
 }
 
 /** Open for as long as it is rendered: `{isOpen && <Dialog … />}`. On a phone it is a sheet. */
-export function Dialog({ title, description, placement = "center", onClose, children }: DialogProps) {
+export function Dialog({ title, description, onClose, children }: DialogProps) {
   const [opener] = useState(() => document.activeElement);
   const hasTyping = useRef(false);
   return (
@@ -28,10 +21,7 @@ export function Dialog({ title, description, placement = "center", onClose, chil
         <div className="pointer-events-auto fixed inset-0 z-40 flex bg-black/55">
           <Primitive.Content
             {...(!description && { "aria-describedby": undefined })}
-            className={clsx(
-              "scroll-pb-24 overflow-y-auto bg-surface p-5 shadow-float outline-none ring-line sm:p-6 dark:ring-1",
-              PLACEMENTS[placement],
-            )}
+            className="mt-auto max-h-[92dvh] w-full animate-appear scroll-pb-24 overflow-y-auto rounded-t-3xl bg-surface p-5 shadow-float outline-none ring-line sm:m-auto sm:max-w-lg sm:rounded-3xl sm:p-6 dark:ring-1"
             onInput={({ nativeEvent }) => {
               // Checkboxes and selects raise a plain `Event`.
               if (nativeEvent instanceof InputEvent) hasTyping.current = true;

@@ -29,7 +29,7 @@ export function Shelf({ title, action, children }: Props) {
           <IconButton label={`Avançar em ${title}`} className="glyph glyph-forward" onClick={() => move(1)} />
         </div>
       </div>
-      <ul ref={list} className="shelf">
+      <ul ref={list} data-place={title} className="shelf">
         {children}
       </ul>
     </section>

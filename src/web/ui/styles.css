@@ -18,7 +18,7 @@
     scroll-padding-top: 5rem;
   }
 
-  html:has([role="dialog"]) {
+  html:has([role="dialog"], dialog[open]) {
     overflow: hidden;
 
     @media (width >= 64rem) {

@@ -76,9 +76,10 @@ function toNotification(row: Row): Notification {
   };
 }
 
-function wording({ kind, name, title, actor_id, review_id, message, link }: Row) {
+function wording({ kind, name, title, actor_id, review_id, comment_id, message, link }: Row) {
   if (message !== null) return { message: name === null ? message : `${name} ${message}`, link: link ?? "/" };
   if (kind === "follow") return { message: `${name} começou a seguir você.`, link: `/perfil/${actor_id}` };
   const verb = kind === "like" ? "curtiu" : "comentou";
-  return { message: `${name} ${verb} sua review de ${title}.`, link: `/review/${review_id}` };
+  const anchor = comment_id ? `#comentario-${comment_id}` : "";
+  return { message: `${name} ${verb} sua review de ${title}.`, link: `/review/${review_id}${anchor}` };
 }

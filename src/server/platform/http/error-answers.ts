@@ -5,6 +5,13 @@ import type { ErrorBody } from "~/contracts/call";
 import { errorCode, isForeignKeyViolation, isOutage } from "../db/failures";
 import { notFound, Refusal } from "../errors";
 
+declare module "fastify" {
+  interface FastifyInstance {
+    /** The refusal as HTML, if the request was for a page. */
+    refusalPage?: (request: FastifyRequest, refusal: Pick<Refusal, "status" | "message">) => string | undefined;
+  }
+}
+
 const FRAMEWORK_MESSAGES: Record<number, string> = {
   404: "Endereço não encontrado.",
   408: "O envio demorou demais. Tente de novo.",
@@ -27,7 +34,13 @@ export function answerError(error: unknown, request: FastifyRequest, reply: Fast
   if (status >= 500 && !(error instanceof Refusal)) request.log.error({ err: error }, "request failed");
   if (details.retryAfterSeconds) reply.header("retry-after", details.retryAfterSeconds);
   const body: ErrorBody = { message, errors: details.errors };
-  reply.code(status).header("cache-control", "no-store").type("application/json").send(body);
+  const page = request.server.refusalPage?.(request, { status, message });
+  const type = page ? "text/html; charset=utf-8" : "application/json";
+  reply
+    .code(status)
+    .header("cache-control", "no-store")
+    .type(type)
+    .send(page ?? body);
 }
 
 /** What Node's HTTP parser gave up on has no request or reply, only a socket. */

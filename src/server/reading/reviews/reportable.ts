@@ -28,7 +28,7 @@ export const comment: Reportable = {
       .select(["comments.user_id as author_id", "comments.text as content", "review_id"])
       .where("comments.id", "=", id)
       .executeTakeFirst();
-    return found && { ...found, link: `/review/${found.review_id}`, applies };
+    return found && { ...found, link: `/review/${found.review_id}#comentario-${id}`, applies };
   },
   async visibleId(db, id, viewer) {
     const shown = db.selectFrom("comments").select("review_id").where("id", "=", id).where("is_hidden", "=", 0);

@@ -1,7 +1,7 @@
 import { BookMarked, ChartColumn, MessagesSquare } from "lucide-react";
 import type { ReactNode } from "react";
 import { Navigate } from "react-router";
-import { useReturnPath, useSession } from "~/web/core/session";
+import { useReturnState, useSession } from "~/web/core/session";
 import { PageHead } from "~/web/ui/page-head";
 
 const PROMISES = [
@@ -25,8 +25,8 @@ const SPINES = [
 /** The frame of the login and register pages. A reader who is signed in goes on to where they were headed. */
 export function Entrance({ title, lead, children }: { title: string; lead: string; children: ReactNode }) {
   const { user } = useSession();
-  const returnPath = useReturnPath();
-  if (user) return <Navigate to={returnPath} replace />;
+  const { from, ...place } = useReturnState();
+  if (user) return <Navigate to={from} state={place} replace />;
   return (
     <div className="frame grid max-w-md items-center gap-16 py-8 sm:py-10 lg:max-w-5xl lg:grid-cols-2 lg:py-14">
       <PageHead title={title} />

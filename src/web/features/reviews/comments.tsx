@@ -1,14 +1,15 @@
 import { useInfiniteQuery, useMutation } from "@tanstack/react-query";
 import { clsx } from "clsx";
 import { Star, Trash2 } from "lucide-react";
-import { useState } from "react";
-import { Link } from "react-router";
+import { useEffect, useState } from "react";
+import { Link, useLocation } from "react-router";
 import type { Comment } from "~/contracts/reviews/shapes";
 import { errorMessage } from "~/web/core/api-errors";
 import { useReturnState, useSession } from "~/web/core/session";
 import { useDates } from "~/web/core/site";
 import { Avatar } from "~/web/ui/avatar";
 import { Button, IconButton } from "~/web/ui/button";
+import { focusOnArrival } from "~/web/ui/focus-on-arrival";
 import { SpoilerText } from "~/web/ui/spoiler-text";
 import { ErrorState } from "~/web/ui/states";
 import { CommentForm } from "./comment-form";
@@ -17,12 +18,19 @@ import type { ReportControl } from "./review-card";
 
 export default function Comments({ reviewId, Report }: { reviewId: string; Report?: ReportControl }) {
   const { isSignedIn } = useSession();
-  const returnState = useReturnState();
+  const returnState = useReturnState(`comentar-${reviewId}`);
   const query = useInfiniteQuery(commentsQuery(reviewId));
   // A new comment belongs on the last page, which may not be loaded; its author still sees it at once.
   const [posted, setPosted] = useState<Comment[]>([]);
   const loaded = query.data?.pages.flatMap((page) => page.comments) ?? [];
   const comments = [...new Map([...loaded, ...posted].map((comment) => [comment._id, comment])).values()];
+
+  // Comments are oldest first, so the one that the address names may be some pages on.
+  const wantedId = /^#comentario-(\d+)$/.exec(useLocation().hash)?.[1];
+  const isWantedLater = Number(loaded.at(-1)?._id) < Number(wantedId);
+  useEffect(() => {
+    if (isWantedLater && query.hasNextPage && !query.isFetching && !query.isError) void query.fetchNextPage();
+  }, [isWantedLater, query]);
 
   return (
     <div className="comments space-y-3">
@@ -34,6 +42,7 @@ export default function Comments({ reviewId, Report }: { reviewId: string; Repor
             <CommentItem
               key={comment._id}
               comment={comment}
+              isWanted={comment._id === wantedId}
               Report={Report}
               onDeleted={() => setPosted((all) => all.filter(({ _id }) => _id !== comment._id))}
             />
@@ -48,18 +57,20 @@ export default function Comments({ reviewId, Report }: { reviewId: string; Repor
           Mais
         </Button>
       )}
-      {isSignedIn ? (
-        <CommentForm reviewId={reviewId} onPosted={(comment) => setPosted((all) => [...all, comment])} />
-      ) : (
-        <Link to="/login" state={returnState} className="link block w-fit py-2 text-sm">
-          Entre para comentar
-        </Link>
-      )}
+      <div id={`comentar-${reviewId}`} className="scroll-mt-[35dvh]">
+        {isSignedIn ? (
+          <CommentForm reviewId={reviewId} onPosted={(comment) => setPosted((all) => [...all, comment])} />
+        ) : (
+          <Link to="/login" state={returnState} className="link block w-fit py-2 text-sm">
+            Entre para comentar
+          </Link>
+        )}
+      </div>
     </div>
   );
 }
 
-function CommentItem(props: { comment: Comment; Report?: ReportControl; onDeleted: () => void }) {
+function CommentItem(props: { comment: Comment; isWanted: boolean; Report?: ReportControl; onDeleted: () => void }) {
   const { _id, user, text, createdAt, isPremiumUser } = props.comment;
   const session = useSession();
   const { date } = useDates();
@@ -71,8 +82,11 @@ function CommentItem(props: { comment: Comment; Report?: ReportControl; onDelete
   });
   return (
     <li
+      id={`comentario-${_id}`}
+      {...(props.isWanted && { ref: focusOnArrival, tabIndex: -1 })}
       className={clsx(
-        "-mx-2 flex gap-2.5 rounded-xl border p-2",
+        "-mx-2 flex scroll-mt-24 gap-2.5 rounded-xl border p-2",
+        props.isWanted && "outline-2 outline-accent",
         isPremiumUser ? "premium-highlight" : "border-transparent",
       )}
     >

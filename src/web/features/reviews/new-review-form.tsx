@@ -14,7 +14,7 @@ export function NewReviewForm({ bookId, onPosted }: { bookId: string; onPosted: 
   const { isSignedIn, isPremium } = useSession();
   const { draft, change, discard } = useDraft(`book-${bookId}`, { rating: 0, text: "" });
   const navigate = useNavigate();
-  const returnState = useReturnState();
+  const returnState = useReturnState("nova-review");
   const limit = reviewLimit(isPremium);
 
   const post = useMutation({
@@ -35,7 +35,7 @@ export function NewReviewForm({ bookId, onPosted }: { bookId: string; onPosted: 
 
   return (
     <Form aria-labelledby="nova-review" className="review" onSubmit={submit}>
-      <h2 id="nova-review" className="mb-1 font-semibold font-serif text-lg">
+      <h2 id="nova-review" className="scroll-mt-6 mb-1 font-semibold font-serif text-lg">
         O que você achou?
       </h2>
       <ReviewFields draft={draft} limit={limit} onChange={change}>

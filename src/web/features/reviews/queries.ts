@@ -1,13 +1,20 @@
 import { infiniteQueryOptions, keepPreviousData, queryOptions } from "@tanstack/react-query";
 import type { commentCalls, reviewCalls } from "~/contracts/reviews/calls";
 import { COMMENTS_PER_PAGE, REVIEWS_PER_PAGE } from "~/contracts/reviews/limits";
+import { numberIn } from "~/web/core/address";
 import { apiFor } from "~/web/core/api";
 
 export const api = apiFor<typeof reviewCalls & typeof commentCalls>();
 
-export type ReviewSort = "recent" | "likes";
+/** Which of a book's reviews its address asks for. */
+export function reviewViewIn(search: URLSearchParams) {
+  return {
+    page: numberIn(search, "reviewPage", 1),
+    sort: search.get("sort") === "likes" ? "likes" : "recent",
+  } as const;
+}
 
-export const bookReviewsQuery = (itemId: string, page = 1, sort: ReviewSort = "recent") =>
+export const bookReviewsQuery = (itemId: string, { page, sort }: ReturnType<typeof reviewViewIn>) =>
   queryOptions({
     queryKey: ["reviews", itemId, page, sort],
     queryFn: ({ signal }) =>

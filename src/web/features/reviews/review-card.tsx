@@ -1,8 +1,9 @@
 import { clsx } from "clsx";
-import { type ComponentType, type ReactNode, useState } from "react";
+import type { ComponentType, ReactNode } from "react";
 import { Link } from "react-router";
 import { formatNumber } from "~/common/numbers";
 import type { Review } from "~/contracts/reviews/shapes";
+import { useUnfolded } from "~/web/core/places";
 import { useDates } from "~/web/core/site";
 import { Avatar } from "~/web/ui/avatar";
 import { Badge, PremiumBadge } from "~/web/ui/badge";
@@ -32,7 +33,7 @@ interface Props {
 
 export function ReviewCard({ review, viewerId, Report, startsWithComments = false, children }: Props) {
   const { _id, user, rating, text, createdAt, editedAt, isPremiumUser, commentCount } = review;
-  const [choice, setShowsComments] = useState<boolean>();
+  const [choice, setShowsComments] = useUnfolded(`comments ${_id}`);
   const showsComments = choice ?? startsWithComments;
   const { date } = useDates();
   const isOwn = viewerId === user._id;

@@ -2,29 +2,34 @@ import { useQuery } from "@tanstack/react-query";
 import { clsx } from "clsx";
 import { MessageSquareQuote } from "lucide-react";
 import { useRef, useState } from "react";
+import { useAddress } from "~/web/core/address";
 import { useSession } from "~/web/core/session";
 import { SelectField } from "~/web/ui/fields";
 import { useIsHydrated } from "~/web/ui/is-hydrated";
 import { Pagination } from "~/web/ui/pagination";
 import { EmptyState, QueryView, Skeleton } from "~/web/ui/states";
 import { NewReviewForm } from "./new-review-form";
-import { bookReviewsQuery, type ReviewSort } from "./queries";
+import { bookReviewsQuery, reviewViewIn } from "./queries";
 import { type ReportControl, ReviewCard } from "./review-card";
-
-const FIRST_VIEW = { page: 1, sort: "recent" as ReviewSort };
 
 /** The form, then the list. A reader who has a review gets it on top of the list instead of the form. */
 export function ReviewSection({ bookId, Report }: { bookId: string; Report: ReportControl }) {
-  const [{ page, sort }, setView] = useState(FIRST_VIEW);
-  const query = useQuery(bookReviewsQuery(bookId, page, sort));
+  const address = useAddress();
+  const { page, sort } = reviewViewIn(address.search);
+  const query = useQuery(bookReviewsQuery(bookId, { page, sort }));
   const viewerId = useSession().user?._id;
   const section = useRef<HTMLElement>(null);
   // The served reviews are the visitor's. A reader waits for their own, which may take the form away.
   const [servedAt] = useState(useIsHydrated() ? undefined : query.dataUpdatedAt);
   const isAsServed = query.dataUpdatedAt === servedAt && !query.isError;
 
+  function setView(view: { page: number; sort: string }) {
+    const reviewPage = view.page > 1 ? view.page : undefined;
+    address.set({ reviewPage, sort: view.sort === "recent" ? undefined : view.sort }, { replace: true });
+  }
+
   function showNewReview() {
-    setView(FIRST_VIEW);
+    if (section.current) setView({ page: 1, sort: "recent" });
     // The form, which has the focus, is about to go.
     section.current?.focus({ preventScroll: true });
   }
@@ -47,7 +52,7 @@ export function ReviewSection({ bookId, Report }: { bookId: string; Report: Repo
               label="Ordenar reviews"
               hideLabel
               value={sort}
-              onChange={(event) => setView({ page: 1, sort: event.target.value as ReviewSort })}
+              onChange={(event) => setView({ page: 1, sort: event.target.value })}
             >
               <option value="recent">Mais recentes</option>
               <option value="likes">Mais curtidas</option>

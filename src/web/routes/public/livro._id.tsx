@@ -1,5 +1,5 @@
 import { useQuery } from "@tanstack/react-query";
-import { Navigate, useParams } from "react-router";
+import { Navigate, useParams, useSearchParams } from "react-router";
 import type { Book } from "~/contracts/books/shapes";
 import { errorMessage, errorStatus } from "~/web/core/api-errors";
 import type { Prefetch } from "~/web/core/page";
@@ -14,17 +14,17 @@ import { ShelveControl } from "~/web/features/library/shelve-control";
 import { AddToListButton } from "~/web/features/lists/add-to-list-button";
 import { ReportButton } from "~/web/features/moderation/report-button";
 import { AlsoLiked } from "~/web/features/recommendations/also-liked";
-import { bookReviewsQuery } from "~/web/features/reviews/queries";
+import { bookReviewsQuery, reviewViewIn } from "~/web/features/reviews/queries";
 import { ReviewSection } from "~/web/features/reviews/review-section";
 import { Button } from "~/web/ui/button";
 import { DeadEnd } from "~/web/ui/dead-end";
 import { Page } from "~/web/ui/page";
 import { PageHead } from "~/web/ui/page-head";
 
-export const prefetch: Prefetch = async ({ queryClient, params: { id = "" } }) => {
+export const prefetch: Prefetch = async ({ queryClient, search, params: { id = "" } }) => {
   const [book] = await Promise.all([
     queryClient.fetchQuery(bookQuery(id)),
-    queryClient.prefetchQuery(bookReviewsQuery(id)),
+    queryClient.prefetchQuery(bookReviewsQuery(id, reviewViewIn(search))),
   ]);
   if (book.id !== id) return { redirect: `/livro/${book.id}`, status: 301 };
 };
@@ -32,7 +32,8 @@ export const prefetch: Prefetch = async ({ queryClient, params: { id = "" } }) =
 export default function BookPage() {
   const { id = "" } = useParams();
   const { data: book, error, refetch } = useQuery(bookQuery(id));
-  const reviews = useQuery(bookReviewsQuery(id)).data?.reviews ?? [];
+  const [search] = useSearchParams();
+  const reviews = useQuery(bookReviewsQuery(id, reviewViewIn(search))).data?.reviews ?? [];
 
   if (errorStatus(error) === 404) {
     return (
