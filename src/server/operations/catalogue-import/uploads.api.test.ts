@@ -42,7 +42,8 @@ test("a preview stores no book; once confirmed, any instance runs it, once, and 
 });
 
 test("an import that failed can be tried again", async () => {
-  const { admin: newAdmin, db, exhaustTasks } = await testSite();
+  const { admin: newAdmin, db, exhaustTasks, site } = await testSite();
+  site.log.level = "silent";
   const admin = await newAdmin();
   const workbook = await writeWorkbook([["Título"], [1984]]).toBuffer();
   const path = `/admin/imports/${(await upload(admin, workbook)).body.import._id}`;

@@ -25,7 +25,12 @@ export class SqliteFile {
 
   constructor(path: string) {
     this.handle = new Database(path);
-    switchToWriteAheadLog(this.handle);
+    try {
+      switchToWriteAheadLog(this.handle);
+    } catch (error) {
+      this.handle.close();
+      throw error;
+    }
     this.handle.pragma("synchronous = FULL");
     this.handle.pragma("foreign_keys = ON");
     // Enough for the upper levels of every index; the system's own cache holds the rest.

@@ -1,5 +1,6 @@
 import { useMutation } from "@tanstack/react-query";
 import type { Account } from "~/contracts/accounts/shapes";
+import { errorMessage } from "~/web/core/api-errors";
 import { Button } from "~/web/ui/button";
 import { TextField } from "~/web/ui/fields";
 import { Form } from "~/web/ui/form";
@@ -29,7 +30,7 @@ export function EraseAccount({ user, onErased }: { user: Account; onErased: () =
           required
           autoComplete="off"
           hint="Precisa ser o email da conta."
-          error={erase.error?.message}
+          error={erase.isError ? errorMessage(erase.error, "Não foi possível excluir a conta.") : undefined}
         />
         <Button type="submit" variant="danger" size="sm" disabled={erase.isPending}>
           Excluir definitivamente
