@@ -72,3 +72,8 @@ export async function expectAccessible(page, name) {
   await page.setViewportSize(original);
   await page.emulateMedia({ colorScheme: "light" });
 }
+
+/** Lets the next matching call reach the server, and drops its answer. */
+export function loseAnswer(page, pattern) {
+  return page.route(pattern, (route) => route.fetch().then(() => route.abort()), { times: 1 });
+}

@@ -24,3 +24,8 @@ export function withoutSpoilers(text: string): string {
     .map((part) => (part.isSpoiler ? "[spoiler]" : part.text))
     .join("");
 }
+
+/** False for a text that would show as blank, such as marks with nothing between them. */
+export function hasContent(text: string): boolean {
+  return text.replaceAll(SPOILER_MARK, "").trim() !== "";
+}

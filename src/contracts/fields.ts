@@ -33,6 +33,12 @@ export function requiredText(label: string, max: number) {
   return text(label, max).min(1, `${label} não pode ficar em branco.`);
 }
 
+/** Goes beside a text in an edit. */
+export const seenText = z
+  .string("Informe o texto anterior.")
+  .optional()
+  .describe("The text that this edit replaces. If another has been saved since, the answer is 409.");
+
 /** `page` and `limit` for a query. Out-of-range values are clamped, and unreadable ones take the default. */
 export function paging(defaultLimit: number, maxLimit: number) {
   return { page: clamped(1, LAST_PAGE), limit: clamped(defaultLimit, maxLimit) };

@@ -10,7 +10,7 @@ import {
   unlessBlank,
 } from "../accounts/shapes";
 import { defineCalls } from "../call";
-import { idParams, pageFields, paging, timestamp } from "../fields";
+import { idParams, pageFields, paging, seenText, timestamp } from "../fields";
 import { premiumDateInput } from "../subscriptions/premium-date";
 
 const passwordInput = z
@@ -23,6 +23,7 @@ const userEdit = z.object({
   email: emailInput.optional(),
   role: z.enum(["user", "admin"], "O papel deve ser user ou admin.").optional(),
   bio: bioInput.nullish(),
+  seenBio: seenText,
   premiumUntil: premiumDateInput.optional(),
   seenPremiumUntil: premiumDateInput.optional().describe("The date that the editor started from"),
   password: unlessBlank(passwordInput),

@@ -2,7 +2,7 @@ import { z } from "zod";
 import { person } from "../accounts/shapes";
 import { bookCard } from "../books/shapes";
 import { defineCalls } from "../call";
-import { id, idInput, idParams, pageFields, paging, requiredText, text, timestamp } from "../fields";
+import { id, idInput, idParams, pageFields, paging, requiredText, seenText, text, timestamp } from "../fields";
 import { BOOKS_PER_LIST, LIST_DESCRIPTION_MAX, LIST_TITLE_MAX } from "./limits";
 
 const list = z.object({
@@ -27,6 +27,9 @@ const fields = z.object({
   isPublic: z.boolean("Diga se a lista é pública.").optional(),
 });
 export type ListFields = z.output<typeof fields>;
+
+const listEdit = fields.partial().extend({ seenTitle: seenText, seenDescription: seenText });
+export type ListEdit = z.output<typeof listEdit>;
 
 const entryParams = idParams.extend({ bookId: idInput });
 const badPosition = `A posição deve ser um número de 1 a ${BOOKS_PER_LIST}.`;
@@ -68,7 +71,7 @@ export const listCalls = defineCalls({
     summary: "Rename, describe, publish or withdraw one's list",
     access: "user",
     params: idParams,
-    body: fields.partial(),
+    body: listEdit,
     response: z.object({ list }),
   },
   "DELETE /lists/:id": { summary: "Delete one's list", access: "user", params: idParams },

@@ -12,7 +12,7 @@ import {
   unlessBlank,
 } from "../accounts/shapes";
 import { defineCalls } from "../call";
-import { idParams, optionalChoice, pageFields, paging } from "../fields";
+import { idParams, optionalChoice, pageFields, paging, seenText } from "../fields";
 import { member, profile } from "./shapes";
 
 /** A multipart form carries only text. */
@@ -23,6 +23,7 @@ const profileEdit = z
     name: unlessBlank(nameInput),
     email: unlessBlank(emailInput),
     bio: unlessBlank(bioInput),
+    seenBio: seenText,
     password: unlessBlank(newPasswordInput),
     confirmPassword: z.string("Confirme a senha.").optional(),
     currentPassword: unlessBlank(currentPasswordInput),

@@ -1,15 +1,25 @@
 import { z } from "zod";
+import { hasContent } from "~/common/spoilers";
 import { tidy } from "~/common/text";
 import { person } from "../accounts/shapes";
 import { defineCalls } from "../call";
-import { idInput, idParams, optionalChoice, pageFields, paging, requiredText } from "../fields";
+import { idInput, idParams, optionalChoice, pageFields, paging, requiredText, seenText } from "../fields";
 import { COMMENT_MAX, COMMENTS_PER_PAGE, ITEM_TYPES, REVIEWS_PER_PAGE } from "./limits";
 import { comment, review, reviewWithBook } from "./shapes";
 
 const BAD_RATING = "Escolha uma nota de 1 a 5 estrelas.";
 const NO_TEXT = "Escreva o texto da review.";
 const rating = z.int(BAD_RATING).min(1, BAD_RATING).max(5, BAD_RATING);
-const text = z.string(NO_TEXT).overwrite(tidy).min(1, NO_TEXT).describe("Up to 2,000 characters; 10,000 with Premium.");
+const text = z
+  .string(NO_TEXT)
+  .overwrite(tidy)
+  .min(1, { error: NO_TEXT, abort: true })
+  .refine(hasContent, NO_TEXT)
+  .describe("Up to 2,000 characters; 10,000 with Premium.");
+const commentText = requiredText("O comentário", COMMENT_MAX).refine(
+  (typed) => !typed || hasContent(typed),
+  "Escreva o spoiler entre || e ||.",
+);
 const likes = z.object({ likeCount: z.number(), isLiked: z.boolean() });
 
 export const reviewCalls = defineCalls({
@@ -50,7 +60,7 @@ export const reviewCalls = defineCalls({
     access: "user",
     rateLimit: "post",
     params: idParams,
-    body: z.object({ rating: rating.optional(), text: text.optional() }),
+    body: z.object({ rating: rating.optional(), text: text.optional(), seenText }),
     response: z.object({ review }),
   },
   "DELETE /reviews/:id": {
@@ -75,7 +85,7 @@ export const commentCalls = defineCalls({
     summary: "Comment on a review",
     access: "user",
     rateLimit: "post",
-    body: z.object({ reviewId: idInput, text: requiredText("O comentário", COMMENT_MAX) }),
+    body: z.object({ reviewId: idInput, text: commentText }),
     response: z.object({ comment }),
     status: 201,
   },
@@ -83,6 +93,11 @@ export const commentCalls = defineCalls({
     summary: "Delete a comment, as its author or an admin",
     access: "user",
     whileSuspended: true,
+    params: idParams,
+  },
+  "POST /review-comments/:id/restore": {
+    summary: "Undo one's deletion of a comment, within ten minutes. It returns with its id and date",
+    access: "user",
     params: idParams,
   },
 });

@@ -11,7 +11,7 @@ interface Edit {
   to: unknown;
 }
 
-type TextName<T> = { [Name in keyof T]: T[Name] extends string ? Name : never }[keyof T] & string;
+type NameOf<T, Kind> = { [Name in keyof T]: T[Name] extends Kind ? Name : never }[keyof T] & string;
 
 export interface Draft<T> {
   /** What the form shows. Fields that were left alone follow `saved`. */
@@ -29,9 +29,15 @@ export interface Draft<T> {
    * The text that a changed field replaces, for the server to refuse the save if it holds another. After that refusal
    * the reader has seen both, so saving again goes through.
    */
-  seen(name: TextName<T>, lastFailure: unknown): string | undefined;
+  seen(name: NameOf<T, string>, lastFailure: unknown): string | undefined;
   /** The props of a text field or a select. */
-  field(name: TextName<T>): { name: string; value: string; onChange(event: { target: { value: string } }): void };
+  field(name: NameOf<T, string>): { name: string; value: string; onChange(event: { target: { value: string } }): void };
+  /** The props of a checkbox. */
+  tick(name: NameOf<T, boolean>): {
+    name: string;
+    checked: boolean;
+    onChange(event: { target: { checked: boolean } }): void;
+  };
   /** For when it was sent, or on 'Cancelar'. */
   discard(): void;
   /** A handler that discards, then leaves the form. */
@@ -94,6 +100,11 @@ export function useDraft<T extends object>(name: string | null, saved: T): Draft
       name: field,
       value: String(values[field]),
       onChange: ({ target }) => change({ [field]: target.value } as Partial<T>, madeHere),
+    }),
+    tick: (field) => ({
+      name: field,
+      checked: Boolean(values[field]),
+      onChange: ({ target }) => change({ [field]: target.checked } as Partial<T>, madeHere),
     }),
     discard,
     discardAnd: (leave) => () => {

@@ -1,10 +1,11 @@
-import type { ListFields } from "~/contracts/lists/calls";
+import type { ListEdit, ListFields } from "~/contracts/lists/calls";
 import { LISTS_PER_READER } from "~/contracts/lists/limits";
 import { lockingUsers } from "~/server/people/accounts/users";
 import { type Db, flag } from "~/server/platform/db/database";
 import { countRows } from "~/server/platform/db/paging";
 import { transact } from "~/server/platform/db/transact";
 import { conflict, unauthenticated } from "~/server/platform/errors";
+import { refuseUnseenText } from "~/server/platform/unseen-text";
 import type { ViewerRef } from "~/server/platform/viewer";
 import { addToList, lockOwnList } from "./entries";
 import { getVisibleList, listNotFound, toList } from "./read";
@@ -38,9 +39,12 @@ export function createList(db: Db, owner: ViewerRef, fields: ListFields & { book
   });
 }
 
-export function editList(db: Db, owner: ViewerRef, id: number, { title, description, isPublic }: Partial<ListFields>) {
+export function editList(db: Db, owner: ViewerRef, id: number, edit: ListEdit) {
+  const { title, description, isPublic } = edit;
   return transact(db, async (tx) => {
     const list = await lockOwnList(tx, owner.id, id);
+    refuseUnseenText(list.title, { seen: edit.seenTitle, next: title });
+    refuseUnseenText(list.description, { seen: edit.seenDescription, next: description });
     if (isPublic && !list.is_public && list.is_removed) throw conflict("Esta lista foi tirada do ar pela moderação.");
     await tx
       .updateTable("lists")

@@ -10,6 +10,7 @@ import { accountSuspended, invalid } from "~/server/platform/errors";
 import { prepareImage } from "~/server/platform/images/prepare";
 import { releaseImage, storeImage } from "~/server/platform/images/store";
 import type { Site } from "~/server/platform/site";
+import { refuseUnseenText } from "~/server/platform/unseen-text";
 import type { Viewer } from "~/server/platform/viewer";
 
 /** All or nothing: whatever can be refused is judged before anything is stored. */
@@ -36,6 +37,7 @@ export async function editProfile(site: Site, viewer: Viewer, edit: ProfileEdit,
     if (needsPassword && before.password_hash !== user.password_hash) {
       throw invalid("currentPassword", "A senha acabou de ser alterada. Informe a nova.");
     }
+    refuseUnseenText(before.bio, { seen: edit.seenBio, next: changes.bio });
     const keptPhoto = edit.removeImage ? null : undefined;
     const avatar_hash = photo ? await storeImage(tx, photo) : keptPhoto;
     return { before, after: await changeAccount(tx, before, { ...changes, avatar_hash }, viewer.sessionId) };

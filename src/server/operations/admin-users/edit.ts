@@ -10,6 +10,7 @@ import { setPremiumDate } from "~/server/people/subscriptions/admin-premium-date
 import { recordAdminAction } from "~/server/platform/audit/record";
 import { transact } from "~/server/platform/db/transact";
 import type { Site } from "~/server/platform/site";
+import { refuseUnseenText } from "~/server/platform/unseen-text";
 import type { Viewer } from "~/server/platform/viewer";
 
 export async function editUser(site: Site, admin: Viewer, userId: number, edit: UserEdit): Promise<User> {
@@ -26,6 +27,7 @@ export async function editUser(site: Site, admin: Viewer, userId: number, edit: 
   const { before, after } = await transact(site.db, async (tx) => {
     if (role === "user") await requireAnotherAdmin(tx, userId);
     const before = await lockUser(tx, userId);
+    refuseUnseenText(before.bio, { seen: edit.seenBio, next: changes.bio });
     if (premiumUntil !== undefined) await setPremiumDate(tx, { userId, premiumUntil, seen, timeZone });
     const after = await changeAccount(tx, before, changes, admin.sessionId);
 

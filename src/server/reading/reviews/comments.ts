@@ -11,6 +11,7 @@ import { compiledPages, countRows, type Paging, pageInfo } from "~/server/platfo
 import { transact } from "~/server/platform/db/transact";
 import { forbidden, notFound } from "~/server/platform/errors";
 import type { Viewer } from "~/server/platform/viewer";
+import { keepForUndo } from "./comment-undo";
 import { adjustReviewCounter } from "./counters";
 import { lockReviews } from "./locks";
 import { getVisibleReview } from "./read";
@@ -54,6 +55,7 @@ export function deleteComment(db: Db, viewer: Viewer, id: number): Promise<void>
   return transact(db, async (tx) => {
     const comment = await tx.selectFrom("comments").select("user_id").where("id", "=", id).executeTakeFirst();
     const isOwn = comment?.user_id === viewer.id;
+    if (isOwn || viewer.isAdmin) await keepForUndo(tx, id, viewer.id);
     const removed = (isOwn || viewer.isAdmin) && (await removeComment(tx, id));
     if (!removed) throw commentNotFound();
     if (isOwn) return;

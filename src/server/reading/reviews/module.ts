@@ -1,8 +1,10 @@
+import { MINUTE } from "~/common/dates";
 import { adminReviewCalls, commentCalls, reviewCalls } from "~/contracts/reviews/calls";
 import { implement } from "~/server/platform/http/implement";
 import type { Module } from "~/server/platform/module";
 import { countReviews, deleteAnyReview, listAllReviews } from "./admin";
 import { listBookReviews } from "./book-reviews";
+import { purgeDeletedComments, restoreComment } from "./comment-undo";
 import { deleteComment, listComments, postComment } from "./comments";
 import { setAuthorHidden, settleCommentsBetween } from "./hiding";
 import { setLiked } from "./likes";
@@ -33,6 +35,7 @@ export default {
       "GET /review-comments": ({ query, viewer }) => listComments(db, query, viewer),
       "POST /review-comments": async ({ body, viewer }) => ({ comment: await postComment(db, viewer, body) }),
       "DELETE /review-comments/:id": ({ params, viewer }) => deleteComment(db, viewer, params.id),
+      "POST /review-comments/:id/restore": ({ params, viewer }) => restoreComment(db, viewer, params.id),
     });
     implement(app, adminReviewCalls, {
       "GET /reviews/admin": ({ query, viewer }) => listAllReviews(site, query, viewer),
@@ -45,6 +48,7 @@ export default {
   afterBlockChange: settleCommentsBetween,
   afterSuspensionChange: setAuthorHidden,
   mergeBooks: mergeReviews,
+  jobs: [{ name: "purge-deleted-comments", everyMs: 10 * MINUTE, run: purgeDeletedComments }],
   exportData: exportReviews,
   // Hiding settles every count; the rows themselves go with the account.
   async erase(tx, userId) {

@@ -20,6 +20,14 @@ declare module "~/server/platform/db/database" {
       text: string;
     };
     comments: Authored & { id: Generated<number>; review_id: number; text: string };
+    deleted_comments: Omit<Authored, "is_hidden"> & {
+      id: number;
+      review_id: number;
+      text: string;
+      had_unread_notice: Flag;
+      deleted_by: number;
+      deleted_at: number;
+    };
     review_likes: Authored & { review_id: number };
   }
 }

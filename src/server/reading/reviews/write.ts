@@ -9,6 +9,7 @@ import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db, Tables } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";
 import { conflict, invalid } from "~/server/platform/errors";
+import { refuseUnseenText } from "~/server/platform/unseen-text";
 import type { Viewer } from "~/server/platform/viewer";
 import { getOwnReview, reviewNotFound } from "./read";
 
@@ -28,7 +29,7 @@ export async function postReview(db: Db, viewer: Viewer, { itemId, rating, text 
   });
 }
 
-export function editReview(db: Db, viewer: Viewer, id: number, changes: Partial<Content>) {
+export function editReview(db: Db, viewer: Viewer, id: number, changes: Partial<Content> & { seenText?: string }) {
   return transact(db, async (tx) => {
     // An update, so that the row is locked before its old rating is read.
     const before = await tx
@@ -41,6 +42,7 @@ export function editReview(db: Db, viewer: Viewer, id: number, changes: Partial<
       .executeTakeFirst();
     if (!before) throw reviewNotFound();
 
+    refuseUnseenText(before.text, { seen: changes.seenText, next: changes.text });
     const { rating = before.rating, text = before.text } = changes;
     checkLength(text, reviewLimit(viewer.isPremium, before.text));
     await tx.updateTable("reviews").set({ rating, text }).where("id", "=", id).execute();

@@ -1,4 +1,5 @@
 import { useMutation } from "@tanstack/react-query";
+import { errorStatus } from "~/web/core/api-errors";
 import { Dialog } from "~/web/ui/dialog";
 import { toast } from "~/web/ui/toast";
 import { api } from "./api";
@@ -15,8 +16,14 @@ export function TurnOnDialog({ onClose }: Props) {
     mutationFn: ({ currentPassword }: Proofs) => api("POST /users/me/two-step/setup", { body: { currentPassword } }),
   });
   const turnOn = useMutation({
-    mutationFn: ({ code }: Proofs) =>
-      api("POST /users/me/two-step", { body: { code, currentPassword: setUp.variables?.currentPassword ?? "" } }),
+    mutationFn({ code }: Proofs) {
+      const body = { code, currentPassword: setUp.variables?.currentPassword ?? "" };
+      return api("POST /users/me/two-step", { body }).catch((error: unknown) => {
+        // An earlier try turned it on, and the codes were lost with its answer.
+        if (errorStatus(error) === 409) return api("POST /users/me/two-step/recovery-codes", { body });
+        throw error;
+      });
+    },
   });
   return (
     <Dialog title={turnOn.data ? "Verificação ativada" : "Ativar verificação em duas etapas"} onClose={onClose}>

@@ -3,12 +3,14 @@ import { useState } from "react";
 import { ADMIN_PASSWORD_MIN, BIO_MAX } from "~/contracts/accounts/limits";
 import type { Account } from "~/contracts/accounts/shapes";
 import type { UserEdit } from "~/contracts/admin-users/calls";
+import { useEdits } from "~/web/core/draft";
 import { useSession } from "~/web/core/session";
 import { useDates } from "~/web/core/site";
 import { CurrentPasswordField, NewPasswordField } from "~/web/ui/credential-fields";
 import { Dialog } from "~/web/ui/dialog";
 import { SelectField, TextArea, TextField } from "~/web/ui/fields";
 import { Form } from "~/web/ui/form";
+import { OtherVersion } from "~/web/ui/other-version";
 import { SubmitRow } from "~/web/ui/submit-row";
 import { toast } from "~/web/ui/toast";
 import { AccessTools } from "./access-tools";
@@ -18,7 +20,7 @@ import { EraseAccount } from "./erase-account";
 export function EditUserDialog({ user, onClose }: { user: Account; onClose: () => void }) {
   const { calendarDate } = useDates();
   const isSelf = useSession().user?._id === user._id;
-  const opened = {
+  const saved = {
     name: user.name,
     email: user.email,
     role: user.role,
@@ -26,12 +28,9 @@ export function EditUserDialog({ user, onClose }: { user: Account; onClose: () =
     premiumUntil: user.premiumUntil ? calendarDate(user.premiumUntil) : "",
     password: "",
   };
-  const [values, setValues] = useState(opened);
-  const field = (name: keyof typeof opened) => ({
-    name,
-    value: values[name],
-    onChange: ({ target }: { target: { value: string } }) => setValues({ ...values, [name]: target.value }),
-  });
+  const edits = useEdits(saved);
+  const { values, field } = edits;
+  const [seenPremiumUntil] = useState(user.premiumUntil);
   const save = useMutation({
     mutationFn: (body: UserEdit) => api("PATCH /users/admin/:id", { params: { id: user._id }, body }),
     onSuccess() {
@@ -44,10 +43,8 @@ export function EditUserDialog({ user, onClose }: { user: Account; onClose: () =
     if (values.password && values.password.length < ADMIN_PASSWORD_MIN) {
       return toast.error(`Mínimo de ${ADMIN_PASSWORD_MIN} caracteres.`, "Senha muito curta");
     }
-    // Only what was touched, so that a dialog left open undoes nobody else's change.
-    const changed = Object.entries(values).filter(([name, value]) => value !== opened[name as keyof typeof opened]);
-    const changes = Object.fromEntries(changed.map(([name, value]) => [name, value || null]));
-    save.mutate({ ...changes, seenPremiumUntil: user.premiumUntil, currentPassword });
+    const changes = Object.fromEntries(Object.entries(edits.changes).map(([name, value]) => [name, value || null]));
+    save.mutate({ ...changes, seenPremiumUntil, seenBio: edits.seen("bio", save.error), currentPassword });
   }
 
   return (
@@ -73,12 +70,13 @@ export function EditUserDialog({ user, onClose }: { user: Account; onClose: () =
           />
         </div>
         <TextArea label="Bio" rows={2} limit={BIO_MAX} {...field("bio")} />
+        <OtherVersion draft={edits} name="bio" />
         <NewPasswordField
           hint="Em branco, continua a mesma. Trocar encerra as sessões."
           failure={null}
           {...field("password")}
         />
-        {isSelf && (values.password || values.email !== opened.email) && <CurrentPasswordField failure={null} />}
+        {isSelf && (values.password || values.email !== saved.email) && <CurrentPasswordField failure={null} />}
         <SubmitRow mutation={save} errorText="Falha ao atualizar usuário." onCancel={onClose}>
           Salvar
         </SubmitRow>

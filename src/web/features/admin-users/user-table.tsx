@@ -52,7 +52,12 @@ export function UserTable({ moreActions }: { moreActions: (user: Account) => Rea
         errorText="Erro ao carregar usuários."
         empty={<EmptyState icon={Users}>Nenhum usuário encontrado.</EmptyState>}
       />
-      {editing && <EditUserDialog user={editing} onClose={() => setEditing(undefined)} />}
+      {editing && (
+        <EditUserDialog
+          user={query.data?.users.find(({ _id }) => _id === editing._id) ?? editing}
+          onClose={() => setEditing(undefined)}
+        />
+      )}
     </>
   );
 }

@@ -3,6 +3,7 @@ import { useState } from "react";
 import { useNavigate } from "react-router";
 import { STATUS_LABELS, STATUSES } from "~/contracts/library/limits";
 import { errorMessage } from "~/web/core/api-errors";
+import { useDraft } from "~/web/core/draft";
 import { BookLine } from "~/web/ui/book-line";
 import { Button } from "~/web/ui/button";
 import { Options, SelectField } from "~/web/ui/fields";
@@ -10,7 +11,7 @@ import { Form } from "~/web/ui/form";
 import { ErrorState } from "~/web/ui/states";
 import { toast } from "~/web/ui/toast";
 import { api } from "./api";
-import { type BookTexts, DetailFields, IdentityFields, textsOf, useBookTexts } from "./book-fields";
+import { type BookTexts, bindBookFields, DetailFields, IdentityFields, textsOf } from "./book-fields";
 import { CoverPicker } from "./cover-picker";
 
 const NEWS = {
@@ -24,7 +25,8 @@ type Clue = Pick<BookTexts, "title" | "authors" | "isbns">;
 /** Two steps in one form: the rest of the fields show only after the reader has seen the likely matches. */
 export function AddBookForm({ title }: { title: string }) {
   const navigate = useNavigate();
-  const { texts, bindWith } = useBookTexts(textsOf({ title }));
+  const draft = useDraft(`add-book:${title}`, { ...textsOf({ title }), status: "to-read" });
+  const { status: chosen, ...texts } = draft.values;
   const [file, setFile] = useState<File>();
   const [clue, setClue] = useState<Clue>();
 
@@ -34,9 +36,10 @@ export function AddBookForm({ title }: { title: string }) {
     enabled: clue !== undefined,
   });
   const add = useMutation({
-    mutationFn: (chosen?: string) =>
+    mutationFn: () =>
       api("POST /books", { body: { ...texts, status: STATUSES.find((status) => status === chosen) }, file }),
     onSuccess({ bookId, outcome }) {
+      draft.discard();
       toast.success(NEWS[outcome], "Livro adicionado");
       navigate(`/livro/${bookId}`, { replace: true });
     },
@@ -45,10 +48,10 @@ export function AddBookForm({ title }: { title: string }) {
   const isClueCurrent = clue?.title === texts.title && clue.authors === texts.authors && clue.isbns === texts.isbns;
   const found = isClueCurrent ? matches.data?.items : undefined;
   const error = found ? add.error : isClueCurrent && matches.error;
-  const bind = bindWith(error);
+  const bind = bindBookFields(draft, error);
 
-  function submit({ status }: Record<string, string>) {
-    if (found) return add.mutate(status);
+  function submit() {
+    if (found) return add.mutate();
     add.reset();
     if (isClueCurrent) void matches.refetch();
     else setClue({ title: texts.title, authors: texts.authors, isbns: texts.isbns });
@@ -86,7 +89,7 @@ export function AddBookForm({ title }: { title: string }) {
         <>
           <CoverPicker file={file} onPick={setFile} />
           <DetailFields bind={bind} />
-          <SelectField label="Na sua biblioteca" name="status" defaultValue="to-read">
+          <SelectField label="Na sua biblioteca" {...draft.field("status")}>
             <Options labels={STATUS_LABELS} />
           </SelectField>
         </>

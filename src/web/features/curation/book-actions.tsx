@@ -43,11 +43,12 @@ function WithdrawDialog({ book, onClose }: { book: CuratedBook; onClose: () => v
   });
   return (
     <ReasonDialog
+      about={`withdraw:${book.id}`}
       title="Tirar do catálogo?"
       description={`“${book.title}” sai da busca e das categorias, mas continua com quem o tem na biblioteca. Você pode trazê-lo de volta em Aprovações.`}
       confirmLabel="Tirar do catálogo"
       mutation={withdraw}
-      onConfirm={withdraw.mutate}
+      onConfirm={withdraw.mutateAsync}
       onClose={onClose}
     />
   );

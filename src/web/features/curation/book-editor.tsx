@@ -1,14 +1,16 @@
 import { useMutation, useQuery } from "@tanstack/react-query";
 import { useState } from "react";
 import type { CuratedBook } from "~/contracts/curation/shapes";
+import { useDraft } from "~/web/core/draft";
 import { Dialog } from "~/web/ui/dialog";
 import { TextField } from "~/web/ui/fields";
 import { Form } from "~/web/ui/form";
+import { OtherVersion } from "~/web/ui/other-version";
 import { QueryView } from "~/web/ui/states";
 import { SubmitRow } from "~/web/ui/submit-row";
 import { toast } from "~/web/ui/toast";
 import { api } from "./api";
-import { type BookTexts, DetailFields, IdentityFields, textsOf, useBookTexts } from "./book-fields";
+import { bindBookFields, DetailFields, IdentityFields, textsOf } from "./book-fields";
 import { CoverPicker } from "./cover-picker";
 
 export function NewBookDialog({ onClose }: { onClose: () => void }) {
@@ -35,24 +37,22 @@ export function EditBookDialog({ id, onClose }: { id: string; onClose: () => voi
 }
 
 function BookForm({ book, onClose }: { book?: CuratedBook; onClose: () => void }) {
-  const [initial] = useState(() => textsOf(book ?? {}));
-  const { texts, bindWith } = useBookTexts(initial);
+  const draft = useDraft(`book:${book?.id ?? "new"}`, textsOf(book ?? {}));
+  const finish = draft.discardAnd(onClose);
   const [file, setFile] = useState<File>();
   const [removeCover, setRemoveCover] = useState(false);
   const save = useMutation({
     mutationFn() {
-      if (!book) return api("POST /curation/books", { body: texts, file });
-      // Only what was changed, so that saving never undoes another admin's edit of another field.
-      const changed = Object.entries(texts).filter(([name, text]) => text !== initial[name as keyof BookTexts]);
-      const body = { ...Object.fromEntries(changed), removeCover };
+      if (!book) return api("POST /curation/books", { body: draft.values, file });
+      const body = { ...draft.changes, removeCover };
       return api("PATCH /curation/books/:id", { params: { id: book.id }, body, file });
     },
     onSuccess() {
       toast.success(book ? "Livro atualizado." : "Livro adicionado ao catálogo.");
-      onClose();
+      finish();
     },
   });
-  const bind = bindWith(save.error);
+  const bind = bindBookFields(draft, save.error);
   return (
     <Form className="space-y-4" onSubmit={() => save.mutate()}>
       <IdentityFields bind={bind} />
@@ -68,7 +68,8 @@ function BookForm({ book, onClose }: { book?: CuratedBook; onClose: () => void }
         onRemoveCurrent={() => setRemoveCover(true)}
       />
       <DetailFields bind={bind} />
-      <SubmitRow mutation={save} errorText="Falha ao salvar o livro." onCancel={onClose}>
+      <OtherVersion draft={draft} name="description" />
+      <SubmitRow mutation={save} errorText="Falha ao salvar o livro." onCancel={finish}>
         {save.isPending ? "Salvando..." : "Salvar"}
       </SubmitRow>
     </Form>

@@ -1,7 +1,7 @@
-import { type ChangeEvent, useState } from "react";
 import { DESCRIPTION_MAX } from "~/contracts/curation/limits";
 import type { CuratedBook } from "~/contracts/curation/shapes";
 import { fieldError } from "~/web/core/api-errors";
+import type { Draft } from "~/web/core/draft";
 import { TextArea, TextField } from "~/web/ui/fields";
 
 export type BookTexts = ReturnType<typeof textsOf>;
@@ -20,20 +20,13 @@ export function textsOf(book: Partial<CuratedBook>) {
   };
 }
 
-/** What has been typed, and the props that tie a control to one field and to the server's complaint about it. */
-export function useBookTexts(initial: BookTexts) {
-  const [texts, setTexts] = useState(initial);
-  const bindWith = (error: unknown) => (name: keyof BookTexts) => ({
-    value: texts[name],
-    error: fieldError(error, name),
-    onChange: ({ target }: ChangeEvent<HTMLInputElement | HTMLTextAreaElement>) =>
-      setTexts((before) => ({ ...before, [name]: target.value })),
-  });
-  return { texts, bindWith };
+/** Gives the props that tie a control to one field and to the server's complaint about it. */
+export function bindBookFields(draft: Pick<Draft<BookTexts>, "field">, error: unknown) {
+  return (name: keyof BookTexts) => ({ ...draft.field(name), error: fieldError(error, name) });
 }
 
 interface Props {
-  bind: ReturnType<ReturnType<typeof useBookTexts>["bindWith"]>;
+  bind: ReturnType<typeof bindBookFields>;
 }
 
 export function IdentityFields({ bind, needsAuthor }: Props & { needsAuthor?: boolean }) {

@@ -71,10 +71,11 @@ export function DecisionList({ entries, approveLabel = "Aprovar", onApprove, onR
       </ul>
       {isRejecting && onReject && (
         <ReasonDialog
+          about={`reject:${ids}`}
           title={`Recusar ${countOf(ids.length, "item", "itens")}?`}
           confirmLabel="Recusar"
           mutation={reject}
-          onConfirm={(reason) => reject.mutate(() => onReject(ids, reason))}
+          onConfirm={(reason) => reject.mutateAsync(() => onReject(ids, reason))}
           onClose={() => setRejecting(false)}
         />
       )}

@@ -28,6 +28,9 @@ export function HomeCategories() {
   });
   const isChanged = chosen.map(({ _id }) => _id).join() !== query.data?.home.map(({ _id }) => _id).join();
 
+  // Once saved, the order follows the server again.
+  if (draft && !isChanged) setDraft(undefined);
+
   return (
     <QueryView query={query} errorText="Erro ao carregar categorias.">
       {({ matching }) => {

@@ -8,7 +8,7 @@ import { useRearrange } from "./use-rearrange";
 
 export default function ListOrganizer({ data }: { data: ListPage }) {
   const { books, total, page, limit } = data;
-  const rearrange = useRearrange(data);
+  const { rearrange, hasFailed } = useRearrange(data);
   const [news, setNews] = useState("Use as setas ou digite a nova posição de um livro.");
   const rows = useRef<HTMLOListElement>(null);
   const first = (page - 1) * limit + 1;
@@ -17,14 +17,14 @@ export default function ListOrganizer({ data }: { data: ListPage }) {
     // The row is about to leave this page, and focus must not go with it.
     const isLeaving = !position || position < first || position >= first + limit;
     if (isLeaving) setTimeout(() => rows.current?.focus({ preventScroll: true }));
-    rearrange(book, position);
+    rearrange({ book, from: first + books.indexOf(book), to: position });
     setNews(position ? `${book.title} foi para a posição ${position}.` : `${book.title} saiu da lista.`);
   }
 
   return (
     <div>
       <p role="status" className="mb-3 truncate text-muted text-sm">
-        {news}
+        {hasFailed ? "A última mudança não foi salva." : news}
       </p>
       <ol
         ref={rows}

@@ -1,38 +1,64 @@
 import { useMutation, useQueryClient } from "@tanstack/react-query";
+import { useRef } from "react";
 import type { BookCard } from "~/contracts/books/shapes";
-import { toastFailure } from "~/web/ui/toast";
+import { toast, toastFailure } from "~/web/ui/toast";
 import { api, type ListPage, listQuery } from "./queries";
 
-/** Moves a book to a position or, without one, takes it off the list. The page changes at once; saves go in order. */
-export function useRearrange({ list, page, limit }: ListPage) {
+/** Without `to`, the book leaves the list. */
+interface Move {
+  book: BookCard;
+  from: number;
+  to?: number;
+}
+
+/** The page changes at once and the saves go in order. After the last one, it shows only the moves that were saved. */
+export function useRearrange(shown: ListPage) {
+  const id = shown.list._id;
   const queryClient = useQueryClient();
-  const { queryKey } = listQuery(list._id, page);
-  const mutationKey = ["rearrange", list._id];
+  const mutationKey = ["rearrange", id];
+  const saved = useRef(shown);
+  const show = (data: ListPage) => queryClient.setQueryData(listQuery(id, data.page).queryKey, data);
   const save = useMutation({
     mutationKey,
-    scope: { id: `list ${list._id}` },
+    scope: { id: `list ${id}` },
     meta: { keepsQueries: true },
-    mutationFn({ bookId, position }: { bookId: string; position?: number }) {
-      const params = { id: list._id, bookId };
-      return position
-        ? api("PATCH /lists/:id/books/:bookId", { params, body: { position } })
-        : api("DELETE /lists/:id/books/:bookId", { params });
+    mutationFn: ({ book, to }: Move) => place(id, book.id, to),
+    onSuccess(_answer, move) {
+      saved.current = afterMove(saved.current, move);
+      if (!move.to) toast.undoable(`Você tirou “${move.book.title}” da lista.`, () => putBack(id, move));
     },
     onError: toastFailure("Falha ao atualizar a lista."),
     onSettled() {
-      // Only after the last one, or an earlier order would show for a moment.
-      if (queryClient.isMutating({ mutationKey }) === 1) void queryClient.invalidateQueries();
+      if (queryClient.isMutating({ mutationKey }) > 1) return;
+      show(saved.current);
+      void queryClient.invalidateQueries();
     },
   });
 
-  return (book: BookCard, position?: number) => {
+  function rearrange(move: Move) {
+    if (queryClient.isMutating({ mutationKey }) === 0) saved.current = shown;
+    const { queryKey } = listQuery(id, shown.page);
     void queryClient.cancelQueries({ queryKey }, { revert: false });
-    queryClient.setQueryData(queryKey, (data) => {
-      if (!data) return data;
-      const others = data.books.filter(({ id }) => id !== book.id);
-      const offset = (position ?? 0) - (page - 1) * limit - 1;
-      return { ...data, books: offset >= 0 && offset < limit ? others.toSpliced(offset, 0, book) : others };
-    });
-    save.mutate({ bookId: book.id, position });
-  };
+    show(afterMove(queryClient.getQueryData(queryKey) ?? shown, move));
+    save.mutate(move);
+  }
+  return { rearrange, hasFailed: save.isError };
+}
+
+function afterMove(data: ListPage, { book, to = 0 }: Move): ListPage {
+  const others = data.books.filter(({ id }) => id !== book.id);
+  const offset = to - (data.page - 1) * data.limit - 1;
+  return { ...data, books: offset >= 0 && offset < data.limit ? others.toSpliced(offset, 0, book) : others };
+}
+
+async function putBack(id: string, { book, from }: Move) {
+  await api("PUT /lists/:id/books/:bookId", { params: { id, bookId: book.id } });
+  await place(id, book.id, from);
+}
+
+function place(id: string, bookId: string, position?: number) {
+  const params = { id, bookId };
+  return position
+    ? api("PATCH /lists/:id/books/:bookId", { params, body: { position } })
+    : api("DELETE /lists/:id/books/:bookId", { params });
 }

@@ -1,6 +1,7 @@
 import { useMutation, useQuery } from "@tanstack/react-query";
 import { Scale } from "lucide-react";
 import type { QueuedAppeal } from "~/contracts/moderation/shapes";
+import { useDraft } from "~/web/core/draft";
 import { Button } from "~/web/ui/button";
 import { Dialog } from "~/web/ui/dialog";
 import { Form } from "~/web/ui/form";
@@ -62,12 +63,14 @@ function AppealCard({ appeal }: { appeal: QueuedAppeal }) {
 }
 
 function AnswerDialog({ appeal, onClose }: { appeal: QueuedAppeal; onClose: () => void }) {
+  const draft = useDraft(`appeal-answer:${appeal._id}`, { explanation: "" });
+  const finish = draft.discardAnd(onClose);
   const answer = useMutation({
     mutationFn: (body: { upheld: boolean; explanation: string }) =>
       api("POST /moderation/appeals/:id/answer", { params: { id: appeal._id }, body }),
     onSuccess({ outcome }) {
       toast.success(outcome, "Recurso respondido");
-      onClose();
+      finish();
     },
   });
   const options = [
@@ -84,8 +87,8 @@ function AnswerDialog({ appeal, onClose }: { appeal: QueuedAppeal; onClose: () =
         onSubmit={({ verdict, explanation = "" }) => answer.mutate({ upheld: verdict === "uphold", explanation })}
       >
         <RadioGroup legend="Resposta" name="verdict" options={options} />
-        <ExplanationField />
-        <SubmitRow mutation={answer} errorText="Falha ao responder ao recurso." onCancel={onClose}>
+        <ExplanationField draft={draft} />
+        <SubmitRow mutation={answer} errorText="Falha ao responder ao recurso." onCancel={finish}>
           Enviar resposta
         </SubmitRow>
       </Form>

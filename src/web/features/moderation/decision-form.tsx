@@ -4,6 +4,7 @@ import { Link } from "react-router";
 import type { Ruling } from "~/contracts/moderation/calls";
 import { ACTION_OUTCOMES, type Action, isContentAction } from "~/contracts/moderation/limits";
 import { TARGETS } from "~/contracts/moderation/target-types";
+import { useDraft } from "~/web/core/draft";
 import { Checkbox } from "~/web/ui/fields";
 import { Form } from "~/web/ui/form";
 import { RadioGroup } from "~/web/ui/radio-group";
@@ -56,6 +57,8 @@ export function DecisionForm({ target, reportId, onClose }: Props) {
 
 function RulingFields({ target, reportId, actions, onClose }: Props & { actions: Action[] }) {
   const [action, setAction] = useState<string>();
+  const draft = useDraft(`decision:${target.targetType}:${target.targetId}`, { explanation: "" });
+  const finish = draft.discardAnd(onClose);
   const decide = useMutation({
     mutationFn: (body: Ruling) =>
       reportId
@@ -63,7 +66,7 @@ function RulingFields({ target, reportId, actions, onClose }: Props & { actions:
         : api("POST /moderation/decisions", { body: { ...target, ...body } }),
     onSuccess({ decision }) {
       toast.success("A justificativa foi enviada aos envolvidos.", ACTION_OUTCOMES[decision.action]);
-      onClose();
+      finish();
     },
   });
   if (actions.length === 0) return <EmptyState>Não há medida a tomar aqui.</EmptyState>;
@@ -92,8 +95,8 @@ function RulingFields({ target, reportId, actions, onClose }: Props & { actions:
       {isContentAction(action) && actions.includes("suspend") && (
         <Checkbox name="suspendAuthor" label="Suspender também a conta" />
       )}
-      <ExplanationField />
-      <SubmitRow mutation={decide} errorText="Falha ao registrar a decisão." onCancel={onClose}>
+      <ExplanationField draft={draft} />
+      <SubmitRow mutation={decide} errorText="Falha ao registrar a decisão." onCancel={finish}>
         Registrar decisão
       </SubmitRow>
     </Form>

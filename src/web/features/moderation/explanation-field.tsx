@@ -1,22 +1,18 @@
-import { useState } from "react";
 import { EXPLANATION_MAX } from "~/contracts/moderation/limits";
+import type { Draft } from "~/web/core/draft";
 import { TextArea } from "~/web/ui/fields";
+
+interface Props {
+  draft: Draft<{ explanation: string }>;
+  label?: string;
+  hint?: string;
+}
 
 /** The reasons for a decision or an appeal, given to the form as `explanation`. */
 export function ExplanationField({
+  draft,
   label = "Justificativa",
   hint = "Vai para os dois lados: não identifique quem denunciou.",
-}) {
-  const [text, setText] = useState("");
-  return (
-    <TextArea
-      {...{ label, hint }}
-      name="explanation"
-      required
-      rows={3}
-      limit={EXPLANATION_MAX}
-      value={text}
-      onChange={(event) => setText(event.target.value)}
-    />
-  );
+}: Props) {
+  return <TextArea {...{ label, hint }} required rows={3} limit={EXPLANATION_MAX} {...draft.field("explanation")} />;
 }

@@ -1,5 +1,6 @@
 import { useMutation } from "@tanstack/react-query";
 import type { OwnDecision } from "~/contracts/moderation/shapes";
+import { useDraft } from "~/web/core/draft";
 import { Button } from "~/web/ui/button";
 import { Dialog } from "~/web/ui/dialog";
 import { Form } from "~/web/ui/form";
@@ -13,11 +14,13 @@ import { api } from "./queries";
 /** The reader's appeal against a decision, or the way to make one. */
 export function OwnAppeal({ decision }: { decision: OwnDecision }) {
   const opener = useOpener();
+  const draft = useDraft(`appeal:${decision._id}`, { explanation: "" });
+  const finish = draft.discardAnd(opener.close);
   const send = useMutation({
     mutationFn: (text: string) => api("POST /decisions/:id/appeal", { params: { id: decision._id }, body: { text } }),
     onSuccess() {
       toast.success("Avisaremos quando houver resposta.", "Recurso recebido");
-      opener.close();
+      finish();
     },
   });
   if (decision.appeal) return <AppealRemarks appeal={decision.appeal} />;
@@ -30,8 +33,8 @@ export function OwnAppeal({ decision }: { decision: OwnDecision }) {
       {opener.show(
         <Dialog title="Recorrer da decisão" onClose={opener.close}>
           <Form className="space-y-4" onSubmit={({ explanation = "" }) => send.mutate(explanation)}>
-            <ExplanationField label="Por que a decisão deve mudar?" hint="Cabe um recurso por decisão." />
-            <SubmitRow mutation={send} errorText="Falha ao enviar o recurso." onCancel={opener.close}>
+            <ExplanationField draft={draft} label="Por que a decisão deve mudar?" hint="Cabe um recurso por decisão." />
+            <SubmitRow mutation={send} errorText="Falha ao enviar o recurso." onCancel={finish}>
               Enviar recurso
             </SubmitRow>
           </Form>

@@ -2,6 +2,7 @@ import { useMutation } from "@tanstack/react-query";
 import { useState } from "react";
 import { REASON_KEYS, REASONS, REPORT_DETAILS_MAX, type Reason } from "~/contracts/moderation/limits";
 import { TARGETS } from "~/contracts/moderation/target-types";
+import { useDraft } from "~/web/core/draft";
 import { useSession } from "~/web/core/session";
 import { useDates, useSite } from "~/web/core/site";
 import { Button } from "~/web/ui/button";
@@ -62,12 +63,13 @@ export default function ReportDialog({ target, onClose }: Props) {
 
 function ReportForm({ target, onClose }: Props) {
   const { dateTime } = useDates();
-  const [details, setDetails] = useState("");
+  const draft = useDraft(`report:${target.targetType}:${target.targetId}`, { details: "" });
+  const finish = draft.discardAnd(onClose);
   const send = useMutation({
-    mutationFn: (reason: Reason) => api("POST /reports", { body: { ...target, reason, details } }),
+    mutationFn: (reason: Reason) => api("POST /reports", { body: { ...target, reason, ...draft.values } }),
     onSuccess({ report }) {
       toast.success(`Protocolo nº ${report._id}. Responderemos até ${dateTime(report.dueAt)}.`, "Denúncia recebida");
-      onClose();
+      finish();
     },
   });
   return (
@@ -82,10 +84,9 @@ function ReportForm({ target, onClose }: Props) {
         hint="Quem publicou não fica sabendo quem denunciou."
         rows={2}
         limit={REPORT_DETAILS_MAX}
-        value={details}
-        onChange={(event) => setDetails(event.target.value)}
+        {...draft.field("details")}
       />
-      <SubmitRow mutation={send} errorText="Falha ao enviar a denúncia." onCancel={onClose}>
+      <SubmitRow mutation={send} errorText="Falha ao enviar a denúncia." onCancel={finish}>
         Enviar denúncia
       </SubmitRow>
     </Form>

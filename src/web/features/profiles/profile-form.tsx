@@ -2,41 +2,43 @@ import { useState } from "react";
 import { BIO_MAX } from "~/contracts/accounts/limits";
 import type { Account } from "~/contracts/accounts/shapes";
 import { errorMessage, errorStatus, fieldError } from "~/web/core/api-errors";
+import { type Draft, useDraft, useEdits } from "~/web/core/draft";
 import { Button } from "~/web/ui/button";
 import { ConfirmPasswordField, CurrentPasswordField, NewPasswordField } from "~/web/ui/credential-fields";
 import { Checkbox, TextArea, TextField } from "~/web/ui/fields";
 import { Form } from "~/web/ui/form";
+import { OtherVersion } from "~/web/ui/other-version";
 import { toast } from "~/web/ui/toast";
 import { type PhotoChoice, PhotoPicker } from "./photo-picker";
 import { useSaveProfile } from "./save-profile";
 
 export function ProfileForm({ user, onCancel }: { user: Account; onCancel: () => void }) {
-  const save = useSaveProfile();
   const [photo, setPhoto] = useState<PhotoChoice>();
-  const [email, setEmail] = useState(user.email);
-  const [bio, setBio] = useState(user.bio ?? "");
+  const account = useEdits(user);
+  const draft = useDraft("bio", { bio: user.bio ?? "" });
+  const save = useSaveProfile(draft.discard);
+  const { email } = account.values;
   const [removesBio, setRemovesBio] = useState(false);
   const [changesPassword, setChangesPassword] = useState(false);
   const changesEmail = email.trim() !== "" && email.trim().toLowerCase() !== user.email;
 
   function submit(values: Record<string, string>) {
-    const { name, password, confirmPassword, currentPassword } = values;
+    const { password, confirmPassword, currentPassword } = values;
     if (password !== confirmPassword) return toast.error("As senhas não conferem.");
-    const typed = Object.entries({ name, email, bio, password, confirmPassword, currentPassword });
+    const typed = Object.entries({ ...account.changes, ...draft.changes, password, confirmPassword, currentPassword });
     save.mutate({
       body: {
-        ...Object.fromEntries(typed.filter(([, value]) => value?.trim())),
+        ...Object.fromEntries(typed.filter(([, value]) => String(value ?? "").trim())),
+        seenBio: draft.seen("bio", save.error),
         ...(removesBio && { removeBio: true }),
         ...(photo === "remove" && { removeImage: true }),
-        membersOnly: "membersOnly" in values,
-        sharesActivity: "sharesActivity" in values,
       },
       file: photo instanceof File ? photo : undefined,
     });
   }
 
   function removeBio() {
-    setBio("");
+    draft.change({ bio: "" });
     setRemovesBio(true);
   }
 
@@ -53,27 +55,20 @@ export function ProfileForm({ user, onCancel }: { user: Account; onCancel: () =>
           error={save.variables?.file === photo ? photoError : undefined}
           onChange={setPhoto}
         />
-        <TextField
-          label="Nome"
-          name="name"
-          autoComplete="name"
-          defaultValue={user.name}
-          error={fieldError(save.error, "name")}
-        />
+        <TextField label="Nome" autoComplete="name" {...account.field("name")} error={fieldError(save.error, "name")} />
         <div>
           <TextArea
             label="Bio"
-            name="bio"
             placeholder="O que você gosta de ler?"
             limit={BIO_MAX}
             hint={
               user.bio &&
-              !bio.trim() &&
+              !draft.values.bio.trim() &&
               (removesBio ? "A bio será removida ao salvar." : "Em branco, a bio atual continua.")
             }
-            value={bio}
-            onChange={(event) => setBio(event.target.value)}
+            {...draft.field("bio")}
           />
+          <OtherVersion draft={draft} name="bio" />
           {user.bio && (
             <Button variant="ghost" size="sm" className="-ml-3.5" onClick={removeBio}>
               Remover bio
@@ -82,19 +77,17 @@ export function ProfileForm({ user, onCancel }: { user: Account; onCancel: () =>
         </div>
       </div>
 
-      <Privacy user={user} />
+      <Privacy account={account} />
 
       <section className="panel space-y-4 p-5 sm:p-6">
         <h2 className="section-title">Acesso</h2>
         <TextField
           label="Email"
-          name="email"
           type="email"
           autoComplete="email"
           hint="Só você e a administração veem este endereço."
           error={fieldError(save.error, "email")}
-          value={email}
-          onChange={(event) => setEmail(event.target.value)}
+          {...account.field("email")}
         />
         <Checkbox
           label="Desejo alterar a senha"
@@ -116,7 +109,7 @@ export function ProfileForm({ user, onCancel }: { user: Account; onCancel: () =>
         <Button type="submit" disabled={save.isPending}>
           {save.isPending ? "Salvando..." : "Salvar Alterações"}
         </Button>
-        <Button variant="secondary" onClick={onCancel}>
+        <Button variant="secondary" onClick={draft.discardAnd(onCancel)}>
           Cancelar
         </Button>
       </div>
@@ -124,20 +117,18 @@ export function ProfileForm({ user, onCancel }: { user: Account; onCancel: () =>
   );
 }
 
-function Privacy({ user }: { user: Account }) {
+function Privacy({ account }: { account: Draft<Account> }) {
   return (
     <section className="panel space-y-2 p-5 sm:p-6">
       <h2 className="section-title">Privacidade</h2>
       <Checkbox
         label="Só para membros"
-        name="membersOnly"
-        defaultChecked={user.membersOnly}
+        {...account.tick("membersOnly")}
         hint="Visitantes não abrem seu perfil nem encontram você na comunidade. Suas reviews continuam públicas nas páginas dos livros."
       />
       <Checkbox
         label="Mostrar minha atividade de leitura"
-        name="sharesActivity"
-        defaultChecked={user.sharesActivity}
+        {...account.tick("sharesActivity")}
         hint="Os livros que você marca na biblioteca aparecem no seu perfil e para quem segue você. Suas anotações nunca aparecem."
       />
     </section>

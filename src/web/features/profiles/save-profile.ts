@@ -12,12 +12,13 @@ const MOST_TOASTS = 5;
 
 type Body = z.input<(typeof profileCalls)["PATCH /users"]["body"]>;
 
-export function useSaveProfile() {
+export function useSaveProfile(onSaved: () => void) {
   const navigate = useNavigate();
   const queryClient = useQueryClient();
   return useMutation({
     mutationFn: (input: { body: Body; file?: File }) => api("PATCH /users", input),
     onSuccess({ user }) {
+      onSaved();
       queryClient.setQueryData(sessionQuery.queryKey, user);
       // The profile must not open on its old version.
       queryClient.removeQueries(profileQuery(user._id));

@@ -1,9 +1,9 @@
 import { useMutation } from "@tanstack/react-query";
-import { useState } from "react";
 import { countCharacters } from "~/common/text";
 import { COMMENT_MAX } from "~/contracts/reviews/limits";
 import type { Comment } from "~/contracts/reviews/shapes";
 import { errorMessage, errorStatus } from "~/web/core/api-errors";
+import { useDraft } from "~/web/core/draft";
 import { Button } from "~/web/ui/button";
 import { TextArea } from "~/web/ui/fields";
 import { Form } from "~/web/ui/form";
@@ -11,12 +11,13 @@ import { toast } from "~/web/ui/toast";
 import { api } from "./queries";
 
 export function CommentForm({ reviewId, onPosted }: { reviewId: string; onPosted: (comment: Comment) => void }) {
-  const [text, setText] = useState("");
+  const draft = useDraft(`comment:${reviewId}`, { text: "" });
+  const { text } = draft.values;
   const length = countCharacters(text);
   const post = useMutation({
     mutationFn: () => api("POST /review-comments", { body: { reviewId, text } }),
     onSuccess({ comment }) {
-      setText("");
+      draft.discard();
       onPosted(comment);
       toast.success("Seu comentário foi publicado.", "Comentado");
     },
@@ -32,9 +33,8 @@ export function CommentForm({ reviewId, onPosted }: { reviewId: string; onPosted
         rows={2}
         placeholder="Escreva um comentário..."
         className="w-full"
-        value={text}
         limit={COMMENT_MAX}
-        onChange={(event) => setText(event.target.value)}
+        {...draft.field("text")}
       />
       <Button type="submit" size="sm" disabled={length === 0 || length > COMMENT_MAX || post.isPending}>
         {post.isPending ? "Enviando..." : "Comentar"}

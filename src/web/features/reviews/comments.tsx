@@ -12,6 +12,7 @@ import { Button, IconButton } from "~/web/ui/button";
 import { focusOnArrival } from "~/web/ui/focus-on-arrival";
 import { SpoilerText } from "~/web/ui/spoiler-text";
 import { ErrorState } from "~/web/ui/states";
+import { toast } from "~/web/ui/toast";
 import { CommentForm } from "./comment-form";
 import { api, commentsQuery } from "./queries";
 import type { ReportControl } from "./review-card";
@@ -32,6 +33,15 @@ export default function Comments({ reviewId, Report }: { reviewId: string; Repor
     if (isWantedLater && query.hasNextPage && !query.isFetching && !query.isError) void query.fetchNextPage();
   }, [isWantedLater, query]);
 
+  function offerUndo({ _id: id }: Comment) {
+    const justPosted = posted.filter(({ _id }) => _id === id);
+    setPosted((all) => all.filter(({ _id }) => _id !== id));
+    toast.undoable("Comentário excluído.", async () => {
+      await api("POST /review-comments/:id/restore", { params: { id } });
+      setPosted((all) => [...all, ...justPosted]);
+    });
+  }
+
   return (
     <div className="comments space-y-3">
       {query.isPending && <p className="text-muted text-sm">Carregando comentários...</p>}
@@ -44,7 +54,7 @@ export default function Comments({ reviewId, Report }: { reviewId: string; Repor
               comment={comment}
               isWanted={comment._id === wantedId}
               Report={Report}
-              onDeleted={() => setPosted((all) => all.filter(({ _id }) => _id !== comment._id))}
+              onDeleted={() => offerUndo(comment)}
             />
           ))}
         </ul>

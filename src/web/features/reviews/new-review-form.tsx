@@ -6,21 +6,21 @@ import { useReturnState, useSession } from "~/web/core/session";
 import { Button } from "~/web/ui/button";
 import { Form } from "~/web/ui/form";
 import { toast } from "~/web/ui/toast";
-import { useDraft } from "./draft";
+import { useNewReviewDraft } from "./new-review-draft";
 import { api } from "./queries";
 import { isComplete, ReviewFields } from "./review-fields";
 
 export function NewReviewForm({ bookId, onPosted }: { bookId: string; onPosted: () => void }) {
   const { isSignedIn, isPremium } = useSession();
-  const { draft, change, discard } = useDraft(`book-${bookId}`, { rating: 0, text: "" });
+  const draft = useNewReviewDraft(bookId);
   const navigate = useNavigate();
   const returnState = useReturnState("nova-review");
   const limit = reviewLimit(isPremium);
 
   const post = useMutation({
-    mutationFn: () => api("POST /reviews", { body: { itemId: bookId, itemType: "book", ...draft } }),
+    mutationFn: () => api("POST /reviews", { body: { itemId: bookId, itemType: "book", ...draft.values } }),
     onSuccess() {
-      discard();
+      draft.discard();
       onPosted();
       toast.success("Sua avaliação foi publicada com sucesso.", "Review enviada!");
     },
@@ -38,7 +38,7 @@ export function NewReviewForm({ bookId, onPosted }: { bookId: string; onPosted: 
       <h2 id="nova-review" className="scroll-mt-6 mb-1 font-semibold font-serif text-lg">
         O que você achou?
       </h2>
-      <ReviewFields draft={draft} limit={limit} onChange={change}>
+      <ReviewFields draft={draft} limit={limit}>
         <Button type="submit" disabled={!isComplete(draft, isSignedIn ? limit : Infinity) || post.isPending}>
           {isSignedIn ? "Avaliar" : "Login para enviar"}
         </Button>

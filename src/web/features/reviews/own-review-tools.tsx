@@ -4,13 +4,13 @@ import { useState } from "react";
 import { reviewLimit } from "~/contracts/reviews/limits";
 import type { Review } from "~/contracts/reviews/shapes";
 import { errorMessage } from "~/web/core/api-errors";
+import { useDraft } from "~/web/core/draft";
 import { useSession } from "~/web/core/session";
 import { Button } from "~/web/ui/button";
 import { Dialog } from "~/web/ui/dialog";
 import { Form } from "~/web/ui/form";
 import { toast } from "~/web/ui/toast";
 import { DeleteReviewDialog } from "./delete-review-dialog";
-import { useDraft } from "./draft";
 import { api } from "./queries";
 import { isComplete, ReviewFields } from "./review-fields";
 
@@ -38,14 +38,12 @@ export default function OwnReviewTools({ review }: { review: Review }) {
 }
 
 function EditDialog({ review, onClose }: { review: Review; onClose: () => void }) {
-  const { draft, change, discard } = useDraft(`review-${review._id}`, { rating: review.rating, text: review.text });
+  const draft = useDraft(`review:${review._id}`, { rating: review.rating, text: review.text });
   const limit = reviewLimit(useSession().isPremium, review.text);
-  const finish = () => {
-    discard();
-    onClose();
-  };
+  const finish = draft.discardAnd(onClose);
   const save = useMutation({
-    mutationFn: () => api("PATCH /reviews/:id", { params: { id: review._id }, body: draft }),
+    mutationFn: (seenText?: string) =>
+      api("PATCH /reviews/:id", { params: { id: review._id }, body: { ...draft.changes, seenText } }),
     onSuccess() {
       finish();
       toast.success("Review atualizada.");
@@ -54,8 +52,8 @@ function EditDialog({ review, onClose }: { review: Review; onClose: () => void }
   });
   return (
     <Dialog title="Editar review" onClose={onClose}>
-      <Form onSubmit={() => save.mutate()}>
-        <ReviewFields draft={draft} limit={limit} onChange={change}>
+      <Form onSubmit={() => save.mutate(draft.seen("text", save.error))}>
+        <ReviewFields draft={draft} limit={limit}>
           <Button variant="secondary" onClick={finish}>
             Cancelar
           </Button>

@@ -11,6 +11,7 @@ import { EmptyState, QueryView, Skeleton } from "~/web/ui/states";
 import { NewReviewForm } from "./new-review-form";
 import { bookReviewsQuery, reviewViewIn } from "./queries";
 import { type ReportControl, ReviewCard } from "./review-card";
+import { UnsentReview } from "./unsent-review";
 
 /** The form, then the list. A reader who has a review gets it on top of the list instead of the form. */
 export function ReviewSection({ bookId, Report }: { bookId: string; Report: ReportControl }) {
@@ -42,6 +43,7 @@ export function ReviewSection({ bookId, Report }: { bookId: string; Report: Repo
   return (
     <div className={clsx("space-y-8", isAsServed && "signed-in:invisible")}>
       {!query.data?.ownReview && <NewReviewForm bookId={bookId} onPosted={showNewReview} />}
+      {query.data?.ownReview && <UnsentReview bookId={bookId} published={query.data.ownReview.text} />}
       <section ref={section} id="reviews" tabIndex={-1} className="outline-none" aria-labelledby="titulo-reviews">
         <div className="mb-4 flex min-h-11 flex-wrap items-center justify-between gap-3">
           <h2 id="titulo-reviews" className="section-title">

@@ -1,8 +1,8 @@
 import { useMutation } from "@tanstack/react-query";
-import { useState } from "react";
 import { useNavigate } from "react-router";
 import { MESSAGE_MAX, ticketPath } from "~/contracts/support/limits";
 import { fieldError } from "~/web/core/api-errors";
+import { useDraft } from "~/web/core/draft";
 import { useSession } from "~/web/core/session";
 import { Button } from "~/web/ui/button";
 import { TextArea, TextField } from "~/web/ui/fields";
@@ -13,11 +13,12 @@ import { api } from "./queries";
 export function TicketForm() {
   const { isSignedIn, isVisitor } = useSession();
   const navigate = useNavigate();
-  const [text, setText] = useState("");
+  const draft = useDraft("ticket:new", { subject: "", text: "" });
   const send = useMutation({
-    mutationFn: ({ name, email, subject = "" }: Record<string, string>) =>
-      api("POST /support/tickets", { body: { name, email, subject, text } }),
+    mutationFn: ({ name, email }: Record<string, string>) =>
+      api("POST /support/tickets", { body: { name, email, ...draft.values } }),
     onSuccess({ ticket, key }) {
+      draft.discard();
       toast.success(`Seu protocolo é o nº ${ticket._id}.`, "Mensagem recebida");
       void navigate(ticketPath(ticket._id, key));
     },
@@ -40,7 +41,7 @@ export function TicketForm() {
           />
         </div>
       )}
-      <TextField label="Assunto" name="subject" required error={errorOf("subject")} />
+      <TextField label="Assunto" required error={errorOf("subject")} {...draft.field("subject")} />
       <TextArea
         label="Mensagem"
         rows={6}
@@ -48,8 +49,7 @@ export function TicketForm() {
         hint="Nunca envie sua senha nem o número do cartão."
         limit={MESSAGE_MAX}
         error={errorOf("text")}
-        value={text}
-        onChange={(event) => setText(event.target.value)}
+        {...draft.field("text")}
       />
       <Button type="submit" className="sm:justify-self-end" disabled={send.isPending}>
         {send.isPending ? "Enviando..." : "Enviar mensagem"}

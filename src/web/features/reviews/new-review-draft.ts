@@ -1,0 +1,5 @@
+import { useDraft } from "~/web/core/draft";
+
+export function useNewReviewDraft(bookId: string) {
+  return useDraft(`book-review:${bookId}`, { rating: 0, text: "" });
+}
