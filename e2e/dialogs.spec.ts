@@ -34,6 +34,7 @@ test("focus returns to the page when a dialog takes its own button away", async 
   await button(page, "Aplicar").press("Enter");
   await expect(page.getByRole("main")).toBeFocused();
 
+  await page.getByRole("button", { name: /: opções de/ }).press("Enter");
   await page.getByRole("button", { name: /^Remover da biblioteca/ }).press("Enter");
   await button(page, "Remover").press("Enter");
   await expect(page.getByText("Você ainda não adicionou livros.")).toBeVisible();

@@ -1,10 +1,15 @@
 import { expect } from "@playwright/test";
-import { dropCalls, expectAccessible, holdCalls, navigate, toastWith, visit } from "./support/browsing";
+import { button, dropCalls, expectAccessible, holdCalls, navigate, toastWith, visit } from "./support/browsing";
 import { test } from "./support/fixtures";
 
 const CALLS = /\/api\/library-items/;
 const titles = (page) => page.getByRole("article").getByRole("heading");
 const press = (scope, name) => scope.getByRole("button", { name }).click();
+
+async function act(page, title, action) {
+  await press(page, `opções de ${title}`);
+  await button(page.getByRole("dialog"), action).click();
+}
 
 async function readerWith(site, shelves) {
   const reader = await site.reader();
@@ -73,7 +78,6 @@ test("filters, changes that show at once, and failures that are taken back", asy
     ["Quincas Borba", "reading"],
   ]);
   const chips = page.getByRole("group", { name: "Filtrar por status" }).getByRole("button");
-  const status = page.getByLabel("Status de Açúcar");
   await visit(page, "/biblioteca", { as: reader });
   await expect(chips).toHaveText(["Todos 3", "Quero ler 0", "Lendo 1", "Lidos 2"]);
   await expectAccessible(page, "library");
@@ -89,23 +93,25 @@ test("filters, changes that show at once, and failures that are taken back", asy
 
   const restore = await dropCalls(page, CALLS);
   const release = await holdCalls(page, CALLS);
-  await status.selectOption("Abandonei");
+  await act(page, "Açúcar", "Abandonei");
   await expect(chips).toHaveText(["Todos 3", "Quero ler 0", "Lendo 1", "Lidos 1", "Abandonei 1"]);
   release();
   await expect(toastWith(page, "Falha ao salvar item.")).toBeVisible();
-  await expect(status).toHaveValue("read");
+  await expect(page.getByLabel("Lido: opções de Açúcar")).toBeVisible();
 
-  await press(page, "Remover da biblioteca: Açúcar");
-  await press(page.getByRole("dialog"), "Remover");
+  await act(page, "Açúcar", "Remover da biblioteca");
+  await button(page, "Remover").click();
   await expect(toastWith(page, "Falha ao remover item.")).toBeVisible();
   await expect(titles(page)).toHaveCount(3);
 
   await restore();
-  await press(page, "Remover da biblioteca: Açúcar");
+  await act(page, "Açúcar", "Remover da biblioteca");
   await expectAccessible(page, "library-remove");
-  await press(page.getByRole("dialog"), "Remover");
+  await button(page, "Remover").click();
   await expect(titles(page)).toHaveCount(2);
   await expect.poll(async () => (await reader.api("GET", "/library-items")).total).toBe(2);
+  await press(page, "Desfazer");
+  await expect(titles(page)).toHaveCount(3);
 });
 
 test("progress takes two taps from the home, and a reading keeps its dates, tags and note", async ({ page, site }) => {
@@ -116,18 +122,24 @@ test("progress takes two taps from the home, and a reading keeps its dates, tags
   await press(dialog, "+25 págs.");
   await expect(page.getByRole("region", { name: "Lendo agora" })).toContainText("Pág. 25");
 
-  await navigate(page, "/biblioteca");
-  await expect(page.getByRole("heading", { name: "Minha Biblioteca" })).toBeVisible();
   await press(page, "Pág. 25");
+  await dialog.getByLabel("Página atual").fill("100");
+  await press(dialog, "+10 págs.");
+  await press(page, "Pág. 110");
   await expectAccessible(page, "library-progress");
   await press(dialog, "Porcentagem");
   await dialog.getByLabel("Porcentagem lida").fill("80");
   await press(dialog, "Salvar");
   await press(page, "80% lido");
+  await press(dialog, "Páginas");
+  await dialog.getByLabel("Total de páginas").fill("320");
   await press(dialog, "Terminei");
   await expect(toastWith(page, "Você terminou “Helena”.")).toBeVisible();
 
-  await press(page, "Editar leitura de Helena");
+  await navigate(page, "/biblioteca");
+  await act(page, "Helena", "Editar leitura");
+  await expect(dialog.getByLabel("Total de páginas")).toHaveValue("320");
+  await dialog.getByLabel("Total de páginas").fill("321");
   await dialog.getByLabel("Nota pessoal").fill("4.25");
   await press(dialog, "Registrar leitura anterior");
   const earlier = dialog.getByRole("group", { name: "2. Leitura concluída" });
@@ -136,8 +148,10 @@ test("progress takes two taps from the home, and a reading keeps its dates, tags
   await dialog.getByLabel("Etiquetas").fill(`clube, ${"x".repeat(61)}`);
   await dialog.getByLabel("Anotação privada").fill("Emprestado à Bia");
   await expectAccessible(page, "library-entry");
-  page.once("dialog", (question) => question.dismiss());
-  await page.keyboard.press("Escape");
+  await page.goBack();
+  await expect(dialog).toBeHidden();
+  await page.goForward();
+  await act(page, "Helena", "Editar leitura");
   await expect(dialog.getByLabel("Anotação privada")).toHaveValue("Emprestado à Bia");
   await press(dialog, "Salvar");
   await expect(dialog.getByRole("alert")).toContainText("no máximo 60 caracteres");
@@ -148,11 +162,71 @@ test("progress takes two taps from the home, and a reading keeps its dates, tags
   const [{ _id }] = (await reader.api("GET", "/library-items")).items;
   expect((await reader.api("GET", `/library-items/${_id}`)).item).toMatchObject({
     status: "read",
+    pages: 321,
     rating: 4.25,
     tags: ["clube"],
     note: "Emprestado à Bia",
     readings: [{ outcome: "finished" }, { startedOn: null, finishedOn: "2019" }],
   });
+});
+
+test("a note saved on another device is shown beside this one, and other changes do not get in the way", async ({
+  page,
+  site,
+}) => {
+  const reader = await readerWith(site, [["Iaiá Garcia", "read"]]);
+  const path = `/library-items/${(await reader.api("GET", "/library-items")).items[0]._id}`;
+  const note = page.getByLabel("Anotação privada");
+  await visit(page, "/biblioteca", { as: reader });
+  await act(page, "Iaiá Garcia", "Editar leitura");
+  await note.fill("Do celular");
+  await reader.api("PATCH", path, { note: "Do computador" });
+  await button(page, "Salvar").click();
+  await expect(page.getByText("Do computador")).toBeVisible();
+  await expect(note).toHaveValue("Do celular");
+
+  await note.fill("Dos dois");
+  await reader.api("PATCH", path, { rating: 3 });
+  await button(page, "Salvar").click();
+  await expect(note).toBeHidden();
+  expect((await reader.api("GET", path)).item).toMatchObject({ note: "Dos dois", rating: 3 });
+});
+
+test("views and series, a re-read taken back, and ticks that last across searches", async ({ page, site }) => {
+  const volume = (position) => ({ authors: ["Ana Prado"], series: [{ name: "Saga do Rio", position }] });
+  const reader = await readerWith(site, [
+    ["A Nascente Escondida", "read", volume(1)],
+    ["Correnteza", "reading", volume(2)],
+    ["Foz", "to-read", volume(10)],
+    ["Memorial de Aires", "abandoned"],
+  ]);
+  await visit(page, "/biblioteca?ordem=serie", { as: reader });
+  await expect(titles(page)).toHaveText([/Nascente/, "Correnteza", "Foz", /Memorial/]);
+  await press(page, "Capas");
+  await expectAccessible(page, "library-covers");
+  await button(page, "Lista").click();
+  await page.reload();
+  await expect(page.getByText("Ana Prado · Saga do Rio 10")).toBeVisible();
+  await expectAccessible(page, "library-list");
+
+  await press(page, "opções de A Nascente");
+  await expectAccessible(page, "library-sheet");
+  await press(page, "Ler de novo");
+  await expect(button(page, "Lendo 2")).toBeVisible();
+  await press(page, "Desfazer");
+  await expect(button(page, "Lidos 1")).toBeVisible();
+
+  await button(page, "Selecionar").click();
+  for (const title of ["Foz", "Correnteza"]) {
+    await page.getByLabel("Buscar na biblioteca").fill(title);
+    await expect(titles(page)).toHaveText([title]);
+    await page.getByLabel(`Selecionar ${title}`).check();
+  }
+  await press(page, "Alterar 2");
+  await press(page, "Aplicar");
+  await expect(toastWith(page, "2 livros alterados.")).toBeVisible();
+  await press(page, "Desfazer");
+  await expect.poll(async () => (await reader.api("GET", "/library-items?status=read")).total).toBe(1);
 });
 
 test("bulk changes reach every page of a filter, and nothing outside it", async ({ page, site }) => {

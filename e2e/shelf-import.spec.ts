@@ -52,7 +52,7 @@ test("a shelf is previewed, imported, exported and undone", async ({ page, site 
   await follow(page, "goodreads-resaved-in-excel.csv");
   await press(page, "Desfazer importação");
   await press(page.getByRole("dialog"), "Desfazer");
-  await expect(page.getByText("Sua biblioteca voltou ao que era.")).toBeVisible();
+  await expect(page.getByText("Sua biblioteca ficou como estaria sem este arquivo.")).toBeVisible();
   await follow(page, "Ver minha biblioteca");
   await expect(page.getByText("Você ainda não adicionou livros.")).toBeVisible();
 });

@@ -1,8 +1,20 @@
 import { z } from "zod";
 import { formatNumber } from "~/common/numbers";
+import { EDITION_FORMATS } from "../books/limits";
 import { defineCalls } from "../call";
 import { id, idInput, idParams, optionalChoice, paging, requiredText, text } from "../fields";
-import { MAX_BULK_ITEMS, MAX_PAGES, MAX_READINGS, MAX_TAGS, NOTE_LIMIT, OUTCOMES, STATUSES, TAG_LIMIT } from "./limits";
+import {
+  MAX_BULK_ITEMS,
+  MAX_MINUTES,
+  MAX_PAGES,
+  MAX_READINGS,
+  MAX_TAGS,
+  NOTE_LIMIT,
+  ORDERS,
+  OUTCOMES,
+  STATUSES,
+  TAG_LIMIT,
+} from "./limits";
 import { isAfter, isReadingDate } from "./reading-dates";
 import { libraryItem, libraryItemDetail } from "./shapes";
 
@@ -14,9 +26,16 @@ const rating = z.number(BAD_RATING).min(0.25, BAD_RATING).max(5, BAD_RATING).mul
 const BAD_PAGES = `Informe um número inteiro de páginas, até ${formatNumber(MAX_PAGES)}.`;
 const pages = z.int(BAD_PAGES).min(0, BAD_PAGES).max(MAX_PAGES, BAD_PAGES);
 
+const BAD_MINUTES = `Informe um número inteiro de minutos, até ${formatNumber(MAX_MINUTES)}.`;
+const minutes = z.int(BAD_MINUTES).min(0, BAD_MINUTES).max(MAX_MINUTES, BAD_MINUTES);
+
+const editionId = idInput.nullable().optional();
+const format = z.enum(EDITION_FORMATS, "Escolha um formato válido.").nullable().optional();
+
 const BAD_PERCENT = "A porcentagem é um número inteiro de 0 a 100.";
 const progress = z.discriminatedUnion("unit", [
   z.object({ unit: z.literal("page"), value: pages }),
+  z.object({ unit: z.literal("minute"), value: minutes }),
   z.object({ unit: z.literal("percent"), value: z.int(BAD_PERCENT).min(0, BAD_PERCENT).max(100, BAD_PERCENT) }),
 ]);
 
@@ -30,7 +49,14 @@ const readingDate = z
   .meta({ description: "YYYY-MM-DD, YYYY-MM, YYYY, or null when unknown." });
 
 const readingInput = z
-  .object({ id: idInput.optional(), outcome: z.enum(OUTCOMES), startedOn: readingDate, finishedOn: readingDate })
+  .object({
+    id: idInput.optional(),
+    outcome: z.enum(OUTCOMES),
+    startedOn: readingDate,
+    finishedOn: readingDate,
+    editionId,
+    format,
+  })
   .refine(({ startedOn, finishedOn }) => !isAfter(startedOn, finishedOn), "O fim da leitura vem antes do início.");
 
 const itemChanges = z
@@ -42,6 +68,9 @@ const itemChanges = z
     tags: z.array(tag).max(MAX_TAGS, `Use no máximo ${MAX_TAGS} etiquetas por livro.`),
     progress: progress.nullable(),
     pages: pages.min(1, BAD_PAGES).nullable(),
+    minutes: minutes.min(1, BAD_MINUTES).nullable(),
+    editionId,
+    format,
     readings: z.array(readingInput).max(MAX_READINGS, `Registre no máximo ${MAX_READINGS} leituras por livro.`),
   })
   .partial();
@@ -67,15 +96,31 @@ const bulkChange = z.object({
 export type BulkChange = z.output<typeof bulkChange>["change"];
 
 const { page, limit } = paging(20, 100);
-const listQuery = z.object({
+const sieve = z.object({
   status: optionalChoice(STATUSES),
   bookId: idInput.optional(),
+  q: text("A busca", 200)
+    .optional()
+    .meta({ description: "Words of an author, a series, a tag or any edition's title." }),
+  tag: text("A etiqueta", 200).optional(),
+  order: optionalChoice(ORDERS),
+});
+export type Sieve = z.input<typeof sieve>;
+const listQuery = sieve.extend({
+  summary: optionalChoice(["1"]).meta({ description: "Adds `counts` and `tags`." }),
   page: page.optional(),
   limit: limit.optional(),
 });
 export type ListQuery = z.output<typeof listQuery>;
 
-const list = z.object({ items: z.array(libraryItem), total: z.number() });
+const list = z.object({
+  items: z.array(libraryItem),
+  total: z.number(),
+  /** What `total` would be under each status. */
+  counts: z.record(z.enum(STATUSES), z.number()).optional(),
+  tags: z.array(z.string()).optional(),
+});
+export type ItemList = z.output<typeof list>;
 const one = z.object({ item: libraryItemDetail });
 
 export const libraryCalls = defineCalls({
@@ -85,6 +130,12 @@ export const libraryCalls = defineCalls({
     cached: true,
     query: listQuery,
     response: list,
+  },
+  "GET /library-items/ids": {
+    summary: "The id of every entry that a filter gives, for a bulk change",
+    access: "user",
+    query: sieve,
+    response: z.object({ ids: z.array(id) }),
   },
   "GET /library-items/admin/:userId": {
     summary: "Another reader's library, without private notes",
@@ -102,7 +153,7 @@ export const libraryCalls = defineCalls({
   "POST /library-items": {
     summary: "Shelves a book, or sets the status of its entry. Title, author and cover come from the catalogue",
     access: "user",
-    body: z.object({ bookId: idInput, status: statusInput }),
+    body: z.object({ bookId: idInput, status: statusInput, editionId }),
     response: one,
     status: 201,
   },

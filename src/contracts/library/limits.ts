@@ -19,11 +19,15 @@ export const OUTCOME_OF = {
   abandoned: "abandoned",
 } as const satisfies Record<Status, Outcome | null>;
 
+export const ORDERS = ["added", "finished", "title", "author", "rating", "series"] as const;
+export type Order = (typeof ORDERS)[number];
+
 export const NOTE_LIMIT = 50_000;
 export const TAG_LIMIT = 60;
 export const MAX_TAGS = 50;
 export const MAX_READINGS = 100;
 export const MAX_PAGES = 100_000;
+export const MAX_MINUTES = 100_000;
 export const MAX_BULK_ITEMS = 20_000;
 export const FIRST_READING_YEAR = 1900;
 

@@ -1,18 +1,22 @@
 import { z } from "zod";
+import { EDITION_FORMATS } from "../books/limits";
 import { bookCard } from "../books/shapes";
 import { id, timestamp } from "../fields";
 import { OUTCOMES, STATUSES } from "./limits";
 
+const medium = { editionId: id.nullable(), format: z.enum(EDITION_FORMATS).nullable() };
+
 /** Its dates are "2026-09-07", "2026-09", "2026" or unknown. */
 const reading = z.object({
   id,
+  ...medium,
   outcome: z.enum(OUTCOMES),
   startedOn: z.string().nullable(),
   finishedOn: z.string().nullable(),
 });
 export type Reading = z.output<typeof reading>;
 
-const progress = z.object({ unit: z.enum(["page", "percent"]), value: z.number() });
+const progress = z.object({ unit: z.enum(["page", "percent", "minute"]), value: z.number() });
 export type Progress = z.output<typeof progress>;
 
 /** An entry in a list. It never carries the private note, so admins get the same shape. */
@@ -35,6 +39,8 @@ export const libraryItem = z.object({
   progress: progress.nullable(),
   /** Of the reader's edition if they gave it, else of the catalogue's. */
   pages: z.number().nullable(),
+  minutes: z.number().nullable(),
+  ...medium,
   lastFinishedOn: z.string().nullable(),
 });
 export type LibraryItem = z.output<typeof libraryItem>;

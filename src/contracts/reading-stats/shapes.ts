@@ -26,6 +26,8 @@ export const readingStats = z.object({
   undated: z.number(),
   books: z.number(),
   pages: z.number(),
+  /** Of audiobooks, which count no pages. */
+  minutes: z.number(),
   booksWithoutPages: z.number(),
   averageRating: z.number().nullable(),
   /** January to December. A reading dated only by year is in none. */

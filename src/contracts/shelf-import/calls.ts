@@ -2,7 +2,7 @@ import { z } from "zod";
 import { defineCalls } from "../call";
 import { idParams, optionalChoice } from "../fields";
 import { statusInput } from "../library/calls";
-import { DATE_ORDERS, ENCODINGS, FILE_TOO_LARGE, MAX_FILE_BYTES } from "./limits";
+import { DATE_ORDERS, ENCODINGS, FILE_TOO_LARGE, MAX_FILE_BYTES, MAX_LOOKALIKES } from "./limits";
 import { shelfImport } from "./shapes";
 
 export const shelfImportCalls = defineCalls({
@@ -33,6 +33,11 @@ export const shelfImportCalls = defineCalls({
     access: "user",
     params: idParams,
     body: z.object({
+      sameBookRows: z
+        .array(z.int())
+        .max(MAX_LOOKALIKES)
+        .default([])
+        .meta({ description: "The `row` of each lookalike that is the catalogue's book." }),
       defaultStatus: statusInput.default("to-read"),
       publishReviews: z.boolean("Diga se as reviews devem ser publicadas.").default(false),
     }),

@@ -6,6 +6,9 @@ import { IMPORT_STATUSES } from "./limits";
 const problem = z.object({ row: z.number(), message: z.string() });
 export type Problem = z.output<typeof problem>;
 
+const lookalike = z.object({ row: z.number(), title: z.string(), catalogueTitle: z.string() });
+export type Lookalike = z.output<typeof lookalike>;
+
 const preview = z.object({
   fileName: z.string(),
   /** The site or app that the columns point to, if any. */
@@ -18,6 +21,8 @@ const preview = z.object({
   withoutStatus: z.number(),
   /** Rows whose book is not here yet, and will be added as the reader's. */
   newBooks: z.number(),
+  /** Those of them that may be a book of the catalogue. Once confirmed, the ones that the reader said are. */
+  lookalikes: z.array(lookalike),
   /** Rows with both a text and a rating, which may be published. */
   reviews: z.number(),
   sample: z.array(

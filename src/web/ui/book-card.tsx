@@ -13,11 +13,13 @@ interface Props {
   /** Use `h3` below a section's `h2`. */
   heading?: "h2" | "h3";
   isEager?: boolean;
+  /** A small control or mark over the cover's corner. */
+  corner?: ReactNode;
   /** Extra lines or controls. They sit above the card's link, so they can be clicked. */
   children?: ReactNode;
 }
 
-export function BookCard({ book, heading: Heading = "h2", isEager, children }: Props) {
+export function BookCard({ book, heading: Heading = "h2", isEager, corner, children }: Props) {
   const { id, authors, averageRating, reviewCount } = book;
   const title = book.title || "Sem título";
   const rating =
@@ -37,6 +39,7 @@ export function BookCard({ book, heading: Heading = "h2", isEager, children }: P
       <Link to={`/livro/${id}`} aria-label={`Ver detalhes de ${title}`} className="book-card-link">
         Ver detalhes
       </Link>
+      {corner && <div className="absolute -top-2 -right-2 z-10">{corner}</div>}
       {children && <div className="relative z-10 mt-2">{children}</div>}
     </article>
   );

@@ -2,6 +2,18 @@
   @apply grid grid-cols-2 gap-x-4 gap-y-8 min-[30rem]:grid-cols-3 sm:gap-x-6 md:grid-cols-4 lg:grid-cols-5;
 }
 
+.book-grid-dense {
+  @apply grid grid-cols-3 gap-x-3 gap-y-6 sm:grid-cols-4 sm:gap-x-6 md:grid-cols-5 lg:grid-cols-6;
+
+  & .book-card {
+    @apply max-sm:text-xs;
+  }
+
+  & .book-card-title {
+    @apply max-sm:mt-2 max-sm:text-sm;
+  }
+}
+
 .book-card {
   @apply relative flex h-full min-w-0 flex-col text-sm;
 

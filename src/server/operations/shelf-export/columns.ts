@@ -2,6 +2,7 @@ import ISBN from "isbn3";
 import { average } from "~/common/numbers";
 import { splitSpoilers } from "~/common/spoilers";
 import { type Status, wholeStars } from "~/contracts/library/limits";
+import { numberOf, type SeriesPlace } from "~/server/catalogue/books/series/series-place";
 import type { BooksTable } from "~/server/catalogue/books/tables";
 import type { Entry } from "~/server/reading/library/entry";
 import { OWN_COLUMNS, writeProgress, writeReadings } from "./own-format";
@@ -15,7 +16,8 @@ export interface ExportedEntry {
     review_count: number;
   };
   authors: string[];
-  isbn13: string | undefined;
+  series: SeriesPlace[];
+  isbn13: string | null | undefined;
   addedOn: string;
   review: { rating: number; text: string; writtenOn: string } | undefined;
 }
@@ -26,6 +28,8 @@ const SHELVES: Record<Status, string> = {
   read: "read",
   abandoned: "did-not-finish",
 };
+
+const BINDINGS = { paper: "Paperback", ebook: "ebook", audio: "Audiobook" };
 
 const blank = () => "";
 
@@ -41,7 +45,7 @@ export const COLUMNS: Record<string, (exported: ExportedEntry) => string | numbe
   "My Rating": ({ entry, review }) => review?.rating ?? (entry.rating === null ? 0 : wholeStars(entry.rating)),
   "Average Rating": ({ book }) => average(book.rating_sum, book.review_count)?.toFixed(2),
   Publisher: ({ book }) => book.publisher,
-  Binding: blank,
+  Binding: ({ entry }) => entry.format && BINDINGS[entry.format],
   "Number of Pages": ({ entry, book }) => entry.editionPages ?? book.pages,
   "Year Published": ({ book }) => book.year,
   "Original Publication Year": blank,
@@ -60,11 +64,15 @@ export const COLUMNS: Record<string, (exported: ExportedEntry) => string | numbe
   [OWN_COLUMNS.subtitle]: ({ book }) => book.subtitle,
   [OWN_COLUMNS.authors]: ({ authors }) => authors.join("; "),
   [OWN_COLUMNS.rating]: ({ entry }) => entry.rating,
-  [OWN_COLUMNS.readings]: ({ entry }) => writeReadings(entry.readings),
+  [OWN_COLUMNS.readings]: ({ entry }) => writeReadings(entry),
   [OWN_COLUMNS.progress]: ({ entry }) => writeProgress(entry.progress),
   [OWN_COLUMNS.editionPages]: ({ entry }) => entry.editionPages,
   [OWN_COLUMNS.review]: ({ review }) => review?.text,
   [OWN_COLUMNS.reviewDate]: ({ review }) => review?.writtenOn,
+  [OWN_COLUMNS.series]: ({ series }) =>
+    series.map((place) => [place.name, numberOf(place) ?? []].flat().join(" #")).join("; "),
+  [OWN_COLUMNS.edition]: ({ entry }) => entry.editionId && "yes",
+  [OWN_COLUMNS.editionMinutes]: ({ entry }) => entry.editionMinutes,
 };
 
 function lastExactFinish({ readings }: Entry): string | undefined {

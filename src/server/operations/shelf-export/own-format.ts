@@ -1,5 +1,5 @@
 import type { Progress } from "~/contracts/library/shapes";
-import type { Reading } from "~/server/reading/library/entry";
+import type { Entry } from "~/server/reading/library/entry";
 
 /** What Goodreads' columns cannot hold. The importer reads them by the same names. */
 export const OWN_COLUMNS = {
@@ -11,14 +11,24 @@ export const OWN_COLUMNS = {
   editionPages: "Entrelinhas Edition Pages",
   review: "Entrelinhas Review",
   reviewDate: "Entrelinhas Review Date",
+  series: "Entrelinhas Series",
+  edition: "Entrelinhas Edition Chosen",
+  editionMinutes: "Entrelinhas Edition Minutes",
 } as const;
 
-/** "finished|2025-03-02|2025-03-20; reading|2026|". It starts with a word, so no spreadsheet reformats it. */
-export function writeReadings(readings: readonly Reading[]): string {
-  return readings.map(({ outcome, startedOn, finishedOn }) => [outcome, startedOn, finishedOn].join("|")).join("; ");
+/**
+ * "finished|2025-03-02|2025-03-20|paper; reading|2026|", with a format where it is not the entry's. It starts with a
+ * word, so no spreadsheet reformats it.
+ */
+export function writeReadings({ readings, format: usual }: Entry): string {
+  return readings
+    .map(({ outcome, startedOn, finishedOn, format }) =>
+      [outcome, startedOn, finishedOn, ...(format === usual ? [] : [format])].join("|"),
+    )
+    .join("; ");
 }
 
-/** "page 120" or "percent 45". */
+/** "page 120", "minute 90" or "percent 45". */
 export function writeProgress(progress: Progress | null): string {
   return progress ? `${progress.unit} ${progress.value}` : "";
 }

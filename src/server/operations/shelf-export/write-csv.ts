@@ -1,7 +1,7 @@
 import { setImmediate } from "node:timers/promises";
 import { stringify } from "csv-stringify/sync";
 import { calendarDate } from "~/common/dates";
-import { catalogueEditions } from "~/server/catalogue/books/editions/read-editions";
+import { isEditionVisibleTo } from "~/server/catalogue/books/editions/read-editions";
 import type { Db } from "~/server/platform/db/database";
 import { batches } from "~/server/platform/db/paging";
 import type { Site } from "~/server/platform/site";
@@ -27,10 +27,10 @@ async function* exportedEntries({ db, settings }: Site, userId: number): AsyncGe
   for await (const slice of booksInSlices(db, userId)) {
     const bookIds = slice.map(({ bookId }) => bookId);
     if (bookIds.length === 0) continue;
-    const isbns = await catalogueEditions(db)
-      .select(["book_id", "isbn13"])
-      .where("isbn13", "is not", null)
-      .$narrowType<{ isbn13: string }>()
+    const editions = await db
+      .selectFrom("editions")
+      .select(["id", "book_id", "isbn13", "title", "publisher", "year", "pages"])
+      .where(isEditionVisibleTo(userId))
       .where("book_id", "in", bookIds)
       .orderBy("position")
       .execute();
@@ -42,12 +42,15 @@ async function* exportedEntries({ db, settings }: Site, userId: number): AsyncGe
       .execute();
     yield slice.map(({ id, bookId, entry, row }) => {
       const review = reviews.find(({ book_id }) => book_id === bookId);
+      const own = editions.find((edition) => edition.id === entry.editionId);
+      const subtitle = own && own.title !== row.title ? null : row.subtitle;
       return {
         entry,
         isShelved: id !== null,
-        book: row,
+        book: { ...row, ...own, subtitle, pages: own?.pages ?? row.pages },
+        series: JSON.parse(row.series),
         authors: JSON.parse(row.authors),
-        isbn13: isbns.find(({ book_id }) => book_id === bookId)?.isbn13,
+        isbn13: (own ?? editions.find(({ book_id, isbn13 }) => book_id === bookId && isbn13))?.isbn13,
         addedOn: dayOf(entry.createdAt),
         review: review && { ...review, writtenOn: dayOf(review.created_at) },
       };

@@ -1,18 +1,22 @@
+import { removeUnheldEditions } from "~/server/catalogue/books/editions/reader-editions";
 import type { Db } from "~/server/platform/db/database";
 import { combineMarks, combineNotes } from "~/server/reading/library/combine";
+import { withMedium } from "~/server/reading/library/edition";
 import type { Entry } from "~/server/reading/library/entry";
 import { addEntries, lockEntries, type StoredEntry, saveEntry } from "~/server/reading/library/store";
 import { loadTakedowns } from "~/server/reading/reviews/takedowns";
 import { addReview } from "~/server/reading/reviews/write";
 import { recordChanges } from "./changes";
 import { findOrAddBooks, type Placed } from "./find-books";
+import { findOrAddEditions } from "./find-editions";
 import { contentOf, reconcile } from "./reconcile";
 import { type ImportOptions, publicationMark, reviewInstant, type ShelfRow, toEntry } from "./shelf-row";
 import type { Undo } from "./undo-batch";
 
 export async function applyBatch(tx: Db, batchId: number, rows: ShelfRow[], options: ImportOptions) {
   const { userId } = options;
-  const { placed, addedBookIds } = await findOrAddBooks(tx, userId, rows);
+  const { placed, addedBookIds } = await findOrAddBooks(tx, rows, options);
+  const editionIds = await findOrAddEditions(tx, userId, placed);
   const bookIds = placed.map(({ bookId }) => bookId);
   const held = await lockEntries(tx, userId, "book_id", bookIds);
   const reviews = await reviewsOf(tx, userId, bookIds);
@@ -24,7 +28,7 @@ export async function applyBatch(tx: Db, batchId: number, rows: ShelfRow[], opti
   const brought = new Map<number, Entry[]>(bookIds.map((bookId) => [bookId, []]));
   for (const item of placed) {
     const before = entries.get(item.bookId);
-    const incoming = toEntry(item.row, options);
+    const incoming = toEntry(item.row, editionIds.get(item.row) ?? null, options);
     const { review } = item.row;
     const isNew = (mark: string) => !before?.importMarks.includes(mark);
     const reviewMarks = review ? [publicationMark(review.text)].filter(isNew) : [];
@@ -47,6 +51,9 @@ export async function applyBatch(tx: Db, batchId: number, rows: ShelfRow[], opti
     const whole = reviewMarks.length > 0 && !isPublished ? withReviewAsNote(incoming, item.row) : incoming;
     let after = before ?? whole;
     if (before && incoming.importMarks.some(isNew)) after = reconcile(before, whole);
+    // Entries from before editions existed get theirs when the file comes again.
+    else if (!after.editionId && incoming.editionId && item.row.book.isbns.length > 0)
+      after = withMedium(after, { editionId: incoming.editionId, format: after.format ?? incoming.format });
     if (publishes) after = { ...after, importMarks: combineMarks(after.importMarks, reviewMarks) };
     entries.set(item.bookId, after);
 
@@ -60,6 +67,7 @@ export async function applyBatch(tx: Db, batchId: number, rows: ShelfRow[], opti
   }));
   await recordChanges(tx, batchId, changes);
   const undo: Undo = { reviewIds, addedBookIds };
+  await removeUnheldEditions(tx, userId, [...editionIds.values()]);
   return { counts: { ...counts, published: reviewIds.length }, undo };
 }
 

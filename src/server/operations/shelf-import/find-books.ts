@@ -2,7 +2,8 @@ import { addBooks } from "~/server/catalogue/books/add-books";
 import { matchBooks, workKey } from "~/server/catalogue/books/identity";
 import { lockCatalogue } from "~/server/catalogue/books/revision";
 import type { Db } from "~/server/platform/db/database";
-import type { ShelfRow } from "./shelf-row";
+import { clueFor } from "./lookalikes";
+import type { ImportOptions, ShelfRow } from "./shelf-row";
 
 export interface Placed {
   row: ShelfRow;
@@ -10,7 +11,7 @@ export interface Placed {
 }
 
 /** Each row with its book. One that is not in the catalogue is added as the reader's, once however often it is listed. */
-export async function findOrAddBooks(tx: Db, userId: number, rows: ShelfRow[]) {
+export async function findOrAddBooks(tx: Db, rows: ShelfRow[], { userId, sameBooks }: ImportOptions) {
   const bookIds = new Map<ShelfRow, number>();
   const addedBookIds: number[] = [];
   const place = (some: ShelfRow[], ids: (number | null)[]) =>
@@ -19,18 +20,18 @@ export async function findOrAddBooks(tx: Db, userId: number, rows: ShelfRow[]) {
       if (id) bookIds.set(row, id);
       return !id;
     });
-  const booksOf = (some: ShelfRow[]) => some.map(({ book }) => ({ ...book, addedBy: userId }));
+  const booksOf = (some: ShelfRow[]) => some.map(({ book }) => ({ ...clueFor(book, sameBooks), addedBy: userId }));
 
   // Locks the catalogue before looking, so that two imports cannot both add a book, nor a merge move one meanwhile.
   await lockCatalogue(tx);
   let unknown = place(rows, await matchBooks(tx, booksOf(rows)));
   while (unknown.length > 0) {
-    const distinct = withoutLookalikes(unknown);
+    const distinct = withoutRepeats(unknown);
     const ids = await addBooks(tx, booksOf(distinct));
     addedBookIds.push(...ids);
     place(distinct, ids);
-    const lookalikes = unknown.filter((row) => !bookIds.has(row));
-    unknown = place(lookalikes, await matchBooks(tx, booksOf(lookalikes)));
+    const repeats = unknown.filter((row) => !bookIds.has(row));
+    unknown = place(repeats, await matchBooks(tx, booksOf(repeats)));
   }
 
   const placed = rows.flatMap((row): Placed[] => {
@@ -41,7 +42,7 @@ export async function findOrAddBooks(tx: Db, userId: number, rows: ShelfRow[]) {
 }
 
 /** Leaves out each row that may be an earlier one's book. The catalogue decides once that book is in it. */
-function withoutLookalikes(rows: ShelfRow[]): ShelfRow[] {
+function withoutRepeats(rows: ShelfRow[]): ShelfRow[] {
   const seen = new Set<string>();
   return rows.filter(({ book }) => {
     const keys = [workKey(book), workKey({ ...book, subtitle: null }), ...book.isbns];

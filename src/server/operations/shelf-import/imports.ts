@@ -28,9 +28,14 @@ export async function confirmImport(
   db: Db,
   userId: number,
   id: number,
-  { defaultStatus, publishReviews }: { defaultStatus: Status; publishReviews: boolean },
+  {
+    defaultStatus,
+    publishReviews,
+    sameBookRows,
+  }: { defaultStatus: Status; publishReviews: boolean; sameBookRows: number[] },
 ): Promise<void> {
-  const { status, ambiguousDate, total } = await getImport(db, userId, id);
+  const found = await getImport(db, userId, id);
+  const { status, ambiguousDate, total } = found;
   if (status === "running" || status === "done") return;
   if (status !== "preview") throw conflict("Esta importação já terminou. Envie o arquivo de novo.");
   if (ambiguousDate) {
@@ -40,9 +45,13 @@ export async function confirmImport(
   if ((await countRows(db.selectFrom("library_items").where("user_id", "=", userId))) + total > MAX_LIBRARY_SIZE) {
     throw conflict(`Uma importação não pode levar a biblioteca a mais de ${formatNumber(MAX_LIBRARY_SIZE)} livros.`);
   }
+  const preview = JSON.stringify({
+    ...found,
+    lookalikes: found.lookalikes.filter(({ row }) => sameBookRows.includes(row)),
+  });
   await db
     .updateTable("library_imports")
-    .set({ status: "running", default_status: defaultStatus, publishes_reviews: flag(publishReviews) })
+    .set({ status: "running", preview, default_status: defaultStatus, publishes_reviews: flag(publishReviews) })
     .where("id", "=", id)
     .where("status", "=", "preview")
     .execute();
@@ -75,7 +84,7 @@ export async function forgetOldImports(db: Db): Promise<void> {
 
 export function toImport(row: ImportRow): ShelfImport {
   const { added, updated, unchanged, kept } = row;
-  const preview: Preview = JSON.parse(row.preview);
+  const preview: Preview = { lookalikes: [], ...JSON.parse(row.preview) };
   return {
     ...preview,
     _id: String(row.id),

@@ -1,11 +1,13 @@
 import { setImmediate } from "node:timers/promises";
 import { excerpt } from "~/common/text";
 import type { Status } from "~/contracts/library/limits";
+import { MAX_LOOKALIKES } from "~/contracts/shelf-import/limits";
 import type { Preview } from "~/contracts/shelf-import/shapes";
 import { matchBooks } from "~/server/catalogue/books/identity";
 import type { Db } from "~/server/platform/db/database";
 import { batches } from "~/server/platform/db/paging";
 import type { Shelf } from "./file/read-shelf";
+import { findLookalikes } from "./lookalikes";
 
 const ROWS_PER_LOOKUP = 100;
 const MAX_PROBLEMS = 100;
@@ -27,7 +29,7 @@ export async function previewOf(db: Db, shelf: Shelf, fileName: string): Promise
       abandoned: withStatus("abandoned"),
     },
     withoutStatus: withStatus(null),
-    newBooks: await countUnknownBooks(db, shelf),
+    ...(await findUnknownBooks(db, shelf)),
     reviews: rows.filter(({ row }) => row.review).length,
     sample: sampleOf(shelf),
     ambiguousDate: shelf.ambiguousDate,
@@ -39,17 +41,20 @@ export async function previewOf(db: Db, shelf: Shelf, fileName: string): Promise
   };
 }
 
-async function countUnknownBooks(db: Db, { rows }: Shelf): Promise<number> {
-  let count = 0;
+async function findUnknownBooks(db: Db, { rows }: Shelf) {
+  let newBooks = 0;
+  const lookalikes: Preview["lookalikes"] = [];
   for (const batch of batches(rows, ROWS_PER_LOOKUP)) {
     const ids = await matchBooks(
       db,
       batch.map(({ row }) => row.book),
     );
-    count += ids.filter((id) => id === null).length;
+    const unknown = batch.filter((_, position) => ids[position] === null);
+    newBooks += unknown.length;
+    if (lookalikes.length < MAX_LOOKALIKES) lookalikes.push(...(await findLookalikes(db, unknown)));
     await setImmediate();
   }
-  return count;
+  return { newBooks, lookalikes: lookalikes.slice(0, MAX_LOOKALIKES) };
 }
 
 /** The first rows, and some with accents, by which the reader can judge the encoding. */

@@ -41,7 +41,19 @@ function movesForward(held: Entry, incoming: Entry, combined: Entry): boolean {
 }
 
 /** Equal for two entries that a reader could not tell apart. */
-export function contentOf({ status, rating, note, tags, progress, editionPages, readings }: Entry): string {
+export function contentOf({
+  status,
+  rating,
+  note,
+  tags,
+  progress,
+  editionPages,
+  readings,
+  editionId,
+  format,
+  editionMinutes,
+}: Entry): string {
+  const copy = [editionId, format, editionMinutes].filter(Boolean);
   const history = readings.map(({ outcome, startedOn, finishedOn }) => [outcome, startedOn, finishedOn]);
-  return digest([status, rating, note, tags, progress?.unit, progress?.value, editionPages, history]);
+  return digest([status, rating, note, tags, progress?.unit, progress?.value, editionPages, history, ...copy]);
 }

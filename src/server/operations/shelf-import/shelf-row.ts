@@ -2,6 +2,8 @@ import { hash } from "node:crypto";
 import { tzOffset } from "@date-fns/tz";
 import { MINUTE } from "~/common/dates";
 import type { Status } from "~/contracts/library/limits";
+import type { Lookalike } from "~/contracts/shelf-import/shapes";
+import type { SeriesPlace } from "~/server/catalogue/books/series/series-place";
 import { type Entry, settled } from "~/server/reading/library/entry";
 
 const DAY_LENGTH = "2026-09-07".length;
@@ -16,7 +18,10 @@ export interface ShelfRow extends Pick<Entry, "rating" | "note" | "tags" | "prog
     publisher: string | null;
     pages: number | null;
     year: number | null;
+    series?: SeriesPlace[];
   };
+  /** Only our own export says whether the reader had chosen the edition. */
+  copy?: Pick<Entry, "format" | "editionMinutes"> & { isChosen?: boolean };
   status: Status | null;
   review: { text: string; stars: number } | null;
   addedOn: string | null;
@@ -30,10 +35,11 @@ export interface ImportOptions {
   defaultStatus: Status;
   publishesReviews: boolean;
   timeZone: string;
+  sameBooks: Lookalike[];
 }
 
 /** The entry that the row would make in an empty library, its review aside. */
-export function toEntry(row: ShelfRow, { defaultStatus, timeZone }: ImportOptions): Entry {
+export function toEntry(row: ShelfRow, editionId: number | null, { defaultStatus, timeZone }: ImportOptions): Entry {
   const { rating, note, tags, progress, editionPages, readings } = row;
   const status = row.status ?? defaultStatus;
   const last = readings.at(-1);
@@ -45,12 +51,16 @@ export function toEntry(row: ShelfRow, { defaultStatus, timeZone }: ImportOption
     note,
     tags,
     progress,
+    editionId,
+    format: row.copy?.format ?? null,
     editionPages,
+    editionMinutes: row.copy?.editionMinutes ?? null,
     readings,
     createdAt: instantOf(row.addedOn, timeZone) ?? Date.now(),
     // Never the moment of the import, or years of reading would show as this week's news.
     statusChangedAt: instantOf(statusDate, timeZone) ?? 0,
-    importMarks: [digest([row, status])],
+    // Without what the first release did not read, so that the rows it applied are still known.
+    importMarks: [digest([{ ...row, copy: undefined, book: { ...row.book, series: undefined } }, status])],
     trail: null,
   });
 }

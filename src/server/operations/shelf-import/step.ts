@@ -34,6 +34,7 @@ async function forward(tx: Db, current: ImportRow, timeZone: string): Promise<Pa
     defaultStatus: current.default_status,
     publishesReviews: mayPublish,
     timeZone,
+    sameBooks: toImport(current).lookalikes,
   });
   await tx
     .updateTable("library_import_batches")

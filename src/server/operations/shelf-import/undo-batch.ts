@@ -1,7 +1,8 @@
+import { removeUnheldEditions } from "~/server/catalogue/books/editions/reader-editions";
 import { lockCatalogue } from "~/server/catalogue/books/revision";
 import { removeUnheldBooks } from "~/server/operations/curation/unheld-books";
 import type { Db } from "~/server/platform/db/database";
-import type { Entry } from "~/server/reading/library/entry";
+import { type Entry, newEntry } from "~/server/reading/library/entry";
 import { lockEntries, removeEntries, saveEntry } from "~/server/reading/library/store";
 import { lockReviews } from "~/server/reading/reviews/locks";
 import { removeReview } from "~/server/reading/reviews/write";
@@ -32,6 +33,11 @@ export async function undoBatch(tx: Db, userId: number, batchId: number, undo: U
     tx,
     histories.flatMap(({ later }) => later),
   );
+  await removeUnheldEditions(
+    tx,
+    userId,
+    histories.flatMap(({ held }) => held.entry.editionId ?? []),
+  );
   await removeUnheldBooks(tx, bookIds);
   return kept;
 }
@@ -41,7 +47,7 @@ async function restoreEntries(tx: Db, userId: number, histories: History[]): Pro
   const added: number[] = [];
   for (const { held, own, later } of untouched) {
     const entry = later.reduce((before: Entry | null, change) => replay(change, before, held.entry), own.before);
-    if (entry) await saveEntry(tx, held, { ...entry, trail: null });
+    if (entry) await saveEntry(tx, held, { ...newEntry(0), ...entry, trail: null });
     else added.push(held.id);
   }
   await removeEntries(tx, userId, added);

@@ -1,30 +1,61 @@
 import type { ItemChanges } from "~/contracts/library/calls";
-import { MAX_READINGS } from "~/contracts/library/limits";
+import { MAX_READINGS, type Status } from "~/contracts/library/limits";
 import { isAfter } from "~/contracts/library/reading-dates";
+import { getVisibleBook } from "~/server/catalogue/books/visibility";
+import type { Db } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";
 import { conflict, invalid } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
+import type { Viewer } from "~/server/platform/viewer";
 import { distinctTags } from "./combine";
+import { getChosenEdition, withEdition, withMedium } from "./edition";
 import { type Entry, type Moment, type Reading, settled } from "./entry";
 import { itemNotFound } from "./read";
 import { removeRestorably } from "./removals";
-import { momentAt } from "./shelve";
+import { momentAt, shelveBook } from "./shelve";
 import { withRereading, withStatus } from "./status";
 import { lockEntries, saveEntry } from "./store";
 
-export async function changeItem(site: Site, userId: number, id: number, { version, ...changes }: ItemChanges) {
+export function addItem(
+  site: Site,
+  viewer: Viewer,
+  choice: { bookId: number; status: Status; editionId?: number | null },
+) {
+  const { bookId, status, editionId } = choice;
   const moment = momentAt(site);
+  return transact(site.db, async (tx) => {
+    const book = await getVisibleBook(tx, bookId, viewer);
+    const id = await shelveBook(tx, viewer.id, book.id, status, moment);
+    if (editionId !== undefined) await changeItem(tx, viewer.id, id, { editionId }, moment);
+    return id;
+  });
+}
+
+export async function changeItem(
+  db: Db,
+  userId: number,
+  id: number,
+  { version, editionId, ...changes }: ItemChanges,
+  moment: Moment,
+) {
   const dates = changes.readings?.flatMap(({ startedOn, finishedOn }) => [startedOn, finishedOn]) ?? [];
   if (dates.some((date) => isAfter(date, moment.today))) {
     throw invalid("readings", "A data de uma leitura não pode estar no futuro.");
   }
-  await transact(site.db, async (tx) => {
+  await transact(db, async (tx) => {
     const [held] = await lockEntries(tx, userId, "id", [id]);
     if (!held) throw itemNotFound();
     if (version !== undefined && version !== held.row.version) {
       throw conflict("Este livro foi alterado em outra aba ou aparelho. Confira a versão atual e salve de novo.");
     }
-    await saveEntry(tx, held, withChanges(held.entry, changes, moment));
+    const editionOf = (chosenId: number | null) => getChosenEdition(tx, userId, held.bookId, chosenId);
+    const isNew = (chosenId: number | null) => held.entry.readings.every((reading) => reading.editionId !== chosenId);
+    for (const chosenId of new Set(changes.readings?.map((reading) => reading.editionId ?? null).filter(isNew)))
+      await editionOf(chosenId);
+
+    const moved = withStatus(held.entry, changes.status ?? held.entry.status, moment);
+    const entry = editionId === undefined ? moved : withEdition(moved, await editionOf(editionId));
+    await saveEntry(tx, held, withChanges(entry, changes));
   });
 }
 
@@ -42,21 +73,24 @@ export async function removeItem({ db }: Site, userId: number, id: number): Prom
   if ((await transact(db, (tx) => removeRestorably(tx, userId, [id]))).length === 0) throw itemNotFound();
 }
 
-function withChanges(entry: Entry, changes: Omit<ItemChanges, "version">, moment: Moment): Entry {
-  const { status, tags, note, pages, readings, ...rest } = changes;
-  const moved = withStatus(entry, status ?? entry.status, moment);
-  if (rest.progress && moved.status !== "reading") {
+function withChanges(
+  entry: Entry,
+  { format, tags, note, pages, minutes, readings, ...rest }: Omit<ItemChanges, "version" | "editionId">,
+): Entry {
+  if (rest.progress && entry.status !== "reading") {
     throw invalid("progress", "Marque o livro como Lendo para registrar o progresso.");
   }
-  return settled({
-    ...moved,
+  const changed = settled({
+    ...entry,
     ...rest,
     ...(rest.progress && { trail: null }),
-    ...(readings && { readings: editedReadings(moved.readings, readings) }),
+    ...(readings && { readings: editedReadings(entry.readings, readings) }),
     ...(tags && { tags: distinctTags(tags) }),
     ...(note !== undefined && { note: note || null }),
     ...(pages !== undefined && { editionPages: pages }),
+    ...(minutes !== undefined && { editionMinutes: minutes }),
   });
+  return format === undefined ? changed : withMedium(changed, { format });
 }
 
 /** An id counts once, and only if it is one of this entry's. */

@@ -4,13 +4,17 @@ const MAX_IMPORT_MARKS = 200;
 
 /** One entry with everything that two hold. Where only one value fits, such as the status, the first's stays. */
 export function combineEntries(first: Entry, second: Entry): Entry {
+  const sameCopy = first.editionId && second.editionId && first.editionId !== second.editionId ? first : second;
   return settled({
     ...first,
     rating: first.rating ?? second.rating,
     note: combineNotes(first.note, second.note),
     tags: distinctTags([...first.tags, ...second.tags]),
     progress: first.progress ?? second.progress,
-    editionPages: first.editionPages ?? second.editionPages,
+    editionId: first.editionId ?? second.editionId,
+    format: first.format ?? sameCopy.format,
+    editionPages: first.editionPages ?? sameCopy.editionPages,
+    editionMinutes: first.editionMinutes ?? sameCopy.editionMinutes,
     readings: combineReadings(first.readings, second.readings),
     importMarks: combineMarks(first.importMarks, second.importMarks),
   });
@@ -50,6 +54,8 @@ function combineReadings(known: readonly Reading[], others: readonly Reading[]):
       combined[position] = {
         ...other,
         ...reading,
+        editionId: reading.editionId ?? other.editionId ?? null,
+        format: reading.format ?? other.format ?? null,
         startedOn: moreExact(reading.startedOn, other.startedOn),
         finishedOn: moreExact(reading.finishedOn, other.finishedOn),
       };

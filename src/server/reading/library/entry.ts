@@ -1,3 +1,4 @@
+import type { EditionFormat } from "~/contracts/books/limits";
 import { OUTCOME_OF, type Outcome, type Status } from "~/contracts/library/limits";
 import type { Progress } from "~/contracts/library/shapes";
 
@@ -8,7 +9,11 @@ export interface Entry {
   note: string | null;
   tags: string[];
   progress: Progress | null;
+  editionId: number | null;
+  format: EditionFormat | null;
+  /** Lengths that the reader gave, which stand over her edition's. */
   editionPages: number | null;
+  editionMinutes: number | null;
   createdAt: number;
   statusChangedAt: number;
   /** Digests of the file rows and reviews that imports have already brought, so that a repeat leaves later edits alone. */
@@ -23,6 +28,9 @@ export interface Reading {
   outcome: Outcome;
   startedOn: string | null;
   finishedOn: string | null;
+  /** While absent, they are the entry's. */
+  editionId?: number | null;
+  format?: EditionFormat | null;
 }
 
 /** What a change of status touches. */
@@ -50,7 +58,10 @@ export function newEntry(now: number): Entry {
     note: null,
     tags: [],
     progress: null,
+    editionId: null,
+    format: null,
     editionPages: null,
+    editionMinutes: null,
     createdAt: now,
     statusChangedAt: now,
     importMarks: [],

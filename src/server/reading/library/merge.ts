@@ -54,7 +54,7 @@ async function mergePair(tx: Db, userId: number, pair: StoredEntry[], intoId: nu
   await removeEntries(tx, userId, [staying.id]);
   for (const { id } of await addEntries(tx, userId, new Map([[intoId, { ...entry, readings: [] }]]))) {
     await repoint(tx, "library_items", leaving.id, id);
-    await replaceReadings(tx, id, [...one.readings, ...other.readings], entry.readings);
+    await replaceReadings(tx, id, [...one.readings, ...other.readings], entry);
   }
   await removeEntries(tx, userId, [leaving.id]);
 }

@@ -1,33 +1,35 @@
 import { MINUTE } from "~/common/dates";
 import { libraryCalls } from "~/contracts/library/calls";
-import { getVisibleBook } from "~/server/catalogue/books/visibility";
-import { transact } from "~/server/platform/db/transact";
+import { getUser } from "~/server/people/accounts/users";
 import { implement } from "~/server/platform/http/implement";
 import type { Module } from "~/server/platform/module";
 import { changeMany } from "./bulk";
-import { changeItem, removeItem, rereadItem } from "./change";
+import { addItem, changeItem, removeItem, rereadItem } from "./change";
+import { listItems } from "./listing/list";
+import { sift } from "./listing/sift";
 import { mergeEntries } from "./merge";
 import { eraseLibrary, exportLibrary } from "./personal-data";
-import { getItem, listItems, listItemsOfReader } from "./read";
+import { getItem } from "./read";
 import { forgetOldRemovals } from "./removals";
-import { momentAt, shelveBook } from "./shelve";
+import { momentAt } from "./shelve";
 
 export default {
   routes(app, site) {
     const { db } = site;
     implement(app, libraryCalls, {
-      "GET /library-items": ({ viewer, query }) => listItems(db, viewer.id, query),
-      "GET /library-items/admin/:userId": ({ params, query }) => listItemsOfReader(db, params.userId, query),
+      "GET /library-items": ({ viewer, query }) => listItems(site, viewer.id, query),
+      "GET /library-items/ids": async ({ viewer, query }) => ({
+        ids: (await sift(site, viewer.id, query)).ids.map(String),
+      }),
+      "GET /library-items/admin/:userId": async ({ params, query }) =>
+        listItems(site, (await getUser(db, params.userId)).id, query),
       "GET /library-items/:id": async ({ viewer, params }) => ({ item: await getItem(db, viewer.id, params.id) }),
       async "POST /library-items"({ viewer, body }) {
-        const id = await transact(db, async (tx) => {
-          const book = await getVisibleBook(tx, body.bookId, viewer);
-          return shelveBook(tx, viewer.id, book.id, body.status, momentAt(site));
-        });
+        const id = await addItem(site, viewer, body);
         return { item: await getItem(db, viewer.id, id) };
       },
       async "PATCH /library-items/:id"({ viewer, params, body }) {
-        await changeItem(site, viewer.id, params.id, body);
+        await changeItem(db, viewer.id, params.id, body, momentAt(site));
         return { item: await getItem(db, viewer.id, params.id) };
       },
       async "POST /library-items/:id/reread"({ viewer, params }) {

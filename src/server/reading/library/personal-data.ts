@@ -10,6 +10,7 @@ export const EXPORTED_BOOK_COLUMNS = [
   "books.title",
   "books.subtitle",
   "books.authors",
+  "books.series",
   "books.publisher",
   "books.year",
   "books.pages",
@@ -38,7 +39,7 @@ export async function exportLibrary(db: Db, userId: number) {
   const library = [];
   for await (const slice of entriesInSlices(db, userId)) {
     for (const { bookId, row, entry } of slice) {
-      const { importMarks: _, createdAt, statusChangedAt, ...kept } = entry;
+      const { importMarks: _, trail: __, createdAt, statusChangedAt, ...kept } = entry;
       library.push({
         bookId: String(bookId),
         title: row.title,

@@ -1,84 +1,50 @@
 import { sql } from "kysely";
-import type { ListQuery } from "~/contracts/library/calls";
-import type { Status } from "~/contracts/library/limits";
 import type { LibraryItem, LibraryItemDetail } from "~/contracts/library/shapes";
-import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
-import { getUser } from "~/server/people/accounts/users";
+import { CARD_COLUMNS } from "~/server/catalogue/books/cards";
 import { compiledOnce, type RowOf } from "~/server/platform/db/compiled-once";
 import { type Db, isoTime } from "~/server/platform/db/database";
 import { inOrderOf } from "~/server/platform/db/id-lists";
-import { compiledCount, compiledPages } from "~/server/platform/db/paging";
+import { batches } from "~/server/platform/db/paging";
 import { notFound } from "~/server/platform/errors";
+import { HELD_EDITION_COLUMNS, heldMinutes, heldPages, toHeldCard } from "./edition";
 import { readingsOf, toReading } from "./readings";
 import { progressOf } from "./store";
 
-const DEFAULT_LIMIT = 20;
-const NEWEST_FIRST = [
-  ["library_items.created_at", "desc"],
-  ["library_items.id", "desc"],
-] as const;
-
-interface Filter {
-  userId: number;
-  status?: Status;
-  bookId?: number;
-}
-
 export const itemNotFound = () => notFound("Este livro não está na sua biblioteca.");
-
-export async function listItems(db: Db, userId: number, { status, bookId, page, limit }: ListQuery) {
-  const filter = { userId, status: status || undefined, bookId };
-  if (page === undefined && limit === undefined) {
-    const items = (await allRows(db, filter)).map(toItem);
-    return { items, total: items.length };
-  }
-  const total = await countHeld(db, filter);
-  // Ids come from the index alone, so the rows of earlier pages are never joined to their books.
-  const paging = { page: page ?? 1, limit: limit ?? DEFAULT_LIMIT };
-  const ids = (await heldIds(db, paging, total, filter)).map(({ id }) => id);
-  return { items: ids.length > 0 ? inOrderOf(ids, await rowsAmong(db, ids)).map(toItem) : [], total };
-}
-
-export async function listItemsOfReader(db: Db, userId: number, query: ListQuery) {
-  await getUser(db, userId);
-  return listItems(db, userId, query);
-}
 
 export async function getItem(db: Db, userId: number, id: number): Promise<LibraryItemDetail> {
   const [row] = await detailedRow(db, userId, id);
   if (!row) throw itemNotFound();
-  const readings = (await readingsOf(db, [id])).map((reading) => ({ ...toReading(reading), id: String(reading.id) }));
+  const readings = (await readingsOf(db, [id])).map((reading) => ({
+    ...toReading(reading),
+    id: String(reading.id),
+    editionId: reading.edition_id?.toString() ?? null,
+  }));
   return { ...toItem(row), note: row.note, createdAt: isoTime(row.created_at), readings };
 }
 
-const countHeld = compiledCount(itemsOf);
-const heldIds = compiledPages(NEWEST_FIRST, (db, filter: Filter) => itemsOf(db, filter).select("id"));
-
-const allRows = compiledOnce((db, filter: Filter) =>
-  NEWEST_FIRST.reduce((query, [column, way]) => query.orderBy(column, way), withBooks(itemsOf(db, filter))),
-);
-
-const rowsAmong = compiledOnce((db, ids: number[]) =>
-  withBooks(db.selectFrom("library_items").where("library_items.id", "in", ids)),
-);
-
-const detailedRow = compiledOnce((db, userId: number, id: number) =>
-  withBooks(itemsOf(db, { userId }).where("library_items.id", "=", id)).select([
-    "library_items.note",
-    "library_items.created_at",
-  ]),
-);
-
-function itemsOf(db: Db, { userId, status, bookId }: Filter) {
-  let items = db.selectFrom("library_items").where("library_items.user_id", "=", userId);
-  if (status) items = items.where("library_items.status", "=", status);
-  return bookId === undefined ? items : items.where("library_items.book_id", "=", bookId);
+/** In the order of `ids`, which the caller has found among a reader's own. */
+export async function itemsAmong(db: Db, ids: number[]): Promise<LibraryItem[]> {
+  const items: LibraryItem[] = [];
+  for (const batch of batches(ids)) items.push(...inOrderOf(batch, await rowsAmong(db, batch)).map(toItem));
+  return items;
 }
 
-function withBooks(items: ReturnType<typeof itemsOf>) {
-  return items
+const rowsAmong = compiledOnce((db, ids: number[]) => itemRows(db).where("library_items.id", "in", ids));
+
+const detailedRow = compiledOnce((db, userId: number, id: number) =>
+  itemRows(db)
+    .select(["library_items.note", "library_items.created_at"])
+    .where("library_items.id", "=", id)
+    .where("library_items.user_id", "=", userId),
+);
+
+export function itemRows(db: Db) {
+  return db
+    .selectFrom("library_items")
     .innerJoin("books", "books.id", "library_items.book_id")
-    .select(CARD_COLUMNS)
+    .leftJoin("editions", "editions.id", "library_items.edition_id")
+    .select([...CARD_COLUMNS, ...HELD_EDITION_COLUMNS])
     .select([
       "library_items.id",
       "library_items.status",
@@ -87,14 +53,19 @@ function withBooks(items: ReturnType<typeof itemsOf>) {
       "library_items.tags",
       "library_items.progress",
       "library_items.progress_unit",
-      sql<number | null>`coalesce(library_items.edition_pages, books.pages)`.as("pages"),
-      sql<string | null>`(select max(finished_on) from readings
-        where item_id = library_items.id and outcome = 'finished')`.as("last_finished_on"),
+      "library_items.edition_id",
+      "library_items.format",
+      heldPages.as("pages"),
+      heldMinutes.as("minutes"),
+      lastFinishedOn.as("last_finished_on"),
     ]);
 }
 
-function toItem(row: RowOf<typeof allRows>): LibraryItem {
-  const book = toCard(row);
+export const lastFinishedOn = sql<string | null>`(select max(finished_on) from readings
+  where item_id = library_items.id and outcome = 'finished')`;
+
+export function toItem(row: RowOf<typeof rowsAmong>): LibraryItem {
+  const book = toHeldCard(row);
   return {
     _id: String(row.id),
     bookId: book.id,
@@ -110,7 +81,10 @@ function toItem(row: RowOf<typeof allRows>): LibraryItem {
     rating: row.rating,
     tags: JSON.parse(row.tags),
     progress: progressOf(row),
+    editionId: row.edition_id?.toString() ?? null,
+    format: row.format,
     pages: row.pages,
+    minutes: row.minutes,
     lastFinishedOn: row.last_finished_on,
   };
 }

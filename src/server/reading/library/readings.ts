@@ -1,9 +1,10 @@
+import { sql } from "kysely";
 import type { Outcome } from "~/contracts/library/limits";
 import { compiledOnce, type RowOf } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import { isPointedAtBy, keysTo } from "~/server/platform/db/foreign-keys";
 import { batches } from "~/server/platform/db/paging";
-import type { Reading } from "./entry";
+import type { Entry, Reading } from "./entry";
 
 /** In the order they were recorded, with the open one last. */
 export const readingsOf = compiledOnce((db, itemIds: number[]) =>
@@ -18,7 +19,14 @@ export const readingsOf = compiledOnce((db, itemIds: number[]) =>
 );
 
 export function toReading(row: RowOf<typeof readingsOf>) {
-  return { id: row.id, outcome: row.outcome, startedOn: row.started_on, finishedOn: row.finished_on };
+  return {
+    id: row.id,
+    outcome: row.outcome,
+    startedOn: row.started_on,
+    finishedOn: row.finished_on,
+    editionId: row.edition_id,
+    format: row.format,
+  };
 }
 
 /** Inserts the readings that have no id, and stores the others under theirs. */
@@ -26,7 +34,8 @@ export async function writeReadings(tx: Db, entries: { id: number; readings: Rea
   const rows = entries.flatMap(({ id, readings }) => readings.map((reading) => toColumns(id, reading)));
   const fresh = rows.flatMap(({ id, ...columns }) => (id ? [] : columns));
   for (const batch of batches(fresh)) await tx.insertInto("readings").values(batch).execute();
-  for (const { id, ...columns } of rows.filter(({ id }) => id)) {
+  for (const { id, ...row } of rows.filter(({ id }) => id)) {
+    const columns = { ...row, edition_id: editionIfStored(row.edition_id) };
     await tx
       .insertInto("readings")
       .values({ id, ...columns })
@@ -35,12 +44,19 @@ export async function writeReadings(tx: Db, entries: { id: number; readings: Rea
   }
 }
 
-export async function replaceReadings(tx: Db, itemId: number, stored: Reading[], wanted: Reading[]): Promise<void> {
-  const next = withIds(wanted, stored);
+export async function replaceReadings(tx: Db, itemId: number, stored: Reading[], entry: Entry): Promise<void> {
+  const next = withMediumOf(entry, withIds(entry.readings, stored));
   const changed = next.filter((reading) => !stored.some((old) => areSameReadings([old], [reading])));
   await writeReadings(tx, [{ id: itemId, readings: changed }]);
   const goneIds = stored.flatMap(({ id }) => (id && !next.some((reading) => reading.id === id) ? id : []));
   if (goneIds.length > 0) await dropReadings(tx, goneIds);
+}
+
+/** An earlier state that comes back may name an edition that has gone since. */
+export const editionIfStored = (id: unknown) => sql<number | null>`(select id from editions where id = ${id})`;
+
+export function withMediumOf({ editionId, format }: Entry, readings: Reading[]): Reading[] {
+  return readings.map((reading) => ({ editionId, format, ...reading }));
 }
 
 export function areSameReadings(some: Reading[], others: Reading[]): boolean {
@@ -82,6 +98,14 @@ async function dropReadings(tx: Db, ids: number[]): Promise<void> {
     .execute();
 }
 
-function toColumns(itemId: number, { id, outcome, startedOn, finishedOn }: Reading) {
-  return { id, item_id: itemId, outcome, started_on: startedOn, finished_on: finishedOn };
+function toColumns(itemId: number, { id, outcome, startedOn, finishedOn, editionId = null, format = null }: Reading) {
+  return {
+    id,
+    item_id: itemId,
+    outcome,
+    started_on: startedOn,
+    finished_on: finishedOn,
+    edition_id: editionId,
+    format,
+  };
 }

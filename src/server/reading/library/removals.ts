@@ -1,8 +1,7 @@
 import { HOUR } from "~/common/dates";
-import { adjustBookCounters } from "~/server/catalogue/books/counters";
 import type { Db } from "~/server/platform/db/database";
 import { restoreSnapshot, takeSnapshots } from "~/server/platform/db/row-snapshots";
-import { lockEntries, removeEntries } from "./store";
+import { countAsHeld, lockEntries, removeEntries } from "./store";
 
 const RESTORABLE_TIME = HOUR;
 
@@ -33,11 +32,9 @@ export async function restoreEntries(tx: Db, userId: number, ids: number[]): Pro
     .returningAll()
     .execute();
   const restored: number[] = [];
-  for (const { item_id, book_id, snapshot } of removals) {
-    if (!(await restoreSnapshot(tx, JSON.parse(snapshot)))) continue;
-    await adjustBookCounters(tx, book_id, { readers: 1 });
-    restored.push(item_id);
-  }
+  for (const { item_id, snapshot } of removals)
+    if (await restoreSnapshot(tx, JSON.parse(snapshot))) restored.push(item_id);
+  await countAsHeld(tx, await lockEntries(tx, userId, "id", restored));
   return restored;
 }
 

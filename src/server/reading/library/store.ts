@@ -2,10 +2,19 @@ import { isDeepStrictEqual } from "node:util";
 import type { Insertable, Selectable } from "kysely";
 import type { Progress } from "~/contracts/library/shapes";
 import { adjustBookCounters } from "~/server/catalogue/books/counters";
+import { countEditionReaders } from "~/server/catalogue/books/editions/reader-editions";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import type { Entry, Reading } from "./entry";
-import { areSameReadings, readingsOf, replaceReadings, toReading, writeReadings } from "./readings";
+import {
+  areSameReadings,
+  editionIfStored,
+  readingsOf,
+  replaceReadings,
+  toReading,
+  withMediumOf,
+  writeReadings,
+} from "./readings";
 import type { LibraryItemsTable } from "./tables";
 
 type ItemRow = Selectable<LibraryItemsTable>;
@@ -53,10 +62,16 @@ export async function addEntries(tx: Db, userId: number, entries: Map<number, En
   });
   await writeReadings(
     tx,
-    added.map(({ id, entry }) => ({ id, readings: entry.readings })),
+    added.map(({ id, entry }) => ({ id, readings: withMediumOf(entry, entry.readings) })),
   );
-  for (const { bookId } of added) await adjustBookCounters(tx, bookId, { readers: 1 });
+  await countAsHeld(tx, added);
   return added;
+}
+
+export async function countAsHeld(tx: Db, entries: StoredEntry[]): Promise<void> {
+  for (const { bookId } of entries) await adjustBookCounters(tx, bookId, { readers: 1 });
+  const editionIds = entries.map(({ entry }) => entry.editionId);
+  await countEditionReaders(tx, editionIds, 1);
 }
 
 const insertItems = compiledOnce((tx, rows: Insertable<LibraryItemsTable>[]) =>
@@ -78,14 +93,18 @@ export async function saveEntry(tx: Db, { id, entry: before }: StoredEntry, entr
   const isChanged = hasMovedOn || !isDeepStrictEqual(shown(entry), shown(before));
 
   await updateItem(tx, id, toColumns({ ...entry, trail }), isChanged ? 1 : 0);
-  if (hasNewReadings) await replaceReadings(tx, id, before.readings, entry.readings);
+  if (hasNewReadings) await replaceReadings(tx, id, before.readings, entry);
+  if (entry.editionId !== before.editionId) {
+    await countEditionReaders(tx, [before.editionId], -1);
+    await countEditionReaders(tx, [entry.editionId], 1);
+  }
   return isChanged;
 }
 
 const updateItem = compiledOnce((tx, id: number, columns: ReturnType<typeof toColumns>, versionStep: number) =>
   tx
     .updateTable("library_items")
-    .set(columns)
+    .set({ ...columns, edition_id: editionIfStored(columns.edition_id) })
     .set("version", (row) => row("version", "+", versionStep))
     .where("id", "=", id),
 );
@@ -97,9 +116,11 @@ export async function removeEntries(tx: Db, userId: number, ids: readonly number
     .deleteFrom("library_items")
     .where("user_id", "=", userId)
     .where("id", "in", ids)
-    .returning("book_id")
+    .returning(["book_id", "edition_id"])
     .execute();
   for (const { book_id } of removed) await adjustBookCounters(tx, book_id, { readers: -1 });
+  const editionIds = removed.map(({ edition_id }) => edition_id);
+  await countEditionReaders(tx, editionIds, -1);
   return removed.length;
 }
 
@@ -114,7 +135,10 @@ function toEntry(row: ItemRow, readings: Reading[]): Entry {
     note: row.note,
     tags: JSON.parse(row.tags),
     progress: progressOf(row),
+    editionId: row.edition_id,
+    format: row.format,
     editionPages: row.edition_pages,
+    editionMinutes: row.edition_minutes,
     createdAt: row.created_at,
     statusChangedAt: row.status_changed_at,
     importMarks: row.imported_row?.split(" ") ?? [],
@@ -131,7 +155,10 @@ function toColumns(entry: Entry) {
     tags: JSON.stringify(entry.tags),
     progress: entry.progress?.value ?? null,
     progress_unit: entry.progress?.unit ?? null,
+    edition_id: entry.editionId,
+    format: entry.format,
     edition_pages: entry.editionPages,
+    edition_minutes: entry.editionMinutes,
     created_at: entry.createdAt,
     status_changed_at: entry.statusChangedAt,
     imported_row: entry.importMarks.join(" ") || null,

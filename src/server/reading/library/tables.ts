@@ -1,4 +1,5 @@
 import type { Generated } from "kysely";
+import type { EditionFormat } from "~/contracts/books/limits";
 import type { Outcome, Status } from "~/contracts/library/limits";
 import type { Progress } from "~/contracts/library/shapes";
 
@@ -13,7 +14,10 @@ export interface LibraryItemsTable {
   status_changed_at: number;
   progress: number | null;
   progress_unit: Progress["unit"] | null;
+  edition_id: number | null;
+  format: EditionFormat | null;
   edition_pages: number | null;
+  edition_minutes: number | null;
   /** A JSON list. */
   tags: Generated<string>;
   /** The entry's `importMarks`, separated by spaces. */
@@ -36,6 +40,8 @@ declare module "~/server/platform/db/database" {
       /** A calendar date, a month, a year alone, or unknown. */
       started_on: string | null;
       finished_on: string | null;
+      edition_id: number | null;
+      format: EditionFormat | null;
     };
   }
 }

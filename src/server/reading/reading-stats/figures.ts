@@ -1,10 +1,9 @@
 import { average } from "~/common/numbers";
-import { slugify } from "~/common/text";
 import { wholeStars } from "~/contracts/library/limits";
 import type { ReadBook, ReadingStats, Tally, YearInReview } from "~/contracts/reading-stats/shapes";
-import { toCard } from "~/server/catalogue/books/cards";
 import type { Site } from "~/server/platform/site";
-import { countByCategory, countByYear, type Finished, finishedBooks, periodOf } from "./finished";
+import { toHeldCard } from "~/server/reading/library/edition";
+import { countByAuthor, countByCategory, countByYear, type Finished, finishedBooks, periodOf } from "./finished";
 import { goalWithPace } from "./goals";
 
 const RANKING_SIZE = 6;
@@ -39,24 +38,15 @@ async function summarise(site: Site, userId: number, year: number | null, read: 
     years: years.filter(({ name }) => name),
     undated: years.find(({ name }) => !name)?.count ?? 0,
     ...totals,
-    booksWithoutPages: read.filter(({ pages }) => !pages).length,
+    minutes: sum(read.map(({ minutes }) => minutes ?? 0)),
+    booksWithoutPages: read.filter(({ pages, format }) => !pages && format !== "audio").length,
     averageRating: average(sum(ratings), ratings.length),
     months: histogram(12, read.map(monthOf)),
     categories: ranking(await countByCategory(site.db, userId, periodOf(year))),
-    authors: ranking(countByAuthor(read)),
+    authors: ranking(await countByAuthor(site.db, userId, periodOf(year))),
     ratings: histogram(5, ratings.map(wholeStars)),
     goal: year === null ? null : await goalWithPace(site, userId, year, totals),
   };
-}
-
-function countByAuthor(read: Finished[]): Tally[] {
-  const bySlug = new Map<string, Tally>();
-  for (const name of read.flatMap(({ authors }): string[] => JSON.parse(authors).slice(0, 1))) {
-    const slug = slugify(name);
-    const earlier = bySlug.get(slug);
-    bySlug.set(slug, { name: earlier?.name ?? name, count: (earlier?.count ?? 0) + 1 });
-  }
-  return [...bySlug.values()];
 }
 
 const alphabet = new Intl.Collator("pt-BR").compare;
@@ -82,7 +72,7 @@ function onePerBook(read: Finished[]): Finished[] {
 }
 
 function toReadBook(book: Finished): ReadBook {
-  return { ...toCard(book), rating: book.rating, pages: book.pages };
+  return { ...toHeldCard(book), rating: book.rating, pages: book.pages };
 }
 
 function sum(values: number[]): number {

@@ -2,6 +2,7 @@ import { sql } from "kysely";
 import { CARD_COLUMNS } from "~/server/catalogue/books/cards";
 import { compiledOnce, type RowOf } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
+import { HELD_EDITION_COLUMNS, heldMinutes, heldPages } from "~/server/reading/library/edition";
 
 export type Finished = RowOf<typeof finishedBooks>;
 
@@ -12,6 +13,9 @@ export function periodOf(year: number | null): Period {
   return year === null ? null : { from: `${year}`, to: `${year}-12-31` };
 }
 
+const isHeard = sql`readings.format = 'audio'`;
+const isInFormerEdition = sql`readings.edition_id <> library_items.edition_id`;
+
 /** One row for each finished reading. Its rating is the personal one, or else that of the reader's review. */
 export const finishedBooks = compiledOnce((db, userId: number, period: Period) =>
   finishedReadings(db, userId, period)
@@ -19,10 +23,17 @@ export const finishedBooks = compiledOnce((db, userId: number, period: Period) =
     .leftJoin("reviews", (review) =>
       review.onRef("reviews.book_id", "=", "books.id").onRef("reviews.user_id", "=", "library_items.user_id"),
     )
-    .select(CARD_COLUMNS)
+    .leftJoin("editions", (edition) =>
+      edition.on("editions.id", "=", sql`coalesce(readings.edition_id, library_items.edition_id)`),
+    )
+    .select([...CARD_COLUMNS, ...HELD_EDITION_COLUMNS])
     .select([
       "readings.finished_on",
-      sql<number | null>`coalesce(library_items.edition_pages, books.pages)`.as("pages"),
+      "readings.format",
+      sql<number | null>`case when ${isHeard} then null
+        when ${isInFormerEdition} then coalesce(editions.pages, books.pages) else ${heldPages} end`.as("pages"),
+      sql<number | null>`case when ${isHeard} and ${isInFormerEdition} then editions.minutes
+        when ${isHeard} then ${heldMinutes} end`.as("minutes"),
       sql<number | null>`coalesce(library_items.rating, reviews.rating)`.as("rating"),
     ])
     .orderBy("library_items.id"),
@@ -34,6 +45,15 @@ export const countByCategory = compiledOnce((db, userId: number, period: Period)
     .innerJoin("categories", "categories.id", "book_categories.category_id")
     .select(["categories.name", sql<number>`count(*)`.as("count")])
     .groupBy("categories.name"),
+);
+
+export const countByAuthor = compiledOnce((db, userId: number, period: Period) =>
+  finishedReadings(db, userId, period)
+    .innerJoin("book_authors", "book_authors.book_id", "library_items.book_id")
+    .innerJoin("authors", "authors.id", "book_authors.author_id")
+    .select(["authors.name", sql<number>`count(*)`.as("count")])
+    .where("book_authors.position", "=", 0)
+    .groupBy(["authors.id", "authors.name"]),
 );
 
 /** Undated readings are counted under an empty name. */

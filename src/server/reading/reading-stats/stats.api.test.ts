@@ -35,6 +35,7 @@ test("a year counts its finished readings, and neither undated nor abandoned one
     undated: 1,
     books: 4,
     pages: 850,
+    minutes: 0,
     booksWithoutPages: 1,
     averageRating: 3.25,
     months: [1, 0, 2, 0, 0, 0, 0, 0, 0, 0, 0, 0],

@@ -6,15 +6,17 @@ import { Button } from "~/web/ui/button";
 import { toast, toastFailure } from "~/web/ui/toast";
 import { api } from "./queries";
 
-export function BuyButtons({ book }: { book: Book }) {
-  const [isbn] = book.isbn10;
+export function BuyButtons({ book, editionId }: { book: Book; editionId?: string | null }) {
+  const own = book.editions.find(({ id }) => id === editionId);
+  // Only a 978 ISBN has the ISBN-10 that the store needs.
+  const isbn = own?.isbn13?.startsWith("978") ? own.isbn13 : book.isbn10[0];
   const { name, hasAffiliateTag } = useSite();
   const byIsbn = useStoreLink(() => api("GET /books/buy", { query: { isbn: isbn ?? "" } }), {
     missing: "Link de compra não retornado.",
     failed: "Falha ao gerar link de compra.",
   });
   const byTitle = useStoreLink(
-    () => api("GET /books/buy-by-title", { query: { title: book.title, author: book.authors[0] } }),
+    () => api("GET /books/buy-by-title", { query: { title: own?.title ?? book.title, author: book.authors[0] } }),
     {
       missing: "Link de busca não retornado.",
       failed: "Falha ao gerar link de busca.",

@@ -1,45 +1,72 @@
 import { ListChecks, SearchX } from "lucide-react";
-import { useMemo, useState } from "react";
+import { type ReactNode, useEffect, useState } from "react";
 import { countOf } from "~/common/numbers";
+import type { ItemList } from "~/contracts/library/calls";
 import { STATUS_LABELS } from "~/contracts/library/limits";
 import type { LibraryItem } from "~/contracts/library/shapes";
 import { useAddress } from "~/web/core/address";
-import { Badge } from "~/web/ui/badge";
-import { BookCard, EAGER_COVERS } from "~/web/ui/book-card";
 import { Button } from "~/web/ui/button";
 import { Pagination } from "~/web/ui/pagination";
 import { EmptyState } from "~/web/ui/states";
-import { FILTERS, matching, sortedBy, tagsIn } from "./arrange";
+import { PAGE_SIZE, useSieve } from "./address";
 import { BulkBar } from "./bulk-bar";
-import { ItemControls } from "./item-controls";
 import { ItemPicker } from "./item-picker";
+import { ItemSheet } from "./item-sheet";
+import { Shelves } from "./shelves";
 import { StatusChips } from "./status-chips";
+import { StatusSeal } from "./status-seal";
 import { Toolbar } from "./toolbar";
+import { ViewSwitch } from "./views";
 
-const PAGE_SIZE = 60;
+interface Props {
+  list: ItemList;
+  isOwn: boolean;
+  /** `list` answers the previous address, while the current one loads. */
+  isStale: boolean;
+  noBooks: ReactNode;
+}
 
-/** The whole library is in memory, so filters answer at once; only one page of it is drawn. */
-export function Bookcase({ items, isOwn }: { items: LibraryItem[]; isOwn: boolean }) {
+export function Bookcase({ list: { items, total, counts, tags = [] }, isOwn, isStale, noBooks }: Props) {
   const address = useAddress();
+  const { sieve, page } = useSieve();
   const [picked, setPicked] = useState<ReadonlySet<string>>();
-  const [order, text, tag] = [address.get("ordem"), address.get("q"), address.get("etiqueta")];
-  const status = FILTERS.find(({ key }) => key === address.get("status"))?.status;
+  const [openId, setOpenId] = useState<string>();
+  const opened = items.find(({ _id }) => _id === openId);
+  if (openId && !opened) setOpenId(undefined);
 
-  const tags = useMemo(() => tagsIn(items), [items]);
-  const sorted = useMemo(() => sortedBy(items, order), [items, order]);
-  const found = useMemo(() => matching(sorted, text, tag), [sorted, text, tag]);
-  const shown = status ? found.filter((item) => item.status === status) : found;
-  const totalPages = Math.ceil(shown.length / PAGE_SIZE);
-  const page = Math.max(1, Math.min(address.page, totalPages));
+  const totalPages = Math.max(1, Math.ceil(total / PAGE_SIZE));
+  useEffect(() => {
+    if (!isStale && page > totalPages) address.set({ page: totalPages }, { replace: true });
+  });
 
-  function controlsOf(item: LibraryItem) {
-    if (!isOwn) return <Badge>{STATUS_LABELS[item.status]}</Badge>;
-    return picked ? <ItemPicker item={item} picked={picked} onChange={setPicked} /> : <ItemControls item={item} />;
+  function controlOf(item: LibraryItem) {
+    if (!isOwn) return <StatusSeal status={item.status} />;
+    if (picked) return <ItemPicker item={item} picked={picked} onChange={setPicked} />;
+    return (
+      <button
+        type="button"
+        aria-label={`${STATUS_LABELS[item.status]}: opções de ${item.title}`}
+        aria-haspopup="dialog"
+        className="block rounded-full transition-transform hover:scale-110"
+        onClick={() => setOpenId(item._id)}
+      >
+        <StatusSeal status={item.status} />
+      </button>
+    );
   }
 
+  const isBare = !isStale && !sieve.q && !sieve.tag && !Object.values(counts ?? {}).some(Boolean);
+  if (isBare) {
+    return (
+      <div className="flex flex-col gap-6">
+        <StatusChips counts={counts} />
+        {noBooks}
+      </div>
+    );
+  }
   return (
     <>
-      <StatusChips items={found} />
+      <StatusChips counts={counts} />
       <Toolbar tags={tags}>
         {isOwn && (
           <Button variant="secondary" onClick={() => setPicked(picked ? undefined : new Set())}>
@@ -48,28 +75,24 @@ export function Bookcase({ items, isOwn }: { items: LibraryItem[]; isOwn: boolea
           </Button>
         )}
       </Toolbar>
-      <p role="status" className="sr-only">
-        {countOf(shown.length, "livro")}
-      </p>
-      {picked && <BulkBar shown={shown} picked={picked} onChange={setPicked} />}
-      {shown.length === 0 ? (
-        <EmptyState icon={text ? SearchX : undefined}>
-          {text ? `Nenhum livro encontrado para “${text}”.` : "Nenhum livro encontrado nesta categoria."}
+      <div className="mt-2 mb-4 flex items-center justify-between">
+        <p role="status" className="text-muted text-sm">
+          {isStale ? "Carregando..." : countOf(total, "livro")}
+        </p>
+        <ViewSwitch />
+      </div>
+      {picked && <BulkBar total={total} picked={picked} onChange={setPicked} />}
+      {items.length === 0 ? (
+        <EmptyState icon={sieve.q ? SearchX : undefined}>
+          {sieve.q ? `Nenhum livro encontrado para “${sieve.q}”.` : "Nenhum livro encontrado nesta categoria."}
         </EmptyState>
       ) : (
-        <ul className="book-grid">
-          {shown.slice((page - 1) * PAGE_SIZE, page * PAGE_SIZE).map((item, position) => (
-            <li key={item._id}>
-              <BookCard book={item.book} isEager={position < EAGER_COVERS}>
-                {controlsOf(item)}
-              </BookCard>
-            </li>
-          ))}
-        </ul>
+        <Shelves items={items} isBySeries={sieve.order === "series"} controlOf={controlOf} />
       )}
       {totalPages > 1 && (
         <Pagination page={page} totalPages={totalPages} onChange={(next) => address.set({ page: next })} />
       )}
+      {opened && <ItemSheet item={opened} onClose={() => setOpenId(undefined)} />}
     </>
   );
 }

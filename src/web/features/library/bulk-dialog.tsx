@@ -8,15 +8,16 @@ import { SelectField, TextField } from "~/web/ui/fields";
 import { Form } from "~/web/ui/form";
 import { SubmitRow } from "~/web/ui/submit-row";
 import { toast } from "~/web/ui/toast";
-import { api, REMOVE_FAILED, SAVE_FAILED } from "./queries";
+import { api, REMOVE_FAILED, SAVE_FAILED, undo } from "./queries";
 
 export function BulkDialog({ ids, onClose, onDone }: { ids: string[]; onClose: () => void; onDone: () => void }) {
   const [action, setAction] = useState("read");
   const apply = useMutation({
     mutationFn: (change: BulkChange) => api("POST /library-items/bulk", { body: { ids, change } }),
-    onSuccess({ total }, change) {
+    onSuccess({ total, changedIds }, change) {
       const verb = "remove" in change ? "removido" : "alterado";
-      toast.success(`${countOf(total, `livro ${verb}`, `livros ${verb}s`)}.`);
+      const outcome = `${countOf(total, `livro ${verb}`, `livros ${verb}s`)}.`;
+      toast.undoable(outcome, () => undo(changedIds, opposite(change)));
       onDone();
     },
   });
@@ -37,7 +38,7 @@ export function BulkDialog({ ids, onClose, onDone }: { ids: string[]; onClose: (
         ) : (
           <p className="text-muted text-sm">
             {isRemoval
-              ? "Datas de leitura, etiquetas e anotações desses livros serão apagadas. Não dá para desfazer."
+              ? "Datas de leitura, etiquetas e anotações desses livros serão apagadas."
               : "Mudanças em lote não registram a data de hoje. Você pode informar as datas depois, em cada livro."}
           </p>
         )}
@@ -59,4 +60,10 @@ function changeFor(action: string, tag: string): BulkChange {
   if (status) return { status };
   if (action === "remove") return { remove: true };
   return action === "addTag" ? { addTag: tag } : { removeTag: tag };
+}
+
+function opposite(change: BulkChange) {
+  if ("addTag" in change) return { removeTag: change.addTag };
+  if ("removeTag" in change) return { addTag: change.removeTag };
+  return "remove" in change ? ({ restore: true } as const) : ({ undoStatus: true } as const);
 }

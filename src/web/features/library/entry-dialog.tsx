@@ -1,16 +1,19 @@
 import { useMutation, useQuery } from "@tanstack/react-query";
-import { useId, useState } from "react";
+import { useId } from "react";
 import { formatNumber } from "~/common/numbers";
-import type { ItemChanges } from "~/contracts/library/calls";
 import { NOTE_LIMIT } from "~/contracts/library/limits";
 import type { LibraryItem, LibraryItemDetail } from "~/contracts/library/shapes";
+import { useDraft } from "~/web/core/draft";
 import { Dialog } from "~/web/ui/dialog";
 import { TextArea, TextField } from "~/web/ui/fields";
 import { Form } from "~/web/ui/form";
+import { OtherVersion } from "~/web/ui/other-version";
 import { Stars } from "~/web/ui/stars";
 import { QueryView, Skeleton } from "~/web/ui/states";
 import { SubmitRow } from "~/web/ui/submit-row";
 import { toast } from "~/web/ui/toast";
+import { fieldsOf, saveFields } from "./entry-edits";
+import { FormatField } from "./format-field";
 import { api, LOAD_FAILED, SAVE_FAILED } from "./queries";
 import { ReadingsEditor } from "./readings-editor";
 
@@ -21,55 +24,57 @@ export default function EntryDialog({ item, onClose }: { item: LibraryItem; onCl
     // The form starts from this answer, so it must never be an earlier one.
     gcTime: 0,
   });
-  // Only what was touched is sent, so a change made in another tab is not overwritten.
-  const [changes, setChanges] = useState<ItemChanges>({});
-  // A stray Escape must not cost a half-written note.
-  const dismiss = () => (!changes.note || confirm("Fechar sem salvar a anotação?")) && onClose();
   return (
-    <Dialog title="Minha leitura" description={item.title} onClose={dismiss}>
+    <Dialog title="Minha leitura" description={item.title} onClose={onClose}>
       <QueryView query={detail} errorText={LOAD_FAILED} skeleton={<Skeleton className="h-136" />}>
-        {(loaded) => <EntryForm item={loaded.item} changes={changes} onChange={setChanges} onClose={onClose} />}
+        {(loaded) => <EntryForm item={loaded.item} onClose={onClose} />}
       </QueryView>
     </Dialog>
   );
 }
 
-interface FormProps {
-  item: LibraryItemDetail;
-  changes: ItemChanges;
-  onChange: (changes: ItemChanges) => void;
-  onClose: () => void;
-}
-
-function EntryForm({ item, changes, onChange, onClose }: FormProps) {
-  const change = (more: ItemChanges) => onChange({ ...changes, ...more });
-  const { rating, note } = { ...item, ...changes };
+function EntryForm({ item, onClose }: { item: LibraryItemDetail; onClose: () => void }) {
+  const draft = useDraft(`entry:${item._id}`, fieldsOf(item));
+  const { rating, readings, format } = draft.values;
+  function leave() {
+    draft.discard();
+    onClose();
+  }
   const save = useMutation({
-    mutationFn: () => api("PATCH /library-items/:id", { params: { id: item._id }, body: changes }),
+    mutationFn: () => saveFields(item, draft.changes),
     onSuccess() {
       toast.success("Leitura atualizada.");
-      onClose();
+      leave();
     },
   });
   return (
     <Form className="space-y-5" onSubmit={() => save.mutate()}>
-      <RatingSlider value={rating} onChange={(stars) => change({ rating: stars })} />
-      <ReadingsEditor item={item} onChange={(readings) => change({ readings })} />
-      <TextField
-        label="Etiquetas"
-        hint="Separe com vírgulas: favoritos, clube do livro"
-        autoCapitalize="none"
-        defaultValue={item.tags.join(", ")}
-        onChange={(event) => change({ tags: event.target.value.split(",").filter((tag) => tag.trim()) })}
-      />
-      <TextArea
-        label="Anotação privada"
-        hint="Só você vê."
-        limit={NOTE_LIMIT}
-        value={note ?? ""}
-        onChange={(event) => change({ note: event.target.value })}
-      />
-      <SubmitRow mutation={save} errorText={SAVE_FAILED} onCancel={onClose}>
+      <RatingSlider value={rating} onChange={(stars) => draft.change({ rating: stars })} />
+      <div className="grid grid-cols-2 gap-3">
+        <FormatField value={format} onChange={(chosen) => draft.change({ format: chosen })} />
+        <TextField
+          label={format === "audio" ? "Total de minutos" : "Total de páginas"}
+          type="number"
+          inputMode="numeric"
+          min={1}
+          {...draft.field(format === "audio" ? "minutes" : "pages")}
+        />
+      </div>
+      <ReadingsEditor status={item.status} readings={readings} onChange={(all) => draft.change({ readings: all })} />
+      <div>
+        <TextField
+          label="Etiquetas"
+          hint="Separe com vírgulas: favoritos, clube do livro"
+          autoCapitalize="none"
+          {...draft.field("tags")}
+        />
+        <OtherVersion draft={draft} name="tags" />
+      </div>
+      <div>
+        <TextArea label="Anotação privada" hint="Só você vê." limit={NOTE_LIMIT} {...draft.field("note")} />
+        <OtherVersion draft={draft} name="note" />
+      </div>
+      <SubmitRow mutation={save} errorText={SAVE_FAILED} onCancel={leave}>
         {save.isPending ? "Salvando..." : "Salvar"}
       </SubmitRow>
     </Form>

@@ -1,26 +1,29 @@
-import { NotebookPen, Trash2 } from "lucide-react";
+import { NotebookPen, RotateCcw, Trash2 } from "lucide-react";
 import { useState } from "react";
 import type { LibraryItem } from "~/contracts/library/shapes";
 import { IconButton } from "~/web/ui/button";
 import { lazyPart } from "~/web/ui/lazy-part";
+import { useReread } from "./queries";
 
-const EntryDialog = lazyPart(() => import("./entry-dialog"));
-const RemoveDialog = lazyPart(() => import("./remove-dialog"));
+export const EntryDialog = lazyPart(() => import("./entry-dialog"));
+export const RemoveDialog = lazyPart(() => import("./remove-dialog"));
 
-/** Opens an entry's details, or removes it. */
-export function ItemButtons({ item, className }: { item: LibraryItem; className?: string }) {
+/** Starts a re-read, opens an entry's details, or removes it. */
+export function ItemButtons({ item }: { item: LibraryItem }) {
   const [dialog, setDialog] = useState<"details" | "remove">();
+  const reread = useReread();
   const close = () => setDialog(undefined);
   return (
     <>
-      <IconButton label={`Editar leitura de ${item.title}`} className={className} onClick={() => setDialog("details")}>
+      {item.status === "read" && (
+        <IconButton label={`Ler de novo: ${item.title}`} onClick={() => reread.mutate(item)}>
+          <RotateCcw size={18} />
+        </IconButton>
+      )}
+      <IconButton label={`Editar leitura de ${item.title}`} onClick={() => setDialog("details")}>
         <NotebookPen size={18} />
       </IconButton>
-      <IconButton
-        label={`Remover da biblioteca: ${item.title}`}
-        className={className}
-        onClick={() => setDialog("remove")}
-      >
+      <IconButton label={`Remover da biblioteca: ${item.title}`} onClick={() => setDialog("remove")}>
         <Trash2 size={18} />
       </IconButton>
 

@@ -1,6 +1,5 @@
 import { STATUS_LABELS } from "~/contracts/library/limits";
 import type { LibraryItem } from "~/contracts/library/shapes";
-import { Checkbox } from "~/web/ui/fields";
 
 interface Props {
   item: LibraryItem;
@@ -14,14 +13,15 @@ export function ItemPicker({ item, picked, onChange }: Props) {
     if (!next.delete(item._id)) next.add(item._id);
     onChange(next);
   }
-  const label = STATUS_LABELS[item.status];
   return (
-    <Checkbox
-      label={label}
-      aria-label={`Selecionar ${item.title} (${label})`}
-      className="rounded-xl bg-sunken px-3 has-checked:bg-accent-soft"
-      checked={picked.has(item._id)}
-      onChange={toggle}
-    />
+    <label className="flex size-11 cursor-pointer items-center justify-center rounded-full bg-surface ring-1 ring-line">
+      <input
+        type="checkbox"
+        aria-label={`Selecionar ${item.title} (${STATUS_LABELS[item.status]})`}
+        className="size-6 accent-accent"
+        checked={picked.has(item._id)}
+        onChange={toggle}
+      />
+    </label>
   );
 }

@@ -1,31 +1,39 @@
-import { useQuery } from "@tanstack/react-query";
+import { keepPreviousData, useQuery } from "@tanstack/react-query";
 import { BookCardSkeletons } from "~/web/ui/book-card";
 import { ButtonLink } from "~/web/ui/button";
 import { EmptyState, QueryView, Skeleton } from "~/web/ui/states";
+import { PAGE_SIZE, useSieve } from "./address";
 import { Bookcase } from "./bookcase";
-import { api, LOAD_FAILED, libraryQuery } from "./queries";
-import { StatusChips } from "./status-chips";
+import { LOAD_FAILED, libraryQuery } from "./queries";
+import { useView, VIEWS } from "./views";
 
 const SKELETON_CARDS = 8;
 
 /** The signed-in reader's library or, with `ownerId`, an admin's read-only view of someone else's. */
 export function Library({ ownerId }: { ownerId?: string }) {
-  const own = useQuery({ ...libraryQuery(), enabled: !ownerId });
-  const theirs = useQuery({
-    queryKey: ["library", "of", ownerId],
-    queryFn: async () => (await api("GET /library-items/admin/:userId", { params: { userId: ownerId ?? "" } })).items,
-    enabled: Boolean(ownerId),
+  const { sieve, page } = useSieve();
+  const [view] = useView();
+  const query = useQuery({
+    ...libraryQuery({ ...sieve, page, limit: PAGE_SIZE, summary: "1" }, ownerId),
+    placeholderData: keepPreviousData,
   });
   const skeleton = (
     <>
       <Skeleton className="h-10 max-w-md rounded-full" />
-      <Skeleton className="mt-4 mb-6 h-11" />
-      <BookCardSkeletons count={SKELETON_CARDS} />
+      <Skeleton className="mt-4 mb-17 h-11" />
+      <BookCardSkeletons count={SKELETON_CARDS} className={VIEWS[view === "list" ? "cards" : view].layout} />
     </>
   );
   return (
-    <QueryView query={ownerId ? theirs : own} errorText={LOAD_FAILED} skeleton={skeleton}>
-      {(items) => (items.length > 0 ? <Bookcase items={items} isOwn={!ownerId} /> : <NoBooks isOwn={!ownerId} />)}
+    <QueryView query={query} errorText={LOAD_FAILED} skeleton={skeleton}>
+      {(list) => (
+        <Bookcase
+          list={list}
+          isOwn={!ownerId}
+          isStale={query.isPlaceholderData}
+          noBooks={<NoBooks isOwn={!ownerId} />}
+        />
+      )}
     </QueryView>
   );
 }
@@ -40,13 +48,10 @@ function NoBooks({ isOwn }: { isOwn: boolean }) {
     </div>
   );
   return (
-    <div className="flex flex-col gap-6">
-      <StatusChips items={[]} />
-      <EmptyState action={isOwn && actions}>
-        {isOwn
-          ? "Você ainda não adicionou livros. Abra um título e escolha um status."
-          : "Este usuário ainda não adicionou livros."}
-      </EmptyState>
-    </div>
+    <EmptyState action={isOwn && actions}>
+      {isOwn
+        ? "Você ainda não adicionou livros. Abra um título e escolha um status."
+        : "Este usuário ainda não adicionou livros."}
+    </EmptyState>
   );
 }

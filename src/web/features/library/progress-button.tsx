@@ -1,5 +1,5 @@
 import { formatNumber } from "~/common/numbers";
-import type { LibraryItem } from "~/contracts/library/shapes";
+import type { LibraryItem, Progress } from "~/contracts/library/shapes";
 import { lazyPart } from "~/web/ui/lazy-part";
 import { Meter } from "~/web/ui/meter";
 import { useOpener } from "~/web/ui/opener";
@@ -9,7 +9,7 @@ const ProgressDialog = lazyPart(() => import("./progress-dialog"));
 /** Shows how far the reader is, and opens the dialog that moves the bookmark. */
 export function ProgressButton({ item }: { item: LibraryItem }) {
   const opener = useOpener();
-  const { text, percent } = describe(item);
+  const { text, percent } = describeProgress(item);
   return (
     <>
       <button
@@ -26,8 +26,18 @@ export function ProgressButton({ item }: { item: LibraryItem }) {
   );
 }
 
-function describe({ progress, pages }: LibraryItem): { text: string; percent: number } {
-  if (!progress) return { text: "Progresso", percent: 0 };
-  if (progress.unit === "percent") return { text: `${progress.value}% lido`, percent: progress.value };
-  return { text: `Pág. ${formatNumber(progress.value)}`, percent: pages ? (100 * progress.value) / pages : 0 };
+export function describeProgress(item: LibraryItem): { text: string; percent: number } {
+  if (!item.progress) return { text: "Progresso", percent: 0 };
+  const { unit, value } = item.progress;
+  const length = lengthIn(unit, item);
+  const texts = {
+    percent: `${value}% lido`,
+    page: `Pág. ${formatNumber(value)}`,
+    minute: `${formatNumber(value)} min`,
+  };
+  return { text: texts[unit], percent: length ? Math.min(100, (100 * value) / length) : 0 };
+}
+
+export function lengthIn(unit: Progress["unit"], { pages, minutes }: LibraryItem): number | null {
+  return { page: pages, minute: minutes, percent: 100 }[unit];
 }

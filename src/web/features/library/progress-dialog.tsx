@@ -6,94 +6,102 @@ import { Button } from "~/web/ui/button";
 import { Dialog, DialogActions } from "~/web/ui/dialog";
 import { TextField } from "~/web/ui/fields";
 import { Form } from "~/web/ui/form";
-import { toast } from "~/web/ui/toast";
 import { ViewChips } from "~/web/ui/view-chips";
+import { describeProgress, lengthIn } from "./progress-button";
 import { useChangeItem } from "./queries";
 
 const UNITS = {
-  page: { field: "Página atual", steps: [10, 25, 50], suffix: " págs." },
-  percent: { field: "Porcentagem lida", steps: [5, 10, 25], suffix: "%" },
+  page: { field: "Página atual", total: "Total de páginas", steps: [10, 25, 50], suffix: " págs." },
+  percent: { field: "Porcentagem lida", total: null, steps: [5, 10, 25], suffix: "%" },
+  minute: { field: "Minutos ouvidos", total: "Total de minutos", steps: [15, 30, 60], suffix: " min" },
 };
 
 export default function ProgressDialog({ item, onClose }: { item: LibraryItem; onClose: () => void }) {
-  const change = useChangeItem();
-  const [unit, setUnit] = useState<Progress["unit"]>(item.progress?.unit ?? "page");
-  const [pages, setPages] = useState(String(item.pages ?? ""));
-  const current = positionIn(unit, item);
-  const end = unit === "percent" ? 100 : Number(pages) || MAX_PAGES;
-
-  function save(value: number) {
-    const total = Number(pages) || null;
-    change.mutate({ id: item._id, progress: { unit, value }, ...(total !== item.pages && { pages: total }) });
-    onClose();
-  }
-
-  function finish() {
-    const congratulate = () => toast.success(`Você terminou “${item.title}”.`, "Mais um lido!");
-    // A failure has its own toast.
-    change.mutateAsync({ id: item._id, status: "read" }).then(congratulate, () => {});
-    onClose();
-  }
-
+  const [unit, setUnit] = useState(item.progress?.unit ?? (item.format === "audio" ? "minute" : "page"));
   return (
     <Dialog title="Atualizar progresso" description={item.title} onClose={onClose}>
-      <Form onSubmit={({ value }) => save(Number(value))}>
-        <ViewChips
-          label="Unidade"
-          views={{ page: "Páginas", percent: "Porcentagem" }}
-          current={unit}
-          onChange={setUnit}
-        />
-        <div className="grid grid-cols-2 gap-3">
-          <TextField
-            key={unit}
-            label={UNITS[unit].field}
-            name="value"
-            type="number"
-            inputMode="numeric"
-            required
-            autoFocus
-            min={0}
-            max={end}
-            defaultValue={current || ""}
-            onFocus={(event) => event.target.select()}
-          />
-          {unit === "page" && (
-            <TextField
-              label="Total de páginas"
-              type="number"
-              inputMode="numeric"
-              min={1}
-              max={MAX_PAGES}
-              value={pages}
-              onChange={(event) => setPages(event.target.value)}
-            />
-          )}
-        </div>
-        <fieldset className="mt-4">
-          <legend className="mb-1.5 font-medium text-sm">Ou avance com um toque</legend>
-          <div className="grid grid-cols-3 gap-2">
-            {UNITS[unit].steps.map((step) => (
-              <Button key={step} variant="secondary" size="sm" onClick={() => save(Math.min(current + step, end))}>
-                {`+${step}${UNITS[unit].suffix}`}
-              </Button>
-            ))}
-          </div>
-        </fieldset>
-        <DialogActions>
-          <Button variant="secondary" onClick={finish}>
-            <Check size={18} />
-            Terminei
-          </Button>
-          <Button type="submit">Salvar</Button>
-        </DialogActions>
-      </Form>
+      <ViewChips
+        label="Unidade"
+        views={{ page: "Páginas", percent: "Porcentagem", minute: "Minutos" }}
+        current={unit}
+        onChange={setUnit}
+      />
+      <ProgressForm key={unit} item={item} unit={unit} onClose={onClose} />
     </Dialog>
   );
 }
 
-function positionIn(unit: Progress["unit"], { progress, pages }: LibraryItem): number {
-  if (progress?.unit === unit) return progress.value;
-  if (!progress || !pages) return 0;
-  return Math.round(unit === "page" ? (progress.value * pages) / 100 : Math.min(100, (100 * progress.value) / pages));
+function ProgressForm({ item, unit, onClose }: { item: LibraryItem; unit: Progress["unit"]; onClose: () => void }) {
+  const change = useChangeItem();
+  const { field, total, steps, suffix } = UNITS[unit];
+  const [typed, setTyped] = useState<{ position?: string; length?: string }>({});
+  const { position = String(positionIn(unit, item) || ""), length = String(lengthIn(unit, item) ?? "") } = typed;
+  const end = Number(length) || MAX_PAGES;
+
+  function save(changes: { progress: Progress } | { status: "read" }) {
+    change.mutate({
+      item,
+      ...changes,
+      ...(typed.length !== undefined && { [unit === "page" ? "pages" : "minutes"]: Number(length) || null }),
+      ...(unit === "minute" && !item.format && { format: "audio" }),
+    });
+    onClose();
+  }
+
+  function advance(step: number) {
+    const value = Math.min(Number(position || positionIn(unit, item)) + step, end);
+    save({ progress: { unit, value } });
+  }
+
+  return (
+    <Form onSubmit={() => save({ progress: { unit, value: Number(position) } })}>
+      <div className="grid grid-cols-2 gap-3">
+        <TextField
+          label={field}
+          type="number"
+          inputMode="numeric"
+          required
+          autoFocus
+          min={0}
+          max={end}
+          value={position}
+          onChange={(event) => setTyped({ ...typed, position: event.target.value })}
+          onFocus={(event) => event.target.select()}
+        />
+        {total && (
+          <TextField
+            label={total}
+            type="number"
+            inputMode="numeric"
+            min={1}
+            max={MAX_PAGES}
+            value={length}
+            onChange={(event) => setTyped({ ...typed, length: event.target.value })}
+          />
+        )}
+      </div>
+      <fieldset className="mt-4">
+        <legend className="mb-1.5 font-medium text-sm">Ou avance com um toque</legend>
+        <div className="grid grid-cols-3 gap-2">
+          {steps.map((step) => (
+            <Button key={step} variant="secondary" size="sm" onClick={() => advance(step)}>
+              {`+${step}${suffix}`}
+            </Button>
+          ))}
+        </div>
+      </fieldset>
+      <DialogActions>
+        <Button variant="secondary" onClick={() => save({ status: "read" })}>
+          <Check size={18} />
+          Terminei
+        </Button>
+        <Button type="submit">Salvar</Button>
+      </DialogActions>
+    </Form>
+  );
+}
+
+function positionIn(unit: Progress["unit"], item: LibraryItem): number {
+  if (item.progress?.unit === unit) return item.progress.value;
+  return Math.round((describeProgress(item).percent * (lengthIn(unit, item) ?? 0)) / 100);
 }

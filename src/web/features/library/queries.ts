@@ -1,9 +1,10 @@
-import { queryOptions, useMutation, useQueryClient } from "@tanstack/react-query";
-import type { ItemChanges, libraryCalls } from "~/contracts/library/calls";
-import type { Status } from "~/contracts/library/limits";
+import { queryOptions, useMutation, useQuery, useQueryClient } from "@tanstack/react-query";
+import type { ItemChanges, ItemList, libraryCalls, Sieve } from "~/contracts/library/calls";
+import { STATUS_LABELS, type Status } from "~/contracts/library/limits";
 import type { LibraryItem } from "~/contracts/library/shapes";
 import { apiFor } from "~/web/core/api";
 import { errorMessage } from "~/web/core/api-errors";
+import { useSession } from "~/web/core/session";
 import { toast } from "~/web/ui/toast";
 
 export const api = apiFor<typeof libraryCalls>();
@@ -15,35 +16,87 @@ export const REMOVE_FAILED = "Falha ao remover item.";
 const OWN_LISTS = { queryKey: ["library", "own"] };
 const WRITES = { mutationKey: ["library"] };
 
-export function libraryQuery(query: { status?: Status; bookId?: string } = {}) {
+export function libraryQuery(query: Sieve & { page?: number; limit?: number; summary?: "1" }, userId?: string) {
   return queryOptions({
-    queryKey: [...OWN_LISTS.queryKey, query],
-    queryFn: async ({ signal }) => (await api("GET /library-items", { query, signal })).items,
+    queryKey: ["library", userId ?? "own", query],
+    queryFn: ({ signal }) =>
+      userId
+        ? api("GET /library-items/admin/:userId", { params: { userId }, query, signal })
+        : api("GET /library-items", { query, signal }),
   });
 }
 
+/** The signed-in reader's entry for a book, if she has one. */
+export function useOwnEntry(bookId: string): LibraryItem | undefined {
+  const { isSignedIn } = useSession();
+  const { data } = useQuery({ ...libraryQuery({ bookId }), enabled: isSignedIn });
+  return isSignedIn ? data?.items[0] : undefined;
+}
+
+type Change = { item: LibraryItem } & Pick<ItemChanges, "status" | "progress" | "pages" | "minutes" | "format">;
+
 export function useChangeItem() {
   return useLibraryWrite({
-    send: ({ id, ...body }: { id: string } & Pick<ItemChanges, "status" | "progress" | "pages">) =>
-      api("PATCH /library-items/:id", { params: { id }, body }),
-    foresee: (items, { id, ...changes }) => items.map((item) => (item._id === id ? { ...item, ...changes } : item)),
-    failure: () => SAVE_FAILED,
+    async send({ item, ...body }: Change) {
+      await api("PATCH /library-items/:id", { params: { id: item._id }, body });
+      if (body.status && body.status !== item.status) announceStatus(item, body.status);
+    },
+    foresee: (list, { item, ...changes }) => withItem(list, item, changes),
+    failure: SAVE_FAILED,
+  });
+}
+
+export function useReread() {
+  return useLibraryWrite({
+    async send({ _id: id, title }: LibraryItem) {
+      await api("POST /library-items/:id/reread", { params: { id } });
+      toast.undoable(`Você começou a reler “${title}”.`, () => undo([id], { undoStatus: true }), "Boa releitura!");
+    },
+    foresee: (list, item) => withItem(list, item, { status: "reading", progress: null }),
+    failure: SAVE_FAILED,
   });
 }
 
 export function useRemoveItem() {
   return useLibraryWrite({
-    send: (id: string) => api("DELETE /library-items/:id", { params: { id } }),
-    foresee: (items, id) => items.filter((item) => item._id !== id),
-    failure: () => REMOVE_FAILED,
+    async send({ _id: id, title }: LibraryItem) {
+      await api("DELETE /library-items/:id", { params: { id } });
+      toast.undoable(`“${title}” saiu da sua biblioteca.`, () => undo([id], { restore: true }));
+    },
+    foresee: (list, item) => withItem(list, item, null),
+    failure: REMOVE_FAILED,
   });
+}
+
+function announceStatus({ _id, title, status: former }: LibraryItem, status: Status): void {
+  const takeBack = () => undo([_id], { undoStatus: true });
+  if (former === "reading" && status === "read") toast.undoable(`Você terminou “${title}”.`, takeBack, "Mais um lido!");
+  else toast.undoable(`“${title}” foi para ${STATUS_LABELS[status]}.`, takeBack);
+}
+
+export async function undo(
+  ids: string[],
+  change: { undoStatus: true } | { restore: true } | { addTag: string } | { removeTag: string },
+) {
+  const { changedIds } = await api("POST /library-items/bulk", { body: { ids, change } });
+  if (changedIds.length < ids.length) toast.warning("O que você alterou de novo nesse meio-tempo ficou como está.");
+}
+
+/** The list with an entry changed or, given null, removed. */
+function withItem(list: ItemList, { _id }: LibraryItem, changes: Partial<LibraryItem> | null): ItemList {
+  const before = list.items.find((item) => item._id === _id);
+  if (!before) return list;
+  const after = changes && { ...before, ...changes };
+  const counts = list.counts && { ...list.counts, [before.status]: list.counts[before.status] - 1 };
+  if (counts && after) counts[after.status]++;
+  return { ...list, counts, items: list.items.flatMap((item) => (item === before ? (after ?? []) : item)) };
 }
 
 interface Write<Input> {
   send: (input: Input) => Promise<unknown>;
   /** What a list will hold if the write succeeds. */
-  foresee: (items: LibraryItem[], input: Input) => LibraryItem[];
-  failure: (input: Input) => string;
+  foresee?: (list: ItemList, input: Input) => ItemList;
+  failure: string;
 }
 
 /** A write that shows at once and is taken back if it fails. Writes go out in order, and the last one reloads. */
@@ -57,12 +110,12 @@ export function useLibraryWrite<Input>({ send, foresee, failure }: Write<Input>)
     onMutate(input) {
       void client.cancelQueries(OWN_LISTS);
       const before = client.getQueriesData(OWN_LISTS);
-      client.setQueriesData<LibraryItem[]>(OWN_LISTS, (items) => items && foresee(items, input));
+      client.setQueriesData<ItemList>(OWN_LISTS, (list) => list && foresee?.(list, input));
       return before;
     },
-    onError(error, input, before) {
-      for (const [key, items] of before ?? []) client.setQueryData(key, items);
-      toast.error(errorMessage(error, failure(input)));
+    onError(error, _input, before) {
+      for (const [key, list] of before ?? []) client.setQueryData(key, list);
+      toast.error(errorMessage(error, failure));
     },
     onSettled: () => void (client.isMutating(WRITES) === 1 && client.invalidateQueries()),
   });

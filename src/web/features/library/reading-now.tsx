@@ -14,11 +14,11 @@ const CARD = "panel flex h-36 gap-4 p-3.5";
 
 export function ReadingNow() {
   const { isSignedIn, isVisitor } = useSession();
-  const reading = useQuery({ ...libraryQuery({ status: "reading" }), enabled: isSignedIn });
+  const reading = useQuery({ ...libraryQuery({ status: "reading", limit: MAX_SHOWN }), enabled: isSignedIn });
   if (isVisitor) return null;
 
   // A finished book leaves the shelf before the list reloads.
-  const items = reading.data?.filter(({ status }) => status === "reading").slice(0, MAX_SHOWN) ?? [];
+  const items = reading.data?.items.filter(({ status }) => status === "reading") ?? [];
   const seeAll = (
     <Link to="/biblioteca?status=lendo" className="link shrink-0 py-3 text-sm">
       Abrir biblioteca

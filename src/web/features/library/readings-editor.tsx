@@ -1,10 +1,11 @@
 import { Plus, X } from "lucide-react";
 import { useState } from "react";
-import { FIRST_READING_YEAR, MAX_READINGS, OUTCOME_OF } from "~/contracts/library/limits";
-import type { LibraryItemDetail, Reading as StoredReading } from "~/contracts/library/shapes";
+import { FIRST_READING_YEAR, MAX_READINGS, OUTCOME_OF, type Status } from "~/contracts/library/limits";
+import type { Reading } from "~/contracts/library/shapes";
 import { useDates } from "~/web/core/site";
 import { Button, IconButton } from "~/web/ui/button";
 import { SelectField, TextField } from "~/web/ui/fields";
+import { FormatField } from "./format-field";
 
 const TITLES = { reading: "Leitura em andamento", finished: "Leitura concluída", abandoned: "Leitura abandonada" };
 
@@ -16,47 +17,52 @@ const PRECISIONS = [
   { length: 0, label: "Não sei", type: undefined },
 ];
 
-type Reading = Omit<StoredReading, "id">;
-type Draft = Reading & { key: number };
+interface Props {
+  status: Status;
+  readings: Reading[];
+  onChange: (all: Reading[]) => void;
+}
 
-export function ReadingsEditor({ item, onChange }: { item: LibraryItemDetail; onChange: (all: Reading[]) => void }) {
-  const [drafts, setDrafts] = useState<Draft[]>(() => item.readings.map((reading, key) => ({ ...reading, key })));
-  function replace(next: Draft[]) {
-    setDrafts(next);
-    onChange(next);
-  }
-  const edit = (draft: Draft, dates: Partial<Reading>) =>
-    replace(drafts.map((other) => (other === draft ? { ...draft, ...dates } : other)));
+export function ReadingsEditor({ status, readings, onChange }: Props) {
+  const edit = (reading: Reading, changes: Partial<Reading>) =>
+    onChange(readings.map((other) => (other === reading ? { ...reading, ...changes } : other)));
   const add = () => {
-    const key = Math.max(-1, ...drafts.map((draft) => draft.key)) + 1;
-    replace([...drafts, { key, outcome: "finished", startedOn: null, finishedOn: null }]);
+    const unknown = { startedOn: null, finishedOn: null, editionId: null, format: null };
+    onChange([...readings, { id: `new-${Date.now()}`, outcome: "finished", ...unknown }]);
   };
-  const isNeededByStatus = ({ outcome }: Draft) =>
-    outcome === OUTCOME_OF[item.status] && drafts.filter((draft) => draft.outcome === outcome).length === 1;
+  const ofStatus = readings.filter(({ outcome }) => outcome === OUTCOME_OF[status]);
+  const isNeededByStatus = (reading: Reading) => ofStatus.length === 1 && ofStatus[0] === reading;
 
   return (
     <div className="space-y-3">
-      {drafts.map((draft, position) => (
-        <fieldset key={draft.key} className="relative min-w-0 space-y-2 rounded-2xl bg-sunken p-3">
+      {readings.map((reading, position) => (
+        <fieldset key={reading.id} className="relative min-w-0 space-y-2 rounded-2xl bg-sunken p-3">
           <legend className="float-left w-full pb-1 font-semibold text-sm">
-            {drafts.length > 1 ? `${position + 1}. ${TITLES[draft.outcome]}` : TITLES[draft.outcome]}
+            {readings.length > 1 ? `${position + 1}. ${TITLES[reading.outcome]}` : TITLES[reading.outcome]}
           </legend>
-          <DateField label="Início" value={draft.startedOn} onChange={(startedOn) => edit(draft, { startedOn })} />
-          {draft.outcome !== "reading" && (
-            <DateField label="Fim" value={draft.finishedOn} onChange={(finishedOn) => edit(draft, { finishedOn })} />
+          <DateField label="Início" value={reading.startedOn} onChange={(startedOn) => edit(reading, { startedOn })} />
+          {reading.outcome !== "reading" && (
+            <DateField
+              label="Fim"
+              value={reading.finishedOn}
+              onChange={(finishedOn) => edit(reading, { finishedOn })}
+            />
           )}
-          {!isNeededByStatus(draft) && (
+          {reading !== ofStatus.at(-1) && (
+            <FormatField value={reading.format} onChange={(format) => edit(reading, { format })} />
+          )}
+          {!isNeededByStatus(reading) && (
             <IconButton
               label={`Apagar a leitura ${position + 1}`}
               className="absolute top-0 right-0"
-              onClick={() => replace(drafts.filter((other) => other !== draft))}
+              onClick={() => onChange(readings.filter((other) => other !== reading))}
             >
               <X size={18} />
             </IconButton>
           )}
         </fieldset>
       ))}
-      <Button variant="secondary" size="sm" disabled={drafts.length >= MAX_READINGS} onClick={add}>
+      <Button variant="secondary" size="sm" disabled={readings.length >= MAX_READINGS} onClick={add}>
         <Plus size={16} />
         Registrar leitura anterior
       </Button>

@@ -11,7 +11,7 @@ export default function RemoveDialog({ item, onClose }: { item: LibraryItem; onC
       confirmLabel="Remover"
       onClose={onClose}
       onConfirm={() => {
-        remove.mutate(item._id);
+        remove.mutate(item);
         onClose();
       }}
     />

@@ -1,32 +1,30 @@
-import { useQuery } from "@tanstack/react-query";
+import { useQueryClient } from "@tanstack/react-query";
 import type { BookCard } from "~/contracts/books/shapes";
 import type { Status } from "~/contracts/library/limits";
 import { STATUS_LABELS } from "~/contracts/library/limits";
-import { hasToken, useSession } from "~/web/core/session";
+import { hasToken } from "~/web/core/session";
 import { Options } from "~/web/ui/fields";
 import { toast } from "~/web/ui/toast";
 import { ItemButtons } from "./item-buttons";
-import { api, libraryQuery, SAVE_FAILED, useChangeItem, useLibraryWrite } from "./queries";
+import { api, libraryQuery, SAVE_FAILED, useChangeItem, useLibraryWrite, useOwnEntry } from "./queries";
 
 /** One row of constant height, whoever is looking and whatever they hold. */
 export function ShelveControl({ book }: { book: Pick<BookCard, "id"> }) {
-  const { isSignedIn } = useSession();
-  const entry = useQuery({ ...libraryQuery({ bookId: book.id }), enabled: isSignedIn });
-  const item = isSignedIn ? entry.data?.[0] : undefined;
+  const client = useQueryClient();
+  const item = useOwnEntry(book.id);
   const change = useChangeItem();
   const add = useLibraryWrite({
     async send(body: { bookId: string; status: Status }) {
       await api("POST /library-items", { body });
       // The choice stays on show until the new entry is there to take its place.
-      await entry.refetch();
+      await client.refetchQueries(libraryQuery({ bookId: body.bookId }));
     },
-    foresee: (items) => items,
-    failure: () => SAVE_FAILED,
+    failure: SAVE_FAILED,
   });
 
   function choose(status: Status) {
     if (!hasToken()) toast.warning("Entre para gerenciar sua biblioteca.", "Login necessário");
-    else if (item && !add.isPending) change.mutate({ id: item._id, status });
+    else if (item && !add.isPending) change.mutate({ item, status });
     else add.mutate({ bookId: book.id, status });
   }
 

@@ -5,9 +5,9 @@ import { useAddress } from "~/web/core/address";
 import { AddressSearch } from "~/web/ui/address-search";
 import { IconButton } from "~/web/ui/button";
 import { SelectField } from "~/web/ui/fields";
-import { ORDERS } from "./arrange";
+import { ORDERS } from "./address";
 
-const TYPING_PAUSE_MS = 150;
+const TYPING_PAUSE_MS = 250;
 
 /** Search, order and tag. On a phone all but the search wait behind one button. */
 export function Toolbar({ tags, children }: { tags: string[]; children: ReactNode }) {
@@ -17,10 +17,10 @@ export function Toolbar({ tags, children }: { tags: string[]; children: ReactNod
   const optionsId = useId();
   const tagChoices = tag && !tags.includes(tag) ? [tag, ...tags] : tags;
   return (
-    <div className="mt-4 mb-6 flex flex-wrap gap-2">
+    <div className="mt-4 flex flex-wrap gap-2">
       <AddressSearch
         label="Buscar na biblioteca"
-        placeholder="Título, autor ou etiqueta"
+        placeholder="Título, autor, série ou etiqueta"
         pauseMs={TYPING_PAUSE_MS}
         className="min-w-0 flex-1"
       />

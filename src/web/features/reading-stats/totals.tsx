@@ -10,9 +10,11 @@ export function totalsOf({ books, pages, averageRating }: ReadingStats) {
 }
 
 export function Totals({ stats }: { stats: ReadingStats }) {
+  const heard =
+    stats.minutes > 0 ? [{ label: "em áudio", figure: `${formatNumber(Math.round(stats.minutes / 6) / 10)} h` }] : [];
   return (
     <dl className="flex divide-x divide-line text-center">
-      {totalsOf(stats).map(({ label, figure }) => (
+      {[...totalsOf(stats), ...heard].map(({ label, figure }) => (
         <div key={label} className="flex flex-auto flex-col-reverse px-2">
           <dt className="text-muted text-sm">{label}</dt>
           <dd className="font-semibold font-serif text-2xl sm:text-4xl">{figure}</dd>

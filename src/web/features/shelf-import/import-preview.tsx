@@ -28,10 +28,14 @@ interface Props {
 export function ImportPreview({ preview, options, isReading, failure, onReadAgain, onCancel, onStarted }: Props) {
   const { total, withoutStatus, reviews } = preview;
   const confirm = useMutation({
-    mutationFn: ({ defaultStatus, publishReviews }: Record<string, string>) =>
+    mutationFn: ({ defaultStatus, publishReviews, ...ticked }: Record<string, string>) =>
       api("POST /library-imports/:id/confirm", {
         params: { id: preview._id },
-        body: { defaultStatus: defaultStatus as Status | undefined, publishReviews: Boolean(publishReviews) },
+        body: {
+          defaultStatus: defaultStatus as Status | undefined,
+          publishReviews: Boolean(publishReviews),
+          sameBookRows: preview.lookalikes.map(({ row }) => row).filter((row) => ticked[`same-${row}`]),
+        },
       }),
     onSuccess: onStarted,
     onError: toastFailure("Falha ao iniciar a importação."),
@@ -44,6 +48,7 @@ export function ImportPreview({ preview, options, isReading, failure, onReadAgai
       {failure}
       <DateOrderQuestion doubt={preview.ambiguousDate} onChange={onReadAgain} />
       <Problems preview={preview} />
+      <Lookalikes books={preview.lookalikes} />
       {withoutStatus > 0 && (
         <SelectField
           label={`${countOf(withoutStatus, "livro veio", "livros vieram")} sem status. Guardar como`}
@@ -93,6 +98,21 @@ function Overview({ preview }: { preview: Preview }) {
         <p className="text-muted text-sm wrap-anywhere">{`Colunas que não usamos: ${ignoredColumns.join(", ")}.`}</p>
       )}
     </div>
+  );
+}
+
+function Lookalikes({ books }: { books: Preview["lookalikes"] }) {
+  if (books.length === 0) return null;
+  return (
+    <fieldset className="min-w-0">
+      <legend className="font-semibold">É o mesmo livro?</legend>
+      <p className="mb-2 text-muted text-sm">Marque os que forem. Os outros entram como livros à parte.</p>
+      <div className="panel max-h-80 overflow-y-auto px-4 py-2">
+        {books.map(({ row, title, catalogueTitle }) => (
+          <Checkbox key={row} name={`same-${row}`} label={title} hint={`No catálogo: ${catalogueTitle}`} />
+        ))}
+      </div>
+    </fieldset>
   );
 }
 

@@ -58,8 +58,10 @@ function Outcome({ current }: { current: ShelfImport }) {
   if (status === "preview") return <p>Envie o arquivo de novo para continuar.</p>;
   if (status === "undoing") return <p>Pode sair desta página: continuamos por aqui.</p>;
   if (status === "undone") {
-    if (kept === 0) return <p>Sua biblioteca voltou ao que era.</p>;
-    return <p>{`Mantivemos ${countOf(kept, "item", "itens")} que você alterou depois de importar.`}</p>;
+    if (kept === 0) return <p>Sua biblioteca ficou como estaria sem este arquivo.</p>;
+    return (
+      <p>{`Mantivemos ${countOf(kept, "item", "itens")} que você alterou ou que outros leitores comentaram depois da importação.`}</p>
+    );
   }
   if (status === "running") {
     return (
@@ -108,7 +110,7 @@ function UndoButton({ id }: { id: string }) {
       {opener.show(
         <ConfirmDialog
           title="Desfazer importação?"
-          description="Saem os livros, as leituras e as reviews que vieram deste arquivo. O que você alterou depois continua como está."
+          description="Saem os livros, as leituras e as reviews que vieram deste arquivo. Ficam o que você alterou depois, o que outra importação também trouxe e as reviews que outros leitores comentaram."
           confirmLabel="Desfazer"
           isPending={undo.isPending}
           onConfirm={() => undo.mutate()}

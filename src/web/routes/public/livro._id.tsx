@@ -10,6 +10,7 @@ import { BuyButtons } from "~/web/features/books/buy-buttons";
 import { bookQuery } from "~/web/features/books/queries";
 import { RatingDistribution } from "~/web/features/books/rating-distribution";
 import { BookTools } from "~/web/features/curation/book-tools";
+import { useOwnEntry } from "~/web/features/library/queries";
 import { ShelveControl } from "~/web/features/library/shelve-control";
 import { AddToListButton } from "~/web/features/lists/add-to-list-button";
 import { ReportButton } from "~/web/features/moderation/report-button";
@@ -34,6 +35,7 @@ export default function BookPage() {
   const { data: book, error, refetch } = useQuery(bookQuery(id));
   const [search] = useSearchParams();
   const reviews = useQuery(bookReviewsQuery(id, reviewViewIn(search))).data?.reviews ?? [];
+  const entry = useOwnEntry(id);
 
   if (errorStatus(error) === 404) {
     return (
@@ -64,7 +66,7 @@ export default function BookPage() {
         actions={
           <>
             <ShelveControl book={book} />
-            <BuyButtons book={book} />
+            <BuyButtons book={book} editionId={entry?.editionId} />
             <ReaderTools book={book} />
           </>
         }

@@ -1,4 +1,5 @@
 import type { Db } from "~/server/platform/db/database";
+import { isPointedAtBy, keysTo } from "~/server/platform/db/foreign-keys";
 import { batches } from "~/server/platform/db/paging";
 import { loadBooks } from "../stored-books";
 import { updateBooks } from "../update-books";
@@ -45,4 +46,16 @@ export async function countEditionReaders(
     });
     if (overtaken.length > 0) await updateBooks(tx, overtaken);
   }
+}
+
+/** Deletes those of the editions that are the reader's own and that nothing names. */
+export async function removeUnheldEditions(tx: Db, userId: number, ids: readonly number[]): Promise<void> {
+  if (ids.length === 0) return;
+  const isHeld = isPointedAtBy(await keysTo(tx, "editions"));
+  await tx
+    .deleteFrom("editions")
+    .where("id", "in", ids)
+    .where("owner_id", "=", userId)
+    .where(({ not }) => not(isHeld))
+    .execute();
 }

@@ -1,5 +1,6 @@
 import { formatNumber } from "~/common/numbers";
 import { countCharacters } from "~/common/text";
+import { readSeriesTitle, type SeriesTitle, withSeriesFields } from "~/server/catalogue/books/series/series-title";
 import { BOOK_LIMITS } from "~/server/operations/catalogue-import/limits";
 import { readCount, readIsbns, readText, readYear } from "~/server/operations/files/cells";
 import type { ShelfRow } from "../shelf-row";
@@ -14,13 +15,27 @@ const ISBN_CELL_LENGTH = 300;
 export function readBook(row: Row, title: string, context: RowContext): ShelfRow["book"] {
   const isbns = row.all("isbn").flatMap((cell) => readIsbns(cell.slice(0, ISBN_CELL_LENGTH)));
   return {
-    title,
+    ...readSeries(row, title, context),
     subtitle: within(BOOK_LIMITS.subtitle, "O subtítulo", row.get("subtitle"), context),
     authors: readAuthors(row, context),
     isbns: [...new Set(isbns)].slice(0, ISBNS_READ),
     publisher: within(BOOK_LIMITS.publisher, "O nome da editora", row.get("publisher"), context),
     pages: readPages(row.get("pages"), context),
     year: readYear(row.get("year")),
+  };
+}
+
+function readSeries(row: Row, title: string, context: RowContext): SeriesTitle {
+  const names = within(BOOK_LIMITS.title, "O nome da série", row.get("series"), context) ?? "";
+  if (!context.isOwn)
+    return withSeriesFields(
+      readSeriesTitle(title),
+      names.replace(/\((#[\d.]+)\)$/, "$1"),
+      readText(row.get("volume")).slice(0, 40),
+    );
+  return {
+    title,
+    series: names.split("; ").flatMap((name) => withSeriesFields({ title, series: [] }, name, "").series),
   };
 }
 

@@ -28,9 +28,15 @@ export const COLUMN_NAMES = {
     "Autor(a)",
     "Autor(es)",
     "Autoria",
+    "Author (first, last)",
     "Author l-f",
+    "Author (last, first)",
   ],
   isbn: ["ISBN13", "ISBN", "ISBN10", "ISBN/UID", "ISBNs"],
+  series: [OWN_COLUMNS.series, "Series", "Série", "Saga"],
+  volume: ["Volume", "Vol"],
+  format: ["Binding", "Format", "book_format", "Media", "Formato", "Encadernação", "Suporte"],
+  seconds: ["Duration in Seconds"],
   publisher: ["Publisher", "Editora"],
   pages: [
     "Number of Pages",
@@ -56,17 +62,17 @@ export const COLUMN_NAMES = {
   isRead: ["Lido", "Já li", "Read"],
   isDeleted: ["deleted"],
   tags: ["Bookshelves", "Shelves", "Tags", "Lists", "Collections", "Etiquetas", "Marcadores"],
-  rating: ["My Rating", "Star Rating", "Rating", "Minha nota", "Nota", "Estrelas", "Avaliação"],
+  rating: ["My Rating", "Star Rating", "Rating", "Minha nota", "Nota", "Stars", "Estrelas", "Avaliação"],
 
   spans: ["Dates Read", "readings"],
   started: ["Date Started", "start_date", "Started", "Início", "Data de início", "Início da leitura", "Comecei em"],
   finished: [
-    ...["Date Read", "Last Date Read", "Date Finished", "finish_date", "finished_at", "Finished"],
+    ...["Date Read", "Last Date Read", "Date Finished", "Date Ended", "finish_date", "finished_at", "Finished"],
     ...["Data de leitura", "Data da leitura", "Lido em", "Terminei em", "Concluído em", "Data de término", "Término"],
     ...["Data de conclusão", "Conclusão", "Fim da leitura", "Data de fim", "Fim", "Ano de leitura", "Ano da leitura"],
   ],
   stopped: ["stopped_date"],
-  added: ["Date Added", "shelf_date", "Entry Date", "Adicionado em"],
+  added: ["Date Added", "shelf_date", "Entry Date", "Date Entered", "Adicionado em"],
   readCount: ["Read Count", "Vezes lido"],
 
   review: ["My Review", "Review", "review_content", "Resenha", "Minha resenha", "Opinião"],
@@ -85,6 +91,8 @@ export const COLUMN_NAMES = {
   ownReadings: [OWN_COLUMNS.readings],
   ownProgress: [OWN_COLUMNS.progress],
   ownPages: [OWN_COLUMNS.editionPages],
+  ownMinutes: [OWN_COLUMNS.editionMinutes],
+  ownEdition: [OWN_COLUMNS.edition],
   ownReview: [OWN_COLUMNS.review],
 } as const;
 

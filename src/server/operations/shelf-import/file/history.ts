@@ -1,6 +1,7 @@
 import { MAX_READINGS, OUTCOMES, type Status } from "~/contracts/library/limits";
 import { isAfter } from "~/contracts/library/reading-dates";
 import { readCount, readText } from "~/server/operations/files/cells";
+import { readFormat } from "~/server/operations/files/edition-format";
 import type { Reading } from "~/server/reading/library/entry";
 import type { Row } from "./columns";
 import { splitSpans } from "./dates";
@@ -73,8 +74,10 @@ function lastDateOf({ startedOn, finishedOn }: Span): string {
 
 function ownReadings(cell: string, context: RowContext): Reading[] {
   return cell.split(";", MAX_READINGS).flatMap((text) => {
-    const [name, start = "", end = ""] = text.trim().split("|");
+    const [name, start = "", end = "", format] = text.trim().split("|");
     const outcome = OUTCOMES.find((candidate) => candidate === name);
-    return outcome ? { outcome, startedOn: dateIn(start, context), finishedOn: dateIn(end, context) } : [];
+    if (!outcome) return [];
+    const dates = { startedOn: dateIn(start, context), finishedOn: dateIn(end, context) };
+    return { outcome, ...dates, ...(format !== undefined && { format: readFormat(format) }) };
   });
 }

@@ -4,7 +4,7 @@ import { MAX_PAGES } from "~/contracts/library/limits";
 import type { Progress } from "~/contracts/library/shapes";
 import { BOOK_LIMITS } from "~/server/operations/catalogue-import/limits";
 import { readCount } from "~/server/operations/files/cells";
-import { withoutSeries } from "~/server/operations/files/series";
+import { readFormat } from "~/server/operations/files/edition-format";
 import { unguardInnerFormulas } from "~/server/operations/shelf-export/own-format";
 import type { ShelfRow } from "../shelf-row";
 import { readBook } from "./book";
@@ -35,29 +35,39 @@ export function readRow(cells: Row, context: RowContext): ShelfRow | { rejection
   if (isYes(row.get("isDeleted"))) return { rejection: "O livro estava apagado no aplicativo de origem." };
 
   const shelves = readShelves(row, context);
-  const book = readBook(row, context.isOwn ? title : withoutSeries(title), context);
+  const book = readBook(row, title, context);
   return {
     book,
+    copy: readCopy(row, context),
     ...readHistory(row, shelves, context),
     ...readOpinion(row, context),
     tags: shelves.tags,
     progress: readProgress(row.get("ownProgress")),
-    editionPages: context.isOwn ? readEditionPages(row.get("ownPages")) : book.pages,
+    editionPages: context.isOwn ? readLength(row.get("ownPages")) : book.pages,
     addedOn: dateIn(row.get("added"), context),
     reviewedOn: dateIn(row.get("reviewDate"), context),
     ...(context.isOwn && shelves.status === null && { isReviewOnly: true }),
   };
 }
 
-function readEditionPages(cell: string): number | null {
+function readCopy(row: Row, { isOwn }: RowContext): ShelfRow["copy"] {
+  const minutes = isOwn ? row.get("ownMinutes") : String(Math.round((readCount(row.get("seconds")) ?? 0) / 60));
+  return {
+    format: row.all("format").map(readFormat).find(Boolean) ?? null,
+    editionMinutes: readLength(minutes),
+    ...(isOwn && { isChosen: isYes(row.get("ownEdition")) }),
+  };
+}
+
+function readLength(cell: string): number | null {
   const pages = readCount(cell);
   return pages && pages <= MAX_PAGES ? pages : null;
 }
 
 function readProgress(cell: string): Progress | null {
-  const [, unit, digits] = /^(page|percent) (\d{1,6})$/.exec(cell) ?? [];
+  const [, unit, digits] = /^(page|minute|percent) (\d{1,6})$/.exec(cell) ?? [];
   const value = Number(digits);
-  if (unit === "page" && value <= MAX_PAGES) return { unit, value };
+  if ((unit === "page" || unit === "minute") && value <= MAX_PAGES) return { unit, value };
   return unit === "percent" && value <= 100 ? { unit, value } : null;
 }
 

@@ -10,6 +10,9 @@ const REREADING = /^(?:re ?reading|relendo|4)$/;
 const WISHED = /^(?:wish ?list|desejados?|lista de desejos)$/;
 const PAUSED = /^(?:paused|on hold|pausad[oa]|em pausa)$/;
 
+const SET_ASIDE =
+  /^(?:abandon(?:ed|ei|ad[oa]s?)|dnf|did not finish|desisti|gave up) .|^(?:livros|leituras) abandonad[oa]s$/;
+
 /** Folded names. The digits are Skoob's old codes. */
 const STATUS_NAMES: Record<Status, RegExp[]> = {
   read: [
@@ -27,6 +30,7 @@ const STATUS_NAMES: Record<Status, RegExp[]> = {
   abandoned: [
     /^(?:did not finish|didnt finish|dnf|unfinished|stopped(?: reading)?|dropped|gave up|desisti|parei|larguei|5)$/,
     /^abandon(?:ed|ei|ou|ad[oa]s?)$/,
+    SET_ASIDE,
   ],
 };
 
@@ -43,7 +47,8 @@ export function readShelves(row: Row, context: RowContext) {
 
   const statusName = [...named, ...shelves.filter((name) => /\D/.test(name))].find(statusOf);
   const status = statusOf(statusName ?? "") ?? statusFromTick(row.get("isRead"));
-  const isTag = (name: string) => statusOf(name) !== status || [WISHED, PAUSED].some((kind) => kind.test(fold(name)));
+  const isTag = (name: string) =>
+    statusOf(name) !== status || [WISHED, PAUSED, SET_ASIDE].some((kind) => kind.test(fold(name)));
   const tags = context.isOwn
     ? shelves.filter(Boolean)
     : [...named, ...shelves].filter((name) => !MEANINGLESS.test(name.toLowerCase()) && isTag(name));

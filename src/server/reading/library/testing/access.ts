@@ -1,3 +1,6 @@
-import { OWNER } from "~/server/testing/access-table";
+import { OWNER, READERS } from "~/server/testing/access-table";
 
-export default ({ item }) => [["POST /library-items/:id/reread", OWNER, { id: item }]];
+export default ({ item }) => [
+  ["GET /library-items/ids", READERS],
+  ["POST /library-items/:id/reread", OWNER, { id: item }],
+];

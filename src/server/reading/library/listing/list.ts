@@ -1,0 +1,58 @@
+import { sql } from "kysely";
+import type { ListQuery } from "~/contracts/library/calls";
+import { compiledOnce } from "~/server/platform/db/compiled-once";
+import type { Db } from "~/server/platform/db/database";
+import { pageOfIds } from "~/server/platform/db/id-lists";
+import { compiledCount, compiledPages, type Paging } from "~/server/platform/db/paging";
+import type { Site } from "~/server/platform/site";
+import { itemRows, itemsAmong, toItem } from "../read";
+import { sift } from "./sift";
+import { countsOf, tagsOf } from "./summary";
+
+const DEFAULT_LIMIT = 20;
+const NEWEST_FIRST = [
+  ["library_items.created_at", "desc"],
+  ["library_items.id", "desc"],
+] as const;
+
+type Filter = { userId: number } & Pick<ListQuery, "status" | "bookId">;
+
+export async function listItems(site: Site, userId: number, query: ListQuery) {
+  const { q, tag, order, status, bookId, page, limit } = query;
+  const paging = page || limit ? { page: page ?? 1, limit: limit ?? DEFAULT_LIMIT } : null;
+  const sifted = q || tag || order ? await sift(site, userId, query) : null;
+  const list = sifted
+    ? {
+        items: await itemsAmong(site.db, paging ? pageOfIds(sifted.ids, paging) : sifted.ids),
+        total: sifted.ids.length,
+      }
+    : await listNewest(site.db, { userId, status, bookId }, paging);
+  if (!query.summary) return list;
+  return { ...list, counts: sifted?.counts ?? (await countsOf(site, userId)), tags: await tagsOf(site, userId) };
+}
+
+async function listNewest(db: Db, filter: Filter, paging: Paging | null) {
+  if (!paging) {
+    const items = (await allRows(db, filter)).map(toItem);
+    return { items, total: items.length };
+  }
+  const total = await countHeld(db, filter);
+  // Ids come from the index alone, so the rows of earlier pages are never joined to their books.
+  const ids = (await heldIds(db, paging, total, filter)).map(({ id }) => id);
+  return { items: await itemsAmong(db, ids), total };
+}
+
+const idsOf = (db: Db, filter: Filter) => db.selectFrom("library_items").select("id").where(passes(filter));
+const countHeld = compiledCount(idsOf);
+const heldIds = compiledPages(NEWEST_FIRST, idsOf);
+
+const allRows = compiledOnce((db, filter: Filter) =>
+  NEWEST_FIRST.reduce((query, [column, way]) => query.orderBy(column, way), itemRows(db).where(passes(filter))),
+);
+
+function passes({ userId, status, bookId }: Filter) {
+  const conditions = [sql`library_items.user_id = ${userId}`];
+  if (status) conditions.push(sql`library_items.status = ${status}`);
+  if (bookId !== undefined) conditions.push(sql`library_items.book_id = ${bookId}`);
+  return sql<boolean>`${sql.join(conditions, sql` and `)}`;
+}

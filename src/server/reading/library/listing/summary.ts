@@ -1,0 +1,42 @@
+import { sql } from "kysely";
+import type { Status } from "~/contracts/library/limits";
+import { whileUnchanged } from "~/server/platform/cache";
+import { compiledOnce } from "~/server/platform/db/compiled-once";
+import type { Site } from "~/server/platform/site";
+
+export const noCounts = (): Record<Status, number> => ({ reading: 0, read: 0, "to-read": 0, abandoned: 0 });
+
+export function countsOf(site: Site, userId: number) {
+  return whileUnchanged(site, `library counts of ${userId}`, async () => {
+    const counts = noCounts();
+    for (const { status, count } of await countByStatus(site.db, userId)) counts[status] = count;
+    return counts;
+  });
+}
+
+/** In lower case, which is how tags are told apart. */
+export function tagsOf(site: Site, userId: number): Promise<string[]> {
+  return whileUnchanged(site, `library tags of ${userId}`, async () => {
+    const tags = (await tagLists(site.db, userId)).flatMap((row): string[] => JSON.parse(row.tags.toLowerCase()));
+    return [...new Set(tags)].sort(alphabet);
+  });
+}
+
+const alphabet = new Intl.Collator("pt-BR", { numeric: true }).compare;
+
+const countByStatus = compiledOnce((db, userId: number) =>
+  db
+    .selectFrom("library_items")
+    .select(["status", sql<number>`count(*)`.as("count")])
+    .where("user_id", "=", userId)
+    .groupBy("status"),
+);
+
+const tagLists = compiledOnce((db, userId: number) =>
+  db
+    .selectFrom("library_items")
+    .select("tags")
+    .distinct()
+    .where("user_id", "=", userId)
+    .where(sql<boolean>`tags <> '[]'`),
+);

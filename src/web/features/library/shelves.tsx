@@ -1,0 +1,40 @@
+import type { ReactNode } from "react";
+import type { LibraryItem } from "~/contracts/library/shapes";
+import { useView, VIEWS } from "./views";
+
+/** As many as a phone shows without scrolling. */
+const EAGER_TILES = 8;
+
+interface Props {
+  items: LibraryItem[];
+  isBySeries: boolean;
+  controlOf: (item: LibraryItem) => ReactNode;
+}
+
+export function Shelves({ items, isBySeries, controlOf }: Props) {
+  const [view] = useView();
+  const { Tile, layout } = VIEWS[view];
+  const shelf = (shelved: LibraryItem[]) => (
+    <ul className={layout}>
+      {shelved.map((item) => (
+        <li key={item._id}>
+          <Tile
+            item={item}
+            heading={isBySeries ? "h3" : "h2"}
+            isEager={items.indexOf(item) < EAGER_TILES}
+            control={controlOf(item)}
+          />
+        </li>
+      ))}
+    </ul>
+  );
+  if (!isBySeries) return shelf(items);
+
+  const names = new Map(items.map(({ book }) => [book.series[0]?.id, book.series[0]?.name ?? "Sem série"]));
+  return [...names].map(([id, name]) => (
+    <section key={id ?? ""} className="mb-8">
+      <h2 className="section-title wrap-anywhere mb-4">{name}</h2>
+      {shelf(items.filter(({ book }) => book.series[0]?.id === id))}
+    </section>
+  ));
+}

@@ -1,0 +1,76 @@
+import type { ReactNode } from "react";
+import { formatNumber } from "~/common/numbers";
+import { STATUS_LABELS } from "~/contracts/library/limits";
+import { formatReadingDate } from "~/contracts/library/reading-dates";
+import type { LibraryItem } from "~/contracts/library/shapes";
+import { BookCard } from "~/web/ui/book-card";
+import { BookCover } from "~/web/ui/book-cover";
+import { Stars } from "~/web/ui/stars";
+import { describeProgress } from "./progress-button";
+
+interface Props {
+  item: LibraryItem;
+  heading: "h2" | "h3";
+  isEager: boolean;
+  /** The entry's one control: its menu, its tick box, or its bare status. */
+  control: ReactNode;
+}
+
+export function Card({ item, heading, isEager, control }: Props) {
+  return <BookCard book={item.book} heading={heading} isEager={isEager} corner={control} />;
+}
+
+export function Cover({ item, isEager, control }: Props) {
+  return (
+    <div className="relative">
+      <a
+        href={`/livro/${item.bookId}`}
+        aria-label={`Ver detalhes de ${item.title}`}
+        title={item.title}
+        className="block rounded-md"
+      >
+        <BookCover book={item.book} isEager={isEager} />
+      </a>
+      <div className="absolute -top-3 -right-3 z-10 scale-85">{control}</div>
+    </div>
+  );
+}
+
+export function Row({ item, heading: Heading, isEager, control }: Props) {
+  const [place] = item.book.series;
+  const number = place?.label ?? (typeof place?.position === "number" ? formatNumber(place.position) : "");
+  return (
+    <article className="relative flex items-center gap-3 border-line border-b py-2">
+      <BookCover book={item.book} isEager={isEager} className="w-10 shrink-0" />
+      <div className="min-w-0 flex-1 text-muted text-sm">
+        <Heading className="truncate font-semibold font-serif text-base text-ink">
+          <a href={`/livro/${item.bookId}`} className="after:absolute after:inset-0 hover:underline">
+            {item.title}
+          </a>
+        </Heading>
+        <p className="truncate">
+          {item.author ?? "Autor desconhecido"}
+          {place && ` · ${place.name} ${number}`}
+        </p>
+        <p className="flex items-center gap-2 text-xs">
+          {standingOf(item)}
+          {item.rating !== null && (
+            <span title="Sua nota" className="flex">
+              <span className="sr-only">Sua nota: </span>
+              <Stars value={item.rating} />
+            </span>
+          )}
+        </p>
+      </div>
+      <div className="relative">{control}</div>
+    </article>
+  );
+}
+
+function standingOf(item: LibraryItem): string {
+  const label = STATUS_LABELS[item.status];
+  if (item.progress) return `${label} · ${describeProgress(item).text}`;
+  return item.status === "read" && item.lastFinishedOn
+    ? `${label} em ${formatReadingDate(item.lastFinishedOn)}`
+    : label;
+}
