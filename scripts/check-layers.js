@@ -1,4 +1,5 @@
-// Holds the server's structure: imports go down the layers, modules form no cycle, and a table has one writer.
+// Holds the server's structure: imports go down the layers, modules form no cycle, a table has one writer, and
+// visibility is left to the predicates.
 import { readdirSync, readFileSync } from "node:fs";
 import { posix, sep } from "node:path";
 
@@ -7,8 +8,15 @@ const LAYERS = ["platform", "people", "catalogue", "reading", "community", "oper
 /** The folders of these layers are parts of one module. */
 const WHOLE_LAYERS = ["platform", "app"];
 
-/** Faults older than this check. The list only shrinks. */
-const KNOWN = /title-key.ts imports|detail.ts imports|writes (books|categories|images):/;
+/** What must not be decided by hand, where it is decided, and what to call instead. */
+const PREDICATES = [
+  [
+    /suspended_at|(From|Join)\("blocks|(from|join) blocks\b/,
+    /^people\/(accounts|blocks|visibility)/,
+    "people/visibility/sight.ts",
+  ],
+  [/(?:[=!]=|=",|>",|status =|<>) ["']listed["']/, /^catalogue\/books/, "catalogue/books/visibility.ts"],
+];
 
 const IMPORT = /(?:from |import |import\()"((?:~\/server\/|\.)[^"]+)"/g;
 const WRITE =
@@ -64,12 +72,19 @@ function sharedTables(sources) {
     .map(([table, paths]) => `More than one module writes ${table}: ${[...paths].join(", ")}`);
 }
 
+function bypassedPredicates({ path, text }) {
+  return PREDICATES.filter(([byHand, home]) => !home.test(path) && byHand.test(text)).map(
+    ([byHand, , file]) => `${path} decides by hand (${text.match(byHand)[0]}): use ${file}`,
+  );
+}
+
 const sources = readSources();
 const imports = sources.flatMap(importsOf);
 const faults = [
   ...imports.filter(isUpward).map((step) => `Import from a higher layer (use a Module hook): ${describe(step)}`),
   ...cycles(imports.filter((step) => !isUpward(step))),
   ...sharedTables(sources),
-].filter((fault) => !KNOWN.test(fault));
+  ...sources.flatMap(bypassedPredicates),
+];
 for (const fault of faults) console.error(fault);
 process.exitCode = faults.length > 0 ? 1 : 0;

@@ -2,6 +2,7 @@ import { average } from "~/common/numbers";
 import { authorKey } from "~/server/catalogue/books/authors/person";
 import { listedCards } from "~/server/catalogue/books/cards";
 import { popularityOf } from "~/server/catalogue/books/counters";
+import { isListed } from "~/server/catalogue/books/visibility";
 import { whileUnchanged } from "~/server/platform/cache";
 import type { Db } from "~/server/platform/db/database";
 import { pageOfIds } from "~/server/platform/db/id-lists";
@@ -31,7 +32,7 @@ async function findAuthor(db: Db, slug: string) {
     .innerJoin("books", "books.id", "book_id")
     .select(["id", "authors", "position", "base_popularity", "reader_count", "review_count", "rating_sum"])
     .where("author_id", "=", person.id)
-    .where("status", "=", "listed")
+    .where(isListed)
     .execute();
   const [bestKnown] = books.sort((a, b) => popularityOf(b) - popularityOf(a) || a.id - b.id);
   if (!bestKnown) return null;

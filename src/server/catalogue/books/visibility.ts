@@ -11,6 +11,9 @@ export type BookRow = Selectable<BooksTable>;
 /** A condition on `books`: in the catalogue, for everyone to find. */
 export const isListed = sql<boolean>`books.status = 'listed'`;
 
+/** Spelled as the index of unlisted books is. */
+export const isUnlisted = sql<boolean>`books.status <> 'listed'`;
+
 /** `isListed`, for a book already read. */
 export const isInCatalogue = (book: Pick<BookRow, "status">) => book.status === "listed";
 
@@ -27,7 +30,7 @@ export function isBookVisibleTo(viewer: ViewerOrVisitor): RawBuilder<boolean> {
  */
 export function isOfListedBook(table: keyof Tables): RawBuilder<boolean> {
   const id = sql.ref(`${table}.book_id`);
-  return sql`not exists (select 1 from books where books.status <> 'listed' and books.id between ${id} and ${id})`;
+  return sql`not exists (select 1 from books where ${isUnlisted} and books.id between ${id} and ${id})`;
 }
 
 export function isOfVisibleBook(table: keyof Tables, viewer: ViewerOrVisitor): RawBuilder<boolean> {

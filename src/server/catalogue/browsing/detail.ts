@@ -4,8 +4,8 @@ import type { Book } from "~/contracts/books/shapes";
 import { creditsOf } from "~/server/catalogue/books/authors/credits";
 import { toCard } from "~/server/catalogue/books/cards";
 import { editionsOf, toEdition } from "~/server/catalogue/books/editions/read-editions";
-import { getVisibleBook } from "~/server/catalogue/books/visibility";
-import { findSuggestedCover } from "~/server/operations/curation/cover-suggestions";
+import { findSuggestedCover } from "~/server/catalogue/books/suggested-cover";
+import { getVisibleBook, isInCatalogue } from "~/server/catalogue/books/visibility";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import type { Viewer } from "~/server/platform/viewer";
@@ -44,7 +44,7 @@ export async function getBook(db: Db, id: number, viewer: Viewer | null): Promis
     year: book.year,
     publisher: book.publisher,
     ratingDistribution: [book.ratings_1, book.ratings_2, book.ratings_3, book.ratings_4, book.ratings_5],
-    isPending: book.status !== "listed",
+    isPending: !isInCatalogue(book),
     isCoverSuggested: suggestedCover !== null,
   };
 }

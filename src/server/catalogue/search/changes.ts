@@ -1,5 +1,6 @@
 import { setImmediate } from "node:timers/promises";
 import { popularityOf } from "~/server/catalogue/books/counters";
+import { isInCatalogue } from "~/server/catalogue/books/visibility";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import { putBooks, reposition } from "./entries";
@@ -35,7 +36,7 @@ export async function indexNextChanges(db: Db, file: IndexFile): Promise<number 
   file.write((sqlite) => {
     // Another process may have done this step while the database answered.
     if (JSON.stringify(file.progress()) !== JSON.stringify(progress)) return;
-    const books = rows.map((row) => ({ ...row, isListed: row.status === "listed", popularity: popularityOf(row) }));
+    const books = rows.map((row) => ({ ...row, isListed: isInCatalogue(row), popularity: popularityOf(row) }));
     putBooks(sqlite, books);
     sqlite.prepare("update progress set revision = ?, book_id = ?").run(reached);
   });

@@ -6,6 +6,7 @@ import { CARD_COLUMNS, listedCards, toCard } from "~/server/catalogue/books/card
 import { popularityOf } from "~/server/catalogue/books/counters";
 import { catalogueEditions } from "~/server/catalogue/books/editions/read-editions";
 import { parseIsbn } from "~/server/catalogue/books/isbn";
+import { isListed } from "~/server/catalogue/books/visibility";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import { type Paging, pageInfo } from "~/server/platform/db/paging";
@@ -75,7 +76,7 @@ const candidateRows = compiledOnce((db, ids: number[]) =>
     .selectFrom("books")
     .select([...CARD_COLUMNS, "subtitle", "base_popularity", "reader_count"])
     .where("id", "in", ids)
-    .where("status", "=", "listed"),
+    .where(isListed),
 );
 
 async function candidates(db: Db, ids: number[]) {

@@ -65,11 +65,11 @@ const firstBooks = compiledOnce((db, listIds: number[]) => {
     .offset(PREVIEW_BOOKS - 1);
   return db
     .selectFrom("lists")
-    .innerJoin("list_books as entry", "entry.list_id", "lists.id")
-    .innerJoin("books", "books.id", "entry.book_id")
+    .innerJoin("list_books as placed", "placed.list_id", "lists.id")
+    .innerJoin("books", "books.id", "placed.book_id")
     .select(["lists.id", ...CARD_COLUMNS])
     .where("lists.id", "in", listIds)
-    .where("entry.position", "<=", sql<number>`coalesce(${last}, ${2 ** 31 - 1})`)
+    .where("placed.position", "<=", sql<number>`coalesce(${last}, ${2 ** 31 - 1})`)
     .where(isListed)
-    .orderBy("entry.position");
+    .orderBy("placed.position");
 });

@@ -2,7 +2,7 @@ import { listCalls } from "~/contracts/lists/calls";
 import { implement } from "~/server/platform/http/implement";
 import type { Module } from "~/server/platform/module";
 import { browseLists } from "./browse";
-import { addToList, mergeListedBooks, moveInList, takeOffList } from "./entries";
+import { addToList, mergeListedBooks, moveInList, takeOffList } from "./list-books";
 import { exportLists } from "./personal-data";
 import { getListPage, listChoices } from "./read";
 import { list } from "./reportable";

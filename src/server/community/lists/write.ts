@@ -7,7 +7,7 @@ import { transact } from "~/server/platform/db/transact";
 import { conflict, unauthenticated } from "~/server/platform/errors";
 import { refuseUnseenText } from "~/server/platform/unseen-text";
 import type { ViewerRef } from "~/server/platform/viewer";
-import { addToList, lockOwnList } from "./entries";
+import { addToList, lockOwnList } from "./list-books";
 import { getVisibleList, listNotFound, toList } from "./read";
 
 export function createList(db: Db, owner: ViewerRef, fields: ListFields & { bookId?: number }) {

@@ -1,6 +1,6 @@
 import { BOOK_DECISIONS, type BookDecision } from "~/contracts/curation/limits";
 import { updateBooks } from "~/server/catalogue/books/update-books";
-import { recountListsHolding } from "~/server/community/lists/entries";
+import { recountListsHolding } from "~/server/community/lists/list-books";
 import { recordAdminAction } from "~/server/platform/audit/record";
 import type { Db } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";

@@ -1,4 +1,3 @@
-import type { Generated } from "kysely";
 import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
 import { lockCatalogue } from "~/server/catalogue/books/revision";
 import { getVisibleBook } from "~/server/catalogue/books/visibility";
@@ -13,19 +12,6 @@ import { type Image, imageUrl, releaseImage, storeImage } from "~/server/platfor
 import type { Site } from "~/server/platform/site";
 import type { Viewer } from "~/server/platform/viewer";
 import { prepareCover } from "./book-input";
-
-declare module "~/server/platform/db/database" {
-  interface Tables {
-    /** Those still waiting: a decision deletes the row. */
-    cover_suggestions: {
-      id: Generated<number>;
-      book_id: number;
-      user_id: number;
-      image_hash: string;
-      created_at: number;
-    };
-  }
-}
 
 /** A reader's new suggestion for a book replaces their earlier one. */
 export async function suggestCover(db: Db, viewer: Viewer, bookId: number, upload?: Upload) {
@@ -52,17 +38,6 @@ export async function suggestCover(db: Db, viewer: Viewer, bookId: number, uploa
 export async function saveSuggestion(tx: Db, userId: number, bookId: number, cover: Image): Promise<void> {
   const row = { user_id: userId, book_id: bookId, image_hash: await storeImage(tx, cover), created_at: Date.now() };
   await tx.insertInto("cover_suggestions").values(row).execute();
-}
-
-/** The hash of the cover that a reader suggested for a book, which they see while it waits. */
-export async function findSuggestedCover(db: Db, bookId: number, userId: number): Promise<string | null> {
-  const suggestion = await db
-    .selectFrom("cover_suggestions")
-    .select("image_hash")
-    .where("user_id", "=", userId)
-    .where("book_id", "=", bookId)
-    .executeTakeFirst();
-  return suggestion?.image_hash ?? null;
 }
 
 export async function listSuggestions(site: Site, paging: Paging) {

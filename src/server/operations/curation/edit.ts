@@ -1,5 +1,6 @@
 import type { BookInput, NewBookInput } from "~/contracts/curation/shapes";
 import { addBooks, withDefaults } from "~/server/catalogue/books/add-books";
+import { markAsEdited } from "~/server/catalogue/books/curated";
 import { catalogueEditions } from "~/server/catalogue/books/editions/read-editions";
 import { matchBooks } from "~/server/catalogue/books/identity";
 import { lockCatalogue } from "~/server/catalogue/books/revision";
@@ -47,11 +48,7 @@ export async function createBook(db: Db, adminId: number, input: NewBookInput, u
     const book = { ...fields, coverHash: cover && (await storeImage(tx, cover)) };
     const [id = 0] = await addBooks(tx, [book]);
     const typed = changedFields(withDefaults({ title: "", authors: [] }), book);
-    await tx
-      .updateTable("books")
-      .set({ edited_fields: JSON.stringify(typed) })
-      .where("id", "=", id)
-      .execute();
+    await markAsEdited(tx, id, typed);
     await recordAdminAction(tx, adminId, {
       action: "book.create",
       targetId: id,

@@ -1,11 +1,11 @@
 import { slugify } from "~/common/text";
 import type { Category } from "~/contracts/curation/shapes";
+import { placeOnHome } from "~/server/catalogue/books/curated";
 import { lockCatalogue } from "~/server/catalogue/books/revision";
 import { recordAdminAction } from "~/server/platform/audit/record";
 import { whileUnchanged } from "~/server/platform/cache";
 import type { Db } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";
-import { notFound } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
 
 const MATCHES_SHOWN = 60;
@@ -29,14 +29,7 @@ export function listCategories(site: Site, q: string) {
 export function chooseHomeCategories(db: Db, adminId: number, ids: number[]): Promise<void> {
   return transact(db, async (tx) => {
     await lockCatalogue(tx);
-    await tx.updateTable("categories").set({ home_position: null }).where("home_position", "is not", null).execute();
-    const names: string[] = [];
-    for (const id of new Set(ids)) {
-      const placing = tx.updateTable("categories").set({ home_position: names.length }).where("id", "=", id);
-      const category = await placing.returning("name").executeTakeFirst();
-      if (!category) throw notFound("Categoria não encontrada.");
-      names.push(category.name);
-    }
+    const names = await placeOnHome(tx, ids);
     const summary = `Escolheu as categorias da página inicial: ${names.join(", ") || "as maiores"}.`;
     await recordAdminAction(tx, adminId, { action: "category.order", targetId: null, summary });
   });

@@ -4,7 +4,7 @@ import { joinSeries } from "~/server/catalogue/books/series/series-place";
 import type { BookFields, StoredBook } from "~/server/catalogue/books/stored-books";
 import { loadSurvivor } from "~/server/catalogue/books/stored-books";
 import { updateBooks } from "~/server/catalogue/books/update-books";
-import { lockBookRow } from "~/server/catalogue/books/visibility";
+import { isInCatalogue, lockBookRow } from "~/server/catalogue/books/visibility";
 import { notify } from "~/server/people/notifications/notify";
 import { recordAdminAction } from "~/server/platform/audit/record";
 import { transact } from "~/server/platform/db/transact";
@@ -24,7 +24,7 @@ export async function mergeBook(site: Site, adminId: number, fromId: number, int
     const from = await lockBook(tx, fromId);
     const into = await lockBook(tx, intoId);
     if (fromId === intoId) throw invalid("intoId", "Escolha outro livro para mesclar.");
-    if (from.status === "listed" && into.status !== "listed") {
+    if (isInCatalogue(from) && !isInCatalogue(into)) {
       throw conflict(`${quoted(into)} não está no catálogo. Aprove-o antes, ou mescle no sentido contrário.`);
     }
 
@@ -35,7 +35,7 @@ export async function mergeBook(site: Site, adminId: number, fromId: number, int
       { id: intoId, ...inheritedFields(from, into) },
     ]);
 
-    if (from.status === "pending" && from.addedBy !== null && into.status === "listed") {
+    if (from.status === "pending" && from.addedBy !== null && isInCatalogue(into)) {
       const message = `${quoted(from)}, que você adicionou, já estava no catálogo como ${quoted(into)}. Juntamos os dois.`;
       await notify(tx, from.addedBy, { kind: "system", message, link: `/livro/${intoId}` });
     }
@@ -64,7 +64,7 @@ export const mergeTask: Task<number> = {
 
 /** Fills the survivor's gaps, except one that an admin left on purpose, and never with what nobody approved. */
 function inheritedFields(from: StoredBook, into: StoredBook): Partial<BookFields> {
-  if (from.status !== "listed" && into.status === "listed") {
+  if (!isInCatalogue(from) && isInCatalogue(into)) {
     const numbered = from.editions.filter(({ isbn13 }) => isbn13);
     const bare = numbered.map(({ id, isbn13, readerCount }) => newEdition(into.title, { id, isbn13, readerCount }));
     return { editions: [...into.editions, ...bare] };

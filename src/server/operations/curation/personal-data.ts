@@ -1,8 +1,9 @@
+import { dropMergedCovers } from "~/server/catalogue/books/curated";
 import { lockCatalogue } from "~/server/catalogue/books/revision";
 import { type Db, isoTime } from "~/server/platform/db/database";
 import { inSlices } from "~/server/platform/db/slices";
-import { imageUrl } from "~/server/platform/images/store";
-import { removeUnheldBooks, removeUnusedImages } from "./unheld-books";
+import { imageUrl, removeUnusedImages } from "~/server/platform/images/store";
+import { removeUnheldBooks } from "./unheld-books";
 
 export async function exportContributions(db: Db, userId: number) {
   const books = await db
@@ -31,21 +32,7 @@ export async function eraseContributions(tx: Db, userId: number): Promise<void> 
   await lockCatalogue(tx);
   // The rows would go with the account anyway, but their pictures would stay behind.
   const gone = await tx.deleteFrom("cover_suggestions").where("user_id", "=", userId).returning("image_hash").execute();
-  // A merged book's row stays, for its address, but its cover shows nowhere.
-  const isMerged = { added_by: userId, status: "merged" } as const;
-  const merged = await tx
-    .selectFrom("books")
-    .select("cover_hash")
-    .where((eb) => eb.and(isMerged))
-    .execute();
-  await tx
-    .updateTable("books")
-    .set({ cover_hash: null })
-    .where((eb) => eb.and(isMerged))
-    .execute();
-
-  const hashes = [...gone.map(({ image_hash }) => image_hash), ...merged.flatMap(({ cover_hash }) => cover_hash ?? [])];
-  await removeUnusedImages(tx, hashes);
+  await removeUnusedImages(tx, [...gone.map(({ image_hash }) => image_hash), ...(await dropMergedCovers(tx, userId))]);
   await eraseUnapprovedBooks(tx, userId);
 }
 

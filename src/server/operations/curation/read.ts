@@ -1,8 +1,7 @@
-import { sql } from "kysely";
 import type { CuratedBook } from "~/contracts/curation/shapes";
 import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
 import { loadBooks } from "~/server/catalogue/books/stored-books";
-import { getVisibleBook, isListed } from "~/server/catalogue/books/visibility";
+import { getVisibleBook, isListed, isUnlisted } from "~/server/catalogue/books/visibility";
 import { searchBooks } from "~/server/catalogue/search/search";
 import { toPerson } from "~/server/people/accounts/users";
 import { whileUnchanged } from "~/server/platform/cache";
@@ -35,7 +34,7 @@ export async function listQueue(site: Site, query: Paging & { status?: "pending"
     .selectFrom("books")
     .select("id")
     // Spelled out, because that is how the engines recognise the partial index.
-    .where(sql<boolean>`status <> 'listed'`)
+    .where(isUnlisted)
     .where("status", "=", status);
   const total = await whileUnchanged(site, `${status} books`, () => countRows(waiting));
   const rows = await readPage(waiting, [["id", status === "pending" ? "asc" : "desc"]], query, total);

@@ -5,6 +5,8 @@ import { addBooks } from "~/server/catalogue/books/add-books";
 import { listedCards } from "~/server/catalogue/books/cards";
 import { matchBooks } from "~/server/catalogue/books/identity";
 import { lockCatalogue } from "~/server/catalogue/books/revision";
+import { findSuggestedCover } from "~/server/catalogue/books/suggested-cover";
+import { isInCatalogue } from "~/server/catalogue/books/visibility";
 import { searchBooks } from "~/server/catalogue/search/search";
 import { transact } from "~/server/platform/db/transact";
 import { invalid } from "~/server/platform/errors";
@@ -13,7 +15,7 @@ import { storeImage } from "~/server/platform/images/store";
 import type { Site } from "~/server/platform/site";
 import { momentAt, shelveBook } from "~/server/reading/library/shelve";
 import { prepareCover, withValidIsbns } from "./book-input";
-import { findSuggestedCover, saveSuggestion } from "./cover-suggestions";
+import { saveSuggestion } from "./cover-suggestions";
 import { lockBook } from "./locked-books";
 
 const MATCHES_SHOWN = 5;
@@ -55,6 +57,6 @@ export async function addMissingBook(
     if (cover && !same.coverHash && !(await findSuggestedCover(tx, sameId, userId))) {
       await saveSuggestion(tx, userId, sameId, cover);
     }
-    return { bookId: String(sameId), outcome: same.status === "listed" ? ("listed" as const) : ("joined" as const) };
+    return { bookId: String(sameId), outcome: isInCatalogue(same) ? ("listed" as const) : ("joined" as const) };
   });
 }

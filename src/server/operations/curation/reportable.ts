@@ -1,7 +1,7 @@
 import type { BookStatus } from "~/server/catalogue/books/tables";
 import { type BookChange, updateBooks } from "~/server/catalogue/books/update-books";
 import { getVisibleBook, isInCatalogue } from "~/server/catalogue/books/visibility";
-import { recountListsHolding } from "~/server/community/lists/entries";
+import { recountListsHolding } from "~/server/community/lists/list-books";
 import type { Db } from "~/server/platform/db/database";
 import { CANNOT_RETURN, imageRemoval, type Reportable } from "~/server/platform/reportable";
 

@@ -1,6 +1,7 @@
 import { sql } from "kysely";
 import { DAY } from "~/common/dates";
 import { moderationCalls } from "~/contracts/moderation/calls";
+import { listSuspended } from "~/server/people/accounts/suspended-list";
 import { whileUnchanged } from "~/server/platform/cache";
 import type { Db } from "~/server/platform/db/database";
 import { implement } from "~/server/platform/http/implement";
@@ -9,7 +10,7 @@ import { answerAppeal, fileAppeal } from "./appeals";
 import { decide, decideReport } from "./decide";
 import { listOwnDecisions, listOwnReports } from "./own-cases";
 import { eraseFromCases, exportCases } from "./personal-data";
-import { listQueuedAppeals, listQueuedReports, listSuspended } from "./queues";
+import { listQueuedAppeals, listQueuedReports } from "./queues";
 import { purgeCopies } from "./removed-items";
 import { fileReport } from "./report";
 import { getTargetState, isOpenOn, openReportsOn } from "./targets";

@@ -1,7 +1,6 @@
 import type { QueuedAppeal, QueuedReport } from "~/contracts/moderation/shapes";
-import { toPerson } from "~/server/people/accounts/users";
 import { whileUnchanged } from "~/server/platform/cache";
-import { type Db, isoTime } from "~/server/platform/db/database";
+import type { Db } from "~/server/platform/db/database";
 import { countRows, type Order, type Paging, pageInfo, readPage } from "~/server/platform/db/paging";
 import type { Site } from "~/server/platform/site";
 import { decisionsById, peopleById } from "./lookups";
@@ -16,10 +15,6 @@ const BY_DEADLINE: Order = [
 const BY_LATEST_DECISION: Order = [
   ["decision_id", "desc"],
   ["due_at", "desc"],
-  ["id", "desc"],
-];
-const BY_LATEST_SUSPENSION: Order = [
-  ["suspended_at", "desc"],
   ["id", "desc"],
 ];
 
@@ -79,16 +74,4 @@ export async function listQueuedAppeals(db: Db, adminId: number, { status = "ope
     return [{ ...toAppeal(row), user, side, content: decision.content, decision: toDecision(decision) }];
   });
   return { appeals, ...pageInfo(paging, total) };
-}
-
-export async function listSuspended(db: Db, paging: Paging) {
-  const suspended = db
-    .selectFrom("users")
-    .select(["id", "name", "avatar_hash", "suspended_at"])
-    .where("suspended_at", "is not", null)
-    .$narrowType<{ suspended_at: number }>();
-  const total = await countRows(suspended);
-  const rows = await readPage(suspended, BY_LATEST_SUSPENSION, paging, total);
-  const users = rows.map((row) => ({ ...toPerson(row), suspendedAt: isoTime(row.suspended_at) }));
-  return { users, ...pageInfo(paging, total) };
 }

@@ -45,7 +45,7 @@ export async function booksSitemap(site: Site, part: number): Promise<string> {
     select slug from book_authors own join authors on authors.id = own.author_id
     where ${isInPart("book_id", part)} and book_id = (
       select book_id from book_authors join books on id = book_id
-      where author_id = own.author_id and status = 'listed' order by book_id limit 1
+      where author_id = own.author_id and ${isListed} order by book_id limit 1
     )
     order by book_id, slug limit ${MAX_AUTHORS}`.execute(site.db);
   return toXml(site, "urlset", "url", [...books, ...rows.map(({ slug }) => `/autor/${encodeURIComponent(slug)}`)]);

@@ -1,6 +1,9 @@
 import { createHash } from "node:crypto";
+import { sql } from "kysely";
 import type { Db } from "../db/database";
 import { isForeignKeyViolation } from "../db/failures";
+import { isPointedAtBy, keysTo } from "../db/foreign-keys";
+import { batches } from "../db/paging";
 
 declare module "../db/database" {
   interface Tables {
@@ -41,4 +44,11 @@ export async function releaseImage(db: Db, hash: string | null): Promise<void> {
   } catch (error) {
     if (!isForeignKeyViolation(error)) throw error;
   }
+}
+
+/** `releaseImage` cannot run in a transaction: on PostgreSQL, a refused delete would abort it. */
+export async function removeUnusedImages(tx: Db, hashes: string[]): Promise<void> {
+  const isUnused = sql<boolean>`not ${isPointedAtBy(await keysTo(tx, "images"))}`;
+  for (const batch of batches(hashes))
+    await tx.deleteFrom("images").where("hash", "in", batch).where(isUnused).execute();
 }

@@ -1,6 +1,6 @@
 import { sql } from "kysely";
 import { BOOKS_PER_LIST } from "~/contracts/lists/limits";
-import { lockVisibleBook } from "~/server/catalogue/books/visibility";
+import { isInCatalogue, lockVisibleBook } from "~/server/catalogue/books/visibility";
 import type { Db } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";
 import { conflict, notFound } from "~/server/platform/errors";
@@ -12,7 +12,7 @@ export function addToList(db: Db, owner: ViewerRef, listId: number, bookId: numb
     // The book before the list, as in a merge.
     const book = await lockVisibleBook(tx, bookId, owner);
     const list = await lockOwnList(tx, owner.id, listId);
-    if (book.status !== "listed") throw conflict("Só livros aprovados no catálogo entram em listas.");
+    if (!isInCatalogue(book)) throw conflict("Só livros aprovados no catálogo entram em listas.");
 
     const position = sql<number>`(select coalesce(max(position), 0) + 1 from list_books where list_id = ${listId})`;
     const added = await tx
