@@ -21,7 +21,7 @@ export function isClosed(status: Status): boolean {
   return status === "cancelled" || status === "expired" || status === "stopped" || status === "finished";
 }
 
-export function blocksNewSubscription(status: Status): boolean {
+export function barsNewSubscription(status: Status): boolean {
   return status === "active" || status === "pending" || status === "authorized";
 }
 

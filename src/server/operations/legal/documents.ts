@@ -3,7 +3,7 @@ import { join } from "node:path";
 import { PACKAGE_ROOT } from "~/server/package-root";
 import { errorCode } from "~/server/platform/db/failures";
 import { refuseSettings, type Settings, siteInfo } from "~/server/platform/settings";
-import { parseBlocks } from "./blocks";
+import { parsePassages } from "./passages";
 
 /** The operator's texts or, on a local trial without them, the models. A file that cannot be used stops the boot. */
 export async function readDocuments(settings: Settings) {
@@ -25,9 +25,9 @@ async function readDocument(settings: Settings, setting: "TERMS_FILE" | "PRIVACY
 
   const values = placeholders(settings);
   const fill = (found: string, name: string) => values.get(name) ?? refuse(`usa um campo que não existe: ${found}`);
-  const blocks = parseBlocks(text.replace(/\{\{\s*(\w+)\s*\}\}/g, fill));
-  if (blocks.length === 0) refuse("está vazio");
-  return { isModel: !path, blocks };
+  const passages = parsePassages(text.replace(/\{\{\s*(\w+)\s*\}\}/g, fill));
+  if (passages.length === 0) refuse("está vazio");
+  return { isModel: !path, blocks: passages };
 }
 
 async function readTextFile(path: string): Promise<string> {

@@ -4,8 +4,8 @@ import fc from "fast-check";
 import { expect, test } from "vitest";
 import { readSettings } from "~/server/platform/settings";
 import { freshEnvironment, testSite } from "~/server/testing/test-site";
-import { parseBlocks } from "./blocks";
 import { readDocuments } from "./documents";
+import { parsePassages } from "./passages";
 
 async function fileWith(content) {
   const path = join((await freshEnvironment()).DATA_DIR, "termos.txt");
@@ -60,7 +60,7 @@ test("no word of a text is lost or moved", () => {
   const words = (text) => text.match(/[\p{L}\d]+/gu) ?? [];
   fc.assert(
     fc.property(fc.array(piece, { size: "medium" }), (pieces) => {
-      const shown = parseBlocks(pieces.join("")).flatMap((block) => block.items ?? block.text);
+      const shown = parsePassages(pieces.join("")).flatMap((block) => block.items ?? block.text);
       expect(words(shown.join(" "))).toEqual(words(pieces.join("")));
     }),
     { seed: 6 },

@@ -33,7 +33,7 @@ declare module "~/server/platform/db/database" {
       last_used_at: number;
       device: string | null;
     };
-    failed_attempts: { subject: string; origin: string; failures: number; blocked_until: number; failed_at: number };
+    failed_attempts: { subject: string; origin: string; failures: number; retry_at: number; failed_at: number };
     account_links: { token_hash: string; user_id: number; purpose: "reset" | "confirm"; expires_at: number };
     authenticators: { user_id: number; secret: string; last_step: number };
     recovery_codes: { user_id: number; code_hash: string };

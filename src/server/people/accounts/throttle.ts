@@ -59,10 +59,10 @@ async function refuseIfGuessingWidely({ db, settings }: Site, origin: string): P
 export async function throttled(site: Site, target: Target, isRight: () => Promise<boolean>): Promise<boolean> {
   const known = await site.db
     .selectFrom("failed_attempts")
-    .select("blocked_until")
+    .select("retry_at")
     .where((eb) => eb.and({ ...target }))
     .executeTakeFirst();
-  if (known && known.blocked_until > Date.now()) throw tooOften(known.blocked_until);
+  if (known && known.retry_at > Date.now()) throw tooOften(known.retry_at);
 
   const outcome = await isRight();
   await transact(site.db, (tx) => settle(tx, target, outcome, site.settings.RATE_LIMIT_FACTOR));
@@ -73,12 +73,12 @@ export async function throttled(site: Site, target: Target, isRight: () => Promi
 async function settle(tx: Db, target: Target, wasRight: boolean, factor: number): Promise<void> {
   const row = await tx
     .insertInto("failed_attempts")
-    .values({ ...target, failures: 0, blocked_until: 0, failed_at: 0 })
+    .values({ ...target, failures: 0, retry_at: 0, failed_at: 0 })
     .onConflict((same) => same.columns(["subject", "origin"]).doUpdateSet({ origin: target.origin }))
     .returningAll()
     .executeTakeFirstOrThrow();
   const now = Date.now();
-  if (row.blocked_until > now) throw tooOften(row.blocked_until);
+  if (row.retry_at > now) throw tooOften(row.retry_at);
   if (wasRight) {
     await tx
       .deleteFrom("failed_attempts")
@@ -90,10 +90,10 @@ async function settle(tx: Db, target: Target, wasRight: boolean, factor: number)
   const failures = row.failures + 1;
   const { freeFailures, firstWait } = (await isUnderAttack(tx, target)) ? UNDER_ATTACK : USUAL;
   const excess = failures - Math.ceil(freeFailures * factor);
-  const blockedUntil = excess < 0 ? 0 : now + Math.min(firstWait * 2 ** excess, LONGEST_WAIT);
+  const retryAt = excess < 0 ? 0 : now + Math.min(firstWait * 2 ** excess, LONGEST_WAIT);
   await tx
     .updateTable("failed_attempts")
-    .set({ failures, blocked_until: blockedUntil, failed_at: now })
+    .set({ failures, retry_at: retryAt, failed_at: now })
     .where((eb) => eb.and({ ...target }))
     .execute();
 }

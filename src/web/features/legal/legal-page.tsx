@@ -1,6 +1,6 @@
 import { queryOptions, useQuery } from "@tanstack/react-query";
 import { Printer } from "lucide-react";
-import type { Block, DocumentName, legalCalls } from "~/contracts/legal/calls";
+import type { DocumentName, legalCalls, Passage } from "~/contracts/legal/calls";
 import { apiFor } from "~/web/core/api";
 import { Button } from "~/web/ui/button";
 import { Page } from "~/web/ui/page";
@@ -18,7 +18,7 @@ export function LegalPage({ document, title, lead }: { document: DocumentName; t
     <Page title={title} lead={lead} width="text">
       <PageHead title={title} description={lead} />
       <QueryView query={query} errorText="Erro ao carregar o texto.">
-        {({ isModel, blocks }) => (
+        {({ isModel, blocks: passages }) => (
           <>
             {isModel && (
               <p role="note" className="mb-8 rounded-2xl bg-accent-soft p-4 text-sm">
@@ -26,8 +26,8 @@ export function LegalPage({ document, title, lead }: { document: DocumentName; t
               </p>
             )}
             <article className="reading space-y-4">
-              {blocks.map((block, position) => (
-                <TextBlock key={position} block={block} />
+              {passages.map((passage, position) => (
+                <TextPassage key={position} passage={passage} />
               ))}
             </article>
             <Button variant="secondary" className="mt-10 print:hidden" onClick={() => print()}>
@@ -41,19 +41,19 @@ export function LegalPage({ document, title, lead }: { document: DocumentName; t
   );
 }
 
-function TextBlock({ block }: { block: Block }) {
-  if (block.kind === "list") {
+function TextPassage({ passage }: { passage: Passage }) {
+  if (passage.kind === "list") {
     return (
       <ul className="list-disc space-y-2 pl-5 marker:text-accent">
-        {block.items.map((item) => (
+        {passage.items.map((item) => (
           <li key={item}>{item}</li>
         ))}
       </ul>
     );
   }
-  return block.kind === "heading" ? (
-    <h2 className="section-title not-first:pt-5">{block.text}</h2>
+  return passage.kind === "heading" ? (
+    <h2 className="section-title not-first:pt-5">{passage.text}</h2>
   ) : (
-    <p>{block.text}</p>
+    <p>{passage.text}</p>
   );
 }

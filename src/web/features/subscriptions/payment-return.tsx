@@ -4,7 +4,7 @@ import { CircleAlert, Crown, Hourglass, type LucideIcon } from "lucide-react";
 import { type ReactNode, useEffect } from "react";
 import { SECOND } from "~/common/dates";
 import { isPremium } from "~/contracts/accounts/limits";
-import { blocksNewSubscription, STATUS_LABELS } from "~/contracts/subscriptions/limits";
+import { barsNewSubscription, STATUS_LABELS } from "~/contracts/subscriptions/limits";
 import type { OwnSubscription } from "~/contracts/subscriptions/shapes";
 import { sessionQuery } from "~/web/core/session";
 import { useDates } from "~/web/core/site";
@@ -52,7 +52,7 @@ export function PaymentReturn() {
 function outcomeOf(subscription: OwnSubscription | null | undefined) {
   if (subscription?.isUnpaid && subscription.lastCharge !== "waiting") return "failed";
   if (subscription?.status === "active" && isPremium(subscription.endDate)) return "confirmed";
-  return subscription && blocksNewSubscription(subscription.status) ? "waiting" : "failed";
+  return subscription && barsNewSubscription(subscription.status) ? "waiting" : "failed";
 }
 
 function Confirmed({ subscription: { _id, endDate } }: { subscription: OwnSubscription }) {

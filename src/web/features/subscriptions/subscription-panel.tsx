@@ -1,6 +1,6 @@
 import { useQuery } from "@tanstack/react-query";
 import { CalendarOff } from "lucide-react";
-import { blocksNewSubscription } from "~/contracts/subscriptions/limits";
+import { barsNewSubscription } from "~/contracts/subscriptions/limits";
 import type { OwnSubscription } from "~/contracts/subscriptions/shapes";
 import { useSession } from "~/web/core/session";
 import { EmptyState, Loading, QueryView, Skeleton } from "~/web/ui/states";
@@ -33,7 +33,7 @@ export function SubscriptionPanel() {
       {(subscription) => (
         <>
           {subscription ? <CurrentSubscription subscription={subscription} /> : withoutSubscription}
-          {(!subscription || subscription.isUnpaid || !blocksNewSubscription(subscription.status)) && (
+          {(!subscription || subscription.isUnpaid || !barsNewSubscription(subscription.status)) && (
             <Offer current={subscription} />
           )}
           <PaymentHistory />
