@@ -61,7 +61,8 @@ function cycles(imports) {
 
 function sharedTables(sources) {
   const writers = new Map();
-  for (const { path, text } of sources) {
+  // Backups write to copies of the database.
+  for (const { path, text } of sources.filter(({ path }) => moduleOf(path) !== "operations/backup")) {
     for (const [, ...names] of text.matchAll(WRITE)) {
       const table = names.find(Boolean);
       writers.set(table, new Set(writers.get(table)).add(path));

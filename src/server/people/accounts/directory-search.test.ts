@@ -1,6 +1,6 @@
 import fc from "fast-check";
 import { expect, test } from "vitest";
-import { searchBlocks, toBlock } from "./directory-search";
+import { searchSegments, toSegment } from "./directory-search";
 
 const textOf = (letters, size) => fc.string({ unit: fc.constantFrom(...letters), ...size });
 
@@ -13,11 +13,11 @@ test("the packed search finds exactly what reading every entry finds", () => {
     fc.boolean(),
     (given, wanted, withRestricted) => {
       const entries = given.map((fields, row) => ({ ...fields, id: given.length - row }));
-      const blocks = [entries.slice(70), entries.slice(0, 70)].map(toBlock);
+      const segments = [entries.slice(70), entries.slice(0, 70)].map(toSegment);
       const expected = entries.filter(
         ({ text, isRestricted }) => (withRestricted || !isRestricted) && wanted.every((term) => text.includes(term)),
       );
-      expect([...searchBlocks(blocks, wanted, withRestricted)]).toEqual(expected.map(({ id }) => id));
+      expect([...searchSegments(segments, wanted, withRestricted)]).toEqual(expected.map(({ id }) => id));
     },
   );
   fc.assert(property, { seed: 1, numRuns: 300 });

@@ -1,4 +1,4 @@
-import { BLOCK_SIZE } from "./directory-changes";
+import { SEGMENT_SIZE } from "./directory-changes";
 
 export interface Entry {
   id: number;
@@ -9,7 +9,7 @@ export interface Entry {
 }
 
 /** Entries packed into one text and typed arrays: a third of the memory of objects, and quick to run through. */
-export interface Block {
+export interface Segment {
   text: string;
   /** Where each entry's line begins, and then where the text ends. */
   starts: Int32Array;
@@ -25,7 +25,7 @@ const BITS = 32;
 /** Reused by every search, since growing a list to the size of the whole community costs more than filling it. */
 let found = new Int32Array(0);
 
-export function toBlock(entries: Entry[]): Block {
+export function toSegment(entries: Entry[]): Segment {
   const words = Math.ceil(entries.length / BITS);
   const starts = new Int32Array(entries.length + 1);
   const holders = new Int32Array(PAIR_HASHES * words);
@@ -47,19 +47,19 @@ export function toBlock(entries: Entry[]): Block {
   };
 }
 
-/** The ids of the entries that hold every term, last block first. */
-export function searchBlocks(blocks: Block[], terms: string[], withRestricted: boolean): Int32Array {
+/** The ids of the entries that hold every term, last segment first. */
+export function searchSegments(segments: Segment[], terms: string[], withRestricted: boolean): Int32Array {
   const pairs = [...new Set(terms.flatMap(pairsIn))];
-  const size = blocks.reduce((sum, { ids }) => sum + ids.length, 0);
-  if (found.length < size) found = new Int32Array(size + BLOCK_SIZE);
+  const size = segments.reduce((sum, { ids }) => sum + ids.length, 0);
+  if (found.length < size) found = new Int32Array(size + SEGMENT_SIZE);
   let count = 0;
 
-  for (const block of blocks.toReversed()) {
-    for (let word = 0; word * BITS < block.ids.length; word++) {
-      for (let bits = candidates(block, word, pairs); bits !== 0; bits &= bits - 1) {
+  for (const segment of segments.toReversed()) {
+    for (let word = 0; word * BITS < segment.ids.length; word++) {
+      for (let bits = candidates(segment, word, pairs); bits !== 0; bits &= bits - 1) {
         const row = word * BITS + 31 - Math.clz32(bits & -bits);
-        const isShown = row < block.ids.length && (withRestricted || !block.restricted[row]);
-        if (isShown && holdsAll(block, row, terms)) found[count++] = block.ids[row] ?? 0;
+        const isShown = row < segment.ids.length && (withRestricted || !segment.restricted[row]);
+        if (isShown && holdsAll(segment, row, terms)) found[count++] = segment.ids[row] ?? 0;
       }
     }
   }
@@ -67,14 +67,14 @@ export function searchBlocks(blocks: Block[], terms: string[], withRestricted: b
 }
 
 /** Which of 32 rows hold every pair. Few that get through fail the real comparison. */
-function candidates({ holders }: Block, word: number, pairs: number[]): number {
+function candidates({ holders }: Segment, word: number, pairs: number[]): number {
   const words = holders.length / PAIR_HASHES;
   let bits = -1;
   for (let at = 0; at < pairs.length && bits !== 0; at++) bits &= holders[(pairs[at] ?? 0) * words + word] ?? 0;
   return bits;
 }
 
-function holdsAll({ text, starts }: Block, row: number, terms: string[]): boolean {
+function holdsAll({ text, starts }: Segment, row: number, terms: string[]): boolean {
   if (terms.length === 0) return true;
   const line = text.slice(starts[row], starts[row + 1]);
   return terms.every((term) => line.includes(term));

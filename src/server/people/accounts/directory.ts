@@ -5,20 +5,20 @@ import { LRUCache } from "lru-cache";
 import { whileUnchanged } from "~/server/platform/cache";
 import type { Tables } from "~/server/platform/db/database";
 import type { Site } from "~/server/platform/site";
-import { BLOCK_SIZE, blockOf } from "./directory-changes";
-import { type Block, type Entry, searchBlocks, toBlock } from "./directory-search";
+import { SEGMENT_SIZE, segmentOf } from "./directory-changes";
+import { type Entry, type Segment, searchSegments, toSegment } from "./directory-search";
 
 const REMEMBERED_IDS = 500_000;
 
-/** Runs the query for one block of readers, with the columns that its entries need. */
+/** Runs the query for one segment of readers, with the columns that its entries need. */
 type Load = (readers: SelectQueryBuilder<Tables, "users", object>) => Promise<Entry[]>;
 
 /**
  * Readers' names in memory, because no index that both engines share finds a piece of a word. It loads on first use,
- * and after any write reloads just the blocks that `noteReaderChanged` marked, on whichever instance.
+ * and after any write reloads just the segments that `noteReaderChanged` marked, on whichever instance.
  */
 export class Directory {
-  private readonly blocks: Block[] = [];
+  private readonly segments: Segment[] = [];
   private readonly stamps: string[] = [];
   private readonly results = new LRUCache<string, Int32Array>({
     max: 500,
@@ -38,7 +38,7 @@ export class Directory {
     await this.catchUp();
     const distinct = [...new Set(terms)].sort();
     const key = [withRestricted, ...distinct].join("\n");
-    const ids = this.results.get(key) ?? searchBlocks(this.blocks, distinct, withRestricted);
+    const ids = this.results.get(key) ?? searchSegments(this.segments, distinct, withRestricted);
     this.results.set(key, ids);
     return ids;
   }
@@ -54,19 +54,19 @@ export class Directory {
 
   private async refresh(): Promise<void> {
     const { db } = this.site;
-    const marked = await db.selectFrom("directory_blocks").selectAll().execute();
-    const versions = new Map(marked.map(({ block, version }) => [block, version]));
+    const marked = await db.selectFrom("directory_segments").selectAll().execute();
+    const versions = new Map(marked.map(({ segment, version }) => [segment, version]));
     const newest = await db.selectFrom("users").select("id").orderBy("id", "desc").limit(1).executeTakeFirst();
-    const count = Math.max(blockOf(newest?.id ?? 0) + 1, this.blocks.length);
+    const count = Math.max(segmentOf(newest?.id ?? 0) + 1, this.segments.length);
 
-    for (let block = 0; block < count; block++) {
-      const first = block * BLOCK_SIZE;
-      const last = Math.min(first + BLOCK_SIZE - 1, newest?.id ?? 0);
-      const stamp = `${versions.get(block)} ${last}`;
-      if (stamp === this.stamps[block]) continue;
+    for (let segment = 0; segment < count; segment++) {
+      const first = segment * SEGMENT_SIZE;
+      const last = Math.min(first + SEGMENT_SIZE - 1, newest?.id ?? 0);
+      const stamp = `${versions.get(segment)} ${last}`;
+      if (stamp === this.stamps[segment]) continue;
       const readers = db.selectFrom("users").where("id", ">=", first).where("id", "<=", last).orderBy("id", "desc");
-      this.blocks[block] = toBlock(await this.load(readers));
-      this.stamps[block] = stamp;
+      this.segments[segment] = toSegment(await this.load(readers));
+      this.stamps[segment] = stamp;
       this.results.clear();
       await setImmediate();
     }

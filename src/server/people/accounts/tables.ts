@@ -37,6 +37,6 @@ declare module "~/server/platform/db/database" {
     account_links: { token_hash: string; user_id: number; purpose: "reset" | "confirm"; expires_at: number };
     authenticators: { user_id: number; secret: string; last_step: number };
     recovery_codes: { user_id: number; code_hash: string };
-    directory_blocks: { block: number; version: number };
+    directory_segments: { segment: number; version: number };
   }
 }

@@ -3,7 +3,6 @@ import { notify } from "~/server/people/notifications/notify";
 import type { Db } from "~/server/platform/db/database";
 import { keepAsPrivateNote } from "~/server/reading/library/private-note";
 import { lockReviews } from "./locks";
-import { removeReview } from "./write";
 
 const SLICE = 8;
 
@@ -27,13 +26,14 @@ export async function mergeReviews(tx: Db, fromId: number, intoId: number): Prom
   // It now stands for both, so it counts as edited, and undoing the import that brought it leaves it alone.
   const newerIds = outdated.flatMap(({ user_id }) => newestOf.get(user_id) ?? []);
   await tx.updateTable("reviews").set({ edited_at: Date.now() }).where("id", "in", newerIds).execute();
-  for (const { id } of outdated) await removeReview(tx, id);
+  await tx.deleteFrom("reviews").where("id", "in", idsOf(outdated)).execute();
+  await tx.updateTable("reviews").set({ book_id: intoId }).where("id", "in", idsOf(leaving)).execute();
 
-  const moving = tx.updateTable("reviews").set({ book_id: intoId }).where("id", "in", idsOf(leaving));
-  const moved = await moving.returning(["rating", "is_hidden"]).execute();
-  const ratings = moved.filter((review) => !review.is_hidden).map((review) => review.rating);
-  await adjustBookCounters(tx, fromId, { removedRatings: ratings });
-  await adjustBookCounters(tx, intoId, { addedRatings: ratings });
+  const counted = locked.filter(({ is_hidden }) => !is_hidden);
+  const ratingsOf = (bookId: number) => counted.filter(({ book_id }) => book_id === bookId).map(({ rating }) => rating);
+  const addedRatings = counted.filter((review) => !outdated.includes(review)).map(({ rating }) => rating);
+  await adjustBookCounters(tx, fromId, { removedRatings: ratingsOf(fromId) });
+  await adjustBookCounters(tx, intoId, { removedRatings: ratingsOf(intoId), addedRatings });
   return true;
 }
 
