@@ -25,7 +25,7 @@ type Clue = Pick<BookTexts, "title" | "authors" | "isbns">;
 /** Two steps in one form: the rest of the fields show only after the reader has seen the likely matches. */
 export function AddBookForm({ title }: { title: string }) {
   const navigate = useNavigate();
-  const draft = useDraft(`add-book:${title}`, { ...textsOf({ title }), status: "to-read" });
+  const draft = useDraft(`add-book:${title}`, { ...textsOf({ title }), status: "" });
   const { status: chosen, ...texts } = draft.values;
   const [file, setFile] = useState<File>();
   const [clue, setClue] = useState<Clue>();
@@ -90,6 +90,8 @@ export function AddBookForm({ title }: { title: string }) {
           <CoverPicker file={file} onPick={setFile} />
           <DetailFields bind={bind} />
           <SelectField label="Na sua biblioteca" {...draft.field("status")}>
+            {/* No default status, which would move a book that she already holds. */}
+            <option value="">Decidir depois</option>
             <Options labels={STATUS_LABELS} />
           </SelectField>
         </>

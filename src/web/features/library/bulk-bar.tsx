@@ -33,7 +33,8 @@ export function BulkBar({ total, picked, onChange }: Props) {
   return (
     <section
       aria-label="Livros selecionados"
-      className="panel fixed inset-x-3 bottom-3 z-30 mx-auto flex max-w-md items-center gap-1 py-1.5 pr-1.5 pl-4 shadow-float"
+      data-bar
+      className="panel fixed inset-x-3 bottom-3 z-30 mx-auto mb-(--bar) flex max-w-md items-center gap-1 py-1.5 pr-1.5 pl-4 shadow-float"
     >
       <Checkbox
         label={`Todos (${formatNumber(total)})`}

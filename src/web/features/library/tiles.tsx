@@ -1,4 +1,5 @@
 import type { ReactNode } from "react";
+import { Link } from "react-router";
 import { formatNumber } from "~/common/numbers";
 import { STATUS_LABELS } from "~/contracts/library/limits";
 import { formatReadingDate } from "~/contracts/library/reading-dates";
@@ -23,14 +24,14 @@ export function Card({ item, heading, isEager, control }: Props) {
 export function Cover({ item, isEager, control }: Props) {
   return (
     <div className="relative">
-      <a
-        href={`/livro/${item.bookId}`}
+      <Link
+        to={`/livro/${item.bookId}`}
         aria-label={`Ver detalhes de ${item.title}`}
         title={item.title}
         className="block rounded-md"
       >
         <BookCover book={item.book} isEager={isEager} />
-      </a>
+      </Link>
       <div className="absolute -top-3 -right-3 z-10 scale-85">{control}</div>
     </div>
   );
@@ -44,9 +45,9 @@ export function Row({ item, heading: Heading, isEager, control }: Props) {
       <BookCover book={item.book} isEager={isEager} className="w-10 shrink-0" />
       <div className="min-w-0 flex-1 text-muted text-sm">
         <Heading className="truncate font-semibold font-serif text-base text-ink">
-          <a href={`/livro/${item.bookId}`} className="after:absolute after:inset-0 hover:underline">
+          <Link to={`/livro/${item.bookId}`} className="after:absolute after:inset-0 hover:underline">
             {item.title}
-          </a>
+          </Link>
         </Heading>
         <p className="truncate">
           {item.author ?? "Autor desconhecido"}
