@@ -11,6 +11,7 @@ import Fastify, {
 } from "fastify";
 import { MINUTE } from "~/common/dates";
 import { guardRoutes } from "~/server/platform/http/access";
+import { admitRequests } from "~/server/platform/http/admission";
 import { cacheAnswers } from "~/server/platform/http/answer-cache";
 import { answerError, answerErrors, answerUnreadableRequest } from "~/server/platform/http/error-answers";
 import { serveOpenApi } from "~/server/platform/http/openapi";
@@ -44,9 +45,11 @@ export async function buildApp(site: Site): Promise<FastifyInstance> {
     stamp(request, reply);
     done();
   });
+  app.decorate("settings", site.settings);
   acceptEmptyJson(app);
   answerErrors(app);
   logRequests(app, site);
+  admitRequests(app);
   guardRoutes(app, site);
   await app.register(multipart);
   await app.register(compress, {

@@ -1,8 +1,8 @@
 import { hash, verify } from "@node-rs/argon2";
+import pLimit from "p-limit";
 import { SECOND } from "~/common/dates";
 import { invalid } from "~/server/platform/errors";
 import { tooOften } from "~/server/platform/rate-limits/limiter";
-import { Turns } from "~/server/platform/turns";
 import { isGuessable, type Owner } from "./common-passwords";
 
 // Argon2id at OWASP's minimum: 19 MiB, two passes, one lane.
@@ -13,7 +13,7 @@ const AT_ONCE = 2;
 /** Room for a whole school pressing the button together. */
 const MOST_WAITING = 600;
 
-const hashers = new Turns(AT_ONCE);
+const hashers = pLimit(AT_ONCE);
 
 /** For a password that its owner chose: refuses one that an attacker would try first. */
 export async function hashChosenPassword(password: string, owner: Owner): Promise<string> {
@@ -24,17 +24,17 @@ export async function hashChosenPassword(password: string, owner: Owner): Promis
 }
 
 export function hashPassword(password: string): Promise<string> {
-  return inTurn(() => hash(password.normalize("NFC"), COST));
+  return queued(() => hash(password.normalize("NFC"), COST));
 }
 
 /** Takes as long for an unknown account as for a wrong password. */
 export async function isRightPassword(password: string, storedHash: string | undefined): Promise<boolean> {
-  if (storedHash?.startsWith("$argon2")) return inTurn(() => verify(storedHash, password.normalize("NFC")));
+  if (storedHash?.startsWith("$argon2")) return queued(() => verify(storedHash, password.normalize("NFC")));
   await hashPassword(password);
   return false;
 }
 
-async function inTurn<T>(work: () => Promise<T>): Promise<T> {
-  if (hashers.waiting >= MOST_WAITING) throw tooOften(Date.now() + 2 * SECOND);
-  return hashers.take(work);
+async function queued<T>(work: () => Promise<T>): Promise<T> {
+  if (hashers.pendingCount >= MOST_WAITING) throw tooOften(Date.now() + 2 * SECOND);
+  return hashers(work);
 }

@@ -29,6 +29,16 @@ test("each visitor and session is recorded once in five minutes, in batches, and
   expect(await stored(db)).toMatchObject([...both, { ip: "203.0.113.2", user_id: Number(ana.id) }, ...both]);
 });
 
+test("the record of a write is stored before the write is answered, even if a read began it", async () => {
+  const { reader, db } = await testSite();
+  const [ana, bia] = [await reader(), await reader()];
+  await ana.get(PATH);
+  await ana.patch("/users", { bio: "Leio no ônibus." });
+  expect(await stored(db)).toMatchObject([{ user_id: Number(ana.id) }]);
+  await Promise.all([bia, bia, ana].map((client) => client.patch("/users", { bio: "Leio na fila." })));
+  expect(await stored(db)).toMatchObject([{ user_id: Number(ana.id) }, { user_id: Number(bia.id) }]);
+});
+
 test("a direct connection gives its own port, whatever its headers claim", async () => {
   const { app, db, runJob } = await testSite({ TRUST_PROXY: "10.0.0.1", PROXY_PORT_HEADER: "X-Real-Port" });
   let port;

@@ -1,4 +1,5 @@
 import { HOUR, SECOND } from "~/common/dates";
+import { isRead } from "../http/access";
 import type { Module } from "../module";
 import { extractAccessRecords } from "./extract";
 import { purgeAccessRecords } from "./purge";
@@ -11,8 +12,10 @@ export default {
   routes(app, site) {
     // The first step at which the viewer is known.
     app.addHook("preParsing", (request, _reply, _payload, done) => {
-      if (!UNRECORDED.test(request.url)) noteAccess(site, request);
-      done();
+      const isUnsaved = !UNRECORDED.test(request.url) && noteAccess(site, request);
+      if (!isUnsaved || isRead(request)) return done();
+      // Before the write, so that no crash leaves something stored with no record of who sent it.
+      saveAccessRecords(site).then(() => done(), done);
     });
   },
   stop: saveAccessRecords,

@@ -1,7 +1,9 @@
 import type { FastifyRequest } from "fastify";
 import { LRUCache } from "lru-cache";
+import pLimit from "p-limit";
 import { MINUTE } from "~/common/dates";
 import { isOutage } from "../db/failures";
+import { batches } from "../db/paging";
 import { plainAddress, sourcePort } from "../http/client-address";
 import { perSite } from "../per-site";
 import type { Site } from "../site";
@@ -10,37 +12,42 @@ import type { AccessRecord } from "./tables";
 /** A session or a visitor that keeps its address is recorded again only after this long. */
 const REPEAT_AFTER = 5 * MINUTE;
 const MAX_WAITING = 100_000;
-const BATCH_SIZE = 500;
 
 const stateOf = perSite(() => ({
-  recordedAt: new LRUCache<string, number>({ max: 20_000 }),
-  waiting: [] as AccessRecord[],
+  latest: new LRUCache<string, AccessRecord>({ max: 20_000 }),
+  unsaved: new Set<AccessRecord>(),
+  oneAtATime: pLimit(1),
 }));
 
-/** Notes a request in memory. A write for each would cost a disk sync and end the page cache. */
-export function noteAccess(site: Site, request: FastifyRequest): void {
-  const { recordedAt, waiting } = stateOf(site);
+/** Notes a request in memory, since a write for each would cost a disk sync. True while its record is only there. */
+export function noteAccess(site: Site, request: FastifyRequest): boolean {
+  const { latest, unsaved } = stateOf(site);
   const { viewer } = request;
   const ip = plainAddress(request.ip);
   const key = viewer ? `${ip} ${viewer.id} ${viewer.sessionId}` : ip;
   const at = Date.now();
-  if (!ip || at - (recordedAt.get(key) ?? 0) < REPEAT_AFTER || waiting.length >= MAX_WAITING) return;
+  const earlier = latest.get(key);
+  if (earlier && at - earlier.at < REPEAT_AFTER) return unsaved.has(earlier);
+  if (!ip || unsaved.size >= MAX_WAITING) return false;
 
-  recordedAt.set(key, at);
-  waiting.push({ at, ip, port: sourcePort(request, site.settings), user_id: viewer?.id ?? null });
+  const record = { at, ip, port: sourcePort(request, site.settings), user_id: viewer?.id ?? null };
+  latest.set(key, record);
+  unsaved.add(record);
+  return true;
 }
 
 /** Writes what was noted. While the database is down, it goes on waiting. */
-export async function saveAccessRecords(site: Site): Promise<void> {
-  const { waiting } = stateOf(site);
-  while (waiting.length > 0) {
-    const batch = waiting.splice(0, BATCH_SIZE);
+export function saveAccessRecords(site: Site): Promise<void> {
+  const { unsaved, oneAtATime } = stateOf(site);
+  return oneAtATime(async () => {
     try {
-      await site.db.insertInto("access_records").values(batch).execute();
+      for (const batch of batches([...unsaved])) {
+        await site.db.insertInto("access_records").values(batch).execute();
+        for (const record of batch) unsaved.delete(record);
+      }
     } catch (error) {
       if (!isOutage(error)) throw error;
-      waiting.unshift(...batch);
-      return site.log.warn({ err: error, waiting: waiting.length }, "access records not saved");
+      site.log.warn({ err: error, waiting: unsaved.size }, "access records not saved");
     }
-  }
+  });
 }

@@ -63,11 +63,7 @@ export async function readWindow<Row>(paging: Paging, total: number, read: (wind
   return window?.fromEnd ? rows.reverse() : rows;
 }
 
-export function inWindow<DB, TB extends keyof DB, Row>(
-  query: SelectQueryBuilder<DB, TB, Row>,
-  order: Order,
-  window: Window,
-) {
+function inWindow<DB, TB extends keyof DB, Row>(query: SelectQueryBuilder<DB, TB, Row>, order: Order, window: Window) {
   const { size, offset, fromEnd } = window;
   const sorted = order.reduce(
     (built, [column, direction]) => built.orderBy(sql.ref(column), (direction === "asc") !== fromEnd ? "asc" : "desc"),

@@ -1,7 +1,6 @@
 import type { FastifyInstance, FastifyRequest } from "fastify";
 import type { Access, Call } from "~/contracts/call";
 import { accountSuspended, forbidden, unauthenticated } from "../errors";
-import { oncePerTurn } from "../once-per-turn";
 import { takeRateLimit } from "../rate-limits/limiter";
 import type { Site } from "../site";
 import type { Viewer } from "../viewer";
@@ -34,7 +33,6 @@ export function guardRoutes(app: FastifyInstance, site: Site): void {
     const guard: Guard = request.routeOptions.config;
     if (!guard.access) return;
 
-    await afterArrivals();
     const token = /^Bearer (\S+)$/i.exec(request.headers.authorization ?? "")?.[1];
     request.viewer = token && findViewer ? await findViewer(site, token) : null;
     checkAccess(request, guard);
@@ -46,9 +44,6 @@ export function guardRoutes(app: FastifyInstance, site: Site): void {
   });
 }
 
-/** Requests that arrive together then take each step together, which keeps its code and data in the processor's cache. */
-const afterArrivals = oncePerTurn(() => {});
-
 function checkAccess(request: FastifyRequest, { access, whileSuspended }: Guard): void {
   const { viewer } = request;
   if (access === "public") return;
@@ -59,6 +54,6 @@ function checkAccess(request: FastifyRequest, { access, whileSuspended }: Guard)
   }
 }
 
-function isRead({ method }: FastifyRequest): boolean {
+export function isRead({ method }: FastifyRequest): boolean {
   return method === "GET" || method === "HEAD";
 }

@@ -4,7 +4,7 @@ import type { Call, Calls, Method } from "~/contracts/call";
 import { parseInput, unauthenticated } from "../errors";
 import { identify, takesIdempotencyKey } from "../idempotency/identify";
 import type { Viewer } from "../viewer";
-import { readUpload, type Upload } from "./upload";
+import { type Upload, uploadReceiver } from "./upload";
 
 type Parsed<C, Part extends string> = C extends Record<Part, infer S extends z.ZodType> ? z.output<S> : undefined;
 
@@ -53,6 +53,7 @@ export function implement<T extends Calls>(app: FastifyInstance, calls: T, handl
     const handler = handlers[key as keyof T] as Handler;
     const { access, rateLimit, whileSuspended, refreshedBy } = call;
     const takesKey = takesIdempotencyKey(method, call);
+    const receive = uploadReceiver(call.upload);
     implementedCalls(app).set(key, { call, handler });
 
     app.route({
@@ -61,15 +62,16 @@ export function implement<T extends Calls>(app: FastifyInstance, calls: T, handl
       config: { access, rateLimit, whileSuspended, cache: call.cached && "repeats", refreshedBy },
       async handler(request, reply) {
         const { params, query, viewer } = request;
-        const { body, file } = await readUpload(request, call.upload);
-        const input = parse(call, { params, query, body });
-        const work = async () => {
-          const result = await handler({ ...input, file, viewer, request, reply });
-          if (call.response) return compiled(call.response).parse(result);
-          return call.produces && result;
-        };
-        const hasKey = takesKey && request.headers["idempotency-key"];
-        const answer = await (hasKey ? app.answerOnce(await identify(request, call, input.body, file), work) : work());
+        const answer = await receive(request, async (body, file) => {
+          const input = parse(call, { params, query, body });
+          const work = async () => {
+            const result = await handler({ ...input, file, viewer, request, reply });
+            if (call.response) return compiled(call.response).parse(result);
+            return call.produces && result;
+          };
+          const hasKey = takesKey && request.headers["idempotency-key"];
+          return hasKey ? app.answerOnce(await identify(request, call, input.body, file), work) : work();
+        });
 
         reply.header("cache-control", "no-store");
         if (call.status) reply.code(call.status);

@@ -1,6 +1,6 @@
+import pLimit from "p-limit";
 import type { Metadata, ResizeOptions } from "sharp";
 import { invalid, Refusal } from "../errors";
-import { Turns } from "../turns";
 import { type Image, toImage } from "./store";
 
 const MAX_PIXELS = 50_000_000;
@@ -15,11 +15,11 @@ const SIZES = {
 } satisfies Record<string, { full: ResizeOptions; thumbnailWidth: number }>;
 
 // One at a time: a 50-megapixel picture takes up to 200 MB while it is decoded.
-const decoder = new Turns(1);
+const decoder = pLimit(1);
 
 /** Judges an upload by its content, then turns it upright, resizes and re-encodes it, which drops all metadata. */
 export function prepareImage(upload: Buffer, kind: keyof typeof SIZES, field = "image"): Promise<Image> {
-  return decoder.take(() => encode(upload, kind, field));
+  return decoder(() => encode(upload, kind, field));
 }
 
 async function encode(upload: Buffer, kind: keyof typeof SIZES, field: string): Promise<Image> {

@@ -1,4 +1,4 @@
-import { isIPv6 } from "node:net";
+import ipaddr from "ipaddr.js";
 import { sql } from "kysely";
 import { LRUCache } from "lru-cache";
 import { MINUTE, SECOND } from "~/common/dates";
@@ -20,7 +20,7 @@ export interface Policy {
   name: string;
   max: number;
   windowMs: number;
-  /** Any write ends the page cache, so a read's first share is handed out on credit and recorded with its second. */
+  /** So that reading seldom writes, a read's first share is handed out on credit and recorded with its second. */
   isRead?: true;
 }
 
@@ -101,10 +101,7 @@ export function tooOften(retryAt: number): Refusal {
 /** One subscriber holds a whole IPv6 /64, so that is what counts as one address. */
 export function networkOf(address: string): string {
   const ip = plainAddress(address);
-  if (!isIPv6(ip) || ip.includes(".")) return ip;
-  const [head = [], tail = []] = ip.split("::").map((half) => half.split(":").filter(Boolean));
-  const groups = [...head, ...Array(8 - head.length - tail.length).fill("0"), ...tail];
-  return groups.slice(0, 4).join(":");
+  return ipaddr.IPv6.isValid(ip) ? ipaddr.IPv6.networkAddressFromCIDR(`${ip}/64`).toString() : ip;
 }
 
 async function renew(site: Site, policy: Policy, key: string, share: Share): Promise<void> {

@@ -1,9 +1,7 @@
 import { HOUR } from "~/common/dates";
 import type { Module } from "../module";
-import { queueUploads } from "./upload-queue";
 
 export default {
-  routes: queueUploads,
   jobs: [
     {
       name: "purge-rate-limits",
