@@ -23,6 +23,9 @@ test("a comment outlives hiding and an ended session, for its writer alone", asy
   await page.getByText("Entre para comentar").click();
   await logIn(page, ana.email);
   await expect(box).toHaveValue("Pela metade");
+
+  await button(page, "Sair").click();
+  await expect.poll(() => page.evaluate(() => JSON.stringify(localStorage))).not.toContain("Pela metade");
 });
 
 test("the add-book and support forms outlive leaving the page", async ({ page, site }) => {

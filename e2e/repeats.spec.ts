@@ -5,6 +5,8 @@ import { test } from "./support/fixtures";
 import { PASSWORD } from "./support/server";
 import { fillIn } from "./support/signing-in";
 
+test.use({ hasTouch: true });
+
 /** As on a slow phone: both taps land before the screen is drawn again. */
 const tapTwice = (control) => control.evaluate((element) => [element.click(), element.click()]);
 
@@ -58,7 +60,8 @@ test("the organizer removes one book for a double tap, undoes it, and takes back
   const rows = page.getByRole("list", { name: "Ordem dos livros" }).getByRole("listitem");
   await visit(page, `/lista/${list._id}`, { as: ana });
   await button(page, "Organizar").click();
-  await button(page, `Tirar ${books[0].title} da lista`).dblclick({ delay: 50 });
+  const { x, y } = await button(page, `Tirar ${books[0].title} da lista`).boundingBox();
+  await Promise.all([20, 24].map((inset) => page.touchscreen.tap(x + inset, y + inset)));
   await expect(rows).toHaveText(titles.slice(1));
   await button(page, "Desfazer").click();
   await expect(rows).toHaveText(titles);

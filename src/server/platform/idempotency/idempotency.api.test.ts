@@ -12,6 +12,7 @@ test("every POST takes a key, but for these, which create nothing", async () => 
   const calls = [...implementedCalls(app)];
   const without = calls.filter(([key, { call }]) => key.startsWith("POST") && !takesIdempotencyKey("POST", call));
   expect(without.map(([key]) => key).sort()).toEqual([
+    "POST /users/check-reset-link",
     "POST /users/confirm-email",
     "POST /users/forgot-password",
     "POST /users/login",

@@ -231,3 +231,12 @@ test("admins list, filter, count and delete any review", async () => {
   expect((await book()).averageRating).toBe(5);
   expect(await db.selectFrom("audit_log").select("action").execute()).toEqual([{ action: "review.delete" }]);
 });
+
+test("spoiler marks alone make neither a review nor a comment", async () => {
+  const site = await testSite();
+  const [ana, itemId] = [await site.reader(), await site.book()];
+  expect((await ana.post("/reviews", { itemId, rating: 4, text: "|| ||" })).status).toBe(400);
+  const { review } = (await ana.post("/reviews", { itemId, rating: 4, text: "||Ele volta.||" })).body;
+  expect((await ana.patch(`/reviews/${review._id}`, { text: "||||" })).status).toBe(400);
+  expect((await ana.post("/review-comments", { reviewId: review._id, text: "||||" })).status).toBe(400);
+});

@@ -1,6 +1,7 @@
 import { useMutation, useQuery } from "@tanstack/react-query";
 import { useState } from "react";
 import { errorMessage } from "~/web/core/api-errors";
+import { useDraft } from "~/web/core/draft";
 import { Badge } from "~/web/ui/badge";
 import { Button } from "~/web/ui/button";
 import { Dialog } from "~/web/ui/dialog";
@@ -67,15 +68,16 @@ function Choice({ id, bookId, title, hasBook }: { id: string; bookId: string; ti
 }
 
 function QuickList({ bookId }: { bookId: string }) {
-  const create = useMutation({ mutationFn: (title: string) => api("POST /lists", { body: { title, bookId } }) });
+  const draft = useDraft(`list-for:${bookId}`, { title: "" });
+  const create = useMutation({
+    mutationFn: () => api("POST /lists", { body: { ...draft.values, bookId } }),
+    onSuccess: draft.discard,
+  });
   return (
-    <Form
-      className="mt-4 flex items-start gap-2 border-line border-t pt-4"
-      onSubmit={({ title = "" }, form) => create.mutate(title, { onSuccess: () => form.reset() })}
-    >
+    <Form className="mt-4 flex items-start gap-2 border-line border-t pt-4" onSubmit={() => create.mutate()}>
       <TextField
         label="Nova lista"
-        name="title"
+        {...draft.field("title")}
         required
         autoComplete="off"
         className="min-w-0 flex-1"
