@@ -6,12 +6,16 @@ import { historyOf } from "./freshness/history";
 import { perSite } from "./per-site";
 import type { Site } from "./site";
 
-interface Result {
+interface Choice {
   at: number;
-  dependencies: Dependencies;
   value: Promise<unknown>;
 }
 
+interface Result extends Choice {
+  dependencies: Dependencies;
+}
+
+const choicesOf = new WeakMap<Site["db"], LRUCache<string, Choice>>();
 const resultsOf = perSite(() => new LRUCache<string, Result>({ max: 1000 }));
 
 /**
@@ -50,23 +54,16 @@ function begin(dependencies: Dependencies, compute: () => Promise<unknown>): Res
  * Remembers a choice that may lag, such as the ids of the most popular books, for up to a minute whatever is written.
  * Keep only ids in it, and read them afresh with their visibility rule: what is deleted or hidden must go at once.
  */
-export function forAMinute<T>(site: Site, key: string, choose: () => Promise<T>): Promise<T> {
+export function forAMinute<T>(site: Site, key: string, choose: () => Promise<T>, maxAgeMs = MINUTE): Promise<T> {
   const choices = choicesOf.get(site.db) ?? new LRUCache<string, Choice>({ max: 500 });
   choicesOf.set(site.db, choices);
-  const minute = thisMinute();
-  keepOnlyWhile(() => thisMinute() === minute);
   const found = choices.get(key);
-  if (found?.minute === minute) return found.value as Promise<T>;
-
-  const value = unrecorded(choose);
-  choices.set(key, { minute, value });
-  value.catch(() => choices.delete(key));
-  return value;
+  const choice = found && Date.now() - found.at < maxAgeMs ? found : { at: Date.now(), value: unrecorded(choose) };
+  choices.set(key, choice);
+  choice.value.catch(() => choices.delete(key));
+  keepOnlyWhile(() => choices.peek(key) === choice && Date.now() - choice.at < MINUTE);
+  return choice.value as Promise<T>;
 }
-
-type Choice = { minute: number; value: Promise<unknown> };
-const choicesOf = new WeakMap<Site["db"], LRUCache<string, Choice>>();
-const thisMinute = () => Math.floor(Date.now() / MINUTE);
 
 /** Runs work whose queries have no bearing on the answer under way. */
 export function unrecorded<T>(work: () => T): T {

@@ -4,6 +4,7 @@ import type { BookCard } from "~/contracts/books/shapes";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import { inOrderOf } from "~/server/platform/db/id-lists";
+import type { Slot } from "~/server/platform/db/slots";
 import { imageUrl } from "~/server/platform/images/store";
 import type { SeriesPlace } from "./series/series-place";
 import type { BooksTable } from "./tables";
@@ -39,7 +40,7 @@ export function toCard(row: CardRow): BookCard {
   };
 }
 
-const listedRows = compiledOnce((db, ids: readonly number[]) =>
+const listedRows = compiledOnce((db, ids: Slot<readonly number[]>) =>
   db
     .selectFrom("books")
     .select(["id", ...CARD_COLUMNS])

@@ -1,8 +1,9 @@
-import { sql } from "kysely";
+import { type Selectable, sql } from "kysely";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
+import type { Slot } from "~/server/platform/db/slots";
 import { conflict, notFound } from "~/server/platform/errors";
-import type { BookRow } from "./visibility";
+import type { BooksTable } from "./tables";
 
 const STARS = [1, 2, 3, 4, 5] as const;
 
@@ -11,7 +12,7 @@ const PRIOR_WEIGHT = 5;
 const PRIOR_RATING = 3;
 
 const RANK_COLUMNS = ["base_popularity", "reader_count", "review_count", "rating_sum"] as const;
-type Counts = Pick<BookRow, (typeof RANK_COLUMNS)[number]>;
+type Counts = Pick<Selectable<BooksTable>, (typeof RANK_COLUMNS)[number]>;
 
 export function popularityOf(book: Omit<Counts, "rating_sum">): number {
   return book.base_popularity + book.reader_count + 2 * book.review_count;
@@ -54,7 +55,7 @@ export async function adjustBookCounters(tx: Db, bookId: number, change: Counter
   await setSortKeys(tx, bookId, isRated ? keys : { popularity: keys.popularity });
 }
 
-const addToCounters = compiledOnce((tx, bookId: number, deltas: Record<string, number>) =>
+const addToCounters = compiledOnce((tx, bookId: Slot<number>, deltas: Slot<Record<string, number>>) =>
   tx
     .updateTable("books")
     .set(
@@ -64,6 +65,6 @@ const addToCounters = compiledOnce((tx, bookId: number, deltas: Record<string, n
     .returning([...RANK_COLUMNS, "status"]),
 );
 
-const setSortKeys = compiledOnce((tx, bookId: number, keys: Partial<ReturnType<typeof sortKeysOf>>) =>
+const setSortKeys = compiledOnce((tx, bookId: Slot<number>, keys: Slot<Partial<ReturnType<typeof sortKeysOf>>>) =>
   tx.updateTable("book_categories").set(keys).where("book_id", "=", bookId),
 );

@@ -1,10 +1,11 @@
 import { type RawBuilder, sql } from "kysely";
+import type { OrSlot } from "~/server/platform/db/slots";
 import { bookReferences } from "~/server/platform/references/declared";
 
 type Reference = (typeof bookReferences)[number];
 
 /** A condition on `books`: the reader has a row about it in a table declared as `held`, such as an entry or a review. */
-export function isHeldBy(userId: unknown): RawBuilder<boolean> {
+export function isHeldBy(userId: OrSlot<unknown>): RawBuilder<boolean> {
   const holdings = bookReferences.flatMap((reference) =>
     reference.holder ? hasRow(reference, sql`${sql.ref(`held.${reference.holder}`)} = ${userId}`) : [],
   );

@@ -1,4 +1,12 @@
+import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
+import { lockingRows } from "~/server/platform/db/row-lock";
+
+export async function currentRevision(db: Db): Promise<number> {
+  return (await revisionRows(db))[0]?.revision ?? 0;
+}
+
+const revisionRows = compiledOnce((db) => db.selectFrom("catalogue").select("revision"));
 
 /**
  * The revision to stamp on every book that this transaction adds, edits, lists, unlists or merges. Call it first:
@@ -15,8 +23,5 @@ export async function nextRevision(tx: Db): Promise<number> {
 
 /** The same lock without a new revision, for a transaction that reads the catalogue before it changes anything. */
 export async function lockCatalogue(tx: Db): Promise<void> {
-  await tx
-    .updateTable("catalogue")
-    .set((row) => ({ revision: row.ref("revision") }))
-    .execute();
+  await lockingRows(tx, "catalogue", "revision").execute();
 }

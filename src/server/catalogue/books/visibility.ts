@@ -1,12 +1,21 @@
 import { type RawBuilder, type Selectable, sql } from "kysely";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db, Tables } from "~/server/platform/db/database";
+import { lockingRows } from "~/server/platform/db/row-lock";
+import type { OrSlot, Slot } from "~/server/platform/db/slots";
 import { notFound } from "~/server/platform/errors";
 import type { ViewerOrVisitor } from "~/server/platform/viewer";
 import { isHeldBy } from "./holders";
 import type { BooksTable } from "./tables";
 
-export type BookRow = Selectable<BooksTable>;
+/** Without `reader_count`, or each shelving would end every kept answer about the book. */
+const BOOK_COLUMNS = [
+  ...(["id", "status", "merged_into", "added_by", "title", "subtitle", "original_title", "authors", "series"] as const),
+  ...(["cover_hash", "pages", "year", "publisher", "description", "review_count", "rating_sum"] as const),
+  ...(["ratings_1", "ratings_2", "ratings_3", "ratings_4", "ratings_5"] as const),
+];
+
+export type BookRow = Pick<Selectable<BooksTable>, (typeof BOOK_COLUMNS)[number]>;
 
 /** A condition on `books`: in the catalogue, for everyone to find. */
 export const isListed = sql<boolean>`books.status = 'listed'`;
@@ -18,7 +27,7 @@ export const isUnlisted = sql<boolean>`books.status <> 'listed'`;
 export const isInCatalogue = (book: Pick<BookRow, "status">) => book.status === "listed";
 
 /** A condition on `books`: until approved, a reader-added book shows only to admins and to those who hold it. */
-export function isBookVisibleTo(viewer: ViewerOrVisitor): RawBuilder<boolean> {
+export function isBookVisibleTo(viewer: OrSlot<ViewerOrVisitor>): RawBuilder<boolean> {
   if (!viewer) return isListed;
   if (viewer.isAdmin) return sql`books.status <> 'merged'`;
   return sql`(${isListed} or (books.status <> 'merged' and (books.added_by = ${viewer.id} or ${isHeldBy(viewer.id)})))`;
@@ -33,12 +42,14 @@ export function isOfListedBook(table: keyof Tables): RawBuilder<boolean> {
   return sql`not exists (select 1 from books where ${isUnlisted} and books.id between ${id} and ${id})`;
 }
 
-export function isOfVisibleBook(table: keyof Tables, viewer: ViewerOrVisitor): RawBuilder<boolean> {
+export function isOfVisibleBook(table: keyof Tables, viewer: OrSlot<ViewerOrVisitor>): RawBuilder<boolean> {
   const id = sql.ref(`${table}.book_id`);
   return sql`(${isOfListedBook(table)} or exists (select 1 from books where books.id = ${id} and ${isBookVisibleTo(viewer)}))`;
 }
 
-const bookById = compiledOnce((db, id: number) => db.selectFrom("books").selectAll().where("id", "=", id));
+const bookById = compiledOnce((db, id: Slot<number>) =>
+  db.selectFrom("books").select(BOOK_COLUMNS).where("id", "=", id),
+);
 
 /** The book that an id stands for, following merges, or 404. Use the id of the row that comes back. */
 export async function getVisibleBook(db: Db, id: number, viewer: ViewerOrVisitor): Promise<BookRow> {
@@ -59,5 +70,5 @@ export async function lockVisibleBook(tx: Db, id: number, viewer: ViewerOrVisito
 }
 
 export async function lockBookRow(tx: Db, id: number): Promise<void> {
-  await tx.updateTable("books").set({ pages: sql`pages` }).where("id", "=", id).execute();
+  await lockingRows(tx, "books", "pages").where("id", "=", id).execute();
 }

@@ -2,17 +2,17 @@ import { slugify } from "~/common/text";
 import type { CategorySort } from "~/contracts/books/limits";
 import { listedCards } from "~/server/catalogue/books/cards";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
-import { type Paging, pageInfo } from "~/server/platform/db/paging";
-import { longPages } from "~/server/platform/long-pages";
+import { compiledIdPages, type Paging, pageInfo } from "~/server/platform/db/paging";
+import type { Slot } from "~/server/platform/db/slots";
 import type { Site } from "~/server/platform/site";
 
 const sortedBy = (column: string) =>
-  longPages("category", [column, "book_id"], (db, id: number) =>
+  compiledIdPages([column, "book_id"], (db, id: Slot<number>) =>
     db.selectFrom("book_categories").where("category_id", "=", id).where("is_listed", "=", 1),
   );
 const SORTED = { popular: sortedBy("popularity"), rating: sortedBy("rating"), recent: sortedBy("year") };
 
-const categoryBySlug = compiledOnce((db, slug: string) =>
+const categoryBySlug = compiledOnce((db, slug: Slot<string>) =>
   db.selectFrom("categories").select(["id", "name", "book_count"]).where("slug", "=", slug),
 );
 
@@ -21,7 +21,7 @@ type Query = Paging & { sort?: CategorySort };
 /** An unknown category is an empty one. */
 export async function listCategory(site: Site, query: Query & { category: string }) {
   const [category] = await categoryBySlug(site.db, slugify(query.category));
-  const items = category ? await categoryCards(site, category, query) : [];
+  const items = category ? await listedCards(site.db, await categoryBookIds(site, category, query)) : [];
   return {
     items,
     count: items.length,
@@ -30,6 +30,6 @@ export async function listCategory(site: Site, query: Query & { category: string
   };
 }
 
-export async function categoryCards(site: Site, category: { id: number; book_count: number }, query: Query) {
-  return listedCards(site.db, await SORTED[query.sort ?? "popular"](site, query, category.book_count, category.id));
+export function categoryBookIds(site: Site, category: { id: number; book_count: number }, query: Query) {
+  return SORTED[query.sort ?? "popular"](site.db, query, category.book_count, category.id);
 }

@@ -8,9 +8,10 @@ import { findSuggestedCover } from "~/server/catalogue/books/suggested-cover";
 import { getVisibleBook, isInCatalogue } from "~/server/catalogue/books/visibility";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
+import type { Slot } from "~/server/platform/db/slots";
 import type { Viewer } from "~/server/platform/viewer";
 
-const categoriesOf = compiledOnce((db, bookId: number) =>
+const categoriesOf = compiledOnce((db, bookId: Slot<number>) =>
   db
     .selectFrom("book_categories")
     .innerJoin("categories", "categories.id", "category_id")

@@ -3,6 +3,7 @@ import { popularityOf } from "~/server/catalogue/books/counters";
 import { isInCatalogue } from "~/server/catalogue/books/visibility";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
+import type { Slot } from "~/server/platform/db/slots";
 import { putBooks, reposition } from "./entries";
 import { type IndexFile, type Progress, UnusableIndex } from "./index-file";
 
@@ -57,7 +58,7 @@ export async function repositionBooksAfter(db: Db, file: IndexFile, afterId: num
   return rows[POPULARITIES_PER_STEP - 1]?.id ?? null;
 }
 
-const revisionsOf = compiledOnce((db, id: string) =>
+const revisionsOf = compiledOnce((db, id: Slot<string>) =>
   db
     .selectFrom("catalogue")
     .select([

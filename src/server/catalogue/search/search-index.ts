@@ -1,7 +1,8 @@
 import { join } from "node:path";
 import { setTimeout } from "node:timers/promises";
 import { SECOND } from "~/common/dates";
-import { keepOnlyWhile, unrecorded, whileUnchanged } from "~/server/platform/cache";
+import { currentRevision } from "~/server/catalogue/books/revision";
+import { keepOnlyWhile, unrecorded } from "~/server/platform/cache";
 import { isLocked } from "~/server/platform/db/failures";
 import type { SqliteFile } from "~/server/platform/db/sqlite-file";
 import { unavailable } from "~/server/platform/errors";
@@ -43,10 +44,7 @@ class SearchIndex {
   /** Runs `work` on one state of the index, which includes every change so far unless very many are waiting. */
   async read<T>(work: (sqlite: SqliteFile) => T, isRetry = false): Promise<T> {
     // Searches share the catching up, so a kept answer follows the catalogue's revision and the index instead.
-    const { site } = this;
-    await whileUnchanged(site, "catalogue revision", () =>
-      site.db.selectFrom("catalogue").select("revision").execute(),
-    );
+    await currentRevision(this.site.db);
     await unrecorded(() => this.catchUpBriefly());
     const { steps } = this;
     keepOnlyWhile(() => this.steps === steps);

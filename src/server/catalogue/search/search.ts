@@ -10,6 +10,7 @@ import { isListed } from "~/server/catalogue/books/visibility";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import { type Paging, pageInfo } from "~/server/platform/db/paging";
+import type { Slot } from "~/server/platform/db/slots";
 import type { Site } from "~/server/platform/site";
 import { correctedQuery } from "./corrections";
 import { findMatches } from "./matches";
@@ -71,7 +72,7 @@ async function findByWords(site: Site, text: string, paging: Paging): Promise<Fo
   };
 }
 
-const candidateRows = compiledOnce((db, ids: number[]) =>
+const candidateRows = compiledOnce((db, ids: Slot<number[]>) =>
   db
     .selectFrom("books")
     .select([...CARD_COLUMNS, "subtitle", "base_popularity", "reader_count"])

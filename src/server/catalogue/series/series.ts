@@ -3,6 +3,7 @@ import { isListed } from "~/server/catalogue/books/visibility";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import { compiledCount, type Paging, pageInfo } from "~/server/platform/db/paging";
+import type { Slot } from "~/server/platform/db/slots";
 import { notFound } from "~/server/platform/errors";
 
 export async function getSeriesPage(db: Db, id: number, paging: Paging) {
@@ -16,18 +17,18 @@ export async function getSeriesPage(db: Db, id: number, paging: Paging) {
   return { series: { id: String(id), name: series.name }, books, ...pageInfo(paging, total) };
 }
 
-const volumesOf = (db: Db, id: number) =>
+const volumesOf = (db: Db, id: Slot<number>) =>
   db
     .selectFrom("book_series")
     .innerJoin("books", "books.id", "book_series.book_id")
     .where("series_id", "=", id)
     .where(isListed);
 
-const seriesById = compiledOnce((db, id: number) => db.selectFrom("series").select("name").where("id", "=", id));
+const seriesById = compiledOnce((db, id: Slot<number>) => db.selectFrom("series").select("name").where("id", "=", id));
 
 const countVolumes = compiledCount(volumesOf);
 
-const inReadingOrder = compiledOnce((db, id: number, limit: number, offset: number) =>
+const inReadingOrder = compiledOnce((db, id: Slot<number>, limit: Slot<number>, offset: Slot<number>) =>
   volumesOf(db, id)
     .select([...CARD_COLUMNS, "position", "label"])
     .orderBy("position", (order) => order.asc().nullsLast())

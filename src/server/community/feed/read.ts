@@ -4,6 +4,7 @@ import { toPerson } from "~/server/people/accounts/users";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import { type Db, isoTime } from "~/server/platform/db/database";
 import { type Paging, pageInfo } from "~/server/platform/db/paging";
+import type { Slot } from "~/server/platform/db/slots";
 import type { Site } from "~/server/platform/site";
 import type { Viewer } from "~/server/platform/viewer";
 import { reviewsByIds } from "~/server/reading/reviews/read";
@@ -46,7 +47,7 @@ async function readingItems(db: Db, ids: number[]): Promise<FeedItem[]> {
   }));
 }
 
-const readingRows = compiledOnce((db, ids: number[]) =>
+const readingRows = compiledOnce((db, ids: Slot<number[]>) =>
   db
     .selectFrom("library_items as item")
     .innerJoin("users", "users.id", "item.user_id")

@@ -2,11 +2,12 @@ import { sql } from "kysely";
 import { isOfListedBook } from "~/server/catalogue/books/visibility";
 import { isByVisibleReader, VISITOR } from "~/server/people/visibility/sight";
 import type { Db } from "~/server/platform/db/database";
+import type { OrSlot } from "~/server/platform/db/slots";
 
 export type Kind = "review" | "reading";
 
 /** What these readers put in feeds. It is the same for every follower, which is what lets it be summarised. */
-export function sourcesOf(db: Db, authors: readonly number[]) {
+export function sourcesOf(db: Db, authors: OrSlot<readonly number[]>) {
   const reviews = db
     .selectFrom("reviews")
     .select(["id", "user_id", "created_at as at", sql.lit<Kind>("review").as("kind")])

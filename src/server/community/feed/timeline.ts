@@ -5,6 +5,7 @@ import { whileUnchanged } from "~/server/platform/cache";
 import { compiledOnce, type RowOf } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import { type Paging, readWindow, type Window } from "~/server/platform/db/paging";
+import type { Slot } from "~/server/platform/db/slots";
 import { invalid } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
 import { sourcesOf } from "./sources";
@@ -56,14 +57,14 @@ async function takeStock(db: Db, readerId: number) {
   };
 }
 
-const summariesOf = compiledOnce((db, readerId: number) =>
+const summariesOf = compiledOnce((db, readerId: Slot<number>) =>
   followedBy(db, readerId).select([
     sql<number | null>`sum(entry_count) filter (where is_stale = 0)`.as("fresh"),
     sql<string | null>`string_agg(cast(user_id as text), ',') filter (where is_stale = 1)`.as("stale"),
   ]),
 );
 
-const leadersOf = compiledOnce((db, readerId: number, depth: number, fromEnd: boolean) =>
+const leadersOf = compiledOnce((db, readerId: Slot<number>, depth: Slot<number>, fromEnd: boolean) =>
   followedBy(db, readerId)
     .select(["user_id", fromEnd ? "oldest_at as at" : "newest_at as at"])
     .where("is_stale", "=", 0)
@@ -72,27 +73,29 @@ const leadersOf = compiledOnce((db, readerId: number, depth: number, fromEnd: bo
     .limit(depth),
 );
 
-const entriesBy = compiledOnce((db, authors: number[], reach: Window & { depth: number; bound: number }) => {
-  const { size, offset, fromEnd, depth, bound } = reach;
-  const within = fromEnd ? "<=" : ">=";
-  const order = sortedBy(fromEnd, "at", "user_id", "id");
-  const { reviews, readings } = sourcesOf(db, authors);
-  const firstReviews = reviews.where("created_at", within, bound).orderBy(order).limit(depth);
-  const firstReadings = readings.where("status_changed_at", within, bound).orderBy(order).limit(depth);
-  return db
-    .selectFrom(firstReviews.as("reviews"))
-    .selectAll()
-    .unionAll(db.selectFrom(firstReadings.as("readings")).selectAll())
-    .orderBy(sortedBy(fromEnd, "at", "user_id", "kind", "id"))
-    .limit(size)
-    .offset(offset);
-});
+const entriesBy = compiledOnce(
+  (db, authors: Slot<number[]>, reach: Slot<Window & { depth: number; bound: number }>) => {
+    const { size, offset, fromEnd, depth, bound } = reach;
+    const within = fromEnd ? "<=" : ">=";
+    const order = sortedBy(fromEnd, "at", "user_id", "id");
+    const { reviews, readings } = sourcesOf(db, authors);
+    const firstReviews = reviews.where("created_at", within, bound).orderBy(order).limit(depth);
+    const firstReadings = readings.where("status_changed_at", within, bound).orderBy(order).limit(depth);
+    return db
+      .selectFrom(firstReviews.as("reviews"))
+      .selectAll()
+      .unionAll(db.selectFrom(firstReadings.as("readings")).selectAll())
+      .orderBy(sortedBy(fromEnd, "at", "user_id", "kind", "id"))
+      .limit(size)
+      .offset(offset);
+  },
+);
 
 function sortedBy(fromEnd: boolean, ...columns: string[]) {
   return sql.raw(columns.map((column) => `${column} ${fromEnd ? "asc" : "desc"}`).join());
 }
 
-function followedBy(db: Db, readerId: number) {
+function followedBy(db: Db, readerId: Slot<number>) {
   const follows = db.selectFrom("follows").innerJoin("feed_authors", "user_id", "followed_id");
   // Always true, but it has SQLite walk both tables in key order, which is quicker than jumping about.
   return follows.where("follower_id", "=", readerId).where("followed_id", ">", 0);

@@ -6,15 +6,15 @@ import { whileUnchanged } from "~/server/platform/cache";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import { inOrderOf } from "~/server/platform/db/id-lists";
-import { compiledCount, type Paging, pageInfo } from "~/server/platform/db/paging";
-import { longPages } from "~/server/platform/long-pages";
+import { compiledCount, compiledIdPages, type Paging, pageInfo } from "~/server/platform/db/paging";
+import type { Slot } from "~/server/platform/db/slots";
 import type { Site } from "~/server/platform/site";
 import type { ViewerOrVisitor } from "~/server/platform/viewer";
 import { listsAmong, toList } from "./read";
 
 const PREVIEW_BOOKS = 4;
-const latestPublished = longPages("lists", ["published_at", "id"], shownLists);
-const latestCreated = longPages("lists", ["id"], shownLists);
+const latestPublished = compiledIdPages(["published_at", "id"], shownLists);
+const latestCreated = compiledIdPages(["id"], shownLists);
 const countShown = compiledCount(shownLists);
 
 interface Selection {
@@ -36,7 +36,7 @@ export async function browseLists(site: Site, viewer: ViewerOrVisitor, query: Pa
   const isOwner = userId !== undefined && userId === viewer?.id;
   const selection = { userId, isOwner, sight: await sightOf(db, viewer) };
   const total = await whileUnchanged(site, `lists ${JSON.stringify(selection)}`, () => countShown(db, selection));
-  const ids = await (userId === undefined ? latestPublished : latestCreated)(site, query, total, selection);
+  const ids = await (userId === undefined ? latestPublished : latestCreated)(db, query, total, selection);
   if (ids.length === 0) return { lists: [], ...pageInfo(query, total) };
 
   const rows = inOrderOf(ids, await listsAmong(db, ids));
@@ -47,14 +47,14 @@ export async function browseLists(site: Site, viewer: ViewerOrVisitor, query: Pa
   };
 }
 
-function shownLists(db: Db, { userId, isOwner, sight }: Selection) {
+function shownLists(db: Db, { userId, isOwner, sight }: Slot<Selection>) {
   return db
     .selectFrom("lists")
     .$if(userId !== undefined, (all) => all.where("user_id", "=", userId ?? 0))
     .$if(!isOwner, (all) => all.where(isOnShowTo(sight)));
 }
 
-const firstBooks = compiledOnce((db, listIds: number[]) => {
+const firstBooks = compiledOnce((db, listIds: Slot<number[]>) => {
   const last = db
     .selectFrom("list_books")
     .whereRef("list_id", "=", sql.ref("lists.id"))

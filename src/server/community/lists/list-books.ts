@@ -2,6 +2,7 @@ import { sql } from "kysely";
 import { BOOKS_PER_LIST } from "~/contracts/lists/limits";
 import { isInCatalogue, lockVisibleBook } from "~/server/catalogue/books/visibility";
 import type { Db } from "~/server/platform/db/database";
+import { lockingRows } from "~/server/platform/db/row-lock";
 import { transact } from "~/server/platform/db/transact";
 import { conflict, notFound } from "~/server/platform/errors";
 import type { ViewerRef } from "~/server/platform/viewer";
@@ -72,7 +73,7 @@ export async function mergeListedBooks(tx: Db, fromId: number, intoId: number): 
 /** Call it after a book leaves the catalogue or returns to it. */
 export async function recountListsHolding(tx: Db, bookId: number): Promise<void> {
   // Locked first: a count that had to wait for a list would miss the book that its owner was adding.
-  await tx.updateTable("lists").set({ book_count: sql`book_count` }).where("id", "in", holding(tx, bookId)).execute();
+  await lockingRows(tx, "lists", "book_count").where("id", "in", holding(tx, bookId)).execute();
   await recount(tx).where("id", "in", holding(tx, bookId)).execute();
 }
 

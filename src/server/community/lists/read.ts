@@ -7,12 +7,15 @@ import { AUTHOR_COLUMNS, sightOf, verdictOn } from "~/server/people/visibility/s
 import { compiledOnce, type RowOf } from "~/server/platform/db/compiled-once";
 import { type Db, isoTime } from "~/server/platform/db/database";
 import { compiledPages, type Paging, pageInfo } from "~/server/platform/db/paging";
+import type { Slot } from "~/server/platform/db/slots";
 import { notFound, unauthenticated } from "~/server/platform/errors";
 import type { ViewerOrVisitor } from "~/server/platform/viewer";
 
 export const listNotFound = () => notFound("Lista não encontrada.");
 
-const cardsOfList = compiledPages([["position", "asc"]], (db, id: number) => booksOf(db, id).select(CARD_COLUMNS));
+const cardsOfList = compiledPages([["position", "asc"]], (db, id: Slot<number>) =>
+  booksOf(db, id).select(CARD_COLUMNS),
+);
 
 export async function getListPage(db: Db, id: number, viewer: ViewerOrVisitor, paging: Paging) {
   const list = await getVisibleList(db, id, viewer);
@@ -47,7 +50,7 @@ export async function listChoices(db: Db, ownerId: number, bookId: number) {
   return { lists, total: lists.length };
 }
 
-export const listsAmong = compiledOnce((db, ids: number[]) =>
+export const listsAmong = compiledOnce((db, ids: Slot<number[]>) =>
   db
     .selectFrom("lists")
     .innerJoin("users", "users.id", "lists.user_id")

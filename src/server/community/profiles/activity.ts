@@ -4,6 +4,7 @@ import { isBookVisibleTo } from "~/server/catalogue/books/visibility";
 import type { User } from "~/server/people/accounts/users";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import { type Db, isoTime } from "~/server/platform/db/database";
+import type { Slot } from "~/server/platform/db/slots";
 import type { ViewerOrVisitor } from "~/server/platform/viewer";
 
 const SHOWN = 10;
@@ -23,7 +24,7 @@ export async function recentActivity(db: Db, user: User, viewer: ViewerOrVisitor
   return everything.sort((a, b) => Date.parse(b.date) - Date.parse(a.date)).slice(0, SHOWN);
 }
 
-const latestReviews = compiledOnce((db, userId: number, viewer: ViewerOrVisitor) =>
+const latestReviews = compiledOnce((db, userId: Slot<number>, viewer: Slot<ViewerOrVisitor>) =>
   db
     .selectFrom("reviews")
     .innerJoin("books", "books.id", "reviews.book_id")
@@ -49,7 +50,7 @@ async function recentReviews(db: Db, userId: number, viewer: ViewerOrVisitor): P
   }));
 }
 
-const latestStatuses = compiledOnce((db, userId: number, viewer: ViewerOrVisitor) =>
+const latestStatuses = compiledOnce((db, userId: Slot<number>, viewer: Slot<ViewerOrVisitor>) =>
   db
     .selectFrom("library_items")
     .innerJoin("books", "books.id", "library_items.book_id")

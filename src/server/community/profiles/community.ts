@@ -3,6 +3,7 @@ import { Directory } from "~/server/people/accounts/directory";
 import { AUTHOR_COLUMNS, isByVisibleReader, maySee, sightOf, VISITOR } from "~/server/people/visibility/sight";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import { type Paging, pageInfo } from "~/server/platform/db/paging";
+import type { Slot } from "~/server/platform/db/slots";
 import { perSite } from "~/server/platform/per-site";
 import type { Site } from "~/server/platform/site";
 import type { Viewer } from "~/server/platform/viewer";
@@ -34,7 +35,7 @@ export async function searchCommunity(site: Site, viewer: Viewer | null, { q, ..
   return { users: rows.map(toMember), ...pageInfo(paging, total) };
 }
 
-const membersAmong = compiledOnce((db, ids: number[]) =>
+const membersAmong = compiledOnce((db, ids: Slot<number[]>) =>
   db
     .selectFrom("users")
     .select([...MEMBER_COLUMNS, ...AUTHOR_COLUMNS])

@@ -6,6 +6,7 @@ import { isSuspended } from "~/server/people/accounts/standing";
 import { lookAtReader } from "~/server/people/visibility/reader";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
+import type { Slot } from "~/server/platform/db/slots";
 import { notFound, unauthenticated } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
 import type { Viewer, ViewerOrVisitor } from "~/server/platform/viewer";
@@ -37,7 +38,7 @@ async function statsOf(db: Db, userId: number, viewer: ViewerOrVisitor): Promise
   return { totalBooksRead, totalReviews, averageGivenRating: average(ratingSum, totalReviews) };
 }
 
-const totalsOf = compiledOnce((db, userId: number, viewer: ViewerOrVisitor) => {
+const totalsOf = compiledOnce((db, userId: Slot<number>, viewer: Slot<ViewerOrVisitor>) => {
   // A book stays read while it is being read again.
   const booksRead = sql<number>`(select count(*) from library_items item where item.user_id = ${userId} and (
     item.status = 'read' or exists (select 1 from readings where item_id = item.id and outcome = 'finished')))`;

@@ -3,6 +3,7 @@ import { authorKey } from "~/server/catalogue/books/authors/person";
 import { toCard } from "~/server/catalogue/books/cards";
 import { popularityOf } from "~/server/catalogue/books/counters";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
+import type { Slot } from "~/server/platform/db/slots";
 import { eligibleBooks, type Known, type Scope, SHELF_SIZE } from "./suggestions";
 
 const AUTHOR_BOOKS_READ = 20;
@@ -47,7 +48,7 @@ async function popularIn(scope: Scope, category: { id: number; name: string }): 
   return rows.map((row) => ({ ...toCard(row), reason: `Popular em ${category.name}` }));
 }
 
-const booksByAuthor = compiledOnce((db, known: Known, key: string) =>
+const booksByAuthor = compiledOnce((db, known: Slot<Known>, key: Slot<string>) =>
   eligibleBooks(db, known)
     .innerJoin("book_authors", "book_authors.book_id", "books.id")
     .select(["base_popularity", "reader_count"])
@@ -56,7 +57,7 @@ const booksByAuthor = compiledOnce((db, known: Known, key: string) =>
     .limit(AUTHOR_BOOKS_READ),
 );
 
-const narrowestCategoryOf = compiledOnce((db, bookId: number) =>
+const narrowestCategoryOf = compiledOnce((db, bookId: Slot<number>) =>
   db
     .selectFrom("book_categories")
     .innerJoin("categories", "categories.id", "category_id")
@@ -67,7 +68,7 @@ const narrowestCategoryOf = compiledOnce((db, bookId: number) =>
     .orderBy("id"),
 );
 
-const mostPopularIn = compiledOnce((db, known: Known, categoryId: number) =>
+const mostPopularIn = compiledOnce((db, known: Slot<Known>, categoryId: Slot<number>) =>
   eligibleBooks(db, known)
     .innerJoin("book_categories", "book_categories.book_id", "books.id")
     .where("category_id", "=", categoryId)

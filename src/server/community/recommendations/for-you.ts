@@ -2,6 +2,7 @@ import type { Status } from "~/contracts/library/limits";
 import type { Suggestion } from "~/contracts/recommendations/calls";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
+import type { Slot } from "~/server/platform/db/slots";
 import { byAuthorOf, inCategoryOf, starterBooks, takingTurns } from "./fallbacks";
 import { readNeighbours } from "./stored-neighbours";
 import { fillShelf, firstEligible, type Scope } from "./suggestions";
@@ -72,6 +73,6 @@ async function booksOf(db: Db, tastes: Taste[]): Promise<Map<number, SourceBook>
   return new Map((await sourceBooks(db, ids)).map((row) => [row.id, row]));
 }
 
-const sourceBooks = compiledOnce((db, ids: number[]) =>
+const sourceBooks = compiledOnce((db, ids: Slot<number[]>) =>
   db.selectFrom("books").select(["id", "title", "authors"]).where("id", "in", ids).orderBy("id"),
 );

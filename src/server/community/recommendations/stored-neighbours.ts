@@ -1,5 +1,6 @@
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
+import type { Slot } from "~/server/platform/db/slots";
 import type { Neighbour } from "./neighbours";
 
 declare module "~/server/platform/db/database" {
@@ -12,7 +13,7 @@ declare module "~/server/platform/db/database" {
 const PAIR_BYTES = 8;
 const BOOKS_PER_WRITE = 100;
 
-const neighbourRows = compiledOnce((db, bookIds: number[]) =>
+const neighbourRows = compiledOnce((db, bookIds: Slot<number[]>) =>
   db.selectFrom("book_neighbours").selectAll().where("book_id", "in", bookIds),
 );
 

@@ -5,6 +5,7 @@ import { isListed } from "~/server/catalogue/books/visibility";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import { batches } from "~/server/platform/db/paging";
+import type { Slot } from "~/server/platform/db/slots";
 
 export const SHELF_SIZE = 12;
 
@@ -26,7 +27,7 @@ export async function fillShelf(sources: (() => Promise<Suggestion[]>)[]): Promi
   return [...shelf.values()].slice(0, SHELF_SIZE);
 }
 
-export function eligibleBooks(db: Db, known: Known) {
+export function eligibleBooks(db: Db, known: Slot<Known>) {
   const listed = db.selectFrom("books").select(CARD_COLUMNS).where(isListed);
   if ("bookId" in known) return listed.where("books.id", "<>", known.bookId);
   const isNotIn = (table: "library_items" | "reviews") =>
@@ -34,7 +35,7 @@ export function eligibleBooks(db: Db, known: Known) {
   return listed.where(isNotIn("library_items")).where(isNotIn("reviews"));
 }
 
-const eligibleAmong = compiledOnce((db, known: Known, ids: number[]) =>
+const eligibleAmong = compiledOnce((db, known: Slot<Known>, ids: Slot<number[]>) =>
   eligibleBooks(db, known).where("id", "in", ids),
 );
 

@@ -1,6 +1,7 @@
 import type { Status } from "~/contracts/library/limits";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
+import type { Slot } from "~/server/platform/db/slots";
 
 /** What one reader's shelf and review say of one book. */
 export interface Taste {
@@ -26,7 +27,7 @@ const LATEST = 80;
 const SHELF_COLUMNS = ["user_id", "book_id", "status", "rating", "status_changed_at"] as const;
 const REVIEW_COLUMNS = ["user_id", "book_id", "rating"] as const;
 
-const lastShelved = compiledOnce((db, userId: number) =>
+const lastShelved = compiledOnce((db, userId: Slot<number>) =>
   db
     .selectFrom("library_items")
     .select(SHELF_COLUMNS)
@@ -34,7 +35,7 @@ const lastShelved = compiledOnce((db, userId: number) =>
     .orderBy("created_at", "desc")
     .limit(LATEST),
 );
-const lastReviewed = compiledOnce((db, userId: number) =>
+const lastReviewed = compiledOnce((db, userId: Slot<number>) =>
   db
     .selectFrom("reviews")
     .select(REVIEW_COLUMNS)

@@ -6,6 +6,7 @@ import { whileUnchanged } from "~/server/platform/cache";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import { pageOfIds } from "~/server/platform/db/id-lists";
 import { countRows, type Paging, pageInfo } from "~/server/platform/db/paging";
+import type { Slot } from "~/server/platform/db/slots";
 import type { Site } from "~/server/platform/site";
 
 export async function listUsers(site: Site, { q, ...paging }: Paging & { q: string }) {
@@ -15,7 +16,7 @@ export async function listUsers(site: Site, { q, ...paging }: Paging & { q: stri
   return { users: users.map(toAccount), ...pageInfo(paging, found.length) };
 }
 
-const newestAmong = compiledOnce((db, ids: number[]) =>
+const newestAmong = compiledOnce((db, ids: Slot<number[]>) =>
   db.selectFrom("users").selectAll().where("id", "in", ids).orderBy("id", "desc"),
 );
 

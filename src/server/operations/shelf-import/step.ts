@@ -1,6 +1,7 @@
 import { BUSY_STATUSES } from "~/contracts/shelf-import/limits";
 import { lockAuthor } from "~/server/people/accounts/standing";
 import type { Db } from "~/server/platform/db/database";
+import { lockingRows } from "~/server/platform/db/row-lock";
 import { transact } from "~/server/platform/db/transact";
 import type { Site } from "~/server/platform/site";
 import { applyBatch } from "./apply-batch";
@@ -11,9 +12,7 @@ import { undoBatch } from "./undo-batch";
 /** Applies or undoes one batch, all or nothing, and tells whether more remain. The import's row is the lock. */
 export function advanceImport({ db, settings }: Site, id: number): Promise<boolean> {
   return transact(db, async (tx) => {
-    const current = await tx
-      .updateTable("library_imports")
-      .set((row) => ({ status: row.ref("status") }))
+    const current = await lockingRows(tx, "library_imports", "status")
       .where("id", "=", id)
       .where("status", "in", BUSY_STATUSES)
       .returningAll()

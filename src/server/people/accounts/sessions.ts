@@ -3,6 +3,7 @@ import { DAY, HOUR } from "~/common/dates";
 import { isPremium } from "~/contracts/accounts/limits";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import { type Db, isoTime } from "~/server/platform/db/database";
+import type { Slot } from "~/server/platform/db/slots";
 import { notFound } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
 import type { Viewer } from "~/server/platform/viewer";
@@ -22,7 +23,7 @@ export async function startSession(db: Db, userId: number, device?: string): Pro
   return token;
 }
 
-const sessionByHash = compiledOnce((db, tokenHash: string) =>
+const sessionByHash = compiledOnce((db, tokenHash: Slot<string>) =>
   db
     .selectFrom("sessions")
     .innerJoin("users", "users.id", "sessions.user_id")

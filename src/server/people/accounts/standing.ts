@@ -1,6 +1,7 @@
 import { sql } from "kysely";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
+import type { Slot } from "~/server/platform/db/slots";
 import { transact } from "~/server/platform/db/transact";
 import { accountSuspended } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
@@ -22,7 +23,7 @@ export async function lockAuthor(tx: Db, userId: number): Promise<boolean> {
   return (await lockActiveUser(tx, userId)).length > 0;
 }
 
-const lockActiveUser = compiledOnce((tx, userId: number) =>
+const lockActiveUser = compiledOnce((tx, userId: Slot<number>) =>
   lockingUsers(tx).where("id", "=", userId).where("suspended_at", "is", null).returning("id"),
 );
 

@@ -1,8 +1,10 @@
-import { type Selectable, sql, type Updateable } from "kysely";
+import type { Selectable, Updateable } from "kysely";
 import { fold } from "~/common/text";
 import type { Account, Person } from "~/contracts/accounts/shapes";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import { type Db, isoTime } from "~/server/platform/db/database";
+import { lockingRows } from "~/server/platform/db/row-lock";
+import type { Slot } from "~/server/platform/db/slots";
 import { transact } from "~/server/platform/db/transact";
 import { invalid, notFound, type Refusal } from "~/server/platform/errors";
 import { imageUrl } from "~/server/platform/images/store";
@@ -53,7 +55,7 @@ export async function lockUser(tx: Db, id: number): Promise<User> {
 
 /** Locks the rows that the caller narrows it to. `bio` has no index or trigger, so SQLite has nothing to write. */
 export function lockingUsers(tx: Db) {
-  return tx.updateTable("users").set({ bio: sql`bio` });
+  return lockingRows(tx, "users", "bio");
 }
 
 /** For the modules that decide one fact of an account, such as its Premium date. See also `changeAccount`. */
@@ -66,7 +68,7 @@ export async function deleteUser(tx: Db, userId: number) {
   return tx.deleteFrom("users").where("id", "=", userId).returning("avatar_hash").executeTakeFirst();
 }
 
-const userById = compiledOnce((db, id: number) => db.selectFrom("users").selectAll().where("id", "=", id));
+const userById = compiledOnce((db, id: Slot<number>) => db.selectFrom("users").selectAll().where("id", "=", id));
 
 export async function getUser(db: Db, id: number): Promise<User> {
   const [user] = await userById(db, id);

@@ -1,6 +1,7 @@
 import { sql } from "kysely";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
+import type { Slot } from "~/server/platform/db/slots";
 
 declare module "~/server/platform/db/database" {
   interface Tables {
@@ -8,7 +9,7 @@ declare module "~/server/platform/db/database" {
   }
 }
 
-const acrossBlocks = compiledOnce((db, userId: number) =>
+const acrossBlocks = compiledOnce((db, userId: Slot<number>) =>
   db
     .selectFrom("blocks")
     .select("blocked_id as id")

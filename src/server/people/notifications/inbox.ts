@@ -5,12 +5,13 @@ import { whileUnchanged } from "~/server/platform/cache";
 import type { RowOf } from "~/server/platform/db/compiled-once";
 import { type Db, isoTime } from "~/server/platform/db/database";
 import { compiledCount, compiledPages, type Paging, pageInfo } from "~/server/platform/db/paging";
+import type { OrSlot, Slot } from "~/server/platform/db/slots";
 import type { Site } from "~/server/platform/site";
 import { excerptOf } from "./notify";
 
 const countAll = compiledCount(inboxOf);
-const countNotRead = compiledCount((db, sight: Sight) => inboxOf(db, sight).where("read_at", "is", null));
-const newestFirst = compiledPages([["notifications.id", "desc"]], (db, sight: Sight) =>
+const countNotRead = compiledCount((db, sight: Slot<Sight>) => inboxOf(db, sight).where("read_at", "is", null));
+const newestFirst = compiledPages([["notifications.id", "desc"]], (db, sight: Slot<Sight>) =>
   withDetails(inboxOf(db, sight)),
 );
 
@@ -44,7 +45,7 @@ export async function exportNotifications({ db }: Site, userId: number) {
 }
 
 /** A block or a suspension hides what that reader caused, for as long as it lasts. */
-function inboxOf(db: Db, sight: Sight) {
+function inboxOf(db: Db, sight: OrSlot<Sight>) {
   return db
     .selectFrom("notifications")
     .where("notifications.user_id", "=", sight.viewerId)

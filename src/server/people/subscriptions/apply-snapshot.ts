@@ -1,5 +1,6 @@
 import { type ChargeOutcome, isClosed, type Status } from "~/contracts/subscriptions/limits";
 import type { Db } from "~/server/platform/db/database";
+import { lockingRows } from "~/server/platform/db/row-lock";
 import { isAbandoned, nextCheck } from "./deadlines";
 import type { Charge, RemoteStatus } from "./gateway";
 import { recordCharges } from "./ledger";
@@ -18,7 +19,7 @@ export interface Snapshot {
 export async function applySnapshot(tx: Db, { id, user_id }: Subscription, snapshot: Snapshot, timeZone: string) {
   if (user_id !== null) await lockPremiumDate(tx, user_id);
   const update = tx.updateTable("subscriptions").where("id", "=", id);
-  const locking = update.set((row) => ({ status: row.ref("status") })).returningAll();
+  const locking = lockingRows(tx, "subscriptions", "status").where("id", "=", id).returningAll();
   const before = await locking.executeTakeFirst();
   // A checkout that the provider failed to open is deleted.
   if (!before) return undefined;

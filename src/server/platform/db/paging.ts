@@ -1,6 +1,7 @@
 import { type SelectQueryBuilder, sql } from "kysely";
-import { compiledOnce } from "./compiled-once";
+import { type Builder, compiledOnce } from "./compiled-once";
 import type { Db } from "./database";
+import type { Filled, OrSlot, Slot } from "./slots";
 
 export interface Paging {
   page: number;
@@ -42,19 +43,38 @@ export async function countRows<DB, TB extends keyof DB, Row>(query: SelectQuery
 /** `readPage` for a frequent query, which is built as `compiledOnce` describes. */
 export function compiledPages<Values extends unknown[], DB, TB extends keyof DB, Row>(
   order: Order,
-  build: (db: Db, ...values: Values) => SelectQueryBuilder<DB, TB, Row>,
+  build: Builder<Values, SelectQueryBuilder<DB, TB, Row>>,
 ) {
-  const rowsIn = compiledOnce((db, window: Window, values: Values) => inWindow(build(db, ...values), order, window));
-  return (db: Db, paging: Paging, total: number, ...values: Values) =>
+  const rowsIn = compiledOnce((db, window: Slot<Window>, values: unknown) =>
+    inWindow(build(db, ...(values as Values)), order, window),
+  );
+  return (db: Db, paging: Paging, total: number, ...values: Filled<Values>) =>
     readWindow(paging, total, (window) => rowsIn(db, window, values) as Promise<Row[]>);
 }
 
-/** The same for `countRows`. */
-export function compiledCount<Values extends unknown[], DB, TB extends keyof DB, Row>(
-  build: (db: Db, ...values: Values) => SelectQueryBuilder<DB, TB, Row>,
+/** Pages of ids, newest or highest first, which an index alone can answer. The last of `columns` is the id. */
+export function compiledIdPages<Values extends unknown[], DB, TB extends keyof DB>(
+  columns: string[],
+  build: Builder<Values, SelectQueryBuilder<DB, TB, object>>,
 ) {
-  const totalOf = compiledOnce((db, values: Values) => counting(build(db, ...values)));
-  return async (db: Db, ...values: Values) => (await totalOf(db, values))[0]?.total ?? 0;
+  const id = sql.ref(columns.at(-1) ?? "id").as("id");
+  const rowsOn = compiledPages(
+    columns.map((column) => [column, "desc"]),
+    (db, values: unknown) =>
+      build(db, ...(values as Values))
+        .select(id)
+        .$castTo<{ id: number }>(),
+  );
+  return async (db: Db, paging: Paging, total: number, ...values: Filled<Values>) =>
+    (await rowsOn(db, paging, total, values)).map((row) => row.id);
+}
+
+/** `countRows` for a frequent query. */
+export function compiledCount<Values extends unknown[], DB, TB extends keyof DB, Row>(
+  build: Builder<Values, SelectQueryBuilder<DB, TB, Row>>,
+) {
+  const totalOf = compiledOnce((db, values: unknown) => counting(build(db, ...(values as Values))));
+  return async (db: Db, ...values: Filled<Values>) => (await totalOf(db, values))[0]?.total ?? 0;
 }
 
 export async function readWindow<Row>(paging: Paging, total: number, read: (window: Window) => Promise<Row[]>) {
@@ -63,7 +83,11 @@ export async function readWindow<Row>(paging: Paging, total: number, read: (wind
   return window?.fromEnd ? rows.reverse() : rows;
 }
 
-function inWindow<DB, TB extends keyof DB, Row>(query: SelectQueryBuilder<DB, TB, Row>, order: Order, window: Window) {
+function inWindow<DB, TB extends keyof DB, Row>(
+  query: SelectQueryBuilder<DB, TB, Row>,
+  order: Order,
+  window: OrSlot<Window>,
+) {
   const { size, offset, fromEnd } = window;
   const sorted = order.reduce(
     (built, [column, direction]) => built.orderBy(sql.ref(column), (direction === "asc") !== fromEnd ? "asc" : "desc"),

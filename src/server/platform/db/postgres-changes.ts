@@ -3,6 +3,7 @@ import { MINUTE } from "~/common/dates";
 import { ADDED, type Change, type ChangeFeed, KEY_COLUMN, REMOVED } from "./changes";
 import { compiledOnce } from "./compiled-once";
 import type { Db } from "./database";
+import type { Slot } from "./slots";
 import { transact } from "./transact";
 
 const INSTALL_LOCK = 7_301_990;
@@ -70,7 +71,7 @@ export async function purgeChangeLog(db: Db): Promise<void> {
   await sql`delete from recent_changes where at < now() - make_interval(mins => ${KEPT_MINUTES})`.execute(db);
 }
 
-const changesSince = compiledOnce((db, since: string | null) =>
+const changesSince = compiledOnce((db, since: Slot<string | null>) =>
   db.selectNoFrom([
     sql<string>`pg_current_snapshot()::text`.as("snapshot"),
     sql<Change[] | null>`case when pg_current_snapshot()::text <> ${since} then changes_since(${since}) end`.as(

@@ -2,6 +2,7 @@ import { LRUCache } from "lru-cache";
 import { ADDED, type Change, REMOVED } from "../db/changes";
 import { compiledOnce } from "../db/compiled-once";
 import { queryWatcher } from "../db/query-watcher";
+import type { Slot } from "../db/slots";
 import { oncePerTurn } from "../once-per-turn";
 import { perSite } from "../per-site";
 import type { Site } from "../site";
@@ -72,7 +73,7 @@ export class History {
 
 const PREMIUM = new Set([ADDED, REMOVED, "premium_until"]);
 
-const premiumEndAfter = compiledOnce((db, now: number) =>
+const premiumEndAfter = compiledOnce((db, now: Slot<number>) =>
   db
     .selectFrom("users")
     .select(({ fn }) => fn.min("premium_until").as("at"))

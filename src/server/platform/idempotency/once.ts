@@ -2,6 +2,7 @@ import { setTimeout as sleep } from "node:timers/promises";
 import { DAY, MINUTE, SECOND } from "~/common/dates";
 import { compiledOnce } from "../db/compiled-once";
 import type { Db } from "../db/database";
+import type { Slot } from "../db/slots";
 import { Refusal } from "../errors";
 import type { Site } from "../site";
 import type { Attempt } from "./identify";
@@ -48,7 +49,7 @@ export async function purgeKeys({ db }: Site): Promise<void> {
   await db.deleteFrom("idempotency_keys").where("expires_at", "<=", Date.now()).execute();
 }
 
-const findCurrent = compiledOnce((db: Db, keyHash: string, now: number) =>
+const findCurrent = compiledOnce((db: Db, keyHash: Slot<string>, now: Slot<number>) =>
   db
     .selectFrom("idempotency_keys")
     .select(["fingerprint", "sealed_answer"])
@@ -56,7 +57,7 @@ const findCurrent = compiledOnce((db: Db, keyHash: string, now: number) =>
     .where("expires_at", ">", now),
 );
 
-const claim = compiledOnce((db: Db, row: Attempt["row"], now: number, until: number) =>
+const claim = compiledOnce((db: Db, row: Slot<Attempt["row"]>, now: Slot<number>, until: Slot<number>) =>
   db
     .insertInto("idempotency_keys")
     .values({ ...row, expires_at: until })

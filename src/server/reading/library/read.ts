@@ -5,6 +5,7 @@ import { compiledOnce, type RowOf } from "~/server/platform/db/compiled-once";
 import { type Db, isoTime } from "~/server/platform/db/database";
 import { inOrderOf } from "~/server/platform/db/id-lists";
 import { batches } from "~/server/platform/db/paging";
+import type { Slot } from "~/server/platform/db/slots";
 import { notFound } from "~/server/platform/errors";
 import { HELD_EDITION_COLUMNS, heldMinutes, heldPages, toHeldCard } from "./edition";
 import { readingsOf, toReading } from "./readings";
@@ -30,9 +31,9 @@ export async function itemsAmong(db: Db, ids: number[]): Promise<LibraryItem[]> 
   return items;
 }
 
-const rowsAmong = compiledOnce((db, ids: number[]) => itemRows(db).where("library_items.id", "in", ids));
+const rowsAmong = compiledOnce((db, ids: Slot<number[]>) => itemRows(db).where("library_items.id", "in", ids));
 
-const detailedRow = compiledOnce((db, userId: number, id: number) =>
+const detailedRow = compiledOnce((db, userId: Slot<number>, id: Slot<number>) =>
   itemRows(db)
     .select(["library_items.note", "library_items.created_at"])
     .where("library_items.id", "=", id)

@@ -4,10 +4,11 @@ import { compiledOnce, type RowOf } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import { isPointedAtBy, keysTo } from "~/server/platform/db/foreign-keys";
 import { batches } from "~/server/platform/db/paging";
+import type { Slot } from "~/server/platform/db/slots";
 import type { Entry, Reading } from "./entry";
 
 /** In the order they were recorded, with the open one last. */
-export const readingsOf = compiledOnce((db, itemIds: number[]) =>
+export const readingsOf = compiledOnce((db, itemIds: Slot<number[]>) =>
   db
     .selectFrom("readings")
     .selectAll()

@@ -5,6 +5,7 @@ import { adjustBookCounters } from "~/server/catalogue/books/counters";
 import { countEditionReaders } from "~/server/catalogue/books/editions/reader-editions";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
+import type { Slot } from "~/server/platform/db/slots";
 import type { Entry, Reading } from "./entry";
 import {
   areSameReadings,
@@ -31,7 +32,7 @@ export async function lockEntries(tx: Db, userId: number, by: "id" | "book_id", 
   return withReadings(tx, await lockRows(tx, userId, by === "id", ids));
 }
 
-const lockRows = compiledOnce((tx, userId: number, isByOwnId: boolean, ids: readonly number[]) =>
+const lockRows = compiledOnce((tx, userId: Slot<number>, isByOwnId: boolean, ids: Slot<readonly number[]>) =>
   tx
     .updateTable("library_items")
     // A column with no index or trigger, so that SQLite has nothing to write.
@@ -74,7 +75,7 @@ export async function countAsHeld(tx: Db, entries: StoredEntry[]): Promise<void>
   await countEditionReaders(tx, editionIds, 1);
 }
 
-const insertItems = compiledOnce((tx, rows: Insertable<LibraryItemsTable>[]) =>
+const insertItems = compiledOnce((tx, rows: Slot<Insertable<LibraryItemsTable>[]>) =>
   tx
     .insertInto("library_items")
     .values(rows)
@@ -101,12 +102,13 @@ export async function saveEntry(tx: Db, { id, entry: before }: StoredEntry, entr
   return isChanged;
 }
 
-const updateItem = compiledOnce((tx, id: number, columns: ReturnType<typeof toColumns>, versionStep: number) =>
-  tx
-    .updateTable("library_items")
-    .set({ ...columns, edition_id: editionIfStored(columns.edition_id) })
-    .set("version", (row) => row("version", "+", versionStep))
-    .where("id", "=", id),
+const updateItem = compiledOnce(
+  (tx, id: Slot<number>, columns: Slot<ReturnType<typeof toColumns>>, versionStep: Slot<number>) =>
+    tx
+      .updateTable("library_items")
+      .set({ ...columns, edition_id: editionIfStored(columns.edition_id) })
+      .set("version", (row) => row("version", "+", versionStep))
+      .where("id", "=", id),
 );
 
 /** Gives how many of the ids were the reader's. */

@@ -2,6 +2,7 @@ import { sql } from "kysely";
 import { CARD_COLUMNS } from "~/server/catalogue/books/cards";
 import { compiledOnce, type RowOf } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
+import type { OrSlot, Slot } from "~/server/platform/db/slots";
 import { HELD_EDITION_COLUMNS, heldMinutes, heldPages } from "~/server/reading/library/edition";
 
 export type Finished = RowOf<typeof finishedBooks>;
@@ -17,7 +18,7 @@ const isHeard = sql`readings.format = 'audio'`;
 const isInFormerEdition = sql`readings.edition_id <> library_items.edition_id`;
 
 /** One row for each finished reading. Its rating is the personal one, or else that of the reader's review. */
-export const finishedBooks = compiledOnce((db, userId: number, period: Period) =>
+export const finishedBooks = compiledOnce((db, userId: Slot<number>, period: Slot<Period>) =>
   finishedReadings(db, userId, period)
     .innerJoin("books", "books.id", "library_items.book_id")
     .leftJoin("reviews", (review) =>
@@ -39,7 +40,7 @@ export const finishedBooks = compiledOnce((db, userId: number, period: Period) =
     .orderBy("library_items.id"),
 );
 
-export const countByCategory = compiledOnce((db, userId: number, period: Period) =>
+export const countByCategory = compiledOnce((db, userId: Slot<number>, period: Slot<Period>) =>
   finishedReadings(db, userId, period)
     .innerJoin("book_categories", "book_categories.book_id", "library_items.book_id")
     .innerJoin("categories", "categories.id", "book_categories.category_id")
@@ -47,7 +48,7 @@ export const countByCategory = compiledOnce((db, userId: number, period: Period)
     .groupBy("categories.name"),
 );
 
-export const countByAuthor = compiledOnce((db, userId: number, period: Period) =>
+export const countByAuthor = compiledOnce((db, userId: Slot<number>, period: Slot<Period>) =>
   finishedReadings(db, userId, period)
     .innerJoin("book_authors", "book_authors.book_id", "library_items.book_id")
     .innerJoin("authors", "authors.id", "book_authors.author_id")
@@ -57,7 +58,7 @@ export const countByAuthor = compiledOnce((db, userId: number, period: Period) =
 );
 
 /** Undated readings are counted under an empty name. */
-export const countByYear = compiledOnce((db, userId: number) => {
+export const countByYear = compiledOnce((db, userId: Slot<number>) => {
   const year = sql<string>`coalesce(substr(readings.finished_on, 1, 4), '')`;
   return finishedReadings(db, userId, null)
     .select([year.as("name"), sql<number>`count(*)`.as("count")])
@@ -65,7 +66,7 @@ export const countByYear = compiledOnce((db, userId: number) => {
     .orderBy(year, "desc");
 });
 
-function finishedReadings(db: Db, userId: number, period: Period) {
+function finishedReadings(db: Db, userId: OrSlot<number>, period: OrSlot<Period>) {
   const all = db
     .selectFrom("library_items")
     .innerJoin("readings", "readings.item_id", "library_items.id")

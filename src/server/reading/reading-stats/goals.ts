@@ -3,6 +3,7 @@ import type { GoalUnit } from "~/contracts/reading-stats/limits";
 import type { Goal } from "~/contracts/reading-stats/shapes";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
+import type { OrSlot, Slot } from "~/server/platform/db/slots";
 import type { Site } from "~/server/platform/site";
 
 declare module "~/server/platform/db/database" {
@@ -23,11 +24,13 @@ export async function dropGoal(db: Db, userId: number, year: number): Promise<vo
   await db.deleteFrom("reading_goals").where("user_id", "=", userId).where("year", "=", year).execute();
 }
 
-export function goalsOf(db: Db, userId: number) {
+export function goalsOf(db: Db, userId: OrSlot<number>) {
   return db.selectFrom("reading_goals").select(["year", "unit", "target"]).where("user_id", "=", userId);
 }
 
-const goalOfYear = compiledOnce((db, userId: number, year: number) => goalsOf(db, userId).where("year", "=", year));
+const goalOfYear = compiledOnce((db, userId: Slot<number>, year: Slot<number>) =>
+  goalsOf(db, userId).where("year", "=", year),
+);
 
 /** The year's goal beside what was read in it, and where an even pace would be today. */
 export async function goalWithPace(site: Site, userId: number, year: number, read: Record<GoalUnit, number>) {

@@ -7,19 +7,19 @@ import { whileUnchanged } from "~/server/platform/cache";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import { inOrderOf } from "~/server/platform/db/id-lists";
-import { countRows, type Paging, pageInfo } from "~/server/platform/db/paging";
+import { compiledIdPages, countRows, type Paging, pageInfo } from "~/server/platform/db/paging";
+import type { OrSlot, Slot } from "~/server/platform/db/slots";
 import { transact } from "~/server/platform/db/transact";
-import { longPages } from "~/server/platform/long-pages";
 import type { Site } from "~/server/platform/site";
 import type { Viewer } from "~/server/platform/viewer";
 import { reviewNotFound, selectReviewsWithBooks, toReview } from "./read";
 import { recordTakedown } from "./takedowns";
 import { removeReview } from "./write";
 
-const byArrival = longPages("reviews", ["id"], matching);
+const byArrival = compiledIdPages(["id"], matching);
 // The order of the index on a book's reviews.
-const withinBook = longPages("reviews", ["is_hidden", "created_at", "id"], matching);
-const rowsWithEmail = compiledOnce((db, ids: number[], adminId: number) =>
+const withinBook = compiledIdPages(["is_hidden", "created_at", "id"], matching);
+const rowsWithEmail = compiledOnce((db, ids: Slot<number[]>, adminId: Slot<number>) =>
   selectReviewsWithBooks(db, ids, adminId).select("users.email"),
 );
 
@@ -31,7 +31,7 @@ export async function listAllReviews(
   const { db } = site;
   const bookId = query.itemId ? idInput.parse(query.itemId) : undefined;
   const total = query.itemType && query.itemType !== "book" ? 0 : await countReviews(site, bookId);
-  const ids = await (bookId ? withinBook : byArrival)(site, query, total, bookId);
+  const ids = await (bookId ? withinBook : byArrival)(site.db, query, total, bookId);
   if (ids.length === 0) return { reviews: [], ...pageInfo(query, total) };
 
   const rows = await rowsWithEmail(db, ids, admin.id);
@@ -59,7 +59,7 @@ export function deleteAnyReview(db: Db, admin: Viewer, id: number): Promise<void
   });
 }
 
-function matching(db: Db, bookId: number | undefined) {
+function matching(db: Db, bookId: OrSlot<number | undefined>) {
   const all = db.selectFrom("reviews");
   return bookId === undefined ? all : all.where("book_id", "=", bookId);
 }

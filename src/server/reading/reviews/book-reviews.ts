@@ -3,15 +3,15 @@ import { maySee, sightOf } from "~/server/people/visibility/sight";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import { inOrderOf } from "~/server/platform/db/id-lists";
-import { type Paging, pageInfo } from "~/server/platform/db/paging";
-import { longPages } from "~/server/platform/long-pages";
+import { compiledIdPages, type Paging, pageInfo } from "~/server/platform/db/paging";
+import type { Slot } from "~/server/platform/db/slots";
 import type { Site } from "~/server/platform/site";
 import type { ViewerOrVisitor } from "~/server/platform/viewer";
 import { NOBODY, readReviewRows, toReview, withoutBlockedComments } from "./read";
 
 const SORTED = {
-  recent: longPages("shown reviews", ["created_at", "id"], shownReviews),
-  likes: longPages("shown reviews", ["like_count", "created_at", "id"], shownReviews),
+  recent: compiledIdPages(["created_at", "id"], shownReviews),
+  likes: compiledIdPages(["like_count", "created_at", "id"], shownReviews),
 };
 
 interface Query extends Paging {
@@ -20,7 +20,7 @@ interface Query extends Paging {
   sort?: "recent" | "likes";
 }
 
-const reviewsBy = compiledOnce((db, bookId: number, userIds: number[]) =>
+const reviewsBy = compiledOnce((db, bookId: Slot<number>, userIds: Slot<number[]>) =>
   db
     .selectFrom("reviews")
     .select(["id", "user_id", "is_hidden"])
@@ -41,7 +41,7 @@ export async function listBookReviews(site: Site, query: Query, viewer: ViewerOr
 
   // Ids first: the index alone answers that, however deep the page.
   const total = book.review_count - leftOut.length;
-  const ids = await SORTED[query.sort ?? "recent"](site, query, total, book.id, leftOut);
+  const ids = await SORTED[query.sort ?? "recent"](db, query, total, book.id, leftOut);
 
   const wanted = ownId ? [ownId, ...ids] : ids;
   const rows = wanted.length > 0 ? await readReviewRows(db, wanted, viewer?.id ?? NOBODY) : [];
@@ -51,7 +51,7 @@ export async function listBookReviews(site: Site, query: Query, viewer: ViewerOr
   return { reviews, ownReview: ownReview ?? null, ...pageInfo(query, total) };
 }
 
-function shownReviews(db: Db, bookId: number, leftOut: number[]) {
+function shownReviews(db: Db, bookId: Slot<number>, leftOut: Slot<number[]>) {
   return db
     .selectFrom("reviews")
     .where("book_id", "=", bookId)

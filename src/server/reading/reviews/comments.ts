@@ -8,6 +8,7 @@ import { recordAdminAction } from "~/server/platform/audit/record";
 import type { RowOf } from "~/server/platform/db/compiled-once";
 import { type Db, isoTime } from "~/server/platform/db/database";
 import { compiledPages, countRows, type Paging, pageInfo } from "~/server/platform/db/paging";
+import type { OrSlot } from "~/server/platform/db/slots";
 import { transact } from "~/server/platform/db/transact";
 import { forbidden, notFound } from "~/server/platform/errors";
 import type { Viewer } from "~/server/platform/viewer";
@@ -27,7 +28,7 @@ export async function listComments(db: Db, query: Paging & { reviewId: number },
 
 const oldestFirst = compiledPages([["comments.id", "asc"]], shownComments);
 
-function shownComments(db: Db, reviewId: number, sight: Sight) {
+function shownComments(db: Db, reviewId: OrSlot<number>, sight: OrSlot<Sight>) {
   return selectComments(db)
     .where("review_id", "=", reviewId)
     .where("is_hidden", "=", 0)

@@ -7,6 +7,7 @@ import { AUTHOR_COLUMNS, maySee, type Sight, sightOf, verdictOn } from "~/server
 import { compiledOnce, type RowOf } from "~/server/platform/db/compiled-once";
 import { type Db, isoTime } from "~/server/platform/db/database";
 import { inOrderOf } from "~/server/platform/db/id-lists";
+import type { OrSlot, Slot } from "~/server/platform/db/slots";
 import { notFound } from "~/server/platform/errors";
 import type { ViewerOrVisitor } from "~/server/platform/viewer";
 
@@ -27,7 +28,7 @@ export async function reviewsByIds(db: Db, ids: readonly number[], viewer: Viewe
   );
 }
 
-const visibleRows = compiledOnce((db, ids: readonly number[], viewer: ViewerOrVisitor) =>
+const visibleRows = compiledOnce((db, ids: Slot<readonly number[]>, viewer: Slot<ViewerOrVisitor>) =>
   selectReviewsWithBooks(db, ids, viewer?.id ?? NOBODY)
     .where("reviews.is_hidden", "=", 0)
     .where(isBookVisibleTo(viewer)),
@@ -54,7 +55,7 @@ export async function getVisibleReview(
   return { ...review, sight };
 }
 
-const countsOf = compiledOnce((db, id: number, viewer: ViewerOrVisitor) =>
+const countsOf = compiledOnce((db, id: Slot<number>, viewer: Slot<ViewerOrVisitor>) =>
   db
     .selectFrom("reviews")
     .innerJoin("users", "users.id", "user_id")
@@ -71,12 +72,12 @@ export async function getOwnReview(tx: Db, id: number, userId: number): Promise<
   return toReview(row);
 }
 
-export function selectReviewsWithBooks(db: Db, ids: readonly number[], viewerId: number) {
+export function selectReviewsWithBooks(db: Db, ids: Slot<readonly number[]>, viewerId: OrSlot<number>) {
   return selectReviews(db, ids, viewerId).innerJoin("books", "books.id", "reviews.book_id").select(CARD_COLUMNS);
 }
 
 /** Reviews with their authors, unfiltered: the caller has settled who may see them. */
-function selectReviews(db: Db, ids: readonly number[], viewerId: number) {
+function selectReviews(db: Db, ids: Slot<readonly number[]>, viewerId: OrSlot<number>) {
   return db
     .selectFrom("reviews")
     .innerJoin("users", "users.id", "reviews.user_id")

@@ -7,6 +7,7 @@ import { getVisibleBook } from "~/server/catalogue/books/visibility";
 import { requireActiveAuthor } from "~/server/people/accounts/standing";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db, Tables } from "~/server/platform/db/database";
+import type { Slot } from "~/server/platform/db/slots";
 import { transact } from "~/server/platform/db/transact";
 import { conflict, invalid } from "~/server/platform/errors";
 import { refuseUnseenText } from "~/server/platform/unseen-text";
@@ -69,7 +70,7 @@ export function addReview(db: Db, review: Content & { userId: number; bookId: nu
   });
 }
 
-const insertReview = compiledOnce((tx, review: Insertable<Tables["reviews"]>) =>
+const insertReview = compiledOnce((tx, review: Slot<Insertable<Tables["reviews"]>>) =>
   tx
     .insertInto("reviews")
     .values(review)

@@ -2,6 +2,7 @@ import { type Selectable, sql } from "kysely";
 import type { BookEdition } from "~/contracts/books/shapes";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
+import type { OrSlot, Slot } from "~/server/platform/db/slots";
 import { imageUrl } from "~/server/platform/images/store";
 import type { EditionsTable } from "../tables";
 
@@ -9,11 +10,11 @@ import type { EditionsTable } from "../tables";
 export const catalogueEditions = (db: Db) => db.selectFrom("editions").where("editions.owner_id", "is", null);
 
 /** A condition on `editions`: the catalogue's, and those that this reader added for herself. */
-export const isEditionVisibleTo = (userId: number) =>
+export const isEditionVisibleTo = (userId: OrSlot<number>) =>
   sql<boolean>`(editions.owner_id is null or editions.owner_id = ${userId})`;
 
 /** The best first. A visitor's id is 0. */
-export const editionsOf = compiledOnce((db, bookId: number, userId: number) =>
+export const editionsOf = compiledOnce((db, bookId: Slot<number>, userId: Slot<number>) =>
   db
     .selectFrom("editions")
     .selectAll()

@@ -1,6 +1,7 @@
 import { PRICE_CENTS } from "~/contracts/subscriptions/limits";
 import type { SimulatedEvent } from "~/contracts/subscriptions/provider-calls";
 import type { Db } from "~/server/platform/db/database";
+import { lockingRows } from "~/server/platform/db/row-lock";
 import { transact } from "~/server/platform/db/transact";
 import { conflict } from "~/server/platform/errors";
 import type { Charge, ChargeState, RemoteStatus } from "../gateway";
@@ -43,7 +44,7 @@ export function playEvent(db: Db, providerId: string, event: SimulatedEvent): Pr
   const id = rowId(providerId);
   return transact(db, async (tx) => {
     const update = tx.updateTable("simulated_subscriptions").where("id", "=", id);
-    const locked = update.set((row) => ({ status: row.ref("status") })).returning("status");
+    const locked = lockingRows(tx, "simulated_subscriptions", "status").where("id", "=", id).returning("status");
     const { status } = await locked.executeTakeFirstOrThrow();
     const charges = await chargesOf(tx, id);
     if (!possibleEvents(status, charges).includes(event)) {

@@ -4,6 +4,7 @@ import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import { pageOfIds } from "~/server/platform/db/id-lists";
 import { compiledCount, compiledPages, type Paging } from "~/server/platform/db/paging";
+import type { Slot } from "~/server/platform/db/slots";
 import type { Site } from "~/server/platform/site";
 import { itemRows, itemsAmong, toItem } from "../read";
 import { sift } from "./sift";
@@ -42,15 +43,15 @@ async function listNewest(db: Db, filter: Filter, paging: Paging | null) {
   return { items: await itemsAmong(db, ids), total };
 }
 
-const idsOf = (db: Db, filter: Filter) => db.selectFrom("library_items").select("id").where(passes(filter));
+const idsOf = (db: Db, filter: Slot<Filter>) => db.selectFrom("library_items").select("id").where(passes(filter));
 const countHeld = compiledCount(idsOf);
 const heldIds = compiledPages(NEWEST_FIRST, idsOf);
 
-const allRows = compiledOnce((db, filter: Filter) =>
+const allRows = compiledOnce((db, filter: Slot<Filter>) =>
   NEWEST_FIRST.reduce((query, [column, way]) => query.orderBy(column, way), itemRows(db).where(passes(filter))),
 );
 
-function passes({ userId, status, bookId }: Filter) {
+function passes({ userId, status, bookId }: Slot<Filter>) {
   const conditions = [sql`library_items.user_id = ${userId}`];
   if (status) conditions.push(sql`library_items.status = ${status}`);
   if (bookId !== undefined) conditions.push(sql`library_items.book_id = ${bookId}`);

@@ -2,6 +2,7 @@ import { fold } from "~/common/text";
 import type { ListQuery } from "~/contracts/library/calls";
 import { whileUnchanged } from "~/server/platform/cache";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
+import type { Slot } from "~/server/platform/db/slots";
 import type { Site } from "~/server/platform/site";
 import { idsInOrder } from "./orders";
 import { noCounts } from "./summary";
@@ -46,6 +47,6 @@ function marksOf(site: Site, userId: number) {
   return whileUnchanged(site, `library marks of ${userId}`, load);
 }
 
-const markRows = compiledOnce((db, userId: number) =>
+const markRows = compiledOnce((db, userId: Slot<number>) =>
   db.selectFrom("library_items").select(["id", "book_id", "status", "tags"]).where("user_id", "=", userId),
 );

@@ -2,6 +2,7 @@ import { sql } from "kysely";
 import type { Status } from "~/contracts/library/limits";
 import { whileUnchanged } from "~/server/platform/cache";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
+import type { Slot } from "~/server/platform/db/slots";
 import type { Site } from "~/server/platform/site";
 
 export const noCounts = (): Record<Status, number> => ({ reading: 0, read: 0, "to-read": 0, abandoned: 0 });
@@ -24,7 +25,7 @@ export function tagsOf(site: Site, userId: number): Promise<string[]> {
 
 const alphabet = new Intl.Collator("pt-BR", { numeric: true }).compare;
 
-const countByStatus = compiledOnce((db, userId: number) =>
+const countByStatus = compiledOnce((db, userId: Slot<number>) =>
   db
     .selectFrom("library_items")
     .select(["status", sql<number>`count(*)`.as("count")])
@@ -32,7 +33,7 @@ const countByStatus = compiledOnce((db, userId: number) =>
     .groupBy("status"),
 );
 
-const tagLists = compiledOnce((db, userId: number) =>
+const tagLists = compiledOnce((db, userId: Slot<number>) =>
   db
     .selectFrom("library_items")
     .select("tags")
