@@ -18,4 +18,12 @@ export const FIELD_LABELS: Record<string, string> = {
   popularity: "popularidade",
   coverFile: "capa",
   language: "idioma",
+  originalTitle: "título original",
+  series: "série",
+  volume: "volume",
+  firstYear: "ano da primeira publicação",
+  format: "formato",
+  minutes: "duração",
+  translator: "tradução",
+  narrator: "narração",
 };

@@ -25,6 +25,12 @@ export const importReport = z.object({
   /** The first of `warningCount` values that were left out of accepted rows. */
   warnings: z.array(remark),
   warningCount: z.number(),
+  /** The first of `replacedCount` values that rows replaced. */
+  replaced: z.array(remark),
+  replacedCount: z.number(),
+  /** The first of `foldedCount` rows that joined another row's book, or a book of another name. */
+  folded: z.array(remark),
+  foldedCount: z.number(),
   used: z.array(z.object({ column: z.string(), field: z.string() })),
   ignored: z.array(z.string()),
   sample: z.array(sampleBook),

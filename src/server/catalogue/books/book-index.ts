@@ -9,10 +9,10 @@ import { type BookClue, type Identity, identify, isSameWork } from "./work-ident
 export class BookIndex {
   private readonly isbns = new Map<string, StoredBook>();
   private readonly works = new Map<string, { identity: Identity; book: StoredBook }[]>();
+  private readonly books = new Map<number, StoredBook>();
 
-  private constructor(private readonly books: Map<number, StoredBook>) {}
-
-  static async load(db: Db, identities: readonly Identity[], otherIds: readonly number[] = []): Promise<BookIndex> {
+  /** Loads what these identities could match. Gives the ids of the books that it did not have yet. */
+  async extend(db: Db, identities: readonly Identity[], otherIds: readonly number[] = []): Promise<number[]> {
     const ids = [...otherIds];
     const aliases: { book_id: number; clue: string }[] = [];
     for (const isbns of batches(identities.flatMap(({ clue }) => clue.isbns ?? []))) {
@@ -24,19 +24,19 @@ export class BookIndex {
         ids.push(id);
       aliases.push(...(await db.selectFrom("book_aliases").selectAll().where("work_key", "in", keys).execute()));
     }
-    const books = await loadWithSurvivors(db, [...ids, ...aliases.map((alias) => alias.book_id)]);
-    const index = new BookIndex(books);
-    const names: [number, BookClue][] = [...books.values()].map((book) => [book.id, book]);
+    const books = await this.loadWithSurvivors(db, [...ids, ...aliases.map((alias) => alias.book_id)]);
+    const names: [number, BookClue][] = books.map((book) => [book.id, book]);
     for (const { book_id, clue } of aliases) names.push([book_id, JSON.parse(clue)]);
     for (const [id, clue] of names) {
-      const survivor = index.byId(id);
-      if (survivor) index.add(identify(clue), survivor);
+      const survivor = this.byId(id);
+      if (survivor) this.add(identify(clue), survivor);
     }
-    return index;
+    return books.map(({ id }) => id);
   }
 
   /** Makes a book findable under an identity and its ISBNs, except those that another book already holds. */
   add(identity: Identity, book: StoredBook): void {
+    this.books.set(book.id, book);
     for (const isbn of identity.clue.isbns ?? []) if (!this.isbns.has(isbn)) this.isbns.set(isbn, book);
     const namesakes = this.works.get(identity.key) ?? [];
     namesakes.push({ identity, book });
@@ -49,8 +49,8 @@ export class BookIndex {
     return book?.mergedInto ? this.byId(book.mergedInto) : book;
   }
 
-  ids(): number[] {
-    return [...this.books.keys()];
+  release(isbn: string): void {
+    this.isbns.delete(isbn);
   }
 
   holderOf(isbn: string): StoredBook | undefined {
@@ -62,20 +62,21 @@ export class BookIndex {
   }
 
   /** Of several editions kept apart, a listed one wins, then the oldest, so that the answer never changes. */
-  byWork(identity: Identity): StoredBook | undefined {
+  byWork(identity: Identity, isWanted: (book: StoredBook) => boolean = () => true): StoredBook | undefined {
     const rank = (book: StoredBook) => (book.status === "listed" ? 0 : 1);
     return identity.keys
       .flatMap((key) => this.works.get(key) ?? [])
       .filter((known) => isSameWork(identity, known.identity) && !areOtherVolumes(identity.series, known.book.series))
       .map(({ book }) => book)
+      .filter(isWanted)
       .sort((a, b) => rank(a) - rank(b) || a.id - b.id)[0];
   }
-}
 
-async function loadWithSurvivors(db: Db, ids: number[]): Promise<Map<number, StoredBook>> {
-  const books = await loadBooks(db, ids);
-  const missing = [...books.values()].flatMap(({ mergedInto }) =>
-    mergedInto === null || books.has(mergedInto) ? [] : mergedInto,
-  );
-  return missing.length === 0 ? books : new Map([...books, ...(await loadWithSurvivors(db, missing))]);
+  private async loadWithSurvivors(db: Db, ids: number[]): Promise<StoredBook[]> {
+    const missing = ids.filter((id) => !this.books.has(id));
+    const books = [...(await loadBooks(db, missing)).values()];
+    for (const book of books) this.books.set(book.id, book);
+    const survivorIds = books.flatMap(({ mergedInto }) => mergedInto ?? []);
+    return survivorIds.length === 0 ? books : [...books, ...(await this.loadWithSurvivors(db, survivorIds))];
+  }
 }

@@ -17,7 +17,8 @@ export async function matchBooks(db: Db, clues: readonly BookClue[]): Promise<(n
   const ids: (number | null)[] = [];
   for (const batch of batches(clues)) {
     const identities = batch.map(identify);
-    const index = await BookIndex.load(db, identities);
+    const index = new BookIndex();
+    await index.extend(db, identities);
     for (const identity of identities) {
       const holder = index.byIsbn(identity).find((book) => book.status === "listed" || agreesWith(identity, book));
       const book = holder ?? index.byWork(identity) ?? (await findWithSubtitle(db, identity.clue));

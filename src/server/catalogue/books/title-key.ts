@@ -30,7 +30,8 @@ export function titleKey(title: string, subtitle?: string | null): TitleKey {
       isCollection(name) && !isAdaptation(fold(name)) ? "" : note,
     )
     .replace(/(?<=\p{L})\+\+?|(?<=\p{L})#/gu, (sign) => ` ${sign === "#" ? "sharp" : "plus".repeat(sign.length)}`)
-    .replaceAll("&", " e ")
+    .replace(/\$b /g, "")
+    .replace(/&(?:amp;)?/g, " e ")
     .split(/[:\n()[\]]| \p{Pd} /u)
     .map(fold)
     .filter(Boolean);

@@ -47,7 +47,10 @@ export function updateBooks(
         changed.set(id, fields);
         if (fields.length === 0 && mergedInto === undefined) continue;
 
-        const after = withChange(before, Object.fromEntries(fields.map((field) => [field, change[field]])));
+        const after = withChange(before, {
+          ...Object.fromEntries(fields.map((field) => [field, change[field]])),
+          editions: change.editions,
+        });
         await resolveSeries(tx, [after]);
         if (mergedInto) await keepMergedTitle(tx, before, mergedInto);
         after.mergedInto = mergedInto ?? before.mergedInto;

@@ -13,7 +13,7 @@ import { transact } from "~/server/platform/db/transact";
 import { invalid, Refusal } from "~/server/platform/errors";
 import { prepareImage } from "~/server/platform/images/prepare";
 import { releaseImage, storeImage } from "~/server/platform/images/store";
-import type { Landing } from "./plan-batch";
+import type { Landing } from "./planning/landing";
 import { coverKey } from "./save-batch";
 
 const MAX_IMAGE_BYTES = 20 * 1024 * 1024;
@@ -31,7 +31,7 @@ export interface CoverTally {
 /** Gives a row's book the cover that its cell names. True if the book changed; a bad file throws a `Refusal`. */
 export async function applyCoverColumn(db: Db, { row, book, leads }: Landing, folder?: string): Promise<boolean> {
   const name = row.book.coverFile?.replaceAll("\\", "/");
-  if (!name || !takesCover(book, leads)) return false;
+  if (!name || !takesCover(book, leads, row.book.isbns[0])) return false;
   if (/^https?:/i.test(name)) throw invalid("cover", "Endereços da internet não são baixados.");
   // Whoever wrote the file must not be able to publish any picture that is on this disk.
   const paths = [dirname(row.file), ...(folder ? [folder] : [])].flatMap((base) => {
@@ -40,19 +40,21 @@ export async function applyCoverColumn(db: Db, { row, book, leads }: Landing, fo
   });
   const path = paths.find(existsSync);
   if (!path) throw invalid("cover", `"${excerpt(name, 80)}" não está na pasta da planilha nem na de capas.`);
-  return setCover(db, book.id, path, leads);
+  return setCover(db, book.id, path, leads, row.book.isbns[0]);
 }
 
-/** Gives each book without a cover the image in the folder, or below it, that bears its ISBN or cover id. */
+/** Gives each edition without a cover the image in the folder, or below it, that bears its ISBN or cover id. */
 export async function applyCoverFolder(db: Db, folder: string, onFile?: (tally: CoverTally) => void) {
   const tally: CoverTally = { added: 0, unneeded: 0, unmatched: 0, failed: [] };
   for await (const file of filesIn(folder)) {
     const [, name, size] = IMAGE_NAME.exec(basename(file)) ?? [];
     const book = name === undefined ? undefined : await findByImageName(db, name);
+    const isbn = parseIsbn(name ?? "") ?? undefined;
     const hasLarger = size === "M" && existsSync(file.replace(/-M(?=\.\w+$)/, "-L"));
     try {
       if (!book) tally.unmatched++;
-      else if (!hasLarger && takesCover(book, false) && (await setCover(db, book.id, file, false))) tally.added++;
+      else if (!hasLarger && takesCover(book, false, isbn) && (await setCover(db, book.id, file, false, isbn)))
+        tally.added++;
       else tally.unneeded++;
     } catch (error) {
       if (!(error instanceof Refusal)) throw error;
@@ -84,11 +86,14 @@ async function findByImageName(db: Db, name: string): Promise<StoredBook | undef
   return link && loadSurvivor(db, link.book_id);
 }
 
-function takesCover(book: StoredBook, replaces: boolean): boolean {
-  return !book.editedFields.includes("coverHash") && (replaces || book.coverHash === null);
+/** A cover belongs to the edition with its ISBN, or else to the one that the book shows. */
+const bearerOf = (book: StoredBook, isbn?: string) => book.editions.find(({ isbn13 }) => isbn13 === isbn) ?? book;
+
+function takesCover(book: StoredBook, replaces: boolean, isbn?: string): boolean {
+  return !book.editedFields.includes("coverHash") && (replaces || bearerOf(book, isbn).coverHash === null);
 }
 
-async function setCover(db: Db, id: number, path: string, replaces: boolean): Promise<boolean> {
+async function setCover(db: Db, id: number, path: string, replaces: boolean, isbn?: string): Promise<boolean> {
   const image = await prepareImage(await readImage(path), "cover").catch((error: unknown) => {
     throw error instanceof Refusal
       ? invalid("cover", "Não é uma imagem JPG, PNG ou WebP de até 50 megapixels.")
@@ -97,9 +102,13 @@ async function setCover(db: Db, id: number, path: string, replaces: boolean): Pr
   const before = await transact(db, async (tx) => {
     await lockCatalogue(tx);
     const book = (await loadBooks(tx, [id])).get(id);
-    if (!book || !takesCover(book, replaces) || book.coverHash === image.hash) return undefined;
-    await updateBooks(tx, [{ id, coverHash: await storeImage(tx, image) }]);
-    return book;
+    if (!book || !takesCover(book, replaces, isbn)) return undefined;
+    const bearer = bearerOf(book, isbn);
+    if (bearer.coverHash === image.hash) return undefined;
+    const coverHash = await storeImage(tx, image);
+    const editions = book.editions.map((edition) => (edition === bearer ? { ...edition, coverHash } : edition));
+    await updateBooks(tx, [bearer === book ? { id, coverHash } : { id, editions }]);
+    return bearer;
   });
   if (before) await releaseImage(db, before.coverHash);
   return before !== undefined;

@@ -133,7 +133,7 @@ describe("importing again", () => {
 
     expect(await run(first)).toMatchObject({ unchanged: 1 });
     expect(await books()).toMatchObject([
-      { title: "Iracema", authors: ["José de Alencar"], publisher: "Penguin", pages: 96 },
+      { title: "Iracema", authors: ["José de Alencar"], publisher: "Ática", pages: 96 },
     ]);
   });
 

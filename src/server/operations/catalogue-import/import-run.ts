@@ -1,100 +1,76 @@
-import { identify } from "~/server/catalogue/books/work-identity";
 import type { Db } from "~/server/platform/db/database";
 import { Refusal } from "~/server/platform/errors";
 import { pause } from "~/server/platform/pause";
 import { applyCoverColumn } from "./covers";
-import { fingerprintOf } from "./fingerprints";
-import { IdSet } from "./id-set";
-import { type BookRow, type Landing, planBatch } from "./plan-batch";
+import { DraftCatalogue } from "./planning/draft-catalogue";
+import type { Landing } from "./planning/landing";
+import { planBatch } from "./planning/plan-batch";
+import { nothingSeen, type Seen } from "./planning/seen";
+import { readBatches } from "./read-batches";
 import { saveBatch } from "./save-batch";
-import type { Place, Source } from "./sources/source";
-import { loadTidier } from "./tidy-record";
+import type { Source } from "./sources/source";
+import { type Effects, noEffects, type Remark, remark, type Tally, withLandings } from "./tally";
 
-export type Remark = Place & { reason: string };
-
-/** `created`, `updated`, `unchanged` and the length of `rejected` add up to `rows`. */
-export interface Tally {
+/** How far an import has come, and what it has done. */
+export interface Checkpoint {
   rows: number;
-  created: number;
-  updated: number;
-  unchanged: number;
-  rejected: Remark[];
-  /** The first of the values that were left out of rows that were imported. */
-  warnings: Remark[];
-  warningCount: number;
+  effects: Effects;
 }
 
 export interface RunOptions {
-  /** Counts what would happen, and stores nothing. A book that the file repeats may count as new more than once. */
+  /** Counts what would happen, and stores nothing. It holds every row's book in memory. */
   isPreview?: boolean;
   coverFolder?: string;
   /** Rows per transaction, if fixed. */
   batchSize?: number;
-  onBatch?(tally: Tally, landings: Landing[]): void | Promise<void>;
+  resumeFrom?: Checkpoint;
+  /** Runs in each batch's transaction. */
+  onCheckpoint?(tx: Db, checkpoint: Checkpoint): Promise<void>;
+  onBatch?(rows: number, landings: Landing[]): void;
 }
-
-const KEPT_WARNINGS = 100;
-/**
- * In a large catalogue each row changes a page of its own in every index, unless it shares its transaction with many
- * others. So batches grow with the import, as far as other writers can be kept waiting.
- */
-const growingBatch = (rowsSoFar: number) => 500 * Math.min(Math.ceil(rowsSoFar / 100_000), 4);
 
 export async function runImport(db: Db, sources: Source[], options: RunOptions = {}): Promise<Tally> {
-  const { isPreview, batchSize } = options;
-  const tally: Tally = { rows: 0, created: 0, updated: 0, unchanged: 0, rejected: [], warnings: [], warningCount: 0 };
-  const seen = new IdSet();
-  for await (const rows of readBatches(sources, tally, batchSize)) {
-    const landings = isPreview ? (await planBatch(db, rows, seen)).landings : await saveBatch(db, rows, seen);
+  const { isPreview, resumeFrom } = options;
+  const read: { rows: number; rejected: Remark[] } = { rows: 0, rejected: [] };
+  const seen = await nothingSeen(db);
+  const previewed = isPreview && new DraftCatalogue(seen);
+  let effects = resumeFrom?.effects ?? noEffects();
+
+  for await (const rows of readBatches(db, sources, read, options.batchSize)) {
+    const before = effects;
+    const count = async (tx: Db, landings: Landing[]) => {
+      effects = withLandings(before, landings);
+      await options.onCheckpoint?.(tx, { rows: read.rows, effects });
+    };
+    // Rows that were saved before a restart are only looked up, to know which books they landed on.
+    const isSaved = read.rows <= (resumeFrom?.rows ?? 0);
+    const { landings } = await (previewed || isSaved
+      ? planBatch(db, rows, previewed || new DraftCatalogue(seen))
+      : saveBatch(db, rows, seen, count));
+    if (previewed) await count(db, landings);
     for (const landing of landings) {
-      seen.add(landing.book.id);
-      for (const isbn of landing.takenIsbns)
-        warn(tally, landing.row, `O ISBN ${isbn} já é de outro livro e ficou de fora.`);
-      if (landing.book.status === "rejected")
-        warn(tally, landing.row, "Um admin tirou este livro do catálogo, e ele continua fora.");
-      const hasNewCover = landing.row.book.coverFile && (await tryCover(db, landing, tally, options.coverFolder));
-      tally[hasNewCover && landing.outcome === "unchanged" ? "updated" : landing.outcome]++;
+      markSeen(seen, landing);
+      if (landing.row.book.coverFile) await addCover(db, landing, effects, options.coverFolder);
     }
-    await options.onBatch?.(tally, landings);
+    options.onBatch?.(read.rows, landings);
     await pause();
   }
-  tally.warnings.sort((a, b) => a.file.localeCompare(b.file) || a.row - b.row);
-  return tally;
+  effects.warnings.sort((a, b) => a.file.localeCompare(b.file) || a.row - b.row);
+  return { ...read, ...effects };
 }
 
-async function* readBatches(sources: Source[], tally: Tally, size?: number): AsyncGenerator<BookRow[]> {
-  const tidy = await loadTidier();
-  let batch: BookRow[] = [];
-  for (const source of sources) {
-    for await (const found of source.read()) {
-      const { file, row } = found;
-      const result = "record" in found ? tidy(found.record) : found;
-      tally.rows++;
-      if ("reason" in result) {
-        tally.rejected.push({ file, row, reason: result.reason });
-        continue;
-      }
-      for (const reason of result.warnings) warn(tally, found, reason);
-      const { book } = result;
-      batch.push({ file, row, book, identity: identify(book), fingerprint: fingerprintOf(file, book) });
-      if (batch.length < (size ?? growingBatch(tally.rows))) continue;
-      yield batch;
-      batch = [];
-    }
-  }
-  if (batch.length > 0) yield batch;
+function markSeen(seen: Seen, { row, book }: Landing): void {
+  seen.books.add(book);
+  for (const edition of book.editions) if (row.book.isbns.includes(edition.isbn13 ?? "")) seen.editions.add(edition);
 }
 
-async function tryCover(db: Db, landing: Landing, tally: Tally, folder?: string): Promise<boolean> {
+async function addCover(db: Db, landing: Landing, effects: Effects, folder?: string): Promise<void> {
   try {
-    return await applyCoverColumn(db, landing, folder);
+    if (!(await applyCoverColumn(db, landing, folder)) || landing.outcome !== "unchanged") return;
+    effects.unchanged--;
+    effects.updated++;
   } catch (error) {
     if (!(error instanceof Refusal)) throw error;
-    warn(tally, landing.row, `A capa ficou de fora. ${error.message}`);
-    return false;
+    remark(effects, "warnings", landing.row, `A capa ficou de fora. ${error.message}`);
   }
-}
-
-function warn(tally: Tally, { file, row }: Place, reason: string): void {
-  if (tally.warningCount++ < KEPT_WARNINGS) tally.warnings.push({ file, row, reason });
 }

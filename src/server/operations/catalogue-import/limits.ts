@@ -11,4 +11,5 @@ export const BOOK_LIMITS = {
   authors: AUTHORS_MAX,
   isbns: ISBNS_MAX,
   categories: 10,
+  series: 5,
 };

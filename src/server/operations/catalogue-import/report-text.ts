@@ -2,23 +2,28 @@ import { countOf, formatNumber } from "~/common/numbers";
 import { FIELD_LABELS } from "~/contracts/catalogue-import/limits";
 import type { CoverTally } from "./covers";
 import type { ImportReport } from "./import-books";
-import type { Remark } from "./import-run";
 import type { SourceSummary } from "./sources/source";
+import type { Remark } from "./tally";
 
 const FORMATS = { table: "planilha", onix: "ONIX 3", "open-library": "Open Library" };
 
 /** The report for a person to read, line by line. */
 export function* describeReport(report: ImportReport): Generator<string> {
-  const { sources, rows, created, updated, unchanged, rejected, warnings, warningCount, covers } = report;
+  const { sources, rows, created, updated, unchanged, rejected, covers, popularized } = report;
   const isOneFile = sources.flatMap((source) => source.files).length === 1;
   const describe = ({ file, row, reason }: Remark) => `  ${isOneFile ? "Linha" : `${file}, linha`} ${row}: ${reason}`;
 
+  function* list(heading: string, remarks: Remark[], count: number) {
+    if (count > 0) yield heading;
+    for (const remark of remarks) yield describe(remark);
+    if (count > remarks.length) yield `  E mais ${formatNumber(count - remarks.length)}.`;
+  }
+
   for (const source of sources) yield* describeSource(source);
-  if (warningCount > 0) yield "Avisos (estes livros entraram assim mesmo):";
-  for (const warning of warnings) yield describe(warning);
-  if (warningCount > warnings.length) yield `  E mais ${countOf(warningCount - warnings.length, "aviso")}.`;
-  if (rejected.length > 0) yield "Linhas recusadas:";
-  for (const rejection of rejected) yield describe(rejection);
+  yield* list("Linhas reunidas em um só livro:", report.folded, report.foldedCount);
+  yield* list("Valores substituídos:", report.replaced, report.replacedCount);
+  yield* list("Avisos (estes livros entraram assim mesmo):", report.warnings, report.warningCount);
+  yield* list("Linhas recusadas:", rejected, rejected.length);
   if (sources.length > 0) {
     const outcomes = [
       countOf(created, "livro novo", "livros novos"),
@@ -28,6 +33,8 @@ export function* describeReport(report: ImportReport): Generator<string> {
     ];
     yield `${countOf(rows, "linha")}: ${outcomes.join(", ")}.`;
   }
+  if (popularized !== undefined)
+    yield `Popularidade da Open Library: ${countOf(popularized, "livro atualizado", "livros atualizados")}.`;
   if (covers) yield* describeCovers(covers);
 }
 

@@ -5,37 +5,41 @@ import type { Db } from "~/server/platform/db/database";
 import { batches } from "~/server/platform/db/paging";
 import { transact } from "~/server/platform/db/transact";
 import { releaseImage } from "~/server/platform/images/store";
-import { saveFingerprints } from "./fingerprints";
-import type { IdSet } from "./id-set";
-import { type BookRow, type Landing, planBatch } from "./plan-batch";
+import { DraftCatalogue } from "./planning/draft-catalogue";
+import { saveFingerprints } from "./planning/fingerprints";
+import type { BookRow, Landing } from "./planning/landing";
+import { type Plan, planBatch } from "./planning/plan-batch";
+import type { Seen } from "./planning/seen";
 
 const COVERS_PER_RECORD = 3;
 
 export const coverKey = (coverId: number) => `/covers/${coverId}`;
 
 /** Matches and stores rows in one short transaction, so that two imports at once never add the same book. */
-export async function saveBatch(db: Db, rows: BookRow[], seen: IdSet): Promise<Landing[]> {
-  const { landings, droppedCovers } = await transact(db, async (tx) => {
+export async function saveBatch(
+  db: Db,
+  rows: BookRow[],
+  seen: Seen,
+  beforeCommit: (tx: Db, landings: Landing[]) => Promise<void>,
+): Promise<Plan> {
+  const saved = await transact(db, async (tx) => {
     await lockCatalogue(tx);
-    const plan = await planBatch(tx, rows, seen);
-    const created = [...plan.created];
-    if (created.length > 0) {
-      const ids = await addBooks(
-        tx,
-        created.map(({ editions, ...book }) => book),
-      );
-      for (const [at, book] of created.entries()) book.id = ids[at] ?? 0;
-    }
+    const plan = await planBatch(tx, rows, new DraftCatalogue(seen));
+    // Changes go first, since one may free an ISBN for a new book.
     const changes = [...plan.changes].map(([{ id }, change]) => ({ ...change, id }));
     if (changes.length > 0) await updateBooks(tx, changes);
-    const stamp = ({ book, row }: Landing) => ({ book_id: book.id, ...row.fingerprint });
-    const corrections = plan.landings.filter(({ corrects, outcome }) => corrects && outcome !== "created");
-    await saveFingerprints(tx, plan.landings.map(stamp), corrections.map(stamp));
+    const created = [...plan.created];
+    const ids = created.length > 0 ? await addBooks(tx, created) : [];
+    for (const [at, book] of created.entries()) book.id = ids[at] ?? 0;
+
+    const stamp = ({ book, row, claims }: Landing) => ({ book_id: book.id, claims, ...row.fingerprint });
+    await saveFingerprints(tx, plan.landings.map(stamp), plan.landings.filter(({ corrects }) => corrects).map(stamp));
     await saveOpenLibraryKeys(tx, plan.landings);
+    await beforeCommit(tx, plan.landings);
     return plan;
   });
-  for (const hash of droppedCovers) await releaseImage(db, hash);
-  return landings;
+  for (const hash of saved.droppedCovers) await releaseImage(db, hash);
+  return saved;
 }
 
 async function saveOpenLibraryKeys(tx: Db, landings: Landing[]): Promise<void> {

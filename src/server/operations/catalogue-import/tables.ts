@@ -13,6 +13,8 @@ declare module "~/server/platform/db/database" {
       /** JSON. What the import will do, until it has run; then what it did. */
       report: string;
       done_rows: Generated<number>;
+      /** JSON, written with each batch, so that a restart loses no count. */
+      checkpoint: string | null;
       created_at: number;
     };
     catalogue_import_files: { import_id: number; bytes: Buffer };

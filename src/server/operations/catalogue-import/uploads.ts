@@ -8,6 +8,7 @@ import { transact } from "~/server/platform/db/transact";
 import { conflict, notFound } from "~/server/platform/errors";
 import type { Upload } from "~/server/platform/http/upload";
 import { enqueue } from "~/server/platform/tasks/task";
+import { noEffects } from "./tally";
 import { catalogueImportTask } from "./task";
 
 const LISTED = 10;
@@ -32,7 +33,7 @@ export async function saveUpload(db: Db, file: Upload, preview: UploadReport): P
 export async function getUpload(db: Db, id: number): Promise<CatalogueImport> {
   const row = await summaries(db).select("report").where("id", "=", id).executeTakeFirst();
   if (!row) throw missing();
-  return { ...toSummary(row), report: JSON.parse(row.report) };
+  return { ...toSummary(row), report: { ...noEffects(), ...JSON.parse(row.report) } };
 }
 
 export async function listUploads(db: Db) {

@@ -20,6 +20,7 @@ test("importing the sample gives the books that the demo has", async () => {
     [...(await loadBooks(db, ids)).values()].map((book) => ({
       ...book,
       coverHash: null,
+      editions: book.editions.slice(0, 1).map(({ isbn13, publisher, pages }) => ({ isbn13, publisher, pages })),
       categories: book.categories.sort(),
     }));
   expect(await booksOf(real)).toEqual(await booksOf(demo));

@@ -1,5 +1,8 @@
+import { decodeHTMLStrict } from "entities";
 import { fold } from "~/common/text";
+import type { Birth } from "~/server/catalogue/books/authors/person";
 import { readText } from "./cells";
+import { splitJoinedNames } from "./joined-names";
 
 const MAX_CELL_LENGTH = 2000;
 
@@ -11,7 +14,8 @@ const EDITION_ROLE =
 /** What a catalogue adds after a name: a role, a pseudonym mark, or dates. */
 const NOTE =
   /^(?:(?:adapt|orgs?|coords?|dir|eds?|sel|comp|compil|pseud|heteron|heteronimo|arg|co ?aut|aut|rec|reconto|recolha|textos?|editor|author|active|fl|ca)(?:acao|ado|anizadora?|anizacao|enacao|ora?)?\b|\d)/;
-const GENERATION = /^(?:jr|sr|junior|filho|neto|ii|iii|iv|ph ?d|m ?d)$/;
+const GENERATION = /^(?:jr|sr|junior|filho|neto|ii|iii|iv)$/;
+const DEGREE = /(?:, ?| )(?:Ph\.? ?D|MBA|M\.?Sc|Psy\.?D|Ed\.D)\b\.?|(?<=\p{L} \p{L}{2,30}),? M\.?D\b\.?(?=$|[,;/])/gu;
 const NOBILITY =
   /^(?:vis)?conde|^(?:barao|baron|comte|marques de|duque de|sir$|saint$|santo$|padre$|dom$|frei$|king|rei de)/;
 const PARTICLE = /^(?:d[aeiou]s?|del|della|van|von|der|le|la|e|y|st)$/i;
@@ -22,7 +26,10 @@ const COMPOUND_SURNAME =
 
 /** The people in a cell, each in natural order: "ASSIS, Machado de; Rosa, J. G., org." or "Neil Gaiman, Terry Pratchett". */
 export function readAuthors(cell: string): string[] {
-  const text = readText(cell.slice(0, MAX_CELL_LENGTH).replace(/\n/g, ";"))
+  const text = readText(decodeHTMLStrict(cell.slice(0, MAX_CELL_LENGTH)).replace(/(?<! d[aeo]s?)\n/g, ";"))
+    .replace(DEGREE, "")
+    .replace(/ ?\((?:filho|fils)\)|, (?:filho|fils)\b/gi, ", Filho")
+    .replace(/, (?:pai|père)(?=$|[,;])|(?<= d[aeo]s?)\.(?=$|[,;])/g, "")
     .replace(/(?:\.{3}|…)? ?\[? ?\bet\.? al+\b\.? ?\]?/gi, "")
     .replace(/ ?[([]([^()[\]]*)[)\]]/g, (_, note: string) =>
       !note.includes(" ") && EDITION_ROLE.test(fold(note)) ? `, ${note}` : "",
@@ -31,8 +38,8 @@ export function readAuthors(cell: string): string[] {
     .replace(/^([^ ,]+, [^ ,]+\.) (?=[^ ,]+, )/, "$1;")
     .replace(/^([^\s,;]+); ?(?=\p{Lu}\.$)/u, "$1, ");
   const people = text
-    .split(/[;|]| [/:&] /)
-    .flatMap(splitOnAnd)
+    .split(/[;|]| [/:] |\/ ?(?=\p{L}(?:\p{L}|[.' ] ?\p{L}))/u)
+    .flatMap((part) => splitJoinedNames(part, (name) => NOBODY.test(fold(name))))
     .flatMap(readPeople);
   const writers = people.filter((person) => !person.isOfEdition);
   const names = (writers.length > 0 ? writers : people).map(({ name }) => polish(name));
@@ -50,18 +57,16 @@ export function authorReaderFor(sampleCells: readonly string[]): (cell: string) 
   return (cell) => readAuthors(cell.replace(/,(?! ?(?:Jr|Sr|Ph\.? ?D|M\.? ?D|I{2,3})\b)/g, ";"));
 }
 
-/** "e" also joins the surnames of one person ("Alberto da Costa e Silva"), so both sides must be whole names. */
-function splitOnAnd(text: string): string[] {
-  const [first = "", ...rest] = text.replace(/^ ?e /, "").split(/ (?:e|and) /);
-  const parts = [first];
-  for (const part of rest) {
-    const previous = parts.at(-1) ?? "";
-    const isWhole = (side: string) => /^\p{Lu}[^ ,]*[ ,]+(?:\S+ )*\p{Lu}/u.test(side.trim());
-    if (NOBODY.test(fold(part))) continue;
-    if (isWhole(previous) && isWhole(part)) parts.push(part);
-    else parts[parts.length - 1] = `${previous} e ${part}`;
-  }
-  return parts;
+/** The years of birth in a cell, as libraries write them to tell namesakes apart: "Silva, João, 1839-1901". */
+export function readBirths(cell: string): Birth[] {
+  return cell
+    .slice(0, MAX_CELL_LENGTH)
+    .split(/[;|\n]/)
+    .flatMap((part) => {
+      const year = /[,(] ?(\d{4})\?? ?[-–]/.exec(part)?.[1];
+      const [name, another] = year ? readAuthors(part) : [];
+      return name && !another ? { name, year: Number(year) } : [];
+    });
 }
 
 function readPeople(text: string): { name: string; isOfEdition: boolean }[] {
@@ -73,7 +78,7 @@ function readPeople(text: string): { name: string; isOfEdition: boolean }[] {
     pieces = [];
     generation = "";
   };
-  for (const piece of text.split(",").map(readText).filter(Boolean)) {
+  for (const piece of text.split(",").map(readPiece).filter(Boolean)) {
     const note = pieces.length + people.length > 0 ? noteIn(piece, pieces) : undefined;
     if (note) close(note === "edition");
     else if (pieces.length === 0 || !GENERATION.test(fold(piece))) pieces.push(piece);
@@ -83,6 +88,10 @@ function readPeople(text: string): { name: string; isOfEdition: boolean }[] {
   close(false);
   return people;
 }
+
+/** After a surname, "N.R." is someone's initials and no placeholder. */
+const readPiece = (piece: string, at: number) =>
+  at > 0 && /^ ?(?:\p{Lu}\. ?)+$/u.test(piece) ? piece.trim() : readText(piece);
 
 /** Whether a piece is a remark on the name before it, and if so whether it makes that person one of the edition's. */
 function noteIn(piece: string, [surname, given]: string[]): "edition" | "other" | undefined {

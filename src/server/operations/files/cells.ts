@@ -11,6 +11,13 @@ export function readText(cell: string): string {
   return PLACEHOLDER.test(line) ? "" : line;
 }
 
+/** A line that ends in an article, a preposition or a comma was only wrapped, and goes on in the next. */
+export function joinWrappedLines(cell: string): string {
+  return cell.includes("\n")
+    ? cell.replace(/( (?:e|[oa]s?|d[eoa]s?|n[oa]s?|em|um|uma|com|para|por|of|the|and)|,) ?\n/g, "$1 ")
+    : cell;
+}
+
 /**
  * The ISBN-13s in a cell, however they are wrapped or listed. Leading zeros that a spreadsheet dropped are put
  * back. A number that it rounded ("9,78854E+12") identifies nothing.

@@ -1,20 +1,43 @@
-import { once } from "node:events";
-import { createRequire } from "node:module";
-import { Worker } from "node:worker_threads";
-import { Turns } from "~/server/platform/turns";
+import iconv from "iconv-lite";
+import { detect } from "jschardet";
 
-const DETECT = `
-  const { parentPort, workerData } = require("node:worker_threads");
-  parentPort.postMessage(require(workerData.chardet).detect(workerData.bytes));`;
+const NARROW = ["utf-8", "windows-1252"];
+const WIDE = ["utf-16", "utf-16le", "utf-16be"];
+/** At about 0.1 ms each, enough for any shelf. The rest of a longer file is asked about a chunk at a time. */
+const MAX_CELLS = 20_000;
+const MAX_HELD_BYTES = 1024 * 1024;
 
-// One at a time, since each thread has a heap of its own.
-const threads = new Turns(1);
+const encodingOf = (bytes: Buffer, detectEncodings = NARROW) =>
+  detect(bytes, { detectEncodings }).encoding ?? "windows-1252";
 
-/** The encoding that chardet names. It takes 300 ms a megabyte and never yields, so it runs on another thread. */
-export function detectEncoding(bytes: Buffer): Promise<string> {
-  return threads.take(async () => {
-    const workerData = { bytes, chardet: createRequire(import.meta.url).resolve("chardet") };
-    const [name] = await once(new Worker(DETECT, { eval: true, workerData }), "message");
-    return name ?? "";
-  });
+/** UTF-16 holds for a whole file, since its cells cannot be told apart before it is decoded. */
+export function wideEncodingOf(start: Buffer): string | undefined {
+  return /^utf-16.*/i.exec(encodingOf(start, [...NARROW, ...WIDE]))?.[0];
+}
+
+/** Real exports mix UTF-8 and Windows-1252 within a row, so in a chunk that is not UTF-8 each cell is asked about. */
+export async function* decodeByParts(chunks: AsyncIterable<Buffer>): AsyncGenerator<string> {
+  const cells = new Map<string, string>();
+  function decodeCell(cell: string): string {
+    if (!/[\x80-\xff]/.test(cell)) return cell;
+    const bytes = Buffer.from(cell, "latin1");
+    if (!cells.has(cell)) cells.set(cell, iconv.decode(bytes, encodingOf(bytes)));
+    return cells.get(cell) ?? cell;
+  }
+  for await (const chunk of endingOnWholeCharacters(chunks)) {
+    const encoding = encodingOf(chunk);
+    const isWhole = /^utf-8/i.test(encoding) || cells.size > MAX_CELLS;
+    yield isWhole ? iconv.decode(chunk, encoding) : chunk.toString("latin1").replace(/[^,;|\t\n]+/g, decodeCell);
+  }
+}
+
+async function* endingOnWholeCharacters(chunks: AsyncIterable<Buffer>): AsyncGenerator<Buffer> {
+  let held: Buffer = Buffer.alloc(0);
+  for await (const chunk of chunks) {
+    const bytes = Buffer.concat([held, chunk]);
+    const end = bytes.length > MAX_HELD_BYTES ? bytes.length : bytes.findLastIndex((byte) => byte < 0x80) + 1;
+    if (end > 0) yield bytes.subarray(0, end);
+    held = bytes.subarray(end);
+  }
+  if (held.length > 0) yield held;
 }

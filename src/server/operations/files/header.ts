@@ -1,7 +1,7 @@
 import { fold } from "~/common/text";
 
 export interface Columns<Field extends string> {
-  /** The names that each field goes by, best first. Case, accents, spaces and punctuation do not matter. */
+  /** The names that each field goes by, best first. Case, accents, spaces, punctuation and "de" do not matter. */
   names: Record<Field, readonly string[]>;
   /** A row is the header only if it has all of these. */
   required: readonly NoInfer<Field>[];
@@ -22,7 +22,7 @@ const MAX_NAMED_COLUMNS = 500;
 /** Most cells searched are no header at all, and folding a whole review to find that out is slow. */
 const LONGEST_NAME = 100;
 
-export const columnKey = (name: string) => fold(name).replaceAll(" ", "");
+export const columnKey = (name: string) => fold(name).replace(/ (?:d[aeo]s? )?/g, "");
 
 /** Of the first rows, the one that names the most fields, the required ones among them. */
 export function findHeader<Field extends string>(rows: string[][], columns: Columns<Field>) {

@@ -5,7 +5,6 @@ import { createGunzip } from "node:zlib";
 import type { DecoderStream } from "iconv-lite";
 import { errorCode } from "~/server/platform/db/failures";
 import { invalid } from "~/server/platform/errors";
-import { detectEncoding } from "./encoding";
 
 /** A path, or the bytes of an upload. */
 export type FileSource = string | Buffer;
@@ -13,9 +12,7 @@ export type FileSource = string | Buffer;
 const CHUNK_BYTES = 64 * 1024;
 /** An upload is read while the site serves, and a slice is parsed in one go. */
 const SLICE_BYTES = 16 * 1024;
-const DISK_SAMPLE_BYTES = 256 * 1024;
-/** Past any real shelf, whose first accent may follow thousands of English titles. */
-const UPLOAD_SAMPLE_BYTES = 4 * 1024 * 1024;
+const SAMPLE_BYTES = 4096;
 const GZIP_SIGNATURE = 0x1f8b;
 
 /** The file as a whole cannot be used. The message says why, and what to do. */
@@ -24,8 +21,9 @@ export const unreadable = (message: string) => invalid("file", message);
 /** The file's text in chunks, in the given encoding or the one that its bytes suggest. */
 export async function openText(source: FileSource, encoding?: string): Promise<() => Readable> {
   const { default: iconv } = await import("iconv-lite");
-  const sampleBytes = typeof source === "string" ? DISK_SAMPLE_BYTES : UPLOAD_SAMPLE_BYTES;
-  const name = encoding ?? (await detectEncoding(await readStart(source, sampleBytes)));
+  const { decodeByParts, wideEncodingOf } = await import("./encoding");
+  const name = encoding ?? wideEncodingOf(await readStart(source, SAMPLE_BYTES));
+  if (!name) return () => Readable.from(decodeByParts(chunksOf(source)), { highWaterMark: 1 });
   if (!iconv.encodingExists(name)) throw unreadable(`Codificação desconhecida: "${name}". Salve o arquivo em UTF-8.`);
   return () => Readable.from(decode(source, iconv.getDecoder(name)), { highWaterMark: 1 });
 }
@@ -48,8 +46,12 @@ export function through<T extends Transform>(input: Readable, step: T): T {
   return step;
 }
 
+async function* chunksOf(source: FileSource): AsyncGenerator<Buffer> {
+  yield* await openBytes(source);
+}
+
 async function* decode(source: FileSource, decoder: DecoderStream): AsyncGenerator<string> {
-  for await (const chunk of await openBytes(source)) yield decoder.write(chunk);
+  for await (const chunk of chunksOf(source)) yield decoder.write(chunk);
   yield decoder.end() ?? "";
 }
 

@@ -72,6 +72,12 @@ test("rows are numbered as a spreadsheet shows them, and a shifted one says so",
   expect(table.ignored).toEqual(["Estante"]);
 });
 
+test("encodings may be mixed within a row, and the first accent may come late", async () => {
+  const plain = Buffer.from(`Title,Autor\n${"Emma,Jane Austen\n".repeat(2000)}O Cortiço,`);
+  const rows = await read(Buffer.concat([plain, iconv.encode("Aluísio", "windows-1252")]));
+  expect(rows.at(-1)).toEqual(["O Cortiço", "Aluísio", ""]);
+});
+
 test("a named encoding overrides the detected one", async () => {
   expect(await read(iconv.encode("Title\nAção", "macintosh"), { encoding: "macintosh" })).toEqual([["Ação", "", ""]]);
   await expect(read(CLEAN, { encoding: "marciano" })).rejects.toThrow("Codificação desconhecida");

@@ -49,7 +49,6 @@ export function Outcomes({ report, isDone }: { report: UploadReport; isDone: boo
 
 export function ReportDetails({ report }: { report: UploadReport }) {
   const { used, ignored, sample, rejected, warnings, warningCount } = report;
-  const shown = warningCount > warnings.length ? ` Estes são os primeiros de ${formatNumber(warningCount)}.` : "";
   return (
     <>
       <Remarks title="Linhas recusadas" note="Corrija essas linhas e envie a planilha de novo." remarks={rejected} />
@@ -73,17 +72,43 @@ export function ReportDetails({ report }: { report: UploadReport }) {
           />
         </Section>
       )}
-      <Remarks title="Avisos" note={`Estes livros entram, mas sem o dado indicado.${shown}`} remarks={warnings} />
+      <Remarks
+        title="Valores substituídos"
+        note="O que um admin editou nunca é trocado."
+        remarks={report.replaced}
+        count={report.replacedCount}
+      />
+      <Remarks
+        title="Linhas reunidas em um só livro"
+        note="São repetições ou outras edições da mesma obra."
+        remarks={report.folded}
+        count={report.foldedCount}
+      />
+      <Remarks
+        title="Avisos"
+        note="Estes livros entram, mas sem o dado indicado."
+        remarks={warnings}
+        count={warningCount}
+      />
     </>
   );
 }
 
-function Remarks({ title, note, remarks }: { title: string; note: string; remarks: UploadReport["rejected"] }) {
+interface RemarksProps {
+  title: string;
+  note: string;
+  remarks: UploadReport["rejected"];
+  /** How many there were, when only the first are kept. */
+  count?: number;
+}
+
+function Remarks({ title, note, remarks, count = 0 }: RemarksProps) {
   const [page, setPage] = useState(1);
   if (remarks.length === 0) return null;
   const totalPages = Math.ceil(remarks.length / REMARKS_PER_PAGE);
+  const shown = count > remarks.length ? ` Estes são os primeiros de ${formatNumber(count)}.` : "";
   return (
-    <Section title={title} note={note}>
+    <Section title={title} note={note + shown}>
       <ul className="panel divide-y divide-line">
         {remarks.slice((page - 1) * REMARKS_PER_PAGE, page * REMARKS_PER_PAGE).map(({ row, reason }) => (
           <li key={`${row} ${reason}`} className="gap-4 px-4 py-3 sm:flex">

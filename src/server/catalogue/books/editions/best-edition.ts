@@ -21,7 +21,8 @@ export function withChange<Changed extends Book>(before: Changed, change: Partia
 
   const [best] = after.editions;
   if (!best) return after;
-  const isRetitled = best.title !== after.title && best.title !== before.editions[0]?.title;
+  const [former] = before.editions;
+  const isRetitled = best.title !== after.title && (former ? best.title !== former.title : isPortuguese(best));
   const shown = {
     title: isRetitled && !onlyAddsNote(best.title, after.title) ? best.title : after.title,
     publisher: best.publisher ?? (best === given[0] ? after.publisher : null),
@@ -78,10 +79,12 @@ function byMerit(one: Edition, other: Edition): number {
   return second.map((merit, at) => merit - (first[at] ?? 0)).find(Boolean) ?? 0;
 }
 
-/** An edition that says nothing of where it is from was typed here, and counts as Brazilian. */
 function meritsOf(edition: Edition): number[] {
   const { isbn13, isSpecial, coverHash, readerCount = 0 } = edition;
-  const isPortuguese = (languageOf(edition) ?? (isbn13 ? "" : "pt")) === "pt";
-  const isBrazilian = isPortuguese && (isbn13 === null || isBrazilianIsbn(isbn13));
-  return [isPortuguese, !isSpecial, isBrazilian, coverHash !== null, readerCount].map(Number);
+  return [isPortuguese(edition), !isSpecial, isBrazilianIsbn(isbn13 ?? ""), coverHash !== null, readerCount].map(
+    Number,
+  );
 }
+
+/** An edition with neither language nor ISBN was typed here. */
+const isPortuguese = (edition: Edition) => (languageOf(edition) ?? (edition.isbn13 ? "" : "pt")) === "pt";

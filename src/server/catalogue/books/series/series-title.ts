@@ -15,7 +15,7 @@ const COUNTING = [
 
 const DIGITS = String.raw`\d{1,4}(?:[.,]\d{1,2})?`;
 const NUMBER = String.raw`(?<number>${DIGITS}(?:(?: ?[-–&] ?| [ae] |, )${DIGITS})*|${COUNTING.flat().join("|")})(?![\p{L}\d])`;
-const MARK = String.raw`(?:(?<!\p{L})(?:vols?\.?|volumes?|v\.|tomo|tome|livros?|books?|libro|band|n\.? ?[º°]|no?\.)(?: #?|#|(?=\d))|# ?)`;
+const MARK = String.raw`(?:(?<!\p{L})(?:vols?\.?|volumes?|v\.|tomo|tome|livros?|books?|libro|band|n\.? ?[º°]|no?\.)(?: #?|#|(?=\d))|(?<!\p{L})# ?)`;
 const OUT_OF = String.raw`(?: ?\(?(?:of|de|/) ?\d+\)?)?`;
 const GAP = "[ ,:.–—-]";
 const pattern = (source: string) => new RegExp(source, "iu");
@@ -42,14 +42,14 @@ export const isCollection = (name: string) => COLLECTION.test(fold(name));
  */
 export function readSeriesTitle(text: string): SeriesTitle {
   if (text.length > LONGEST_TITLE) return { title: text, series: [] };
-  return fromBrackets(text) ?? fromWording(text) ?? { title: text, series: [] };
+  return fromBrackets(text) ?? beforeSubtitle(text) ?? fromWording(text) ?? { title: text, series: [] };
 }
 
 /** Adds what a file says in fields of their own. A volume with no series is one of the title's own. */
 export function withSeriesFields(known: SeriesTitle, name: string, volume: string): SeriesTitle {
   const place = (volume === "" && readPlace(name)) || { name, ...readVolume(ONLY_NUMBER.exec(volume)?.groups?.number) };
   const isSaid = known.series.some((other) => name === "" || seriesKey(other.name) === seriesKey(place.name));
-  if (isSaid || (name === "" && numberOf(place) === null)) return known;
+  if (isSaid || (name === "" && !numberOf(place))) return known;
   const { title, series } = placed(known.title, [place]);
   return { title, series: [...series, ...known.series] };
 }
@@ -65,10 +65,16 @@ function fromBrackets(text: string): SeriesTitle | undefined {
   return inner && { title: inner.title + text.slice(bare.length), series: inner.series };
 }
 
+function beforeSubtitle(text: string): SeriesTitle | undefined {
+  const end = text.indexOf("): ") + 1;
+  const main = fromBrackets(text.slice(0, end));
+  return main && { title: main.title + text.slice(end), series: main.series };
+}
+
 function fromWording(text: string): SeriesTitle | undefined {
   const { name, number, mark = "", rest } = (IN_TITLE.exec(text) ?? ORDINAL_IN_TITLE.exec(text))?.groups ?? {};
   // "Matadouro nº 5" and "Sinfonia no. 9" are whole titles.
-  if (name === undefined || /^n/i.test(mark) || /\([^)]*$/.test(name)) return undefined;
+  if (name === undefined || /^n/i.test(mark) || /\([^)]*$|^(?:[oa]s?|the)$/i.test(name)) return undefined;
   const [, title, series] = (!rest && /^(?:livro|book)/i.test(mark) && /^(.+)(?: [–—-]|:) (.+)$/.exec(name)) || [];
   return { title: title ?? text, series: [{ name: series ?? name, ...readVolume(number) }] };
 }

@@ -1,7 +1,8 @@
 import { openText, unreadable } from "~/server/operations/files/source";
 import { readXmlRecords, type XmlElement } from "~/server/operations/files/xml";
 import { namesAnyOf } from "./language";
-import { isDeletion, languagesOf, toRecord } from "./onix-product";
+import { text } from "./onix-elements";
+import { languagesOf, toRecord, whyLeftOut } from "./onix-product";
 import type { ReadOptions, Source } from "./source";
 
 /** An ONIX 3 message, with reference names or short tags. A product's row is the line where it starts. */
@@ -13,8 +14,10 @@ export async function openOnix(file: string, { encoding, languages, onChecked }:
 
   let rows = 0;
   let otherLanguages = 0;
-  for await (const product of products()) {
-    if (isWanted(product)) rows++;
+  let sender: string | undefined;
+  for await (const element of readXmlRecords(open(), ["sender", "product"])) {
+    if (element.name === "sender") sender = text(element, "SenderName");
+    else if (isWanted(element)) rows++;
     else otherLanguages++;
     onChecked?.(file, rows + otherLanguages);
   }
@@ -23,6 +26,7 @@ export async function openOnix(file: string, { encoding, languages, onChecked }:
   return {
     files: [file],
     format: "onix",
+    sender,
     rows,
     otherLanguages,
     used: [],
@@ -30,9 +34,8 @@ export async function openOnix(file: string, { encoding, languages, onChecked }:
     async *read() {
       for await (const product of products()) {
         if (!isWanted(product)) continue;
-        yield isDeletion(product)
-          ? { file, row: product.line, reason: "É um aviso de exclusão, e a importação nunca apaga livros." }
-          : { file, row: product.line, record: toRecord(product) };
+        const reason = whyLeftOut(product);
+        yield { file, row: product.line, ...(reason ? { reason } : { record: toRecord(product) }) };
       }
     },
   };

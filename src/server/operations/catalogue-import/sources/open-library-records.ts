@@ -1,4 +1,5 @@
 import { z } from "zod";
+import { languageOfIsbn, parseIsbn } from "~/server/catalogue/books/isbn";
 import { readAuthors } from "~/server/operations/files/authors";
 import { openText, unreadable } from "~/server/operations/files/source";
 import type { BookRecord } from "./source";
@@ -18,6 +19,13 @@ const list = <T>(item: z.ZodType<T>) =>
 
 const dumpRecord = z.object({
   name: text,
+  personal_name: text,
+  alternate_names: list(text),
+  location: text,
+  translation_of: text,
+  physical_format: text,
+  contributors: list(z.object({ role: text, name: text })),
+  series: list(z.union([z.string(), z.object({ series: key, position: text })])),
   title: text,
   title_prefix: text,
   subtitle: text,
@@ -68,7 +76,19 @@ export async function* readDump(file: string): AsyncGenerator<DumpLine[]> {
 /** Read from the text, because a filter drops most of tens of millions of records and parsing them takes hours. */
 export function languagesIn(json: string): string[] {
   const list = /"languages":\s*\[([^\]]{0,2000})/.exec(json)?.[1] ?? "";
-  return list.match(/(?<=languages\\?\/)\w+/g) ?? [];
+  const named = list.match(/(?<=languages\\?\/)\w+/g);
+  if (named) return named;
+  // One edition in eight names no language.
+  const isbn = parseIsbn(/"isbn_1[03]":\s*\[\s*"([^"]{10,20})"/.exec(json)?.[1] ?? "");
+  return [languageOfIsbn(isbn) ?? []].flat();
+}
+
+/** An author's or a series' name, in Latin letters if the record has one so. */
+export function nameIn(record: DumpRecord | undefined): string {
+  const names = record
+    ? [record.name, record.title, ...record.alternate_names, record.personal_name].filter(Boolean)
+    : [];
+  return names.find((name) => !/[^\p{Script=Latin}\P{L}\p{Lm}]/u.test(name)) ?? names[0] ?? "";
 }
 
 export function parseRecord(json: string): DumpRecord | undefined {
@@ -80,7 +100,19 @@ export function parseRecord(json: string): DumpRecord | undefined {
 }
 
 /** An edition completed by its work, or a work on its own. */
-export function toRecord(key: string, own: DumpRecord, work: DumpRecord | undefined, names: string[]): BookRecord {
+export function toRecord(
+  key: string,
+  own: DumpRecord,
+  work: DumpRecord | undefined,
+  nameOf: (key: string) => string | undefined,
+): BookRecord {
+  const [names = []] = [work?.authors ?? [], own.authors]
+    .map((keys) => keys.flatMap((author) => nameOf(author) || []))
+    .filter((found) => found.length > 0);
+  const linkedSeries = (work ?? own).series.flatMap((place) => {
+    const name = typeof place !== "string" && nameOf(place.series);
+    return name ? { name, volume: place.position } : [];
+  });
   const statement = own.by_statement.split(";")[0]?.replace(/^\[?(?:(?:edited|written) )?(?:by|por)\]? /i, "") ?? "";
   const isOnlyNames = /^\p{Lu}/u.test(statement) && !/ (?:by|por|with|the|for) /.test(statement);
   return {
@@ -89,9 +121,14 @@ export function toRecord(key: string, own: DumpRecord, work: DumpRecord | undefi
     authors: (names.length === 0 && isOnlyNames ? [statement] : names).flatMap(readAuthors),
     isbns: [...own.isbn_13, ...own.isbn_10],
     subjects: [...own.subjects, ...(work?.subjects ?? [])],
-    description: own.description || (work?.description ?? ""),
+    description: withoutMarkdown(own.description || (work?.description ?? "")),
+    originalTitle: own.translation_of,
+    series: linkedSeries.length > 0 ? linkedSeries : writtenSeries(own),
+    format: own.physical_format,
+    translator: own.contributors.flatMap(({ role, name }) => (/^tra(?:nsl|du)/i.test(role) ? name : [])).join(";"),
+    firstYear: (work ?? own).first_publish_date,
     pages: own.number_of_pages,
-    year: own.publish_date || own.first_publish_date,
+    year: own.publish_date,
     publisher: own.publishers[0] ?? "",
     openLibrary: {
       record: key,
@@ -99,4 +136,26 @@ export function toRecord(key: string, own: DumpRecord, work: DumpRecord | undefi
       coverIds: own.covers.length > 0 ? own.covers : (work?.covers ?? []),
     },
   };
+}
+
+/** An edition's series is free text, and mostly a publisher's collection: unnumbered, very long, or academic. */
+function writtenSeries({ series }: DumpRecord) {
+  const written = series
+    .filter((part) => typeof part === "string")
+    .join(" ; ")
+    .slice(0, 300);
+  const [, name, volume] =
+    /^([^;]+?)[ ,.;(-]+(?:(?:v|vol|volume|no|bk|book|livro)\.? ?|#)?(\d\d?(?:\.5)?)\)?\.?$/i.exec(written) ?? [];
+  const isAcademic =
+    /\b(?:series|stud\w+|estudos|library|papers?|reports?|monogra\w+|bulletins?|publica\w+|cadernos|texts?|notes|bd|heft|nr)\b|reihe/i.test(
+      written,
+    );
+  return name && volume && !isAcademic ? [{ name, volume }] : [];
+}
+
+function withoutMarkdown(description: string): string {
+  return description
+    .replace(/^ {0,4}\[\w{1,20}\]: \S+.*$|^-{4,}\s*$|\(\[(?:source|fonte)\](?:\[\w{1,20}\]|\([^()]{1,500}\))\)/gim, "")
+    .replace(/\[([^[\]]{1,300})\](?:\[\w{1,20}\]|\([^()]{1,500}\))/g, "$1")
+    .replace(/(\*{1,3}|__)(\S[^*\n]{0,300}?)\1/g, "$2");
 }

@@ -1,10 +1,11 @@
 import { unreadable } from "~/server/operations/files/source";
 import { namesAnyOf } from "./language";
-import { type DumpLine, languagesIn, parseRecord, readDump, toRecord } from "./open-library-records";
+import { type DumpLine, languagesIn, nameIn, parseRecord, readDump, toRecord } from "./open-library-records";
 import { openStage, type Stage, type StagedBook } from "./open-library-stage";
 import type { ReadOptions, Source, SourceRow } from "./source";
 
 const [EDITION, WORK, AUTHOR] = ["/type/edition", "/type/work", "/type/author"];
+const [SERIES, REDIRECT] = ["/type/series", "/type/redirect"];
 
 /** Dumps of editions, works and authors, in any order or all in one file, read as one source. */
 export async function openDumps(files: string[], options: ReadOptions): Promise<Source> {
@@ -34,7 +35,7 @@ export async function openDumps(files: string[], options: ReadOptions): Promise<
 
 /** Editions come first, since they say which works and authors are needed. Gives the number filtered out. */
 async function fillStage(stage: Stage, files: string[], { languages, onChecked }: ReadOptions): Promise<number> {
-  const filesWith = new Map([WORK, AUTHOR].map((type) => [type, new Set<string>()]));
+  const filesWith = new Map([WORK, AUTHOR, SERIES].map((type) => [type, new Set<string>()]));
   async function scan(sources: Iterable<string> = [], visit: (line: DumpLine, file: string) => void) {
     for (const file of sources) {
       for await (const lines of readDump(file)) {
@@ -47,6 +48,7 @@ async function fillStage(stage: Stage, files: string[], { languages, onChecked }
   let otherLanguages = 0;
   await scan(files, (line, file) => {
     filesWith.get(line.type)?.add(file);
+    if (line.type === REDIRECT) stage.redirect(line.key, parseRecord(line.json)?.location ?? "");
     if (line.type !== EDITION && line.type.startsWith("/type/")) return;
     if (languages && !namesAnyOf(languagesIn(line.json), languages)) {
       otherLanguages++;
@@ -54,18 +56,28 @@ async function fillStage(stage: Stage, files: string[], { languages, onChecked }
     }
     stage.add({ file, row: line.row, key: line.key, json: line.json });
     const edition = parseRecord(line.json);
-    if (edition) stage.want([...edition.works.slice(0, 1), ...edition.authors]);
+    if (!edition) return;
+    stage.want([...edition.works.slice(0, 1), ...edition.authors]);
+    if (!namesAnyOf(languagesIn(line.json), ["pt"])) return;
+    // A work's own synopsis and cover are usually English.
+    for (const work of edition.works.slice(0, 1)) {
+      if (edition.description) stage.keep(`description ${work}`, edition.description);
+      if (edition.covers.length > 0) stage.keep(`cover ${work}`, String(edition.covers[0]));
+    }
   });
+  stage.wantWhereRedirectsLead();
   await scan(filesWith.get(WORK), ({ type, row, key, json }, file) => {
     if (type !== WORK) return;
     if (stage.isWanted(key)) stage.fill(key, json);
     // A work names no language, so one without an edition passes no filter.
     else if (languages) return;
     else stage.add({ file, row, key, json });
-    stage.want(parseRecord(json)?.authors ?? []);
+    const { authors = [], series = [] } = parseRecord(json) ?? {};
+    stage.want([...authors, ...series.flatMap((place) => (typeof place === "string" ? [] : place.series))]);
   });
-  await scan(filesWith.get(AUTHOR), ({ type, key, json }) => {
-    if (type === AUTHOR && stage.isWanted(key)) stage.fill(key, parseRecord(json)?.name ?? "");
+  stage.wantWhereRedirectsLead();
+  await scan(new Set([AUTHOR, SERIES].flatMap((type) => [...(filesWith.get(type) ?? [])])), ({ type, key, json }) => {
+    if ((type === AUTHOR || type === SERIES) && stage.isWanted(key)) stage.fill(key, nameIn(parseRecord(json)));
   });
   return otherLanguages;
 }
@@ -75,7 +87,11 @@ function joined(stage: Stage, { file, row, key, json }: StagedBook): SourceRow {
   if (!own) return { file, row, reason: "A linha não tem um registro JSON válido." };
   const workJson = stage.find(own.works[0] ?? "");
   const work = workJson === undefined ? undefined : parseRecord(workJson);
-  const namesOf = (keys: string[] = []) => keys.flatMap((author) => stage.find(author) || []);
-  const names = namesOf(work?.authors);
-  return { file, row, record: toRecord(key, own, work, names.length > 0 ? names : namesOf(own.authors)) };
+  if (work) {
+    const cover = stage.find(`cover ${own.works[0]}`);
+    work.covers = cover ? [Number(cover)] : work.covers;
+    work.description = stage.find(`description ${own.works[0]}`) ?? work.description;
+  }
+  own.works = own.works.map(stage.resolve);
+  return { file, row, record: { ...toRecord(key, own, work, stage.find), language: languagesIn(json)[0] } };
 }

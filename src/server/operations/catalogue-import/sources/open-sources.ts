@@ -7,14 +7,16 @@ import { openSpreadsheet } from "./spreadsheet";
 const MAX_UNPACKED_BYTES = 1024 * 1024 * 1024;
 
 /** Opens each file as what its content shows it to be. If any is broken, none is imported. */
-export async function openSources(files: string[], options: ReadOptions): Promise<Source[]> {
+export async function openSources(files: string[], options: ReadOptions) {
   const sources: Source[] = [];
   const dumps: string[] = [];
+  const logs: string[] = [];
   for (const file of new Set(files)) {
     if (!(await stat(file)).isFile()) throw new OperatorError(`${file}: não é um arquivo.`);
     await naming(file, async () => {
       const start = (await readStart(file, 4096)).toString("latin1").replaceAll("\0", "");
       if (/^\W*\/type\/\w+\t/.test(start)) dumps.push(file);
+      else if (/^\W*\/works\/\w+\t/.test(start)) logs.push(file);
       else sources.push(await openSingle(file, start, options));
     });
   }
@@ -22,7 +24,9 @@ export async function openSources(files: string[], options: ReadOptions): Promis
     const { openDumps } = await import("./open-library");
     sources.push(await naming(dumps.join(", "), () => openDumps(dumps, options)));
   }
-  return sources;
+  const popularity = logs.length > 0 ? (await import("./open-library-popularity")).openPopularity() : undefined;
+  for (const file of logs) await naming(file, async () => popularity?.add(file));
+  return { sources, popularity };
 }
 
 async function openSingle(file: string, start: string, options: ReadOptions): Promise<Source> {

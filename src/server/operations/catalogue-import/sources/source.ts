@@ -1,9 +1,15 @@
+import type { Birth } from "~/server/catalogue/books/authors/person";
+
 /** A book as a file words it, before it is tidied. */
 export interface BookRecord {
   title: string;
   subtitle: string;
   /** One person each, in natural order. */
   authors: string[];
+  authorBirths?: Birth[];
+  originalTitle?: string;
+  /** Besides any that the title names. */
+  series?: { name: string; volume: string }[];
   isbns: string[];
   /** Chosen by whoever keeps the file, so a tidy one is kept as it is. */
   categories?: string[];
@@ -11,8 +17,17 @@ export interface BookRecord {
   subjects: string[];
   description: string;
   pages: string;
+  /** The edition's. */
   year: string;
+  firstYear?: string;
   publisher: string;
+  language?: string;
+  format?: string;
+  duration?: string;
+  translator?: string;
+  narrator?: string;
+  /** Its publisher's word on an ISBN: it replaces what it names, and may lack everything else. */
+  isUpdate?: true;
   popularity?: string;
   coverFile?: string;
   openLibrary?: OpenLibraryKeys;
@@ -45,6 +60,8 @@ export interface SourceSummary {
 
 /** A file that has been read to its end once, so that a broken one is refused before anything is stored. */
 export interface Source extends SourceSummary {
+  /** Who sent it, where files of any name are one feed. */
+  sender?: string;
   read(): AsyncIterable<SourceRow> | Iterable<SourceRow>;
   close?(): void;
 }

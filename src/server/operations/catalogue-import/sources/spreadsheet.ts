@@ -1,4 +1,4 @@
-import { authorReaderFor } from "~/server/operations/files/authors";
+import { authorReaderFor, readBirths } from "~/server/operations/files/authors";
 import { dateOfSerial, readText } from "~/server/operations/files/cells";
 import { type FileSource, unreadable } from "~/server/operations/files/source";
 import { openTable, type TableRow } from "~/server/operations/files/table";
@@ -8,20 +8,30 @@ import type { BookRecord, ReadOptions, Source } from "./source";
 const COLUMNS = {
   title: "Título, Title, Títulos, Título do livro, Título da obra, Book title, Nome do livro, Livro, Obra, Nome, Name",
   subtitle: "Subtítulo, Subtitle",
+  originalTitle: "Título original, Original title",
+  series: "Série, Séries, Saga, Nome da série, Series, Series name, Series title",
+  volume:
+    "Volume, Vol, Tomo, Número na série, Nº na série, Número da série, Posição na série, Ordem na série, Número do volume, Series index, Series number, Series position",
   authors:
     "Autores, Autor, Autora, Autoras, Autor(a), Autor(as), Autore, Autoria, Nome do autor, Escritor, Authors, Author",
-  isbns: "ISBN-13, ISBN, ISBNs, ISBN-10, EAN, EAN-13, ISBN/UID, ISBN/EAN, Código ISBN, Código de barras",
+  isbns: "ISBN-13, ISBN, ISBNs, ISBN-10, EAN, EAN-13, ISBN/UID, ISBN/EAN, ISBN/ISSN, Código ISBN, Código de barras",
   categories: "Categorias, Categoria, Gêneros, Gênero, Gênero literário, Categories, Category, Genres, Genre",
   subjects: "Assuntos, Assunto, Temas, Tema, Gutenberg bookshelf, Subjects, Subject",
   description: "Descrição, Sinopse, Resumo, Description, Synopsis, Summary",
   pages:
-    "Páginas, Número de páginas, Nº de páginas, Nº páginas, N. de páginas, Págs, Pages, Number of pages, Num pages, Page count",
-  year: "Ano, Ano de publicação, Ano de edição, Ano de lançamento, Original publication year, Year, Year published, Publication year",
+    "Páginas, Número de páginas, Nº de páginas, Nº páginas, N. de páginas, Págs, Página, Qtd páginas, Quantidade de páginas, Total de páginas, Pages, Number of pages, Num pages, Page count",
+  year: "Ano, Ano de publicação, Ano de edição, Ano de lançamento, Year, Year published, Publication year",
+  firstYear:
+    "Ano original, Ano da primeira edição, Ano da primeira publicação, Primeira publicação, Ano de publicação original, Original publication year, First published, First publish date",
   date: "Data de publicação, Data de edição, Data de lançamento, Publicação, Lançamento, Publication date, Published, Published date, Publish date",
   publisher: "Editora, Publisher",
   popularity: "Popularidade, Vendas, Número de avaliações, Popularity, Sales, Ratings count",
   coverFile: "Capa, Arquivo da capa, Arquivo de capa, Imagem, Cover, Cover file, Image",
   language: "Idioma, Idiomas, Língua, Línguas, Language, Languages, Language code",
+  format: "Formato, Encadernação, Acabamento, Suporte, Format, Book format, Binding",
+  minutes: "Duração, Minutos, Duration, Minutes",
+  translator: "Tradutor, Tradutores, Tradutora, Tradução, Traduzido por, Translator, Translators",
+  narrator: "Narrador, Narradores, Narradora, Narração, Narrado por, Narrator, Narrators",
 };
 type Field = keyof typeof COLUMNS;
 
@@ -36,14 +46,13 @@ interface SpreadsheetOptions extends ReadOptions {
 export async function openSpreadsheet(file: string, source: FileSource, options: SpreadsheetOptions): Promise<Source> {
   const { languages, maxRows = Number.POSITIVE_INFINITY } = options;
   const names = Object.fromEntries(Object.entries(COLUMNS).map(([field, list]) => [field, list.split(", ")]));
-  if (!languages) names.language = [];
   // An upload has no folder to take covers from.
   if (typeof source !== "string") names.coverFile = [];
   const table = await openTable(source, {
     ...options,
     names: names as Record<Field, string[]>,
     required: ["title"],
-    numbered: ["authors", "categories", "subjects", "language"],
+    numbered: ["authors", "categories", "subjects", "language", "format", "translator"],
   });
   const isWanted = (row: TableRow<Field>) =>
     !languages || !readText(row.get("language")) || namesAnyOf(row.all("language").join(";").split(/[;,/]/), languages);
@@ -89,6 +98,15 @@ function toRecord(row: TableRow<Field>, readAuthors: (cell: string) => string[])
     title: row.get("title"),
     subtitle: row.get("subtitle"),
     authors: row.all("authors").flatMap(readAuthors),
+    authorBirths: row.all("authors").flatMap(readBirths),
+    originalTitle: row.get("originalTitle"),
+    series: [{ name: row.get("series"), volume: row.get("volume") }],
+    firstYear: row.get("firstYear"),
+    language: row.get("language"),
+    format: row.all("format").join(" "),
+    duration: row.get("minutes"),
+    translator: row.all("translator").join(";"),
+    narrator: row.get("narrator"),
     isbns: row.all("isbns"),
     categories: row.all("categories"),
     subjects: row.all("subjects"),

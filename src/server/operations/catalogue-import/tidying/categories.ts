@@ -1,6 +1,6 @@
 import { LRUCache } from "lru-cache";
 import { fold } from "~/common/text";
-import { readText } from "~/server/operations/files/cells";
+import { joinWrappedLines, readText } from "~/server/operations/files/cells";
 import { STANDARD_CATEGORIES } from "./standard-categories";
 
 const MAX_FROM_SUBJECTS = 4;
@@ -35,10 +35,21 @@ export function categoryFolder(): (categories: string[], subjects: string[]) => 
   const kept = remembering(keepOrFold);
   const folded = remembering(foldSubject);
   return (categories, subjects) => {
-    const chosen = pieces(categories, /[;|,/\n>]/).flatMap(kept);
+    const chosen = pieces(categories.map(withoutSentences), /[;|,/\n>]/).flatMap(kept);
     const implied = [...new Set(pieces(subjects, /[;|,/\n]/).flatMap(folded))].slice(0, MAX_FROM_SUBJECTS);
     return [...new Set([...chosen, ...implied])];
   };
+}
+
+/** A blurb that spilled into the column would give a category for each of its clauses. */
+function withoutSentences(cell: string): string {
+  const rest = cell.replace(/^.*(?:[?!…]|\.{3}|\p{Ll}{3}\.(?=\p{Lu}))/su, "");
+  const isProse = (part: string) =>
+    part.includes(",") && part.split(/[,/\n>]/).some((clause) => clause.trim().split(" ").length > 6);
+  return rest
+    .split(/[;|]/)
+    .filter((part) => !isProse(part))
+    .join(";");
 }
 
 function foldSubject(subject: string): string | undefined {
@@ -47,7 +58,7 @@ function foldSubject(subject: string): string | undefined {
 }
 
 function pieces(cells: string[], separator: RegExp): string[] {
-  return cells.flatMap((cell) => cell.split(separator, MAX_PIECES)).slice(0, MAX_PIECES);
+  return cells.flatMap((cell) => joinWrappedLines(cell).split(separator, MAX_PIECES)).slice(0, MAX_PIECES);
 }
 
 /** The same few subjects come back on every row. */

@@ -1,25 +1,28 @@
+import { decodeHTMLStrict } from "entities";
 import { formatNumber } from "~/common/numbers";
 import { excerpt, fold } from "~/common/text";
+import type { EditionFields } from "~/server/catalogue/books/editions/edition";
 import type { BookFields } from "~/server/catalogue/books/stored-books";
-import { titleKey } from "~/server/catalogue/books/title-key";
+import { readAuthors } from "~/server/operations/files/authors";
 import { readCount, readIsbns, readText, readYear } from "~/server/operations/files/cells";
 import { loadHtmlReader } from "~/server/operations/files/html";
-import { withoutSeries } from "~/server/operations/files/series";
+import { BOOK_LIMITS } from "../limits";
+import { languageCode } from "../sources/language";
+import type { BookRecord } from "../sources/source";
 import { categoryFolder } from "./categories";
-import { BOOK_LIMITS } from "./limits";
-import type { BookRecord } from "./sources/source";
+import { isSpecialFormat, readFormat, readMinutes } from "./edition-cells";
+import { readTitle, withoutMarks } from "./title";
 
-export type ImportedBook = Omit<
-  BookFields,
-  "status" | "coverHash" | "editions" | "series" | "originalTitle" | "authorBirths"
-> &
-  Pick<BookRecord, "coverFile" | "openLibrary">;
+export interface ImportedBook
+  extends Omit<BookFields, "status" | "coverHash" | "editions">,
+    Pick<BookRecord, "coverFile" | "openLibrary" | "isUpdate"> {
+  edition: Omit<EditionFields, "title" | "isbn13" | "coverHash" | "source">;
+}
 
 type Tidied = { book: ImportedBook; warnings: string[] } | { reason: string };
 
 const MAX_POPULARITY = 1_000_000_000;
-/** A longer title is split at its subtitle, so that it fits a card. */
-const COMFORTABLE_TITLE_LENGTH = 80;
+const NOT_TRANSLATED = /^(?:(?:n|nao|sem) (?:e )?(?:trad|aplic|se aplica)|original)/;
 
 /** Gives the function that turns one import's records into books, or into the reason why a record is none. */
 export async function loadTidier(): Promise<(record: BookRecord) => Tidied> {
@@ -27,7 +30,7 @@ export async function loadTidier(): Promise<(record: BookRecord) => Tidied> {
   const foldCategories = categoryFolder();
 
   return (record) => {
-    const { title, subtitle } = splitTitle(record);
+    const { title, subtitle, series } = readTitle(record);
     if (!/[\p{L}\p{N}\p{Sm}\p{So}]/u.test(title)) return { reason: "Falta o título." };
     if (title.length > BOOK_LIMITS.title) return { reason: `O título ${overLimit(BOOK_LIMITS.title)}.` };
     if (`${title}${record.authors}`.includes("\ufffd")) {
@@ -50,8 +53,32 @@ export async function loadTidier(): Promise<(record: BookRecord) => Tidied> {
     const popularity = read("Popularidade ilegível", record.popularity, readCount(record.popularity ?? ""));
     read("ISBN inválido ou arredondado", record.isbns[0], isbns[0] ?? null);
 
+    const people = (label: string, cell = "") =>
+      cell === "" || NOT_TRANSLATED.test(fold(cell))
+        ? null
+        : within(BOOK_LIMITS.author, label, readAuthors(cell).join(", "));
+    const originalTitle = readText(withoutMarks(record.originalTitle ?? ""));
+    const edition = {
+      publisher: within(BOOK_LIMITS.publisher, "O nome da editora", readText(decodeHTMLStrict(record.publisher))),
+      year: read("Ano ilegível", record.year, readYear(record.year)),
+      pages: read("Número de páginas ilegível", record.pages, pages > 0 && pages <= BOOK_LIMITS.pages ? pages : null),
+      minutes: read("Duração ilegível", record.duration, readMinutes(record.duration)),
+      format: readFormat(record.format),
+      language: languageCode(readText(record.language ?? "")) ?? null,
+      translator: people("O nome do tradutor", record.translator),
+      narrator: people("O nome do narrador", record.narrator),
+      isSpecial: isSpecialFormat(`${record.format} ${record.publisher}`),
+    };
     const book = {
       title,
+      originalTitle:
+        fold(originalTitle) === fold(title) ? null : within(BOOK_LIMITS.title, "O título original", originalTitle),
+      series: series
+        .filter(({ name }) => within(BOOK_LIMITS.title, "O nome da série", name))
+        .slice(0, BOOK_LIMITS.series),
+      authorBirths: record.authorBirths ?? [],
+      edition,
+      isUpdate: record.isUpdate,
       subtitle: within(BOOK_LIMITS.subtitle, "O subtítulo", subtitle),
       authors: [...new Set(authors)].slice(0, BOOK_LIMITS.authors),
       isbns,
@@ -61,9 +88,9 @@ export async function loadTidier(): Promise<(record: BookRecord) => Tidied> {
         "A descrição",
         readText(record.description) && htmlToText(record.description.replace(/\u00a0|[^\P{Cc}\n]/gu, " ")),
       ),
-      pages: read("Número de páginas ilegível", record.pages, pages > 0 && pages <= BOOK_LIMITS.pages ? pages : null),
-      year: read("Ano ilegível", record.year, readYear(record.year)),
-      publisher: within(BOOK_LIMITS.publisher, "O nome da editora", readText(record.publisher)),
+      pages: edition.pages,
+      year: read("Ano ilegível", record.firstYear, readYear(record.firstYear ?? "")) ?? edition.year,
+      publisher: edition.publisher,
       basePopularity: Math.min(popularity ?? 0, MAX_POPULARITY),
       coverFile: readText(record.coverFile ?? "") || undefined,
       openLibrary: record.openLibrary,
@@ -73,19 +100,3 @@ export async function loadTidier(): Promise<(record: BookRecord) => Tidied> {
 }
 
 const overLimit = (limit: number) => `passa de ${formatNumber(limit)} caracteres`;
-
-/** Catalogues put the subtitle on a second line, or after " : ". One that tells books apart stays in the title. */
-function splitTitle(record: BookRecord): { title: string; subtitle: string } {
-  const subtitle = readText(record.subtitle);
-  const parts = record.title.split(/\n| : /).map((part) => part.replace(/\s+/g, " ").trim());
-  const [first = "", ...rest] = parts.filter(Boolean).map((part) => part.replace(/ [/:;=]$|[:;]$/, ""));
-  const main = withoutSeries(readText(first));
-  if (rest.length === 0) return { title: main, subtitle: fold(subtitle) === fold(main) ? "" : subtitle };
-
-  const isOnLines = record.title.includes("\n");
-  const tail = rest.join(isOnLines ? " " : ": ").replace(/^\(([^()]*)\)$|^\[([^[\]]*)\]$/, "$1$2");
-  const whole = withoutSeries(`${main}: ${tail}`);
-  const isAside = isOnLines ? !/^(?:vol|tomo|livro|parte)/i.test(tail) : titleKey(whole).name === titleKey(main).name;
-  if (!isAside && whole.length <= COMFORTABLE_TITLE_LENGTH) return { title: whole, subtitle };
-  return { title: main, subtitle: subtitle ? `${tail}: ${subtitle}` : tail };
-}
