@@ -48,9 +48,11 @@ function aliasesOf(book: Named, before?: Named) {
   const known = [book.title, ...(before?.editions ?? []).map(({ title }) => title)];
   const titles = new Set(book.editions.map(({ title }) => title).filter((title) => !known.includes(title)));
   const names = [...(before ? [before] : []), ...[...titles].map((title) => ({ ...book, title, subtitle: null }))];
-  return names.flatMap(({ title, subtitle, authors, publisher, year }) => {
+  return names.flatMap(({ title, subtitle, authors, publisher, year, isbns }) => {
     const [alias, own] = [identify({ title, subtitle, authors, publisher, year }), identify(book)];
     const isNeeded = alias.key !== own.key || !isSameWork(alias, own);
-    return isNeeded ? { work_key: alias.key, book_id: book.id, clue: JSON.stringify(alias.clue) } : [];
+    return isNeeded
+      ? { work_key: alias.key, book_id: book.id, clue: JSON.stringify({ ...alias.clue, isbns: isbns.slice(0, 1) }) }
+      : [];
   });
 }
