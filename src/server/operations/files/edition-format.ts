@@ -7,7 +7,7 @@ const WORDS: [EditionFormat, RegExp][] = [
   ["ebook", /\b(?:e ?book|kindle|kobo|nook|epub|pdf|digital|eletronico)\b/],
   [
     "paper",
-    /\b(?:paper|hard|soft|print|physical|board|leather|spiral|library binding|capa|brochura|papel|fisico|impresso|bolso)/,
+    /\b(?:paper|hard|soft|print|physical|board|leather|spiral|library binding|capa|brochura|papel|fisico|impresso|bolso|livro)/,
   ],
 ];
 

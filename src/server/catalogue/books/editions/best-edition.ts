@@ -15,17 +15,14 @@ type Book = BookFields & Partial<Pick<StoredBook, "editedFields">>;
  */
 export function withChange<Changed extends Book>(before: Changed, change: Partial<BookFields>): Changed {
   const after = { ...before, ...change };
-  const given = change.editions ?? editionsAfter(before, after);
-  after.editions = given.toSorted(byMerit);
+  after.editions = (change.editions ?? editionsAfter(before, after)).toSorted(byMerit);
   after.isbns = isbnsOf(after.editions);
 
   const [best] = after.editions;
   if (!best) return after;
-  const [former] = before.editions;
-  const isRetitled = best.title !== after.title && (former ? best.title !== former.title : isPortuguese(best));
   const shown = {
-    title: isRetitled && !onlyAddsNote(best.title, after.title) ? best.title : after.title,
-    publisher: best.publisher ?? (best === given[0] ? after.publisher : null),
+    title: takesTitle(after.title, best, before.editions[0]) ? best.title : after.title,
+    publisher: best.publisher ?? after.publisher,
     pages: best.pages ?? after.pages,
     coverHash: best.coverHash ?? after.coverHash,
   };
@@ -38,9 +35,13 @@ export function withChange<Changed extends Book>(before: Changed, change: Partia
 
 export const languageOf = ({ language, isbn13 }: Edition) => language ?? languageOfIsbn(isbn13);
 
-/** "Duna (Edição de luxo)" is no better a name for "Duna". */
-function onlyAddsNote(title: string, known: string): boolean {
-  return fold(title).startsWith(fold(known)) && titleKey(title).name === titleKey(known).name;
+/** A new best edition renames the book, unless it only words the same title differently: "Duna (Edição de luxo)". */
+function takesTitle(title: string, best: Edition, former?: Edition): boolean {
+  if (best.title === title || best.title === former?.title || fold(best.title) === fold(title)) return false;
+  if (!former && !isPortuguese(best)) return false;
+  const isTranslation =
+    former !== undefined && isPortuguese(best) && !isPortuguese(former) && !best.title.startsWith(title);
+  return isTranslation || titleKey(best.title).name !== titleKey(title).name;
 }
 
 function editionsAfter(before: Book, after: Book): Edition[] {

@@ -49,8 +49,7 @@ function findSame(editions: Edition[], offered: Edition, say: Say): Edition | un
   const fits = (known: Edition) =>
     (["publisher", "format", "year"] as const).every((detail) => agree(known, detail)) &&
     known.isSpecial === offered.isSpecial &&
-    (languageOf(known) ?? "pt") ===
-      (languageOf(offered) ?? (fold(known.title) === fold(offered.title) ? languageOf(known) : null) ?? "pt") &&
+    isSameLanguage(known, offered) &&
     // An ISBN that comes with no publisher may be any publisher's.
     !(offered.isbn13 && known.publisher && !offered.publisher);
   const isBeingCorrected = (known: Edition) =>
@@ -58,6 +57,12 @@ function findSame(editions: Edition[], offered: Edition, say: Say): Edition | un
     known.isbn13 === null &&
     (known.source === say.source || (known.source === null && hasClaim(say.claims, "publisher")));
   return open.find(fits) ?? open.find(isBeingCorrected);
+}
+
+/** A row that gives no sign of its language is in that of an edition with its title, or else in Portuguese. */
+function isSameLanguage(known: Edition, offered: Edition): boolean {
+  if (languageOf(offered) === null && fold(known.title) === fold(offered.title)) return true;
+  return (languageOf(known) ?? "pt") === (languageOf(offered) ?? "pt");
 }
 
 function completed(book: StoredBook, known: Edition, offered: Edition, say: Say | "all"): Edition {

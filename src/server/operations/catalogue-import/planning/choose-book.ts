@@ -4,6 +4,7 @@ import { languageOfIsbn } from "~/server/catalogue/books/isbn";
 import { areOtherVolumes } from "~/server/catalogue/books/series/series-place";
 import type { StoredBook } from "~/server/catalogue/books/stored-books";
 import { isAdaptation } from "~/server/catalogue/books/title-key";
+import { isInCatalogue } from "~/server/catalogue/books/visibility";
 import { type Identity, identify, sharesAuthor } from "~/server/catalogue/books/work-identity";
 import { ALL_CLAIMS, hasClaim } from "./claims";
 import type { DraftCatalogue } from "./draft-catalogue";
@@ -74,7 +75,7 @@ function original({ index }: DraftCatalogue, { book, identity, originalIdentity 
   if (!originalIdentity || !language || isAdaptation(identity.name) || / \d+$/.test(identity.name)) return undefined;
   const lacksLanguage = ({ editions }: StoredBook) =>
     editions.length > 0 && editions.every((edition) => (languageOf(edition) ?? language) !== language);
-  return index.byWork(originalIdentity, (known) => known.status === "listed" && lacksLanguage(known));
+  return index.byWork(originalIdentity, (known) => isInCatalogue(known) && lacksLanguage(known));
 }
 
 function isOtherVolume(one: Identity, other: Identity): boolean {

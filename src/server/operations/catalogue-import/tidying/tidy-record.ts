@@ -5,12 +5,13 @@ import type { EditionFields } from "~/server/catalogue/books/editions/edition";
 import type { BookFields } from "~/server/catalogue/books/stored-books";
 import { readAuthors } from "~/server/operations/files/authors";
 import { readCount, readIsbns, readText, readYear } from "~/server/operations/files/cells";
+import { readFormat } from "~/server/operations/files/edition-format";
 import { loadHtmlReader } from "~/server/operations/files/html";
 import { BOOK_LIMITS } from "../limits";
 import { languageCode } from "../sources/language";
 import type { BookRecord } from "../sources/source";
 import { categoryFolder } from "./categories";
-import { isSpecialFormat, readFormat, readMinutes } from "./edition-cells";
+import { isSpecialFormat, readMinutes } from "./edition-cells";
 import { readTitle, withoutMarks } from "./title";
 
 export interface ImportedBook
@@ -63,7 +64,7 @@ export async function loadTidier(): Promise<(record: BookRecord) => Tidied> {
       year: read("Ano ilegível", record.year, readYear(record.year)),
       pages: read("Número de páginas ilegível", record.pages, pages > 0 && pages <= BOOK_LIMITS.pages ? pages : null),
       minutes: read("Duração ilegível", record.duration, readMinutes(record.duration)),
-      format: readFormat(record.format),
+      format: readFormat(record.format ?? ""),
       language: languageCode(readText(record.language ?? "")) ?? null,
       translator: people("O nome do tradutor", record.translator),
       narrator: people("O nome do narrador", record.narrator),
