@@ -20,6 +20,15 @@ export function calendarDate(instant: Instant, timeZone: string): string {
   return formatDate(instant, timeZone).split("/").reverse().join("-");
 }
 
+export function addDays(date: string, days: number): string {
+  return new Date(Date.parse(date) + days * DAY).toISOString().slice(0, 10);
+}
+
+/** From one calendar date to another. */
+export function daysBetween(first: string, last: string): number {
+  return (Date.parse(last) - Date.parse(first)) / DAY;
+}
+
 const styles = {
   date: { dateStyle: "short" },
   dateTime: { dateStyle: "short", timeStyle: "short" },

@@ -15,6 +15,9 @@ export const account = person.extend({
   createdAt: timestamp,
   membersOnly: z.boolean(),
   sharesActivity: z.boolean(),
+  publicRatings: z.boolean(),
+  /** Whether she has said yes or no to `publicRatings`. */
+  hasChosenRatings: z.boolean(),
   isSuspended: z.boolean(),
   isEmailConfirmed: z.boolean(),
   hasTwoStep: z.boolean(),

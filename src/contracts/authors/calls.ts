@@ -16,6 +16,7 @@ export const authorCalls = defineCalls({
         name: z.string(),
         averageRating: z.number().nullable(),
         reviewCount: z.number(),
+        ratingCount: z.number(),
       }),
       items: z.array(bookCard),
       ...pageFields,

@@ -38,6 +38,8 @@ export const bookCard = z.object({
   cover: z.string().nullable(),
   averageRating: z.number().nullable(),
   reviewCount: z.number(),
+  /** Reviews, and public ratings without one. */
+  ratingCount: z.number(),
 });
 export type BookCard = z.output<typeof bookCard>;
 

@@ -33,11 +33,15 @@ const editionId = idInput.nullable().optional();
 const format = z.enum(EDITION_FORMATS, "Escolha um formato válido.").nullable().optional();
 
 const BAD_PERCENT = "A porcentagem é um número inteiro de 0 a 100.";
-const progress = z.discriminatedUnion("unit", [
-  z.object({ unit: z.literal("page"), value: pages }),
-  z.object({ unit: z.literal("minute"), value: minutes }),
-  z.object({ unit: z.literal("percent"), value: z.int(BAD_PERCENT).min(0, BAD_PERCENT).max(100, BAD_PERCENT) }),
-]);
+export const progressInput = z.discriminatedUnion(
+  "unit",
+  [
+    z.object({ unit: z.literal("page"), value: pages }),
+    z.object({ unit: z.literal("minute"), value: minutes }),
+    z.object({ unit: z.literal("percent"), value: z.int(BAD_PERCENT).min(0, BAD_PERCENT).max(100, BAD_PERCENT) }),
+  ],
+  "Informe o progresso em páginas, porcentagem ou minutos.",
+);
 
 const tag = requiredText("A etiqueta", TAG_LIMIT).regex(/^[^,\n]*$/, "Uma etiqueta não pode ter vírgulas.");
 
@@ -59,14 +63,14 @@ const readingInput = z
   })
   .refine(({ startedOn, finishedOn }) => !isAfter(startedOn, finishedOn), "O fim da leitura vem antes do início.");
 
-const itemChanges = z
+export const itemChanges = z
   .object({
     version: z.int("Informe a versão como um número inteiro."),
     status: statusInput,
     rating: rating.nullable(),
     note: text("A anotação", NOTE_LIMIT).nullable(),
     tags: z.array(tag).max(MAX_TAGS, `Use no máximo ${MAX_TAGS} etiquetas por livro.`),
-    progress: progress.nullable(),
+    progress: progressInput.nullable(),
     pages: pages.min(1, BAD_PAGES).nullable(),
     minutes: minutes.min(1, BAD_MINUTES).nullable(),
     editionId,

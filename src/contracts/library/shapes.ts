@@ -16,7 +16,7 @@ const reading = z.object({
 });
 export type Reading = z.output<typeof reading>;
 
-const progress = z.object({ unit: z.enum(["page", "percent", "minute"]), value: z.number() });
+export const progress = z.object({ unit: z.enum(["page", "percent", "minute"]), value: z.number() });
 export type Progress = z.output<typeof progress>;
 
 /** An entry in a list. It never carries the private note, so admins get the same shape. */

@@ -31,6 +31,7 @@ const profileEdit = z
     removeImage: yesOrNo,
     membersOnly: yesOrNo,
     sharesActivity: yesOrNo,
+    publicRatings: yesOrNo,
   })
   .refine(...confirmsPassword("As senhas não conferem."));
 export type ProfileEdit = z.output<typeof profileEdit>;

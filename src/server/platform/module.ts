@@ -1,4 +1,6 @@
 import type { FastifyInstance } from "fastify";
+import type { ProgressNews } from "~/contracts/diary/shapes";
+import type { Progress } from "~/contracts/library/shapes";
 import type { TargetType } from "~/contracts/moderation/target-types";
 import type { Db } from "./db/database";
 import type { Reportable } from "./reportable";
@@ -37,8 +39,28 @@ export interface Module {
    * for counts: what a suspended reader wrote is kept from sight by `people/visibility`.
    */
   afterSuspensionChange?(tx: Db, userId: number, isSuspended: boolean): Promise<boolean>;
+  /** Runs in the transaction in which an edit of a library entry gives it new progress. */
+  afterBookmarkMove?(tx: Db, move: BookmarkMove): Promise<unknown>;
+  /** What to tell a reader who has just logged progress or finished a book. It runs after the commit, and only reads. */
+  progressNews?(site: Site, advance: Advance): Promise<ProgressNews[]>;
   /** Adds fictional content to a new demo, after its books, readers, shelves and reviews exist. */
   fillDemo?(site: Site, cast: DemoCast): Promise<void>;
+}
+
+export interface BookmarkMove {
+  userId: number;
+  itemId: number;
+  from: Progress | null;
+  to: Progress;
+  date: string | null;
+}
+
+/** `from` and `to` are fractions of the reader's own edition. */
+export interface Advance {
+  userId: number;
+  bookId: number;
+  from: number;
+  to: number;
 }
 
 export interface Job {

@@ -1,7 +1,8 @@
 import { average } from "~/common/numbers";
 import { authorKey } from "~/server/catalogue/books/authors/person";
 import { listedCards } from "~/server/catalogue/books/cards";
-import { popularityOf } from "~/server/catalogue/books/counters";
+import { popularityOf, RANK_COLUMNS } from "~/server/catalogue/books/counters";
+import { type Rated, ratingCountOf, ratingSumOf } from "~/server/catalogue/books/ratings";
 import { isListed } from "~/server/catalogue/books/visibility";
 import { whileUnchanged } from "~/server/platform/cache";
 import type { Db } from "~/server/platform/db/database";
@@ -30,7 +31,7 @@ async function findAuthor(db: Db, slug: string) {
   const books = await db
     .selectFrom("book_authors")
     .innerJoin("books", "books.id", "book_id")
-    .select(["id", "authors", "position", "base_popularity", "reader_count", "review_count", "rating_sum"])
+    .select(["id", "authors", "position", ...RANK_COLUMNS])
     .where("author_id", "=", person.id)
     .where(isListed)
     .execute();
@@ -38,12 +39,13 @@ async function findAuthor(db: Db, slug: string) {
   if (!bestKnown) return null;
 
   const names: string[] = JSON.parse(bestKnown.authors);
-  const sum = (column: "review_count" | "rating_sum") => books.reduce((total, book) => total + book[column], 0);
+  const sum = (figureOf: (book: Rated) => number) => books.reduce((total, book) => total + figureOf(book), 0);
   const author = {
     slug: person.slug,
     name: names[bestKnown.position] ?? slug,
-    averageRating: average(sum("rating_sum"), sum("review_count")),
-    reviewCount: sum("review_count"),
+    averageRating: average(sum(ratingSumOf), sum(ratingCountOf)),
+    ratingCount: sum(ratingCountOf),
+    reviewCount: sum((book) => book.review_count),
   };
   return { author, bookIds: books.map(({ id }) => id) };
 }

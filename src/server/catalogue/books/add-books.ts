@@ -64,6 +64,8 @@ async function addBatch(tx: Db, batch: NewBook[], revision: number): Promise<num
       reader_count: 0,
       review_count: 0,
       rating_sum: 0,
+      bare_rating_count: 0,
+      bare_rating_sum: 0,
     }),
   );
   await resolveSeries(tx, books);

@@ -1,11 +1,11 @@
 import type { Selectable } from "kysely";
-import { average } from "~/common/numbers";
 import type { BookCard } from "~/contracts/books/shapes";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import { inOrderOf } from "~/server/platform/db/id-lists";
 import type { Slot } from "~/server/platform/db/slots";
 import { imageUrl } from "~/server/platform/images/store";
+import { averageRatingOf, RATING_COLUMNS, type Rated, ratingCountOf } from "./ratings";
 import type { SeriesPlace } from "./series/series-place";
 import type { BooksTable } from "./tables";
 
@@ -16,14 +16,11 @@ export const CARD_COLUMNS = [
   "books.authors",
   "books.series",
   "books.cover_hash",
-  "books.review_count",
-  "books.rating_sum",
+  ...RATING_COLUMNS,
 ] as const;
 
-type CardRow = { book_id: number } & Pick<
-  Selectable<BooksTable>,
-  "title" | "authors" | "series" | "cover_hash" | "review_count" | "rating_sum"
->;
+type CardRow = { book_id: number } & Rated &
+  Pick<Selectable<BooksTable>, "title" | "authors" | "series" | "cover_hash">;
 
 export function toCard(row: CardRow): BookCard {
   return {
@@ -35,7 +32,8 @@ export function toCard(row: CardRow): BookCard {
         ? []
         : JSON.parse(row.series).map((place: SeriesPlace) => ({ label: null, ...place, id: String(place.id) })),
     cover: imageUrl(row.cover_hash),
-    averageRating: average(row.rating_sum, row.review_count),
+    averageRating: averageRatingOf(row),
+    ratingCount: ratingCountOf(row),
     reviewCount: row.review_count,
   };
 }

@@ -14,6 +14,8 @@ export interface BooksTable {
   cover_hash: string | null;
   review_count: Generated<number>;
   rating_sum: Generated<number>;
+  bare_rating_count: Generated<number>;
+  bare_rating_sum: Generated<number>;
   ratings_1: Generated<number>;
   ratings_2: Generated<number>;
   ratings_3: Generated<number>;

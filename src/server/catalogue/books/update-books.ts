@@ -4,6 +4,7 @@ import { batches } from "~/server/platform/db/paging";
 import { transact } from "~/server/platform/db/transact";
 import { relinkAuthors } from "./authors/author-links";
 import { linkCategories, type Ranked, unlinkCategories } from "./book-links";
+import { RANK_COLUMNS } from "./counters";
 import { withChange } from "./editions/best-edition";
 import { saveEditions } from "./editions/save-editions";
 import { keepMergedTitle, saveOtherTitles } from "./other-titles";
@@ -84,7 +85,7 @@ function saveBook(tx: Db, after: StoredBook, revision: number) {
       revision,
     })
     .where("id", "=", after.id)
-    .returning(["base_popularity", "reader_count", "review_count", "rating_sum"])
+    .returning(RANK_COLUMNS)
     .executeTakeFirstOrThrow();
 }
 

@@ -11,7 +11,8 @@ import type { BooksTable } from "./tables";
 /** Without `reader_count`, or each shelving would end every kept answer about the book. */
 const BOOK_COLUMNS = [
   ...(["id", "status", "merged_into", "added_by", "title", "subtitle", "original_title", "authors", "series"] as const),
-  ...(["cover_hash", "pages", "year", "publisher", "description", "review_count", "rating_sum"] as const),
+  ...(["cover_hash", "pages", "year", "publisher", "description"] as const),
+  ...(["review_count", "rating_sum", "bare_rating_count", "bare_rating_sum"] as const),
   ...(["ratings_1", "ratings_2", "ratings_3", "ratings_4", "ratings_5"] as const),
 ];
 

@@ -10,8 +10,10 @@ import { accountSuspended, invalid } from "~/server/platform/errors";
 import { prepareImage } from "~/server/platform/images/prepare";
 import { releaseImage, storeImage } from "~/server/platform/images/store";
 import type { Site } from "~/server/platform/site";
+import { runNow } from "~/server/platform/tasks/worker";
 import { refuseUnseenText } from "~/server/platform/unseen-text";
 import type { Viewer } from "~/server/platform/viewer";
+import { choosePublicRatings } from "~/server/reading/ratings/choice";
 
 /** All or nothing: whatever can be refused is judged before anything is stored. */
 export async function editProfile(site: Site, viewer: Viewer, edit: ProfileEdit, upload?: Buffer): Promise<User> {
@@ -32,7 +34,7 @@ export async function editProfile(site: Site, viewer: Viewer, edit: ProfileEdit,
   };
   const photo = upload && (await prepareImage(upload, "avatar"));
 
-  const { before, after } = await transact(site.db, async (tx) => {
+  const { before, after, recountId } = await transact(site.db, async (tx) => {
     const before = await lockUser(tx, viewer.id);
     if (needsPassword && before.password_hash !== user.password_hash) {
       throw invalid("currentPassword", "A senha acabou de ser alterada. Informe a nova.");
@@ -40,10 +42,13 @@ export async function editProfile(site: Site, viewer: Viewer, edit: ProfileEdit,
     refuseUnseenText(before.bio, { seen: edit.seenBio, next: changes.bio });
     const keptPhoto = edit.removeImage ? null : undefined;
     const avatar_hash = photo ? await storeImage(tx, photo) : keptPhoto;
-    return { before, after: await changeAccount(tx, before, { ...changes, avatar_hash }, viewer.sessionId) };
+    const recountId =
+      edit.publicRatings !== undefined && (await choosePublicRatings(tx, viewer.id, edit.publicRatings));
+    return { before, recountId, after: await changeAccount(tx, before, { ...changes, avatar_hash }, viewer.sessionId) };
   });
   if (after.avatar_hash !== before.avatar_hash) await releaseImage(site.db, before.avatar_hash);
   mailAccountChanges(site, before, after);
+  if (recountId) await runNow(site, recountId);
   return after;
 }
 

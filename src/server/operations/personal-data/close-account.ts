@@ -42,6 +42,7 @@ export async function closeAccount(site: Site, userId: number, authorize?: (tx: 
       avatar_hash: null,
       members_only: 1,
       shares_activity: 0,
+      public_ratings: 0,
     });
     await dropMailTo(tx, user.email);
     await saveErasures(tx, [{ account_id: userId, created_at: user.created_at }]);

@@ -1,7 +1,7 @@
 import ISBN from "isbn3";
-import { average } from "~/common/numbers";
 import { splitSpoilers } from "~/common/spoilers";
 import { type Status, wholeStars } from "~/contracts/library/limits";
+import { averageRatingOf, type Rated } from "~/server/catalogue/books/ratings";
 import { numberOf, type SeriesPlace } from "~/server/catalogue/books/series/series-place";
 import type { BooksTable } from "~/server/catalogue/books/tables";
 import type { Entry } from "~/server/reading/library/entry";
@@ -11,10 +11,7 @@ export interface ExportedEntry {
   entry: Entry;
   /** False for a book that was only reviewed, whose entry is a blank one. */
   isShelved: boolean;
-  book: Pick<BooksTable, "title" | "subtitle" | "publisher" | "year" | "pages"> & {
-    rating_sum: number;
-    review_count: number;
-  };
+  book: Pick<BooksTable, "title" | "subtitle" | "publisher" | "year" | "pages"> & Rated;
   authors: string[];
   series: SeriesPlace[];
   isbn13: string | null | undefined;
@@ -43,7 +40,7 @@ export const COLUMNS: Record<string, (exported: ExportedEntry) => string | numbe
   ISBN: ({ isbn13 }) => isbn13 && ISBN.asIsbn10(isbn13),
   ISBN13: ({ isbn13 }) => isbn13,
   "My Rating": ({ entry, review }) => review?.rating ?? (entry.rating === null ? 0 : wholeStars(entry.rating)),
-  "Average Rating": ({ book }) => average(book.rating_sum, book.review_count)?.toFixed(2),
+  "Average Rating": ({ book }) => averageRatingOf(book)?.toFixed(2),
   Publisher: ({ book }) => book.publisher,
   Binding: ({ entry }) => entry.format && BINDINGS[entry.format],
   "Number of Pages": ({ entry, book }) => entry.editionPages ?? book.pages,

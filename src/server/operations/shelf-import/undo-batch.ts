@@ -2,6 +2,7 @@ import { removeUnheldEditions } from "~/server/catalogue/books/editions/reader-e
 import { lockCatalogue } from "~/server/catalogue/books/revision";
 import { removeUnheldBooks } from "~/server/operations/curation/unheld-books";
 import type { Db } from "~/server/platform/db/database";
+import { itemsWithDiary } from "~/server/reading/diary/read";
 import { type Entry, newEntry } from "~/server/reading/library/entry";
 import { lockEntries, removeEntries, saveEntry } from "~/server/reading/library/store";
 import { lockReviews } from "~/server/reading/reviews/locks";
@@ -43,7 +44,11 @@ export async function undoBatch(tx: Db, userId: number, batchId: number, undo: U
 }
 
 async function restoreEntries(tx: Db, userId: number, histories: History[]): Promise<number> {
-  const untouched = histories.filter(isWorkOfImports);
+  const written = await itemsWithDiary(
+    tx,
+    histories.map(({ held }) => held.id),
+  );
+  const untouched = histories.filter((history) => isWorkOfImports(history) && !written.has(history.held.id));
   const added: number[] = [];
   for (const { held, own, later } of untouched) {
     const entry = later.reduce((before: Entry | null, change) => replay(change, before, held.entry), own.before);

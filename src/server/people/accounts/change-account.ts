@@ -11,7 +11,15 @@ import { emailTaken, type User } from "./users";
 /** Columns left undefined keep their value. */
 export type Changes = Pick<
   Updateable<UsersTable>,
-  "name" | "email" | "bio" | "role" | "password_hash" | "avatar_hash" | "members_only" | "shares_activity"
+  | "name"
+  | "email"
+  | "bio"
+  | "role"
+  | "password_hash"
+  | "avatar_hash"
+  | "members_only"
+  | "shares_activity"
+  | "public_ratings"
 >;
 
 /**

@@ -12,6 +12,8 @@ export interface UsersTable {
   suspended_at: number | null;
   members_only: Generated<Flag>;
   shares_activity: Generated<Flag>;
+  /** Null until she is asked. */
+  public_ratings: Flag | null;
   created_at: number;
   email_confirmed_at: number | null;
   /** Null for accounts made by a command, which show no terms. */

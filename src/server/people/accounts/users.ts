@@ -91,6 +91,8 @@ export function toAccount(user: User): Account {
     premiumUntil: isoTime(user.premium_until),
     createdAt: isoTime(user.created_at),
     membersOnly: user.members_only === 1,
+    publicRatings: user.public_ratings === 1,
+    hasChosenRatings: user.public_ratings !== null,
     sharesActivity: user.shares_activity === 1,
     isSuspended: user.suspended_at !== null,
     isEmailConfirmed: user.email_confirmed_at !== null,

@@ -1,3 +1,4 @@
+import { isDeepStrictEqual } from "node:util";
 import type { ItemChanges } from "~/contracts/library/calls";
 import { MAX_READINGS, type Status } from "~/contracts/library/limits";
 import { isAfter } from "~/contracts/library/reading-dates";
@@ -31,7 +32,18 @@ export function addItem(
   });
 }
 
-export async function changeItem(
+export function editItem(site: Site, userId: number, itemId: number, changes: ItemChanges): Promise<void> {
+  const [moment, to] = [momentAt(site), changes.progress];
+  return transact(site.db, async (tx) => {
+    const { progress: from } = await changeItem(tx, userId, itemId, changes, moment);
+    if (!to || isDeepStrictEqual(from, to)) return;
+    const move = { userId, itemId, from, to, date: moment.today };
+    for (const { afterBookmarkMove } of site.modules) if (afterBookmarkMove) await afterBookmarkMove(tx, move);
+  });
+}
+
+/** Gives the entry as it was. */
+async function changeItem(
   db: Db,
   userId: number,
   id: number,
@@ -42,7 +54,7 @@ export async function changeItem(
   if (dates.some((date) => isAfter(date, moment.today))) {
     throw invalid("readings", "A data de uma leitura não pode estar no futuro.");
   }
-  await transact(db, async (tx) => {
+  return transact(db, async (tx) => {
     const [held] = await lockEntries(tx, userId, "id", [id]);
     if (!held) throw itemNotFound();
     if (version !== undefined && version !== held.row.version) {
@@ -56,6 +68,7 @@ export async function changeItem(
     const moved = withStatus(held.entry, changes.status ?? held.entry.status, moment);
     const entry = editionId === undefined ? moved : withEdition(moved, await editionOf(editionId));
     await saveEntry(tx, held, withChanges(entry, changes));
+    return held.entry;
   });
 }
 
@@ -73,13 +86,13 @@ export async function removeItem({ db }: Site, userId: number, id: number): Prom
   if ((await transact(db, (tx) => removeRestorably(tx, userId, [id]))).length === 0) throw itemNotFound();
 }
 
-function withChanges(
+export const notBeingRead = () => invalid("progress", "Marque o livro como Lendo para registrar o progresso.");
+
+export function withChanges(
   entry: Entry,
   { format, tags, note, pages, minutes, readings, ...rest }: Omit<ItemChanges, "version" | "editionId">,
 ): Entry {
-  if (rest.progress && entry.status !== "reading") {
-    throw invalid("progress", "Marque o livro como Lendo para registrar o progresso.");
-  }
+  if (rest.progress && entry.status !== "reading") throw notBeingRead();
   const changed = settled({
     ...entry,
     ...rest,

@@ -2,6 +2,7 @@ import { isAfter } from "~/contracts/library/reading-dates";
 import { adjustBookCounters } from "~/server/catalogue/books/counters";
 import { type Db, isoTime } from "~/server/platform/db/database";
 import { repoint } from "~/server/platform/db/foreign-keys";
+import { settleRatings } from "~/server/reading/ratings/settle";
 import { combineEntries } from "./combine";
 import type { Entry } from "./entry";
 import { replaceReadings } from "./readings";
@@ -34,8 +35,9 @@ async function moveEntries(tx: Db, holderIds: number[], fromId: number, intoId: 
     .set({ book_id: intoId })
     .where("book_id", "=", fromId)
     .where("user_id", "in", holderIds)
-    .returning("id")
+    .returning(["user_id", "rating"])
     .execute();
+  for (const { user_id, rating } of moved) if (rating) await settleRatings(tx, user_id, [fromId, intoId]);
   await adjustBookCounters(tx, fromId, { readers: -moved.length });
   await adjustBookCounters(tx, intoId, { readers: moved.length });
 }

@@ -4,14 +4,13 @@ import { getUser } from "~/server/people/accounts/users";
 import { implement } from "~/server/platform/http/implement";
 import type { Module } from "~/server/platform/module";
 import { changeMany } from "./bulk";
-import { addItem, changeItem, removeItem, rereadItem } from "./change";
+import { addItem, editItem, removeItem, rereadItem } from "./change";
 import { listItems } from "./listing/list";
 import { sift } from "./listing/sift";
 import { mergeEntries } from "./merge";
 import { eraseLibrary, exportLibrary } from "./personal-data";
 import { getItem } from "./read";
 import { forgetOldRemovals } from "./removals";
-import { momentAt } from "./shelve";
 
 export default {
   routes(app, site) {
@@ -29,7 +28,7 @@ export default {
         return { item: await getItem(db, viewer.id, id) };
       },
       async "PATCH /library-items/:id"({ viewer, params, body }) {
-        await changeItem(db, viewer.id, params.id, body, momentAt(site));
+        await editItem(site, viewer.id, params.id, body);
         return { item: await getItem(db, viewer.id, params.id) };
       },
       async "POST /library-items/:id/reread"({ viewer, params }) {

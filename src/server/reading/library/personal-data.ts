@@ -1,4 +1,5 @@
 import { setImmediate } from "node:timers/promises";
+import { RATING_COLUMNS } from "~/server/catalogue/books/ratings";
 import { type Db, isoTime } from "~/server/platform/db/database";
 import { batches } from "~/server/platform/db/paging";
 import { inSlices } from "~/server/platform/db/slices";
@@ -14,8 +15,7 @@ export const EXPORTED_BOOK_COLUMNS = [
   "books.publisher",
   "books.year",
   "books.pages",
-  "books.rating_sum",
-  "books.review_count",
+  ...RATING_COLUMNS,
 ] as const;
 
 /** A reader's whole library, oldest first, in slices that let other requests through. */

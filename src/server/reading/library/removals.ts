@@ -34,7 +34,7 @@ export async function restoreEntries(tx: Db, userId: number, ids: number[]): Pro
   const restored: number[] = [];
   for (const { item_id, snapshot } of removals)
     if (await restoreSnapshot(tx, JSON.parse(snapshot))) restored.push(item_id);
-  await countAsHeld(tx, await lockEntries(tx, userId, "id", restored));
+  await countAsHeld(tx, userId, await lockEntries(tx, userId, "id", restored));
   return restored;
 }
 

@@ -6,6 +6,7 @@ import { countEditionReaders } from "~/server/catalogue/books/editions/reader-ed
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import type { Slot } from "~/server/platform/db/slots";
+import { settleRatings } from "~/server/reading/ratings/settle";
 import type { Entry, Reading } from "./entry";
 import {
   areSameReadings,
@@ -65,11 +66,13 @@ export async function addEntries(tx: Db, userId: number, entries: Map<number, En
     tx,
     added.map(({ id, entry }) => ({ id, readings: withMediumOf(entry, entry.readings) })),
   );
-  await countAsHeld(tx, added);
+  await countAsHeld(tx, userId, added);
   return added;
 }
 
-export async function countAsHeld(tx: Db, entries: StoredEntry[]): Promise<void> {
+export async function countAsHeld(tx: Db, userId: number, entries: StoredEntry[]): Promise<void> {
+  const ratedIds = entries.flatMap(({ bookId, entry }) => (entry.rating ? bookId : []));
+  await settleRatings(tx, userId, ratedIds);
   for (const { bookId } of entries) await adjustBookCounters(tx, bookId, { readers: 1 });
   const editionIds = entries.map(({ entry }) => entry.editionId);
   await countEditionReaders(tx, editionIds, 1);
@@ -84,7 +87,7 @@ const insertItems = compiledOnce((tx, rows: Slot<Insertable<LibraryItemsTable>[]
 );
 
 /** Stores a new version of an entry that `lockEntries` gave. False if its reader would see no difference. */
-export async function saveEntry(tx: Db, { id, entry: before }: StoredEntry, entry: Entry): Promise<boolean> {
+export async function saveEntry(tx: Db, { id, bookId, entry: before }: StoredEntry, entry: Entry): Promise<boolean> {
   if (entry === before) return false;
   const hasNewReadings = !areSameReadings(entry.readings, before.readings);
   const hasMovedOn =
@@ -93,7 +96,8 @@ export async function saveEntry(tx: Db, { id, entry: before }: StoredEntry, entr
   const shown = (version: Entry) => toColumns({ ...version, trail: null, importMarks: [] });
   const isChanged = hasMovedOn || !isDeepStrictEqual(shown(entry), shown(before));
 
-  await updateItem(tx, id, toColumns({ ...entry, trail }), isChanged ? 1 : 0);
+  const [saved] = await updateItem(tx, id, toColumns({ ...entry, trail }), isChanged ? 1 : 0);
+  if (saved && entry.rating !== before.rating) await settleRatings(tx, saved.user_id, [bookId]);
   if (hasNewReadings) await replaceReadings(tx, id, before.readings, entry);
   if (entry.editionId !== before.editionId) {
     await countEditionReaders(tx, [before.editionId], -1);
@@ -108,7 +112,8 @@ const updateItem = compiledOnce(
       .updateTable("library_items")
       .set({ ...columns, edition_id: editionIfStored(columns.edition_id) })
       .set("version", (row) => row("version", "+", versionStep))
-      .where("id", "=", id),
+      .where("id", "=", id)
+      .returning("user_id"),
 );
 
 /** Gives how many of the ids were the reader's. */
@@ -118,8 +123,10 @@ export async function removeEntries(tx: Db, userId: number, ids: readonly number
     .deleteFrom("library_items")
     .where("user_id", "=", userId)
     .where("id", "in", ids)
-    .returning(["book_id", "edition_id"])
+    .returning(["book_id", "edition_id", "rating"])
     .execute();
+  const ratedIds = removed.flatMap(({ book_id, rating }) => (rating ? book_id : []));
+  await settleRatings(tx, userId, ratedIds);
   for (const { book_id } of removed) await adjustBookCounters(tx, book_id, { readers: -1 });
   const editionIds = removed.map(({ edition_id }) => edition_id);
   await countEditionReaders(tx, editionIds, -1);

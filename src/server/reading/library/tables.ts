@@ -8,7 +8,7 @@ export interface LibraryItemsTable {
   user_id: number;
   book_id: number;
   status: Status;
-  /** The personal rating, in quarter stars. It never feeds a book's average. */
+  /** The personal rating, in quarter stars. It feeds a book's average only if its reader chose so. */
   rating: number | null;
   created_at: number;
   status_changed_at: number;

@@ -2,6 +2,7 @@ import { adjustBookCounters } from "~/server/catalogue/books/counters";
 import { notify } from "~/server/people/notifications/notify";
 import type { Db } from "~/server/platform/db/database";
 import { keepAsPrivateNote } from "~/server/reading/library/private-note";
+import { settleRatings } from "~/server/reading/ratings/settle";
 import { lockReviews } from "./locks";
 
 const SLICE = 8;
@@ -28,6 +29,7 @@ export async function mergeReviews(tx: Db, fromId: number, intoId: number): Prom
   await tx.updateTable("reviews").set({ edited_at: Date.now() }).where("id", "in", newerIds).execute();
   await tx.deleteFrom("reviews").where("id", "in", idsOf(outdated)).execute();
   await tx.updateTable("reviews").set({ book_id: intoId }).where("id", "in", idsOf(leaving)).execute();
+  for (const userId of writerIds) await settleRatings(tx, userId, [fromId, intoId]);
 
   const counted = locked.filter(({ is_hidden }) => !is_hidden);
   const ratingsOf = (bookId: number) => counted.filter(({ book_id }) => book_id === bookId).map(({ rating }) => rating);

@@ -4,6 +4,7 @@ import { lockingUsers } from "~/server/people/accounts/users";
 import type { Db } from "~/server/platform/db/database";
 import { batches } from "~/server/platform/db/paging";
 import type { Copy, Measure } from "~/server/platform/reportable";
+import { settleRatings } from "~/server/reading/ratings/settle";
 import { removeComment } from "./comments";
 import { settleComments, showRestoredReview } from "./hiding";
 import { lockReviews } from "./locks";
@@ -43,10 +44,11 @@ export const reviewRemoval: Measure = {
         text: copy.text ?? "",
       })
       .onConflict((rewritten) => rewritten.doNothing())
-      .returning("id")
+      .returning("user_id")
       .executeTakeFirst();
     if (!restored) return "A review não pôde voltar, porque outra do mesmo livro foi publicada no lugar dela.";
 
+    await settleRatings(tx, restored.user_id, [book.id]);
     await restoreComments(tx, id, copies);
     const likes = copies.filter(({ kind }) => kind === "like").map((like) => ({ ...hiddenRow(like), review_id: id }));
     for (const batch of batches(likes)) await tx.insertInto("review_likes").values(batch).execute();

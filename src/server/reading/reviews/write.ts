@@ -12,6 +12,7 @@ import { transact } from "~/server/platform/db/transact";
 import { conflict, invalid } from "~/server/platform/errors";
 import { refuseUnseenText } from "~/server/platform/unseen-text";
 import type { Viewer } from "~/server/platform/viewer";
+import { settleRatings } from "~/server/reading/ratings/settle";
 import { getOwnReview, reviewNotFound } from "./read";
 
 interface Content {
@@ -65,6 +66,7 @@ export function addReview(db: Db, review: Content & { userId: number; bookId: nu
   return transact(db, async (tx) => {
     const [added] = await insertReview(tx, { user_id: userId, book_id: bookId, rating, text, created_at: createdAt });
     if (!added) return null;
+    await settleRatings(tx, userId, [bookId]);
     await adjustBookCounters(tx, bookId, { addedRatings: [rating] });
     return added.id;
   });
@@ -82,6 +84,7 @@ const insertReview = compiledOnce((tx, review: Slot<Insertable<Tables["reviews"]
 export function removeReview(db: Db, id: number) {
   return transact(db, async (tx) => {
     const removed = await tx.deleteFrom("reviews").where("id", "=", id).returningAll().executeTakeFirst();
+    if (removed) await settleRatings(tx, removed.user_id, [removed.book_id]);
     if (removed?.is_hidden === 0) await adjustBookCounters(tx, removed.book_id, { removedRatings: [removed.rating] });
     return removed;
   });

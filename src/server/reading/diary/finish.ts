@@ -1,0 +1,90 @@
+import { sql } from "kysely";
+import type { Finishing } from "~/contracts/diary/calls";
+import { wholeStars } from "~/contracts/library/limits";
+import { lengthIn } from "~/contracts/library/progress";
+import { isAfter } from "~/contracts/library/reading-dates";
+import { listedCards } from "~/server/catalogue/books/cards";
+import { isListed } from "~/server/catalogue/books/visibility";
+import { requireActiveAuthor } from "~/server/people/accounts/standing";
+import type { Db } from "~/server/platform/db/database";
+import { transact } from "~/server/platform/db/transact";
+import { invalid } from "~/server/platform/errors";
+import type { Site } from "~/server/platform/site";
+import type { Viewer } from "~/server/platform/viewer";
+import type { Entry } from "~/server/reading/library/entry";
+import { itemNotFound } from "~/server/reading/library/read";
+import { momentAt } from "~/server/reading/library/shelve";
+import { withStatus } from "~/server/reading/library/status";
+import { type StoredEntry, saveEntry } from "~/server/reading/library/store";
+import { postReview } from "~/server/reading/reviews/write";
+import { todayAt } from "./days";
+import { fractionKnown } from "./how-far";
+import { keepBookmarkMove, lockEntry, pastDate } from "./log";
+import { copyOf, latestEntry } from "./steps";
+
+export function finishBook(site: Site, viewer: Viewer, itemId: number, { rating, review, ...given }: Finishing) {
+  const date = pastDate(given.date, todayAt(site));
+  return transact(site.db, async (tx) => {
+    await requireActiveAuthor(tx, viewer.id);
+    const held = await lockEntry(tx, viewer.id, itemId);
+    const from = await fractionKnown(tx, viewer.id, held.bookId);
+    const stars = rating === undefined ? held.entry.rating : rating;
+    const entryId = await logLastStretch(tx, viewer.id, held, date);
+    await saveEntry(tx, held, { ...endedOn(withStatus(held.entry, "read", momentAt(site)), date), rating: stars });
+    if (review) {
+      if (!stars) throw invalid("rating", "Dê uma nota para publicar a review.");
+      await postReview(tx, viewer, { itemId: held.bookId, rating: wholeStars(stars), text: review });
+    }
+    return { entryId, advance: { userId: viewer.id, bookId: held.bookId, from, to: 1 } };
+  });
+}
+
+/** The pages from her bookmark to the end count for the day on which she finished. */
+async function logLastStretch(tx: Db, userId: number, { id: itemId, entry }: StoredEntry, date: string) {
+  const [from, readingId] = [entry.progress, entry.readings.at(-1)?.id];
+  if (entry.status !== "reading" || !from || !readingId) return null;
+  const end = lengthIn(from.unit, await copyOf(tx, itemId));
+  const latest = await latestEntry(tx, readingId);
+  if (!end || from.value >= end || (latest && latest.read_on > date)) return null;
+  return keepBookmarkMove(tx, { userId, itemId, from, to: { unit: from.unit, value: end }, date });
+}
+
+/** A start that would follow the end was only the day on which she shelved the book. */
+function endedOn(entry: Entry, finishedOn: string): Entry {
+  const last = entry.readings.findLast(({ outcome }) => outcome === "finished");
+  const readings = entry.readings.map((reading) =>
+    reading === last
+      ? { ...reading, finishedOn, startedOn: isAfter(reading.startedOn, finishedOn) ? null : reading.startedOn }
+      : reading,
+  );
+  return { ...entry, readings };
+}
+
+export async function getFinishingOffer(db: Db, userId: number, itemId: number) {
+  const own = (table: "library_items" | "reviews") =>
+    db.selectFrom(table).select(["id", "book_id"]).where("user_id", "=", userId);
+  const { book_id } = await own("library_items").where("id", "=", itemId).executeTakeFirstOrThrow(itemNotFound);
+  const review = await own("reviews").where("book_id", "=", book_id).executeTakeFirst();
+  const [book] = await listedCards(
+    db,
+    (await nextVolume(db, book_id)).map(({ id }) => id),
+  );
+  const shelved = book && (await own("library_items").where("book_id", "=", Number(book.id)).executeTakeFirst());
+  return { reviewId: review ? String(review.id) : null, next: book ? { book, isShelved: Boolean(shelved) } : null };
+}
+
+/** The next of the series' main books, which have whole numbers. */
+function nextVolume(db: Db, bookId: number) {
+  return db
+    .selectFrom("book_series as own")
+    .innerJoin("book_series as later", "later.series_id", "own.series_id")
+    .innerJoin("books", "books.id", "later.book_id")
+    .select("books.id")
+    .where("own.book_id", "=", bookId)
+    .whereRef("later.position", ">", "own.position")
+    .where(sql<boolean>`later.position = round(later.position)`)
+    .where(isListed)
+    .orderBy(sql`later.position - own.position, later.label is not null, books.id`)
+    .limit(1)
+    .execute();
+}
