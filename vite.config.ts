@@ -1,7 +1,7 @@
 import { fileURLToPath } from "node:url";
 import tailwindcss from "@tailwindcss/vite";
 import react from "@vitejs/plugin-react";
-import { defineConfig, type Plugin, parseSync, Visitor } from "vite";
+import { defineConfig, type Plugin, parseSync, type Rolldown, Visitor } from "vite";
 import manifest from "./package.json" with { type: "json" };
 
 /** A contract imported as a value would add zod to every visit. */
@@ -39,6 +39,18 @@ const quickObjectSpread: Plugin = {
 const SHARED_BY_PAGES =
   /lucide-react|src\/(common|contracts|web\/core|web\/ui)\/(?!.*(dialog|submit-row|table|credential|private-page|address-search|view-chips|\.css))/;
 
+const FIRST_VISIT = /web\/(app\/browser|routes\/public\/livro\._id)\.tsx$/;
+
+/** Most visits begin at a book, so all that its page imports, and nothing else, goes in one file. */
+function firstVisitChunk(id: string, graph: Rolldown.ChunkingContext): string | null {
+  const importers = new Set(graph.getModuleInfo(id)?.importers);
+  for (const importer of importers) {
+    if (FIRST_VISIT.test(importer)) return "first-visit";
+    for (const next of graph.getModuleInfo(importer)?.importers ?? []) importers.add(next);
+  }
+  return null;
+}
+
 export default defineConfig({
   plugins: [react(), tailwindcss(), noZodInBrowser, quickObjectSpread],
   resolve: {
@@ -61,7 +73,14 @@ export default defineConfig({
         reportCompressedSize: false,
         rolldownOptions: {
           input: "src/web/app/browser.tsx",
-          output: { codeSplitting: { groups: [{ name: "shared", test: SHARED_BY_PAGES, minShareCount: 3 }] } },
+          output: {
+            codeSplitting: {
+              groups: [
+                { name: firstVisitChunk, debugName: "first-visit", priority: 1 },
+                { name: "shared", test: SHARED_BY_PAGES, minShareCount: 3 },
+              ],
+            },
+          },
         },
       },
     },

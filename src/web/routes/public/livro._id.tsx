@@ -1,26 +1,28 @@
 import { useQuery } from "@tanstack/react-query";
 import { Navigate, useParams, useSearchParams } from "react-router";
-import type { Book } from "~/contracts/books/shapes";
 import { errorMessage, errorStatus } from "~/web/core/api-errors";
 import type { Prefetch } from "~/web/core/page";
-import { useSession } from "~/web/core/session";
 import { BookHead } from "~/web/features/books/book-head";
 import { BookLayout, BookSkeleton } from "~/web/features/books/book-layout";
 import { BuyButtons } from "~/web/features/books/buy-buttons";
 import { bookQuery } from "~/web/features/books/queries";
 import { RatingDistribution } from "~/web/features/books/rating-distribution";
-import { BookTools } from "~/web/features/curation/book-tools";
 import { useOwnEntry } from "~/web/features/library/queries";
 import { ShelveControl } from "~/web/features/library/shelve-control";
-import { AddToListButton } from "~/web/features/lists/add-to-list-button";
 import { ReportButton } from "~/web/features/moderation/report-button";
 import { AlsoLiked } from "~/web/features/recommendations/also-liked";
 import { bookReviewsQuery, reviewViewIn } from "~/web/features/reviews/queries";
 import { ReviewSection } from "~/web/features/reviews/review-section";
 import { Button } from "~/web/ui/button";
 import { DeadEnd } from "~/web/ui/dead-end";
+import { readerPart } from "~/web/ui/lazy-part";
 import { Page } from "~/web/ui/page";
 import { PageHead } from "~/web/ui/page-head";
+
+const ReaderTools = readerPart(
+  () => import("../parts/book-reader-tools"),
+  "flex min-h-11 flex-wrap content-start items-center justify-center md:min-h-22 [&>.button]:px-2",
+);
 
 export const prefetch: Prefetch = async ({ queryClient, search, params: { id = "" } }) => {
   const [book] = await Promise.all([
@@ -76,20 +78,5 @@ export default function BookPage() {
       </BookLayout>
       <AlsoLiked bookId={id} />
     </Page>
-  );
-}
-
-function ReaderTools({ book }: { book: Book }) {
-  const { isSignedIn } = useSession();
-  return (
-    <div className="flex min-h-11 flex-wrap content-start items-center justify-center visitor:hidden md:min-h-22 [&>.button]:px-2">
-      {isSignedIn && (
-        <>
-          <AddToListButton bookId={book.id} />
-          <BookTools book={book} />
-          <ReportButton targetType="book" targetId={book.id} />
-        </>
-      )}
-    </div>
   );
 }

@@ -1,0 +1,15 @@
+import type { Book } from "~/contracts/books/shapes";
+import { BookTools } from "~/web/features/curation/book-tools";
+import { AddToListButton } from "~/web/features/lists/add-to-list-button";
+import { ReportButton } from "~/web/features/moderation/report-button";
+
+/** The book page's buttons that visitors never download. */
+export default function BookReaderTools({ book }: { book: Book }) {
+  return (
+    <>
+      <AddToListButton bookId={book.id} />
+      <BookTools book={book} />
+      <ReportButton targetType="book" targetId={book.id} />
+    </>
+  );
+}
