@@ -77,7 +77,7 @@ test("when the network drops, the next page still shows its own error", async ({
   await context.setOffline(true);
   await navigate(page, book.path);
   await expect(page.getByRole("heading", { name: "Erro ao carregar livro." })).toBeVisible();
+  await expect(page.getByRole("button", { name: "Tentar novamente" })).toBeVisible();
   await context.setOffline(false);
-  await page.getByRole("button", { name: "Tentar novamente" }).click();
   await expect(page.getByRole("heading", { name: book.title })).toBeVisible();
 });

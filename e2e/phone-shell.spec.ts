@@ -86,3 +86,10 @@ test("offline, the menu opens and a dialog says why it cannot, then works when t
   await button(page, "Pôr em uma lista").click();
   await expect(page.getByRole("dialog")).toBeVisible();
 });
+
+test("the brand fits beside an admin's links on the narrowest wide screen", async ({ page, admin }) => {
+  await page.setViewportSize({ width: 1024, height: 768 });
+  await visit(page, "/termos", { as: admin });
+  await page.getByRole("link", { name: "Admin", exact: true }).waitFor();
+  expect(await isBrandWhole(page)).toBe(true);
+});

@@ -6,14 +6,12 @@ const ENTRY = "src/web/app/browser.tsx";
 
 /** The fixed part of a page's head: styles, fonts, and every script that the route needs, fetched side by side. */
 export function headTags(manifest: Manifest, routeSource: string | undefined): string {
-  const needed = new Set([ENTRY, routeSource ?? ENTRY]);
-  for (const name of needed) for (const imported of manifest[name]?.imports ?? []) needed.add(imported);
-  const [entry, ...chunks] = [...needed].flatMap((name) => manifest[name] ?? []);
+  const [entry, ...chunks] = chunksFor(manifest, routeSource);
   // Those of controls and titles, which every page opens with.
   const fonts = Object.values(manifest).filter(({ file }) => /-latin-(wght|600)-normal-.*\.woff2$/.test(file));
 
   return [
-    styleTags(manifest, [...needed]),
+    styleTags(manifest, routeSource),
     ...fonts.map(({ file }) => `<link rel="preload" href="/${file}" as="font" type="font/woff2" crossorigin>`),
     `<script type="module" src="/${entry?.file}" fetchpriority="low"></script>`,
     ...chunks.map(({ file }) => `<link rel="modulepreload" href="/${file}" fetchpriority="low">`),
@@ -26,7 +24,13 @@ export function headTags(manifest: Manifest, routeSource: string | undefined): s
 }
 
 /** The theme and the style sheets. */
-export function styleTags(manifest: Manifest, sources = [ENTRY]): string {
-  const sheets = sources.flatMap((name) => manifest[name]?.css ?? []);
+export function styleTags(manifest: Manifest, routeSource?: string): string {
+  const sheets = chunksFor(manifest, routeSource).flatMap(({ css }) => css ?? []);
   return `<script>${FIRST_PAINT_SCRIPT}</script>${sheets.map((file) => `<link rel="stylesheet" href="/${file}">`).join("")}`;
+}
+
+function chunksFor(manifest: Manifest, routeSource = ENTRY) {
+  const needed = new Set([ENTRY, routeSource]);
+  for (const name of needed) for (const imported of manifest[name]?.imports ?? []) needed.add(imported);
+  return [...needed].flatMap((name) => manifest[name] ?? []);
 }

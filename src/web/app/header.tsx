@@ -26,7 +26,10 @@ export function Header() {
       <header className="sticky top-0 z-30 border-line border-b bg-paper print:hidden">
         <div className="frame flex h-16 items-center lg:gap-1">
           <Brand />
-          <nav aria-label="Principal" className="hidden items-center lg:flex xl:gap-1">
+          <nav
+            aria-label="Principal"
+            className="hidden items-center lg:flex max-xl:[&_.nav-link]:px-2 max-xl:[&_.nav-link]:text-sm"
+          >
             <MainLinks />
           </nav>
           <Link to="/busca" aria-label="Pesquisar livros" className="icon-button signed-in:max-sm:hidden lg:ml-1">
