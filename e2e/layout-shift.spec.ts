@@ -79,7 +79,7 @@ test("a blocked reader's review, profile and list never show, not even while the
   const words = page.getByRole("main").getByText(text);
 
   for (const address of [`/review/${review._id}`, `/lista/${list._id}`, `/perfil/${bia.id}`, `/livro/${id}`]) {
-    const release = await holdCalls(page, "**/api/**");
+    const release = await holdCalls(page, /\/api\/(?!health)/);
     await visit(page, address, { as: ana });
     await expect(words.first(), address).toBeAttached();
     await expect(words.filter({ visible: true }), address).toHaveCount(0);

@@ -8,6 +8,8 @@ import { conflict, notFound } from "~/server/platform/errors";
 import type { ViewerRef } from "~/server/platform/viewer";
 import { booksOf, listNotFound } from "./read";
 
+const LISTS_PER_SLICE = 100;
+
 export function addToList(db: Db, owner: ViewerRef, listId: number, bookId: number) {
   return transact(db, async (tx) => {
     // The book before the list, as in a merge.
@@ -64,10 +66,15 @@ export async function lockOwnList(tx: Db, ownerId: number, id: number) {
 }
 
 /** A list that held both books keeps the surviving one, where it was. */
-export async function mergeListedBooks(tx: Db, fromId: number, intoId: number): Promise<void> {
-  await tx.deleteFrom("list_books").where("book_id", "=", fromId).where("list_id", "in", holding(tx, intoId)).execute();
-  await tx.updateTable("list_books").set({ book_id: intoId }).where("book_id", "=", fromId).execute();
-  await recountListsHolding(tx, intoId);
+export async function mergeListedBooks(tx: Db, fromId: number, intoId: number): Promise<boolean> {
+  const ids = (await holding(tx, fromId).limit(LISTS_PER_SLICE).execute()).map(({ list_id }) => list_id);
+  if (ids.length === 0) return false;
+  await lockingRows(tx, "lists", "book_count").where("id", "in", ids).execute();
+  const isLeaving = sql<boolean>`book_id = ${fromId} and list_id in (${sql.join(ids)})`;
+  await tx.deleteFrom("list_books").where(isLeaving).where("list_id", "in", holding(tx, intoId)).execute();
+  await tx.updateTable("list_books").set({ book_id: intoId }).where(isLeaving).execute();
+  await recount(tx).where("id", "in", ids).execute();
+  return true;
 }
 
 /** Call it after a book leaves the catalogue or returns to it. */
