@@ -24,7 +24,7 @@ export function startJobs(site: Site): () => Promise<void> {
 async function repeat(site: Site, job: Job, signal: AbortSignal): Promise<void> {
   while (!signal.aborted) {
     try {
-      if (job.onEveryInstance || (await claimTurn(site, job))) await job.run(site, signal);
+      if (job.onEveryInstance || (await claimRun(site, job))) await job.run(site, signal);
     } catch (error) {
       if (!signal.aborted) site.log.error({ err: error, job: job.name }, "job failed");
     }
@@ -33,10 +33,10 @@ async function repeat(site: Site, job: Job, signal: AbortSignal): Promise<void> 
 }
 
 /** Moves the job's next run forward if it is due. Of several instances, exactly one succeeds. */
-async function claimTurn({ db }: Site, job: Job): Promise<boolean> {
+async function claimRun({ db }: Site, job: Job): Promise<boolean> {
   const now = Date.now();
-  const turn = await db.selectFrom("jobs").select("next_run_at").where("name", "=", job.name).executeTakeFirst();
-  if (turn && turn.next_run_at > now) return false;
+  const scheduled = await db.selectFrom("jobs").select("next_run_at").where("name", "=", job.name).executeTakeFirst();
+  if (scheduled && scheduled.next_run_at > now) return false;
 
   const next = { next_run_at: now + job.everyMs };
   const claimed = await db

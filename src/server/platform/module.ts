@@ -66,7 +66,7 @@ export interface Advance {
 export interface Job {
   name: string;
   everyMs: number;
-  /** By default one instance runs each turn; this runs it on all. Either way a job must be safe to repeat. */
+  /** By default one instance makes each run; this runs it on all. Either way a job must be safe to repeat. */
   onEveryInstance?: true;
   /** `signal` aborts when the site shuts down. */
   run(site: Site, signal: AbortSignal): Promise<void>;

@@ -17,7 +17,7 @@ declare module "~/server/platform/db/database" {
   }
 }
 
-const AUTHORS_PER_TURN = 50;
+const AUTHORS_PER_SLICE = 50;
 
 /** The summary of each of these readers who has anything in feeds, read from the entries themselves. */
 export function summarise(db: Db, authors: readonly number[]) {
@@ -48,9 +48,9 @@ export async function trackAuthor(tx: Db, userId: number): Promise<void> {
 export async function refreshStaleSummaries(db: Db, signal?: AbortSignal): Promise<void> {
   const stale = db.selectFrom("feed_authors").select("user_id").where("is_stale", "=", sql.lit(1));
   while (!signal?.aborted) {
-    const ids = (await stale.limit(AUTHORS_PER_TURN).execute()).map((row) => row.user_id);
+    const ids = (await stale.limit(AUTHORS_PER_SLICE).execute()).map((row) => row.user_id);
     if (ids.length > 0) await transact(db, (tx) => storeSummaries(tx, ids));
-    if (ids.length < AUTHORS_PER_TURN) return;
+    if (ids.length < AUTHORS_PER_SLICE) return;
     await pause();
   }
 }

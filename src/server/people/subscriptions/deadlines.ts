@@ -53,7 +53,7 @@ export function nextCheck(subscription: Subscription, charges: Charge[], timeZon
   return within(now < renewalDay + 2 * DAY ? HOUR : DAY);
 }
 
-/** The columns that bring a subscription to the reconciliation's next turn. */
+/** The columns that bring a subscription to the reconciliation's next run. */
 export function dueNow() {
   return { stirred_at: Date.now(), next_check_at: Date.now() };
 }

@@ -4,10 +4,10 @@ import type { Site } from "../site";
 import { claim, fail, finish, LEASE, release, renew } from "./lease";
 import type { Task } from "./task";
 
-/** After this long, a task in steps lets those behind it have a turn. */
-const TURN = 2 * SECOND;
+/** After this long, a task in steps lets those behind it run. */
+const LONGEST_RUN = 2 * SECOND;
 
-/** Gives one queued task a turn, under a lease, and records how it went. */
+/** Runs one queued task, under a lease, and records how it went. */
 export async function attempt(site: Site, task: Task, id: number, stopping: AbortSignal): Promise<void> {
   const row = await claim(site.db, id);
   if (!row) return;
@@ -18,12 +18,12 @@ export async function attempt(site: Site, task: Task, id: number, stopping: Abor
   if (stopping.aborted) interrupt();
   const keepLease = () => renew(site.db, row).then((isHeld) => isHeld || interrupt(), interrupt);
   const heartbeat = setInterval(keepLease, LEASE / 3).unref();
-  const turnEnd = performance.now() + TURN;
+  const deadline = performance.now() + LONGEST_RUN;
   try {
     while ((await task.run(site, JSON.parse(row.input), signal)) === "again") {
       row.attempts = 1;
       await pause();
-      if (signal.aborted || performance.now() > turnEnd) return await release(site.db, row);
+      if (signal.aborted || performance.now() > deadline) return await release(site.db, row);
     }
     await finish(site.db, row);
   } catch (error) {

@@ -15,7 +15,7 @@ const SHUTDOWN_WAIT = 5 * SECOND;
 const workerOf = perSite(() => {
   const stopping = new AbortController();
   setMaxListeners(0, stopping.signal);
-  return { stopping, running: new Map<number, { task: Task; turn: Promise<void> }>() };
+  return { stopping, running: new Map<number, { task: Task; done: Promise<void> }>() };
 });
 
 /** Runs what any instance queues, until `stopWorker`. */
@@ -30,7 +30,7 @@ export async function work(site: Site): Promise<void> {
 /** Lets the steps under way end. The next start, or another instance, goes on from there. */
 export async function stopWorker(site: Site): Promise<void> {
   workerOf(site).stopping.abort();
-  await atMost(SHUTDOWN_WAIT, turnsUnderWay(site));
+  await atMost(SHUTDOWN_WAIT, runsUnderWay(site));
 }
 
 /** Starts what is due without waiting for the next poll. */
@@ -45,8 +45,8 @@ export async function wakeWorker(site: Site): Promise<void> {
 export async function runNow(site: Site, id: number, waitMs = BRIEF_WAIT): Promise<boolean> {
   const find = () => site.db.selectFrom("tasks").select("name").where("id", "=", id).executeTakeFirst();
   const run = async () => {
-    // A turn already under way may have begun before this request asked.
-    await workerOf(site).running.get(id)?.turn;
+    // A run already under way may have begun before this request asked.
+    await workerOf(site).running.get(id)?.done;
     const task = taskNamed(site, (await find())?.name ?? "");
     if (task) await start(site, task, id);
   };
@@ -57,7 +57,7 @@ export async function runNow(site: Site, id: number, waitMs = BRIEF_WAIT): Promi
 /** Runs tasks until none is due or under way here: for commands and tests. */
 export async function drainTasks(site: Site): Promise<void> {
   const { running } = workerOf(site);
-  while (running.size > 0 || (await startDue(site)) > 0 || running.size > 0) await turnsUnderWay(site);
+  while (running.size > 0 || (await startDue(site)) > 0 || running.size > 0) await runsUnderWay(site);
 }
 
 /** Only reads while nothing is due: a write would empty the site's caches. */
@@ -88,19 +88,19 @@ async function startDue(site: Site): Promise<number> {
 
 async function start(site: Site, task: Task, id: number): Promise<void> {
   const { running, stopping } = workerOf(site);
-  if (running.has(id) || stopping.signal.aborted) return running.get(id)?.turn;
-  const turn = attempt(site, task, id, stopping.signal)
+  if (running.has(id) || stopping.signal.aborted) return running.get(id)?.done;
+  const done = attempt(site, task, id, stopping.signal)
     .finally(() => running.delete(id))
     .then(
       () => wakeWorker(site),
       (error: unknown) => report(site, error),
     );
-  running.set(id, { task, turn });
-  return turn;
+  running.set(id, { task, done });
+  return done;
 }
 
-function turnsUnderWay(site: Site): Promise<unknown> {
-  return Promise.all([...workerOf(site).running.values()].map(({ turn }) => turn));
+function runsUnderWay(site: Site): Promise<unknown> {
+  return Promise.all([...workerOf(site).running.values()].map(({ done }) => done));
 }
 
 const atMost = (ms: number, wait: Promise<unknown>) => Promise.race([wait, setTimeout(ms, undefined, { ref: false })]);

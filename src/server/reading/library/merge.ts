@@ -8,7 +8,7 @@ import type { Entry } from "./entry";
 import { replaceReadings } from "./readings";
 import { addEntries, lockEntries, removeEntries, type StoredEntry } from "./store";
 
-const PAIRS_PER_SLICE = 5;
+const PAIRS_PER_SLICE = 2;
 const ENTRIES_PER_SLICE = 100;
 
 /** Moves a slice of the entries to the surviving book. A reader who held both keeps one entry, with the later status. */
