@@ -12,11 +12,16 @@ import { sqlitePath } from "~/server/platform/db/connect";
 import { readSettings } from "~/server/platform/settings";
 import { freshEnvironment, testSite, travelTo } from "~/server/testing/test-site";
 
-const CHANGED = [];
+const CHANGED = {
+  // A notification leads to the same page, and now to the comment in it.
+  link: (link) => link && expect.stringMatching(`^${link}(#|$)`),
+};
 
 const pathOf = (name) => fileURLToPath(new URL(`../testing/released/${name}`, import.meta.url));
 const unpacked = (name) => gunzipSync(readFileSync(pathOf(name)));
-const released = JSON.parse(unpacked("answers.json.gz"), (key, value) => (CHANGED.includes(key) ? undefined : value));
+const released = JSON.parse(unpacked("answers.json.gz"), (key, value) =>
+  key in CHANGED ? CHANGED[key](value) : value,
+);
 
 test("a released database is upgraded whole, and what was private stays private", async () => {
   const environment = await freshEnvironment();
