@@ -1,4 +1,4 @@
-import { FIRST_READING_YEAR } from "./limits";
+import { FIRST_READING_YEAR, OUTCOME_OF, type Outcome, type Status } from "./limits";
 
 /** Whether the text is a real day, month or year in the stored spelling. */
 export function isReadingDate(text: string): boolean {
@@ -15,4 +15,15 @@ export function isAfter(date: string | null, other: string | null): boolean {
 /** "07/09/2026", "09/2026" or "2026". No time zone is involved, so no day can slip. */
 export function formatReadingDate(date: string): string {
   return date.split("-").reverse().join("/");
+}
+
+/** The reading that a status stands for: of its kind, the one that ended last. */
+export function currentReading<T extends { outcome: Outcome; finishedOn: string | null }>(
+  status: Status,
+  readings: T[],
+) {
+  return readings
+    .filter(({ outcome }) => outcome === OUTCOME_OF[status])
+    .sort((one, other) => (one.finishedOn ?? "").localeCompare(other.finishedOn ?? ""))
+    .at(-1);
 }

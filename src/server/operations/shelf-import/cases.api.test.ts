@@ -8,6 +8,7 @@ test.each([
   ["volumes.shelf.csv", [volume(2, 2), volume(1, 5)], 2],
   ["abandoned.shelf.csv", Array(3).fill({ status: "abandoned" }), 0],
   ["old-librarything.shelf.csv", [{ title: "Livro Um", author: "Ana Prado" }], 0],
+  ["mixed-bytes.shelf.tsv", [{ title: "O Cortiço", author: "Aluísio Azevedo" }], 0],
 ])("%s", async (name, items, finished) => {
   const reader = await (await testSite()).reader();
   await importShelf(reader, shelfFile(name));

@@ -1,7 +1,7 @@
 import { sql } from "kysely";
 import type { EditionFormat } from "~/contracts/books/limits";
 import type { BookCard } from "~/contracts/books/shapes";
-import { OUTCOME_OF } from "~/contracts/library/limits";
+import { currentReading } from "~/contracts/library/reading-dates";
 import { toCard } from "~/server/catalogue/books/cards";
 import { editionsOf } from "~/server/catalogue/books/editions/read-editions";
 import type { RowOf } from "~/server/platform/db/compiled-once";
@@ -51,7 +51,7 @@ export function withEdition(entry: Entry, edition: Edition | null): Entry {
 
 /** The reading that the status stands for follows the entry. Earlier ones keep what they were read in. */
 export function withMedium(entry: Entry, medium: { editionId?: number | null; format: EditionFormat | null }): Entry {
-  const current = entry.readings.findLast(({ outcome }) => outcome === OUTCOME_OF[entry.status]);
+  const current = currentReading(entry.status, entry.readings);
   const readings = entry.readings.map((reading) => (reading === current ? { ...reading, ...medium } : reading));
   return { ...entry, ...medium, readings };
 }

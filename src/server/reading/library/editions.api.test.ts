@@ -57,6 +57,14 @@ test("her edition gives the title and length everywhere, and changing it loses n
   expect(await held()).toEqual([{ format: "audio", reader_count: 1 }]);
 });
 
+test("a new edition goes to the latest reading, not to an older one recorded after it", async () => {
+  const { reader, bookId, ebook } = await withEditions();
+  const { _id, readings } = (await reader.post("/library-items", { bookId, status: "read" })).body.item;
+  await reader.patch(`/library-items/${_id}`, { readings: [...readings, { outcome: "finished", finishedOn: "2019" }] });
+  const { item } = (await reader.patch(`/library-items/${_id}`, { editionId: ebook })).body;
+  expect(item.readings.map(({ format }) => format)).toEqual(["ebook", null]);
+});
+
 test("another book's edition is refused, and nothing is shelved", async () => {
   const { site, reader, paper } = await withEditions();
   const answer = await reader.post("/library-items", { bookId: await site.book(), status: "read", editionId: paper });

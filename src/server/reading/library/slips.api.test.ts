@@ -2,6 +2,7 @@ import { sql } from "kysely";
 import { expect, test } from "vitest";
 import { HOUR } from "~/common/dates";
 import { STATUSES } from "~/contracts/library/limits";
+import { formOf } from "~/server/testing/forms";
 import { testSite, travelTo } from "~/server/testing/test-site";
 
 const READING = {
@@ -135,4 +136,13 @@ test("what hangs on a reading outlives 'Quero ler' and a merge of books", async 
   const { items } = (await reader.get("/library-items")).body;
   expect([items.length, await replies()]).toEqual([1, 2]);
   expect((await reader.get(`/library-items/${items[0]._id}`)).body.item.readings).toEqual(before.readings);
+});
+
+test("adding a book that is already held gives it the status chosen, and none if none was", async () => {
+  const { reader, entry, before } = await holding(READING);
+  const book = { title: "Dom Casmurro", authors: "Machado de Assis" };
+  await reader.post("/books", formOf(book));
+  expect(await entry()).toEqual(before);
+  await reader.post("/books", formOf({ ...book, status: "read" }));
+  expect((await entry()).status).toBe("read");
 });

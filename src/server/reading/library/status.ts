@@ -37,7 +37,7 @@ function recentStages({ trail, readings }: Entry, status: Status, { now, today }
   if (!trail) return [];
   if (now - trail.at < CORRECTION_TIME) return trail.visited;
   // A reading that was closed by mistake can be taken up again all day.
-  const isReopening = status === "reading" && today !== null && readings.at(-1)?.finishedOn === today;
+  const isReopening = status === "reading" && today !== null && readings.some(({ finishedOn }) => finishedOn === today);
   return isReopening ? trail.visited.filter((stage) => stage.status === status) : [];
 }
 

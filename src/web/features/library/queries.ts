@@ -1,4 +1,4 @@
-import { queryOptions, useMutation, useQuery, useQueryClient } from "@tanstack/react-query";
+import { type QueryFilters, queryOptions, useMutation, useQuery, useQueryClient } from "@tanstack/react-query";
 import type { ItemChanges, ItemList, libraryCalls, Sieve } from "~/contracts/library/calls";
 import { STATUS_LABELS, type Status } from "~/contracts/library/limits";
 import type { LibraryItem } from "~/contracts/library/shapes";
@@ -14,6 +14,9 @@ export const SAVE_FAILED = "Falha ao salvar item.";
 export const REMOVE_FAILED = "Falha ao remover item.";
 
 const OWN_LISTS = { queryKey: ["library", "own"] };
+const AFFECTED: QueryFilters = {
+  predicate: ({ queryKey: [name] }) => name !== "session" && name !== "unread-notifications",
+};
 const WRITES = { mutationKey: ["library"] };
 
 export function libraryQuery(query: Sieve & { page?: number; limit?: number; summary?: "1" }, userId?: string) {
@@ -117,6 +120,6 @@ export function useLibraryWrite<Input>({ send, foresee, failure }: Write<Input>)
       for (const [key, list] of before ?? []) client.setQueryData(key, list);
       toast.error(errorMessage(error, failure));
     },
-    onSettled: () => void (client.isMutating(WRITES) === 1 && client.invalidateQueries()),
+    onSettled: () => void (client.isMutating(WRITES) === 1 && client.invalidateQueries(AFFECTED)),
   });
 }

@@ -1,6 +1,7 @@
 import { Plus, X } from "lucide-react";
 import { useState } from "react";
 import { FIRST_READING_YEAR, MAX_READINGS, OUTCOME_OF, type Status } from "~/contracts/library/limits";
+import { currentReading } from "~/contracts/library/reading-dates";
 import type { Reading } from "~/contracts/library/shapes";
 import { useDates } from "~/web/core/site";
 import { Button, IconButton } from "~/web/ui/button";
@@ -48,7 +49,7 @@ export function ReadingsEditor({ status, readings, onChange }: Props) {
               onChange={(finishedOn) => edit(reading, { finishedOn })}
             />
           )}
-          {reading !== ofStatus.at(-1) && (
+          {reading !== currentReading(status, readings) && (
             <FormatField value={reading.format} onChange={(format) => edit(reading, { format })} />
           )}
           {!isNeededByStatus(reading) && (
