@@ -36,7 +36,7 @@ test("a reader adds a missing book and suggests a cover, and an admin decides on
   await expect(page.getByText("Falha ao adicionar o livro.")).toBeVisible();
   await reconnect();
   await button(page, "Adicionar livro").click();
-  await expect(page.getByText(/Ainda não aprovado/)).toBeVisible();
+  await expect(page.getByText(/Ainda não conferido/)).toBeVisible();
   await expect(page.getByAltText("Capa de Úrsula")).toBeVisible();
   const addedPath = new URL(page.url()).pathname;
 

@@ -1,6 +1,6 @@
 import type { z } from "zod";
 
-export type Access = "public" | "user" | "admin";
+export type Access = "public" | "user" | "librarian" | "admin";
 export type RateLimitName = "entrance" | "post" | "write" | "upload" | "search" | "page";
 
 /** One API call, described once for the server, the browser and the OpenAPI document. */

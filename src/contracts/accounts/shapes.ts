@@ -11,6 +11,7 @@ export const account = person.extend({
   email: z.string(),
   bio: z.string().nullable(),
   role: z.enum(["user", "admin"]),
+  isLibrarian: z.boolean().describe("Named by an admin to look after the catalogue."),
   premiumUntil: timestamp.nullable(),
   createdAt: timestamp,
   membersOnly: z.boolean(),

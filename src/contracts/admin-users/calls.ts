@@ -22,6 +22,7 @@ const userEdit = z.object({
   name: nameInput.optional(),
   email: emailInput.optional(),
   role: z.enum(["user", "admin"], "O papel deve ser user ou admin.").optional(),
+  isLibrarian: z.boolean("Use true ou false.").optional(),
   bio: bioInput.nullish(),
   seenBio: seenText,
   premiumUntil: premiumDateInput.optional(),

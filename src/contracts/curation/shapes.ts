@@ -25,7 +25,7 @@ export const coverSuggestion = z.object({
   _id: id,
   cover: z.string(),
   book: bookCard,
-  user: person,
+  user: person.nullable().describe("Null for a librarian."),
   createdAt: timestamp,
 });
 export type CoverSuggestion = z.output<typeof coverSuggestion>;

@@ -3,6 +3,8 @@ export interface Viewer {
   id: number;
   sessionId: number;
   isAdmin: boolean;
+  /** May look after the catalogue. Every admin may. */
+  isLibrarian: boolean;
   isPremium: boolean;
   isSuspended: boolean;
 }

@@ -1,4 +1,6 @@
+import { useSession } from "~/web/core/session";
 import { TabLinks } from "~/web/ui/tab-links";
+import { matchPage } from "./page-table";
 
 const SECTIONS = [
   { to: "/admin", label: "Painel" },
@@ -15,9 +17,11 @@ const SECTIONS = [
 ];
 
 export function AdminNav() {
+  const { isAdmin } = useSession();
+  const links = SECTIONS.filter(({ to }) => isAdmin || matchPage(to)?.route.access === "librarian");
   return (
     <div className="frame pt-3">
-      <TabLinks label="Administração" links={SECTIONS} />
+      <TabLinks label="Administração" links={links} />
     </div>
   );
 }

@@ -1,7 +1,7 @@
 import { use } from "react";
 import { type RouteObject, useLocation, useRoutes } from "react-router";
 import type { Access } from "~/contracts/call";
-import { AdminsOnly, ReadersOnly } from "./guard";
+import { AdminsOnly, LibrariansOnly, ReadersOnly } from "./guard";
 import { NotFound } from "./not-found";
 import { type PageRoute, pagesNear } from "./page-table";
 import { Shell } from "./shell";
@@ -14,7 +14,8 @@ export function App() {
       .map((route) => ({ path: route.path, element: <LoadedPage route={route} /> }));
 
   const admins = { element: <AdminsOnly />, children: openTo("admin") };
-  const readers = { element: <ReadersOnly />, children: [...openTo("user"), admins] };
+  const librarians = { element: <LibrariansOnly />, children: openTo("librarian") };
+  const readers = { element: <ReadersOnly />, children: [...openTo("user"), librarians, admins] };
   return useRoutes([
     { element: <Shell />, children: [...openTo("public"), readers, { path: "*", element: <NotFound /> }] },
   ]);

@@ -23,6 +23,14 @@ export function AdminsOnly() {
   const check = useQuery({ queryKey: ["is-admin"], queryFn: () => api("GET /users/checkuseradmin") });
   if (!check.data) return <Checking error={check.error} onRetry={check.refetch} />;
   if (!check.data.isAdmin) return <Navigate to="/" replace />;
+  return <AdminArea />;
+}
+
+export function LibrariansOnly() {
+  return useSession().isLibrarian ? <AdminArea /> : <Navigate to="/" replace />;
+}
+
+function AdminArea() {
   return (
     <>
       <AdminNav />

@@ -12,7 +12,7 @@ const api = apiFor<typeof accountCalls>();
 
 /** The served page holds both sets of links, and CSS shows the right one until the session is known. */
 export function MainLinks({ isMenu = false }: { isMenu?: boolean }) {
-  const { isSignedIn, isVisitor, isAdmin } = useSession();
+  const { isSignedIn, isVisitor, isAdmin, isLibrarian } = useSession();
   const returnState = useReturnState();
   const linksTo = (destinations: Destination[]) =>
     destinations
@@ -27,6 +27,11 @@ export function MainLinks({ isMenu = false }: { isMenu?: boolean }) {
       {isAdmin && (
         <NavLink to="/admin" className="nav-link in-[dialog]:order-1">
           Admin
+        </NavLink>
+      )}
+      {isLibrarian && !isAdmin && (
+        <NavLink to="/admin/aprovacoes" className="nav-link in-[dialog]:order-1">
+          Catálogo
         </NavLink>
       )}
       {linksTo(FOR_EVERYONE)}

@@ -17,7 +17,7 @@ export interface PageRoute {
   loaded?: PageModule;
 }
 
-const files = import.meta.glob<PageModule>("/src/web/routes/{public,user,admin}/*.tsx");
+const files = import.meta.glob<PageModule>("/src/web/routes/{public,user,librarian,admin}/*.tsx");
 
 /** A route's folder is its access, and its name is its address: `public/livro._id.tsx` is `/livro/:id`. */
 export const pageTable: PageRoute[] = Object.entries(files).map(([file, importPage]) => {

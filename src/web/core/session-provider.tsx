@@ -17,6 +17,7 @@ export function SessionProvider({ children }: { children: ReactNode }) {
       isVisitor: token === null,
       user,
       isAdmin: user?.role === "admin",
+      isLibrarian: user?.role === "admin" || Boolean(user?.isLibrarian),
       isPremium: hasPremium,
       error,
       refetch,

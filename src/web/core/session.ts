@@ -12,6 +12,7 @@ interface Session {
   isVisitor: boolean;
   user: Account | undefined;
   isAdmin: boolean;
+  isLibrarian: boolean;
   isPremium: boolean;
   /** Why the account could not be loaded. */
   error: Error | null;

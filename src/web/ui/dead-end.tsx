@@ -1,9 +1,11 @@
 import { clsx } from "clsx";
 import type { ReactNode } from "react";
 import { useState } from "react";
+import { useSession } from "~/web/core/session";
 import { ButtonLink } from "./button";
 import { useIsHydrated } from "./is-hydrated";
 import { PageHead } from "./page-head";
+import { SignInButton } from "./sign-in-button";
 
 interface Props {
   eyebrow?: string;
@@ -32,5 +34,20 @@ export function DeadEnd({ eyebrow, title, action, dependsOnReader, children }: P
         </ButtonLink>
       </div>
     </div>
+  );
+}
+
+/** For a page that a visitor cannot tell from a missing one, such as a book that readers added. */
+export function MissingOrForMembers({ title, children }: Pick<Props, "title" | "children">) {
+  const { isSignedIn } = useSession();
+  return (
+    <DeadEnd title={title} dependsOnReader action={!isSignedIn && <SignInButton />}>
+      {children}
+      {!isSignedIn && (
+        <span className="mt-3 block">
+          Recebeu o link de alguém? Entre para ver também os livros adicionados por leitores.
+        </span>
+      )}
+    </DeadEnd>
   );
 }

@@ -2,12 +2,14 @@ import type { Generated } from "kysely";
 import type { EditionFormat } from "~/contracts/books/limits";
 import type { Flag } from "~/server/platform/db/database";
 
-/** Only `listed` books enter search and lists. Holders keep seeing a `pending` or `rejected` one. */
+/** `visibility.ts` says who sees a book in each status. */
 export type BookStatus = "listed" | "pending" | "rejected" | "merged";
 
 export interface BooksTable {
   id: Generated<number>;
   status: BookStatus;
+  /** Set by `shareBooks`. It matters only while the book is pending. */
+  is_shared: Generated<Flag>;
   title: string;
   /** A JSON list of names, in order. */
   authors: string;

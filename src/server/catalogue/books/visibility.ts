@@ -11,7 +11,7 @@ import type { BooksTable } from "./tables";
 /** Without `reader_count`, or each shelving would end every kept answer about the book. */
 const BOOK_COLUMNS = [
   ...(["id", "status", "merged_into", "added_by", "title", "subtitle", "original_title", "authors", "series"] as const),
-  ...(["cover_hash", "pages", "year", "publisher", "description"] as const),
+  ...(["is_shared", "cover_hash", "pages", "year", "publisher", "description"] as const),
   ...(["review_count", "rating_sum", "bare_rating_count", "bare_rating_sum"] as const),
   ...(["ratings_1", "ratings_2", "ratings_3", "ratings_4", "ratings_5"] as const),
 ];
@@ -27,11 +27,21 @@ export const isUnlisted = sql<boolean>`books.status <> 'listed'`;
 /** `isListed`, for a book already read. */
 export const isInCatalogue = (book: Pick<BookRow, "status">) => book.status === "listed";
 
-/** A condition on `books`: until approved, a reader-added book shows only to admins and to those who hold it. */
+/** A condition on `books`: outside the catalogue, but open to everyone signed in. */
+export const isShared = sql<boolean>`(books.status = 'pending' and books.is_shared = 1)`;
+
+/** A condition on `books`: what every signed-in reader sees, which is the catalogue and the books that were shared. */
+export const isOpenToMembers = sql<boolean>`(${isListed} or ${isShared})`;
+
+/** `isShared`, for a book already read. */
+export const isSharedBook = (book: Pick<BookRow, "status" | "is_shared">) =>
+  book.status === "pending" && book.is_shared === 1;
+
+/** A condition on `books`: until it is shared, a reader-added book shows only to admins and to those who hold it. */
 export function isBookVisibleTo(viewer: OrSlot<ViewerOrVisitor>): RawBuilder<boolean> {
   if (!viewer) return isListed;
   if (viewer.isAdmin) return sql`books.status <> 'merged'`;
-  return sql`(${isListed} or (books.status <> 'merged' and (books.added_by = ${viewer.id} or ${isHeldBy(viewer.id)})))`;
+  return sql`(${isOpenToMembers} or (books.status <> 'merged' and (books.added_by = ${viewer.id} or ${isHeldBy(viewer.id)})))`;
 }
 
 /**
@@ -43,9 +53,16 @@ export function isOfListedBook(table: keyof Tables): RawBuilder<boolean> {
   return sql`not exists (select 1 from books where ${isUnlisted} and books.id between ${id} and ${id})`;
 }
 
+export const isOfOpenBook = (table: keyof Tables) => isOfBook(table, isOpenToMembers);
+
 export function isOfVisibleBook(table: keyof Tables, viewer: OrSlot<ViewerOrVisitor>): RawBuilder<boolean> {
+  return isOfBook(table, isBookVisibleTo(viewer));
+}
+
+/** `isShown` is a condition on `books` that every listed one meets. */
+export function isOfBook(table: keyof Tables, isShown: RawBuilder<boolean>): RawBuilder<boolean> {
   const id = sql.ref(`${table}.book_id`);
-  return sql`(${isOfListedBook(table)} or exists (select 1 from books where books.id = ${id} and ${isBookVisibleTo(viewer)}))`;
+  return sql`(${isOfListedBook(table)} or exists (select 1 from books where books.id = ${id} and ${isShown}))`;
 }
 
 const bookById = compiledOnce((db, id: Slot<number>) =>
@@ -56,7 +73,7 @@ const bookById = compiledOnce((db, id: Slot<number>) =>
 export async function getVisibleBook(db: Db, id: number, viewer: ViewerOrVisitor): Promise<BookRow> {
   const [book] = await bookById(db, id);
   if (book?.merged_into) return getVisibleBook(db, book.merged_into, viewer);
-  if (book?.status === "listed") return book;
+  if (book && (isInCatalogue(book) || (viewer && isSharedBook(book)))) return book;
 
   const unlisted = db.selectFrom("books").select("id").where("id", "=", id).where(isBookVisibleTo(viewer));
   if (book && (await unlisted.executeTakeFirst())) return book;

@@ -5,7 +5,7 @@ import { creditsOf } from "~/server/catalogue/books/authors/credits";
 import { toCard } from "~/server/catalogue/books/cards";
 import { editionsOf, toEdition } from "~/server/catalogue/books/editions/read-editions";
 import { findSuggestedCover } from "~/server/catalogue/books/suggested-cover";
-import { getVisibleBook, isInCatalogue } from "~/server/catalogue/books/visibility";
+import { getVisibleBook, isInCatalogue, isSharedBook } from "~/server/catalogue/books/visibility";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import type { Slot } from "~/server/platform/db/slots";
@@ -46,6 +46,7 @@ export async function getBook(db: Db, id: number, viewer: Viewer | null): Promis
     publisher: book.publisher,
     ratingDistribution: [book.ratings_1, book.ratings_2, book.ratings_3, book.ratings_4, book.ratings_5],
     isPending: !isInCatalogue(book),
+    isShared: isSharedBook(book),
     isCoverSuggested: suggestedCover !== null,
   };
 }

@@ -1,5 +1,5 @@
 import { sql } from "kysely";
-import { isOfListedBook } from "~/server/catalogue/books/visibility";
+import { isOfOpenBook } from "~/server/catalogue/books/visibility";
 import { isByVisibleReader, VISITOR } from "~/server/people/visibility/sight";
 import type { Db } from "~/server/platform/db/database";
 import type { OrSlot } from "~/server/platform/db/slots";
@@ -13,7 +13,7 @@ export function sourcesOf(db: Db, authors: OrSlot<readonly number[]>) {
     .select(["id", "user_id", "created_at as at", sql.lit<Kind>("review").as("kind")])
     .where("user_id", "in", authors)
     .where("is_hidden", "=", 0)
-    .where(isOfListedBook("reviews"));
+    .where(isOfOpenBook("reviews"));
 
   const sharing = db
     .selectFrom("users")
@@ -27,7 +27,7 @@ export function sourcesOf(db: Db, authors: OrSlot<readonly number[]>) {
     .where("user_id", "in", sharing)
     // An imported entry with no date has 0.
     .where("status_changed_at", ">", 0)
-    .where(isOfListedBook("library_items"));
+    .where(isOfOpenBook("library_items"));
 
   return { reviews, readings };
 }

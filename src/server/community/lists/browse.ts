@@ -1,6 +1,6 @@
 import { sql } from "kysely";
 import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
-import { isListed, isOfListedBook } from "~/server/catalogue/books/visibility";
+import { isOfBook } from "~/server/catalogue/books/visibility";
 import { isByVisibleReader, type Sight, sightOf } from "~/server/people/visibility/sight";
 import { whileUnchanged } from "~/server/platform/cache";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
@@ -10,7 +10,7 @@ import { compiledCount, compiledIdPages, type Paging, pageInfo } from "~/server/
 import type { Slot } from "~/server/platform/db/slots";
 import type { Site } from "~/server/platform/site";
 import type { ViewerOrVisitor } from "~/server/platform/viewer";
-import { listsAmong, toList } from "./read";
+import { audienceOf, listsAmong, SHOWN_TO, toList } from "./read";
 
 const PREVIEW_BOOKS = 4;
 const latestPublished = compiledIdPages(["published_at", "id"], shownLists);
@@ -26,8 +26,10 @@ interface Selection {
 
 /** A condition on `lists`. Its literal values, and the copy of the owner's privacy, keep it within one partial index. */
 export function isOnShowTo(sight: Parameters<typeof isByVisibleReader>[1]) {
-  const isOnShow = sql<boolean>`is_public = 1 and is_removed = 0 and book_count > 0 and ${isByVisibleReader("user_id", sight)}`;
-  return sight.viewerId === null ? sql<boolean>`${isOnShow} and is_owner_members_only = 0` : isOnShow;
+  const isOnShow = sql<boolean>`is_public = 1 and is_removed = 0 and ${isByVisibleReader("user_id", sight)}`;
+  return sight.viewerId === null
+    ? sql<boolean>`${isOnShow} and book_count > 0 and is_owner_members_only = 0`
+    : sql<boolean>`${isOnShow} and book_count + pending_count > 0`;
 }
 
 export async function browseLists(site: Site, viewer: ViewerOrVisitor, query: Paging & { userId?: number }) {
@@ -40,9 +42,12 @@ export async function browseLists(site: Site, viewer: ViewerOrVisitor, query: Pa
   if (ids.length === 0) return { lists: [], ...pageInfo(query, total) };
 
   const rows = inOrderOf(ids, await listsAmong(db, ids));
-  const books = await firstBooks(db, ids);
+  const books = await firstBooks(db, ids, viewer !== null, isOwner);
   return {
-    lists: rows.map((row) => ({ ...toList(row), books: books.filter((book) => book.id === row.id).map(toCard) })),
+    lists: rows.map((row) => ({
+      ...toList(row, viewer),
+      books: books.filter((book) => book.id === row.id).map(toCard),
+    })),
     ...pageInfo(query, total),
   };
 }
@@ -54,11 +59,12 @@ function shownLists(db: Db, { userId, isOwner, sight }: Slot<Selection>) {
     .$if(!isOwner, (all) => all.where(isOnShowTo(sight)));
 }
 
-const firstBooks = compiledOnce((db, listIds: Slot<number[]>) => {
+const firstBooks = compiledOnce((db, listIds: Slot<number[]>, isSignedIn: boolean, isOwner: boolean) => {
+  const isShown = SHOWN_TO[audienceOf(isSignedIn, isOwner)];
   const last = db
     .selectFrom("list_books")
     .whereRef("list_id", "=", sql.ref("lists.id"))
-    .where(isOfListedBook("list_books"))
+    .where(isOfBook("list_books", isShown))
     .select("position")
     .orderBy("position")
     .limit(1)
@@ -70,6 +76,6 @@ const firstBooks = compiledOnce((db, listIds: Slot<number[]>) => {
     .select(["lists.id", ...CARD_COLUMNS])
     .where("lists.id", "in", listIds)
     .where("placed.position", "<=", sql<number>`coalesce(${last}, ${2 ** 31 - 1})`)
-    .where(isListed)
+    .where(isShown)
     .orderBy("placed.position");
 });

@@ -1,6 +1,7 @@
 import { sql } from "kysely";
 import { BOOKS_PER_LIST } from "~/contracts/lists/limits";
-import { isInCatalogue, lockVisibleBook } from "~/server/catalogue/books/visibility";
+import { shareBooks } from "~/server/catalogue/books/sharing";
+import { isListed, lockVisibleBook } from "~/server/catalogue/books/visibility";
 import type { Db } from "~/server/platform/db/database";
 import { lockingRows } from "~/server/platform/db/row-lock";
 import { transact } from "~/server/platform/db/transact";
@@ -15,7 +16,7 @@ export function addToList(db: Db, owner: ViewerRef, listId: number, bookId: numb
     // The book before the list, as in a merge.
     const book = await lockVisibleBook(tx, bookId, owner);
     const list = await lockOwnList(tx, owner.id, listId);
-    if (!isInCatalogue(book)) throw conflict("Só livros aprovados no catálogo entram em listas.");
+    if (book.status === "rejected") throw conflict("Este livro ficou fora do catálogo e não entra em listas.");
 
     const position = sql<number>`(select coalesce(max(position), 0) + 1 from list_books where list_id = ${listId})`;
     const added = await tx
@@ -25,9 +26,20 @@ export function addToList(db: Db, owner: ViewerRef, listId: number, bookId: numb
       .returning("position")
       .executeTakeFirst();
     if (!added) return;
-    if (list.book_count >= BOOKS_PER_LIST) throw conflict(`Uma lista pode ter até ${BOOKS_PER_LIST} livros.`);
+    if (list.book_count + list.pending_count >= BOOKS_PER_LIST)
+      throw conflict(`Uma lista pode ter até ${BOOKS_PER_LIST} livros.`);
+    if (list.is_public) await shareBooks(tx, [book.id]);
     await recount(tx).where("id", "=", listId).execute();
   });
+}
+
+/** Call it when a list is published. */
+export async function shareBooksOf(tx: Db, listId: number): Promise<void> {
+  const rows = await tx.selectFrom("list_books").select("book_id").where("list_id", "=", listId).execute();
+  await shareBooks(
+    tx,
+    rows.map(({ book_id }) => book_id),
+  );
 }
 
 export function takeOffList(db: Db, ownerId: number, listId: number, bookId: number): Promise<void> {
@@ -42,7 +54,7 @@ export function takeOffList(db: Db, ownerId: number, listId: number, bookId: num
 export function moveInList(db: Db, ownerId: number, listId: number, bookId: number, place: number): Promise<void> {
   return transact(db, async (tx) => {
     await lockOwnList(tx, ownerId, listId);
-    const shown = await booksOf(tx, listId).select(["book_id", "position"]).orderBy("position").execute();
+    const shown = await booksOf(tx, listId, "owner").select(["book_id", "position"]).orderBy("position").execute();
     const from = shown.find((entry) => entry.book_id === bookId)?.position;
     const to = (shown[place - 1] ?? shown.at(-1))?.position;
     if (from === undefined || to === undefined) throw notFound("Este livro não está na lista.");
@@ -89,6 +101,8 @@ function holding(db: Db, bookId: number) {
 }
 
 function recount(tx: Db) {
-  const listed = booksOf(tx, sql.ref<number>("lists.id")).select(({ fn }) => fn.countAll<number>().as("count"));
-  return tx.updateTable("lists").set({ book_count: listed });
+  const count = booksOf(tx, sql.ref<number>("lists.id"), "owner").select(({ fn }) => fn.countAll<number>().as("count"));
+  return tx
+    .updateTable("lists")
+    .set({ book_count: count.where(isListed), pending_count: count.where(({ not }) => not(isListed)) });
 }

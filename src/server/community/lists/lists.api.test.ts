@@ -185,7 +185,7 @@ test("a book added to a list during its merge is there as the survivor", async (
 
   await whileUncommitted(
     db,
-    (tx) => mergeBook({ ...site, db: tx }, Number(admin.id), Number(from), Number(into)),
+    (tx) => mergeBook({ ...site, db: tx }, { id: Number(admin.id), isAdmin: true }, Number(from), Number(into)),
     () => ana.put(`/lists/${_id}/books/${from}`),
   );
 

@@ -1,7 +1,7 @@
-import type { Expression } from "kysely";
+import { type Expression, sql } from "kysely";
 import type { List } from "~/contracts/lists/calls";
 import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
-import { isListed } from "~/server/catalogue/books/visibility";
+import { isListed, isOpenToMembers } from "~/server/catalogue/books/visibility";
 import { toPerson } from "~/server/people/accounts/users";
 import { AUTHOR_COLUMNS, sightOf, verdictOn } from "~/server/people/visibility/sight";
 import { compiledOnce, type RowOf } from "~/server/platform/db/compiled-once";
@@ -13,14 +13,29 @@ import type { ViewerOrVisitor } from "~/server/platform/viewer";
 
 export const listNotFound = () => notFound("Lista não encontrada.");
 
-const cardsOfList = compiledPages([["position", "asc"]], (db, id: Slot<number>) =>
-  booksOf(db, id).select(CARD_COLUMNS),
+/** Conditions on `books`. Only a list that was never published holds a book that is not shared. */
+export const SHOWN_TO = {
+  visitor: isListed,
+  member: isOpenToMembers,
+  owner: sql<boolean>`(${isListed} or books.status = 'pending')`,
+};
+
+export function audienceOf(isSignedIn: boolean, isOwner: boolean): keyof typeof SHOWN_TO {
+  if (isOwner) return "owner";
+  return isSignedIn ? "member" : "visitor";
+}
+
+const cardsOfList = compiledPages(
+  [["position", "asc"]],
+  (db, id: Slot<number>, isSignedIn: boolean, isOwner: boolean) =>
+    booksOf(db, id, audienceOf(isSignedIn, isOwner)).select(CARD_COLUMNS),
 );
 
 export async function getListPage(db: Db, id: number, viewer: ViewerOrVisitor, paging: Paging) {
-  const list = await getVisibleList(db, id, viewer);
-  const rows = await cardsOfList(db, paging, list.book_count, id);
-  return { list: toList(list), books: rows.map(toCard), ...pageInfo(paging, list.book_count) };
+  const row = await getVisibleList(db, id, viewer);
+  const list = toList(row, viewer);
+  const books = await cardsOfList(db, paging, list.bookCount, id, viewer !== null, row.user_id === viewer?.id);
+  return { list, books: books.map(toCard), ...pageInfo(paging, list.bookCount) };
 }
 
 /** A private list is its owner's alone. Admins also open a published one that was hidden, to judge an appeal. */
@@ -61,22 +76,22 @@ export const listsAmong = compiledOnce((db, ids: Slot<number[]>) =>
 
 type ListRow = RowOf<typeof listsAmong>;
 
-export function booksOf(db: Db, listId: number | Expression<number>) {
+export function booksOf(db: Db, listId: number | Expression<number>, audience: keyof typeof SHOWN_TO) {
   return db
     .selectFrom("list_books")
     .innerJoin("books", "books.id", "book_id")
     .where("list_id", "=", listId)
-    .where(isListed);
+    .where(SHOWN_TO[audience]);
 }
 
-export function toList(row: ListRow): List {
+export function toList(row: ListRow, viewer: ViewerOrVisitor): List {
   return {
     _id: String(row.id),
     title: row.title,
     description: row.description,
     isPublic: row.is_public === 1,
     isRemoved: row.is_removed === 1,
-    bookCount: row.book_count,
+    bookCount: row.book_count + (viewer ? row.pending_count : 0),
     user: toPerson({ ...row, id: row.user_id }),
     updatedAt: isoTime(row.updated_at),
   };

@@ -6,6 +6,8 @@ interface ListsTable {
   user_id: number;
   /** Listed books. One that moderation took off the catalogue keeps its row, unseen and uncounted. */
   book_count: Generated<number>;
+  /** Reader-added books that wait for a check, which visitors do not get. */
+  pending_count: Generated<number>;
   is_public: Generated<Flag>;
   /** By moderation. */
   is_removed: Generated<Flag>;

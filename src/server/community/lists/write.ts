@@ -7,7 +7,7 @@ import { transact } from "~/server/platform/db/transact";
 import { conflict, unauthenticated } from "~/server/platform/errors";
 import { refuseUnseenText } from "~/server/platform/unseen-text";
 import type { ViewerRef } from "~/server/platform/viewer";
-import { addToList, lockOwnList } from "./list-books";
+import { addToList, lockOwnList, shareBooksOf } from "./list-books";
 import { getVisibleList, listNotFound, toList } from "./read";
 
 export function createList(db: Db, owner: ViewerRef, fields: ListFields & { bookId?: number }) {
@@ -46,6 +46,7 @@ export function editList(db: Db, owner: ViewerRef, id: number, edit: ListEdit) {
     refuseUnseenText(list.title, { seen: edit.seenTitle, next: title });
     refuseUnseenText(list.description, { seen: edit.seenDescription, next: description });
     if (isPublic && !list.is_public && list.is_removed) throw conflict("Esta lista foi tirada do ar pela moderação.");
+    if (isPublic && !list.is_public) await shareBooksOf(tx, id);
     await tx
       .updateTable("lists")
       .set({
@@ -56,7 +57,7 @@ export function editList(db: Db, owner: ViewerRef, id: number, edit: ListEdit) {
       })
       .where("id", "=", id)
       .execute();
-    return { list: toList(await getVisibleList(tx, id, owner)) };
+    return { list: toList(await getVisibleList(tx, id, owner), owner) };
   });
 }
 

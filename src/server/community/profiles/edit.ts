@@ -13,6 +13,7 @@ import type { Site } from "~/server/platform/site";
 import { runNow } from "~/server/platform/tasks/worker";
 import { refuseUnseenText } from "~/server/platform/unseen-text";
 import type { Viewer } from "~/server/platform/viewer";
+import { shareShownBooks } from "~/server/reading/library/sharing";
 import { choosePublicRatings } from "~/server/reading/ratings/choice";
 
 /** All or nothing: whatever can be refused is judged before anything is stored. */
@@ -44,7 +45,9 @@ export async function editProfile(site: Site, viewer: Viewer, edit: ProfileEdit,
     const avatar_hash = photo ? await storeImage(tx, photo) : keptPhoto;
     const recountId =
       edit.publicRatings !== undefined && (await choosePublicRatings(tx, viewer.id, edit.publicRatings));
-    return { before, recountId, after: await changeAccount(tx, before, { ...changes, avatar_hash }, viewer.sessionId) };
+    const after = await changeAccount(tx, before, { ...changes, avatar_hash }, viewer.sessionId);
+    if (after.shares_activity > before.shares_activity) await shareShownBooks(tx, viewer.id);
+    return { before, recountId, after };
   });
   if (after.avatar_hash !== before.avatar_hash) await releaseImage(site.db, before.avatar_hash);
   mailAccountChanges(site, before, after);

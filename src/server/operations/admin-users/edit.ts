@@ -8,6 +8,7 @@ import { checkCurrentPassword } from "~/server/people/accounts/proofs";
 import { getUser, lockUser, type User } from "~/server/people/accounts/users";
 import { setPremiumDate } from "~/server/people/subscriptions/admin-premium-date";
 import { recordAdminAction } from "~/server/platform/audit/record";
+import { flag } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";
 import type { Site } from "~/server/platform/site";
 import { refuseUnseenText } from "~/server/platform/unseen-text";
@@ -22,7 +23,8 @@ export async function editUser(site: Site, admin: Viewer, userId: number, edit: 
     await checkCurrentPassword(site, user, edit.currentPassword);
   }
   const password_hash = edit.password && (await hashPassword(edit.password));
-  const changes = { name, email, role, password_hash, bio: edit.bio === "" ? null : edit.bio };
+  const is_librarian = edit.isLibrarian === undefined ? undefined : flag(edit.isLibrarian);
+  const changes = { name, email, role, is_librarian, password_hash, bio: edit.bio === "" ? null : edit.bio };
 
   const { before, after } = await transact(site.db, async (tx) => {
     if (role === "user") await requireAnotherAdmin(tx, userId);
@@ -49,6 +51,7 @@ function describeChanges(before: User, after: User, timeZone: string): string {
     ["bio", "bio"],
     ["password_hash", "senha"],
     ["role", role === "admin" ? "promovido a admin" : "deixou de ser admin"],
+    ["is_librarian", after.is_librarian ? "nomeado bibliotecário" : "deixou de ser bibliotecário"],
     [
       "premium_until",
       premium_until === null ? "Premium removido" : `Premium até ${formatDate(premium_until, timeZone)}`,

@@ -1,9 +1,11 @@
 import { BOOK_DECISIONS, type BookDecision } from "~/contracts/curation/limits";
 import { updateBooks } from "~/server/catalogue/books/update-books";
+import { isBookVisibleTo } from "~/server/catalogue/books/visibility";
 import { recountListsHolding } from "~/server/community/lists/list-books";
 import { recordAdminAction } from "~/server/platform/audit/record";
 import type { Db } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";
+import type { ViewerRef } from "~/server/platform/viewer";
 import { lockBooks } from "./locked-books";
 import { tellSenders, type Wording } from "./tell-senders";
 import { quoted, withReason } from "./wording";
@@ -29,13 +31,20 @@ const NEWS: Record<"listed" | "rejected", Wording> = {
 
 export function decideBooks(
   db: Db,
-  adminId: number,
+  curator: ViewerRef,
   order: { ids: number[]; decision: BookDecision; reason?: string },
 ) {
   const { ids, decision, reason } = order;
   const { from, to } = BOOK_DECISIONS[decision];
   return transact(db, async (tx) => {
-    const books = [...(await lockBooks(tx, ids)).values()].filter(({ status }) => status === from);
+    const visible = await tx
+      .selectFrom("books")
+      .select("id")
+      .where("id", "in", ids)
+      .where(isBookVisibleTo(curator))
+      .execute();
+    const visibleIds = visible.map(({ id }) => id);
+    const books = [...(await lockBooks(tx, visibleIds)).values()].filter(({ status }) => status === from);
     const changes = books.map(({ id }) => ({ id, status: to }));
     await updateBooks(tx, changes, { byAdmin: true });
     // Anyone can type any ISBN, and the real book may need it. Not `byAdmin`, so an import may give it back.
@@ -48,7 +57,7 @@ export function decideBooks(
     for (const book of books) {
       await recountListsHolding(tx, book.id);
       const summary = withReason(`${VERBS[decision]} ${quoted(book)}.`, reason);
-      await recordAdminAction(tx, adminId, { action: `book.${decision}`, targetId: book.id, summary });
+      await recordAdminAction(tx, curator.id, { action: `book.${decision}`, targetId: book.id, summary });
     }
     const contributions = books.map((book) => ({ userId: book.addedBy, book }));
     await tellSenders(tx, contributions, NEWS[to], reason);

@@ -1,6 +1,6 @@
 import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
 import { lockCatalogue } from "~/server/catalogue/books/revision";
-import { getVisibleBook } from "~/server/catalogue/books/visibility";
+import { getVisibleBook, isOfVisibleBook } from "~/server/catalogue/books/visibility";
 import { toPerson } from "~/server/people/accounts/users";
 import { whileUnchanged } from "~/server/platform/cache";
 import { type Db, isoTime } from "~/server/platform/db/database";
@@ -40,9 +40,9 @@ export async function saveSuggestion(tx: Db, userId: number, bookId: number, cov
   await tx.insertInto("cover_suggestions").values(row).execute();
 }
 
-export async function listSuggestions(site: Site, paging: Paging) {
-  const all = site.db.selectFrom("cover_suggestions");
-  const total = await whileUnchanged(site, "cover suggestions", () => countRows(all));
+export async function listSuggestions(site: Site, viewer: Viewer, paging: Paging) {
+  const all = site.db.selectFrom("cover_suggestions").where(isOfVisibleBook("cover_suggestions", viewer));
+  const total = await whileUnchanged(site, `cover suggestions ${viewer.isAdmin || viewer.id}`, () => countRows(all));
   const detailed = all
     .innerJoin("books", "books.id", "book_id")
     .innerJoin("users", "users.id", "user_id")
@@ -53,7 +53,7 @@ export async function listSuggestions(site: Site, paging: Paging) {
     _id: String(row.id),
     cover: imageUrl(row.image_hash) ?? "",
     book: toCard(row),
-    user: toPerson({ ...row, id: row.user_id }),
+    user: viewer.isAdmin ? toPerson({ ...row, id: row.user_id }) : null,
     createdAt: isoTime(row.created_at),
   }));
   return { items, ...pageInfo(paging, total) };

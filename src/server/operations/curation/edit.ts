@@ -12,8 +12,9 @@ import { transact } from "~/server/platform/db/transact";
 import { conflict, invalid } from "~/server/platform/errors";
 import type { Upload } from "~/server/platform/http/upload";
 import { releaseImage, storeImage } from "~/server/platform/images/store";
+import type { ViewerRef } from "~/server/platform/viewer";
 import { prepareCover, withValidIsbns } from "./book-input";
-import { lockBook } from "./locked-books";
+import { lockBook, lockBookFor } from "./locked-books";
 import { quoted } from "./wording";
 
 const FIELD_NAMES: Partial<Record<keyof BookFields, string>> = {
@@ -60,12 +61,12 @@ export async function createBook(db: Db, adminId: number, input: NewBookInput, u
 
 type Edit = BookInput & { removeCover?: boolean };
 
-export async function editBook(db: Db, adminId: number, id: number, edit: Edit, upload?: Upload): Promise<void> {
+export async function editBook(db: Db, curator: ViewerRef, id: number, edit: Edit, upload?: Upload): Promise<void> {
   const { removeCover, ...fields } = withValidIsbns(edit);
   const cover = upload && (await prepareCover(upload));
 
   const replacedCover = await transact(db, async (tx) => {
-    const before = await lockBook(tx, id);
+    const before = await lockBookFor(tx, curator, id);
     await refuseTakenIsbns(tx, fields.isbns, id);
     const keptCover = removeCover ? null : undefined;
     const coverHash = cover ? await storeImage(tx, cover) : keptCover;
@@ -73,7 +74,7 @@ export async function editBook(db: Db, adminId: number, id: number, edit: Edit, 
     if (changed.length === 0) return null;
 
     const summary = `Editou ${quoted(before)}: ${changed.map((field) => FIELD_NAMES[field]).join(", ")}.`;
-    await recordAdminAction(tx, adminId, { action: "book.edit", targetId: id, summary });
+    await recordAdminAction(tx, curator.id, { action: "book.edit", targetId: id, summary });
     return changed.includes("coverHash") ? before.coverHash : null;
   });
   await releaseImage(db, replacedCover);

@@ -1,10 +1,11 @@
 import { newEdition } from "~/server/catalogue/books/editions/edition";
 import { lockCatalogue } from "~/server/catalogue/books/revision";
 import { joinSeries } from "~/server/catalogue/books/series/series-place";
+import { shareBooks } from "~/server/catalogue/books/sharing";
 import type { BookFields, StoredBook } from "~/server/catalogue/books/stored-books";
 import { loadSurvivor } from "~/server/catalogue/books/stored-books";
 import { updateBooks } from "~/server/catalogue/books/update-books";
-import { isInCatalogue, lockBookRow } from "~/server/catalogue/books/visibility";
+import { isInCatalogue, isSharedBook, lockBookRow } from "~/server/catalogue/books/visibility";
 import { notify } from "~/server/people/notifications/notify";
 import { recordAdminAction } from "~/server/platform/audit/record";
 import { transact } from "~/server/platform/db/transact";
@@ -13,16 +14,17 @@ import { mergeDeclaredRows } from "~/server/platform/references/book-rows";
 import type { Site } from "~/server/platform/site";
 import { enqueue, type Task } from "~/server/platform/tasks/task";
 import { runNow } from "~/server/platform/tasks/worker";
-import { lockBook } from "./locked-books";
+import type { ViewerRef } from "~/server/platform/viewer";
+import { lockBookFor } from "./locked-books";
 import { quoted } from "./wording";
 
 const FILLABLE = ["description", "coverHash", "pages", "year", "publisher", "originalTitle"] as const;
 
 /** The duplicate's row stays, so that its address and its name in an imported file lead to the survivor. */
-export async function mergeBook(site: Site, adminId: number, fromId: number, intoId: number) {
+export async function mergeBook(site: Site, curator: ViewerRef, fromId: number, intoId: number) {
   const taskId = await transact(site.db, async (tx) => {
-    const from = await lockBook(tx, fromId);
-    const into = await lockBook(tx, intoId);
+    const from = await lockBookFor(tx, curator, fromId);
+    const into = await lockBookFor(tx, curator, intoId);
     if (fromId === intoId) throw invalid("intoId", "Escolha outro livro para mesclar.");
     if (isInCatalogue(from) && !isInCatalogue(into)) {
       throw conflict(`${quoted(into)} não está no catálogo. Aprove-o antes, ou mescle no sentido contrário.`);
@@ -35,12 +37,19 @@ export async function mergeBook(site: Site, adminId: number, fromId: number, int
       { id: intoId, ...inheritedFields(from, into) },
     ]);
 
+    const { is_shared } = await tx
+      .selectFrom("books")
+      .select("is_shared")
+      .where("id", "=", fromId)
+      .executeTakeFirstOrThrow();
+    if (isSharedBook({ ...from, is_shared })) await shareBooks(tx, [intoId]);
+
     if (from.status === "pending" && from.addedBy !== null && isInCatalogue(into)) {
       const message = `${quoted(from)}, que você adicionou, já estava no catálogo como ${quoted(into)}. Juntamos os dois.`;
       await notify(tx, from.addedBy, { kind: "system", message, link: `/livro/${intoId}` });
     }
     const summary = `Mesclou ${quoted(from)} (livro ${fromId}) a ${quoted(into)}.`;
-    await recordAdminAction(tx, adminId, { action: "book.merge", targetId: intoId, summary });
+    await recordAdminAction(tx, curator.id, { action: "book.merge", targetId: intoId, summary });
     return enqueue(tx, mergeTask, fromId, { key: fromId });
   });
   await runNow(site, taskId);

@@ -2,6 +2,7 @@ import { curationCalls } from "~/contracts/curation/calls";
 import { contributionCalls } from "~/contracts/curation/reader-calls";
 import { implement } from "~/server/platform/http/implement";
 import type { Module } from "~/server/platform/module";
+import type { ViewerRef } from "~/server/platform/viewer";
 import { decideBooks } from "./book-decisions";
 import { decideCovers } from "./cover-decisions";
 import { listSuggestions, suggestCover } from "./cover-suggestions";
@@ -16,7 +17,7 @@ import { book } from "./reportable";
 export default {
   routes(app, site) {
     const { db } = site;
-    const answerWith = async (id: number) => ({ book: await getCuratedBook(db, id) });
+    const answerWith = async (viewer: ViewerRef, id: number) => ({ book: await getCuratedBook(db, viewer, id) });
 
     implement(app, contributionCalls, {
       "GET /books/matches": async ({ query }) => ({ items: await likelyMatches(site, query) }),
@@ -24,16 +25,17 @@ export default {
       "POST /books/:id/cover-suggestions": ({ viewer, params, file }) => suggestCover(db, viewer, params.id, file),
     });
     implement(app, curationCalls, {
-      "GET /curation/books": ({ query }) => findBooks(site, query),
-      "GET /curation/books/:id": ({ params }) => answerWith(params.id),
-      "POST /curation/books": ({ viewer, body, file }) => createBook(db, viewer.id, body, file).then(answerWith),
+      "GET /curation/books": ({ viewer, query }) => findBooks(site, viewer, query),
+      "GET /curation/books/:id": ({ viewer, params }) => answerWith(viewer, params.id),
+      "POST /curation/books": ({ viewer, body, file }) =>
+        createBook(db, viewer.id, body, file).then((id) => answerWith(viewer, id)),
       "PATCH /curation/books/:id": ({ viewer, params, body, file }) =>
-        editBook(db, viewer.id, params.id, body, file).then(() => answerWith(params.id)),
+        editBook(db, viewer, params.id, body, file).then(() => answerWith(viewer, params.id)),
       "POST /curation/books/:id/merge": ({ viewer, params, body }) =>
-        mergeBook(site, viewer.id, params.id, body.intoId).then(() => answerWith(body.intoId)),
-      "GET /curation/queue": ({ query }) => listQueue(site, query),
-      "POST /curation/book-decisions": ({ viewer, body }) => decideBooks(db, viewer.id, body),
-      "GET /curation/covers": ({ query }) => listSuggestions(site, query),
+        mergeBook(site, viewer, params.id, body.intoId).then(() => answerWith(viewer, body.intoId)),
+      "GET /curation/queue": ({ viewer, query }) => listQueue(site, viewer, query),
+      "POST /curation/book-decisions": ({ viewer, body }) => decideBooks(db, viewer, body),
+      "GET /curation/covers": ({ viewer, query }) => listSuggestions(site, viewer, query),
       "POST /curation/cover-decisions": ({ viewer, body }) => decideCovers(db, viewer.id, body),
       "GET /curation/categories": ({ query }) => listCategories(site, query.q),
       "PUT /curation/categories/home": ({ viewer, body }) => chooseHomeCategories(db, viewer.id, body.ids),

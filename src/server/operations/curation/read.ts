@@ -1,7 +1,7 @@
 import type { CuratedBook } from "~/contracts/curation/shapes";
 import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
 import { loadBooks } from "~/server/catalogue/books/stored-books";
-import { getVisibleBook, isListed, isUnlisted } from "~/server/catalogue/books/visibility";
+import { getVisibleBook, isBookVisibleTo, isListed, isUnlisted } from "~/server/catalogue/books/visibility";
 import { searchBooks } from "~/server/catalogue/search/search";
 import { toPerson } from "~/server/people/accounts/users";
 import { whileUnchanged } from "~/server/platform/cache";
@@ -9,12 +9,13 @@ import type { Db } from "~/server/platform/db/database";
 import { countRows, type Paging, pageInfo, readPage } from "~/server/platform/db/paging";
 import { notFound } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
+import type { ViewerRef } from "~/server/platform/viewer";
 
-export async function findBooks(site: Site, query: Paging & { q: string }) {
+export async function findBooks(site: Site, viewer: ViewerRef, query: Paging & { q: string }) {
   if (query.q) {
     const { items, total } = await searchBooks(site, query);
     const ids = items.map(({ id }) => Number(id));
-    return { items: await curatedBooks(site.db, ids), ...pageInfo(query, total) };
+    return { items: await curatedBooks(site.db, viewer, ids), ...pageInfo(query, total) };
   }
   const changedLast = await site.db
     .selectFrom("books")
@@ -25,31 +26,33 @@ export async function findBooks(site: Site, query: Paging & { q: string }) {
     .limit(query.limit)
     .execute();
   const ids = query.page === 1 ? changedLast.map(({ id }) => id) : [];
-  return { items: await curatedBooks(site.db, ids), ...pageInfo(query, changedLast.length) };
+  return { items: await curatedBooks(site.db, viewer, ids), ...pageInfo(query, changedLast.length) };
 }
 
-export async function listQueue(site: Site, query: Paging & { status?: "pending" | "rejected" }) {
+export async function listQueue(site: Site, viewer: ViewerRef, query: Paging & { status?: "pending" | "rejected" }) {
   const { status = "pending" } = query;
   const waiting = site.db
     .selectFrom("books")
     .select("id")
     // Spelled out, because that is how the engines recognise the partial index.
     .where(isUnlisted)
-    .where("status", "=", status);
-  const total = await whileUnchanged(site, `${status} books`, () => countRows(waiting));
+    .where("status", "=", status)
+    .where(isBookVisibleTo(viewer));
+  const total = await whileUnchanged(site, `${status} books ${viewer.isAdmin || viewer.id}`, () => countRows(waiting));
   const rows = await readPage(waiting, [["id", status === "pending" ? "asc" : "desc"]], query, total);
   const ids = rows.map(({ id }) => id);
-  return { items: await curatedBooks(site.db, ids), ...pageInfo(query, total) };
+  return { items: await curatedBooks(site.db, viewer, ids), ...pageInfo(query, total) };
 }
 
-export async function getCuratedBook(db: Db, id: number): Promise<CuratedBook> {
-  const survivor = await getVisibleBook(db, id, { id: 0, isAdmin: true });
-  const [book] = await curatedBooks(db, [survivor.id]);
+export async function getCuratedBook(db: Db, viewer: ViewerRef, id: number): Promise<CuratedBook> {
+  const survivor = await getVisibleBook(db, id, viewer);
+  const [book] = await curatedBooks(db, viewer, [survivor.id]);
   if (!book) throw notFound("Livro não encontrado.");
   return book;
 }
 
-async function curatedBooks(db: Db, ids: number[]): Promise<CuratedBook[]> {
+/** Only admins learn who added a book. */
+export async function curatedBooks(db: Db, viewer: ViewerRef, ids: number[]): Promise<CuratedBook[]> {
   if (ids.length === 0) return [];
   const stored = await loadBooks(db, ids);
   const rows = await db
@@ -64,7 +67,7 @@ async function curatedBooks(db: Db, ids: number[]): Promise<CuratedBook[]> {
     const [book, row] = [stored.get(bookId), rowsById.get(bookId)];
     if (!book || !row || book.status === "merged") return [];
     const { id, name, avatar_hash } = row;
-    const addedBy = id === null || name === null ? null : toPerson({ id, name, avatar_hash });
+    const addedBy = !viewer.isAdmin || id === null || name === null ? null : toPerson({ id, name, avatar_hash });
     return { ...book, ...toCard(row), status: book.status, readerCount: row.reader_count, addedBy };
   });
 }

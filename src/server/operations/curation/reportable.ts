@@ -1,6 +1,6 @@
 import type { BookStatus } from "~/server/catalogue/books/tables";
 import { type BookChange, updateBooks } from "~/server/catalogue/books/update-books";
-import { getVisibleBook, isInCatalogue } from "~/server/catalogue/books/visibility";
+import { getVisibleBook, isInCatalogue, isSharedBook } from "~/server/catalogue/books/visibility";
 import { recountListsHolding } from "~/server/community/lists/list-books";
 import type { Db } from "~/server/platform/db/database";
 import { CANNOT_RETURN, imageRemoval, type Reportable } from "~/server/platform/reportable";
@@ -12,7 +12,8 @@ export const book: Reportable = {
   measures: {
     // Readers who hold the book keep it, with their notes and reviews.
     remove: {
-      take: async (tx, id) => (await move(tx, id, "listed", "rejected")) && [],
+      take: async (tx, id) =>
+        ((await move(tx, id, "listed", "rejected")) || (await move(tx, id, "pending", "rejected"))) && [],
       undo: async (tx, id) => (await move(tx, id, "rejected", "listed")) || CANNOT_RETURN,
     },
     remove_photo: {
@@ -25,12 +26,19 @@ export const book: Reportable = {
 async function find(db: Db, id: number) {
   const found = await db
     .selectFrom("books")
-    .select(["added_by as author_id", "title as subject", "description", "cover_hash as imageHash", "status"])
+    .select([
+      "added_by as author_id",
+      "title as subject",
+      "description",
+      "cover_hash as imageHash",
+      "status",
+      "is_shared",
+    ])
     .where("id", "=", id)
     .where("status", "<>", "merged")
     .executeTakeFirst();
   if (!found) return undefined;
-  const applies = { remove: isInCatalogue(found), remove_photo: found.imageHash !== null };
+  const applies = { remove: isInCatalogue(found) || isSharedBook(found), remove_photo: found.imageHash !== null };
   return { ...found, content: found.description ?? "", link: `/livro/${id}`, applies };
 }
 

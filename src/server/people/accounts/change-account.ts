@@ -15,6 +15,7 @@ export type Changes = Pick<
   | "email"
   | "bio"
   | "role"
+  | "is_librarian"
   | "password_hash"
   | "avatar_hash"
   | "members_only"

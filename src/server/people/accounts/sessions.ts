@@ -27,7 +27,7 @@ const sessionByHash = compiledOnce((db, tokenHash: Slot<string>) =>
   db
     .selectFrom("sessions")
     .innerJoin("users", "users.id", "sessions.user_id")
-    .select(["sessions.id", "user_id", "last_used_at", "role", "premium_until", "suspended_at"])
+    .select(["sessions.id", "user_id", "last_used_at", "role", "is_librarian", "premium_until", "suspended_at"])
     .where("token_hash", "=", tokenHash),
 );
 
@@ -44,6 +44,7 @@ export async function findViewer({ db, log }: Site, token: string): Promise<View
     id: row.user_id,
     sessionId: row.id,
     isAdmin: row.role === "admin" && row.suspended_at === null,
+    isLibrarian: (row.role === "admin" || row.is_librarian === 1) && row.suspended_at === null,
     isPremium: isPremium(row.premium_until),
     isSuspended: row.suspended_at !== null,
   };

@@ -7,6 +7,7 @@ export interface UsersTable {
   folded_name: string;
   email: string;
   role: Generated<"user" | "admin">;
+  is_librarian: Generated<Flag>;
   avatar_hash: string | null;
   premium_until: number | null;
   suspended_at: number | null;

@@ -88,6 +88,7 @@ export function toAccount(user: User): Account {
     email: user.email,
     bio: user.bio,
     role: user.role,
+    isLibrarian: user.is_librarian === 1,
     premiumUntil: isoTime(user.premium_until),
     createdAt: isoTime(user.created_at),
     membersOnly: user.members_only === 1,

@@ -49,6 +49,8 @@ function checkAccess(request: FastifyRequest, { access, whileSuspended }: Guard)
   if (access === "public") return;
   if (!viewer) throw unauthenticated();
   if (access === "admin" && !viewer.isAdmin) throw forbidden("Acesso restrito a administradores.");
+  if (access === "librarian" && !viewer.isLibrarian)
+    throw forbidden("Acesso restrito a bibliotecários e administradores.");
   if (viewer.isSuspended && !isRead(request) && !whileSuspended) {
     throw accountSuspended();
   }

@@ -17,6 +17,7 @@ import {
   withMediumOf,
   writeReadings,
 } from "./readings";
+import { shareShownBooks } from "./sharing";
 import type { LibraryItemsTable } from "./tables";
 
 type ItemRow = Selectable<LibraryItemsTable>;
@@ -71,6 +72,11 @@ export async function addEntries(tx: Db, userId: number, entries: Map<number, En
 }
 
 export async function countAsHeld(tx: Db, userId: number, entries: StoredEntry[]): Promise<void> {
+  await shareShownBooks(
+    tx,
+    userId,
+    entries.map(({ bookId }) => bookId),
+  );
   const ratedIds = entries.flatMap(({ bookId, entry }) => (entry.rating ? bookId : []));
   await settleRatings(tx, userId, ratedIds);
   for (const { bookId } of entries) await adjustBookCounters(tx, bookId, { readers: 1 });
@@ -97,6 +103,7 @@ export async function saveEntry(tx: Db, { id, bookId, entry: before }: StoredEnt
   const isChanged = hasMovedOn || !isDeepStrictEqual(shown(entry), shown(before));
 
   const [saved] = await updateItem(tx, id, toColumns({ ...entry, trail }), isChanged ? 1 : 0);
+  if (saved && entry.statusChangedAt !== before.statusChangedAt) await shareShownBooks(tx, saved.user_id, [bookId]);
   if (saved && entry.rating !== before.rating) await settleRatings(tx, saved.user_id, [bookId]);
   if (hasNewReadings) await replaceReadings(tx, id, before.readings, entry);
   if (entry.editionId !== before.editionId) {

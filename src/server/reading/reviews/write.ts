@@ -3,6 +3,7 @@ import { formatNumber } from "~/common/numbers";
 import { countCharacters } from "~/common/text";
 import { reviewLimit } from "~/contracts/reviews/limits";
 import { adjustBookCounters } from "~/server/catalogue/books/counters";
+import { shareBooks } from "~/server/catalogue/books/sharing";
 import { getVisibleBook } from "~/server/catalogue/books/visibility";
 import { requireActiveAuthor } from "~/server/people/accounts/standing";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
@@ -48,6 +49,7 @@ export function editReview(db: Db, viewer: Viewer, id: number, changes: Partial<
     const { rating = before.rating, text = before.text } = changes;
     checkLength(text, reviewLimit(viewer.isPremium, before.text));
     await tx.updateTable("reviews").set({ rating, text }).where("id", "=", id).execute();
+    await shareBooks(tx, [before.book_id]);
     await adjustBookCounters(tx, before.book_id, { addedRatings: [rating], removedRatings: [before.rating] });
     return getOwnReview(tx, id, viewer.id);
   });
@@ -66,6 +68,7 @@ export function addReview(db: Db, review: Content & { userId: number; bookId: nu
   return transact(db, async (tx) => {
     const [added] = await insertReview(tx, { user_id: userId, book_id: bookId, rating, text, created_at: createdAt });
     if (!added) return null;
+    await shareBooks(tx, [bookId]);
     await settleRatings(tx, userId, [bookId]);
     await adjustBookCounters(tx, bookId, { addedRatings: [rating] });
     return added.id;

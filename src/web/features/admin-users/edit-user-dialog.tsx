@@ -8,7 +8,7 @@ import { useSession } from "~/web/core/session";
 import { useDates } from "~/web/core/site";
 import { CurrentPasswordField, NewPasswordField } from "~/web/ui/credential-fields";
 import { Dialog } from "~/web/ui/dialog";
-import { SelectField, TextArea, TextField } from "~/web/ui/fields";
+import { Checkbox, SelectField, TextArea, TextField } from "~/web/ui/fields";
 import { Form } from "~/web/ui/form";
 import { OtherVersion } from "~/web/ui/other-version";
 import { SubmitRow } from "~/web/ui/submit-row";
@@ -24,6 +24,7 @@ export function EditUserDialog({ user, onClose }: { user: Account; onClose: () =
     name: user.name,
     email: user.email,
     role: user.role,
+    isLibrarian: user.isLibrarian,
     bio: user.bio ?? "",
     premiumUntil: user.premiumUntil ? calendarDate(user.premiumUntil) : "",
     password: "",
@@ -43,7 +44,9 @@ export function EditUserDialog({ user, onClose }: { user: Account; onClose: () =
     if (values.password && values.password.length < ADMIN_PASSWORD_MIN) {
       return toast.error(`Mínimo de ${ADMIN_PASSWORD_MIN} caracteres.`, "Senha muito curta");
     }
-    const changes = Object.fromEntries(Object.entries(edits.changes).map(([name, value]) => [name, value || null]));
+    const changes = Object.fromEntries(
+      Object.entries(edits.changes).map(([name, value]) => [name, value === "" ? null : value]),
+    );
     save.mutate({ ...changes, seenPremiumUntil, seenBio: edits.seen("bio", save.error), currentPassword });
   }
 
@@ -69,6 +72,9 @@ export function EditUserDialog({ user, onClose }: { user: Account; onClose: () =
             {...field("premiumUntil")}
           />
         </div>
+        {values.role === "user" && (
+          <Checkbox label="Bibliotecário: cuida do catálogo, sem ver dados pessoais" {...edits.tick("isLibrarian")} />
+        )}
         <TextArea label="Bio" rows={2} limit={BIO_MAX} {...field("bio")} />
         <OtherVersion draft={edits} name="bio" />
         <NewPasswordField

@@ -62,7 +62,13 @@ function Heading({ book }: { book: Book }) {
   const { title, subtitle, authors, averageRating, reviewCount } = book;
   return (
     <header className="min-w-0 space-y-2 max-md:text-center">
-      {book.isPending && <Badge tone="accent">Ainda não aprovado: só quem tem este livro o vê</Badge>}
+      {book.isPending && (
+        <Badge tone="accent">
+          {book.isShared
+            ? "Adicionado por leitores, ainda não conferido"
+            : "Ainda não conferido: só quem tem este livro o vê"}
+        </Badge>
+      )}
       <h1 className={clsx("page-title", title.length < 60 ? "md:text-5xl" : "max-sm:text-2xl")}>
         {title || "Sem título"}
       </h1>

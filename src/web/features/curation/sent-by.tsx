@@ -1,7 +1,8 @@
 import { Link } from "react-router";
 import type { Person } from "~/contracts/accounts/shapes";
 
-export function SentBy({ person }: { person: Person }) {
+export function SentBy({ person }: { person: Person | null }) {
+  if (!person) return null;
   return (
     <p className="wrap-anywhere mt-1 text-muted text-sm">
       Envio de{" "}

@@ -14,7 +14,7 @@ import { AlsoLiked } from "~/web/features/recommendations/also-liked";
 import { bookReviewsQuery, reviewViewIn } from "~/web/features/reviews/queries";
 import { ReviewSection } from "~/web/features/reviews/review-section";
 import { Button } from "~/web/ui/button";
-import { DeadEnd } from "~/web/ui/dead-end";
+import { DeadEnd, MissingOrForMembers } from "~/web/ui/dead-end";
 import { readerPart } from "~/web/ui/lazy-part";
 import { Page } from "~/web/ui/page";
 import { PageHead } from "~/web/ui/page-head";
@@ -41,9 +41,9 @@ export default function BookPage() {
 
   if (errorStatus(error) === 404) {
     return (
-      <DeadEnd title="Livro não encontrado" dependsOnReader>
+      <MissingOrForMembers title="Livro não encontrado">
         Ele pode ter saído do catálogo, ou o endereço está incompleto.
-      </DeadEnd>
+      </MissingOrForMembers>
     );
   }
   if (error && !book) {

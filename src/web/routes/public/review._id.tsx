@@ -9,7 +9,7 @@ import { reviewQuery } from "~/web/features/reviews/queries";
 import { ReviewCard } from "~/web/features/reviews/review-card";
 import { BookLine } from "~/web/ui/book-line";
 import { ButtonLink } from "~/web/ui/button";
-import { DeadEnd } from "~/web/ui/dead-end";
+import { MissingOrForMembers } from "~/web/ui/dead-end";
 import { useIsHydrated } from "~/web/ui/is-hydrated";
 import { Page } from "~/web/ui/page";
 import { PageHead } from "~/web/ui/page-head";
@@ -27,9 +27,9 @@ export default function ReviewPage() {
   const untilOwnAnswer = useVisitorsAnswerClass(query);
   if (errorStatus(query.error) === 404) {
     return (
-      <DeadEnd title="Review não encontrada" dependsOnReader>
+      <MissingOrForMembers title="Review não encontrada">
         Ela pode ter sido excluída por quem a escreveu.
-      </DeadEnd>
+      </MissingOrForMembers>
     );
   }
 
