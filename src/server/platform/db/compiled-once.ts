@@ -44,8 +44,9 @@ export function compiledOnce<Values extends unknown[], Row>(build: Builder<Value
     };
     const filled = { ...query, parameters: query.parameters.map(fill) };
     if (!query.isRead || db.isTransaction) return (await executor.executeQuery<Row>(filled)).rows;
-    reportQuery({ query: filled });
-    return (executor.adapter as DialectAdapter & QuickReader).read<Row>(filled);
+    const rows = await (executor.adapter as DialectAdapter & QuickReader).read<Row>(filled);
+    reportQuery({ query: filled, rows });
+    return rows;
   };
 }
 

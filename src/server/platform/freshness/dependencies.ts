@@ -39,11 +39,14 @@ export class Dependencies {
     this.isOpen = false;
   }
 
-  addQuery({ sql, parameters }: CompiledQuery): void {
+  addQuery({ sql, parameters }: CompiledQuery, rows?: unknown[]): void {
     if (!this.isOpen) return;
     for (const { table, minds, key } of this.history.readsBySql.memo(sql)) {
       if (!this.history.site.changes.columns.get(table)?.length) this.expiresAt = 0;
-      const keys = key?.parameters.flatMap((position) => parameters[position]);
+      const { output, parameters: positions } = key ?? {};
+      const keys = output
+        ? rows?.map((row) => Object(row)[output]).filter((id) => id !== null)
+        : positions?.flatMap((at) => parameters[at]);
       const isNarrow = keys && keys.length <= MAX_KEYS && keys.every(Number.isSafeInteger);
       this.rows.push({ table, minds, column: key?.column, keys: isNarrow ? keys : undefined });
     }

@@ -42,3 +42,20 @@ export function equalitiesIn(condition: Outline): [string, string[]][] {
     return [[left, right.filter((item) => item !== ",").map(String)]];
   });
 }
+
+/** The plain columns that a `select` gives, each as written and with its name in the result. */
+export function outputsOf(outline: Outline): { source: string; name: string }[] {
+  if (outline[0] !== "select" || outline.lastIndexOf("select") > 0) return [];
+  const list = [",", ...outline.slice(1, outline.indexOf("from"))];
+  return splitBefore(list, /^,$/).flatMap(([, source, ...rest]) => {
+    if (typeof source !== "string" || (rest.length > 0 && rest[0] !== "as")) return [];
+    return { source, name: columnOf(String(rest[1] ?? source)) };
+  });
+}
+
+export const columnOf = (word: string) => word.replace(/^.*\./, "");
+
+/** Without the star of `count(*)`, which reads no column. */
+export function wordsIn(outline: Outline): string[] {
+  return String(outline) === "*" ? [] : outline.flatMap((item) => (Array.isArray(item) ? wordsIn(item) : item));
+}

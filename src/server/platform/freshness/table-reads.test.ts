@@ -53,3 +53,13 @@ test("a read minds the columns that it names, and new rows unless it reaches the
     "- id title",
   ]);
 });
+
+test("a column that is only shown matters in the rows that came back, and one that sorts or filters in all", () => {
+  const list = "select books.id as book_id, title, reader_count as n from books";
+  expect(tableReadsOf(list, COLUMNS).map(({ key }) => key)).toEqual([undefined, { column: "id", output: "book_id" }]);
+  expect(mindsOf(list)).toEqual(["+ -", "+ - id title reader_count"]);
+  expect(mindsOf(`${list} where title = ?`)[0]).toBe("+ - title");
+  for (const rest of ["order by n", "order by reader_count", "order by 3", `union ${list}`]) {
+    expect(mindsOf(`${list} ${rest}`)[0]).toContain("reader_count");
+  }
+});

@@ -1,13 +1,13 @@
 import { ADDED, type Columns, KEY_COLUMN, REMOVED } from "../db/changes";
-import { equalitiesIn, type Outline, outlineOf, splitBefore } from "./sql-outline";
+import { columnOf, equalitiesIn, type Outline, outlineOf, outputsOf, splitBefore, wordsIn } from "./sql-outline";
 
 /** One mention of a table in a query. */
 export interface TableRead {
   table: string;
   /** The changes to a row that can alter the result: the columns that the query uses, `ADDED` and `REMOVED`. */
   minds: Set<string>;
-  /** Set when only rows whose `column` equals one of these parameters can matter. */
-  key?: { column: string; parameters: number[] };
+  /** Set when only rows whose `column` equals one of these parameters, or this output of a row that came, can matter. */
+  key?: { column: string; parameters?: number[]; output?: string };
 }
 
 /** What each name in a `from` clause stands for. Null is a subquery. */
@@ -22,7 +22,7 @@ const CLAUSE = /^(select|from|left|inner|cross|join|where|group|having|window|or
 export function tableReadsOf(sql: string, columns: Columns): TableRead[] {
   const outline = outlineOf(sql);
   const words = new Set(wordsIn(outline));
-  const usedNames = new Set([...words].map((word) => word.replace(/^.*\./, "")));
+  const usedNames = new Set([...words].map(columnOf));
   const hasAnyStar = [...words].some((word) => word.endsWith("*") && !columns.has(word.slice(0, -2)));
   // Outer joins to the right, and columns named like a clause, would mislead what follows.
   const isUsual =
@@ -40,6 +40,8 @@ export function tableReadsOf(sql: string, columns: Columns): TableRead[] {
       const where = equalitiesIn(clauses.find(([word]) => word === "where")?.slice(1) ?? []);
       for (const { read, on } of joins) if (read && isPlain) narrow(read, [...where, ...equalitiesIn(on)], sources);
       for (const item of select) if (Array.isArray(item)) visit(item, isPlain ? sources : new Map());
+      if (group !== outline || !isPlain) continue;
+      for (const { read, alias } of joins) if (read) reads.push(...splitOffShown(read, alias, outline));
     }
   }
 
@@ -80,7 +82,25 @@ export function tableReadsOf(sql: string, columns: Columns): TableRead[] {
   }
 }
 
-/** Without the star of `count(*)`, which reads no column. */
-function wordsIn(outline: Outline): string[] {
-  return String(outline) === "*" ? [] : outline.flatMap((item) => (Array.isArray(item) ? wordsIn(item) : item));
+/**
+ * A column that a query only shows, and neither filters nor sorts by, matters just in the rows that came back. Takes
+ * such columns out of `read`, and gives a read of them that is narrowed by the ids in the result.
+ */
+function splitOffShown(read: TableRead, alias: string, outline: Outline): TableRead[] {
+  const outputs = outputsOf(outline);
+  const id = outputs.find(({ source }) => source === `${alias}.id`);
+  const isOverwritten = outputs.findLast(({ name }) => name === id?.name || name === "*") !== id;
+  const words = wordsIn(outline).map(columnOf);
+  const isByPosition = /(\bby|,) \d/.test(wordsIn(outline.slice(outline.indexOf("from"))).join(" "));
+  if (read.key || !id || isOverwritten || isByPosition) return [];
+
+  const uses = (name: string) => words.filter((word, at) => word === name && words[at - 1] !== "as").length;
+  const shown = { table: read.table, minds: new Set(read.minds), key: { column: "id", output: id.name } };
+  for (const { source } of outputs) {
+    const column = columnOf(source);
+    const alike = outputs.filter((other) => columnOf(other.source) === column);
+    const isUsedByName = alike.some((other) => other.name !== column && uses(other.name) > 0);
+    if (uses(column) === alike.length && !isUsedByName) read.minds.delete(column);
+  }
+  return [shown];
 }

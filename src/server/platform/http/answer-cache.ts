@@ -39,7 +39,7 @@ export function cacheAnswers(app: FastifyInstance, site: Site): void {
     maxSize: MAX_BYTES,
     sizeCalculation: ({ bytes, dependencies }, key) => ENTRY_OVERHEAD + key.length + bytes.length + dependencies.bytes,
   });
-  const asked = new LRUCache<string, true>({ max: 5000, maxSize: 1e6, sizeCalculation: (_, key) => key.length });
+  const asked = new LRUCache<string, true>({ max: 20_000, maxSize: 2e6, sizeCalculation: (_, key) => key.length });
   const underWay = new Map<string, Promise<void>>();
 
   app.decorateRequest("keepAnswer", null);
