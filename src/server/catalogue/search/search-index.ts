@@ -18,7 +18,7 @@ const PATIENCE = SECOND;
 const BUSY_PAUSE = 25;
 /** This many changes with no quiet second between them are an import. */
 const MANY_BOOKS = 2000;
-const REPOSITION_STEPS_PER_TURN = 200;
+const REPOSITION_STEPS_PER_RUN = 200;
 
 export const searchIndexOf = perSite((site) => new SearchIndex(site));
 
@@ -84,12 +84,12 @@ class SearchIndex {
     });
   }
 
-  /** Shelving and reviewing change popularity without a new revision, so each turn rereads a run of books. */
+  /** Shelving and reviewing change popularity without a new revision, so each run rereads some of the books. */
   async refreshPopularity(): Promise<void> {
     let steps = 0;
     await this.repeat(async () => {
       this.repositionedUpTo = (await repositionBooksAfter(this.site.db, this.file, this.repositionedUpTo)) ?? 0;
-      return this.repositionedUpTo > 0 && ++steps < REPOSITION_STEPS_PER_TURN;
+      return this.repositionedUpTo > 0 && ++steps < REPOSITION_STEPS_PER_RUN;
     });
   }
 

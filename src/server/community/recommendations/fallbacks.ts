@@ -27,7 +27,7 @@ export async function inCategoryOf(scope: Scope, book: { id: number }): Promise<
   return category ? popularIn(scope, category) : [];
 }
 
-/** For a reader with nothing to go on: the largest categories take turns giving their most popular books. */
+/** For a reader with nothing to go on: the largest categories alternate in giving their most popular books. */
 export async function starterBooks(scope: Scope): Promise<Suggestion[]> {
   const categories = await scope.db
     .selectFrom("categories")
@@ -36,11 +36,11 @@ export async function starterBooks(scope: Scope): Promise<Suggestion[]> {
     .orderBy("id")
     .limit(STARTER_CATEGORIES)
     .execute();
-  return takingTurns(await Promise.all(categories.map((category) => popularIn(scope, category))));
+  return interleaved(await Promise.all(categories.map((category) => popularIn(scope, category))));
 }
 
-export function takingTurns(lists: Suggestion[][]): Suggestion[] {
-  return Array.from({ length: SHELF_SIZE }, (_, turn) => lists.flatMap((list) => list[turn] ?? [])).flat();
+export function interleaved(lists: Suggestion[][]): Suggestion[] {
+  return Array.from({ length: SHELF_SIZE }, (_, rank) => lists.flatMap((list) => list[rank] ?? [])).flat();
 }
 
 async function popularIn(scope: Scope, category: { id: number; name: string }): Promise<Suggestion[]> {

@@ -3,7 +3,7 @@ import type { Suggestion } from "~/contracts/recommendations/calls";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import type { Slot } from "~/server/platform/db/slots";
-import { byAuthorOf, inCategoryOf, starterBooks, takingTurns } from "./fallbacks";
+import { byAuthorOf, inCategoryOf, interleaved, starterBooks } from "./fallbacks";
 import { readNeighbours } from "./stored-neighbours";
 import { fillShelf, firstEligible, type Scope } from "./suggestions";
 import { latestTastes, type Taste } from "./tastes";
@@ -25,7 +25,7 @@ export async function forYou(db: Db, userId: number): Promise<Suggestion[]> {
 
   async function fromFavourites(fallback: (scope: Scope, book: SourceBook) => Promise<Suggestion[]>) {
     const favourites = await booksOf(db, tastes.slice(0, FAVOURITES_FOR_FALLBACKS));
-    return takingTurns(await Promise.all([...favourites.values()].map((book) => fallback(scope, book))));
+    return interleaved(await Promise.all([...favourites.values()].map((book) => fallback(scope, book))));
   }
   return fillShelf([
     () => byLikeMindedReaders(scope, tastes),

@@ -19,8 +19,8 @@ interface Group {
  */
 export class SqliteWriter {
   onCommit = () => {};
-  private lastTurn: Promise<void> = Promise.resolve();
-  private endTurn = () => {};
+  private lastInLine: Promise<void> = Promise.resolve();
+  private release = () => {};
   private group: Group | undefined;
   private readonly checkpoints: Checkpoints;
 
@@ -41,12 +41,12 @@ export class SqliteWriter {
   async begin(): Promise<void> {
     // Counted from now, so that writers queued behind a stuck lock give up together.
     const deadline = performance.now() + LOCK_TIMEOUT;
-    await this.takeTurn();
+    await this.acquire();
     try {
       if (!this.file.handle.inTransaction) await this.openGroup(deadline);
       this.run("savepoint member");
     } catch (error) {
-      this.endTurn();
+      this.release();
       throw error;
     }
   }
@@ -86,7 +86,7 @@ export class SqliteWriter {
   }
 
   private async flush(group: Group): Promise<void> {
-    await this.takeTurn();
+    await this.acquire();
     try {
       if (group.failure) throw group.failure;
       this.checkpoints.beforeCommit();
@@ -95,7 +95,7 @@ export class SqliteWriter {
       this.checkpoints.afterCommit();
     } finally {
       if (this.group === group) this.leave("rollback");
-      else this.endTurn();
+      else this.release();
     }
   }
 
@@ -110,17 +110,17 @@ export class SqliteWriter {
     }
   }
 
-  private async takeTurn(): Promise<void> {
-    const previous = this.lastTurn;
+  private async acquire(): Promise<void> {
+    const previous = this.lastInLine;
     let end = () => {};
-    this.lastTurn = new Promise((resolve) => {
+    this.lastInLine = new Promise((resolve) => {
       end = resolve;
     });
     await previous;
-    this.endTurn = end;
+    this.release = end;
   }
 
-  /** Ends the turn. If one of the statements fails, the group's state is unknown, so all of it is undone. */
+  /** Releases the writer. If one of the statements fails, the group's state is unknown, so all of it is undone. */
   private leave(...statements: string[]): void {
     try {
       if (this.file.handle.inTransaction) for (const statement of statements) this.run(statement);
@@ -128,7 +128,7 @@ export class SqliteWriter {
       if (this.group) this.group.failure = error;
       if (this.file.handle.inTransaction) this.run("rollback");
     } finally {
-      this.endTurn();
+      this.release();
     }
   }
 
