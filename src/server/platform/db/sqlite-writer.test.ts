@@ -12,14 +12,19 @@ import { transact } from "./transact";
 /** A connection to a new file, and a handle that sees the file as another process would. */
 async function open() {
   const path = join((await freshEnvironment()).DATA_DIR, "test.sqlite");
-  const { db, revision } = connectSqlite(path);
+  const { db, followChanges } = connectSqlite(path);
   await sql`create table notes (id integer primary key, body blob)`.execute(db);
   const outside = new Database(path);
   onTestFinished(async () => {
     outside.close();
     await db.destroy();
   });
-  return { db, revision, outside, stored: () => outside.prepare("select id from notes order by id").pluck().all() };
+  return {
+    db,
+    followChanges,
+    outside,
+    stored: () => outside.prepare("select id from notes order by id").pluck().all(),
+  };
 }
 
 const add = (db, id, body = null) => db.insertInto("notes").values({ id, body }).execute();
@@ -45,14 +50,15 @@ test("a transaction that fails takes only its own writes with it", async () => {
 });
 
 test("reads neither wait for an open transaction nor see it", async () => {
-  const { db, revision } = await open();
-  const before = await revision();
+  const { db, followChanges } = await open();
+  const changes = await followChanges();
+  await changes.read();
   await transact(db, async (tx) => {
     await add(tx, 1);
     expect(await db.selectFrom("notes").select("id").execute()).toEqual([]);
-    expect(await revision()).toBe(before);
+    expect([...(await changes.read())]).toEqual([]);
   });
-  expect(await revision()).not.toBe(before);
+  expect([...(await changes.read())]).toEqual(["notes + id=1"]);
 });
 
 test("another process's lock is waited for without blocking", async () => {
