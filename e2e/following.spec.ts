@@ -53,7 +53,7 @@ test("following fills the feed, and what one does there reaches the other's bell
   await expect(rows.getByText("Nova", { exact: true })).toHaveCount(3);
   await expectAccessible(page, "notifications");
   await rows.first().click();
-  await expect(page).toHaveURL(/\/review\/\d+$/);
+  await expect(page).toHaveURL(/\/review\/\d+#comentario-\d+$/);
 });
 
 test("a block parts two readers, leaves a third alone, and can be lifted", async ({ page, site }) => {
