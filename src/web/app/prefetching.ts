@@ -18,7 +18,14 @@ export function preloadMainPages(): void {
   const afterLoad = () => load(NEXT_STOPS);
   if (document.readyState === "complete") afterLoad();
   else addEventListener("load", afterLoad);
-  for (const type of ["pointerdown", "keydown"]) addEventListener(type, () => load(MAIN_PAGES), { once: true });
+  const waiting = new AbortController();
+  function onFirstUse({ target }: Event) {
+    // What a control asks for must have a weak signal to itself.
+    if (target instanceof Element && target.closest("button, select")) return;
+    waiting.abort();
+    load(MAIN_PAGES);
+  }
+  for (const type of ["pointerdown", "keydown"]) addEventListener(type, onFirstUse, { signal: waiting.signal });
 }
 
 /** Starts loading a page's code and data while the pointer rests on a link to it. */

@@ -38,3 +38,10 @@ test("notes in a title do not hide the catalogue's book, and a longer subtitle i
   expect(lookalikes).toMatchObject([{ row: 5, catalogueTitle: "Mulheres que Correm com os Lobos" }]);
   expect([(await landed(agreeing)).length, (await landed(refusing)).length]).toEqual([6, 5]);
 });
+
+test("markup left in a title does not make another book", async () => {
+  const site = await testSite();
+  const [reader, bookId] = [await site.reader(), await site.book({ title: "Esaú & Jacó" })];
+  await importShelf(reader, 'Title,Author\n"<b>Esaú &amp; Jacó</b>&nbsp;",Machado de Assis');
+  expect(Object.values(await libraryOf(reader))).toMatchObject([{ bookId }]);
+});

@@ -3,6 +3,7 @@ import { countCharacters, fold } from "~/common/text";
 import { MAX_PAGES } from "~/contracts/library/limits";
 import type { Progress } from "~/contracts/library/shapes";
 import { BOOK_LIMITS } from "~/server/operations/catalogue-import/limits";
+import { withoutMarks } from "~/server/operations/catalogue-import/tidying/title";
 import { readCount } from "~/server/operations/files/cells";
 import { readFormat } from "~/server/operations/files/edition-format";
 import { unguardInnerFormulas } from "~/server/operations/shelf-export/own-format";
@@ -17,11 +18,12 @@ import { isYes, readShelves } from "./shelves";
 /** Folded, so a line of dashes is empty. */
 const FOOTER = /^(?:(?:sub)?total(?: geral| de livros)?(?: \d+)?|soma|media|)$/;
 
+const EMPHASIS = /<\/?(?:b|i|em|strong)>/gi;
+
 /** A row ready to be applied, or the reason why it cannot be. */
 export function readRow(cells: Row, context: RowContext): ShelfRow | { rejection: string } {
   const row = context.isOwn ? unguarded(cells) : cells;
-  const title = row
-    .get("title")
+  const title = (context.isOwn ? row.get("title") : withoutMarks(row.get("title").replace(EMPHASIS, "")))
     .replace(/[\s\p{Cc}]+/gu, " ")
     .trim();
   if (title === "" || title === "null") return { rejection: "Não tem título." };
