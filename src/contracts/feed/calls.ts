@@ -1,16 +1,12 @@
 import { z } from "zod";
-import { person } from "../accounts/shapes";
-import { bookCard } from "../books/shapes";
+import { activity, happening } from "../activities/shapes";
 import { defineCalls } from "../call";
-import { id, pageFields, paging, timestamp } from "../fields";
-import { STATUSES } from "../library/limits";
+import { pageFields, paging } from "../fields";
 import { review } from "../reviews/shapes";
-
-const happening = z.object({ _id: id, createdAt: timestamp, user: person, book: bookCard });
 
 const feedItem = z.discriminatedUnion("type", [
   happening.extend({ type: z.literal("review"), review }),
-  happening.extend({ type: z.literal("reading"), status: z.enum(STATUSES) }),
+  ...activity.options,
 ]);
 export type FeedItem = z.output<typeof feedItem>;
 

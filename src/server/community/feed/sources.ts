@@ -3,8 +3,9 @@ import { isOfOpenBook } from "~/server/catalogue/books/visibility";
 import { isByVisibleReader, VISITOR } from "~/server/people/visibility/sight";
 import type { Db } from "~/server/platform/db/database";
 import type { OrSlot } from "~/server/platform/db/slots";
+import { isPosted } from "~/server/reading/diary/tables";
 
-export type Kind = "review" | "reading";
+type Kind = "review" | "reading" | "diary";
 
 /** What these readers put in feeds. It is the same for every follower, which is what lets it be summarised. */
 export function sourcesOf(db: Db, authors: OrSlot<readonly number[]>) {
@@ -29,5 +30,14 @@ export function sourcesOf(db: Db, authors: OrSlot<readonly number[]>) {
     .where("status_changed_at", ">", 0)
     .where(isOfOpenBook("library_items"));
 
-  return { reviews, readings };
+  const listedItems = db.selectFrom("library_items").select("id").where(isOfListedBook("library_items"));
+  const posts = db
+    .selectFrom("diary_entries")
+    .select(["id", "user_id", sql<number>`posted_at`.as("at"), sql.lit<Kind>("diary").as("kind")])
+    .where("user_id", "in", authors)
+    .where(isPosted)
+    .where(isByVisibleReader("diary_entries.user_id", VISITOR))
+    .where(({ exists, ref }) => exists(listedItems.where("library_items.id", "=", ref("diary_entries.item_id"))));
+
+  return { reviews, readings, posts };
 }

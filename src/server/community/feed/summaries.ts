@@ -21,9 +21,9 @@ const AUTHORS_PER_SLICE = 50;
 
 /** The summary of each of these readers who has anything in feeds, read from the entries themselves. */
 export function summarise(db: Db, authors: readonly number[]) {
-  const { reviews, readings } = sourcesOf(db, authors);
+  const { reviews, readings, posts } = sourcesOf(db, authors);
   return db
-    .selectFrom(reviews.unionAll(readings).as("entries"))
+    .selectFrom(reviews.unionAll(readings).unionAll(posts).as("entries"))
     .select(({ fn }) => [
       "user_id",
       fn.countAll<number>().as("entry_count"),

@@ -78,13 +78,15 @@ const entriesBy = compiledOnce(
     const { size, offset, fromEnd, depth, bound } = reach;
     const within = fromEnd ? "<=" : ">=";
     const order = sortedBy(fromEnd, "at", "user_id", "id");
-    const { reviews, readings } = sourcesOf(db, authors);
+    const { reviews, readings, posts } = sourcesOf(db, authors);
     const firstReviews = reviews.where("created_at", within, bound).orderBy(order).limit(depth);
     const firstReadings = readings.where("status_changed_at", within, bound).orderBy(order).limit(depth);
+    const firstPosts = posts.where("posted_at", within, bound).orderBy(order).limit(depth);
     return db
       .selectFrom(firstReviews.as("reviews"))
       .selectAll()
       .unionAll(db.selectFrom(firstReadings.as("readings")).selectAll())
+      .unionAll(db.selectFrom(firstPosts.as("posts")).selectAll())
       .orderBy(sortedBy(fromEnd, "at", "user_id", "kind", "id"))
       .limit(size)
       .offset(offset);

@@ -32,7 +32,7 @@ export function editEntry(site: Site, userId: number, id: number, changes: Entry
           reaction,
           ...(progress && { ...progress, fraction: fractionOf(progress, copy) }),
           ...(text !== undefined && { text: text || null }),
-          ...(isPosted !== undefined && { is_posted: flag(isPosted) }),
+          is_posted: flag(!before.is_removed && (isPosted ?? before.is_posted === 1)),
           ...(isPosted && { posted_at: before.posted_at ?? Date.now() }),
         })
         .where("id", "=", id)

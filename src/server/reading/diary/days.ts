@@ -1,10 +1,16 @@
-import { calendarDate } from "~/common/dates";
+import { calendarDate, MINUTE } from "~/common/dates";
 import type { DiaryDay } from "~/contracts/diary/shapes";
+import { keepOnlyWhile } from "~/server/platform/cache";
 import { compiledOnce, type RowOf } from "~/server/platform/db/compiled-once";
 import type { Slot } from "~/server/platform/db/slots";
 import type { Site } from "~/server/platform/site";
 
-export const todayAt = ({ settings }: Site) => calendarDate(Date.now(), settings.TIME_ZONE);
+/** An answer that used it is not kept past midnight. */
+export function todayAt({ settings }: Site): string {
+  const now = Date.now();
+  keepOnlyWhile(() => Math.floor(Date.now() / MINUTE) === Math.floor(now / MINUTE));
+  return calendarDate(now, settings.TIME_ZONE);
+}
 
 export async function getCalendar(site: Site, userId: number, month = todayAt(site).slice(0, 7)) {
   const sittings = await sittingsBetween(site.db, userId, `${month}-01`, `${month}-31`);

@@ -1,0 +1,89 @@
+import type { ActivityRef } from "~/contracts/activities/calls";
+import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
+import { isOfVisibleBook } from "~/server/catalogue/books/visibility";
+import { toPerson } from "~/server/people/accounts/users";
+import { AUTHOR_COLUMNS, maySee, type Sight, sightOf } from "~/server/people/visibility/sight";
+import { compiledOnce } from "~/server/platform/db/compiled-once";
+import { type Db, isoTime } from "~/server/platform/db/database";
+import type { Slot } from "~/server/platform/db/slots";
+import { notFound } from "~/server/platform/errors";
+import type { ViewerOrVisitor, ViewerRef } from "~/server/platform/viewer";
+import { entryRows, fractionAt, toEntry } from "~/server/reading/diary/read";
+import { isPosted } from "~/server/reading/diary/tables";
+
+export const activityNotFound = () => notFound("Atividade não encontrada.");
+
+const PERSON_COLUMNS = [...AUTHOR_COLUMNS, "users.name", "users.avatar_hash"] as const;
+
+/** An activity before the veil, which only `read.ts` may send out. */
+export type Found = Awaited<ReturnType<typeof postedEntries | typeof sharedStatuses>>[number];
+
+export async function getVisibleActivity(db: Db, ref: ActivityRef, viewer: ViewerOrVisitor, given?: Sight) {
+  const sight = given ?? (await sightOf(db, viewer));
+  const [found] = await findActivities(db, [ref], viewer, sight);
+  if (!found) throw activityNotFound();
+  return { found, sight };
+}
+
+/** For reporting and for taking a like back, from which a block must not shield its maker. */
+export const acrossBlocks = (viewer: ViewerRef): Sight => ({ viewerId: viewer.id, blocked: [] });
+
+export async function findActivities(db: Db, refs: ActivityRef[], viewer: ViewerOrVisitor, sight: Sight) {
+  const idsOf = (wanted: ActivityRef["type"]) => refs.flatMap(({ type, id }) => (type === wanted ? id : []));
+  const who = viewer && { id: viewer.id, isAdmin: viewer.isAdmin };
+  const found: Found[] = [
+    ...(await postedEntries(db, idsOf("diary"), who)),
+    ...(await sharedStatuses(db, idsOf("reading"), who)),
+  ];
+  return found.filter(({ author }) => maySee(sight, author, "profile"));
+}
+
+async function postedEntries(db: Db, ids: number[], viewer: ViewerOrVisitor) {
+  return (ids.length > 0 ? await postedRows(db, ids, viewer) : []).map((row) => {
+    const { progress, percent, text, reaction } = toEntry(row);
+    return {
+      author: row,
+      subject: { entry_id: row.id, item_id: null, status_at: null },
+      // A page of a book of unknown length may be its last.
+      point: fractionAt(row) ?? 1,
+      shown: { ...happeningOf("diary", row, row.posted_at ?? 0), progress, percent, text, reaction },
+    };
+  });
+}
+
+/** Of a library entry, only its status and the time that it changed ever leave. */
+async function sharedStatuses(db: Db, ids: number[], viewer: ViewerOrVisitor) {
+  return (ids.length > 0 ? await statusRows(db, ids, viewer) : []).map((row) => ({
+    author: row,
+    subject: { entry_id: null, item_id: row.id, status_at: row.status_changed_at },
+    point: 0,
+    shown: { ...happeningOf("reading", row, row.status_changed_at), status: row.status },
+  }));
+}
+
+type Row = Parameters<typeof toCard>[0] & Parameters<typeof toPerson>[0] & { author_id: number };
+
+function happeningOf<Type extends ActivityRef["type"]>(type: Type, row: Row, at: number) {
+  const user = toPerson({ ...row, id: row.author_id });
+  return { _id: `${type}-${row.id}`, type, createdAt: isoTime(at), user, book: toCard(row) };
+}
+
+const postedRows = compiledOnce((db, ids: Slot<number[]>, viewer: Slot<ViewerOrVisitor>) =>
+  entryRows(db, ids)
+    .innerJoin("users", "users.id", "diary_entries.user_id")
+    .select(PERSON_COLUMNS)
+    .where(isPosted)
+    .where(isOfVisibleBook("library_items", viewer)),
+);
+
+const statusRows = compiledOnce((db, ids: Slot<number[]>, viewer: Slot<ViewerOrVisitor>) =>
+  db
+    .selectFrom("library_items")
+    .innerJoin("users", "users.id", "library_items.user_id")
+    .innerJoin("books", "books.id", "library_items.book_id")
+    .select(["library_items.id", "library_items.status", "status_changed_at", ...PERSON_COLUMNS, ...CARD_COLUMNS])
+    .where("library_items.id", "in", ids)
+    .where("shares_activity", "=", 1)
+    .where("status_changed_at", ">", 0)
+    .where(isOfVisibleBook("library_items", viewer)),
+);

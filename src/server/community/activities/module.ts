@@ -1,0 +1,26 @@
+import { activityCalls } from "~/contracts/activities/calls";
+import { implement } from "~/server/platform/http/implement";
+import type { Module } from "~/server/platform/module";
+import { deleteAnswer, listAnswers, postAnswer } from "./answers";
+import { like, unlike } from "./likes";
+import { getActivity } from "./read";
+import { answer, diary } from "./reportable";
+
+export default {
+  routes(app, { db }) {
+    implement(app, activityCalls, {
+      "GET /activities/:id": async ({ viewer, params, query }) => ({
+        activity: await getActivity(db, params.id, viewer, Boolean(query.reveal)),
+      }),
+      "PUT /activities/:id/like": ({ viewer, params }) => like(db, viewer, params.id),
+      "DELETE /activities/:id/like": ({ viewer, params }) => unlike(db, viewer, params.id),
+      "GET /activities/:id/answers": ({ viewer, params, query }) => listAnswers(db, params.id, viewer, query),
+      "POST /activities/:id/answers": async ({ viewer, params, body }) => ({
+        answer: await postAnswer(db, viewer, params.id, body.text),
+      }),
+      "DELETE /activity-answers/:id": ({ viewer, params }) => deleteAnswer(db, viewer.id, params.id),
+    });
+  },
+  reportables: { diary, answer },
+  fillDemo: async (site, cast) => (await import("./demo")).fillDemo(site, cast),
+} satisfies Module;

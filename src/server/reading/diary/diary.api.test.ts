@@ -1,0 +1,126 @@
+import fc from "fast-check";
+import { expect, test } from "vitest";
+import { addDays } from "~/common/dates";
+import { travelTo, testSite } from "~/server/testing/test-site";
+
+const TODAY = "2026-03-10";
+const page = (value) => ({ unit: "page", value });
+
+async function scene(fields = {}) {
+  // Already the 11th in UTC.
+  travelTo("2026-03-10T23:30:00-03:00");
+  const site = await testSite();
+  const [reader, bookId] = [await site.reader(), await site.book({ pages: 300, ...fields })];
+  const path = `/library-items/${(await reader.post("/library-items", { bookId, status: "reading" })).body.item._id}`;
+  const log = (value, ago = 0, rest = {}) =>
+    reader.post(`${path}/diary`, { progress: page(value), date: addDays(TODAY, -ago), ...rest });
+  const get = async (address) => (await reader.get(address)).body;
+  return { site, reader, bookId, path, log, get };
+}
+
+test("every update is kept, on the site's day, and gives a streak, a pace and a forecast", async () => {
+  const { reader, path, log, get } = await scene();
+  await reader.patch(path, { progress: page(100) });
+  await reader.patch(path, { progress: page(100), rating: 4 });
+  for (const [value, ago] of [
+    [20, 4],
+    [70, 1],
+    [40, 3],
+  ])
+    await log(value, ago, { text: "Capitu!" });
+
+  const { entries, total } = await get(`${path}/diary`);
+  expect(total).toBe(4);
+  expect(entries[0]).toMatchObject({ date: TODAY, pagesRead: 30, percent: 33, isPosted: false });
+  expect((await get(path)).item.progress).toEqual(page(100));
+  expect(await get("/diary/rhythm")).toMatchObject({
+    streak: 2,
+    pagesPerDay: 20,
+    forecasts: [{ days: 10, date: "2026-03-20" }],
+  });
+  await log(50, 2);
+  expect(String((await reader.get("/users/me/export")).bytes)).toContain("Capitu!");
+
+  travelTo("2026-03-11T23:59:00-03:00");
+  expect((await get("/diary/rhythm")).streak).toBe(5);
+  travelTo("2026-03-12T00:00:01-03:00");
+  expect(await get("/diary/rhythm")).toMatchObject({ streak: 0, longestStreak: 5 });
+});
+
+test("bad input is refused and stores nothing", async () => {
+  const { reader, path, log, get } = await scene();
+  for (const bad of [
+    { date: "2026-03-11" },
+    { date: "2026-02-30" },
+    { date: "2026" },
+    { progress: 5 },
+    { progress: page(-1) },
+    { text: "a".repeat(2001) },
+  ])
+    expect((await log(10, 0, bad)).status, JSON.stringify(bad)).toBe(400);
+  await reader.patch(path, { status: "to-read" });
+  expect((await log(10)).status).toBe(400);
+  expect((await get("/diary")).total).toBe(0);
+});
+
+test("progress from elsewhere is kept without a date, and is no day's reading", async () => {
+  const { site, reader, path, log, get } = await scene();
+  await site.db.updateTable("library_items").set({ progress: 50, progress_unit: "percent" }).execute();
+  const { entry } = (await log(160)).body;
+  expect((await get("/diary")).entries).toMatchObject([{ pagesRead: 10 }, { date: null, pagesRead: 0 }]);
+  await reader.delete(`/diary/${entry._id}`);
+  expect((await get(path)).item.progress).toEqual({ unit: "percent", value: 50 });
+  expect((await get("/diary/rhythm")).streak).toBe(0);
+});
+
+test("after any logging, editing and deleting, the calendar and the bookmark follow from the entries", async () => {
+  const { reader, path, log, get } = await scene();
+  const step = fc.tuple(fc.constantFrom("log", "log", "edit", "delete"), fc.nat(300), fc.nat(5), fc.nat());
+  let kept = [];
+  for (const [action, value, ago, choice] of fc.sample(step, { seed: 7, numRuns: 60 })) {
+    const [chosen, date] = [kept[choice % kept.length], addDays(TODAY, -ago)];
+    if (action === "log" || !chosen) kept.push({ id: (await log(value, ago)).body.entry._id, value, date });
+    else if (action === "edit") {
+      await reader.patch(`/diary/${chosen.id}`, { progress: page(value), date });
+      Object.assign(chosen, { value, date });
+    } else {
+      await reader.delete(`/diary/${chosen.id}`);
+      kept = kept.filter((entry) => entry !== chosen);
+    }
+    kept.sort((one, other) => one.date.localeCompare(other.date) || one.id - other.id);
+    const ends = [...new Map(kept.map((entry) => [entry.date, entry.value]))];
+    const days = ends.map(([date, end], at) => ({ date, pages: Math.max(0, end - (ends[at - 1]?.[1] ?? 0)) }));
+    expect((await get("/diary/calendar")).days).toMatchObject(days);
+    expect((await get(path)).item.progress?.value).toBe(kept.at(-1)?.value);
+  }
+});
+
+test("finishing stores date, stars and review together or not at all, and offers the next volume", async () => {
+  const volume = (position) => ({ title: `Duna ${position}`, series: [{ name: "Duna", position }] });
+  const { site, reader, bookId, path, log, get } = await scene(volume(1));
+  await site.book(volume(1.5));
+  const nextId = await site.book(volume(2));
+  await log(250, 2);
+
+  expect((await reader.post(`${path}/finish`, { review: "Sem nota." })).status).toBe(400);
+  expect((await get(path)).item.status).toBe("reading");
+  const { item } = (await reader.post(`${path}/finish`, { date: "2026-03-09", rating: 5, review: "Enorme." })).body;
+  expect(item).toMatchObject({ status: "read", rating: 5, readings: [{ finishedOn: "2026-03-09" }] });
+  expect(await get(`/books/${bookId}`)).toMatchObject({ averageRating: 5, reviewCount: 1 });
+  expect((await get(`${path}/finish`)).next).toMatchObject({ book: { id: nextId }, isShelved: false });
+  expect((await get("/diary/calendar")).days).toMatchObject([{ pages: 250 }, { pages: 50 }]);
+
+  // An update that waited for a signal on another device.
+  expect((await log(270, 2)).status).toBe(201);
+  expect((await get("/diary/calendar")).days).toMatchObject([{ pages: 270 }, { pages: 30 }]);
+  expect((await get(path)).item).toMatchObject({ status: "read", progress: null });
+});
+
+test("a removed book comes back with its diary", async () => {
+  const { reader, path, log, get } = await scene();
+  const { entry } = (await log(10)).body;
+  await reader.delete(path);
+  expect((await get("/diary")).total).toBe(0);
+  await reader.post("/library-items/bulk", { ids: [entry.itemId], change: { restore: true } });
+  expect((await get("/diary")).entries).toEqual([entry]);
+});
