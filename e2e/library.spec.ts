@@ -134,6 +134,7 @@ test("progress takes two taps from the home, and a reading keeps its dates, tags
   await press(dialog, "Páginas");
   await dialog.getByLabel("Total de páginas").fill("320");
   await press(dialog, "Terminei");
+  await press(page.getByRole("dialog", { name: "Terminei" }), "Salvar");
   await expect(toastWith(page, "Você terminou “Helena”.")).toBeVisible();
 
   await navigate(page, "/biblioteca");

@@ -1,4 +1,5 @@
 import { Outlet, useLocation } from "react-router";
+import { readerPart } from "~/web/ui/lazy-part";
 import { BottomBar } from "./bottom-bar";
 import { CrashBoundary } from "./crash-boundary";
 import { Footer } from "./footer";
@@ -6,6 +7,8 @@ import { Header } from "./header";
 import { useNavigationEffects } from "./navigation-effects";
 import { useSessionEffects } from "./session-effects";
 import { Toaster } from "./toaster";
+
+const OutboxSender = readerPart(() => import("~/web/features/library/diary/outbox-sender"));
 
 /** What surrounds every page. */
 export function Shell() {
@@ -22,6 +25,7 @@ export function Shell() {
       <BottomBar />
       <Toaster />
       <Effects />
+      <OutboxSender />
     </>
   );
 }

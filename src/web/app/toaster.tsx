@@ -1,7 +1,7 @@
 import { useMutation } from "@tanstack/react-query";
 import { CircleAlert, CircleCheck, Info, TriangleAlert, X } from "lucide-react";
 import { useEffect, useEffectEvent, useRef, useState } from "react";
-import { Button, IconButton } from "~/web/ui/button";
+import { Button, ButtonLink, IconButton } from "~/web/ui/button";
 import { dismissToast, type Toast, toast, toastFailure, useToasts } from "~/web/ui/toast";
 import { useClearOfControls } from "./toast-placement";
 
@@ -39,7 +39,7 @@ function ToastCard({ shown, onUndo }: { shown: Toast; onUndo: (shown: Toast) => 
 
   useEffect(() => {
     if (isHovered || isFocused) return;
-    const timer = setTimeout(() => dismissToast(shown), shown.undo ? UNDO_DURATION_MS : DURATION_MS);
+    const timer = setTimeout(() => dismissToast(shown), shown.undo || shown.link ? UNDO_DURATION_MS : DURATION_MS);
     return () => clearTimeout(timer);
   }, [shown, isHovered, isFocused]);
 
@@ -87,6 +87,11 @@ function ToastCard({ shown, onUndo }: { shown: Toast; onUndo: (shown: Toast) => 
         <Button variant="secondary" size="sm" className="shrink-0" aria-keyshortcuts="Control+Z Meta+Z" onClick={undo}>
           Desfazer
         </Button>
+      )}
+      {shown.link && (
+        <ButtonLink to={shown.link} size="sm" className="shrink-0" onClick={close}>
+          Ver
+        </ButtonLink>
       )}
       <IconButton label="Fechar aviso" onClick={close}>
         <X size={18} />

@@ -10,7 +10,8 @@ type Part<C, Name extends string> =
 type Input<C> = Part<C, "params"> &
   Partial<Part<C, "query">> &
   Part<C, "body"> &
-  (C extends { upload: object } ? { file?: File } : unknown) & { signal?: AbortSignal };
+  (C extends { upload: object } ? { file?: File } : unknown) &
+  Pick<AnyInput, "signal" | "idempotencyKey">;
 
 /** The type of a call's answer: `Answer<typeof bookCalls, "GET /books/:id">`. */
 export type Answer<T extends Calls, Key extends keyof T> = T[Key] extends { response: infer S extends z.ZodType }
@@ -26,6 +27,8 @@ interface AnyInput {
   /** Sent as multipart under the field that `uploadField` names. */
   file?: File;
   signal?: AbortSignal;
+  /** For a caller that stores a request to send later. Other POSTs get a key by themselves. */
+  idempotencyKey?: string;
 }
 
 export type Transport = (key: string, input: AnyInput) => Promise<unknown>;
@@ -58,7 +61,11 @@ export function apiFor<T extends Calls>(uploadField = "file") {
   };
 }
 
-async function overHttp(key: string, { params, query, body, file, signal }: AnyInput, uploadField: string) {
+async function overHttp(
+  key: string,
+  { params, query, body, file, signal, idempotencyKey: ownKey }: AnyInput,
+  uploadField: string,
+) {
   const [method = "", template = ""] = key.split(" ");
   const path = template.replace(/:(\w+)/g, (_, name: string) => encodeURIComponent(params?.[name] ?? ""));
   const search = new URLSearchParams(givenEntries(query)).toString();
@@ -79,7 +86,7 @@ async function overHttp(key: string, { params, query, body, file, signal }: AnyI
     if (idempotencyKey) headers.set("idempotency-key", idempotencyKey);
     return exchange(`/api${path}${search && `?${search}`}`, { method, headers, body: payload, signal }, token);
   };
-  return method === "GET" ? send() : withIdempotencyKey({ method, path, body, file }, send);
+  return method === "GET" || ownKey ? send(ownKey) : withIdempotencyKey({ method, path, body, file }, send);
 }
 
 async function exchange(address: string, request: RequestInit, token: string | null) {

@@ -39,7 +39,7 @@ export async function withIdempotencyKey<T>(write: Write, send: (key?: string) =
 }
 
 // `randomUUID` and `subtle` are missing on a site tried over plain HTTP.
-function randomKey(): string {
+export function randomKey(): string {
   return crypto.getRandomValues(new Uint32Array(4)).join("-");
 }
 

@@ -1,8 +1,9 @@
 import type { ReactNode } from "react";
 import { Link } from "react-router";
-import { countOf, formatNumber, formatRating } from "~/common/numbers";
+import { formatNumber, formatRating } from "~/common/numbers";
 import type { BookCard as Book } from "~/contracts/books/shapes";
 import { BookCover } from "./book-cover";
+import { ratingCounts } from "./rating-counts";
 import { Skeleton } from "./states";
 
 /** Covers that a phone shows without scrolling. */
@@ -20,12 +21,10 @@ interface Props {
 }
 
 export function BookCard({ book, heading: Heading = "h2", isEager, corner, children }: Props) {
-  const { id, authors, averageRating, reviewCount } = book;
+  const { id, authors, averageRating, ratingCount } = book;
   const title = book.title || "Sem título";
   const rating =
-    averageRating === null
-      ? "Ainda sem reviews"
-      : `Nota média ${formatRating(averageRating)} (${countOf(reviewCount, "review")})`;
+    averageRating === null ? "Ainda sem reviews" : `Nota média ${formatRating(averageRating)} (${ratingCounts(book)})`;
   return (
     <article className="book-card">
       <BookCover book={book} isEager={isEager} />
@@ -34,7 +33,7 @@ export function BookCard({ book, heading: Heading = "h2", isEager, corner, child
       <p role="img" aria-label={rating} title={rating} className="relative z-10 mt-1 flex w-fit items-center gap-1">
         <span className={averageRating === null ? "star" : "star star-filled"} />
         {averageRating === null ? "–" : <b className="font-semibold">{formatRating(averageRating)}</b>}
-        {reviewCount > 0 && <span className="text-muted">{`(${formatNumber(reviewCount)})`}</span>}
+        {ratingCount > 0 && <span className="text-muted">{`(${formatNumber(ratingCount)})`}</span>}
       </p>
       <Link to={`/livro/${id}`} aria-label={`Ver detalhes de ${title}`} className="book-card-link">
         Ver detalhes

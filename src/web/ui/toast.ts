@@ -9,6 +9,7 @@ export interface Toast {
   title: string;
   description: string;
   undo?: () => unknown;
+  link?: string;
 }
 
 const NONE: Toast[] = [];
@@ -37,6 +38,8 @@ export const toast = {
   error: variant("error", "Erro"),
   warning: variant("warning", "Atenção"),
   info: variant("info", "Informação"),
+  /** Good news with a page to go to. */
+  linked: (description: string, link: string, title: string) => show({ kind: "success", title, description, link }),
   /** A success with "Desfazer". `undo` runs at most once; its failure is shown, and the screen reloads after it. */
   undoable: (description: string, undo: () => unknown, title = "Sucesso") =>
     show({ kind: "success", title, description, undo }),

@@ -1,7 +1,7 @@
 import fc from "fast-check";
 import { expect, test } from "vitest";
 import { addDays } from "~/common/dates";
-import { travelTo, testSite } from "~/server/testing/test-site";
+import { testSite, travelTo } from "~/server/testing/test-site";
 
 const TODAY = "2026-03-10";
 const page = (value) => ({ unit: "page", value });

@@ -36,5 +36,5 @@ export default {
   },
   afterBookmarkMove: keepBookmarkMove,
   exportData: exportDiary,
-  fillDemo: async (site, cast) => (await import("./demo")).fillDemo(site, cast),
+  fillDemo: async (site, cast) => (await import("./demo")).keepDemoDiary(site, cast, cast.readerId, 0),
 } satisfies Module;

@@ -1,15 +1,16 @@
 import { countOf, formatRating } from "~/common/numbers";
+import { ratingCounts } from "~/web/ui/rating-counts";
 import { Stars } from "~/web/ui/stars";
 import { Skeleton } from "~/web/ui/states";
 
 interface Props {
-  author: { name: string; averageRating: number | null; reviewCount: number };
+  author: { name: string; averageRating: number | null; reviewCount: number; ratingCount: number };
   bookCount: number;
 }
 
 const FRAME = "mb-8 border-line border-b pb-6";
 
-export function AuthorHeading({ author: { name, averageRating, reviewCount }, bookCount }: Props) {
+export function AuthorHeading({ author: { name, averageRating, ratingCount, reviewCount }, bookCount }: Props) {
   return (
     <header className={FRAME}>
       <p className="eyebrow">Livros de</p>
@@ -20,7 +21,7 @@ export function AuthorHeading({ author: { name, averageRating, reviewCount }, bo
           <span className="flex items-center gap-2">
             <Stars value={averageRating} />
             <b className="font-semibold text-ink">{formatRating(averageRating)}</b>
-            {`em ${countOf(reviewCount, "review")}`}
+            {`em ${ratingCounts({ ratingCount, reviewCount })}`}
           </span>
         )}
       </p>

@@ -27,7 +27,8 @@ export function BookHead({ book, reviews }: { book: Book; reviews: Review[] }) {
       aggregateRating: {
         "@type": "AggregateRating",
         ratingValue: Number(book.averageRating.toFixed(2)),
-        reviewCount: book.reviewCount,
+        ratingCount: book.ratingCount,
+        reviewCount: book.reviewCount || undefined,
       },
       review: reviews.slice(0, MARKED_UP_REVIEWS).map((review) => ({
         "@type": "Review",

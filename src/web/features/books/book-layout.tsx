@@ -1,10 +1,11 @@
 import { clsx } from "clsx";
 import { type ReactNode, useState } from "react";
 import { Link } from "react-router";
-import { countOf, formatRating } from "~/common/numbers";
+import { formatRating } from "~/common/numbers";
 import type { Book } from "~/contracts/books/shapes";
 import { Badge } from "~/web/ui/badge";
 import { BookCover } from "~/web/ui/book-cover";
+import { ratingCounts } from "~/web/ui/rating-counts";
 import { Stars } from "~/web/ui/stars";
 import { Loading, Skeleton } from "~/web/ui/states";
 import { categoryPath } from "./queries";
@@ -59,7 +60,7 @@ export function BookSkeleton() {
 }
 
 function Heading({ book }: { book: Book }) {
-  const { title, subtitle, authors, averageRating, reviewCount } = book;
+  const { title, subtitle, authors, averageRating } = book;
   return (
     <header className="min-w-0 space-y-2 max-md:text-center">
       {book.isPending && (
@@ -87,9 +88,7 @@ function Heading({ book }: { book: Book }) {
       <p className="flex items-center gap-2 pt-1 max-md:justify-center">
         <Stars value={averageRating} className="text-lg" />
         {averageRating !== null && <b className="font-semibold text-lg">{formatRating(averageRating)}</b>}
-        <span className="text-muted">
-          {averageRating === null ? "Ainda sem reviews" : countOf(reviewCount, "review")}
-        </span>
+        <span className="text-muted">{averageRating === null ? "Ainda sem reviews" : ratingCounts(book)}</span>
       </p>
     </header>
   );

@@ -3,7 +3,7 @@ import type { Book } from "~/contracts/books/shapes";
 import { Stars } from "~/web/ui/stars";
 
 export function RatingDistribution({ book }: { book: Book }) {
-  const { averageRating, reviewCount, ratingDistribution } = book;
+  const { averageRating, reviewCount, ratingCount, ratingDistribution } = book;
   if (averageRating === null) return null;
   return (
     <section aria-label="Distribuição das notas" className="flex items-center gap-6 sm:gap-10">
@@ -18,9 +18,9 @@ export function RatingDistribution({ book }: { book: Book }) {
             <li key={stars} className="rating-row">
               {stars}
               <meter
-                aria-label={`${countOf(stars, "estrela")}: ${countOf(count, "review")}`}
+                aria-label={`${countOf(stars, "estrela")}: ${countOf(count, ratingCount > reviewCount ? "nota" : "review")}`}
                 value={count}
-                max={reviewCount}
+                max={ratingCount}
               />
               {formatNumber(count)}
             </li>

@@ -36,7 +36,7 @@ export function useOwnEntry(bookId: string): LibraryItem | undefined {
   return isSignedIn ? data?.items[0] : undefined;
 }
 
-type Change = { item: LibraryItem } & Pick<ItemChanges, "status" | "progress" | "pages" | "minutes" | "format">;
+type Change = { item: LibraryItem } & Pick<ItemChanges, "status" | "pages" | "minutes">;
 
 export function useChangeItem() {
   return useLibraryWrite({

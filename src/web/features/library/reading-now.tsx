@@ -1,21 +1,35 @@
 import { useQuery } from "@tanstack/react-query";
 import { Link } from "react-router";
-import type { LibraryItem } from "~/contracts/library/shapes";
 import { useSession } from "~/web/core/session";
-import { BookCover } from "~/web/ui/book-cover";
+import { lazyPart, readerPart } from "~/web/ui/lazy-part";
 import { Shelf } from "~/web/ui/shelf";
 import { QueryView, Skeleton } from "~/web/ui/states";
-import { ProgressButton } from "./progress-button";
 import { LOAD_FAILED, libraryQuery } from "./queries";
 
 const MAX_SHOWN = 24;
 /** Every state has this height, so the home does not move when the books arrive. */
-const CARD = "panel flex h-36 gap-4 p-3.5";
+const CARD = "panel flex h-43 flex-col gap-2 p-3.5";
+
+const CurrentBook = lazyPart(() => import("./current-book"), <Skeleton className="h-full" />);
+const Streak = readerPart(() => import("./diary/streak"));
+
+/** What the signed-in home starts with. */
+export function ReadingToday() {
+  if (useSession().isVisitor) return null;
+  return (
+    <div className="frame pt-3 visitor:hidden">
+      <ReadingNow />
+      <Link to="/diario" className="panel flex h-16 max-w-sm px-3.5 hover:border-line-strong">
+        <span className="sr-only">Diário de leitura</span>
+        <Streak />
+      </Link>
+    </div>
+  );
+}
 
 export function ReadingNow() {
-  const { isSignedIn, isVisitor } = useSession();
+  const { isSignedIn } = useSession();
   const reading = useQuery({ ...libraryQuery({ status: "reading", limit: MAX_SHOWN }), enabled: isSignedIn });
-  if (isVisitor) return null;
 
   // A finished book leaves the shelf before the list reloads.
   const items = reading.data?.items.filter(({ status }) => status === "reading") ?? [];
@@ -25,37 +39,20 @@ export function ReadingNow() {
     </Link>
   );
   return (
-    <div className="visitor:hidden">
-      <Shelf title="Lendo agora" action={seeAll}>
-        {items.map((item) => (
-          <CurrentBook key={item._id} item={item} />
-        ))}
-        {items.length === 0 && (
-          <li className="h-36 w-full">
-            <QueryView query={reading} errorText={LOAD_FAILED} skeleton={<Skeleton className="h-36 w-72" />}>
-              {() => <NothingOpen />}
-            </QueryView>
-          </li>
-        )}
-      </Shelf>
-    </div>
-  );
-}
-
-function CurrentBook({ item }: { item: LibraryItem }) {
-  return (
-    <li className={`${CARD} w-72`}>
-      <BookCover book={item.book} isEager className="w-19 shrink-0" />
-      <div className="flex min-w-0 flex-1 flex-col">
-        <h3 className="line-clamp-2 text-wrap font-semibold font-serif leading-snug">
-          <Link to={`/livro/${item.bookId}`} className="hover:underline">
-            {item.title}
-          </Link>
-        </h3>
-        <p className="mb-auto truncate text-muted text-sm">{item.author ?? "Autor desconhecido"}</p>
-        <ProgressButton item={item} />
-      </div>
-    </li>
+    <Shelf title="Lendo agora" action={seeAll}>
+      {items.map((item) => (
+        <li key={item._id} className={`${CARD} w-76`}>
+          <CurrentBook item={item} />
+        </li>
+      ))}
+      {items.length === 0 && (
+        <li className="h-43 w-full">
+          <QueryView query={reading} errorText={LOAD_FAILED} skeleton={<Skeleton className="h-43 w-76" />}>
+            {() => <NothingOpen />}
+          </QueryView>
+        </li>
+      )}
+    </Shelf>
   );
 }
 

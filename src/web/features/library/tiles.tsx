@@ -2,12 +2,12 @@ import type { ReactNode } from "react";
 import { Link } from "react-router";
 import { formatNumber } from "~/common/numbers";
 import { STATUS_LABELS } from "~/contracts/library/limits";
+import { progressText } from "~/contracts/library/progress";
 import { formatReadingDate } from "~/contracts/library/reading-dates";
 import type { LibraryItem } from "~/contracts/library/shapes";
 import { BookCard } from "~/web/ui/book-card";
 import { BookCover } from "~/web/ui/book-cover";
 import { Stars } from "~/web/ui/stars";
-import { describeProgress } from "./progress-button";
 
 interface Props {
   item: LibraryItem;
@@ -70,7 +70,7 @@ export function Row({ item, heading: Heading, isEager, control }: Props) {
 
 function standingOf(item: LibraryItem): string {
   const label = STATUS_LABELS[item.status];
-  if (item.progress) return `${label} · ${describeProgress(item).text}`;
+  if (item.progress) return `${label} · ${progressText(item.progress)}`;
   return item.status === "read" && item.lastFinishedOn
     ? `${label} em ${formatReadingDate(item.lastFinishedOn)}`
     : label;

@@ -127,6 +127,11 @@ function Privacy({ account }: { account: Draft<Account> }) {
         hint="Visitantes não abrem seu perfil nem encontram você na comunidade. Suas reviews continuam públicas nas páginas dos livros."
       />
       <Checkbox
+        label="Minhas notas podem contar em público"
+        {...account.tick("publicRatings")}
+        hint="As notas que você dá sem escrever review entram na média dos livros, e outros leitores podem vê-las."
+      />
+      <Checkbox
         label="Mostrar minha atividade de leitura"
         {...account.tick("sharesActivity")}
         hint="Os livros que você marca na biblioteca aparecem no seu perfil e para quem segue você. Suas anotações nunca aparecem."

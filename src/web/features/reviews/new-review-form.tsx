@@ -10,9 +10,17 @@ import { useNewReviewDraft } from "./new-review-draft";
 import { api } from "./queries";
 import { isComplete, ReviewFields } from "./review-fields";
 
-export function NewReviewForm({ bookId, onPosted }: { bookId: string; onPosted: () => void }) {
+interface Props {
+  bookId: string;
+  /** The stars that she gave the book in her library, which a review starts from. */
+  ownStars?: number;
+  onPosted: () => void;
+}
+
+export function NewReviewForm({ bookId, ownStars = 0, onPosted }: Props) {
   const { isSignedIn, isPremium } = useSession();
-  const draft = useNewReviewDraft(bookId);
+  const typed = useNewReviewDraft(bookId);
+  const draft = { ...typed, values: { ...typed.values, rating: typed.values.rating || ownStars } };
   const navigate = useNavigate();
   const returnState = useReturnState("nova-review");
   const limit = reviewLimit(isPremium);

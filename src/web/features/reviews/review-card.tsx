@@ -8,9 +8,10 @@ import { useDates } from "~/web/core/site";
 import { Avatar } from "~/web/ui/avatar";
 import { Badge, PremiumBadge } from "~/web/ui/badge";
 import { lazyPart } from "~/web/ui/lazy-part";
+import { LikeButton } from "~/web/ui/like-button";
 import { SpoilerText } from "~/web/ui/spoiler-text";
 import { Stars } from "~/web/ui/stars";
-import { LikeButton } from "./like-button";
+import { api } from "./queries";
 
 const Comments = lazyPart(
   () => import("./comments"),
@@ -66,7 +67,12 @@ export function ReviewCard({ review, viewerId, Report, startsWithComments = fals
       {children}
       <p className="reading mt-3">{text ? <SpoilerText text={text} /> : "Sem texto."}</p>
       <footer className="review-actions">
-        <LikeButton review={review} />
+        <LikeButton
+          liked={review}
+          save={(isLiked) =>
+            api(isLiked ? "PUT /reviews/:id/like" : "DELETE /reviews/:id/like", { params: { id: _id } })
+          }
+        />
         <button
           type="button"
           aria-expanded={showsComments}

@@ -14,7 +14,15 @@ import { type ReportControl, ReviewCard } from "./review-card";
 import { UnsentReview } from "./unsent-review";
 
 /** The form, then the list. A reader who has a review gets it on top of the list instead of the form. */
-export function ReviewSection({ bookId, Report }: { bookId: string; Report: ReportControl }) {
+export function ReviewSection({
+  bookId,
+  ownStars,
+  Report,
+}: {
+  bookId: string;
+  ownStars: number;
+  Report: ReportControl;
+}) {
   const address = useAddress();
   const { page, sort } = reviewViewIn(address.search);
   const query = useQuery(bookReviewsQuery(bookId, { page, sort }));
@@ -42,7 +50,7 @@ export function ReviewSection({ bookId, Report }: { bookId: string; Report: Repo
 
   return (
     <div className={clsx("space-y-8", isAsServed && "signed-in:invisible")}>
-      {!query.data?.ownReview && <NewReviewForm bookId={bookId} onPosted={showNewReview} />}
+      {!query.data?.ownReview && <NewReviewForm ownStars={ownStars} bookId={bookId} onPosted={showNewReview} />}
       {query.data?.ownReview && <UnsentReview bookId={bookId} published={query.data.ownReview.text} />}
       <section ref={section} id="reviews" tabIndex={-1} className="outline-none" aria-labelledby="titulo-reviews">
         <div className="mb-4 flex min-h-11 flex-wrap items-center justify-between gap-3">

@@ -1,5 +1,5 @@
 import { useMutation, useQuery, useQueryClient } from "@tanstack/react-query";
-import { useEffect } from "react";
+import { type ReactNode, useEffect } from "react";
 import { countOf, formatNumber } from "~/common/numbers";
 import type { ImportStatus } from "~/contracts/shelf-import/limits";
 import type { ShelfImport } from "~/contracts/shelf-import/shapes";
@@ -22,7 +22,7 @@ const TITLES: Record<ImportStatus, string> = {
   undone: "Importação desfeita",
 };
 
-export function ImportProgress({ id }: { id: string }) {
+export function ImportProgress({ id, question }: { id: string; question: ReactNode }) {
   const client = useQueryClient();
   const query = useQuery(importQuery(id));
   const status = query.data?.status;
@@ -39,6 +39,7 @@ export function ImportProgress({ id }: { id: string }) {
             <StepTitle key={current.status}>{TITLES[current.status]}</StepTitle>
             <p className="text-muted wrap-anywhere">{current.fileName}</p>
             <Outcome current={current} />
+            {(status === "running" || status === "done") && question}
             <div className="flex gap-3 pt-2 max-sm:flex-col">
               <ButtonLink to="/biblioteca">Ver minha biblioteca</ButtonLink>
               <ButtonLink to="/importar" variant="secondary">

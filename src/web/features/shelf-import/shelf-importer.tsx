@@ -1,5 +1,5 @@
 import { useMutation } from "@tanstack/react-query";
-import { useState } from "react";
+import { type ReactNode, useState } from "react";
 import { FILE_TOO_LARGE, MAX_FILE_BYTES, MAX_FILE_MB } from "~/contracts/shelf-import/limits";
 import type { ShelfImport } from "~/contracts/shelf-import/shapes";
 import { useAddress } from "~/web/core/address";
@@ -18,7 +18,7 @@ import { SourceGuide } from "./source-guide";
 type Upload = ReadingOptions & { file: File };
 
 /** Choose a file, check the preview, watch it land. A confirmed import is in the address, so a reload finds it. */
-export function ShelfImporter() {
+export function ShelfImporter({ question }: { question: ReactNode }) {
   const address = useAddress();
   const [shown, setShown] = useState<{ preview: ShelfImport; sent: Upload }>();
   const upload = useMutation({
@@ -36,7 +36,7 @@ export function ShelfImporter() {
   };
 
   const id = address.get("id");
-  if (id) return <ImportProgress key={id} id={id} />;
+  if (id) return <ImportProgress key={id} id={id} question={question} />;
   if (shown) {
     return (
       <ImportPreview

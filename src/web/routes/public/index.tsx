@@ -3,7 +3,7 @@ import type { Prefetch } from "~/web/core/page";
 import { CategoryShelves } from "~/web/features/books/category-shelves";
 import { Hero } from "~/web/features/books/hero";
 import { homeQuery } from "~/web/features/books/queries";
-import { ReadingNow } from "~/web/features/library/reading-now";
+import { ReadingToday } from "~/web/features/library/reading-now";
 import { ForYou } from "~/web/features/recommendations/for-you";
 import { weeklyQuery } from "~/web/features/recommendations/queries";
 import { WeeklyMostRead } from "~/web/features/recommendations/weekly-most-read";
@@ -21,11 +21,11 @@ export default function Home() {
   return (
     <>
       <PageHead />
+      <ReadingToday />
       <Hero>
         <SearchBox />
       </Hero>
       <div className="frame space-y-8 pt-8">
-        <ReadingNow />
         <ForYou />
         <WeeklyMostRead />
         <CategoryShelves />

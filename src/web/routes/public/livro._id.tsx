@@ -1,5 +1,6 @@
 import { useQuery } from "@tanstack/react-query";
 import { Navigate, useParams, useSearchParams } from "react-router";
+import { wholeStars } from "~/contracts/library/limits";
 import { errorMessage, errorStatus } from "~/web/core/api-errors";
 import type { Prefetch } from "~/web/core/page";
 import { BookHead } from "~/web/features/books/book-head";
@@ -15,7 +16,7 @@ import { bookReviewsQuery, reviewViewIn } from "~/web/features/reviews/queries";
 import { ReviewSection } from "~/web/features/reviews/review-section";
 import { Button } from "~/web/ui/button";
 import { DeadEnd, MissingOrForMembers } from "~/web/ui/dead-end";
-import { readerPart } from "~/web/ui/lazy-part";
+import { lazyPart, readerPart } from "~/web/ui/lazy-part";
 import { Page } from "~/web/ui/page";
 import { PageHead } from "~/web/ui/page-head";
 
@@ -23,6 +24,8 @@ const ReaderTools = readerPart(
   () => import("../parts/book-reader-tools"),
   "flex min-h-11 flex-wrap content-start items-center justify-center md:min-h-22 [&>.button]:px-2",
 );
+
+const OwnReading = lazyPart(() => import("~/web/features/library/own-reading"));
 
 export const prefetch: Prefetch = async ({ queryClient, search, params: { id = "" } }) => {
   const [book] = await Promise.all([
@@ -68,13 +71,14 @@ export default function BookPage() {
         actions={
           <>
             <ShelveControl book={book} />
+            {entry && (entry.status !== "to-read" || entry.rating) && <OwnReading item={entry} />}
             <BuyButtons book={book} editionId={entry?.editionId} />
             <ReaderTools book={book} />
           </>
         }
       >
         <RatingDistribution book={book} />
-        <ReviewSection bookId={id} Report={ReportButton} />
+        <ReviewSection bookId={id} ownStars={entry?.rating ? wholeStars(entry.rating) : 0} Report={ReportButton} />
       </BookLayout>
       <AlsoLiked bookId={id} />
     </Page>

@@ -21,6 +21,7 @@ export default function FeedPage() {
       }
     >
       <Feed
+        Report={ReportButton}
         renderReview={(review, book) => (
           <ReviewCard review={review} viewerId={viewerId} Report={ReportButton}>
             {book}

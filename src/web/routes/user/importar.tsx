@@ -1,4 +1,5 @@
 import { LibraryTabs } from "~/web/features/library/library-tabs";
+import { PublicRatingsQuestion } from "~/web/features/library/public-ratings";
 import { ShelfImporter } from "~/web/features/shelf-import/shelf-importer";
 import { PrivatePage } from "~/web/ui/private-page";
 
@@ -6,7 +7,7 @@ export default function ImportPage() {
   return (
     <PrivatePage title="Importar e exportar">
       <LibraryTabs />
-      <ShelfImporter />
+      <ShelfImporter question={<PublicRatingsQuestion />} />
     </PrivatePage>
   );
 }

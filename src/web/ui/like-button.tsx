@@ -1,25 +1,26 @@
 import { useQueryClient } from "@tanstack/react-query";
 import { useOptimistic, useTransition } from "react";
 import { countOf, formatNumber } from "~/common/numbers";
-import type { Review } from "~/contracts/reviews/shapes";
 import { hasToken } from "~/web/core/session";
-import { toast, toastFailure } from "~/web/ui/toast";
-import { api } from "./queries";
+import { toast, toastFailure } from "./toast";
 
-export function LikeButton({ review }: { review: Review }) {
+interface Props {
+  liked: { isLiked: boolean; likeCount: number };
+  save: (isLiked: boolean) => Promise<unknown>;
+}
+
+export function LikeButton({ liked, save }: Props) {
   const queryClient = useQueryClient();
-  const [isLiked, showLiked] = useOptimistic(review.isLiked);
+  const [isLiked, showLiked] = useOptimistic(liked.isLiked);
   const [isSaving, startSaving] = useTransition();
-  const count = review.likeCount + Number(isLiked) - Number(review.isLiked);
+  const count = liked.likeCount + Number(isLiked) - Number(liked.isLiked);
 
   function toggle() {
     if (!hasToken()) return toast.warning("É preciso estar logado para curtir.", "Faça login");
     if (isSaving) return;
     startSaving(async () => {
       showLiked(!isLiked);
-      await api(isLiked ? "DELETE /reviews/:id/like" : "PUT /reviews/:id/like", { params: { id: review._id } }).catch(
-        toastFailure("Falha ao curtir."),
-      );
+      await save(!isLiked).catch(toastFailure("Falha ao curtir."));
       await queryClient.invalidateQueries();
     });
   }

@@ -1,0 +1,93 @@
+import { useQuery } from "@tanstack/react-query";
+import { clsx } from "clsx";
+import { addDays } from "~/common/dates";
+import { countOf } from "~/common/numbers";
+import type { DiaryDay } from "~/contracts/diary/shapes";
+import { isReadingDate } from "~/contracts/library/reading-dates";
+import { useAddress } from "~/web/core/address";
+import { useDates } from "~/web/core/site";
+import { IconButton } from "~/web/ui/button";
+import { ErrorState } from "~/web/ui/states";
+import { amountRead, dayName, monthName, weekdayInitial } from "./day-names";
+import { calendarQuery, DIARY_FAILED } from "./queries";
+
+const CELL = "flex h-11 flex-col items-center justify-center rounded-xl text-sm leading-tight tabular-nums";
+/** Pages or minutes that make a day stand out. */
+const BIG_DAY = 30;
+
+export function Calendar() {
+  const [address, today] = [useAddress(), useDates().calendarDate()];
+  const asked = address.get("mes") ?? "";
+  const month = asked.length === 7 && isReadingDate(asked) ? asked : today.slice(0, 7);
+  const query = useQuery(calendarQuery(month));
+  const days = query.data?.days ?? [];
+
+  const first = `${month}-01`;
+  const sunday = addDays(first, -new Date(first).getUTCDay());
+  const dates = Array.from({ length: 42 }, (_, position) => addDays(sunday, position));
+  const turn = (offset: number) => address.set({ mes: addDays(first, offset).slice(0, 7) });
+  const sum = (measure: "pages" | "minutes") => days.reduce((total, day) => total + day[measure], 0);
+  const totals = [countOf(days.length, "dia de leitura", "dias de leitura"), amountRead(sum("pages"), sum("minutes"))];
+
+  function cell(date: string) {
+    const day = days.find((each) => each.date === date);
+    const isChosen = address.get("dia") === date;
+    const choose = () => address.set({ dia: isChosen ? undefined : date, livro: undefined });
+    if (day) return <ReadDay key={date} day={day} isChosen={isChosen} onChoose={choose} />;
+    return (
+      <span key={date} className={clsx(CELL, date === today ? "border border-accent border-dashed" : "text-muted")}>
+        {date >= first && Number(date.slice(8))}
+      </span>
+    );
+  }
+
+  return (
+    <section aria-label="Calendário" className="panel p-3">
+      <div className="flex items-center justify-between">
+        <IconButton label="Mês anterior" data-repeatable className="glyph glyph-back" onClick={() => turn(-1)} />
+        <h2 aria-live="polite" className="font-semibold font-serif text-lg first-letter:uppercase">
+          {monthName(first)}
+        </h2>
+        <IconButton
+          label="Próximo mês"
+          data-repeatable
+          className="glyph glyph-forward"
+          disabled={month >= today.slice(0, 7)}
+          onClick={() => turn(31)}
+        />
+      </div>
+      <div className="grid grid-cols-7 gap-1">
+        {dates.slice(0, 7).map((date) => (
+          <span key={date} aria-hidden="true" className="text-center text-muted text-xs">
+            {weekdayInitial(date)}
+          </span>
+        ))}
+        {dates.filter((date) => date.slice(0, 7) <= month).map(cell)}
+      </div>
+      <p className="mt-3 min-h-5 text-center text-muted text-sm">{query.data && totals.filter(Boolean).join(" · ")}</p>
+      {query.isError && <ErrorState message={DIARY_FAILED} onRetry={query.refetch} />}
+    </section>
+  );
+}
+
+function ReadDay({ day, isChosen, onChoose }: { day: DiaryDay; isChosen: boolean; onChoose: () => void }) {
+  const { date, pages, minutes, entries } = day;
+  return (
+    <button
+      type="button"
+      aria-label={`${dayName(date)}: ${amountRead(pages, minutes) || countOf(entries, "registro")}`}
+      aria-pressed={isChosen}
+      className={clsx(
+        CELL,
+        "font-semibold ring-ink ring-offset-surface aria-pressed:ring-2 aria-pressed:ring-offset-1",
+        pages + minutes >= BIG_DAY ? "bg-accent text-on-accent" : "bg-accent-soft text-accent",
+      )}
+      onClick={onChoose}
+    >
+      {Number(date.slice(8))}
+      {pages + minutes > 0 && (
+        <span className="font-normal text-[0.625rem]">{pages > 0 ? `${pages} p.` : `${minutes} min`}</span>
+      )}
+    </button>
+  );
+}

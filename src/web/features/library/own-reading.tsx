@@ -1,0 +1,70 @@
+import { useQuery } from "@tanstack/react-query";
+import { Check } from "lucide-react";
+import { Link } from "react-router";
+import { formatNumber } from "~/common/numbers";
+import { progressText } from "~/contracts/library/progress";
+import { formatReadingDate } from "~/contracts/library/reading-dates";
+import type { LibraryItem, Reading } from "~/contracts/library/shapes";
+import { Button } from "~/web/ui/button";
+import { useOpener } from "~/web/ui/opener";
+import { Stars } from "~/web/ui/stars";
+import { Forecast } from "./diary/forecast";
+import { FinishDialog, ProgressButton } from "./progress-button";
+import { api } from "./queries";
+
+const MOST_READINGS = 3;
+
+/** On a book's page: the reader's own stars, progress and dates. */
+export default function OwnReading({ item }: { item: LibraryItem }) {
+  const { _id: id, status, rating, progress } = item;
+  const finishing = useOpener();
+  const { data: readings = [] } = useQuery({
+    queryKey: ["library", "readings", id],
+    queryFn: async ({ signal }) => (await api("GET /library-items/:id", { params: { id }, signal })).item.readings,
+  });
+  return (
+    <section aria-label="Sua leitura" className="panel space-y-1 p-4 pb-2">
+      <div className="flex flex-wrap items-center justify-between gap-x-3">
+        <p className="font-semibold font-serif">Sua leitura</p>
+        {rating !== null && (
+          <p className="flex items-center gap-1.5 font-semibold">
+            <Stars value={rating} />
+            {formatNumber(rating)}
+          </p>
+        )}
+      </div>
+      <div className="min-h-5 text-muted text-sm">
+        {readings.slice(-MOST_READINGS).map((reading) => (
+          <p key={reading.id}>{datesOf(reading)}</p>
+        ))}
+        {status === "abandoned" && progress && <p>{progressText(progress)}</p>}
+      </div>
+      {status === "reading" && (
+        <>
+          <ProgressButton item={item} />
+          <Forecast itemId={id} />
+        </>
+      )}
+      <div className="flex items-center justify-between">
+        <Link to={`/diario?livro=${id}`} className="link py-3 text-sm">
+          Ver diário
+        </Link>
+        {status === "reading" && (
+          <Button variant="ghost" size="sm" className="-mr-2 px-2" {...finishing.button}>
+            <Check size={16} />
+            Terminei
+          </Button>
+        )}
+      </div>
+      {finishing.show(<FinishDialog item={item} onClose={finishing.close} />)}
+    </section>
+  );
+}
+
+function datesOf({ outcome, startedOn, finishedOn }: Reading): string {
+  const [start, end] = [startedOn, finishedOn].map((date) => date && formatReadingDate(date));
+  if (outcome === "reading") return start ? `Começou em ${start}` : "Em andamento";
+  if (outcome === "abandoned") return end ? `Parou em ${end}` : "Parou no meio";
+  if (start && end) return `De ${start} a ${end}`;
+  return end ? `Terminou em ${end}` : "Concluída, sem data";
+}
