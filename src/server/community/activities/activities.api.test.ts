@@ -95,6 +95,7 @@ test("moderation removes an answer and an entry, which stays in its author's dia
 
   await remove(author, { targetType: "answer", targetId: answer._id });
   expect((await author.get(`${path}/answers`)).body.total).toBe(0);
+  expect(String((await author.get("/notifications")).bytes)).not.toContain("Compre já");
   await remove(friend, target);
   expect(String((await friend.get("/reports")).bytes)).not.toContain(SECRET);
   expect((await friend.get(path)).status).toBe(404);

@@ -1,4 +1,5 @@
 import type { ActivityRef } from "~/contracts/activities/calls";
+import { withdrawNotices } from "~/server/people/notifications/notify";
 import type { Db } from "~/server/platform/db/database";
 import { type Reportable, removalByFlag } from "~/server/platform/reportable";
 import { answerNotFound } from "./answers";
@@ -32,6 +33,8 @@ export const diary: Reportable = {
   measures: { remove: removalByFlag("diary_entries") },
 };
 
+const answerRemoval = removalByFlag("activity_answers");
+
 export const answer: Reportable = {
   yours: (title) => `sua resposta a uma leitura de “${title}”`,
   async find(db, id) {
@@ -50,7 +53,15 @@ export const answer: Reportable = {
     await getVisibleActivity(db, found.ref, viewer, acrossBlocks(viewer));
     return id;
   },
-  measures: { remove: removalByFlag("activity_answers") },
+  measures: {
+    remove: {
+      ...answerRemoval,
+      async take(tx, id) {
+        await withdrawNotices(tx, "activity_answer_id", id);
+        return answerRemoval.take(tx, id);
+      },
+    },
+  },
 };
 
 async function findAnswer(db: Db, id: number) {

@@ -30,14 +30,14 @@ export function sourcesOf(db: Db, authors: OrSlot<readonly number[]>) {
     .where("status_changed_at", ">", 0)
     .where(isOfOpenBook("library_items"));
 
-  const listedItems = db.selectFrom("library_items").select("id").where(isOfListedBook("library_items"));
+  const openItems = db.selectFrom("library_items").select("id").where(isOfOpenBook("library_items"));
   const posts = db
     .selectFrom("diary_entries")
     .select(["id", "user_id", sql<number>`posted_at`.as("at"), sql.lit<Kind>("diary").as("kind")])
     .where("user_id", "in", authors)
     .where(isPosted)
     .where(isByVisibleReader("diary_entries.user_id", VISITOR))
-    .where(({ exists, ref }) => exists(listedItems.where("library_items.id", "=", ref("diary_entries.item_id"))));
+    .where(({ exists, ref }) => exists(openItems.where("library_items.id", "=", ref("diary_entries.item_id"))));
 
   return { reviews, readings, posts };
 }

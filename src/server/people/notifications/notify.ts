@@ -70,4 +70,9 @@ export async function notify(tx: Db, userId: number, notice: Notice): Promise<vo
     .execute();
 }
 
+/** For a row that stays but is no longer to be seen. */
+export async function withdrawNotices(tx: Db, about: keyof About, id: number): Promise<void> {
+  await tx.deleteFrom("notifications").where(about, "=", id).execute();
+}
+
 export const excerptOf = (text?: string | null) => (text ? excerpt(withoutSpoilers(text), EXCERPT_LENGTH) : null);

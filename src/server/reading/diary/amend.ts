@@ -3,6 +3,7 @@ import type { Selectable } from "kysely";
 import type { EntryChanges } from "~/contracts/diary/calls";
 import { OUTCOME_OF } from "~/contracts/library/limits";
 import { fractionOf } from "~/contracts/library/progress";
+import { shareBooks } from "~/server/catalogue/books/sharing";
 import { requireActiveAuthor } from "~/server/people/accounts/standing";
 import { type Db, flag } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";
@@ -38,6 +39,7 @@ export function editEntry(site: Site, userId: number, id: number, changes: Entry
         .where("id", "=", id)
         .returningAll()
         .executeTakeFirstOrThrow();
+      if (isPosted) await shareBooks(tx, [copy.book_id]);
       if (!progress && !date) return;
       await restep(tx, after, copy);
       await restepAfter(tx, after, copy);

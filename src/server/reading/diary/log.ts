@@ -2,6 +2,7 @@ import type { Insertable } from "kysely";
 import type { NewEntry } from "~/contracts/diary/calls";
 import { fractionOf, positionIn } from "~/contracts/library/progress";
 import { isAfter } from "~/contracts/library/reading-dates";
+import { shareBooks } from "~/server/catalogue/books/sharing";
 import { requireActiveAuthor } from "~/server/people/accounts/standing";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import { type Db, flag } from "~/server/platform/db/database";
@@ -35,6 +36,7 @@ export function logProgress(site: Site, userId: number, itemId: number, input: N
     }
     const reading = readingOn(held.entry, input.date);
     if (!reading?.id) throw notBeingRead();
+    if (input.isPosted) await shareBooks(tx, [held.bookId]);
 
     const owners = { user_id: userId, item_id: itemId, reading_id: reading.id };
     const isOpen = reading.outcome === "reading";

@@ -24,7 +24,9 @@ export async function copyOf(db: Db, itemId: number): Promise<Copy> {
   return copy;
 }
 
-const copyRow = compiledOnce((db, itemId: Slot<number>) => heldCopies(db).where("library_items.id", "=", itemId));
+const copyRow = compiledOnce((db, itemId: Slot<number>) =>
+  heldCopies(db).select("library_items.book_id").where("library_items.id", "=", itemId),
+);
 
 /** What was read between two positions. Listening counts in minutes and the rest in pages, never both. */
 export function stepBetween(from: Progress | undefined, to: Progress, copy: Copy) {

@@ -17,10 +17,13 @@ const Streak = readerPart(() => import("./diary/streak"));
 export function ReadingToday() {
   if (useSession().isVisitor) return null;
   return (
-    <div className="frame pt-3 visitor:hidden">
+    <div className="frame grid grid-cols-1 items-end gap-x-10 pt-3 visitor:hidden lg:grid-cols-[minmax(0,1fr)_22rem]">
       <ReadingNow />
-      <Link to="/diario" className="panel flex h-16 max-w-sm px-3.5 hover:border-line-strong">
-        <span className="sr-only">Diário de leitura</span>
+      <Link
+        to="/diario"
+        className="panel flex h-16 px-3.5 hover:border-line-strong lg:mb-3 lg:h-43 lg:flex-col lg:justify-evenly lg:px-6"
+      >
+        <span className="font-semibold font-serif text-xl max-lg:sr-only">Diário de leitura</span>
         <Streak />
       </Link>
     </div>
@@ -41,7 +44,7 @@ export function ReadingNow() {
   return (
     <Shelf title="Lendo agora" action={seeAll}>
       {items.map((item) => (
-        <li key={item._id} className={`${CARD} w-76`}>
+        <li key={item._id} className={`${CARD} w-76 only:w-full`}>
           <CurrentBook item={item} />
         </li>
       ))}

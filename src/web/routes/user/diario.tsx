@@ -15,9 +15,9 @@ export default function DiaryPage() {
   }
   return (
     <PrivatePage title="Diário de leitura">
-      <ReadingNow />
-      <div className="mt-2 grid grid-cols-1 items-start gap-6 md:grid-cols-[22rem_1fr] md:gap-10">
-        <div className="space-y-4">
+      <div className="flex flex-col gap-4 lg:grid lg:grid-cols-[minmax(0,1fr)_22rem] lg:grid-rows-[auto_1fr] lg:gap-x-10">
+        <ReadingNow />
+        <div className="space-y-4 lg:row-span-2 lg:pt-14">
           <RhythmPanel />
           <Calendar />
         </div>
