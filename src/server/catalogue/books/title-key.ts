@@ -6,7 +6,7 @@ const EDITION_NOTE =
   /^(?:(?:\S+ ){0,3}(?:edicao|edition)(?: \S+){0,7}|\d+a? ed|(?:um )?romance|a novel|a memoir|novela|capa (?:dura|comum)|brochura|(?:livro )?de bolso|pocket|texto integral|e ?book|audiolivro|hardcover|paperback|unabridged)$/;
 /** A subtitle that explains the title ("uma breve história…") rather than naming one book of a series. */
 const EXPLANATION =
-  /^(?:(?:um|uma|an?) (?:\S+ ){0,2}(?:historia|(?:auto)?biogra\w+|guia|ensaio|estudo|introducao|manual|relato|analise|abordagem|romance|history|guide|essay|introduction|inquiry|memoir)|como|how|why|por que|the story)\b\D*$/;
+  /^(?:(?:um|uma|an?) (?:\S+ ){0,2}(?:historia|(?:auto)?biogra\w+|guia|ensaio|estudo|introducao|manual|relato|analise|abordagem|livro|selecao|antologia|retrato|aventura de|romance|history|guide|essay|introduction|inquiry|memoir)|como|how|why|por que|the story)\b\D*$/;
 /** A comic or a young readers' version is another work, though it calls itself an edition. */
 const ADAPTATION =
   /\b(?:quadrinhos|hq|manga|graphic|banda desenhada|(?:infanto)?juvenil|infantil|jovens|criancas|young|adapta\w+|resumida|condensada|abridged)\b/;

@@ -1,5 +1,5 @@
 import { fold } from "~/common/text";
-import { type Birth, birthOf, isSamePerson, surnameKey } from "./authors/person";
+import { type Birth, birthOf, isSamePerson, surnameKeys } from "./authors/person";
 import { areOtherVolumes, areSameVolume, type SeriesPlace } from "./series/series-place";
 import { readSeriesTitle } from "./series/series-title";
 import { type TitleKey, titleKey } from "./title-key";
@@ -35,16 +35,18 @@ export function identify(clue: BookClue): Identity {
   const written = readSeriesTitle(clue.title);
   const series = [...(clue.series ?? []), ...written.series];
   const { name, explanation } = titleKey(written.title, clue.subtitle);
-  const owners = clue.authors.slice(0, AUTHORS_TRIED).map(surnameKey);
+  const owners = clue.authors.slice(0, AUTHORS_TRIED).flatMap(surnameKeys);
   if (owners.length === 0) owners.push(`|${fold(clue.publisher ?? "")}|${clue.year ?? ""}`);
-  const isFirstVolume = series.some(({ position }) => position === 1);
-  const names = isFirstVolume ? [...new Set([name, unnumbered(name), `${unnumbered(name)} 1`])] : [name];
+  const first = series.find(({ position, label }) => position === 1 || label?.startsWith("1-"));
+  const names = first
+    ? [...new Set([name, unnumbered(name), `${unnumbered(name)} ${fold(first.label ?? "1")}`])]
+    : [name];
   const keys = names.flatMap((wording) => owners.map((owner) => `${owner}|${wording}`.slice(0, MAX_KEY_LENGTH)));
   return { name, explanation, series, clue, key: keys[0] ?? "", keys };
 }
 
-/** A first volume is written with its number or without. */
-const unnumbered = (name: string) => name.replace(/ 1$/, "");
+/** A first volume, or a set that starts with it, is written with its number or without. */
+const unnumbered = (name: string) => name.replace(/ 1(?: \d+)?$/, "");
 
 /** Whether two books are editions of one work, going by everything but a shared ISBN. */
 export function isSameWork(one: Identity, other: Identity): boolean {

@@ -24,7 +24,7 @@ export function joinWrappedLines(cell: string): string {
  */
 export function readIsbns(cell: string): string[] {
   if (/^97[89]\d{4}0{6}$/.test(cell)) return [];
-  const whole = parseIsbn(cell);
+  const whole = parseIsbn(/^9(?:,\d{3}){4}$/.test(cell) ? cell.replaceAll(",", "") : cell);
   if (whole) return [whole];
   const scientific = /^(\d)[.,](\d+)e\+?\d+$/i.exec(cell);
   if (scientific) return scientific[2]?.length === 12 ? readIsbns(`${scientific[1]}${scientific[2]}`) : [];

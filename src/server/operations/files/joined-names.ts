@@ -22,9 +22,11 @@ export function splitJoinedNames(text: string, isNobody: (name: string) => boole
     const [joint, name = "", previous = ""] = [rest[at], rest[at + 1]?.trim(), names.pop()];
     const followsOneWord = joint !== "E" && /^\p{Lu}\p{L}+$/u.test(previous) && isWhole(name) && !name.includes(",");
     const sharesSurname = followsOneWord && GIVEN_NAMES.has(fold(previous));
+    const isInsideSurname = joint === "E" && name.includes(",") && !previous.includes(",");
     if (isNobody(name)) names.push(previous);
     else if (sharesSurname) names.push(`${previous} ${/(?:(?<= )d[aeo]s? )?\S+$/.exec(name)?.[0]}`, name);
-    else if (joint === "&" || followsOneWord || (isWhole(previous) && isWhole(name))) names.push(previous, name);
+    else if (joint === "&" || followsOneWord || (isWhole(previous) && isWhole(name) && !isInsideSurname))
+      names.push(previous, name);
     else names.push(`${previous} ${joint} ${name}`);
   }
   return names;

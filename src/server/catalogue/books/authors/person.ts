@@ -38,9 +38,14 @@ export function surnameKey(name: string): string {
   return nameWords(name).at(-1) ?? name;
 }
 
+/** Catalogues that abbreviate take "Junior" for the surname: "Junior, I. V.". */
+export function surnameKeys(name: string): string[] {
+  return [...new Set([surnameKey(name), wordsByName.memo(name).at(-1) ?? name])];
+}
+
 /** One name is the other, shortened: "L. D. Soares" for "Luísa Ducla Soares", "Machado de Assis" for his full name. */
 export function isSamePerson(one: string, other: string): boolean {
-  if (one === other) return true;
+  if (one === other || (authorKey(one) !== "" && agreeWordForWord(one, other))) return true;
   const [short = [], long = []] = [nameWords(one), nameWords(other)].sort((a, b) => a.length - b.length);
   if (short.length === 0 || short.at(-1) !== long.at(-1)) return false;
   if (short.join(" ") === long.slice(-short.length).join(" ")) return true;
@@ -67,7 +72,7 @@ export function agreeWordForWord(one: string, other: string): boolean {
 
 /** The words that tell one person from another, the surname last. */
 function nameWords(name: string): string[] {
-  return wordsByName.memo(name).filter((word, at) => at === 0 || word !== JUNIOR);
+  return wordsByName.memo(name).filter((word, at, words) => word !== JUNIOR || (words[at - 1] ?? "").length < 2);
 }
 
 function splitName(name: string): string[] {

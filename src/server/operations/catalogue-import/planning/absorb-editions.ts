@@ -51,7 +51,7 @@ function findSame(editions: Edition[], offered: Edition, say: Say): Edition | un
     known.isSpecial === offered.isSpecial &&
     isSameLanguage(known, offered) &&
     // An ISBN that comes with no publisher may be any publisher's.
-    !(offered.isbn13 && known.publisher && !offered.publisher);
+    ![known, offered].some(({ isbn13, publisher }) => isbn13 && !publisher && (known.publisher ?? offered.publisher));
   const isBeingCorrected = (known: Edition) =>
     say.claims !== 0 &&
     known.isbn13 === null &&

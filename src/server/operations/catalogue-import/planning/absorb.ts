@@ -26,6 +26,7 @@ export function absorb(book: StoredBook, row: ImportedBook, say: Say): Partial<B
     description: text("description"),
     originalTitle: text("originalTitle"),
     pages: (book.editions.length === 0 && hasClaim(say.claims, "pages") && row.pages) || book.pages || row.pages,
+    publisher: book.publisher ?? row.publisher,
     year: firstYear(book, row, say),
     series: absorbSeries(book, row, say),
     editions: absorbEditions(book, row, say),

@@ -2,6 +2,7 @@ import { decodeHTMLStrict } from "entities";
 import { formatNumber } from "~/common/numbers";
 import { excerpt, fold } from "~/common/text";
 import type { EditionFields } from "~/server/catalogue/books/editions/edition";
+import { numberOf } from "~/server/catalogue/books/series/series-place";
 import type { BookFields } from "~/server/catalogue/books/stored-books";
 import { readAuthors } from "~/server/operations/files/authors";
 import { readCount, readIsbns, readText, readYear } from "~/server/operations/files/cells";
@@ -53,6 +54,7 @@ export async function loadTidier(): Promise<(record: BookRecord) => Tidied> {
     const pages = readCount(record.pages) ?? 0;
     const popularity = read("Popularidade ilegível", record.popularity, readCount(record.popularity ?? ""));
     read("ISBN inválido ou arredondado", record.isbns[0], isbns[0] ?? null);
+    read("Volume ilegível", record.series?.[0]?.volume, series.find((place) => numberOf(place) !== null) ?? null);
 
     const people = (label: string, cell = "") =>
       cell === "" || NOT_TRANSLATED.test(fold(cell))

@@ -7,22 +7,30 @@ import type { BookRecord } from "../sources/source";
 
 /** A longer title is split at its subtitle, so that it fits a card. */
 const COMFORTABLE_TITLE_LENGTH = 80;
-const FINAL_STOP = /(?<=(?:^|[ -])(?!(?:jr|sr|dr|etc|cia|co|inc|ltda?|ed)\.)[\p{L}\d'’]{2,40})\.$/iu;
+const FINAL_STOP = /(?<=(?:^|[ -])(?!(?:jr|sr|dr|etc|cia|co|inc|ltda?|ed|vol)\.)[\p{L}\d'’]{2,40})\.$/iu;
 
 export function readTitle(record: BookRecord): SeriesTitle & { subtitle: string } {
   const { title, subtitle, series } = splitTitle(withoutMarks(record.title), readText(withoutMarks(record.subtitle)));
   const named = (record.series ?? []).reduce(
-    (known, { name, volume }) => withSeriesFields(known, readText(withoutMarks(name)), readText(volume)),
+    (known, { name, volume }) => withSeriesFields(known, readText(withoutMarks(name)), readVolume(volume)),
     { title, series },
   );
   return { ...named, title: title && named.title, subtitle };
+}
+
+function readVolume(cell: string): string {
+  const text = readText(cell).replace(/[０-９．]/g, (wide) => wide.normalize("NFKC"));
+  return /^[\d.,]+e\+?\d+$/i.test(text) ? String(Number(text.replace(",", "."))) : text;
 }
 
 /** Without what a web page or a library record leaves in a text: "&amp;", a subfield's "$b", a closing full stop. */
 export function withoutMarks(text: string): string {
   // Exports of exports escape twice.
   const decoded = text.includes("&") ? decodeHTMLStrict(decodeHTMLStrict(text)) : text;
-  return decoded.replace(/(?<=^|[\s:/])[$‡][abchnp](?: |(?=\p{Lu}))|(?<=: ?)\$b/gu, "").replace(FINAL_STOP, "");
+  return decoded
+    .replace(/<\/?(?:b|i|em|strong)>/gi, "")
+    .replace(/(?<=^|[\s:/])[$‡][abchnp](?: |(?=\p{Lu}))|(?<=: ?)\$b/gu, "")
+    .replace(FINAL_STOP, "");
 }
 
 /** Catalogues put the subtitle on a second line, or after " : ". One that tells books apart stays in the title. */
