@@ -12,7 +12,7 @@ async function storedColumns() {
   const { rows } = await sql`
     select tables.name as "table", columns.name as "column", keys.on_delete, coalesce(keys."table", case
       when columns.name in ('user_id', 'author_id', 'admin_id', 'reader_id') then 'users'
-      when columns.name = 'book_id' then 'books' end) as "to"
+      when columns.name in ('book_id', 'merged_into') then 'books' end) as "to"
     from sqlite_schema tables
     join pragma_table_info(tables.name) columns
     left join pragma_foreign_key_list(tables.name) keys on keys."from" = columns.name

@@ -72,6 +72,7 @@ async function expectSameSite(environment) {
   for (const { asker, path, ...answer } of released.answers) {
     const { status, body } = await as(asker).get(path);
     expect.soft({ status, body }, `${asker} ${path}`).toMatchObject(answer);
+    if (body?.editions) expect.soft(body.editions.flatMap(({ isbn13 }) => isbn13 ?? [])).toEqual(answer.body.isbn13);
   }
   const images = new Set(JSON.stringify(released.answers).match(/\/images\/\w+\.webp/g));
   expect(await Promise.all([...images].map(async (url) => (await site.app.inject(url)).statusCode))).toEqual([

@@ -14,7 +14,13 @@ test("an author's listed books come most popular first, whatever the spelling or
   await ana.post("/reviews", { itemId: shared, itemType: "book", rating: 2, text: "Fraco" });
 
   const { body } = await visitor.get("/authors/Jos%C3%A9%20Saramago?limit=2");
-  expect(body.author).toEqual({ slug: "jose-saramago", name: "José Saramago", averageRating: 3.5, reviewCount: 2 });
+  expect(body.author).toEqual({
+    slug: "jose-saramago",
+    name: "José Saramago",
+    averageRating: 3.5,
+    reviewCount: 2,
+    ratingCount: 2,
+  });
   expect(body).toMatchObject({ total: 3, totalPages: 2, items: [{ id: famous }, { id: shared }] });
   expect((await visitor.get("/authors/jose-saramago?limit=2&page=2")).body.items).toMatchObject([{ id: quiet }]);
 });

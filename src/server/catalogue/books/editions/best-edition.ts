@@ -20,8 +20,9 @@ export function withChange<Changed extends Book>(before: Changed, change: Partia
 
   const [best] = after.editions;
   if (!best) return after;
+  const former = before.editions[0] ?? after.editions.find(({ title }) => title === after.title);
   const shown = {
-    title: takesTitle(after.title, best, before.editions[0]) ? best.title : after.title,
+    title: takesTitle(after.title, best, former) ? best.title : after.title,
     publisher: best.publisher ?? after.publisher,
     pages: best.pages ?? after.pages,
     coverHash: best.coverHash ?? after.coverHash,
