@@ -1,9 +1,10 @@
 import { setImmediate } from "node:timers/promises";
 import { popularityOf } from "~/server/catalogue/books/counters";
-import { isInCatalogue } from "~/server/catalogue/books/visibility";
+import { isInCatalogue, isSharedBook } from "~/server/catalogue/books/visibility";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import type { Slot } from "~/server/platform/db/slots";
+import { withDetails } from "./book-details";
 import { putBooks, reposition } from "./entries";
 import { type IndexFile, type Progress, UnusableIndex } from "./index-file";
 
@@ -19,7 +20,7 @@ declare module "~/server/platform/db/database" {
 
 const POPULARITY_COLUMNS = ["base_popularity", "reader_count", "review_count"] as const;
 
-/** About ten milliseconds of work. */
+/** Some twenty milliseconds of work. */
 const BOOKS_PER_STEP = 200;
 const POPULARITIES_PER_STEP = 500;
 
@@ -29,7 +30,7 @@ export async function indexNextChanges(db: Db, file: IndexFile): Promise<number 
   const revision = await readableRevision(db, progress);
   if (progress.revision === revision && progress.book_id === null) return null;
 
-  const rows = await changedBooks(db, progress, revision);
+  const rows = await withDetails(db, await changedBooks(db, progress, revision));
   const last = rows.at(-1);
   // The rest of a half-read revision comes alone, so a short batch ends only that revision.
   const finished = progress.book_id === null ? revision : progress.revision;
@@ -37,7 +38,7 @@ export async function indexNextChanges(db: Db, file: IndexFile): Promise<number 
   file.write((sqlite) => {
     // Another process may have done this step while the database answered.
     if (JSON.stringify(file.progress()) !== JSON.stringify(progress)) return;
-    const books = rows.map((row) => ({ ...row, isListed: isInCatalogue(row), popularity: popularityOf(row) }));
+    const books = rows.map((row) => ({ ...row, isListed: isInCatalogue(row), isShared: isSharedBook(row), popularity: popularityOf(row) }));
     putBooks(sqlite, books);
     sqlite.prepare("update progress set revision = ?, book_id = ?").run(reached);
   });
@@ -92,7 +93,8 @@ async function readableRevision(db: Db, { id, revision: reached, book_id }: Prog
 function changedBooks(db: Db, { revision, book_id }: Progress, upTo: number) {
   const books = db
     .selectFrom("books")
-    .select(["id", "revision", "status", "title", "subtitle", "authors", ...POPULARITY_COLUMNS]);
+    .select(["id", "revision", "status", "title", "subtitle", "authors", "series"])
+.select(["year", "publisher", "pages", ...POPULARITY_COLUMNS]);
   const changed =
     book_id === null
       ? books.where("revision", ">", revision).where("revision", "<=", upTo)

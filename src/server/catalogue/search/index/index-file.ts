@@ -4,13 +4,20 @@ import { isCorrupt } from "~/server/platform/db/failures";
 import { SqliteFile } from "~/server/platform/db/sqlite-file";
 
 /** Raise it when the schema, or the terms and clues made from a book, change: older files are then rebuilt. */
-const FORMAT = 2;
+const FORMAT = 3;
 
 const SCHEMA = `
   create table progress (id text not null, revision integer not null, book_id integer);
-  create table entries (book_id integer primary key, position integer not null, title text not null, terms text not null);
+  create table entries (
+    book_id integer primary key, position integer not null, title text not null, terms text not null, is_listed integer
+  );
+  create table other_names (book_id integer primary key, names text not null);
   create index entries_by_title on entries (title, position);
   create virtual table postings using fts5 (
+    terms, content = '', columnsize = 0, detail = none, tokenize = ascii, prefix = '1 2 3 4'
+  );
+  -- Readers' shared books, which visitors must not find.
+  create virtual table shared_postings using fts5 (
     terms, content = '', columnsize = 0, detail = none, tokenize = ascii, prefix = '1 2 3 4'
   );
   -- Matching several words skips through each one's books a page at a time, so small pages are quicker.

@@ -1,7 +1,9 @@
 import { distance } from "fastest-levenshtein";
 import type { SqliteFile } from "~/server/platform/db/sqlite-file";
-import { blur, soundOf } from "./sounds";
-import type { Word } from "./words";
+import { isWithinSlips } from "../language/slips";
+import { blur, soundOf } from "../language/sounds";
+import type { Word } from "../language/words";
+import { cluesForOneSlip, cluesForTwoSlips, storedClues } from "./gap-clues";
 
 /** Words of the catalogue that a typed word may stand for, each with how far a stretch it is. */
 export type Readings = Map<string, number>;
@@ -11,7 +13,6 @@ export const STRETCH = { none: 0, sameSound: 1, oneTypo: 2, closeSound: 3, twoTy
 const MIN_LENGTH_FOR_TYPO = 3;
 const MIN_LENGTH_FOR_TWO_TYPOS = 8;
 const MAX_READINGS = 24;
-const THIRDS = [0, 1, 2];
 
 /** Numbers and codes are matched as typed. */
 const isSpellable = (word: string) => /^\D{1,30}$/.test(word);
@@ -36,7 +37,7 @@ export function addWords(file: SqliteFile, words: Iterable<Word>): void {
     addClue.run(blur(sound), text, sound);
     if (spoken !== text) addClue.run(blur(soundOf(text)), text, soundOf(text));
     if (text.length >= MIN_LENGTH_FOR_TYPO) {
-      for (const third of THIRDS) addClue.run(gapClue(text, text.length, third), text, "");
+      for (const clue of storedClues(text)) addClue.run(clue, text, "");
     }
   }
 }
@@ -44,6 +45,11 @@ export function addWords(file: SqliteFile, words: Iterable<Word>): void {
 export function wordsStartingWith(file: SqliteFile, prefix: string, limit: number): string[] {
   const statement = file.prepare(`select distinct word from words where word >= ? and word < ? limit ${limit}`);
   return statement.pluck().all(prefix, `${prefix}\u{10FFFF}`) as string[];
+}
+
+export function knownAmong(file: SqliteFile, words: string[]): Set<string> {
+  const statement = file.prepare("select word from json_each(?) cross join words on word = value");
+  return new Set(statement.pluck().all(JSON.stringify(words)) as string[]);
 }
 
 /** Words that sound like this one, itself included if the catalogue has it. */
@@ -58,18 +64,27 @@ export function soundAlikes(file: SqliteFile, { text, spoken }: Word): Readings 
 /** Words a slip of the finger away, or that sound nearly the same. */
 export function lookAlikes(file: SqliteFile, { text, spoken }: Word): Readings {
   if (!isSpellable(text) || isHeldKey(text) || text.length < MIN_LENGTH_FOR_TYPO) return new Map();
-  const swaps = [...text.slice(1)].map((letter, at) => text.slice(0, at) + letter + text[at] + text.slice(at + 2));
   const blurred = blur(soundOf(spoken));
-  const clues = new Set([blurred]);
-  for (const change of [-1, 0, 1]) for (const third of THIRDS) clues.add(gapClue(text, text.length + change, third));
-  // A swap across the border of two thirds spoils both.
-  for (const swapped of swaps) clues.add(gapClue(swapped, text.length, 1));
-  const statement = file.prepare("select word, clue = ? from json_each(?) cross join clues on clue = value");
-  const rows = statement.raw().all(blurred, JSON.stringify([...clues])) as [word: string, soundsClose: number][];
+  return readingsUnder(file, text, [blurred, ...cluesForOneSlip(text)], blurred);
+}
+
+/** Two slips may have taken two letters from a long word. */
+export function mayHaveTwoSlips(text: string): boolean {
+  return text.length >= MIN_LENGTH_FOR_TWO_TYPOS - 2 && isSpellable(text) && !isHeldKey(text);
+}
+
+/** Long words two slips away. It takes ten times the lookups of `lookAlikes`. */
+export function distantLookAlikes(file: SqliteFile, { text }: Word): Readings {
+  return readingsUnder(file, text, cluesForTwoSlips(text));
+}
+
+function readingsUnder(file: SqliteFile, text: string, clues: string[], blurred = ""): Readings {
+  const statement = file.prepare("select distinct word, clue = ? from json_each(?) cross join clues on clue = value");
+  const rows = statement.raw().all(blurred, JSON.stringify([...new Set(clues)])) as [string, number][];
 
   const found: [string, number][] = [];
   for (const [word, soundsClose] of rows) {
-    const stretch = stretchFor(text.length, swaps.includes(word) ? 1 : distance(text, word), soundsClose === 1);
+    const stretch = stretchFor(text, word, soundsClose === 1);
     if (stretch !== undefined) found.push([word, stretch]);
   }
   const readings: Readings = new Map();
@@ -79,18 +94,10 @@ export function lookAlikes(file: SqliteFile, { text, spoken }: Word): Readings {
   return readings;
 }
 
-function stretchFor(length: number, typos: number, soundsClose: boolean): number | undefined {
-  if (typos <= 1) return STRETCH.oneTypo;
-  if (soundsClose && length > MIN_LENGTH_FOR_TYPO + 1 && typos < length / 2) return STRETCH.closeSound;
-  return typos === 2 && length >= MIN_LENGTH_FOR_TWO_TYPOS ? STRETCH.twoTypos : undefined;
-}
-
-/**
- * The word as if it had `length` letters, with one third blanked out. One typo falls in one third, so the
- * mistyped word and the right one share a clue, at three rows a word.
- */
-function gapClue(word: string, length: number, third: number): string {
-  const start = Math.round((length * third) / 3);
-  const end = Math.round((length * (third + 1)) / 3);
-  return word.slice(0, start) + "_".repeat(end - start) + word.slice(word.length - (length - end));
+function stretchFor(text: string, word: string, soundsClose: boolean): number | undefined {
+  const { length } = text;
+  if (isWithinSlips(text, word, 1)) return STRETCH.oneTypo;
+  if (soundsClose && length > MIN_LENGTH_FOR_TYPO + 1 && distance(text, word) < length / 2) return STRETCH.closeSound;
+  const isLong = Math.max(length, word.length) >= MIN_LENGTH_FOR_TWO_TYPOS;
+  return isLong && isWithinSlips(text, word, 2) ? STRETCH.twoTypos : undefined;
 }

@@ -1,11 +1,15 @@
-import { fold } from "~/common/text";
 import type { SqliteFile } from "~/server/platform/db/sqlite-file";
+import { type BookText, bookWords } from "../language/book-names";
+import { plain, type Word } from "../language/words";
+import { type Traits, traitTerms } from "./filter-terms";
+import { putOtherNames } from "./other-names";
+import { nameTerms } from "./terms";
 import { addWords } from "./vocabulary";
-import { type BookText, bookWords, split, titleTerms, type Word } from "./words";
 
-export interface IndexedBook extends BookText {
+export interface IndexedBook extends BookText, Traits {
   id: number;
   isListed: boolean;
+  isShared: boolean;
   popularity: number;
 }
 
@@ -14,6 +18,7 @@ interface Entry {
   position: number;
   title: string;
   terms: string;
+  is_listed: number;
 }
 
 const IDS = 2 ** 31;
@@ -30,6 +35,15 @@ export function bookIdAt(position: number): number {
   return position % IDS;
 }
 
+/** The most popular books that match an FTS5 expression. */
+export function firstPositions(file: SqliteFile, expression: string, limit: number, areListed = true): number[] {
+  const table = postingsOf(areListed);
+  const statement = file.prepare(`select rowid from ${table} where ${table} match ? order by rowid limit ${limit}`);
+  return statement.pluck().all(expression) as number[];
+}
+
+const postingsOf = (areListed: boolean) => (areListed ? "postings" : "shared_postings");
+
 /** Adds, updates or removes each book. Call it in a transaction. */
 export function putBooks(file: SqliteFile, books: IndexedBook[]): void {
   const words = new Map<string, Word>();
@@ -37,9 +51,11 @@ export function putBooks(file: SqliteFile, books: IndexedBook[]): void {
   const removed: Entry[] = [];
   for (const book of books) {
     const old = readEntry(file, book.id);
-    const own = book.isListed ? bookWords(book) : [];
-    const entry = book.isListed ? entryOf(book, own) : undefined;
-    if (entry?.terms === old?.terms && entry?.position === old?.position) continue;
+    const isFindable = book.isListed || book.isShared;
+    const own = isFindable ? bookWords(book) : [];
+    const entry = isFindable ? entryOf(book, own) : undefined;
+    putOtherNames(file, book.id, entry && book.others);
+    if (entry?.terms === old?.terms && entry?.position === old?.position && entry?.is_listed === old?.is_listed) continue;
     if (old) removed.push(old);
     if (entry) added.push(entry);
     for (const word of own) words.set(`${word.text} ${word.spoken}`, word);
@@ -69,11 +85,14 @@ export function compactSome(file: SqliteFile): boolean {
 }
 
 function entryOf(book: IndexedBook, words: Word[]): Entry {
-  const title = fold(book.title);
-  const fullTitle = book.subtitle ? `${title} ${fold(book.subtitle)}`.trim() : title;
-  const wholeTitles = [...new Set([title, fullTitle])].flatMap((text) => titleTerms(split(text)));
-  const terms = [...new Set([...words.map(({ text }) => text), ...wholeTitles])].join(" ");
-  return { book_id: book.id, position: positionOf(book.id, book.popularity), title: fullTitle, terms };
+  const spellings = words.flatMap(({ text, alias }) => (alias ? [text, alias] : text));
+  return {
+    book_id: book.id,
+    position: positionOf(book.id, book.popularity),
+    title: book.isListed ? plain(`${book.title} ${book.subtitle ?? ""}`) : "",
+    terms: [...new Set([...spellings, ...nameTerms(book), ...traitTerms(book)])].join(" "),
+    is_listed: Number(book.isListed),
+  };
 }
 
 function readEntry(file: SqliteFile, bookId: number): Entry | undefined {
@@ -83,12 +102,13 @@ function readEntry(file: SqliteFile, bookId: number): Entry | undefined {
 // FTS5 writes a new segment each time a rowid goes back, hence the sorting.
 function replaceEntries(file: SqliteFile, removed: Entry[], added: Entry[]): void {
   const byPosition = (a: Entry, b: Entry) => a.position - b.position;
-  for (const { book_id, position, terms } of removed.sort(byPosition)) {
+  for (const { book_id, position, terms, is_listed } of removed.sort(byPosition)) {
+const table = postingsOf(is_listed === 1);
     file.prepare("delete from entries where book_id = ?").run(book_id);
-    file.prepare("insert into postings (postings, rowid, terms) values ('delete', ?, ?)").run(BigInt(position), terms);
+    file.prepare(`insert into ${table} (${table}, rowid, terms) values ('delete', ?, ?)`).run(BigInt(position), terms);
   }
-  for (const { book_id, position, title, terms } of added.sort(byPosition)) {
-    file.prepare("insert into entries values (?, ?, ?, ?)").run(book_id, position, title, terms);
-    file.prepare("insert into postings (rowid, terms) values (?, ?)").run(BigInt(position), terms);
+  for (const { book_id, position, title, terms, is_listed } of added.sort(byPosition)) {
+    file.prepare("insert into entries values (?, ?, ?, ?, ?)").run(book_id, position, title, terms, is_listed);
+    file.prepare(`insert into ${postingsOf(is_listed === 1)} (rowid, terms) values (?, ?)`).run(BigInt(position), terms);
   }
 }

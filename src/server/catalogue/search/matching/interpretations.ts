@@ -1,7 +1,8 @@
 import type { SqliteFile } from "~/server/platform/db/sqlite-file";
-import { soundOf } from "./sounds";
-import { lookAlikes, type Readings, STRETCH, soundAlikes, wordsStartingWith } from "./vocabulary";
-import { keyWords, SMALL_WORDS, titleTerms, type Word } from "./words";
+import { anyOf, anyTerm, quoted, titleTerms } from "../index/terms";
+import { distantLookAlikes, lookAlikes, mayHaveTwoSlips, type Readings, STRETCH, soundAlikes, wordsStartingWith } from "../index/vocabulary";
+import { soundOf } from "../language/sounds";
+import { keyWords, SMALL_WORDS, type Word } from "../language/words";
 
 /** A word that a book must have, in one of its readings. */
 export interface Need extends Word {
@@ -13,10 +14,14 @@ export interface Need extends Word {
 /** One way to understand a query, with its FTS5 expressions. */
 export interface Interpretation {
   needs: Need[];
+  /** For each need, the books that answer it. */
+  parts: string[];
   /** Books that have every word. */
   words: string;
   /** Books whose whole title is the query. */
   titles: string;
+  /** What it must find for no looser one to be tried. */
+  settlesWith: "several" | "title" | "any";
 }
 
 /** More words than these single out no book any better. */
@@ -29,36 +34,44 @@ const MAX_COMPLETIONS = 24;
 const SMALL_SOUNDS = new Set([...SMALL_WORDS].map(soundOf));
 
 /**
- * Ever more forgiving interpretations, each worked out only if asked for: as typed; by sound; with typos in the
- * words that the catalogue lacks; with typos anywhere. Each finds all that the one before it does.
+ * Ever more forgiving interpretations, each worked out only if asked for: as typed; by sound; with one typo, then
+ * two, in the words that the catalogue lacks; with typos anywhere. Each finds all that the one before it does.
  */
 export function* interpretations(file: SqliteFile, typed: Word[]): Generator<Interpretation> {
   const texts = typed.map(({ text }) => text);
   const needed = new Set(keyWords(texts));
   let needs: Need[] = typed
     .map((word, at) => ({ ...word, isPrefix: at === typed.length - 1, readings: new Map() }))
-    .filter(({ text }) => needed.has(text))
+    .filter(({ text, alias }) => needed.has(text) || alias === "1")
     .filter((_, at, all) => at < MAX_NEEDS - 1 || at === all.length - 1);
+  const typedTitle = titleTerms(texts);
   const last = needs.find(({ isPrefix }) => isPrefix);
   const completions = last ? completionsOf(file, last.text) : [];
-  const interpret = (): Interpretation => ({
-    needs,
-    words: [...new Set(needs.map((need) => anyOf(spellingsOf(need, completions))))].join(" AND "),
-    titles: anyOf([texts, ...titleGuesses(needs)].flatMap(titleTerms).map(quoted)),
-  });
-  yield interpret();
+  const interpret = (settlesWith: Interpretation["settlesWith"] = "any"): Interpretation => {
+    const parts = needs.map((need) => anyOf(spellingsOf(need, completions)));
+    const titles = anyTerm([...typedTitle, ...titleGuesses(needs).flatMap(titleTerms)]);
+    return { needs, parts, words: [...new Set(parts)].join(" AND "), titles, settlesWith };
+  };
+  yield interpret("several");
 
   needs = needs.map((need) => ({ ...need, readings: soundAlikes(file, need) }));
   yield interpret();
 
   const isKnown = (need: Need) => need.readings.size > 0 || (need.isPrefix && completions.length > 0);
-  const widen = (need: Need) => ({ ...need, readings: new Map([...lookAlikes(file, need), ...need.readings]) });
+  const widen = (need: Need, find = lookAlikes) => ({ ...need, readings: new Map([...find(file, need), ...need.readings]) });
   const withoutSmall = needs.filter(({ spoken }) => !SMALL_SOUNDS.has(soundOf(spoken)));
   const bySound = withoutSmall.length > 0 ? withoutSmall : needs;
+  const mayBeFarOff = ({ text, readings }: Need) => !readings.has(text) && mayHaveTwoSlips(text);
   needs = bySound.map((need) => (isKnown(need) ? need : widen(need)));
+  if (needs.some(mayBeFarOff)) {
+    // With no other words to confirm it, the nearest word may well be the wrong one.
+    yield interpret(needs.length === 1 ? "title" : "any");
+    needs = needs.map((need) => (mayBeFarOff(need) ? widen(need, distantLookAlikes) : need));
+  }
   yield interpret();
 
-  needs = needs.map((need, at) => (need === bySound[at] ? widen(need) : need));
+  const wasKnown = bySound.map(isKnown);
+  needs = needs.map((need, at) => (wasKnown[at] ? widen(need) : need));
   yield interpret();
 }
 
@@ -69,11 +82,12 @@ function completionsOf(file: SqliteFile, prefix: string): string[] {
   return words.length > limit ? [`${quoted(prefix)}*`] : words.map(quoted);
 }
 
-function spellingsOf({ text, isPrefix, readings }: Need, completions: string[]): string[] {
-  const spellings = [text, ...readings.keys()];
-  if (!isPrefix || completions.length === 0) return spellings.map(quoted);
-  // Naming a word that the completions cover would have FTS5 read its books twice.
-  return [...spellings.filter((word) => !word.startsWith(text)).map(quoted), ...completions];
+function spellingsOf({ text, alias, isPrefix, readings }: Need, completions: string[]): string[] {
+  const spellings = [text, alias ?? text, ...readings.keys()];
+  if (!isPrefix) return spellings.map(quoted);
+  // Naming a word that the prefix covers would have FTS5 read its books twice.
+  const uncovered = completions[0]?.endsWith("*") ? spellings.filter((word) => !word.startsWith(text)) : spellings;
+  return [...uncovered.map(quoted), ...completions];
 }
 
 /** The likeliest titles that the corrected words spell. */
@@ -89,13 +103,4 @@ function titleGuesses(needs: Need[]): string[][] {
     guesses = longer.sort((a, b) => a.stretch - b.stretch).slice(0, MAX_TITLE_GUESSES);
   }
   return guesses.filter(({ stretch }) => stretch > STRETCH.none).map(({ words }) => words);
-}
-
-function anyOf(terms: string[]): string {
-  return `(${[...new Set(terms)].join(" OR ")})`;
-}
-
-/** Folded words hold only letters and digits, so nothing typed can become FTS5 syntax. */
-function quoted(term: string): string {
-  return `"${term}"`;
 }

@@ -1,0 +1,65 @@
+import { isSearchable } from "~/contracts/search/limits";
+import { catalogueEditions } from "~/server/catalogue/books/editions/read-editions";
+import { isListed } from "~/server/catalogue/books/visibility";
+import type { SqliteFile } from "~/server/platform/db/sqlite-file";
+import type { Site } from "~/server/platform/site";
+import { bookIdAt, firstPositions } from "./index/entries";
+import { publisherKey, withoutRegion } from "./index/filter-terms";
+import { searchIndexOf } from "./index/search-index";
+import { expressionOf } from "./matching/matches";
+import { nearMatches } from "./matching/near-matches";
+import { bestWording } from "./matching/wordings";
+
+interface Choice {
+  value: string;
+  label: string;
+}
+
+const BOOKS_CONSIDERED = 500;
+const MAX_CHOICES = 60;
+const LANGUAGES = new Intl.DisplayNames("pt-BR", { type: "language" });
+const ALPHABET = new Intl.Collator("pt-BR");
+
+/** What the most popular results can be filtered by. */
+export async function filterChoices(site: Site, q: string) {
+  const { db } = site;
+  const found = isSearchable(q) ? await searchIndexOf(site).read((file) => popularMatches(file, q)) : [];
+  const listed = db.selectFrom("books").select(["id", "publisher"]).where(isListed);
+  const books = found.length > 0 ? await listed.where("id", "in", found).execute() : [];
+  const ids = books.map(({ id }) => id);
+  if (ids.length === 0) return { category: [], publisher: [], language: [] };
+
+  const [editions, categories] = await Promise.all([
+    catalogueEditions(db).select(["publisher", "language"]).where("book_id", "in", ids).execute(),
+    db
+      .selectFrom("book_categories")
+      .innerJoin("categories", "categories.id", "category_id")
+      .select(["slug as value", "name as label"])
+      .where("book_id", "in", ids)
+      .execute(),
+  ]);
+  const publishers = [...books, ...editions].flatMap(({ publisher }) => (publisher ? { value: publisher, label: publisher } : []));
+  const languages = new Set(editions.flatMap(({ language }) => (language ? withoutRegion(language) : [])));
+  return {
+    category: commonest(categories),
+    publisher: commonest(publishers, publisherKey),
+    language: commonest([...languages].map((value) => ({ value, label: languageName(value) }))),
+  };
+}
+
+function commonest(choices: Choice[], keyOf = (value: string) => value): Choice[] {
+  const tally = new Map<string, { choice: Choice; count: number }>();
+  for (const choice of choices) {
+    const key = keyOf(choice.value);
+    const entry = tally.get(key) ?? { choice, count: 0 };
+    entry.count++;
+    tally.set(key, entry);
+  }
+  const kept = [...tally.values()].sort((a, b) => b.count - a.count).slice(0, MAX_CHOICES);
+  return kept.map(({ choice }) => choice).sort((a, b) => ALPHABET.compare(a.label, b.label));
+}
+
+function languageName(code: string): string {
+  const name = (/^[a-z]{2,3}$/.test(code) && LANGUAGES.of(code)) || code;
+  return name.charAt(0).toUpperCase() + name.slice(1);
+}

@@ -1,0 +1,54 @@
+import type { SqliteFile } from "~/server/platform/db/sqlite-file";
+import { bookIdAt, firstPositions } from "../index/entries";
+import { anyOf, anyTerm, blankTerms, quoted, titleTerms } from "../index/terms";
+import { keyWords } from "../language/words";
+import type { Understanding } from "./matches";
+
+/** Books that lack some of the query's words, each with how many books the same guess found. */
+export type NearMatches = Map<number, number>;
+
+const BOOKS_PER_GUESS = 12;
+const MAX_WORDS = 14;
+/** With fewer, leaving two out keeps under half of the query. With more, the pairs are too many. */
+const NEEDS_TO_SPARE_TWO = { min: 4, max: 8 };
+
+/** Books whose whole title is the query, but for one word too many or one wrong word. */
+export function nearTitles(file: SqliteFile, { typed }: Understanding, filter: string): NearMatches {
+  return booksFor(file, titleGuesses(typed.map(({ text }) => text)), filter);
+}
+
+/** Those, and the books that lack one word. Failing that, those that lack two, or whose title is inside the query. */
+export function nearMatches(file: SqliteFile, { typed, meaning }: Understanding, filter: string): NearMatches {
+  const { parts } = meaning;
+  if (parts.length < 2) return new Map();
+  const words = typed.map(({ text }) => text);
+  const found = booksFor(file, [...titleGuesses(words), ...leavingOneOut(parts).map(allOf)], filter);
+  if (found.size > 0) return found;
+
+  const canSpareTwo = parts.length >= NEEDS_TO_SPARE_TWO.min && parts.length <= NEEDS_TO_SPARE_TWO.max;
+  const lackingTwo = canSpareTwo ? leavingOneOut(parts).flatMap(leavingOneOut).map(allOf) : [];
+  const inside = phrasesIn(keyWords(words).slice(0, MAX_WORDS)).flatMap(titleTerms).map(quoted);
+  return booksFor(file, [lackingTwo, inside].filter(({ length }) => length > 0).map(anyOf), filter);
+}
+
+function titleGuesses(words: string[]): string[] {
+  const keys = keyWords(words);
+  if (keys.length < 2 || keys.length > MAX_WORDS) return [];
+  return [anyTerm(leavingOneOut(keys).flatMap(titleTerms)), ...blankTerms(words).map(quoted)];
+}
+
+function booksFor(file: SqliteFile, guesses: string[], filter: string): NearMatches {
+  const books: NearMatches = new Map();
+  for (const guess of guesses) {
+    const ids = firstPositions(file, guess + filter, BOOKS_PER_GUESS).map(bookIdAt);
+    for (const id of ids) if (!books.has(id)) books.set(id, ids.length);
+  }
+  return books;
+}
+
+const allOf = (parts: string[]) => `(${parts.join(" AND ")})`;
+
+const leavingOneOut = (items: string[]) => items.map((_, at) => items.toSpliced(at, 1));
+
+const phrasesIn = (words: string[]) =>
+  words.flatMap((_, start) => words.slice(start).map((_, more) => words.slice(start, start + more + 1)));

@@ -1,0 +1,83 @@
+import type { SeriesPlace } from "~/server/catalogue/books/series/series-place";
+import { STRETCH } from "../index/vocabulary";
+import { type BookText, seriesOf, titlesOf } from "../language/book-names";
+import { sharedStart } from "../language/slips";
+import { plain } from "../language/words";
+import type { Need } from "../matching/interpretations";
+import { FIT, isTitle, type Query, queryOf, seriesFit, titleFit } from "./fit";
+import { hasOtherReadings, spellingsIn, stretchOf } from "./stretch";
+
+export interface Candidate extends BookText {
+  book_id: number;
+  popularity: number;
+}
+
+export interface Ranked<T> {
+  book: T;
+  fit: number;
+  /** Folded: its titles, and its authors and series. */
+  titles: string[];
+  credits: string;
+  /** Its place in the series that the query names. */
+  place: SeriesPlace | undefined;
+}
+
+const UNNUMBERED = Number.MAX_SAFE_INTEGER;
+
+/**
+ * Best first: the least corrected, then the best fit, then the most popular, then the title nearest to the query.
+ * A series that the query names stands where its most popular volume would, in reading order.
+ */
+export function rank<T extends Candidate>(books: T[], text: string, needs: Need[]): Ranked<T>[] {
+  const query = queryOf(text, needs);
+  const isForgiving = books.length > 1 && hasOtherReadings(needs);
+  const judged = books.map((book) => judge(book, text, query));
+  const seriesPopularity = new Map<number | undefined, number>();
+  for (const { book, place } of judged) {
+    if (place) seriesPopularity.set(place.id, Math.max(book.popularity, seriesPopularity.get(place.id) ?? 0));
+  }
+  return sortedBy(judged, ({ book, fit, titles, credits, place }) => {
+    const fullTitle = titles[book.subtitle ? 1 : 0] ?? "";
+    const isExact = fit <= FIT.otherTitle || !isForgiving;
+    return [
+      isExact ? STRETCH.none : stretchOf(spellingsIn(`${titles.join(" ")} ${credits}`), needs),
+      fit,
+      -((place && seriesPopularity.get(place.id)) ?? book.popularity),
+      place?.id ?? UNNUMBERED,
+      place?.position ?? UNNUMBERED,
+      -sharedStart(fullTitle, query.folded),
+      fullTitle.length,
+      book.book_id,
+    ];
+  });
+}
+
+export function sortedBy<T>(items: T[], keysOf: (item: T) => number[]): T[] {
+  return items
+    .map((item) => ({ item, keys: keysOf(item) }))
+    .sort((a, b) => a.keys.reduce((order, key, at) => order || key - (b.keys[at] ?? 0), 0))
+    .map(({ item }) => item);
+}
+
+export function creditsOf(book: BookText, places = seriesOf(book)): string {
+  let credits = book.authors;
+  for (const [, name] of book.others?.spellings ?? []) credits += ` ${name}`;
+  for (const { name, position } of places) credits += ` ${name} ${position ?? ""}`;
+  return plain(credits);
+}
+
+function judge<T extends Candidate>(book: T, text: string, query: Query): Ranked<T> {
+  const places = seriesOf(book);
+  const [titles, credits] = [titlesOf(book).map(plain), creditsOf(book, places)];
+  const ranked: Ranked<T> = { book, titles, credits, fit: FIT.otherTitle, place: undefined };
+  const exactAt = titles.findIndex((title) => isTitle(title, query));
+  if (exactAt < 0) ranked.fit = Math.min(...titles.map((title) => titleFit(title, credits, query)));
+  else if (book.title.toLowerCase() === text.toLowerCase()) ranked.fit = FIT.veryTitle;
+  else if (exactAt <= (book.subtitle ? 1 : 0)) ranked.fit = FIT.foldedTitle;
+
+  for (const place of places) {
+    const fit = seriesFit(place, credits, query);
+    if (fit < FIT.words && (ranked.place ? fit < ranked.fit : fit <= ranked.fit)) Object.assign(ranked, { fit, place });
+  }
+  return ranked;
+}

@@ -1,0 +1,87 @@
+import type { SearchResult } from "~/contracts/search/calls";
+import { listedCards, toCard } from "~/server/catalogue/books/cards";
+import type { Paging } from "~/server/platform/db/paging";
+import type { SqliteFile } from "~/server/platform/db/sqlite-file";
+import type { Site } from "~/server/platform/site";
+import { listedCandidates, sharedCandidates } from "./candidates";
+import { bookIdAt, firstPositions } from "./index/entries";
+import { readOtherNames } from "./index/other-names";
+import { searchIndexOf } from "./index/search-index";
+import { expressionOf, FEW, findMatches, type Understanding } from "./matching/matches";
+import { nearMatches, nearTitles } from "./matching/near-matches";
+import { bestWording } from "./matching/wordings";
+import { namedBy } from "./named";
+import { isCorrected, nameMeant } from "./ranking/corrections";
+import { FIT } from "./ranking/fit";
+import { rankNear } from "./ranking/nearness";
+import { rank } from "./ranking/ranking";
+
+export type Found = Omit<SearchResult, "count" | "page" | "limit" | "totalPages">;
+
+interface Scope {
+  /** From `filterClause`. */
+  filter: string;
+  withShared: boolean;
+}
+
+export const NOTHING: Found = { items: [], total: 0, correctedQuery: null, nearTotal: 0, sharedTotal: 0, authors: [], series: [] };
+
+const MAX_SHARED = 100;
+const MAX_NEAR = 10;
+
+/** Listed matches, then readers' shared books, then near results. */
+export async function findByText(site: Site, text: string, scope: Scope, paging: Paging): Promise<Found> {
+  const found = await searchIndexOf(site).read((file) => lookUp(file, text, scope, paging));
+  if (!found) return NOTHING;
+  const { wording, matches, sharedIds, names } = found;
+  const { needs } = wording.meaning;
+  const leaders = rank(await listedCandidates(site.db, matches.leaderIds, names), wording.text, needs);
+  const shared = sharedIds.length > 0 ? rank(await sharedCandidates(site.db, sharedIds, names), text, needs) : [];
+
+  const best = leaders[0] ?? shared[0];
+  const matched = matches.total + shared.length;
+  const isGuess = wording.change !== undefined || (best !== undefined && isCorrected(best, needs));
+  const isDoubtful = !best || (matched < FEW && best.fit > (isGuess ? FIT.titleAndAuthor : FIT.insideTitle));
+  // Where only a filter emptied the list, near results would answer another question.
+  const isFilteredOut = !best && wording.popular.length > 0;
+  const near = isDoubtful && !isFilteredOut && needs.length > 1
+      ? await nearBooks(site, wording, best ? nearTitles : nearMatches, scope, matches.leaderIds)
+      : [];
+
+  const start = (paging.page - 1) * paging.limit;
+  const onPage = <T>(books: T[], before: number) =>
+    books.slice(Math.max(start - before, 0), Math.max(start + paging.limit - before, 0));
+  const total = matched + near.length;
+  const { authors, series } = await namedBy(site.db, needs, paging.page === 1 ? leaders : []);
+  return {
+    items: [
+      ...onPage(leaders, 0).map(({ book }) => toCard(book)),
+      ...(await listedCards(site.db, matches.followerIds)),
+      ...onPage([...shared.map(({ book }) => book), ...near], matches.total).map(toCard),
+    ],
+    total,
+    correctedQuery: best && isGuess && wording.change !== "trimmed" ? nameMeant(best, needs, matched === 1) : null,
+    nearTotal: wording.change === "trimmed" ? total : near.length,
+    sharedTotal: shared.length,
+    authors,
+    series,
+  };
+}
+
+function lookUp(file: SqliteFile, text: string, { filter, withShared }: Scope, paging: Paging) {
+  const wording = bestWording(file, text);
+  if (!wording) return undefined;
+  const matches = findMatches(file, wording, filter, paging);
+  const shared = withShared ? firstPositions(file, expressionOf(wording.meaning) + filter, MAX_SHARED, false) : [];
+  const sharedIds = shared.map(bookIdAt);
+  return { wording, matches, sharedIds, names: readOtherNames(file, matches.leaderIds.concat(sharedIds)) };
+}
+
+async function nearBooks(site: Site, query: Understanding, find: typeof nearMatches, scope: Scope, shownIds: number[]) {
+  const { near, ids, names } = await searchIndexOf(site).read((file) => {
+    const near = find(file, query, scope.filter);
+    const ids = [...near.keys()].filter((id) => !shownIds.includes(id));
+    return { near, ids, names: readOtherNames(file, ids) };
+  });
+  return rankNear(await listedCandidates(site.db, ids, names), query, near).slice(0, MAX_NEAR);
+}
