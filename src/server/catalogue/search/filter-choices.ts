@@ -47,6 +47,13 @@ export async function filterChoices(site: Site, q: string) {
   };
 }
 
+function popularMatches(file: SqliteFile, q: string): number[] {
+  const wording = bestWording(file, q);
+  if (!wording) return [];
+  if (wording.popular.length === 0) return [...nearMatches(file, wording, "").keys()];
+  return firstPositions(file, expressionOf(wording.meaning), BOOKS_CONSIDERED).map(bookIdAt);
+}
+
 function commonest(choices: Choice[], keyOf = (value: string) => value): Choice[] {
   const tally = new Map<string, { choice: Choice; count: number }>();
   for (const choice of choices) {
