@@ -2,7 +2,7 @@ import { z } from "zod";
 import { bookCard } from "../books/shapes";
 import { defineCalls } from "../call";
 import { id, optionalChoice, pageFields, paging, text } from "../fields";
-import { DEFAULT_PAGE_SIZE, LENGTHS, MAX_FILTER_LENGTH, MAX_PAGE_SIZE, YEAR_PATTERN, MAX_QUERY_LENGTH } from "./limits";
+import { DEFAULT_PAGE_SIZE, LENGTHS, MAX_FILTER_LENGTH, MAX_PAGE_SIZE, MAX_QUERY_LENGTH, YEAR_PATTERN } from "./limits";
 
 const searchResult = z.object({
   items: z.array(bookCard),
@@ -24,7 +24,10 @@ export type SearchResult = z.output<typeof searchResult>;
 const q = text("A busca", MAX_QUERY_LENGTH).default("");
 
 const year = z
-  .union([z.literal(""), z.string().regex(YEAR_PATTERN, "Informe o ano com até quatro algarismos.")], "Informe um só ano.")
+  .union(
+    [z.literal(""), z.string().regex(YEAR_PATTERN, "Informe o ano com até quatro algarismos.")],
+    "Informe um só ano.",
+  )
   .optional()
   .transform((value) => (value ? Number(value) : undefined));
 

@@ -38,7 +38,9 @@ export async function filterChoices(site: Site, q: string) {
       .where("book_id", "in", ids)
       .execute(),
   ]);
-  const publishers = [...books, ...editions].flatMap(({ publisher }) => (publisher ? { value: publisher, label: publisher } : []));
+  const publishers = [...books, ...editions].flatMap(({ publisher }) =>
+    publisher ? { value: publisher, label: publisher } : [],
+  );
   const languages = new Set(editions.flatMap(({ language }) => (language ? withoutRegion(language) : [])));
   return {
     category: commonest(categories),
@@ -48,10 +50,10 @@ export async function filterChoices(site: Site, q: string) {
 }
 
 function popularMatches(file: SqliteFile, q: string): number[] {
-  const wording = bestWording(file, q);
-  if (!wording) return [];
-  if (wording.popular.length === 0) return [...nearMatches(file, wording, "").keys()];
-  return firstPositions(file, expressionOf(wording.meaning), BOOKS_CONSIDERED).map(bookIdAt);
+  const query = bestWording(file, q)?.understood;
+  if (!query) return [];
+  if (query.popular.length === 0) return [...nearMatches(file, query, "").keys()];
+  return firstPositions(file, expressionOf(query.meaning), BOOKS_CONSIDERED).map(bookIdAt);
 }
 
 function commonest(choices: Choice[], keyOf = (value: string) => value): Choice[] {

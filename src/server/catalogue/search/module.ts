@@ -3,14 +3,14 @@ import { searchCalls } from "~/contracts/search/calls";
 import { implement } from "~/server/platform/http/implement";
 import type { Module } from "~/server/platform/module";
 import { filterChoices } from "./filter-choices";
-import { searchBooks } from "./search";
 import { searchIndexOf } from "./index/search-index";
+import { searchBooks } from "./search";
 
 export default {
   routes(app, site) {
     implement(app, searchCalls, {
       "GET /books/search": ({ query, viewer }) => searchBooks(site, query, viewer),
-"GET /books/search/filters": ({ query }) => filterChoices(site, query.q),
+      "GET /books/search/filters": ({ query }) => filterChoices(site, query.q),
     });
   },
   start: (site) => searchIndexOf(site).catchUpBriefly(),

@@ -32,7 +32,10 @@ export async function namedBy(db: Db, needs: Need[], leaders: Ranked<Candidate>[
 
 async function withPages(db: Db, people: [string, { book: Candidate; position: number }][]) {
   if (people.length === 0) return [];
-  const rows = await authorsOfBooks(db, people.map(([, { book }]) => book.book_id));
+  const rows = await authorsOfBooks(
+    db,
+    people.map(([, { book }]) => book.book_id),
+  );
   const authors = new Map<string, SearchResult["authors"][number]>();
   for (const [name, { book, position }] of people) {
     const slug = rows.find((row) => row.book_id === book.book_id && row.position === position)?.slug;

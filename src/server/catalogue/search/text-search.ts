@@ -7,14 +7,15 @@ import { listedCandidates, sharedCandidates } from "./candidates";
 import { bookIdAt, firstPositions } from "./index/entries";
 import { readOtherNames } from "./index/other-names";
 import { searchIndexOf } from "./index/search-index";
+import { anyOf } from "./index/terms";
 import { expressionOf, FEW, findMatches, type Understanding } from "./matching/matches";
 import { nearMatches, nearTitles } from "./matching/near-matches";
 import { bestWording } from "./matching/wordings";
 import { namedBy } from "./named";
-import { isCorrected, nameMeant } from "./ranking/corrections";
+import { correctedNeeds, nameMeant } from "./ranking/corrections";
 import { FIT } from "./ranking/fit";
 import { rankNear } from "./ranking/nearness";
-import { rank } from "./ranking/ranking";
+import { type Candidate, type Ranked, rank } from "./ranking/ranking";
 
 export type Found = Omit<SearchResult, "count" | "page" | "limit" | "totalPages">;
 
@@ -24,7 +25,15 @@ interface Scope {
   withShared: boolean;
 }
 
-export const NOTHING: Found = { items: [], total: 0, correctedQuery: null, nearTotal: 0, sharedTotal: 0, authors: [], series: [] };
+export const NOTHING: Found = {
+  items: [],
+  total: 0,
+  correctedQuery: null,
+  nearTotal: 0,
+  sharedTotal: 0,
+  authors: [],
+  series: [],
+};
 
 const MAX_SHARED = 100;
 const MAX_NEAR = 10;
@@ -34,23 +43,36 @@ export async function findByText(site: Site, text: string, scope: Scope, paging:
   const found = await searchIndexOf(site).read((file) => lookUp(file, text, scope, paging));
   if (!found) return NOTHING;
   const { wording, matches, sharedIds, names } = found;
-  const { needs } = wording.meaning;
+  const { needs } = wording.understood.meaning;
   const leaders = rank(await listedCandidates(site.db, matches.leaderIds, names), wording.text, needs);
   const shared = sharedIds.length > 0 ? rank(await sharedCandidates(site.db, sharedIds, names), text, needs) : [];
-
   const best = leaders[0] ?? shared[0];
   const matched = matches.total + shared.length;
-  const isGuess = wording.change !== undefined || (best !== undefined && isCorrected(best, needs));
-  const isDoubtful = !best || (matched < FEW && best.fit > (isGuess ? FIT.titleAndAuthor : FIT.insideTitle));
-  // Where only a filter emptied the list, near results would answer another question.
-  const isFilteredOut = !best && wording.popular.length > 0;
-  const near = isDoubtful && !isFilteredOut && needs.length > 1
-      ? await nearBooks(site, wording, best ? nearTitles : nearMatches, scope, matches.leaderIds)
-      : [];
+  const corrected = best ? correctedNeeds(best, needs) : [];
+  const isScattered = best?.fit === FIT.words;
 
   const start = (paging.page - 1) * paging.limit;
   const onPage = <T>(books: T[], before: number) =>
     books.slice(Math.max(start - before, 0), Math.max(start + paging.limit - before, 0));
+
+  // Dropping words, or changing one that exists, may have found some other book than the one meant.
+  const isForced =
+    wording.change === "shortened" ||
+    (isScattered && (wording.change !== undefined || corrected.some((need) => need.readings.has(need.text))));
+  // Where only a filter emptied the list, near results would answer another question.
+  const isUnanswered = wording.understood.popular.length === 0;
+  if (shared.length === 0 && (best ? isForced : isUnanswered)) {
+    const nearest = await nearBooks(site, wording.asTyped, nearMatches, scope, leaders.slice(0, FEW));
+    const isMatch = matches.leaderIds.includes(nearest[0]?.book_id ?? 0);
+    if (nearest.length > 0 && !isMatch) {
+      return { ...NOTHING, items: onPage(nearest, 0).map(toCard), total: nearest.length, nearTotal: nearest.length };
+    }
+  }
+
+  const mayLackIt = isScattered && matched < FEW && needs.length > 1;
+  const titled = mayLackIt ? await nearBooks(site, wording.asTyped, nearTitles, scope) : [];
+  const near = titled.filter(({ book_id }) => !matches.leaderIds.includes(book_id));
+  const isGuess = wording.change !== undefined || corrected.length > 0;
   const total = matched + near.length;
   const { authors, series } = await namedBy(site.db, needs, paging.page === 1 ? leaders : []);
   return {
@@ -71,16 +93,24 @@ export async function findByText(site: Site, text: string, scope: Scope, paging:
 function lookUp(file: SqliteFile, text: string, { filter, withShared }: Scope, paging: Paging) {
   const wording = bestWording(file, text);
   if (!wording) return undefined;
-  const matches = findMatches(file, wording, filter, paging);
-  const shared = withShared ? firstPositions(file, expressionOf(wording.meaning) + filter, MAX_SHARED, false) : [];
+  const matches = findMatches(file, wording.understood, filter, paging);
+  const expression =
+    withShared && anyOf([wording.asTyped, wording.understood].map(({ meaning }) => expressionOf(meaning)));
+  const shared = expression ? firstPositions(file, expression + filter, MAX_SHARED, false) : [];
   const sharedIds = shared.map(bookIdAt);
   return { wording, matches, sharedIds, names: readOtherNames(file, matches.leaderIds.concat(sharedIds)) };
 }
 
-async function nearBooks(site: Site, query: Understanding, find: typeof nearMatches, scope: Scope, shownIds: number[]) {
+async function nearBooks(
+  site: Site,
+  query: Understanding,
+  find: typeof nearMatches,
+  scope: Scope,
+  rivals: Ranked<Candidate>[] = [],
+) {
   const { near, ids, names } = await searchIndexOf(site).read((file) => {
     const near = find(file, query, scope.filter);
-    const ids = [...near.keys()].filter((id) => !shownIds.includes(id));
+    const ids = [...new Set([...near.keys(), ...rivals.map(({ book }) => book.book_id)])];
     return { near, ids, names: readOtherNames(file, ids) };
   });
   return rankNear(await listedCandidates(site.db, ids, names), query, near).slice(0, MAX_NEAR);

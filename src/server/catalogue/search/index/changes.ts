@@ -38,7 +38,12 @@ export async function indexNextChanges(db: Db, file: IndexFile): Promise<number 
   file.write((sqlite) => {
     // Another process may have done this step while the database answered.
     if (JSON.stringify(file.progress()) !== JSON.stringify(progress)) return;
-    const books = rows.map((row) => ({ ...row, isListed: isInCatalogue(row), isShared: isSharedBook(row), popularity: popularityOf(row) }));
+    const books = rows.map((row) => ({
+      ...row,
+      isListed: isInCatalogue(row),
+      isShared: isSharedBook(row),
+      popularity: popularityOf(row),
+    }));
     putBooks(sqlite, books);
     sqlite.prepare("update progress set revision = ?, book_id = ?").run(reached);
   });
@@ -94,7 +99,7 @@ function changedBooks(db: Db, { revision, book_id }: Progress, upTo: number) {
   const books = db
     .selectFrom("books")
     .select(["id", "revision", "status", "title", "subtitle", "authors", "series"])
-.select(["year", "publisher", "pages", ...POPULARITY_COLUMNS]);
+    .select(["year", "publisher", "pages", ...POPULARITY_COLUMNS]);
   const changed =
     book_id === null
       ? books.where("revision", ">", revision).where("revision", "<=", upTo)

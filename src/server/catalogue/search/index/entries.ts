@@ -55,7 +55,8 @@ export function putBooks(file: SqliteFile, books: IndexedBook[]): void {
     const own = isFindable ? bookWords(book) : [];
     const entry = isFindable ? entryOf(book, own) : undefined;
     putOtherNames(file, book.id, entry && book.others);
-    if (entry?.terms === old?.terms && entry?.position === old?.position && entry?.is_listed === old?.is_listed) continue;
+    if (entry?.terms === old?.terms && entry?.position === old?.position && entry?.is_listed === old?.is_listed)
+      continue;
     if (old) removed.push(old);
     if (entry) added.push(entry);
     for (const word of own) words.set(`${word.text} ${word.spoken}`, word);
@@ -103,12 +104,14 @@ function readEntry(file: SqliteFile, bookId: number): Entry | undefined {
 function replaceEntries(file: SqliteFile, removed: Entry[], added: Entry[]): void {
   const byPosition = (a: Entry, b: Entry) => a.position - b.position;
   for (const { book_id, position, terms, is_listed } of removed.sort(byPosition)) {
-const table = postingsOf(is_listed === 1);
+    const table = postingsOf(is_listed === 1);
     file.prepare("delete from entries where book_id = ?").run(book_id);
     file.prepare(`insert into ${table} (${table}, rowid, terms) values ('delete', ?, ?)`).run(BigInt(position), terms);
   }
   for (const { book_id, position, title, terms, is_listed } of added.sort(byPosition)) {
     file.prepare("insert into entries values (?, ?, ?, ?, ?)").run(book_id, position, title, terms, is_listed);
-    file.prepare(`insert into ${postingsOf(is_listed === 1)} (rowid, terms) values (?, ?)`).run(BigInt(position), terms);
+    file
+      .prepare(`insert into ${postingsOf(is_listed === 1)} (rowid, terms) values (?, ?)`)
+      .run(BigInt(position), terms);
   }
 }

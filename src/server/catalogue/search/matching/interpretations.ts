@@ -1,6 +1,14 @@
 import type { SqliteFile } from "~/server/platform/db/sqlite-file";
 import { anyOf, anyTerm, quoted, titleTerms } from "../index/terms";
-import { distantLookAlikes, lookAlikes, mayHaveTwoSlips, type Readings, STRETCH, soundAlikes, wordsStartingWith } from "../index/vocabulary";
+import {
+  distantLookAlikes,
+  lookAlikes,
+  mayHaveTwoSlips,
+  type Readings,
+  STRETCH,
+  soundAlikes,
+  wordsStartingWith,
+} from "../index/vocabulary";
 import { soundOf } from "../language/sounds";
 import { keyWords, SMALL_WORDS, type Word } from "../language/words";
 
@@ -20,8 +28,6 @@ export interface Interpretation {
   words: string;
   /** Books whose whole title is the query. */
   titles: string;
-  /** What it must find for no looser one to be tried. */
-  settlesWith: "several" | "title" | "any";
 }
 
 /** More words than these single out no book any better. */
@@ -47,25 +53,28 @@ export function* interpretations(file: SqliteFile, typed: Word[]): Generator<Int
   const typedTitle = titleTerms(texts);
   const last = needs.find(({ isPrefix }) => isPrefix);
   const completions = last ? completionsOf(file, last.text) : [];
-  const interpret = (settlesWith: Interpretation["settlesWith"] = "any"): Interpretation => {
+  const interpret = (): Interpretation => {
     const parts = needs.map((need) => anyOf(spellingsOf(need, completions)));
     const titles = anyTerm([...typedTitle, ...titleGuesses(needs).flatMap(titleTerms)]);
-    return { needs, parts, words: [...new Set(parts)].join(" AND "), titles, settlesWith };
+    return { needs, parts, words: [...new Set(parts)].join(" AND "), titles };
   };
-  yield interpret("several");
+  yield interpret();
 
   needs = needs.map((need) => ({ ...need, readings: soundAlikes(file, need) }));
   yield interpret();
 
   const isKnown = (need: Need) => need.readings.size > 0 || (need.isPrefix && completions.length > 0);
-  const widen = (need: Need, find = lookAlikes) => ({ ...need, readings: new Map([...find(file, need), ...need.readings]) });
+  const widen = (need: Need, find = lookAlikes) => ({
+    ...need,
+    readings: new Map([...find(file, need), ...need.readings]),
+  });
   const withoutSmall = needs.filter(({ spoken }) => !SMALL_SOUNDS.has(soundOf(spoken)));
   const bySound = withoutSmall.length > 0 ? withoutSmall : needs;
   const mayBeFarOff = ({ text, readings }: Need) => !readings.has(text) && mayHaveTwoSlips(text);
   needs = bySound.map((need) => (isKnown(need) ? need : widen(need)));
   if (needs.some(mayBeFarOff)) {
-    // With no other words to confirm it, the nearest word may well be the wrong one.
-    yield interpret(needs.length === 1 ? "title" : "any");
+    // With no other word to confirm it, the nearest reading may well be the wrong one.
+    if (needs.length > 1) yield interpret();
     needs = needs.map((need) => (mayBeFarOff(need) ? widen(need, distantLookAlikes) : need));
   }
   yield interpret();

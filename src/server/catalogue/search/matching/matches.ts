@@ -32,12 +32,13 @@ const totals = new LRUCache<string, number>({ maxSize: 1_000_000, sizeCalculatio
 export function understand(file: SqliteFile, typed: Word[]): Understanding | undefined {
   if (typed.length === 0) return undefined;
   let found: Understanding | undefined;
+  let enough = FEW;
   for (const meaning of interpretations(file, typed)) {
     if (meaning.words !== found?.meaning.words) {
       found = { typed, meaning, popular: firstPositions(file, expressionOf(meaning), LEADERS.popular + 1) };
     }
-    if (found.popular.length < (meaning.settlesWith === "several" ? FEW : 1)) continue;
-    if (meaning.settlesWith !== "title" || firstPositions(file, meaning.titles, 1).length > 0) break;
+    if (found.popular.length >= enough) break;
+    enough = 1;
   }
   return found;
 }

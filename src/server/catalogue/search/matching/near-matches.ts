@@ -13,28 +13,38 @@ const MAX_WORDS = 14;
 const NEEDS_TO_SPARE_TWO = { min: 4, max: 8 };
 
 /** Books whose whole title is the query, but for one word too many or one wrong word. */
-export function nearTitles(file: SqliteFile, { typed }: Understanding, filter: string): NearMatches {
-  return booksFor(file, titleGuesses(typed.map(({ text }) => text)), filter);
+export function nearTitles(file: SqliteFile, query: Understanding, filter: string): NearMatches {
+  return booksFor(file, titleGuesses(query), filter);
 }
 
 /** Those, and the books that lack one word. Failing that, those that lack two, or whose title is inside the query. */
-export function nearMatches(file: SqliteFile, { typed, meaning }: Understanding, filter: string): NearMatches {
-  const { parts } = meaning;
+export function nearMatches(file: SqliteFile, query: Understanding, filter: string): NearMatches {
+  const { parts } = query.meaning;
   if (parts.length < 2) return new Map();
-  const words = typed.map(({ text }) => text);
-  const found = booksFor(file, [...titleGuesses(words), ...leavingOneOut(parts).map(allOf)], filter);
+  const found = booksFor(file, [...titleGuesses(query), ...leavingOneOut(parts).map(allOf)], filter);
   if (found.size > 0) return found;
 
   const canSpareTwo = parts.length >= NEEDS_TO_SPARE_TWO.min && parts.length <= NEEDS_TO_SPARE_TWO.max;
   const lackingTwo = canSpareTwo ? leavingOneOut(parts).flatMap(leavingOneOut).map(allOf) : [];
-  const inside = phrasesIn(keyWords(words).slice(0, MAX_WORDS)).flatMap(titleTerms).map(quoted);
+  const inside = phrasesIn(keyWords(likelyWords(query)).slice(0, MAX_WORDS))
+    .flatMap(titleTerms)
+    .map(quoted);
   return booksFor(file, [lackingTwo, inside].filter(({ length }) => length > 0).map(anyOf), filter);
 }
 
-function titleGuesses(words: string[]): string[] {
+function titleGuesses(query: Understanding): string[] {
+  const words = likelyWords(query);
   const keys = keyWords(words);
   if (keys.length < 2 || keys.length > MAX_WORDS) return [];
   return [anyTerm(leavingOneOut(keys).flatMap(titleTerms)), ...blankTerms(words).map(quoted)];
+}
+
+/** A word that the catalogue lacks gives way to its nearest reading. */
+function likelyWords({ typed, meaning }: Understanding): string[] {
+  return typed.map(({ text }) => {
+    const readings = meaning.needs.find((need) => need.text === text)?.readings ?? [];
+    return [...readings].sort((a, b) => a[1] - b[1])[0]?.[0] ?? text;
+  });
 }
 
 function booksFor(file: SqliteFile, guesses: string[], filter: string): NearMatches {

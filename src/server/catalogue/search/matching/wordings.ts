@@ -5,9 +5,9 @@ import { ARTICLES, SMALL_WORDS, type Word, wordsOf } from "../language/words";
 import { type Understanding, understand } from "./matches";
 
 /** What is searched for, and how it differs from what was typed. */
-export interface Wording {
+interface Wording {
   text: string;
-  change?: "shortened" | "respaced" | "trimmed";
+  change: "shortened" | "respaced" | "trimmed";
 }
 
 /** A title pasted from elsewhere often brings more than the catalogue has, as in "Duna (edição de luxo)". */
@@ -19,35 +19,32 @@ const FILLERS = new Set(
   escritora pdf epub ebook audiolivro resumo resenha book books series by`.split(/\s+/),
 );
 
-const MAX_WORDS_TO_RESPACE = 12;
+const MAX_WORDS_TO_RESPACE = 20;
 const MAX_RESPACINGS = 3;
 
 /** The first wording that finds a listed book, or else the query as typed. */
-export function bestWording(file: SqliteFile, text: string): (Wording & Understanding) | undefined {
+export function bestWording(file: SqliteFile, text: string) {
   const asTyped = understand(file, wordsOf(text));
-  if (asTyped?.popular.length === 0) {
-    for (const wording of rewordings(file, text, asTyped.typed)) {
-      const found = isSearchable(wording.text) ? understand(file, wordsOf(wording.text)) : undefined;
-      if (found?.popular.length) return Object.assign(found, wording);
-    }
+  if (!asTyped) return undefined;
+  for (const wording of asTyped.popular.length > 0 ? [] : rewordings(file, text, asTyped.typed)) {
+    const understood = isSearchable(wording.text) ? understand(file, wordsOf(wording.text)) : undefined;
+    if (understood?.popular.length) return { text: wording.text, change: wording.change, understood, asTyped };
   }
-  return asTyped && Object.assign(asTyped, { text });
+  return { text, change: undefined, understood: asTyped, asTyped };
 }
 
 function* rewordings(file: SqliteFile, text: string, typed: Word[]): Generator<Wording> {
-  const mainTitle = text.split(NOTE_OR_SUBTITLE, 1)[0]?.trim() ?? "";
-  if (mainTitle !== text) yield { text: mainTitle, change: "shortened" };
-
   const words = typed.map((word) => (word.alias === "1" ? "1" : word.text));
   // After an article it is likely part of a title: "O Livro dos Espíritos".
   const kept = words.filter((word, at) => !FILLERS.has(word) || ARTICLES.has(words[at - 1] ?? ""));
   const start = kept.findIndex((word) => !SMALL_WORDS.has(word) || ARTICLES.has(word));
   if (kept.length < words.length && start >= 0) yield { text: kept.slice(start).join(" "), change: "trimmed" };
 
-  if (words.length > MAX_WORDS_TO_RESPACE) return;
-  for (const respaced of respacings(file, words).slice(0, MAX_RESPACINGS)) {
-    yield { text: respaced.join(" "), change: "respaced" };
-  }
+  const respaced = words.length > MAX_WORDS_TO_RESPACE ? [] : respacings(file, words);
+  for (const pieces of respaced.slice(0, MAX_RESPACINGS)) yield { text: pieces.join(" "), change: "respaced" };
+
+  const mainTitle = text.split(NOTE_OR_SUBTITLE, 1)[0]?.trim() ?? "";
+  if (mainTitle !== text) yield { text: mainTitle, change: "shortened" };
 }
 
 /** The query with two neighbours joined into a word of the catalogue, or with an unknown word cut into two. */

@@ -3,18 +3,16 @@ import { authorsOf, type BookText, bookWords, seriesOf, titlesOf } from "../lang
 import { keyWords, plain, split } from "../language/words";
 import type { Need } from "../matching/interpretations";
 import type { Ranked } from "./ranking";
-import { spellingsIn, stretchOf, unanswered } from "./stretch";
+import { leastStretch, spellingsIn, unanswered } from "./stretch";
 
 const WORD = /[\p{L}\p{N}'’]+/gu;
 
-export function isCorrected({ book, titles, credits }: Ranked<BookText>, needs: Need[]): boolean {
-  const lacksSome = (words: string[]) =>
-    stretchOf(words, needs) > unanswered(words, needs).length * STRETCH.sameSound;
-  // The second list is the complete one, and slower to make.
-  return (
-    lacksSome(split(`${titles.join(" ")} ${credits}`)) &&
-    lacksSome(bookWords(book).flatMap(({ text, alias }) => [text, alias ?? text]))
-  );
+/** The needs that the book answers only in another spelling. */
+export function correctedNeeds({ book, titles, credits }: Ranked<BookText>, needs: Need[]): Need[] {
+  const correctedBy = (words: string[]) => needs.filter((need) => (leastStretch(words, need) ?? 0) > STRETCH.none);
+  // The second list of words is the complete one, and slower to make.
+  if (correctedBy(split(`${titles.join(" ")} ${credits}`)).length === 0) return [];
+  return correctedBy(bookWords(book).flatMap(({ text, alias }) => (alias ? [text, alias] : text)));
 }
 
 /**
@@ -36,7 +34,12 @@ export function nameMeant({ book, place }: Ranked<BookText>, needs: Need[], isOn
 
 function partAskedFor(name: string, needs: Need[]): string {
   const words = [...name.matchAll(WORD)];
-  const asked = needs.flatMap((need) => words.filter(([word]) => unanswered(spellingsIn(word), [need]).length === 0).slice(0, 1));
+  const asked = needs.flatMap((need) =>
+    words.filter(([word]) => unanswered(spellingsIn(word), [need]).length === 0).slice(0, 1),
+  );
   if (asked.length < needs.length) return name;
-  return name.slice(Math.min(...asked.map(({ index }) => index)), Math.max(...asked.map((word) => word.index + word[0].length)));
+  return name.slice(
+    Math.min(...asked.map(({ index }) => index)),
+    Math.max(...asked.map((word) => word.index + word[0].length)),
+  );
 }

@@ -12,6 +12,12 @@ export interface Query {
   hasNumber: boolean;
 }
 
+/** Folded: a book's authors in all their spellings, and the same followed by its series and numbers. */
+export interface Credits {
+  people: string;
+  credits: string;
+}
+
 export const FIT = {
   veryTitle: 0,
   foldedTitle: 1,
@@ -19,10 +25,11 @@ export const FIT = {
   unfinishedTitle: 3,
   titleWordsOrSeries: 4,
   titleInOtherNumber: 5,
-  titleAndAuthor: 6,
-  startOrAuthor: 7,
-  insideTitle: 8,
-  words: 9,
+  veryTitleAndAuthor: 6,
+  titleAndAuthor: 7,
+  startOrAuthor: 8,
+  insideName: 9,
+  words: 10,
 };
 
 export function queryOf(text: string, needs: Need[]): Query {
@@ -36,25 +43,28 @@ export function isTitle(title: string, query: Query): boolean {
   return title.at(-1) === query.folded.at(-1) && unspaced(title) === query.unspaced;
 }
 
-/** For a title that is not the query itself. `credits` names the book's authors and series. Both are folded. */
-export function titleFit(title: string, credits: string, query: Query): number {
+/** For a folded title that is not the query itself. */
+export function titleFit(title: string, { people, credits }: Credits, query: Query): number {
   if (query.isCutShort && title.startsWith(query.folded)) return FIT.unfinishedTitle;
   const fit = wholeNameFit(title, credits, query);
   // One word is too little to tell a title's start from its middle, so popularity decides.
   if (fit < FIT.words || !query.folded.includes(" ")) return fit;
   const phraseAt = (folded: string) => ` ${folded}`.indexOf(` ${query.folded}`);
   const inTitle = phraseAt(title);
-  if (inTitle === 0 || phraseAt(credits) >= 0) return FIT.startOrAuthor;
-  return inTitle > 0 ? FIT.insideTitle : FIT.words;
+  if (inTitle === 0 || phraseAt(people) >= 0) return FIT.startOrAuthor;
+  return inTitle > 0 || phraseAt(credits) >= 0 ? FIT.insideName : FIT.words;
 }
 
-/** Whether the query is a series' name or several words of it, with or without this volume's number. */
-export function seriesFit({ name, position }: SeriesPlace, credits: string, query: Query): number {
-  const needs = query.needs.filter((need) => (need.alias ?? need.text) !== String(position));
-  const fit = wholeNameFit(plain(name), credits, { ...query, needs });
-  if (fit < FIT.words || needs.length === 0 || unanswered(spellingsIn(name), needs).length > 0) return fit;
-  if (needs.length < query.needs.length) return FIT.titleAndAuthor;
-  return needs.length > 1 ? FIT.startOrAuthor : FIT.words;
+/** Whether the query is a series' name or some words of it, perhaps followed by this volume's number. */
+export function seriesFit({ name, position }: SeriesPlace, { people }: Credits, query: Query): number {
+  const last = query.needs.at(-1);
+  const isVolume = (last?.alias ?? last?.text) === String(position);
+  const needs = isVolume ? query.needs.slice(0, -1) : query.needs;
+  const fit = wholeNameFit(plain(name), `${people} ${position}`, { ...query, needs });
+  if (fit < FIT.words || needs.length < (isVolume ? 1 : 2)) return fit;
+  const words = spellingsIn(name);
+  if (!needs.every((need) => words.some((word) => stretchTo(word, need) !== undefined))) return FIT.words;
+  return isVolume ? FIT.titleAndAuthor : FIT.startOrAuthor;
 }
 
 /** Whether the query has every word of the name, and nothing else but the credits. */

@@ -7,7 +7,16 @@ import { type Candidate, creditsOf, sortedBy } from "./ranking";
 import { leastStretch, spellingsIn, stretchTo } from "./stretch";
 
 /** What it costs to turn the query into a title, word by word. */
-const COST = { extra: 10, wrong: 11, forgotten: 6, smallWord: 2, credited: 2, perStretch: 3, notItsTitle: 1 };
+const COST = {
+  extra: 10,
+  wrong: 11,
+  forgotten: 6,
+  smallWord: 2,
+  credited: 2,
+  perStretch: 3,
+  notItsTitle: 1,
+  stoppingEarly: 9,
+};
 const MIN_TELLING_LENGTH = 3;
 
 /** The books that share enough with the query to be worth showing, the nearest first. */
@@ -30,7 +39,12 @@ export function rankNear<T extends Candidate>(books: T[], { typed, meaning }: Un
     return { book, cost: Math.min(...costs) + (needs.length - met.length) * COST.extra };
   });
   // A word that few books share says more than one that many do.
-  const keysOf = ({ book, cost }: (typeof judged)[number]) => [cost, near.get(book.book_id) ?? 0, -book.popularity, book.book_id];
+  const keysOf = ({ book, cost }: (typeof judged)[number]) => [
+    cost,
+    near.get(book.book_id) ?? 0,
+    -book.popularity,
+    book.book_id,
+  ];
   return sortedBy(judged, keysOf).map(({ book }) => book);
 }
 
@@ -55,5 +69,5 @@ function costOf(asked: Need[], extraCosts: number[], title: string[]): number {
     }
     row = next;
   }
-  return row.at(-1) ?? 0;
+  return Math.min(row.at(-1) ?? 0, Math.min(...row) + COST.stoppingEarly);
 }

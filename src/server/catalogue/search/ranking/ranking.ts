@@ -4,7 +4,7 @@ import { type BookText, seriesOf, titlesOf } from "../language/book-names";
 import { sharedStart } from "../language/slips";
 import { plain } from "../language/words";
 import type { Need } from "../matching/interpretations";
-import { FIT, isTitle, type Query, queryOf, seriesFit, titleFit } from "./fit";
+import { type Credits, FIT, isTitle, type Query, queryOf, seriesFit, titleFit } from "./fit";
 import { hasOtherReadings, spellingsIn, stretchOf } from "./stretch";
 
 export interface Candidate extends BookText {
@@ -12,12 +12,11 @@ export interface Candidate extends BookText {
   popularity: number;
 }
 
-export interface Ranked<T> {
+export interface Ranked<T> extends Credits {
   book: T;
   fit: number;
-  /** Folded: its titles, and its authors and series. */
+  /** Folded. */
   titles: string[];
-  credits: string;
   /** Its place in the series that the query names. */
   place: SeriesPlace | undefined;
 }
@@ -32,6 +31,10 @@ export function rank<T extends Candidate>(books: T[], text: string, needs: Need[
   const query = queryOf(text, needs);
   const isForgiving = books.length > 1 && hasOtherReadings(needs);
   const judged = books.map((book) => judge(book, text, query));
+  if (isUnfinishedWord(query.folded, judged)) {
+    for (const one of judged)
+      if (one.titles[0]?.startsWith(query.folded)) one.fit = Math.min(one.fit, FIT.startOrAuthor);
+  }
   const seriesPopularity = new Map<number | undefined, number>();
   for (const { book, place } of judged) {
     if (place) seriesPopularity.set(place.id, Math.max(book.popularity, seriesPopularity.get(place.id) ?? 0));
@@ -59,24 +62,32 @@ export function sortedBy<T>(items: T[], keysOf: (item: T) => number[]): T[] {
     .map(({ item }) => item);
 }
 
-export function creditsOf(book: BookText, places = seriesOf(book)): string {
-  let credits = book.authors;
-  for (const [, name] of book.others?.spellings ?? []) credits += ` ${name}`;
-  for (const { name, position } of places) credits += ` ${name} ${position ?? ""}`;
-  return plain(credits);
+export function creditsOf(book: BookText, places: SeriesPlace[]): Credits {
+  let people = plain(book.authors);
+  for (const [, name] of book.others?.spellings ?? []) people += ` ${plain(name)}`;
+  let credits = people;
+  for (const { name, position } of places) credits += ` ${plain(`${name} ${position ?? ""}`)}`;
+  return { people, credits };
+}
+
+function isUnfinishedWord(folded: string, books: Ranked<Candidate>[]): boolean {
+  const hasIt = (name: string) => name.includes(folded) && ` ${name} `.includes(` ${folded} `);
+  return !folded.includes(" ") && !books.some(({ titles, credits }) => titles.some(hasIt) || hasIt(credits));
 }
 
 function judge<T extends Candidate>(book: T, text: string, query: Query): Ranked<T> {
-  const places = seriesOf(book);
-  const [titles, credits] = [titlesOf(book).map(plain), creditsOf(book, places)];
-  const ranked: Ranked<T> = { book, titles, credits, fit: FIT.otherTitle, place: undefined };
+  const [places, titles] = [seriesOf(book), titlesOf(book).map(plain)];
+  const { people, credits } = creditsOf(book, places);
+  const ranked: Ranked<T> = { book, titles, people, credits, fit: FIT.otherTitle, place: undefined };
   const exactAt = titles.findIndex((title) => isTitle(title, query));
-  if (exactAt < 0) ranked.fit = Math.min(...titles.map((title) => titleFit(title, credits, query)));
+  if (exactAt < 0) ranked.fit = Math.min(...titles.map((title) => titleFit(title, ranked, query)));
   else if (book.title.toLowerCase() === text.toLowerCase()) ranked.fit = FIT.veryTitle;
   else if (exactAt <= (book.subtitle ? 1 : 0)) ranked.fit = FIT.foldedTitle;
+  if (ranked.fit === FIT.titleAndAuthor && query.folded.startsWith(`${titles[0]} `))
+    ranked.fit = FIT.veryTitleAndAuthor;
 
   for (const place of places) {
-    const fit = seriesFit(place, credits, query);
+    const fit = seriesFit(place, ranked, query);
     if (fit < FIT.words && (ranked.place ? fit < ranked.fit : fit <= ranked.fit)) Object.assign(ranked, { fit, place });
   }
   return ranked;
