@@ -47,6 +47,7 @@ export function accessTable(world) {
     ...listed(EVERYONE, "GET /health", "GET /books/home", "GET /users/community", "GET /lists"),
     ...listed(EVERYONE, "GET /recommendations/weekly", "GET /subscription/plan"),
     ["GET /books/search", EVERYONE, { query: "q=dom" }],
+    ["GET /books/search/filters", EVERYONE, { query: "q=dom" }],
     ["GET /books/category", EVERYONE, { query: "category=Clássicos" }],
     ["GET /books/buy", EVERYONE, { query: "isbn=8535932437" }],
     ["GET /books/buy-by-title", EVERYONE, { query: "title=Dom" }],

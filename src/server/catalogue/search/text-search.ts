@@ -63,8 +63,7 @@ export async function findByText(site: Site, text: string, scope: Scope, paging:
   const isUnanswered = wording.understood.popular.length === 0;
   if (shared.length === 0 && (best ? isForced : isUnanswered)) {
     const nearest = await nearBooks(site, wording.asTyped, nearMatches, scope, leaders.slice(0, FEW));
-    const isMatch = matches.leaderIds.includes(nearest[0]?.book_id ?? 0);
-    if (nearest.length > 0 && !isMatch) {
+    if (nearest[0] && nearest[0].book_id !== best?.book.book_id) {
       return { ...NOTHING, items: onPage(nearest, 0).map(toCard), total: nearest.length, nearTotal: nearest.length };
     }
   }

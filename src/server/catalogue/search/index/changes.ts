@@ -99,7 +99,7 @@ function changedBooks(db: Db, { revision, book_id }: Progress, upTo: number) {
   const books = db
     .selectFrom("books")
     .select(["id", "revision", "status", "title", "subtitle", "authors", "series"])
-    .select(["year", "publisher", "pages", ...POPULARITY_COLUMNS]);
+    .select(["is_shared", "year", "publisher", "pages", ...POPULARITY_COLUMNS]);
   const changed =
     book_id === null
       ? books.where("revision", ">", revision).where("revision", "<=", upTo)

@@ -37,6 +37,7 @@ const MAX_TITLE_GUESSES = 12;
 const INDEXED_PREFIX = 4;
 const MAX_COMPLETIONS = 24;
 
+const LONGEST_SMALL_WORD = 3;
 const SMALL_SOUNDS = new Set([...SMALL_WORDS].map(soundOf));
 
 /**
@@ -61,20 +62,22 @@ export function* interpretations(file: SqliteFile, typed: Word[]): Generator<Int
   yield interpret();
 
   needs = needs.map((need) => ({ ...need, readings: soundAlikes(file, need) }));
-  yield interpret();
+  // With no other word to confirm it, the nearest reading of a long word may well be the wrong one.
+  const isLoneSlip = needs.length === 1 && completions.length === 0 && needs.some(mayBeFarOff);
+  if (!isLoneSlip) yield interpret();
 
-  const isKnown = (need: Need) => need.readings.size > 0 || (need.isPrefix && completions.length > 0);
+  const isKnown = (need: Need) => !isLoneSlip && (need.readings.size > 0 || (need.isPrefix && completions.length > 0));
   const widen = (need: Need, find = lookAlikes) => ({
     ...need,
     readings: new Map([...find(file, need), ...need.readings]),
   });
-  const withoutSmall = needs.filter(({ spoken }) => !SMALL_SOUNDS.has(soundOf(spoken)));
+  const withoutSmall = needs.filter(
+    ({ spoken }) => spoken.length > LONGEST_SMALL_WORD || !SMALL_SOUNDS.has(soundOf(spoken)),
+  );
   const bySound = withoutSmall.length > 0 ? withoutSmall : needs;
-  const mayBeFarOff = ({ text, readings }: Need) => !readings.has(text) && mayHaveTwoSlips(text);
   needs = bySound.map((need) => (isKnown(need) ? need : widen(need)));
   if (needs.some(mayBeFarOff)) {
-    // With no other word to confirm it, the nearest reading may well be the wrong one.
-    if (needs.length > 1) yield interpret();
+    if (!isLoneSlip) yield interpret();
     needs = needs.map((need) => (mayBeFarOff(need) ? widen(need, distantLookAlikes) : need));
   }
   yield interpret();
@@ -82,6 +85,10 @@ export function* interpretations(file: SqliteFile, typed: Word[]): Generator<Int
   const wasKnown = bySound.map(isKnown);
   needs = needs.map((need, at) => (wasKnown[at] ? widen(need) : need));
   yield interpret();
+}
+
+function mayBeFarOff({ text, readings }: Need): boolean {
+  return !readings.has(text) && mayHaveTwoSlips(text);
 }
 
 /** FTS5 reads every match of a prefix that has no index, but skips through whole words, so a few are spelled out. */

@@ -2,7 +2,7 @@ import { isSearchable } from "~/contracts/search/limits";
 import type { SqliteFile } from "~/server/platform/db/sqlite-file";
 import { knownAmong } from "../index/vocabulary";
 import { ARTICLES, SMALL_WORDS, type Word, wordsOf } from "../language/words";
-import { type Understanding, understand } from "./matches";
+import { understand } from "./matches";
 
 /** What is searched for, and how it differs from what was typed. */
 interface Wording {
@@ -59,7 +59,7 @@ function respacings(file: SqliteFile, words: string[]): string[][] {
 }
 
 function halvesOf(file: SqliteFile, word: string): string[][] {
-  const isWordLike = (half: string) => half.length > 2 || SMALL_WORDS.has(half) || /^\d+$/.test(half);
+  const isWordLike = (half: string) => half.length > 1 || SMALL_WORDS.has(half) || /^\d+$/.test(half);
   const cuts = Array.from(word.slice(0, 20), (_, at) => [word.slice(0, at), word.slice(at)]);
   const known = knownAmong(file, cuts.flat());
   return cuts.filter((halves) => halves.every((half) => isWordLike(half) && known.has(half)));

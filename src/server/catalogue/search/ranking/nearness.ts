@@ -28,7 +28,7 @@ export function rankNear<T extends Candidate>(books: T[], { typed, meaning }: Un
   const judged = books.flatMap((book) => {
     const places = seriesOf(book);
     const names = [...titlesOf(book), ...places.map(({ name }) => name)].map(plain);
-    const credits = spellingsIn(creditsOf(book, places));
+    const credits = spellingsIn(creditsOf(book, places).credits);
     const words = credits.concat(spellingsIn(names.join(" ")));
     const met = needs.filter((need) => leastStretch(words, need) !== undefined);
     const isTelling = met.some(({ text }) => text.length >= MIN_TELLING_LENGTH);
