@@ -4,7 +4,16 @@ import { idInput, idParams, optionalChoice, pageFields, paging, text } from "../
 import { MAX_QUERY_LENGTH } from "../search/limits";
 import { HOME_CATEGORIES_MAX, REASON_MAX } from "./limits";
 import { coverUpload } from "./reader-calls";
-import { bookInput, category, coverSuggestion, curatedBook, newBookInput } from "./shapes";
+import {
+  bookEdit,
+  bookInput,
+  category,
+  correction,
+  coverSuggestion,
+  curatedBook,
+  newBookInput,
+  queuedBook,
+} from "./shapes";
 
 const BULK_MAX = 100;
 
@@ -19,6 +28,9 @@ const inBulk = z.object({
     .max(BULK_MAX, `Escolha no máximo ${BULK_MAX} itens por vez.`),
   reason: text("O motivo", REASON_MAX).optional(),
 });
+const HOLDERS = "Informe um número de leitores a partir de 1.";
+const minHolders = z.coerce.number<string | number>(HOLDERS).int(HOLDERS).min(1, HOLDERS).max(1_000_000, HOLDERS);
+const verdict = inBulk.extend({ decision: z.enum(["approve", "reject"], "Escolha uma decisão.") });
 const decided = z.object({ decided: z.number().describe("Leaves out the items that had been decided already.") });
 
 export const curationCalls = defineCalls({
@@ -58,10 +70,22 @@ export const curationCalls = defineCalls({
     response: oneBook,
   },
   "GET /curation/queue": {
-    summary: "Books waiting for approval, oldest first, or those kept out of the catalogue, newest first",
+    summary: "Books waiting for approval, the most held first, or those kept out of the catalogue, newest first",
     access: "librarian",
-    query: z.object({ status: optionalChoice(["pending", "rejected"]), ...paging(50, BULK_MAX) }),
-    response: bookPage,
+    query: z.object({
+      status: optionalChoice(["pending", "rejected"]),
+      q: searchText,
+      minHolders: minHolders.optional(),
+      only: optionalChoice(["duplicates"]).describe("The likely duplicates among the 3,000 most held."),
+      ...paging(50, BULK_MAX),
+    }),
+    response: z.object({ items: z.array(queuedBook), ...pageFields }),
+  },
+  "POST /curation/queue/approvals": {
+    summary: "Approve every waiting book with that many holders. Their covers and descriptions still wait for a check",
+    access: "librarian",
+    body: z.object({ minHolders }),
+    response: decided,
   },
   "POST /curation/book-decisions": {
     summary: "Approve or reject pending books, withdraw listed ones, or restore rejected ones",
@@ -76,10 +100,33 @@ export const curationCalls = defineCalls({
     response: z.object({ items: z.array(coverSuggestion), ...pageFields }),
   },
   "POST /curation/cover-decisions": {
-    summary: "Approve or reject suggested covers. An approval never replaces a cover",
+    summary: "Approve or reject suggested covers. An approval replaces only the cover that its sender saw",
     access: "librarian",
-    body: inBulk.extend({ decision: z.enum(["approve", "reject"], "Escolha uma decisão.") }),
+    body: verdict,
     response: decided,
+  },
+  "GET /curation/corrections": {
+    summary: "Suggested corrections, oldest first",
+    access: "librarian",
+    query: z.object(paging(50, BULK_MAX)),
+    response: z.object({ items: z.array(correction), ...pageFields }),
+  },
+  "POST /curation/correction-decisions": {
+    summary: "Apply or reject suggested corrections",
+    access: "librarian",
+    body: verdict,
+    response: decided,
+  },
+  "GET /curation/edits": {
+    summary: "What librarians changed, newest first",
+    access: "admin",
+    query: z.object(paging(50, BULK_MAX)),
+    response: z.object({ items: z.array(bookEdit), ...pageFields }),
+  },
+  "POST /curation/edits/:id/revert": {
+    summary: "Take a librarian's change back, except in the fields that have changed again since",
+    access: "admin",
+    params: idParams,
   },
   "GET /curation/categories": {
     summary: "The categories chosen for the home, in order, and the largest ones that match `q`",

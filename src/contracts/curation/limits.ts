@@ -8,6 +8,9 @@ export const PAGES_MAX = 50_000;
 export const COVER_MAX_BYTES = 5 * 1024 * 1024;
 export const COVER_TOO_LARGE = "A capa pode ter no máximo 5 MB.";
 export const HOME_CATEGORIES_MAX = 20;
+/** A reader-added book is listed by itself once this many readers, with accounts this old, brought it. */
+export const VOUCHERS_NEEDED = 3;
+export const VOUCHER_AGE_DAYS = 7;
 
 const FIRST_YEAR = -4000;
 const YEARS_AHEAD = 5;

@@ -21,6 +21,27 @@ export const curatedBook = bookCard.extend({
 });
 export type CuratedBook = z.output<typeof curatedBook>;
 
+export const queuedBook = curatedBook.extend({
+  duplicates: z.array(curatedBook).describe("Books that may be this one."),
+});
+export type QueuedBook = z.output<typeof queuedBook>;
+
+const fieldChange = z.object({ label: z.string(), from: z.string(), to: z.string() });
+export type FieldChange = z.output<typeof fieldChange>;
+
+const bookChange = z.object({
+  _id: id,
+  book: bookCard,
+  changes: z.array(fieldChange),
+  user: person.nullable().describe("Null for a librarian."),
+  createdAt: timestamp,
+});
+export const correction = bookChange.extend({ note: z.string() });
+export const bookEdit = bookChange.extend({ revertedAt: timestamp.nullable() });
+
+export const unmatchedBook = z.object({ book: bookCard, nearest: z.array(bookCard) });
+export type UnmatchedBook = z.output<typeof unmatchedBook>;
+
 export const coverSuggestion = z.object({
   _id: id,
   cover: z.string(),
@@ -74,6 +95,7 @@ export const bookInput = z
     subtitle: blankAsNull(text("O subtítulo", TITLE_MAX).overwrite(oneLine)),
     authors: list("autores", AUTHORS_MAX, NAME_MAX),
     isbns: list("ISBNs", ISBNS_MAX, 100),
+    series: list("séries", 10, NAME_MAX).describe("Each with its number, if any: `Duna #2`."),
     categories: list("categorias", 30, 80),
     description: blankAsNull(text("A descrição", DESCRIPTION_MAX)),
     publisher: blankAsNull(text("A editora", NAME_MAX).overwrite(oneLine)),

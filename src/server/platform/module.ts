@@ -3,6 +3,7 @@ import type { ProgressNews } from "~/contracts/diary/shapes";
 import type { Progress } from "~/contracts/library/shapes";
 import type { TargetType } from "~/contracts/moderation/target-types";
 import type { Db } from "./db/database";
+import type { HoldingsMove } from "./references/book-rows";
 import type { Reportable } from "./reportable";
 import type { Site } from "./site";
 import type { Task } from "./tasks/task";
@@ -32,6 +33,8 @@ export interface Module {
   erase?(tx: Db, userId: number): Promise<void>;
   /** Moves a short slice of this module's rows from one book to another. It is called again while it gives true. */
   mergeBooks?(tx: Db, fromId: number, intoId: number): Promise<boolean> | Promise<void>;
+  /** As `mergeBooks`, for one reader's rows and all at once. */
+  moveHoldings?(tx: Db, move: HoldingsMove): Promise<void>;
   /** Runs in the transaction that makes or lifts a block between two readers. */
   afterBlockChange?(tx: Db, oneId: number, otherId: number): Promise<void>;
   /**

@@ -9,6 +9,8 @@ declare module "~/server/platform/db/database" {
       book_id: number;
       user_id: number;
       image_hash: string;
+      /** The cover that the book had when this was sent. */
+      replaces_hash: string | null;
       created_at: number;
     };
   }

@@ -6,6 +6,7 @@ import type { Db } from "~/server/platform/db/database";
 import { lockingRows } from "~/server/platform/db/row-lock";
 import { transact } from "~/server/platform/db/transact";
 import { conflict, notFound } from "~/server/platform/errors";
+import type { HoldingsMove } from "~/server/platform/references/book-rows";
 import type { ViewerRef } from "~/server/platform/viewer";
 import { booksOf, listNotFound } from "./read";
 
@@ -80,6 +81,26 @@ export async function lockOwnList(tx: Db, ownerId: number, id: number) {
 /** A list that held both books keeps the surviving one, where it was. */
 export async function mergeListedBooks(tx: Db, fromId: number, intoId: number): Promise<boolean> {
   const ids = (await holding(tx, fromId).limit(LISTS_PER_SLICE).execute()).map(({ list_id }) => list_id);
+  return replaceInLists(tx, ids, fromId, intoId);
+}
+
+export async function moveInOwnLists(tx: Db, { userId, fromId, intoId }: HoldingsMove): Promise<void> {
+  const lists = await tx
+    .selectFrom("lists")
+    .select(["id", "is_public"])
+    .where("user_id", "=", userId)
+    .where("id", "in", holding(tx, fromId))
+    .execute();
+  if (lists.some(({ is_public }) => is_public)) await shareBooks(tx, [intoId]);
+  await replaceInLists(
+    tx,
+    lists.map(({ id }) => id),
+    fromId,
+    intoId,
+  );
+}
+
+async function replaceInLists(tx: Db, ids: number[], fromId: number, intoId: number): Promise<boolean> {
   if (ids.length === 0) return false;
   await lockingRows(tx, "lists", "book_count").where("id", "in", ids).execute();
   const isLeaving = sql<boolean>`book_id = ${fromId} and list_id in (${sql.join(ids)})`;

@@ -2,7 +2,7 @@ import { listCalls } from "~/contracts/lists/calls";
 import { implement } from "~/server/platform/http/implement";
 import type { Module } from "~/server/platform/module";
 import { browseLists } from "./browse";
-import { addToList, mergeListedBooks, moveInList, takeOffList } from "./list-books";
+import { addToList, mergeListedBooks, moveInList, moveInOwnLists, takeOffList } from "./list-books";
 import { exportLists } from "./personal-data";
 import { getListPage, listChoices } from "./read";
 import { list } from "./reportable";
@@ -26,6 +26,7 @@ export default {
   },
   reportables: { list },
   exportData: exportLists,
+  moveHoldings: moveInOwnLists,
   mergeBooks: mergeListedBooks,
   fillDemo: async (site, cast) => (await import("./demo")).fillDemo(site, cast),
 } satisfies Module;

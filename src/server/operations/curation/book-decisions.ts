@@ -1,12 +1,17 @@
+import { countOf } from "~/common/numbers";
 import { BOOK_DECISIONS, type BookDecision } from "~/contracts/curation/limits";
 import { updateBooks } from "~/server/catalogue/books/update-books";
 import { isBookVisibleTo } from "~/server/catalogue/books/visibility";
-import { recountListsHolding } from "~/server/community/lists/list-books";
 import { recordAdminAction } from "~/server/platform/audit/record";
 import type { Db } from "~/server/platform/db/database";
+import { inSlices } from "~/server/platform/db/slices";
 import { transact } from "~/server/platform/db/transact";
 import type { ViewerRef } from "~/server/platform/viewer";
+import { holdBackUnchecked } from "./brought/self-listing";
+import { curateBooks } from "./edits/curate-books";
 import { lockBooks } from "./locked-books";
+import { waitingBooks } from "./queue/queue";
+import type { Contribution } from "./tell-senders";
 import { tellSenders, type Wording } from "./tell-senders";
 import { quoted, withReason } from "./wording";
 
@@ -46,7 +51,7 @@ export function decideBooks(
     const visibleIds = visible.map(({ id }) => id);
     const books = [...(await lockBooks(tx, visibleIds)).values()].filter(({ status }) => status === from);
     const changes = books.map(({ id }) => ({ id, status: to }));
-    await updateBooks(tx, changes, { byAdmin: true });
+    await curateBooks(tx, curator, changes);
     // Anyone can type any ISBN, and the real book may need it. Not `byAdmin`, so an import may give it back.
     if (decision === "reject")
       await updateBooks(
@@ -55,7 +60,6 @@ export function decideBooks(
       );
 
     for (const book of books) {
-      await recountListsHolding(tx, book.id);
       const summary = withReason(`${VERBS[decision]} ${quoted(book)}.`, reason);
       await recordAdminAction(tx, curator.id, { action: `book.${decision}`, targetId: book.id, summary });
     }
@@ -63,4 +67,26 @@ export function decideBooks(
     await tellSenders(tx, contributions, NEWS[to], reason);
     return { decided: books.length };
   });
+}
+
+/** Nobody looks at these one by one, so their covers and descriptions go on waiting. */
+export async function approveMostHeld(db: Db, curator: ViewerRef, minHolders: number) {
+  const approved: Contribution[] = [];
+  await inSlices(db, await waitingBooks(db, curator, { minHolders }).execute(), async (tx, ids) => {
+    const books = [...(await lockBooks(tx, ids)).values()].filter(({ status }) => status === "pending");
+    await holdBackUnchecked(tx, books);
+    await curateBooks(
+      tx,
+      curator,
+      books.map(({ id }) => ({ id, status: BOOK_DECISIONS.approve.to })),
+    );
+    approved.push(...books.map(({ id, title, addedBy }) => ({ userId: addedBy, book: { id, title } })));
+  });
+  if (approved.length === 0) return { decided: 0 };
+  await transact(db, async (tx) => {
+    const summary = `Aprovou de uma vez ${countOf(approved.length, "livro")} com ${countOf(minHolders, "leitor", "leitores")} ou mais.`;
+    await recordAdminAction(tx, curator.id, { action: "book.approve", targetId: null, summary });
+    await tellSenders(tx, approved, NEWS.listed);
+  });
+  return { decided: approved.length };
 }

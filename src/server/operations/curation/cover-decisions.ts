@@ -1,9 +1,11 @@
 import { lockCatalogue } from "~/server/catalogue/books/revision";
-import { updateBooks } from "~/server/catalogue/books/update-books";
+import { isOfVisibleBook } from "~/server/catalogue/books/visibility";
 import { recordAdminAction } from "~/server/platform/audit/record";
 import type { Db } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";
 import { releaseImage } from "~/server/platform/images/store";
+import type { ViewerRef } from "~/server/platform/viewer";
+import { curateBooks } from "./edits/curate-books";
 import { lockBook } from "./locked-books";
 import { type Contribution, tellSenders, type Wording } from "./tell-senders";
 import { quoted, withReason } from "./wording";
@@ -34,21 +36,27 @@ interface Order {
 }
 
 /** Of several covers approved for one book, the oldest is used. */
-export async function decideCovers(db: Db, adminId: number, { ids, decision, reason }: Order) {
+export async function decideCovers(db: Db, curator: ViewerRef, { ids, decision, reason }: Order) {
   const suggestions = await transact(db, async (tx) => {
     await lockCatalogue(tx);
-    const taken = await tx.deleteFrom("cover_suggestions").where("id", "in", ids).returningAll().execute();
+    const taken = await tx
+      .deleteFrom("cover_suggestions")
+      .where("id", "in", ids)
+      .where(isOfVisibleBook("cover_suggestions", curator))
+      .returningAll()
+      .execute();
     const told: Record<Outcome, Contribution[]> = { approve: [], reject: [], discard: [] };
 
-    for (const { book_id, user_id, image_hash } of taken.toSorted((a, b) => a.id - b.id)) {
+    for (const { book_id, user_id, image_hash, replaces_hash } of taken.toSorted((a, b) => a.id - b.id)) {
       const book = await lockBook(tx, book_id);
-      const outcome = decision === "approve" && book.coverHash ? "discard" : decision;
-      if (outcome === "approve") await updateBooks(tx, [{ id: book_id, coverHash: image_hash }], { byAdmin: true });
+      const outcome =
+        decision === "approve" && book.coverHash && book.coverHash !== replaces_hash ? "discard" : decision;
+      if (outcome === "approve") await curateBooks(tx, curator, [{ id: book_id, coverHash: image_hash }]);
       const summary = withReason(
         `${VERBS[outcome]} a capa que o usuário ${user_id} sugeriu para ${quoted(book)}.`,
         reason,
       );
-      await recordAdminAction(tx, adminId, { action: `book.${outcome}-cover`, targetId: book_id, summary });
+      await recordAdminAction(tx, curator.id, { action: `book.${outcome}-cover`, targetId: book_id, summary });
       told[outcome].push({ userId: user_id, book });
     }
     await tellSenders(tx, told[decision], NEWS[decision], reason);

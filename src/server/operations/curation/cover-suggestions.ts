@@ -1,14 +1,15 @@
 import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
 import { lockCatalogue } from "~/server/catalogue/books/revision";
+import type { StoredBook } from "~/server/catalogue/books/stored-books";
 import { getVisibleBook, isOfVisibleBook } from "~/server/catalogue/books/visibility";
 import { toPerson } from "~/server/people/accounts/users";
 import { whileUnchanged } from "~/server/platform/cache";
 import { type Db, isoTime } from "~/server/platform/db/database";
 import { countRows, type Paging, pageInfo, readPage } from "~/server/platform/db/paging";
 import { transact } from "~/server/platform/db/transact";
-import { conflict, invalid } from "~/server/platform/errors";
+import { invalid } from "~/server/platform/errors";
 import type { Upload } from "~/server/platform/http/upload";
-import { type Image, imageUrl, releaseImage, storeImage } from "~/server/platform/images/store";
+import { imageUrl, removeUnusedImages, storeImage } from "~/server/platform/images/store";
 import type { Site } from "~/server/platform/site";
 import type { Viewer } from "~/server/platform/viewer";
 import { prepareCover } from "./book-input";
@@ -17,27 +18,36 @@ import { prepareCover } from "./book-input";
 export async function suggestCover(db: Db, viewer: Viewer, bookId: number, upload?: Upload) {
   if (!upload) throw invalid("cover", "Escolha uma imagem.");
   const cover = await prepareCover(upload);
-  const replaced = await transact(db, async (tx) => {
+  await transact(db, async (tx) => {
     await lockCatalogue(tx);
-    const book = await getVisibleBook(tx, bookId, viewer);
-    if (book.cover_hash) throw conflict("Este livro já tem capa.");
-    // Deleted, not updated, so that an admin looking at the earlier picture cannot approve the new one unseen.
-    const earlier = await tx
-      .deleteFrom("cover_suggestions")
-      .where("user_id", "=", viewer.id)
-      .where("book_id", "=", book.id)
-      .returning("image_hash")
-      .execute();
-    await saveSuggestion(tx, viewer.id, book.id, cover);
-    return earlier;
+    const { id, cover_hash } = await getVisibleBook(tx, bookId, viewer);
+    await saveSuggestion(tx, viewer.id, { id, coverHash: cover_hash }, await storeImage(tx, cover));
   });
-  for (const { image_hash } of replaced) await releaseImage(db, image_hash);
   return { cover: imageUrl(cover.hash) };
 }
 
-export async function saveSuggestion(tx: Db, userId: number, bookId: number, cover: Image): Promise<void> {
-  const row = { user_id: userId, book_id: bookId, image_hash: await storeImage(tx, cover), created_at: Date.now() };
-  await tx.insertInto("cover_suggestions").values(row).execute();
+export async function saveSuggestion(
+  tx: Db,
+  userId: number,
+  book: Pick<StoredBook, "id" | "coverHash">,
+  hash: string,
+): Promise<void> {
+  // Deleted, not updated, so that a curator looking at the earlier picture cannot approve the new one unseen.
+  const earlier = await tx
+    .deleteFrom("cover_suggestions")
+    .where("user_id", "=", userId)
+    .where("book_id", "=", book.id)
+    .returning("image_hash")
+    .execute();
+  const row = { user_id: userId, book_id: book.id, image_hash: hash, replaces_hash: book.coverHash };
+  await tx
+    .insertInto("cover_suggestions")
+    .values({ ...row, created_at: Date.now() })
+    .execute();
+  await removeUnusedImages(
+    tx,
+    earlier.map(({ image_hash }) => image_hash),
+  );
 }
 
 export async function listSuggestions(site: Site, viewer: Viewer, paging: Paging) {

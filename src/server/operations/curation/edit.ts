@@ -4,8 +4,8 @@ import { markAsEdited } from "~/server/catalogue/books/curated";
 import { catalogueEditions } from "~/server/catalogue/books/editions/read-editions";
 import { matchBooks } from "~/server/catalogue/books/identity";
 import { lockCatalogue } from "~/server/catalogue/books/revision";
-import type { BookFields } from "~/server/catalogue/books/stored-books";
-import { changedFields, updateBooks } from "~/server/catalogue/books/update-books";
+import { changedFields } from "~/server/catalogue/books/update-books";
+import { isInCatalogue, isSharedBook } from "~/server/catalogue/books/visibility";
 import { recordAdminAction } from "~/server/platform/audit/record";
 import type { Db } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";
@@ -13,27 +13,14 @@ import { conflict, invalid } from "~/server/platform/errors";
 import type { Upload } from "~/server/platform/http/upload";
 import { releaseImage, storeImage } from "~/server/platform/images/store";
 import type { ViewerRef } from "~/server/platform/viewer";
-import { prepareCover, withValidIsbns } from "./book-input";
+import { prepareCover, toBookFields } from "./book-input";
+import { curateBooks } from "./edits/curate-books";
+import { FIELD_NAMES, WHERE_IT_IS } from "./edits/field-changes";
 import { lockBook, lockBookFor } from "./locked-books";
 import { quoted } from "./wording";
 
-const FIELD_NAMES: Partial<Record<keyof BookFields, string>> = {
-  title: "título",
-  subtitle: "subtítulo",
-  authors: "autores",
-  isbns: "ISBN",
-  categories: "categorias",
-  description: "descrição",
-  pages: "páginas",
-  year: "ano",
-  publisher: "editora",
-  coverHash: "capa",
-};
-
-const WHERE_IT_IS = { listed: "no catálogo", pending: "aguardando aprovação", rejected: "entre os recusados" };
-
 export async function createBook(db: Db, adminId: number, input: NewBookInput, upload?: Upload): Promise<number> {
-  const fields = { authors: [], ...withValidIsbns(input) };
+  const fields = { authors: [], ...toBookFields(input) };
   const cover = upload && (await prepareCover(upload));
 
   return transact(db, async (tx) => {
@@ -42,7 +29,7 @@ export async function createBook(db: Db, adminId: number, input: NewBookInput, u
     const [sameId] = await matchBooks(tx, [fields]);
     if (sameId) {
       const same = await lockBook(tx, sameId);
-      const where = WHERE_IT_IS[same.status === "merged" ? "listed" : same.status];
+      const where = WHERE_IT_IS[same.status];
       throw conflict(`${quoted(same)} já está ${where}. Para registrar outra edição, acrescente o ISBN a esse livro.`);
     }
 
@@ -62,7 +49,7 @@ export async function createBook(db: Db, adminId: number, input: NewBookInput, u
 type Edit = BookInput & { removeCover?: boolean };
 
 export async function editBook(db: Db, curator: ViewerRef, id: number, edit: Edit, upload?: Upload): Promise<void> {
-  const { removeCover, ...fields } = withValidIsbns(edit);
+  const { removeCover, ...fields } = toBookFields(edit);
   const cover = upload && (await prepareCover(upload));
 
   const replacedCover = await transact(db, async (tx) => {
@@ -70,7 +57,7 @@ export async function editBook(db: Db, curator: ViewerRef, id: number, edit: Edi
     await refuseTakenIsbns(tx, fields.isbns, id);
     const keptCover = removeCover ? null : undefined;
     const coverHash = cover ? await storeImage(tx, cover) : keptCover;
-    const changed = (await updateBooks(tx, [{ id, ...fields, coverHash }], { byAdmin: true })).get(id) ?? [];
+    const changed = (await curateBooks(tx, curator, [{ id, ...fields, coverHash }])).get(id) ?? [];
     if (changed.length === 0) return null;
 
     const summary = `Editou ${quoted(before)}: ${changed.map((field) => FIELD_NAMES[field]).join(", ")}.`;
@@ -80,15 +67,16 @@ export async function editBook(db: Db, curator: ViewerRef, id: number, edit: Edi
   await releaseImage(db, replacedCover);
 }
 
-async function refuseTakenIsbns(tx: Db, isbns: string[] = [], ownId = 0): Promise<void> {
+export async function refuseTakenIsbns(tx: Db, isbns: string[] = [], ownId = 0): Promise<void> {
   if (isbns.length === 0) return;
   const holder = await catalogueEditions(tx)
     .innerJoin("books", "books.id", "book_id")
-    .select(["isbn13", "books.title"])
+    .select(["isbn13", "books.title", "books.status", "books.is_shared"])
     .where("isbn13", "in", isbns)
     .where("book_id", "<>", ownId)
     .executeTakeFirst();
   if (!holder) return;
-  const message = `O ISBN ${holder.isbn13} já pertence a ${quoted(holder)}. Se são o mesmo livro, mescle os dois.`;
+  const name = isInCatalogue(holder) || isSharedBook(holder) ? quoted(holder) : "um livro fora do catálogo";
+  const message = `O ISBN ${holder.isbn13} já pertence a ${name}. Se são o mesmo livro, mescle os dois.`;
   throw invalid("isbns", message, 409);
 }

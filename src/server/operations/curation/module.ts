@@ -3,14 +3,20 @@ import { contributionCalls } from "~/contracts/curation/reader-calls";
 import { implement } from "~/server/platform/http/implement";
 import type { Module } from "~/server/platform/module";
 import type { ViewerRef } from "~/server/platform/viewer";
-import { decideBooks } from "./book-decisions";
+import { approveMostHeld, decideBooks } from "./book-decisions";
+import { selfListingJob } from "./brought/self-listing";
+import { countUnmatched, keepUnmatched, listUnmatched, pickBook } from "./brought/unmatched";
+import { correctBook } from "./corrections/correct-book";
+import { decideCorrections, listCorrections } from "./corrections/suggestions";
 import { decideCovers } from "./cover-decisions";
 import { listSuggestions, suggestCover } from "./cover-suggestions";
 import { createBook, editBook } from "./edit";
+import { listEdits, revertEdit } from "./edits/history";
 import { chooseHomeCategories, listCategories } from "./home-categories";
 import { mergeBook, mergeTask } from "./merge";
 import { eraseContributions, exportContributions } from "./personal-data";
-import { findBooks, getCuratedBook, listQueue } from "./read";
+import { listQueue } from "./queue/queue";
+import { findBooks, getCuratedBook } from "./read";
 import { addMissingBook, likelyMatches } from "./reader-books";
 import { book } from "./reportable";
 
@@ -22,6 +28,12 @@ export default {
     implement(app, contributionCalls, {
       "GET /books/matches": async ({ query }) => ({ items: await likelyMatches(site, query) }),
       "POST /books": ({ viewer, body, file }) => addMissingBook(site, viewer.id, body, file),
+      "POST /books/:id/corrections": ({ viewer, params, body, file }) =>
+        correctBook(site, viewer, params.id, body, file),
+      "GET /unmatched-books": ({ viewer, query }) => listUnmatched(site, viewer.id, query),
+      "GET /unmatched-books/count": async ({ viewer }) => ({ total: await countUnmatched(db, viewer.id) }),
+      "POST /unmatched-books/:id/pick": ({ viewer, params, body }) => pickBook(site, viewer, params.id, body.bookId),
+      "POST /unmatched-books/keep": ({ viewer, body }) => keepUnmatched(db, viewer.id, body.ids),
       "POST /books/:id/cover-suggestions": ({ viewer, params, file }) => suggestCover(db, viewer, params.id, file),
     });
     implement(app, curationCalls, {
@@ -34,13 +46,19 @@ export default {
       "POST /curation/books/:id/merge": ({ viewer, params, body }) =>
         mergeBook(site, viewer, params.id, body.intoId).then(() => answerWith(viewer, body.intoId)),
       "GET /curation/queue": ({ viewer, query }) => listQueue(site, viewer, query),
+      "POST /curation/queue/approvals": ({ viewer, body }) => approveMostHeld(db, viewer, body.minHolders),
       "POST /curation/book-decisions": ({ viewer, body }) => decideBooks(db, viewer, body),
       "GET /curation/covers": ({ viewer, query }) => listSuggestions(site, viewer, query),
-      "POST /curation/cover-decisions": ({ viewer, body }) => decideCovers(db, viewer.id, body),
+      "POST /curation/cover-decisions": ({ viewer, body }) => decideCovers(db, viewer, body),
+      "GET /curation/corrections": ({ viewer, query }) => listCorrections(db, viewer, query),
+      "POST /curation/correction-decisions": ({ viewer, body }) => decideCorrections(db, viewer, body),
+      "GET /curation/edits": ({ query }) => listEdits(db, query),
+      "POST /curation/edits/:id/revert": ({ viewer, params }) => revertEdit(db, viewer, params.id),
       "GET /curation/categories": ({ query }) => listCategories(site, query.q),
       "PUT /curation/categories/home": ({ viewer, body }) => chooseHomeCategories(db, viewer.id, body.ids),
     });
   },
+  jobs: [selfListingJob],
   tasks: [mergeTask],
   reportables: { book },
   exportData: ({ db }, userId) => exportContributions(db, userId),

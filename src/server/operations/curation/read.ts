@@ -1,12 +1,11 @@
 import type { CuratedBook } from "~/contracts/curation/shapes";
 import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
 import { loadBooks } from "~/server/catalogue/books/stored-books";
-import { getVisibleBook, isBookVisibleTo, isListed, isUnlisted } from "~/server/catalogue/books/visibility";
+import { getVisibleBook, isListed } from "~/server/catalogue/books/visibility";
 import { searchBooks } from "~/server/catalogue/search/search";
 import { toPerson } from "~/server/people/accounts/users";
-import { whileUnchanged } from "~/server/platform/cache";
 import type { Db } from "~/server/platform/db/database";
-import { countRows, type Paging, pageInfo, readPage } from "~/server/platform/db/paging";
+import { type Paging, pageInfo } from "~/server/platform/db/paging";
 import { notFound } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
 import type { ViewerRef } from "~/server/platform/viewer";
@@ -27,21 +26,6 @@ export async function findBooks(site: Site, viewer: ViewerRef, query: Paging & {
     .execute();
   const ids = query.page === 1 ? changedLast.map(({ id }) => id) : [];
   return { items: await curatedBooks(site.db, viewer, ids), ...pageInfo(query, changedLast.length) };
-}
-
-export async function listQueue(site: Site, viewer: ViewerRef, query: Paging & { status?: "pending" | "rejected" }) {
-  const { status = "pending" } = query;
-  const waiting = site.db
-    .selectFrom("books")
-    .select("id")
-    // Spelled out, because that is how the engines recognise the partial index.
-    .where(isUnlisted)
-    .where("status", "=", status)
-    .where(isBookVisibleTo(viewer));
-  const total = await whileUnchanged(site, `${status} books ${viewer.isAdmin || viewer.id}`, () => countRows(waiting));
-  const rows = await readPage(waiting, [["id", status === "pending" ? "asc" : "desc"]], query, total);
-  const ids = rows.map(({ id }) => id);
-  return { items: await curatedBooks(site.db, viewer, ids), ...pageInfo(query, total) };
 }
 
 export async function getCuratedBook(db: Db, viewer: ViewerRef, id: number): Promise<CuratedBook> {

@@ -14,7 +14,8 @@ import type { Upload } from "~/server/platform/http/upload";
 import { storeImage } from "~/server/platform/images/store";
 import type { Site } from "~/server/platform/site";
 import { momentAt, shelveBook } from "~/server/reading/library/shelve";
-import { prepareCover, withValidIsbns } from "./book-input";
+import { prepareCover, toBookFields } from "./book-input";
+import { noteBrought } from "./brought/bringing";
 import { saveSuggestion } from "./cover-suggestions";
 import { lockBook } from "./locked-books";
 
@@ -22,7 +23,7 @@ const MATCHES_SHOWN = 5;
 
 /** The same book first, then namesakes. Listed ones only: what other readers added is theirs until approved. */
 export async function likelyMatches(site: Site, input: NewBookInput): Promise<BookCard[]> {
-  const clue = { authors: [], ...withValidIsbns(input) };
+  const clue = { authors: [], ...toBookFields(input) };
   const [sameId] = await matchBooks(site.db, [clue]);
   const found = await listedCards(site.db, sameId ? [sameId] : []);
   for (const q of new Set([[clue.title, ...clue.authors.slice(0, 1)].join(" "), clue.title])) {
@@ -38,7 +39,7 @@ export async function addMissingBook(
   { status, ...input }: NewBookInput & { status?: Status },
   upload?: Upload,
 ) {
-  const fields = { authors: [], ...withValidIsbns(input) };
+  const fields = { authors: [], ...toBookFields(input) };
   if (fields.authors.length === 0) throw invalid("authors", "Informe quem escreveu o livro.");
   const cover = upload && (await prepareCover(upload));
 
@@ -49,14 +50,16 @@ export async function addMissingBook(
       const coverHash = cover && (await storeImage(tx, cover));
       const [id = 0] = await addBooks(tx, [{ ...fields, coverHash, addedBy: userId }]);
       await shelveBook(tx, userId, id, status, momentAt(site));
+      await noteBrought(tx, userId, [{ bookId: id, clue: fields }], "kept");
       return { bookId: String(id), outcome: "added" as const };
     }
 
     const same = await lockBook(tx, sameId);
     await shelveBook(tx, userId, sameId, status, momentAt(site));
     if (cover && !same.coverHash && !(await findSuggestedCover(tx, sameId, userId))) {
-      await saveSuggestion(tx, userId, sameId, cover);
+      await saveSuggestion(tx, userId, same, await storeImage(tx, cover));
     }
+    await noteBrought(tx, userId, [{ bookId: sameId, clue: fields }], "kept");
     return { bookId: String(sameId), outcome: isInCatalogue(same) ? ("listed" as const) : ("joined" as const) };
   });
 }

@@ -1,4 +1,5 @@
 import { removeUnheldEditions } from "~/server/catalogue/books/editions/reader-editions";
+import { noteBrought } from "~/server/operations/curation/brought/bringing";
 import type { Db } from "~/server/platform/db/database";
 import { combineMarks, combineNotes } from "~/server/reading/library/combine";
 import { withMedium } from "~/server/reading/library/edition";
@@ -66,6 +67,12 @@ export async function applyBatch(tx: Db, batchId: number, rows: ShelfRow[], opti
     change: { before, after: contentOf(entry), brought: brought.get(bookId) },
   }));
   await recordChanges(tx, batchId, changes);
+  await noteBrought(
+    tx,
+    userId,
+    placed.map(({ row, bookId }) => ({ bookId, clue: row.book })),
+    "unmatched",
+  );
   const undo: Undo = { reviewIds, addedBookIds };
   await removeUnheldEditions(tx, userId, [...editionIds.values()]);
   return { counts: { ...counts, published: reviewIds.length }, undo };

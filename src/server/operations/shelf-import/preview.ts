@@ -3,7 +3,7 @@ import { excerpt } from "~/common/text";
 import type { Status } from "~/contracts/library/limits";
 import { MAX_LOOKALIKES } from "~/contracts/shelf-import/limits";
 import type { Preview } from "~/contracts/shelf-import/shapes";
-import { matchBooks } from "~/server/catalogue/books/identity";
+import { matchBooksFor } from "~/server/operations/curation/brought/bringing";
 import type { Db } from "~/server/platform/db/database";
 import { batches } from "~/server/platform/db/paging";
 import type { Shelf } from "./file/read-shelf";
@@ -14,7 +14,7 @@ const MAX_PROBLEMS = 100;
 const MAX_IGNORED_COLUMNS = 60;
 
 /** What the reader checks before confirming. */
-export async function previewOf(db: Db, shelf: Shelf, fileName: string): Promise<Preview> {
+export async function previewOf(db: Db, userId: number, shelf: Shelf, fileName: string): Promise<Preview> {
   const { rows, rejected, warnings } = shelf;
   const withStatus = (status: Status | null) => rows.filter(({ row }) => row.status === status).length;
   return {
@@ -29,7 +29,7 @@ export async function previewOf(db: Db, shelf: Shelf, fileName: string): Promise
       abandoned: withStatus("abandoned"),
     },
     withoutStatus: withStatus(null),
-    ...(await findUnknownBooks(db, shelf)),
+    ...(await findUnknownBooks(db, userId, shelf)),
     reviews: rows.filter(({ row }) => row.review).length,
     sample: sampleOf(shelf),
     ambiguousDate: shelf.ambiguousDate,
@@ -41,12 +41,13 @@ export async function previewOf(db: Db, shelf: Shelf, fileName: string): Promise
   };
 }
 
-async function findUnknownBooks(db: Db, { rows }: Shelf) {
+async function findUnknownBooks(db: Db, userId: number, { rows }: Shelf) {
   let newBooks = 0;
   const lookalikes: Preview["lookalikes"] = [];
   for (const batch of batches(rows, ROWS_PER_LOOKUP)) {
-    const ids = await matchBooks(
+    const ids = await matchBooksFor(
       db,
+      userId,
       batch.map(({ row }) => row.book),
     );
     const unknown = batch.filter((_, position) => ids[position] === null);

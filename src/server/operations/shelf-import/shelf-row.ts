@@ -20,6 +20,8 @@ export interface ShelfRow extends Pick<Entry, "rating" | "note" | "tags" | "prog
     year: number | null;
     series?: SeriesPlace[];
   };
+  /** Goodreads mixes co-authors and translators here, so they alone never identify a book. */
+  additionalAuthors?: string[];
   /** Only our own export says whether the reader had chosen the edition. */
   copy?: Pick<Entry, "format" | "editionMinutes"> & { isChosen?: boolean };
   status: Status | null;
@@ -60,7 +62,12 @@ export function toEntry(row: ShelfRow, editionId: number | null, { defaultStatus
     // Never the moment of the import, or years of reading would show as this week's news.
     statusChangedAt: instantOf(statusDate, timeZone) ?? 0,
     // Without what the first release did not read, so that the rows it applied are still known.
-    importMarks: [digest([{ ...row, copy: undefined, book: { ...row.book, series: undefined } }, status])],
+    importMarks: [
+      digest([
+        { ...row, copy: undefined, additionalAuthors: undefined, book: { ...row.book, series: undefined } },
+        status,
+      ]),
+    ],
     trail: null,
   });
 }

@@ -14,7 +14,7 @@ const PREVIEWS_KEPT = 5;
 /** Reads the file and keeps its rows until the reader confirms. The file itself is not stored. */
 export async function startImport(site: Site, userId: number, file: Upload, options: FileOptions): Promise<ImportRow> {
   const shelf = await readShelf(file.bytes, options, site.settings.TIME_ZONE);
-  const preview = await previewOf(site.db, shelf, file.name);
+  const preview = await previewOf(site.db, userId, shelf, file.name);
   const parts = [...batches(shelf.rows, ROWS_PER_BATCH)].map((part) => JSON.stringify(part.map(({ row }) => row)));
 
   return transact(site.db, async (tx) => {

@@ -1,6 +1,6 @@
 import { sql } from "kysely";
 import type { Db } from "../db/database";
-import { bookReferences } from "./declared";
+import { bookReferences, readerReferences } from "./declared";
 
 const SLICE = 500;
 
@@ -20,4 +20,23 @@ export async function mergeDeclaredRows(tx: Db, fromId: number, intoId: number):
     if (rows.length === SLICE) return true;
   }
   return false;
+}
+
+export interface HoldingsMove {
+  userId: number;
+  fromId: number;
+  intoId: number;
+}
+
+/** The same for one reader, in the tables declared as `moved` whose rows have a holder or a `user_id`. */
+export async function moveDeclaredRowsOf(tx: Db, { userId, fromId, intoId }: HoldingsMove): Promise<void> {
+  for (const { onMerge, oncePer = [], holder = "user_id", ...names } of bookReferences) {
+    const isPersonal = readerReferences.some(({ table, column }) => table === names.table && column === holder);
+    if (onMerge !== "move" || !isPersonal) continue;
+    const [table, book, key] = [sql.table(names.table), sql.ref(names.column), sql.join(oncePer.map(sql.ref))];
+    const isHers = sql`${book} = ${fromId} and ${sql.ref(holder)} = ${userId}`;
+    const isRepeated = sql`(${key}) in (select ${key} from ${table} where ${book} = ${intoId})`;
+    if (oncePer.length > 0) await sql`delete from ${table} where ${isHers} and ${isRepeated}`.execute(tx);
+    await sql`update ${table} set ${book} = ${intoId} where ${isHers}`.execute(tx);
+  }
 }

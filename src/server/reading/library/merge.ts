@@ -2,6 +2,7 @@ import { isAfter } from "~/contracts/library/reading-dates";
 import { adjustBookCounters } from "~/server/catalogue/books/counters";
 import { type Db, isoTime } from "~/server/platform/db/database";
 import { repoint } from "~/server/platform/db/foreign-keys";
+import type { HoldingsMove } from "~/server/platform/references/book-rows";
 import { settleRatings } from "~/server/reading/ratings/settle";
 import { combineEntries } from "./combine";
 import type { Entry } from "./entry";
@@ -27,6 +28,11 @@ export async function mergeEntries(tx: Db, fromId: number, intoId: number): Prom
   for (const [userId, pair] of pairs) await mergePair(tx, userId, pair, intoId);
   if (pairs.size === 0) await moveEntries(tx, holderIds, fromId, intoId);
   return true;
+}
+
+export async function moveOwnEntry(tx: Db, { userId, fromId, intoId }: HoldingsMove): Promise<void> {
+  const pair = await lockEntries(tx, userId, "book_id", [fromId, intoId]);
+  await (pair.length > 1 ? mergePair(tx, userId, pair, intoId) : moveEntries(tx, [userId], fromId, intoId));
 }
 
 async function moveEntries(tx: Db, holderIds: number[], fromId: number, intoId: number): Promise<void> {

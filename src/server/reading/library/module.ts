@@ -7,7 +7,7 @@ import { changeMany } from "./bulk";
 import { addItem, editItem, removeItem, rereadItem } from "./change";
 import { listItems } from "./listing/list";
 import { sift } from "./listing/sift";
-import { mergeEntries } from "./merge";
+import { mergeEntries, moveOwnEntry } from "./merge";
 import { eraseLibrary, exportLibrary } from "./personal-data";
 import { getItem } from "./read";
 import { forgetOldRemovals } from "./removals";
@@ -42,6 +42,7 @@ export default {
   jobs: [{ name: "forget-removed-entries", everyMs: 10 * MINUTE, run: ({ db }) => forgetOldRemovals(db) }],
   exportData: ({ db }, userId) => exportLibrary(db, userId),
   erase: eraseLibrary,
+  moveHoldings: moveOwnEntry,
   mergeBooks: mergeEntries,
   fillDemo: async (site, cast) => (await import("./demo")).fillDemo(site, cast),
 } satisfies Module;

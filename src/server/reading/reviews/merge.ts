@@ -1,6 +1,8 @@
 import { adjustBookCounters } from "~/server/catalogue/books/counters";
+import { shareBooks } from "~/server/catalogue/books/sharing";
 import { notify } from "~/server/people/notifications/notify";
 import type { Db } from "~/server/platform/db/database";
+import type { HoldingsMove } from "~/server/platform/references/book-rows";
 import { keepAsPrivateNote } from "~/server/reading/library/private-note";
 import { settleRatings } from "~/server/reading/ratings/settle";
 import { lockReviews } from "./locks";
@@ -11,9 +13,12 @@ const SLICE = 8;
  * Moves a slice of a book's reviews to another, and gives true while more is left. Of one reader's two reviews the
  * older becomes a private note, and what others said of it goes with it.
  */
-export async function mergeReviews(tx: Db, fromId: number, intoId: number): Promise<boolean> {
+export async function mergeReviews(tx: Db, fromId: number, intoId: number, onlyUserId?: number): Promise<boolean> {
   const ofBook = (bookId: number) => tx.selectFrom("reviews").select(["id", "user_id"]).where("book_id", "=", bookId);
-  const leaving = await ofBook(fromId).limit(SLICE).execute();
+  const leaving = await ofBook(fromId)
+    .$if(onlyUserId !== undefined, (all) => all.where("user_id", "=", onlyUserId ?? 0))
+    .limit(SLICE)
+    .execute();
   if (leaving.length === 0) return false;
   const writerIds = leaving.map(({ user_id }) => user_id);
   const staying = await ofBook(intoId).where("user_id", "in", writerIds).execute();
@@ -37,6 +42,10 @@ export async function mergeReviews(tx: Db, fromId: number, intoId: number): Prom
   await adjustBookCounters(tx, fromId, { removedRatings: ratingsOf(fromId) });
   await adjustBookCounters(tx, intoId, { removedRatings: ratingsOf(intoId), addedRatings });
   return true;
+}
+
+export async function moveOwnReview(tx: Db, { userId, fromId, intoId }: HoldingsMove): Promise<void> {
+  if (await mergeReviews(tx, fromId, intoId, userId)) await shareBooks(tx, [intoId]);
 }
 
 const idsOf = (rows: { id: number }[]) => rows.map(({ id }) => id);

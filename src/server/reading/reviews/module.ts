@@ -8,7 +8,7 @@ import { purgeDeletedComments, restoreComment } from "./comment-undo";
 import { deleteComment, listComments, postComment } from "./comments";
 import { setAuthorHidden, settleCommentsBetween } from "./hiding";
 import { setLiked } from "./likes";
-import { mergeReviews } from "./merge";
+import { mergeReviews, moveOwnReview } from "./merge";
 import { exportReviews } from "./personal-data";
 import { getReview } from "./read";
 import { comment, review } from "./reportable";
@@ -47,6 +47,7 @@ export default {
   fillDemo: async (site, cast) => (await import("./demo")).fillNotifications(site, cast),
   afterBlockChange: settleCommentsBetween,
   afterSuspensionChange: setAuthorHidden,
+  moveHoldings: moveOwnReview,
   mergeBooks: mergeReviews,
   jobs: [{ name: "purge-deleted-comments", everyMs: 10 * MINUTE, run: purgeDeletedComments }],
   exportData: exportReviews,

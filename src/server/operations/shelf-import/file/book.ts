@@ -1,5 +1,5 @@
 import { formatNumber } from "~/common/numbers";
-import { countCharacters } from "~/common/text";
+import { countCharacters, fold } from "~/common/text";
 import { readSeriesTitle, type SeriesTitle, withSeriesFields } from "~/server/catalogue/books/series/series-title";
 import { BOOK_LIMITS } from "~/server/operations/catalogue-import/limits";
 import { readCount, readIsbns, readText, readYear } from "~/server/operations/files/cells";
@@ -46,6 +46,14 @@ function readAuthors(row: Row, context: RowContext): string[] {
   return names
     .slice(0, BOOK_LIMITS.authors)
     .flatMap((name) => within(BOOK_LIMITS.author, "Um nome de autor", name, context) ?? []);
+}
+
+export function readAdditionalAuthors(row: Row, main: string[], context: RowContext): string[] {
+  const names = row
+    .get("additionalAuthors")
+    .split(/,(?! ?(?:Jr|Sr|Ph\.? ?D|M\.?D|II|III)\b)/, BOOK_LIMITS.authors - main.length)
+    .flatMap((name) => within(BOOK_LIMITS.author, "Um nome de autor", name, context) ?? []);
+  return [...new Set(names)].filter((name) => fold(name) && !main.some((known) => fold(known) === fold(name)));
 }
 
 /** In "Ana Lima (Translator), Dan Simmons" the commas list people, which a credit in brackets gives away. */

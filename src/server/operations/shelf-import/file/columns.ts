@@ -32,6 +32,7 @@ export const COLUMN_NAMES = {
     "Author l-f",
     "Author (last, first)",
   ],
+  additionalAuthors: ["Additional Authors"],
   isbn: ["ISBN13", "ISBN", "ISBN10", "ISBN/UID", "ISBNs"],
   series: [OWN_COLUMNS.series, "Series", "Série", "Saga"],
   volume: ["Volume", "Vol"],

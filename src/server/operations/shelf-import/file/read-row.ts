@@ -8,7 +8,7 @@ import { readCount } from "~/server/operations/files/cells";
 import { readFormat } from "~/server/operations/files/edition-format";
 import { unguardInnerFormulas } from "~/server/operations/shelf-export/own-format";
 import type { ShelfRow } from "../shelf-row";
-import { readBook } from "./book";
+import { readAdditionalAuthors, readBook } from "./book";
 import type { Row } from "./columns";
 import { readHistory } from "./history";
 import { readOpinion } from "./opinion";
@@ -40,6 +40,7 @@ export function readRow(cells: Row, context: RowContext): ShelfRow | { rejection
   const book = readBook(row, title, context);
   return {
     book,
+    additionalAuthors: readAdditionalAuthors(row, book.authors, context),
     copy: readCopy(row, context),
     ...readHistory(row, shelves, context),
     ...readOpinion(row, context),

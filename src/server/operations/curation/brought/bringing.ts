@@ -1,0 +1,70 @@
+import { hash } from "node:crypto";
+import { fold } from "~/common/text";
+import { seriesText } from "~/contracts/curation/series-text";
+import { matchBooks } from "~/server/catalogue/books/identity";
+import { isInCatalogue } from "~/server/catalogue/books/visibility";
+import type { BookClue } from "~/server/catalogue/books/work-identity";
+import type { Db, Tables } from "~/server/platform/db/database";
+import { flag } from "~/server/platform/db/database";
+import { identify } from "~/server/catalogue/books/work-identity";
+import { listVouchedBooks } from "./self-listing";
+
+/** Call it holding the catalogue's lock, once the reader holds the books. Listed ones are passed over. */
+export async function noteBrought(
+  tx: Db,
+  userId: number,
+  brought: { bookId: number; clue: BookClue }[],
+  state: Tables["brought_books"]["state"],
+): Promise<void> {
+  const unlisted = await tx
+    .selectFrom("books")
+    .select(["id", "title", "subtitle", "status"])
+    .where(
+      "id",
+      "in",
+      brought.map(({ bookId }) => bookId),
+    )
+    .execute()
+    .then((books) => books.filter((book) => !isInCatalogue(book)));
+  const rows = brought.flatMap(({ bookId, clue }) => {
+    const book = unlisted.find(({ id }) => id === bookId);
+    if (!book) return [];
+    // Anyone can put any title on a real ISBN, and wait for others to import it.
+    const isSameTitle = `${identify(clue).name} 1 `.startsWith(`${identify({ ...book, authors: [] }).name} `);
+    return {
+      book_id: bookId,
+      user_id: userId,
+      clue_key: clueKey(clue),
+      is_vouching: flag(isSameTitle && state !== "picked"),
+      state,
+    };
+  });
+  if (rows.length === 0) return;
+  await tx
+    .insertInto("brought_books")
+    .values(rows)
+    .onConflict((again) => again.doNothing())
+    .execute();
+  await listVouchedBooks(
+    tx,
+    unlisted.map(({ id }) => id),
+  );
+}
+
+/** As `matchBooks`, but a row for which the reader once picked a book gives that one. */
+export async function matchBooksFor(db: Db, userId: number, clues: BookClue[]): Promise<(number | null)[]> {
+  const keys = clues.map(clueKey);
+  const picks = await db
+    .selectFrom("brought_books")
+    .select(["clue_key", "book_id"])
+    .where("user_id", "=", userId)
+    .where("state", "=", "picked")
+    .where("clue_key", "in", keys)
+    .execute();
+  const matched = await matchBooks(db, clues);
+  return matched.map((id, at) => picks.find(({ clue_key }) => clue_key === keys[at])?.book_id ?? id);
+}
+
+function clueKey({ title, subtitle, authors, series = [] }: BookClue): string {
+  return hash("sha256", fold([title, subtitle, authors[0], seriesText(series)].join(" ")), "base64url").slice(0, 16);
+}

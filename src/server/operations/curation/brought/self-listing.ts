@@ -1,0 +1,89 @@
+import { sql } from "kysely";
+import { DAY, MINUTE } from "~/common/dates";
+import { BOOK_DECISIONS, VOUCHER_AGE_DAYS, VOUCHERS_NEEDED } from "~/contracts/curation/limits";
+import { isHeldBy } from "~/server/catalogue/books/holders";
+import { lockCatalogue } from "~/server/catalogue/books/revision";
+import type { StoredBook } from "~/server/catalogue/books/stored-books";
+import { loadBooks } from "~/server/catalogue/books/stored-books";
+import { updateBooks } from "~/server/catalogue/books/update-books";
+import { recountListsHolding } from "~/server/community/lists/list-books";
+import { isByVisibleReader, VISITOR } from "~/server/people/visibility/sight";
+import type { Db } from "~/server/platform/db/database";
+import { inSlices } from "~/server/platform/db/slices";
+import { removeUnusedImages } from "~/server/platform/images/store";
+import type { Job } from "~/server/platform/module";
+import { saveCorrection } from "../corrections/suggestions";
+import { saveSuggestion } from "../cover-suggestions";
+import { tellSenders } from "../tell-senders";
+
+/** Finds the books whose readers' accounts have come of age, or that a merge gave enough readers. */
+export const selfListingJob: Job = {
+  name: "list-vouched-books",
+  everyMs: 10 * MINUTE,
+  run: async ({ db }) => inSlices(db, await vouchedBooks(db).execute(), listVouchedBooks),
+};
+
+/** Lists those of the books that enough readers brought, each by herself. */
+export async function listVouchedBooks(tx: Db, ids: number[]): Promise<void> {
+  await lockCatalogue(tx);
+  const vouched = await vouchedBooks(tx).where("brought.book_id", "in", ids).execute();
+  if (vouched.length === 0) return;
+  const books = [
+    ...(
+      await loadBooks(
+        tx,
+        vouched.map(({ id }) => id),
+      )
+    ).values(),
+  ];
+  const heldBack = await holdBackUnchecked(tx, books);
+  await updateBooks(
+    tx,
+    books.map(({ id }) => ({ id, status: BOOK_DECISIONS.approve.to })),
+  );
+  for (const { id } of books) await recountListsHolding(tx, id);
+  // The others go unannounced: an import may have added hundreds.
+  await tellSenders(
+    tx,
+    heldBack.map((book) => ({ userId: book.addedBy, book })),
+    {
+      one: (title) =>
+        `${title}, que você adicionou, entrou no catálogo. Capa e descrição aparecem depois de conferidas.`,
+      many: (count) =>
+        `${count} livros que você adicionou entraram no catálogo. Capas e descrições aparecem depois de conferidas.`,
+    },
+  );
+}
+
+function vouchedBooks(db: Db) {
+  return db
+    .selectFrom("brought_books as brought")
+    .innerJoin("books", "books.id", "brought.book_id")
+    .innerJoin("users", "users.id", "brought.user_id")
+    .select("brought.book_id as id")
+    .where("books.status", "=", "pending")
+    .where("is_vouching", "=", 1)
+    .where("users.created_at", "<", Date.now() - VOUCHER_AGE_DAYS * DAY)
+    .where(isByVisibleReader("users.id", VISITOR))
+    .where(isHeldBy(sql.ref("brought.user_id")))
+    .groupBy("brought.book_id")
+    .having(sql`count(distinct brought.user_id)`, ">=", VOUCHERS_NEEDED);
+}
+
+/** Turns the covers and descriptions that no curator has seen into suggestions. Gives the books that had any. */
+export async function holdBackUnchecked(tx: Db, books: StoredBook[]): Promise<StoredBook[]> {
+  const heldBack: StoredBook[] = [];
+  for (const book of books) {
+    const { id, addedBy, editedFields } = book;
+    const [cover, description] = (["coverHash", "description"] as const).map((field) =>
+      editedFields.includes(field) ? null : book[field],
+    );
+    if (!cover && !description) continue;
+    if (addedBy && cover) await saveSuggestion(tx, addedBy, { id, coverHash: null }, cover);
+    if (addedBy && description) await saveCorrection(tx, addedBy, id, { description });
+    await updateBooks(tx, [{ id, coverHash: cover ? null : undefined, description: description ? null : undefined }]);
+    if (cover) await removeUnusedImages(tx, [cover]);
+    heldBack.push(book);
+  }
+  return heldBack;
+}

@@ -1,0 +1,82 @@
+import { setImmediate } from "node:timers/promises";
+import { fold } from "~/common/text";
+import type { BookCard } from "~/contracts/books/shapes";
+import { areOtherVolumes, areSameVolume } from "~/server/catalogue/books/series/series-place";
+import { titleKey } from "~/server/catalogue/books/title-key";
+import { isBookVisibleTo, isInCatalogue } from "~/server/catalogue/books/visibility";
+import type { Db } from "~/server/platform/db/database";
+import { batches } from "~/server/platform/db/paging";
+import type { Site } from "~/server/platform/site";
+import type { ViewerRef } from "~/server/platform/viewer";
+import { areAlikeNames, areAlikeTitles } from "./likeness";
+
+const SHOWN = 3;
+const BOOKS_PER_TURN = 100;
+
+type Credit = Awaited<ReturnType<ReturnType<typeof credits>["execute"]>>[number];
+
+/** For each book that has any, its author's books that it may repeat and that should outlive it, best first. */
+export async function findDuplicates(db: Db, viewer: ViewerRef, ids: number[]): Promise<Map<number, number[]>> {
+  const own: Credit[] = [];
+  for (const batch of batches(ids))
+    own.push(...(await credits(db).where("book_id", "in", batch).where("position", "=", 0).execute()));
+  own.sort((a, b) => a.author_id - b.author_id);
+
+  const found = new Map<number, number[]>();
+  for (const batch of batches(own, BOOKS_PER_TURN)) {
+    const authorIds = batch.map(({ author_id }) => author_id);
+    const others = await credits(db).where("author_id", "in", authorIds).where(isBookVisibleTo(viewer)).execute();
+    for (const book of batch) {
+      const alike = others.filter(
+        (other) => other.author_id === book.author_id && bySeniority(other, book) < 0 && mayRepeat(book, other),
+      );
+      if (alike.length > 0)
+        found.set(
+          book.id,
+          alike
+            .sort(bySeniority)
+            .slice(0, SHOWN)
+            .map(({ id }) => id),
+        );
+    }
+    await setImmediate();
+  }
+  return found;
+}
+
+/** Listed books with such a title, for a book whose author is missing or misspelled. */
+export async function findUnderOtherAuthor(site: Site, book: BookCard): Promise<number[]> {
+  const author = fold(book.authors[0] ?? "");
+  return (await nearestBooks(site, book))
+    .filter(({ title }) => areAlikeTitles(titleKey(title).name, titleKey(book.title).name))
+    .filter(
+      ({ authors }) => !author || authors.length === 0 || authors.some((name) => areAlikeNames(fold(name), author)),
+    )
+    .map(({ id }) => Number(id));
+}
+
+function credits(db: Db) {
+  return db
+    .selectFrom("book_authors")
+    .innerJoin("books", "books.id", "book_id")
+    .select(["author_id", "books.id", "status", "reader_count", "work_key", "series"]);
+}
+
+function bySeniority(one: Credit, other: Credit): number {
+  return (
+    Number(isInCatalogue(other)) - Number(isInCatalogue(one)) ||
+    other.reader_count - one.reader_count ||
+    one.id - other.id
+  );
+}
+
+function mayRepeat(one: Credit, other: Credit): boolean {
+  if (one.series !== "[]" && other.series !== "[]") {
+    const [places, otherPlaces] = [JSON.parse(one.series), JSON.parse(other.series)];
+    if (areOtherVolumes(places, otherPlaces)) return false;
+    // A translation has another title and the same number.
+    if (areSameVolume(places, otherPlaces)) return true;
+  }
+  const nameOf = ({ work_key }: Credit) => work_key.slice(work_key.lastIndexOf("|") + 1);
+  return areAlikeTitles(nameOf(one), nameOf(other));
+}

@@ -1,0 +1,39 @@
+import type { Generated } from "kysely";
+import type { Flag } from "~/server/platform/db/database";
+
+declare module "~/server/platform/db/database" {
+  interface Tables {
+    /** A reader typed or imported a book that the catalogue lacked. Shelving someone else's is not bringing it. */
+    brought_books: {
+      id: Generated<number>;
+      book_id: number;
+      user_id: number;
+      /** How she named it, so that her file finds the book that she picked for that row. */
+      clue_key: string;
+      /** She gave the same title, and not only the ISBN. */
+      is_vouching: Flag;
+      state: "unmatched" | "kept" | "picked";
+    };
+    /** Those still waiting: a decision deletes the row. `fields` is JSON. */
+    book_corrections: {
+      id: Generated<number>;
+      book_id: number;
+      user_id: number;
+      created_at: number;
+      note: string;
+      fields: string;
+    };
+    /** What a librarian changed, as JSON, so that an admin can revert it. */
+    book_edits: {
+      id: Generated<number>;
+      book_id: number;
+      librarian_id: number | null;
+      /** Keeps the picture from being deleted. */
+      former_cover_hash: string | null;
+      created_at: number;
+      reverted_at: number | null;
+      old_fields: string;
+      new_fields: string;
+    };
+  }
+}
