@@ -62,6 +62,7 @@ export const book = bookCard.extend({
   ratingDistribution: z.array(z.number()),
   /** Added by a reader and not approved: only its holders and admins see it. */
   isPending: z.boolean(),
+  isOwn: z.boolean().describe("The viewer added it and nobody else holds it, so she may correct it."),
   isShared: z.boolean().describe("Not yet checked, but open to everyone signed in."),
   /** The cover is this reader's own suggestion, not yet approved. */
   isCoverSuggested: z.boolean(),

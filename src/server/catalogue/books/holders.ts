@@ -1,4 +1,5 @@
 import { type RawBuilder, sql } from "kysely";
+import type { Db } from "~/server/platform/db/database";
 import type { OrSlot } from "~/server/platform/db/slots";
 import { bookReferences } from "~/server/platform/references/declared";
 
@@ -17,6 +18,12 @@ export function isNeededByNobodyBut(userId: number): RawBuilder<boolean> {
   const isAnothers = ({ holder }: Reference) => (holder ? sql`${sql.ref(`held.${holder}`)} <> ${userId}` : sql`true`);
   const needs = bookReferences.filter(({ keepsBook }) => keepsBook).map((need) => hasRow(need, isAnothers(need)));
   return sql`not (${sql.join(needs, sql` or `)})`;
+}
+
+/** She added it, and a change to it would touch no other reader. */
+export async function isHersAlone(db: Db, bookId: number, userId: number): Promise<boolean> {
+  const hers = db.selectFrom("books").select("id").where("id", "=", bookId).where("added_by", "=", userId);
+  return Boolean(await hers.where(isNeededByNobodyBut(userId)).executeTakeFirst());
 }
 
 function hasRow({ table, column }: Reference, condition: RawBuilder<unknown>) {

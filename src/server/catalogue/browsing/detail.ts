@@ -4,6 +4,7 @@ import type { Book } from "~/contracts/books/shapes";
 import { creditsOf } from "~/server/catalogue/books/authors/credits";
 import { toCard } from "~/server/catalogue/books/cards";
 import { editionsOf, toEdition } from "~/server/catalogue/books/editions/read-editions";
+import { isHersAlone } from "~/server/catalogue/books/holders";
 import { findSuggestedCover } from "~/server/catalogue/books/suggested-cover";
 import { getVisibleBook, isInCatalogue, isSharedBook } from "~/server/catalogue/books/visibility";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
@@ -46,6 +47,7 @@ export async function getBook(db: Db, id: number, viewer: Viewer | null): Promis
     publisher: book.publisher,
     ratingDistribution: [book.ratings_1, book.ratings_2, book.ratings_3, book.ratings_4, book.ratings_5],
     isPending: !isInCatalogue(book),
+    isOwn: !isInCatalogue(book) && viewer !== null && (await isHersAlone(db, book.id, viewer.id)),
     isShared: isSharedBook(book),
     isCoverSuggested: suggestedCover !== null,
   };

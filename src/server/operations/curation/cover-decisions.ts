@@ -63,6 +63,7 @@ export async function decideCovers(db: Db, curator: ViewerRef, { ids, decision, 
     await tellSenders(tx, told.discard, NEWS.discard);
     return taken;
   });
-  for (const { image_hash } of suggestions) await releaseImage(db, image_hash);
+  for (const hash of suggestions.flatMap((taken) => [taken.image_hash, taken.replaces_hash]))
+    await releaseImage(db, hash);
   return { decided: suggestions.length };
 }

@@ -15,7 +15,7 @@ import { type BookTexts, bindBookFields, DetailFields, IdentityFields, textsOf }
 import { CoverPicker } from "./cover-picker";
 
 const NEWS = {
-  added: "Ele já está na sua biblioteca e entra na busca depois de aprovado.",
+  added: "Ele já está na sua biblioteca, e você já pode avaliá-lo e pô-lo em listas.",
   joined: "Esse livro já tinha sido enviado. Ele está na sua biblioteca.",
   listed: "Esse livro já fazia parte do catálogo. Ele está na sua biblioteca.",
 };

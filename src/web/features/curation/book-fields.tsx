@@ -1,4 +1,5 @@
 import { DESCRIPTION_MAX } from "~/contracts/curation/limits";
+import { seriesText } from "~/contracts/curation/series-text";
 import type { CuratedBook } from "~/contracts/curation/shapes";
 import { fieldError } from "~/web/core/api-errors";
 import type { Draft } from "~/web/core/draft";
@@ -12,6 +13,7 @@ export function textsOf(book: Partial<CuratedBook>) {
     subtitle: book.subtitle ?? "",
     authors: book.authors?.join("; ") ?? "",
     isbns: book.isbns?.join("; ") ?? "",
+    series: seriesText(book.series ?? []),
     categories: book.categories?.join("; ") ?? "",
     publisher: book.publisher ?? "",
     year: String(book.year ?? ""),
@@ -48,6 +50,7 @@ export function DetailFields({ bind }: Props) {
   return (
     <>
       <TextField label="Subtítulo" {...bind("subtitle")} />
+      <TextField label="Série" hint="Nome e número do volume, como Duna #2." {...bind("series")} />
       <div className="grid grid-cols-2 gap-4 sm:grid-cols-4">
         <TextField label="Editora" className="col-span-2" {...bind("publisher")} />
         <TextField label="Ano" inputMode="numeric" {...bind("year")} />

@@ -1,12 +1,17 @@
-import { useQuery } from "@tanstack/react-query";
+import { keepPreviousData, useMutation, useQuery } from "@tanstack/react-query";
 import { CheckCheck } from "lucide-react";
 import { Link } from "react-router";
 import type { BookDecision } from "~/contracts/curation/limits";
-import type { CuratedBook } from "~/contracts/curation/shapes";
+import type { CuratedBook, QueuedBook } from "~/contracts/curation/shapes";
 import { useAddress } from "~/web/core/address";
+import { AddressSearch } from "~/web/ui/address-search";
+import { Button } from "~/web/ui/button";
+import { Checkbox } from "~/web/ui/fields";
 import { PagedView } from "~/web/ui/paged-view";
 import { EmptyState } from "~/web/ui/states";
+import { toast, toastFailure } from "~/web/ui/toast";
 import { api } from "./api";
+import { ApproveMostHeld } from "./approve-most-held";
 import { BookActions } from "./book-actions";
 import { BookSummary } from "./book-summary";
 import { DecisionList } from "./decision-list";
@@ -28,35 +33,88 @@ const QUEUES = {
 };
 
 export function BookQueue({ status }: { status: keyof typeof QUEUES }) {
-  const query = useQuery(queueQuery(status, useAddress().page));
+  const address = useAddress();
+  const q = address.get("q");
+  const only = address.get("duplicatas") ? "duplicates" : undefined;
+  const query = useQuery({ ...queueQuery({ status, q, only, page: address.page }), placeholderData: keepPreviousData });
   const { empty, decisions } = QUEUES[status];
   return (
-    <PagedView
-      query={query}
-      errorText="Erro ao carregar livros."
-      empty={<EmptyState icon={CheckCheck}>{empty}</EmptyState>}
-    >
-      {({ items }) => (
-        <DecisionList
-          entries={items.map((book) => ({ id: book.id, name: book.title, content: <QueuedBook book={book} /> }))}
-          {...decisions}
-        />
-      )}
-    </PagedView>
+    <>
+      <div className="mb-4 flex flex-wrap items-center gap-x-4 gap-y-2">
+        <AddressSearch label="Buscar por título, autor ou ISBN" className="min-w-64 flex-1" />
+        {status === "pending" && (
+          <>
+            <Checkbox
+              label="Só prováveis duplicatas"
+              checked={Boolean(only)}
+              onChange={() => address.set({ duplicatas: only ? "" : 1 })}
+            />
+            <ApproveMostHeld />
+          </>
+        )}
+      </div>
+      <PagedView
+        query={query}
+        errorText="Erro ao carregar livros."
+        empty={
+          <EmptyState icon={CheckCheck}>{q || only ? "Nenhum livro da fila com esses filtros." : empty}</EmptyState>
+        }
+      >
+        {({ items }) => (
+          <DecisionList
+            entries={items.map((book) => ({ id: book.id, name: book.title, content: <Waiting book={book} /> }))}
+            {...decisions}
+          />
+        )}
+      </PagedView>
+    </>
   );
 }
 
-function QueuedBook({ book }: { book: CuratedBook }) {
+function Waiting({ book }: { book: QueuedBook }) {
   return (
-    <div className="grid grid-cols-[minmax(0,1fr)_auto] items-center gap-x-2 gap-y-1">
-      <Link to={`/livro/${book.id}`} className="max-sm:col-span-2">
-        <BookSummary book={book} />
+    <>
+      <div className="grid grid-cols-[minmax(0,1fr)_auto] items-center gap-x-3 sm:grid-cols-[minmax(0,1fr)_auto_auto]">
+        <Link to={`/livro/${book.id}`} className="max-sm:col-span-2">
+          <BookSummary book={book} />
+        </Link>
+        <div className="sm:max-w-56">
+          <SentBy person={book.addedBy} />
+        </div>
+        <BookActions book={book} />
+      </div>
+      {book.description && <p className="reading mt-2 line-clamp-4 max-w-3xl text-sm">{book.description}</p>}
+      {book.duplicates.map((other) => (
+        <Duplicate key={other.id} book={book} other={other} />
+      ))}
+    </>
+  );
+}
+
+function Duplicate({ book, other }: { book: CuratedBook; other: CuratedBook }) {
+  const merge = useMutation({
+    mutationFn: () => api("POST /curation/books/:id/merge", { params: { id: book.id }, body: { intoId: other.id } }),
+    onSuccess: () => toast.success("Livros mesclados."),
+    onError: toastFailure("Falha ao mesclar os livros."),
+  });
+  return (
+    <div className="mt-2 flex flex-wrap items-center gap-x-3 gap-y-2 rounded-xl bg-sunken p-3">
+      <p className="w-full font-semibold text-sm">
+        {other.status === "listed" ? "Pode ser este, do catálogo" : "Pode ser este, também fora do catálogo"}
+      </p>
+      <Link to={`/livro/${other.id}`} className="min-w-48 flex-1">
+        <BookSummary book={other} />
       </Link>
-      {book.description && (
-        <p className="reading col-span-2 mt-2 line-clamp-4 max-w-3xl text-sm sm:order-1">{book.description}</p>
-      )}
-      <div className="sm:order-2">{book.addedBy && <SentBy person={book.addedBy} />}</div>
-      <BookActions book={book} />
+      <Button
+        variant="secondary"
+        size="sm"
+        aria-label={`Mesclar a este: ${other.title}`}
+        aria-keyshortcuts="m"
+        disabled={merge.isPending}
+        onClick={() => merge.mutate()}
+      >
+        Mesclar a este
+      </Button>
     </div>
   );
 }

@@ -5,15 +5,17 @@ import { Button, ButtonLink } from "~/web/ui/button";
 import { lazyPart } from "~/web/ui/lazy-part";
 import { useOpener } from "~/web/ui/opener";
 
+const CorrectBookDialog = lazyPart(() => import("./correct-book-dialog"));
 const SuggestCoverDialog = lazyPart(() => import("./suggest-cover-dialog"));
 
 /** `isCoverSuggested`: the cover on show is the reader's own suggestion, still waiting. */
 export function BookTools({ book }: { book: Book & { isCoverSuggested?: boolean } }) {
-  const { isAdmin } = useSession();
+  const { isLibrarian } = useSession();
   const opener = useOpener();
+  const corrector = useOpener();
   return (
     <>
-      {isAdmin ? (
+      {isLibrarian ? (
         <ButtonLink to={`/admin/livros?editar=${book.id}`} variant="ghost" size="sm">
           <Pencil size={16} />
           Editar livro
@@ -26,6 +28,13 @@ export function BookTools({ book }: { book: Book & { isCoverSuggested?: boolean 
           </Button>
         )
       )}
+      {!isLibrarian && (
+        <Button variant="ghost" size="sm" {...corrector.button}>
+          <Pencil size={16} />
+          {book.isOwn ? "Corrigir livro" : "Sugerir correção"}
+        </Button>
+      )}
+      {corrector.show(<CorrectBookDialog book={book} onClose={corrector.close} />)}
       {opener.show(<SuggestCoverDialog bookId={book.id} onClose={opener.close} />)}
     </>
   );

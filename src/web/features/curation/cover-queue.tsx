@@ -4,6 +4,7 @@ import { Link } from "react-router";
 import type { CoverSuggestion } from "~/contracts/curation/shapes";
 import { useAddress } from "~/web/core/address";
 import { Badge } from "~/web/ui/badge";
+import { BookCover } from "~/web/ui/book-cover";
 import { PagedView } from "~/web/ui/paged-view";
 import { EmptyState } from "~/web/ui/states";
 import { api } from "./api";
@@ -52,7 +53,12 @@ function Suggestion({ cover, book, user }: CoverSuggestion) {
         </Link>
         <p className="truncate text-sm">{book.authors[0] ?? "Autor desconhecido"}</p>
         <SentBy person={user} />
-        {book.cover && <Badge>Já tem outra capa</Badge>}
+        {book.cover && (
+          <div className="flex items-center gap-2">
+            <BookCover book={book} className="w-12 shrink-0" />
+            <Badge>Já tem outra capa</Badge>
+          </div>
+        )}
       </div>
     </div>
   );

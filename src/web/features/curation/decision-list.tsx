@@ -4,6 +4,7 @@ import { countOf, formatNumber } from "~/common/numbers";
 import { Button } from "~/web/ui/button";
 import { Checkbox } from "~/web/ui/fields";
 import { toast, toastFailure } from "~/web/ui/toast";
+import { useQueueKeys } from "./queue-keys";
 import { DECISION_FAILED, ReasonDialog } from "./reason-dialog";
 
 type Decide = (ids: string[], reason?: string) => Promise<{ decided: number }>;
@@ -31,11 +32,20 @@ export function DecisionList({ entries, approveLabel = "Aprovar", onApprove, onR
     setRejecting(false);
   }
   const approve = useMutation({
-    mutationFn: () => onApprove(ids),
+    mutationFn: (chosen: string[]) => onApprove(chosen),
     onSuccess: finish,
     onError: toastFailure(DECISION_FAILED),
   });
   const reject = useMutation({ mutationFn: (decide: () => ReturnType<Decide>) => decide(), onSuccess: finish });
+
+  const tickedOr = (row: number) => (ids.length > 0 ? ids : allIds.slice(row, row + 1));
+  const keys = useQueueKeys({
+    a: (row) => approve.isPending || approve.mutate(tickedOr(row)),
+    r(row) {
+      setTicked(tickedOr(row));
+      setRejecting(true);
+    },
+  });
 
   const isIdle = ids.length === 0 || approve.isPending;
   return (
@@ -47,18 +57,21 @@ export function DecisionList({ entries, approveLabel = "Aprovar", onApprove, onR
             Recusar
           </Button>
         )}
-        <Button size="sm" disabled={isIdle} onClick={() => approve.mutate()}>
+        <Button size="sm" disabled={isIdle} onClick={() => approve.mutate(ids)}>
           {ids.length > 0 ? `${approveLabel} ${formatNumber(ids.length)}` : approveLabel}
         </Button>
       </div>
-      <ul>
+      <p className="px-4 pb-2 text-muted text-sm max-md:hidden">
+        Na caixa de uma linha: ↑ e ↓ mudam de linha, espaço marca, A aprova, R recusa e M mescla à primeira duplicata.
+      </p>
+      <ul {...keys}>
         {entries.map(({ id, name, content }) => (
           <li key={id} className="flex items-start border-line border-t py-4 pr-4">
             <label className="cursor-pointer self-stretch px-4 pt-6">
               <input
                 type="checkbox"
                 aria-label={`Selecionar ${name}`}
-                className="size-5 accent-accent"
+                className="size-5 scroll-my-48 accent-accent"
                 checked={ids.includes(id)}
                 onChange={({ target }) =>
                   setTicked(target.checked ? [...ids, id] : ids.filter((other) => other !== id))

@@ -8,14 +8,27 @@ export const booksQuery = (query: { q: string; page?: number; limit?: number }) 
     placeholderData: keepPreviousData,
   });
 
-export const queueQuery = (status: "pending" | "rejected", page: number) =>
+export const queueQuery = (query: {
+  status: "pending" | "rejected";
+  page?: number;
+  limit?: number;
+  q?: string;
+  minHolders?: number;
+  only?: "duplicates";
+}) =>
   queryOptions({
-    queryKey: ["book-queue", status, page],
-    queryFn: ({ signal }) => api("GET /curation/queue", { query: { status, page }, signal }),
+    queryKey: ["book-queue", query],
+    queryFn: ({ signal }) => api("GET /curation/queue", { query, signal }),
   });
 
 export const coversQuery = (page: number) =>
   queryOptions({
     queryKey: ["cover-queue", page],
     queryFn: ({ signal }) => api("GET /curation/covers", { query: { page }, signal }),
+  });
+
+export const correctionsQuery = (page: number) =>
+  queryOptions({
+    queryKey: ["correction-queue", page],
+    queryFn: ({ signal }) => api("GET /curation/corrections", { query: { page }, signal }),
   });

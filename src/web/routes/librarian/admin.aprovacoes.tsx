@@ -3,7 +3,10 @@ import { PrivatePage } from "~/web/ui/private-page";
 
 export default function ApprovalsPage() {
   return (
-    <PrivatePage title="Aprovações" lead="Livros e capas enviados por leitores. Quem enviou é avisado da decisão.">
+    <PrivatePage
+      title="Aprovações"
+      lead="Livros, capas e correções enviados por leitores. Quem enviou é avisado da decisão."
+    >
       <Approvals />
     </PrivatePage>
   );

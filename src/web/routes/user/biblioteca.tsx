@@ -1,5 +1,6 @@
 import { useAddress } from "~/web/core/address";
 import { useSession } from "~/web/core/session";
+import { UnmatchedNotice } from "~/web/features/curation/unmatched-notice";
 import { Library } from "~/web/features/library/library";
 import { LibraryTabs } from "~/web/features/library/library-tabs";
 import { PrivatePage } from "~/web/ui/private-page";
@@ -13,6 +14,7 @@ export default function LibraryPage() {
     <PrivatePage title={title} lead={ownerId && "Somente leitura. As anotações privadas não aparecem aqui."}>
       {!ownerId && <LibraryTabs />}
       <Library key={ownerId} ownerId={ownerId} />
+      {!ownerId && <UnmatchedNotice />}
     </PrivatePage>
   );
 }

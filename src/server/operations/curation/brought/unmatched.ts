@@ -11,6 +11,7 @@ import { transact } from "~/server/platform/db/transact";
 import { conflict, invalid, notFound } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
 import type { ViewerRef } from "~/server/platform/viewer";
+import { likelyMatches } from "../reader-books";
 import { moveHoldings } from "./move-holdings";
 
 /** A book by an author of the catalogue is the likeliest to be there under another title. */
@@ -31,7 +32,8 @@ export async function listUnmatched(site: Site, userId: number, paging: Paging) 
     .offset((paging.page - 1) * paging.limit)
     .execute();
   const items: UnmatchedBook[] = [];
-  for (const book of rows.map(toCard)) items.push({ book, nearest: await nearestBooks(site, book) });
+  for (const book of rows.map(toCard))
+    items.push({ book, nearest: await likelyMatches(site, { title: book.title, authors: book.authors }) });
   return { items, ...pageInfo(paging, total) };
 }
 

@@ -1,6 +1,6 @@
 import type { BookInput } from "~/contracts/curation/shapes";
 import { markAsEdited } from "~/server/catalogue/books/curated";
-import { isNeededByNobodyBut } from "~/server/catalogue/books/holders";
+import { isHersAlone } from "~/server/catalogue/books/holders";
 import { matchBooks } from "~/server/catalogue/books/identity";
 import { lockCatalogue } from "~/server/catalogue/books/revision";
 import type { BookFields, StoredBook } from "~/server/catalogue/books/stored-books";
@@ -39,7 +39,7 @@ export async function correctBook(
     if (changed.length === 0 && !cover) throw invalid("note", "Mude ao menos um campo antes de enviar.");
     const change = pickFields(fields, changed);
     const coverHash = cover && (await storeImage(tx, cover));
-    if (await isHersAlone(tx, viewer.id, book))
+    if (!isInCatalogue(book) && (await isHersAlone(tx, book.id, viewer.id)))
       return applyToOwnBook(site, tx, viewer.id, book, { ...change, coverHash });
 
     await refuseTakenIsbns(tx, change.isbns, book.id);
@@ -47,13 +47,6 @@ export async function correctBook(
     if (coverHash) await saveSuggestion(tx, viewer.id, book, coverHash);
     return { bookId: String(book.id), outcome: "suggested" as const };
   });
-}
-
-/** Once others hold it, a change could turn their book into another. */
-async function isHersAlone(tx: Db, userId: number, book: StoredBook): Promise<boolean> {
-  if (book.addedBy !== userId || isInCatalogue(book)) return false;
-  const alone = tx.selectFrom("books").select("id").where("id", "=", book.id).where(isNeededByNobodyBut(userId));
-  return Boolean(await alone.executeTakeFirst());
 }
 
 async function applyToOwnBook(site: Site, tx: Db, userId: number, book: StoredBook, change: Partial<BookFields>) {

@@ -8,6 +8,7 @@ import type { Db } from "~/server/platform/db/database";
 import { batches } from "~/server/platform/db/paging";
 import type { Site } from "~/server/platform/site";
 import type { ViewerRef } from "~/server/platform/viewer";
+import { likelyMatches } from "../reader-books";
 import { areAlikeNames, areAlikeTitles } from "./likeness";
 
 const SHOWN = 3;
@@ -47,7 +48,7 @@ export async function findDuplicates(db: Db, viewer: ViewerRef, ids: number[]): 
 /** Listed books with such a title, for a book whose author is missing or misspelled. */
 export async function findUnderOtherAuthor(site: Site, book: BookCard): Promise<number[]> {
   const author = fold(book.authors[0] ?? "");
-  return (await nearestBooks(site, book))
+  return (await likelyMatches(site, { title: book.title, authors: book.authors }))
     .filter(({ title }) => areAlikeTitles(titleKey(title).name, titleKey(book.title).name))
     .filter(
       ({ authors }) => !author || authors.length === 0 || authors.some((name) => areAlikeNames(fold(name), author)),
