@@ -33,7 +33,13 @@ export function UnmatchedBooks() {
       {({ items, total }) => (
         <>
           <div className="mb-4 flex flex-wrap items-center justify-between gap-2">
-            <p className="text-muted">{`${countOf(total, "livro")} para conferir`}</p>
+            <div className="max-w-2xl">
+              <h2 className="section-title">{`${countOf(total, "livro")} para conferir`}</h2>
+              <p className="mt-1 text-muted">
+                Não os achamos no catálogo, mas eles já estão na sua biblioteca. Se algum está lá com outro nome,
+                escolha-o: leituras, notas e review vão junto. Dá para fazer isso depois, pela biblioteca.
+              </p>
+            </div>
             <Button variant="secondary" size="sm" {...everything.button}>
               Manter todos como novos
             </Button>

@@ -22,7 +22,15 @@ const TITLES: Record<ImportStatus, string> = {
   undone: "Importação desfeita",
 };
 
-export function ImportProgress({ id, question }: { id: string; question: ReactNode }) {
+export function ImportProgress({
+  id,
+  question,
+  afterwards,
+}: {
+  id: string;
+  question: ReactNode;
+  afterwards: ReactNode;
+}) {
   const client = useQueryClient();
   const query = useQuery(importQuery(id));
   const status = query.data?.status;
@@ -32,10 +40,10 @@ export function ImportProgress({ id, question }: { id: string; question: ReactNo
   }, [client, status]);
 
   return (
-    <div className="max-w-2xl">
+    <div>
       <QueryView query={query} errorText="Erro ao carregar a importação.">
         {(current) => (
-          <div className="space-y-5">
+          <div className="max-w-2xl space-y-5">
             <StepTitle key={current.status}>{TITLES[current.status]}</StepTitle>
             <p className="text-muted wrap-anywhere">{current.fileName}</p>
             <Outcome current={current} />
@@ -50,6 +58,7 @@ export function ImportProgress({ id, question }: { id: string; question: ReactNo
           </div>
         )}
       </QueryView>
+      {status === "done" && <div className="mt-12">{afterwards}</div>}
     </div>
   );
 }

@@ -18,7 +18,7 @@ import { SourceGuide } from "./source-guide";
 type Upload = ReadingOptions & { file: File };
 
 /** Choose a file, check the preview, watch it land. A confirmed import is in the address, so a reload finds it. */
-export function ShelfImporter({ question }: { question: ReactNode }) {
+export function ShelfImporter({ question, afterwards }: { question: ReactNode; afterwards: ReactNode }) {
   const address = useAddress();
   const [shown, setShown] = useState<{ preview: ShelfImport; sent: Upload }>();
   const upload = useMutation({
@@ -36,7 +36,7 @@ export function ShelfImporter({ question }: { question: ReactNode }) {
   };
 
   const id = address.get("id");
-  if (id) return <ImportProgress key={id} id={id} question={question} />;
+  if (id) return <ImportProgress key={id} id={id} question={question} afterwards={afterwards} />;
   if (shown) {
     return (
       <ImportPreview

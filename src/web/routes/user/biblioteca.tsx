@@ -1,6 +1,6 @@
 import { useAddress } from "~/web/core/address";
 import { useSession } from "~/web/core/session";
-import { UnmatchedNotice } from "~/web/features/curation/unmatched-notice";
+import { UnmatchedLink } from "~/web/features/curation/unmatched-link";
 import { Library } from "~/web/features/library/library";
 import { LibraryTabs } from "~/web/features/library/library-tabs";
 import { PrivatePage } from "~/web/ui/private-page";
@@ -11,10 +11,13 @@ export default function LibraryPage() {
   const ownerId = askedId && askedId !== user?._id ? askedId : undefined;
   const title = ownerId ? `Biblioteca do Usuário ${ownerId}` : "Minha Biblioteca";
   return (
-    <PrivatePage title={title} lead={ownerId && "Somente leitura. As anotações privadas não aparecem aqui."}>
+    <PrivatePage
+      title={title}
+      actions={!ownerId && <UnmatchedLink />}
+      lead={ownerId && "Somente leitura. As anotações privadas não aparecem aqui."}
+    >
       {!ownerId && <LibraryTabs />}
       <Library key={ownerId} ownerId={ownerId} />
-      {!ownerId && <UnmatchedNotice />}
     </PrivatePage>
   );
 }

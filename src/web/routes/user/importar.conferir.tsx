@@ -4,10 +4,7 @@ import { PrivatePage } from "~/web/ui/private-page";
 
 export default function UnmatchedBooksPage() {
   return (
-    <PrivatePage
-      title="Conferir livros importados"
-      lead="Eles já estão na sua biblioteca. Se algum está no catálogo com outro nome, escolha-o: leituras, notas e review vão junto."
-    >
+    <PrivatePage title="Conferir livros importados">
       <LibraryTabs />
       <UnmatchedBooks />
     </PrivatePage>

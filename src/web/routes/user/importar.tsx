@@ -1,3 +1,4 @@
+import { UnmatchedBooks } from "~/web/features/curation/unmatched-books";
 import { LibraryTabs } from "~/web/features/library/library-tabs";
 import { PublicRatingsQuestion } from "~/web/features/library/public-ratings";
 import { ShelfImporter } from "~/web/features/shelf-import/shelf-importer";
@@ -7,7 +8,7 @@ export default function ImportPage() {
   return (
     <PrivatePage title="Importar e exportar">
       <LibraryTabs />
-      <ShelfImporter question={<PublicRatingsQuestion />} />
+      <ShelfImporter afterwards={<UnmatchedBooks />} question={<PublicRatingsQuestion />} />
     </PrivatePage>
   );
 }

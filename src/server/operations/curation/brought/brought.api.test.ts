@@ -72,7 +72,7 @@ test("an import keeps additional authors, and joins co-authors in any order but 
     "Belas maldições,Neil Gaiman,Terry Pratchett",
     "Poemas,T. S. Eliot,Ivan Junqueira",
   );
-  expect((await rowsOf(db, "books")).map(({ authors }) => JSON.parse(authors))).toEqual([
+  expect((await rowsOf(db, "books")).sort((a, b) => a.id - b.id).map(({ authors }) => JSON.parse(authors))).toEqual([
     ["Terry Pratchett", "Neil Gaiman", "Fábio Fernandes"],
     ["Ivan Junqueira"],
     ["T. S. Eliot", "Ivan Junqueira"],
@@ -94,7 +94,10 @@ test("picking the catalogue's book moves all that is hers, leaves other readers 
   const { items } = (await ana.get("/unmatched-books")).body;
   expect(items).toMatchObject([{ book: { title: "Brás Cubas" }, nearest: [{ id: bookId }] }, { nearest: [] }]);
   const [from, other] = items.map((item) => item.book.id);
-  const entryOf = async (one, id) => (await one.get("/library-items")).body.items.find((item) => item.bookId === id);
+  const entryOf = async (one, id) => {
+    const { _id } = (await one.get("/library-items")).body.items.find((item) => item.bookId === id);
+    return (await one.get(`/library-items/${_id}`)).body.item;
+  };
   const { _id, note, tags, rating, readings } = await entryOf(ana, from);
   const { list } = (await ana.post("/lists", { title: "Clássicos", bookId: from })).body;
 

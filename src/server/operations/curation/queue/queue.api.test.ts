@@ -34,7 +34,7 @@ test("likely duplicates are slips, longer titles and translations, and never oth
     [{ title: "Dom Casmurro com notas", authors: "Machado de Assis" }, [casmurro]],
     [{ title: "Dune", authors: "Frank Herbert", series: "Dune #1" }, [duna]],
     [{ title: "Cantos a beiramar" }, [waiting]],
-    [{ title: "Dom Casmurro", authors: "Machado de Asis" }, [casmurro]],
+    [{ title: "Dom Casmurro", authors: "Machado de Assim" }, [casmurro]],
     [{ title: "Dom Casmurro", authors: "Ivan Jaf" }, []],
     [{ title: "Filhos de Duna", authors: "Frank Herbert" }, []],
     [{ title: "Fullmetal Alchemist, vol. 3", authors: "Hiromu Arakawa" }, []],
