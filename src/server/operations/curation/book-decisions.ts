@@ -11,8 +11,7 @@ import { holdBackUnchecked } from "./brought/self-listing";
 import { curateBooks } from "./edits/curate-books";
 import { lockBooks } from "./locked-books";
 import { waitingBooks } from "./queue/queue";
-import type { Contribution } from "./tell-senders";
-import { tellSenders, type Wording } from "./tell-senders";
+import { type Contribution, tellSenders, type Wording } from "./tell-senders";
 import { quoted, withReason } from "./wording";
 
 const VERBS: Record<BookDecision, string> = {

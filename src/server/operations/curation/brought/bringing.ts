@@ -3,10 +3,8 @@ import { fold } from "~/common/text";
 import { seriesText } from "~/contracts/curation/series-text";
 import { matchBooks } from "~/server/catalogue/books/identity";
 import { isInCatalogue } from "~/server/catalogue/books/visibility";
-import type { BookClue } from "~/server/catalogue/books/work-identity";
-import type { Db, Tables } from "~/server/platform/db/database";
-import { flag } from "~/server/platform/db/database";
-import { identify } from "~/server/catalogue/books/work-identity";
+import { type BookClue, identify } from "~/server/catalogue/books/work-identity";
+import { type Db, flag, type Tables } from "~/server/platform/db/database";
 import { listVouchedBooks } from "./self-listing";
 
 /** Call it holding the catalogue's lock, once the reader holds the books. Listed ones are passed over. */

@@ -1,22 +1,18 @@
 import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
 import { lockCatalogue } from "~/server/catalogue/books/revision";
-import type { BookFields } from "~/server/catalogue/books/stored-books";
-import { loadBooks } from "~/server/catalogue/books/stored-books";
+import { type BookFields, loadBooks } from "~/server/catalogue/books/stored-books";
 import { isOfVisibleBook } from "~/server/catalogue/books/visibility";
 import { toPerson } from "~/server/people/accounts/users";
 import { recordAdminAction } from "~/server/platform/audit/record";
-import type { Db } from "~/server/platform/db/database";
-import { isoTime } from "~/server/platform/db/database";
-import type { Paging } from "~/server/platform/db/paging";
-import { countRows, pageInfo, readPage } from "~/server/platform/db/paging";
+import { type Db, isoTime } from "~/server/platform/db/database";
+import { countRows, type Paging, pageInfo, readPage } from "~/server/platform/db/paging";
 import { transact } from "~/server/platform/db/transact";
 import type { ViewerRef } from "~/server/platform/viewer";
 import { refuseTakenIsbns } from "../edit";
 import { curateBooks } from "../edits/curate-books";
 import { describeChanges, FIELD_NAMES, fieldsOf } from "../edits/field-changes";
 import { lockBook } from "../locked-books";
-import type { Contribution, Wording } from "../tell-senders";
-import { tellSenders } from "../tell-senders";
+import { type Contribution, tellSenders, type Wording } from "../tell-senders";
 import { quoted, withReason } from "../wording";
 
 const NEWS: Record<"approve" | "reject", Wording> = {

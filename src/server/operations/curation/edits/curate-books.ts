@@ -1,7 +1,5 @@
-import type { StoredBook } from "~/server/catalogue/books/stored-books";
-import { loadBooks } from "~/server/catalogue/books/stored-books";
-import type { BookChange } from "~/server/catalogue/books/update-books";
-import { updateBooks } from "~/server/catalogue/books/update-books";
+import { loadBooks, type StoredBook } from "~/server/catalogue/books/stored-books";
+import { type BookChange, updateBooks } from "~/server/catalogue/books/update-books";
 import { recountListsHolding } from "~/server/community/lists/list-books";
 import type { Db } from "~/server/platform/db/database";
 import type { ViewerRef } from "~/server/platform/viewer";

@@ -1,15 +1,12 @@
 import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
-import type { Edition } from "~/server/catalogue/books/editions/edition";
-import { isbnsOf } from "~/server/catalogue/books/editions/edition";
+import { type Edition, isbnsOf } from "~/server/catalogue/books/editions/edition";
 import { lockCatalogue } from "~/server/catalogue/books/revision";
 import type { BookFields, StoredBook } from "~/server/catalogue/books/stored-books";
 import { updateBooks } from "~/server/catalogue/books/update-books";
 import { toPerson } from "~/server/people/accounts/users";
 import { recordAdminAction } from "~/server/platform/audit/record";
-import type { Db } from "~/server/platform/db/database";
-import { isoTime } from "~/server/platform/db/database";
-import type { Paging } from "~/server/platform/db/paging";
-import { countRows, pageInfo, readPage } from "~/server/platform/db/paging";
+import { type Db, isoTime } from "~/server/platform/db/database";
+import { countRows, type Paging, pageInfo, readPage } from "~/server/platform/db/paging";
 import { transact } from "~/server/platform/db/transact";
 import { conflict, notFound } from "~/server/platform/errors";
 import { releaseImage } from "~/server/platform/images/store";
