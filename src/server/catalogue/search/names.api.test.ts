@@ -27,7 +27,7 @@ test("a series comes in reading order, and a number picks its volume", async () 
 test("a work comes once under any of its titles, and an author under any spelling", async () => {
   const { search, titles, ids, admin, drainTasks } = await siteWith([
     by("O Sol É para Todos", {
-      original_title: "To Kill a Mockingbird",
+      originalTitle: "To Kill a Mockingbird",
       editions: [
         { isbn13: "9788535932430", title: "O Sol É para Todos" },
         { isbn13: "9780141973821", title: "Mataram a Cotovia" },
