@@ -13,6 +13,13 @@ import { summarise } from "./summaries";
 
 /** Enough for the first five pages. */
 const LATEST_AUTHORS = 50;
+const FEW_FOLLOWS = 100;
+
+/** Where she follows few, the queries name them, so that her kept feed outlasts what anyone else does. */
+interface Follower {
+  readerId: number;
+  followedIds?: number[];
+}
 
 interface Stock {
   staleIds: number[];
@@ -36,7 +43,7 @@ async function entriesIn(db: Db, readerId: number, { staleIds, latest }: Stock, 
     throw invalid("page", `O feed mostra os ${formatNumber(FEED_DEPTH_MAX)} itens mais novos e os mais antigos.`);
   }
   const isNearTop = !window.fromEnd && depth <= LATEST_AUTHORS;
-  const leaders = isNearTop ? latest.slice(0, depth) : await leadersOf(db, readerId, depth, window.fromEnd);
+  const leaders = isNearTop ? latest.slice(0, depth) : await leadersOf(db, { readerId }, depth, window.fromEnd);
   const authors = [...leaders.map((leader) => leader.user_id), ...staleIds];
   // Each leader has an entry at their instant, so nothing beyond the last leader's can be on the page.
   const bound = leaders[depth - 1]?.at ?? (window.fromEnd ? Number.MAX_SAFE_INTEGER : 0);
@@ -45,9 +52,11 @@ async function entriesIn(db: Db, readerId: number, { staleIds, latest }: Stock, 
 
 /** The total, who posted last, and the authors whose summaries wait for a refresh, counted from their entries. */
 async function takeStock(db: Db, readerId: number) {
+  const ids = (await someFollowedBy(db, readerId)).map((row) => row.followed_id);
+  const follower = { readerId, followedIds: ids.length <= FEW_FOLLOWS ? ids : undefined };
   const [[{ fresh, stale } = {}], latest] = await Promise.all([
-    summariesOf(db, readerId),
-    leadersOf(db, readerId, LATEST_AUTHORS, false),
+    summariesOf(db, follower),
+    leadersOf(db, follower, LATEST_AUTHORS, false),
   ]);
   const recounted = stale ? await summarise(db, stale.split(",").map(Number)) : [];
   return {
@@ -57,17 +66,26 @@ async function takeStock(db: Db, readerId: number) {
   };
 }
 
-const summariesOf = compiledOnce((db, readerId: Slot<number>) =>
-  followedBy(db, readerId).select([
+const someFollowedBy = compiledOnce((db, readerId: Slot<number>) =>
+  db
+    .selectFrom("follows")
+    .select("followed_id")
+    .where("follower_id", "=", readerId)
+    .limit(FEW_FOLLOWS + 1),
+);
+
+const summariesOf = compiledOnce((db, follower: Slot<Follower>) =>
+  followedBy(db, follower).select([
     sql<number | null>`sum(entry_count) filter (where is_stale = 0)`.as("fresh"),
     sql<string | null>`string_agg(cast(user_id as text), ',') filter (where is_stale = 1)`.as("stale"),
   ]),
 );
 
-const leadersOf = compiledOnce((db, readerId: Slot<number>, depth: Slot<number>, fromEnd: boolean) =>
-  followedBy(db, readerId)
+const leadersOf = compiledOnce((db, follower: Slot<Follower>, depth: Slot<number>, fromEnd: boolean) =>
+  followedBy(db, follower)
     .select(["user_id", fromEnd ? "oldest_at as at" : "newest_at as at"])
-    .where("is_stale", "=", 0)
+    // A literal, or SQLite would plan the query anew each time, to see whether the index of stale rows fits.
+    .where("is_stale", "=", sql.lit(0))
     .where("entry_count", ">", 0)
     .orderBy(sortedBy(fromEnd, "at", "user_id"))
     .limit(depth),
@@ -97,8 +115,12 @@ function sortedBy(fromEnd: boolean, ...columns: string[]) {
   return sql.raw(columns.map((column) => `${column} ${fromEnd ? "asc" : "desc"}`).join());
 }
 
-function followedBy(db: Db, readerId: Slot<number>) {
-  const follows = db.selectFrom("follows").innerJoin("feed_authors", "user_id", "followed_id");
+function followedBy(db: Db, { readerId, followedIds }: Slot<Follower>) {
+  const follows = db
+    .selectFrom("follows")
+    .innerJoin("feed_authors", "user_id", "followed_id")
+    .where("follower_id", "=", readerId);
+  if (followedIds) return follows.where("user_id", "in", followedIds);
   // Always true, but it has SQLite walk both tables in key order, which is quicker than jumping about.
-  return follows.where("follower_id", "=", readerId).where("followed_id", ">", 0);
+  return follows.where("followed_id", ">", 0);
 }

@@ -39,9 +39,18 @@ export function equalitiesIn(condition: Outline): [string, string[]][] {
         [left, [right]],
         [right, [left]],
       ];
+    if (right[0] === "select") return valuesSelectedBy(right).map((values) => [left, values]);
     return [[left, right.filter((item) => item !== ",").map(String)]];
   });
 }
+
+/** For `select a from t where a in (b, c)`, the list that all it gives must come from. */
+function valuesSelectedBy([, column, from, , where, ...condition]: Outline): string[][] {
+  const equalities = from === "from" && where === "where" ? equalitiesIn(condition) : [];
+  return equalities.flatMap(([left, values]) => (left === column && values.every(isParameter) ? [values] : []));
+}
+
+export const isParameter = (word: string) => /^\$\d+$/.test(word);
 
 /** The plain columns that a `select` gives, each as written and with its name in the result. */
 export function outputsOf(outline: Outline): { source: string; name: string }[] {

@@ -20,6 +20,8 @@ test.each([
   ["select id from books union all select id from books where id = ?", ["books", "books.id:0"]],
   ["select 1 from books where exists (select 1 from books where books.id = ?)", ["books", "books.id:0"]],
   ["select 1 from books where id = ? and exists (select 1 from books)", ["books.id:0", "books"]],
+  ["select 1 from reviews where book_id in (select id from books where id = ?)", ["reviews.book_id:0", "books.id:0"]],
+  ["select 1 from books where id in (select book_id from reviews where id = ?)", ["books", "reviews.id:0"]],
 ])("an equality narrows only the rows that it binds: %s", (sql, scopes) => {
   expect(scopesOf(sql)).toEqual(scopes);
 });
@@ -47,6 +49,7 @@ test.each([
 
 test("a read minds the columns that it names, and new rows unless it reaches them by a reference", () => {
   expect(mindsOf("select count(*) from books where title = ?")).toEqual(["+ - title"]);
+  expect(mindsOf("select * from (select title from books) as found")).toEqual(["+ - title"]);
   expect(mindsOf("select * from books")).toEqual(["+ - id title reader_count order"]);
   expect(mindsOf("select reviews.*, title from reviews join books on books.id = reviews.book_id")).toEqual([
     "+ - id book_id user_id text",

@@ -1,5 +1,14 @@
 import { ADDED, type Columns, KEY_COLUMN, REMOVED } from "../db/changes";
-import { columnOf, equalitiesIn, type Outline, outlineOf, outputsOf, splitBefore, wordsIn } from "./sql-outline";
+import {
+  columnOf,
+  equalitiesIn,
+  isParameter,
+  type Outline,
+  outlineOf,
+  outputsOf,
+  splitBefore,
+  wordsIn,
+} from "./sql-outline";
 
 /** One mention of a table in a query. */
 export interface TableRead {
@@ -22,8 +31,6 @@ const CLAUSE = /^(select|from|left|inner|cross|join|where|group|having|window|or
 export function tableReadsOf(sql: string, columns: Columns): TableRead[] {
   const outline = outlineOf(sql);
   const words = new Set(wordsIn(outline));
-  const usedNames = new Set([...words].map(columnOf));
-  const hasAnyStar = [...words].some((word) => word.endsWith("*") && !columns.has(word.slice(0, -2)));
   // Outer joins to the right, and columns named like a clause, would mislead what follows.
   const isUsual =
     !words.has("right") && !words.has("full") && !sql.match(/(?<=")\w+(?=")/g)?.some((name) => CLAUSE.test(name));
@@ -34,7 +41,7 @@ export function tableReadsOf(sql: string, columns: Columns): TableRead[] {
   function visit(group: Outline, outer: Sources): void {
     for (const select of splitBefore(group, /^(union|intersect|except)$/)) {
       const clauses = splitBefore(select, CLAUSE);
-      const joins = clauses.flatMap(sourceIn);
+      const joins = clauses.flatMap((clause) => sourceIn(clause, select.includes("select") ? select : outline));
       const sources: Sources = new Map([...outer, ...joins.map(({ alias, read }) => [alias, read] as const)]);
       const isPlain = isUsual && joins.every((join) => join.isPlain);
       const where = equalitiesIn(clauses.find(([word]) => word === "where")?.slice(1) ?? []);
@@ -46,17 +53,20 @@ export function tableReadsOf(sql: string, columns: Columns): TableRead[] {
   }
 
   /** Notes each table that a clause names, and gives the one that it brings in, if it is a `from` or a `join`. */
-  function sourceIn(clause: Outline) {
-    const [, read = null] = clause.map((item, at) => (clause[at - 1] === "as" ? null : readOf(item)));
+  function sourceIn(clause: Outline, select: Outline) {
+    const [, read = null] = clause.map((item, at) => (clause[at - 1] === "as" ? null : readOf(item, clause, select)));
     if (clause[0] !== "from" && clause[0] !== "join") return [];
     const [[, ...source] = [], [, ...on] = []] = splitBefore(clause, /^on$/);
     const isPlain = source.filter((item) => item !== "as").length <= 2 && !on.includes(",");
     return [{ read, alias: String(source.at(-1)), on, isPlain }];
   }
 
-  function readOf(table: Outline[number]): TableRead | null {
+  function readOf(table: Outline[number], clause: Outline, select: Outline): TableRead | null {
     if (typeof table !== "string" || !columns.has(table)) return null;
-    const hasStar = hasAnyStar || words.has(`${table}.*`);
+    const isOwn = ([alias = "", column]: string[]) => !column || !columns.has(alias) || clause.includes(alias);
+    const own = wordsIn(select).filter((word) => isOwn(word.split(".")));
+    const usedNames = new Set(own.map(columnOf));
+    const hasStar = select.includes("*") || own.some((word) => word.endsWith(".*"));
     const used = columns.get(table)?.filter((column) => hasStar || usedNames.has(column)) ?? [];
     const read = { table, minds: new Set([ADDED, REMOVED, ...used]) };
     reads.push(read);
@@ -71,7 +81,7 @@ export function tableReadsOf(sql: string, columns: Columns): TableRead[] {
 
       const [otherAlias = "", otherColumn] = right.length === 1 ? String(right).split(".") : [];
       const other = otherColumn && sources.get(otherAlias);
-      if (right.every((value) => /^\$\d+$/.test(value))) {
+      if (right.every(isParameter)) {
         read.key ??= { column, parameters: right.map((value) => Number(value.slice(1)) - 1) };
       } else if (other && reads.indexOf(other) < reads.indexOf(read)) {
         if (other.key?.column === otherColumn) read.key ??= { ...other.key, column };

@@ -1,6 +1,7 @@
-import { expect, test } from "vitest";
+import { expect, onTestFinished, test, vi } from "vitest";
 import { SECOND } from "~/common/dates";
 import { testSite, travelTo } from "~/server/testing/test-site";
+import { Dependencies } from "../freshness/dependencies";
 
 /** Asks often enough for the last answer to come from the cache. */
 async function askedOften(client, path) {
@@ -36,6 +37,36 @@ test("a write on another instance, or the end of a Premium, shows in the very ne
   expect((await askedOften(first.visitor, path)).body.reviews[0].isPremiumUser).toBe(true);
   travelTo(Date.now() + 21 * SECOND);
   expect((await first.visitor.get(path)).body.reviews[0].isPremiumUser).toBe(false);
+});
+
+test("a reader's library, feed and notifications are not computed again for what strangers do", async () => {
+  travelTo("2027-03-01T12:00:00Z");
+  const { reader, book } = await testSite();
+  const [ana, friend, stranger] = [
+    await reader(),
+    await reader({ shares_activity: 1 }),
+    await reader({ shares_activity: 1 }),
+  ];
+  const [bookId, otherId] = [await book(), await book({ title: "Iracema" })];
+  async function readAndReview(client, itemId) {
+    for (const status of ["reading", "read"]) await client.post("/library-items", { bookId: itemId, status });
+    return (await client.post("/reviews", { itemId, rating: 5, text: "Ótimo." })).body.review._id;
+  }
+  await ana.put(`/users/${friend.id}/follow`);
+  await friend.put(`/users/${stranger.id}/follow`);
+  await readAndReview(friend, bookId);
+  await friend.post("/review-comments", { reviewId: await readAndReview(ana, bookId), text: "Concordo." });
+  const paths = ["/library-items?page=1&summary=1", "/feed", "/notifications"];
+  for (const path of paths) expect((await askedOften(ana, path)).body.total, path).toBeGreaterThan(0);
+
+  await readAndReview(stranger, otherId);
+  const computing = vi.spyOn(Dependencies.prototype, "record");
+  onTestFinished(() => computing.mockRestore());
+  for (const path of paths) {
+    await ana.get(path);
+    expect.soft(computing.mock.calls.length, path).toBe(0);
+    computing.mockClear();
+  }
 });
 
 test("each client gets a kept answer in an encoding that it accepts", async () => {
