@@ -26,3 +26,9 @@ export function roundToHalf(value: number): number {
 export function average(sum: number, count: number): number | null {
   return count === 0 ? null : sum / count;
 }
+
+/** "9 h 5 min". */
+export function formatDuration(minutes: number): string {
+  const [hours, rest] = [Math.floor(minutes / 60), minutes % 60];
+  return [hours > 0 && `${hours} h`, (rest > 0 || hours === 0) && `${rest} min`].filter(Boolean).join(" ");
+}

@@ -1,7 +1,14 @@
 import { z } from "zod";
-import { bookCard } from "../books/shapes";
+import { bookCard, seriesPlace } from "../books/shapes";
 import { defineCalls } from "../call";
-import { pageFields, paging } from "../fields";
+import { id, optionalChoice, pageFields, paging } from "../fields";
+
+const group = z.object({
+  series: seriesPlace.pick({ id: true, name: true }).nullable(),
+  total: z.number(),
+  bookIds: z.array(id).describe("Those on this page."),
+});
+export type AuthorGroup = z.output<typeof group>;
 
 export const authorCalls = defineCalls({
   "GET /authors/:slug": {
@@ -9,16 +16,21 @@ export const authorCalls = defineCalls({
     access: "public",
     cached: true,
     params: z.object({ slug: z.string() }),
-    query: z.object(paging(20, 40)),
+    query: z.object({
+      ...paging(20, 40),
+      order: optionalChoice(["series"]).describe("Each series in reading order, then the other books. Adds `groups`."),
+    }),
     response: z.object({
       author: z.object({
         slug: z.string(),
         name: z.string(),
+        otherNames: z.array(z.string()),
         averageRating: z.number().nullable(),
         reviewCount: z.number(),
         ratingCount: z.number(),
       }),
       items: z.array(bookCard),
+      groups: z.array(group).optional(),
       ...pageFields,
     }),
   },

@@ -4,6 +4,7 @@ import { formatNumber, formatRating } from "~/common/numbers";
 import type { BookCard as Book } from "~/contracts/books/shapes";
 import { BookCover } from "./book-cover";
 import { ratingCounts } from "./rating-counts";
+import { VolumeMark } from "./series-place";
 import { Skeleton } from "./states";
 
 /** Covers that a phone shows without scrolling. */
@@ -29,6 +30,7 @@ export function BookCard({ book, heading: Heading = "h2", isEager, corner, child
     <article className="book-card">
       <BookCover book={book} isEager={isEager} />
       <Heading className="book-card-title">{title}</Heading>
+      <VolumeMark book={book} />
       <p className="mt-0.5 truncate text-muted">{authors[0] ?? "Autor desconhecido"}</p>
       <p role="img" aria-label={rating} title={rating} className="relative z-10 mt-1 flex w-fit items-center gap-1">
         <span className={averageRating === null ? "star" : "star star-filled"} />

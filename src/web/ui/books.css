@@ -30,6 +30,10 @@
   @apply mt-3 line-clamp-2 text-wrap font-semibold font-serif text-base leading-snug wrap-anywhere;
 }
 
+.volume-mark {
+  @apply absolute -top-1.5 -left-1.5 max-w-2/3 truncate rounded-full bg-ink px-2 py-0.5 font-semibold text-surface text-xs tabular-nums shadow-sm;
+}
+
 /* The one link of a card covers all of it. */
 .book-card-link {
   @apply mt-auto self-start pt-1.5 font-semibold text-accent outline-none hover:underline;

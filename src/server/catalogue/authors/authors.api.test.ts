@@ -17,6 +17,7 @@ test("an author's listed books come most popular first, whatever the spelling or
   expect(body.author).toEqual({
     slug: "jose-saramago",
     name: "José Saramago",
+    otherNames: [],
     averageRating: 3.5,
     reviewCount: 2,
     ratingCount: 2,
@@ -69,4 +70,27 @@ test("spellings of a name are one author, and namesakes are not", async () => {
   ];
   expect(namesakes).toEqual(["joao-silva", "joao-silva--1839", "joao-silva--1839"]);
   expect((await visitor.get("/authors/joao-silva--1839")).body.total).toBe(2);
+});
+
+test("by series, each comes in reading order before the other books, across pages", async () => {
+  const { book, visitor } = await testSite();
+  const add = (title, basePopularity, name, position, author = "J. K. Rowling") =>
+    book({ title, basePopularity, authors: [author], series: name ? [{ name, position }] : [] });
+  const ids = [
+    await add("Morte Súbita", 900),
+    await add("Câmara Secreta", 500, "Harry Potter", 2),
+    await add("Pedra Filosofal", 10, "Harry Potter", 1, "Joanne K. Rowling"),
+    await add("Cuco", 5, "Strike", 1),
+  ];
+  const page = async (number) =>
+    (await visitor.get(`/authors/joanne-k-rowling?order=series&limit=3&page=${number}`)).body;
+  expect(await page(1)).toMatchObject({
+    author: { slug: "j-k-rowling", otherNames: ["Joanne K. Rowling"] },
+    items: [{ id: ids[2] }, { id: ids[1] }, { id: ids[0] }],
+    groups: [
+      { series: { name: "Harry Potter" }, total: 2, bookIds: [ids[2], ids[1]] },
+      { series: null, total: 2, bookIds: [ids[0]] },
+    ],
+  });
+  expect((await page(2)).groups).toEqual([{ series: null, total: 2, bookIds: [ids[3]] }]);
 });

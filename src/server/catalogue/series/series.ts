@@ -6,15 +6,18 @@ import { compiledCount, type Paging, pageInfo } from "~/server/platform/db/pagin
 import type { Slot } from "~/server/platform/db/slots";
 import { notFound } from "~/server/platform/errors";
 
+export const seriesNotFound = () => notFound("Série não encontrada.");
+
 export async function getSeriesPage(db: Db, id: number, paging: Paging) {
-  const [[series], total, rows] = await Promise.all([
+  const [[series], [author = null], total, rows] = await Promise.all([
     seriesById(db, id),
+    firstAuthorOf(db, id),
     countVolumes(db, id),
     inReadingOrder(db, id, paging.limit, (paging.page - 1) * paging.limit),
   ]);
-  if (!series || total === 0) throw notFound("Série não encontrada.");
+  if (!series || total === 0) throw seriesNotFound();
   const books = rows.map((row) => ({ ...toCard(row), position: row.position, label: row.label }));
-  return { series: { id: String(id), name: series.name }, books, ...pageInfo(paging, total) };
+  return { series: { id: String(id), name: series.name, author }, books, ...pageInfo(paging, total) };
 }
 
 const volumesOf = (db: Db, id: Slot<number>) =>
@@ -25,6 +28,17 @@ const volumesOf = (db: Db, id: Slot<number>) =>
     .where(isListed);
 
 const seriesById = compiledOnce((db, id: Slot<number>) => db.selectFrom("series").select("name").where("id", "=", id));
+
+const firstAuthorOf = compiledOnce((db, id: Slot<number>) =>
+  volumesOf(db, id)
+    .innerJoin("book_authors", "book_authors.book_id", "books.id")
+    .innerJoin("authors", "authors.id", "author_id")
+    .select(["authors.name", "slug"])
+    .orderBy("book_series.position", (order) => order.asc().nullsLast())
+    .orderBy("books.id")
+    .orderBy("book_authors.position")
+    .limit(1),
+);
 
 const countVolumes = compiledCount(volumesOf);
 

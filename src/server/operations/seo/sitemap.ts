@@ -12,7 +12,7 @@ const IDS_PER_PART = 2000;
 const FIXED_PATHS = ["/", "/comunidade", "/listas", "/termos", "/privacidade"];
 const MAX_CATEGORIES = 10_000;
 /** A sitemap may hold 50,000 addresses. */
-const MAX_AUTHORS = 50_000 - IDS_PER_PART;
+const MAX_AUTHORS_OR_SERIES = (50_000 - IDS_PER_PART) / 2;
 
 /** The rows that a visitor can open. */
 const BOOKS = sql`books where ${isListed}`;
@@ -38,17 +38,21 @@ export async function pagesSitemap(site: Site): Promise<string> {
   return toXml(site, "urlset", "url", [...FIXED_PATHS, ...categoryPaths]);
 }
 
-/** The part's books, and each author whose first listed book is one of them. */
+/** The part's books, and each author and series whose first listed book is one of them. */
 export async function booksSitemap(site: Site, part: number): Promise<string> {
   const books = (await idsIn(site.db, BOOKS, part)).map((id) => `/livro/${id}`);
-  const { rows } = await sql<{ slug: string }>`
+  const authors = await sql<{ slug: string }>`
     select slug from book_authors own join authors on authors.id = own.author_id
-    where ${isInPart("book_id", part)} and book_id = (
-      select book_id from book_authors join books on id = book_id
-      where author_id = own.author_id and ${isListed} order by book_id limit 1
-    )
-    order by book_id, slug limit ${MAX_AUTHORS}`.execute(site.db);
-  return toXml(site, "urlset", "url", [...books, ...rows.map(({ slug }) => `/autor/${encodeURIComponent(slug)}`)]);
+    where ${isFirstListedIn(part, "book_authors", "author_id")}
+    order by book_id, slug limit ${MAX_AUTHORS_OR_SERIES}`.execute(site.db);
+  const series = await sql<{ series_id: number }>`
+    select series_id from book_series own where ${isFirstListedIn(part, "book_series", "series_id")}
+    order by book_id, series_id limit ${MAX_AUTHORS_OR_SERIES}`.execute(site.db);
+  return toXml(site, "urlset", "url", [
+    ...books,
+    ...authors.rows.map(({ slug }) => `/autor/${encodeURIComponent(slug)}`),
+    ...series.rows.map(({ series_id }) => `/serie/${series_id}`),
+  ]);
 }
 
 export async function listsSitemap(site: Site, part: number): Promise<string> {
@@ -76,6 +80,14 @@ async function idsIn(db: Db, shown: RawBuilder<unknown>, part: number): Promise<
   );
   if (rows.length === 0) throw notFound("Endereço não encontrado.");
   return rows.map(({ id }) => id);
+}
+
+/** A condition on `own`, a row of the link table. */
+function isFirstListedIn(part: number, links: "book_authors" | "book_series", column: string) {
+  return sql`${isInPart("book_id", part)} and book_id = (
+    select book_id from ${sql.table(links)} join books on id = book_id
+    where ${sql.ref(column)} = ${sql.ref(`own.${column}`)} and ${isListed} order by book_id limit 1
+  )`;
 }
 
 function isInPart(column: string, part: number) {

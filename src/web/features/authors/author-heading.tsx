@@ -4,13 +4,22 @@ import { Stars } from "~/web/ui/stars";
 import { Skeleton } from "~/web/ui/states";
 
 interface Props {
-  author: { name: string; averageRating: number | null; reviewCount: number; ratingCount: number };
+  author: {
+    name: string;
+    otherNames: string[];
+    averageRating: number | null;
+    reviewCount: number;
+    ratingCount: number;
+  };
   bookCount: number;
 }
 
 const FRAME = "mb-8 border-line border-b pb-6";
 
-export function AuthorHeading({ author: { name, averageRating, ratingCount, reviewCount }, bookCount }: Props) {
+export function AuthorHeading({
+  author: { name, otherNames, averageRating, ratingCount, reviewCount },
+  bookCount,
+}: Props) {
   return (
     <header className={FRAME}>
       <p className="eyebrow">Livros de</p>
@@ -25,6 +34,9 @@ export function AuthorHeading({ author: { name, averageRating, ratingCount, revi
           </span>
         )}
       </p>
+      {otherNames.length > 0 && (
+        <p className="mt-1 text-muted text-sm">{`Também aparece como ${otherNames.join(", ")}`}</p>
+      )}
     </header>
   );
 }

@@ -1,11 +1,12 @@
 import { clsx } from "clsx";
 import { type ReactNode, useState } from "react";
 import { Link } from "react-router";
-import { formatRating } from "~/common/numbers";
+import { formatDuration, formatRating } from "~/common/numbers";
 import type { Book } from "~/contracts/books/shapes";
 import { Badge } from "~/web/ui/badge";
 import { BookCover } from "~/web/ui/book-cover";
 import { ratingCounts } from "~/web/ui/rating-counts";
+import { SeriesLinks } from "~/web/ui/series-place";
 import { Stars } from "~/web/ui/stars";
 import { Loading, Skeleton } from "~/web/ui/states";
 import { categoryPath } from "./queries";
@@ -14,7 +15,7 @@ import { categoryPath } from "./queries";
 const FOLD_AT = 700;
 
 interface Props {
-  book: Book;
+  book: Book & { minutes?: number | null };
   /** Under the cover: shelving and buying. */
   actions: ReactNode;
   /** Under the description. */
@@ -74,6 +75,7 @@ function Heading({ book }: { book: Book }) {
         {title || "Sem título"}
       </h1>
       {subtitle && <p className="reading text-muted text-xl leading-snug">{subtitle}</p>}
+      <SeriesLinks book={book} />
       <p className="wrap-anywhere text-lg">
         {authors.length === 0 && "Autor desconhecido"}
         {authors.map((name, position) => (
@@ -94,12 +96,13 @@ function Heading({ book }: { book: Book }) {
   );
 }
 
-function About({ book }: { book: Book }) {
+function About({ book }: Pick<Props, "book">) {
   const { description, subjects } = book;
   const [isUnfolded, setUnfolded] = useState(false);
   const isLong = (description?.length ?? 0) > FOLD_AT;
   const facts = Object.entries({
     Páginas: book.pages,
+    Duração: book.minutes && formatDuration(book.minutes),
     Ano: book.year !== null && book.year < 0 ? `${-book.year} a.C.` : book.year,
     Editora: book.publisher,
     ISBN: book.isbn13[0],

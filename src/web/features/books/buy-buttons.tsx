@@ -8,8 +8,9 @@ import { api } from "./queries";
 
 export function BuyButtons({ book, editionId }: { book: Book; editionId?: string | null }) {
   const own = book.editions.find(({ id }) => id === editionId);
+  const alike = own && [own, ...book.editions.filter(({ title }) => title === own.title)];
   // Only a 978 ISBN has the ISBN-10 that the store needs.
-  const isbn = own?.isbn13?.startsWith("978") ? own.isbn13 : book.isbn10[0];
+  const isbn = alike ? alike.find(({ isbn13 }) => isbn13?.startsWith("978"))?.isbn13 : book.isbn10[0];
   const { name, hasAffiliateTag } = useSite();
   const byIsbn = useStoreLink(() => api("GET /books/buy", { query: { isbn: isbn ?? "" } }), {
     missing: "Link de compra não retornado.",

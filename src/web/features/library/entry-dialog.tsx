@@ -7,13 +7,13 @@ import { useDraft } from "~/web/core/draft";
 import { Dialog } from "~/web/ui/dialog";
 import { TextArea, TextField } from "~/web/ui/fields";
 import { Form } from "~/web/ui/form";
+import { FormatField } from "~/web/ui/format-field";
 import { OtherVersion } from "~/web/ui/other-version";
 import { Stars } from "~/web/ui/stars";
 import { QueryView, Skeleton } from "~/web/ui/states";
 import { SubmitRow } from "~/web/ui/submit-row";
 import { toast } from "~/web/ui/toast";
 import { fieldsOf, saveFields } from "./entry-edits";
-import { FormatField } from "./format-field";
 import { api, LOAD_FAILED, SAVE_FAILED } from "./queries";
 import { ReadingsEditor } from "./readings-editor";
 

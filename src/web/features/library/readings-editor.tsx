@@ -6,7 +6,7 @@ import type { Reading } from "~/contracts/library/shapes";
 import { useDates } from "~/web/core/site";
 import { Button, IconButton } from "~/web/ui/button";
 import { SelectField, TextField } from "~/web/ui/fields";
-import { FormatField } from "./format-field";
+import { FormatField } from "~/web/ui/format-field";
 
 const TITLES = { reading: "Leitura em andamento", finished: "Leitura concluída", abandoned: "Leitura abandonada" };
 

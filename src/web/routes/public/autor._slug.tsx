@@ -3,9 +3,10 @@ import { useParams } from "react-router";
 import { numberIn, useAddress } from "~/web/core/address";
 import { errorMessage, errorStatus } from "~/web/core/api-errors";
 import type { Prefetch } from "~/web/core/page";
+import { AuthorBooks } from "~/web/features/authors/author-books";
 import { AuthorHeading, AuthorHeadingSkeleton } from "~/web/features/authors/author-heading";
 import { authorQuery } from "~/web/features/authors/queries";
-import { BookCardSkeletons, BookGrid } from "~/web/ui/book-card";
+import { BookCardSkeletons } from "~/web/ui/book-card";
 import { Button } from "~/web/ui/button";
 import { DeadEnd } from "~/web/ui/dead-end";
 import { Page } from "~/web/ui/page";
@@ -14,8 +15,12 @@ import { PagedView } from "~/web/ui/paged-view";
 
 const LOAD_FAILED = "Erro ao carregar autor.";
 
+const pathOf = (slug: string, page: number) => `/autor/${encodeURIComponent(slug)}${page > 1 ? `?page=${page}` : ""}`;
+
 export const prefetch: Prefetch = async ({ queryClient, params: { slug = "" }, search }) => {
-  await queryClient.fetchQuery(authorQuery(slug, numberIn(search, "page", 1)));
+  const page = numberIn(search, "page", 1);
+  const { author } = await queryClient.fetchQuery(authorQuery(slug, page));
+  if (author.slug !== slug) return { redirect: pathOf(author.slug, page), status: 301 };
 };
 
 export default function AuthorPage() {
@@ -38,7 +43,7 @@ export default function AuthorPage() {
           <PageHead
             title={`Livros de ${data.author.name}`}
             description={`Os livros de ${data.author.name}, com notas e reviews de quem já leu.`}
-            path={`/autor/${encodeURIComponent(data.author.slug)}${page > 1 ? `?page=${page}` : ""}`}
+            path={pathOf(data.author.slug, page)}
             image={data.items[0]?.cover}
             noIndex={data.items.length === 0}
           />
@@ -51,7 +56,7 @@ export default function AuthorPage() {
         </>
       )}
       <PagedView query={query} errorText={LOAD_FAILED} empty={null} skeleton={<BookCardSkeletons count={5} />}>
-        {({ items }) => <BookGrid books={items} />}
+        {(books) => <AuthorBooks {...books} />}
       </PagedView>
     </Page>
   );

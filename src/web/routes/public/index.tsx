@@ -8,6 +8,7 @@ import { ForYou } from "~/web/features/recommendations/for-you";
 import { weeklyQuery } from "~/web/features/recommendations/queries";
 import { WeeklyMostRead } from "~/web/features/recommendations/weekly-most-read";
 import { SearchBox } from "~/web/features/search/search-box";
+import { SeriesInProgress } from "~/web/features/series/series-in-progress";
 import { PageHead } from "~/web/ui/page-head";
 
 export const prefetch: Prefetch = async ({ queryClient, search }) => {
@@ -26,6 +27,7 @@ export default function Home() {
         <SearchBox />
       </Hero>
       <div className="frame space-y-8 pt-8">
+        <SeriesInProgress />
         <ForYou />
         <WeeklyMostRead />
         <CategoryShelves />

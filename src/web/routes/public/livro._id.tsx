@@ -8,6 +8,8 @@ import { BookLayout, BookSkeleton } from "~/web/features/books/book-layout";
 import { BuyButtons } from "~/web/features/books/buy-buttons";
 import { bookQuery } from "~/web/features/books/queries";
 import { RatingDistribution } from "~/web/features/books/rating-distribution";
+import { Editions } from "~/web/features/editions/editions";
+import { inHeldEdition } from "~/web/features/editions/held-edition";
 import { useOwnEntry } from "~/web/features/library/queries";
 import { ShelveControl } from "~/web/features/library/shelve-control";
 import { ReportButton } from "~/web/features/moderation/report-button";
@@ -67,7 +69,7 @@ export default function BookPage() {
     <Page>
       <BookHead book={book} reviews={reviews} />
       <BookLayout
-        book={book}
+        book={inHeldEdition(book, entry)}
         actions={
           <>
             <ShelveControl book={book} />
@@ -77,6 +79,7 @@ export default function BookPage() {
           </>
         }
       >
+        <Editions book={book} heldId={entry?.editionId} />
         <RatingDistribution book={book} />
         <ReviewSection bookId={id} ownStars={entry?.rating ? wholeStars(entry.rating) : 0} Report={ReportButton} />
       </BookLayout>

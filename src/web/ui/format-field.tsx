@@ -1,7 +1,7 @@
 import { EDITION_FORMATS, type EditionFormat } from "~/contracts/books/limits";
 import { Options, SelectField } from "~/web/ui/fields";
 
-const FORMAT_LABELS: Record<EditionFormat, string> = { paper: "Impresso", ebook: "E-book", audio: "Audiolivro" };
+export const FORMAT_LABELS: Record<EditionFormat, string> = { paper: "Impresso", ebook: "E-book", audio: "Audiolivro" };
 
 export function FormatField(props: { value?: EditionFormat | null; onChange: (format: EditionFormat | null) => void }) {
   return (
