@@ -8,7 +8,7 @@ export const diaryEntry = z.object({
   _id: id,
   itemId: id,
   readingId: id,
-  book: bookCard,
+  book: bookCard.pick({ id: true, title: true, authors: true, series: true, cover: true }),
   date: z.string().nullable().meta({ description: "Null for progress from before the diary, or from an import." }),
   progress,
   percent: z.number().nullable(),

@@ -8,7 +8,8 @@ import { type Db, isoTime } from "~/server/platform/db/database";
 import type { Slot } from "~/server/platform/db/slots";
 import { notFound } from "~/server/platform/errors";
 import type { ViewerOrVisitor, ViewerRef } from "~/server/platform/viewer";
-import { entryRows, fractionAt, toEntry } from "~/server/reading/diary/read";
+import { heldCopies } from "~/server/reading/diary/how-far";
+import { ENTRY_COLUMNS, fractionAt, toEntry } from "~/server/reading/diary/read";
 import { isPosted } from "~/server/reading/diary/tables";
 
 export const activityNotFound = () => notFound("Atividade não encontrada.");
@@ -40,13 +41,14 @@ export async function findActivities(db: Db, refs: ActivityRef[], viewer: Viewer
 
 async function postedEntries(db: Db, ids: number[], viewer: ViewerOrVisitor) {
   return (ids.length > 0 ? await postedRows(db, ids, viewer) : []).map((row) => {
-    const { progress, percent, text, reaction } = toEntry(row);
+    const happening = happeningOf("diary", row, row.posted_at ?? 0);
+    const { progress, percent, text, reaction } = toEntry(row, row, happening.book);
     return {
       author: row,
       subject: { entry_id: row.id, item_id: null, status_at: null },
       // A page of a book of unknown length may be its last.
-      point: fractionAt(row) ?? 1,
-      shown: { ...happeningOf("diary", row, row.posted_at ?? 0), progress, percent, text, reaction },
+      point: fractionAt(row, row) ?? 1,
+      shown: { ...happening, progress, percent, text, reaction },
     };
   });
 }
@@ -69,9 +71,11 @@ function happeningOf<Type extends ActivityRef["type"]>(type: Type, row: Row, at:
 }
 
 const postedRows = compiledOnce((db, ids: Slot<number[]>, viewer: Slot<ViewerOrVisitor>) =>
-  entryRows(db, ids)
+  heldCopies(db)
+    .innerJoin("diary_entries", "diary_entries.item_id", "library_items.id")
     .innerJoin("users", "users.id", "diary_entries.user_id")
-    .select(PERSON_COLUMNS)
+    .select(["posted_at", ...ENTRY_COLUMNS, ...PERSON_COLUMNS, ...CARD_COLUMNS])
+    .where("diary_entries.id", "in", ids)
     .where(isPosted)
     .where(isOfVisibleBook("library_items", viewer)),
 );

@@ -93,6 +93,8 @@ test("after any logging, editing and deleting, the calendar and the bookmark fol
     expect((await get("/diary/calendar")).days).toMatchObject(days);
     expect((await get(path)).item.progress?.value).toBe(kept.at(-1)?.value);
   }
+  const pages = await Promise.all(kept.map((_, at) => get(`/diary?limit=3&page=${at + 1}`)));
+  expect(pages.flatMap(({ entries }) => entries.map(({ _id }) => _id)).reverse()).toEqual(kept.map(({ id }) => id));
 });
 
 test("finishing stores date, stars and review together or not at all, and offers the next volume", async () => {
@@ -123,4 +125,26 @@ test("a removed book comes back with its diary", async () => {
   expect((await get("/diary")).total).toBe(0);
   await reader.post("/library-items/bulk", { ids: [entry.itemId], change: { restore: true } });
   expect((await get("/diary")).entries).toEqual([entry]);
+});
+
+test("other modules hear of each advance, and their news reaches the answer", async () => {
+  const { site, reader, path, log } = await scene();
+  site.site.modules.push({ progressNews: async (_, { from, to }) => [{ message: `${from} a ${to}`, link: "/" }] });
+  expect((await log(150)).body.news).toMatchObject([{ message: "0 a 0.5" }]);
+  expect((await log(75, 1)).body.news).toEqual([]);
+  expect((await reader.post(`${path}/finish`, {})).body.news).toMatchObject([{ message: "0.5 a 1" }]);
+});
+
+test("undoing an import keeps a book in whose diary the reader has written", async () => {
+  const { site, reader, get } = await scene();
+  const form = new FormData();
+  form.set("file", new File(["Title,Author,Exclusive Shelf,Date Read\nIracema,Alencar,read,2026/02/20"], "a.csv"));
+  const path = `/library-imports/${(await reader.post("/library-imports", form)).body._id}`;
+  await reader.post(`${path}/confirm`);
+  await site.drainTasks();
+  const [item] = (await get("/library-items?status=read")).items;
+  await reader.post(`/library-items/${item._id}/diary`, { progress: page(9), date: "2026-02-19", text: "Lindo." });
+  expect((await reader.post(`${path}/undo`)).status).toBeLessThan(300);
+  await site.drainTasks();
+  expect((await get("/diary")).entries).toMatchObject([{ text: "Lindo." }]);
 });

@@ -5,8 +5,9 @@ import { getItem } from "~/server/reading/library/read";
 import { deleteEntry, editEntry } from "./amend";
 import { getCalendar } from "./days";
 import { finishBook, getFinishingOffer } from "./finish";
+import { exportDiary, listBookDiary, listEntries } from "./list";
 import { keepBookmarkMove, logProgress, newsOf } from "./log";
-import { exportDiary, getEntry, listBookDiary, listEntries } from "./read";
+import { getEntry } from "./read";
 import { getRhythm } from "./rhythm";
 
 export default {

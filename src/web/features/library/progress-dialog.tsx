@@ -42,7 +42,7 @@ export function ProgressDialog({ item, onFinish, onClose }: Props) {
   const end = Number(length) || MAX_PAGES;
   const newLength = typed.length !== undefined && { [unit === "page" ? "pages" : "minutes"]: Number(length) || null };
 
-  function log(value: number) {
+  function log(value: number, leave = onClose) {
     if (countCharacters(draft.values.text) > THOUGHT_LIMIT) return;
     const format = unit === "minute" && !item.format ? ("audio" as const) : undefined;
     const entry = {
@@ -54,10 +54,11 @@ export function ProgressDialog({ item, onFinish, onClose }: Props) {
     };
     outbox.add({ itemId: item._id, title: item.title, madeOn: today, entry });
     draft.discard();
-    onClose();
+    leave();
   }
 
   function finish() {
+    if (draft.values.text || draft.values.reaction) return log(Number(length || position), onFinish);
     if (newLength) change.mutate({ item, ...newLength });
     onFinish();
   }

@@ -73,8 +73,8 @@ export default function BookPage() {
         actions={
           <>
             <ShelveControl book={book} />
-            {entry && (entry.status !== "to-read" || entry.rating) && <OwnReading item={entry} />}
             <BuyButtons book={book} editionId={entry?.editionId} />
+            {entry && (entry.status !== "to-read" || entry.rating) && <OwnReading item={entry} />}
             <ReaderTools book={book} />
           </>
         }
