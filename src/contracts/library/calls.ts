@@ -103,6 +103,11 @@ const { page, limit } = paging(20, 100);
 const sieve = z.object({
   status: optionalChoice(STATUSES),
   bookId: idInput.optional(),
+  bookIds: z
+    .string()
+    .regex(/^\d{1,9}(?:,\d{1,9}){0,99}$/, "Informe até 100 livros, separados por vírgulas.")
+    .transform((ids) => ids.split(",").map(Number))
+    .optional(),
   q: text("A busca", 200)
     .optional()
     .meta({ description: "Words of an author, a series, a tag or any edition's title." }),

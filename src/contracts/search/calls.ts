@@ -41,7 +41,7 @@ const searchFilters = z.object({
 });
 export type SearchFilters = Partial<z.output<typeof searchFilters>>;
 
-const choices = z.array(z.object({ value: z.string(), label: z.string() }));
+const choices = z.array(z.string());
 
 export const searchCalls = defineCalls({
   "GET /books/search": {

@@ -10,14 +10,8 @@ import { expressionOf } from "./matching/matches";
 import { nearMatches } from "./matching/near-matches";
 import { bestWording } from "./matching/wordings";
 
-interface Choice {
-  value: string;
-  label: string;
-}
-
 const BOOKS_CONSIDERED = 500;
 const MAX_CHOICES = 60;
-const LANGUAGES = new Intl.DisplayNames("pt-BR", { type: "language" });
 const ALPHABET = new Intl.Collator("pt-BR");
 
 /** What the most popular results can be filtered by. */
@@ -34,18 +28,17 @@ export async function filterChoices(site: Site, q: string) {
     db
       .selectFrom("book_categories")
       .innerJoin("categories", "categories.id", "category_id")
-      .select(["slug as value", "name as label"])
+      .select("name")
       .where("book_id", "in", ids)
       .execute(),
   ]);
-  const publishers = [...books, ...editions].flatMap(({ publisher }) =>
-    publisher ? { value: publisher, label: publisher } : [],
-  );
-  const languages = new Set(editions.flatMap(({ language }) => (language ? withoutRegion(language) : [])));
   return {
-    category: commonest(categories),
-    publisher: commonest(publishers, publisherKey),
-    language: commonest([...languages].map((value) => ({ value, label: languageName(value) }))),
+    category: commonest(categories.map(({ name }) => name)),
+    publisher: commonest(
+      [...books, ...editions].flatMap(({ publisher }) => publisher || []),
+      publisherKey,
+    ),
+    language: commonest(editions.flatMap(({ language }) => (language ? withoutRegion(language) : []))),
   };
 }
 
@@ -56,19 +49,14 @@ function popularMatches(file: SqliteFile, q: string): number[] {
   return firstPositions(file, expressionOf(query.meaning), BOOKS_CONSIDERED).map(bookIdAt);
 }
 
-function commonest(choices: Choice[], keyOf = (value: string) => value): Choice[] {
-  const tally = new Map<string, { choice: Choice; count: number }>();
-  for (const choice of choices) {
-    const key = keyOf(choice.value);
-    const entry = tally.get(key) ?? { choice, count: 0 };
+function commonest(names: string[], keyOf = (name: string) => name): string[] {
+  const tally = new Map<string, { name: string; count: number }>();
+  for (const name of names) {
+    const key = keyOf(name);
+    const entry = tally.get(key) ?? { name, count: 0 };
     entry.count++;
     tally.set(key, entry);
   }
   const kept = [...tally.values()].sort((a, b) => b.count - a.count).slice(0, MAX_CHOICES);
-  return kept.map(({ choice }) => choice).sort((a, b) => ALPHABET.compare(a.label, b.label));
-}
-
-function languageName(code: string): string {
-  const name = (/^[a-z]{2,3}$/.test(code) && LANGUAGES.of(code)) || code;
-  return name.charAt(0).toUpperCase() + name.slice(1);
+  return kept.map(({ name }) => name).sort(ALPHABET.compare);
 }

@@ -4,6 +4,7 @@ import { useAddress } from "~/web/core/address";
 import { useAddressText } from "~/web/core/address-text";
 import { Button } from "~/web/ui/button";
 import { SelectField, TextField } from "~/web/ui/fields";
+import { NO_FILTERS } from "./filters";
 import { useSearchHistory } from "./history";
 import { type SearchRequest, TYPING_PAUSE_MS } from "./search-query";
 
@@ -25,7 +26,7 @@ export function SearchForm({ request, isLoading, onRepeat }: Props) {
 
   function searchFor(q: string) {
     history.add(q);
-    if (!q) return address.set({ q, limit: undefined });
+    if (!q) return address.set({ ...NO_FILTERS, q, limit: undefined });
     const isRepeat = q === request.q && request.page === 1;
     address.set({ q, limit: request.limit === DEFAULT_PAGE_SIZE ? undefined : request.limit }, { replace: isRepeat });
     if (isRepeat) onRepeat();

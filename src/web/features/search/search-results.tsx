@@ -3,49 +3,41 @@ import { Link } from "react-router";
 import { countOf, formatNumber } from "~/common/numbers";
 import { excerpt } from "~/common/text";
 import type { SearchResult } from "~/contracts/search/calls";
-import { useSession } from "~/web/core/session";
-import { BookGrid } from "~/web/ui/book-card";
-import { ButtonLink } from "~/web/ui/button";
+import { useAddress } from "~/web/core/address";
+import { Button } from "~/web/ui/button";
 import { Pagination } from "~/web/ui/pagination";
 import { EmptyState } from "~/web/ui/states";
+import { NO_FILTERS } from "./filters";
 import { useSearchHistory } from "./history";
+import { addBookPath, MissingBook } from "./missing-book";
+import { NamedResults } from "./named-results";
+import { type CardControl, ResultBooks } from "./result-books";
 
 const QUOTED_LENGTH = 80;
 
 interface Props {
   q: string;
   result: SearchResult;
-  onPageChange: (page: number) => void;
+  isFiltered: boolean;
+  Control: CardControl;
 }
 
-export function SearchResults({ q, result, onPageChange }: Props) {
-  const { items, total, page, totalPages, correctedQuery } = result;
+export function SearchResults({ q, result, isFiltered, Control }: Props) {
+  const { items, total, nearTotal, page, totalPages, correctedQuery } = result;
   const history = useSearchHistory();
-  const { isSignedIn } = useSession();
+  const address = useAddress();
   const quoted = `“${excerpt(q, QUOTED_LENGTH)}”`;
-  const addBook = `/adicionar-livro?${new URLSearchParams({ title: q })}`;
-  if (total === 0) {
-    const actions = (
-      <div className="flex flex-wrap justify-center gap-2">
-        <ButtonLink to={addBook}>Adicionar este livro</ButtonLink>
-        {/* A book that the reader added is in their library before it is approved for search. */}
-        {isSignedIn && (
-          <ButtonLink to={`/biblioteca?${new URLSearchParams({ q })}`} variant="secondary">
-            Procurar na minha biblioteca
-          </ButtonLink>
-        )}
-      </div>
-    );
+  if (total === 0 && isFiltered) {
     return (
-      <EmptyState icon={SearchX} action={actions}>
-        <span className="mb-1 block font-semibold text-ink wrap-anywhere">{`Nenhum livro encontrado para ${quoted}.`}</span>
-        Tente menos palavras ou só o nome do autor. Se o livro ainda não está no catálogo, você pode incluí-lo.
+      <EmptyState icon={SearchX} action={<Button onClick={() => address.set(NO_FILTERS)}>Limpar filtros</Button>}>
+        {`Nenhum livro encontrado para ${quoted} com esses filtros.`}
       </EmptyState>
     );
   }
+  if (total === 0) return <MissingBook q={q} heading={`Nenhum livro encontrado para ${quoted}.`} />;
   return (
     <>
-      <div className="mb-6 flex flex-wrap items-baseline justify-between gap-x-6 gap-y-1">
+      <div className="mb-4 flex flex-wrap items-baseline justify-between gap-x-6 gap-y-1">
         {correctedQuery && (
           <p className="min-w-0 wrap-anywhere">
             Mostrando resultados para <b className="font-semibold font-serif">{correctedQuery}</b>.{" "}
@@ -58,18 +50,25 @@ export function SearchResults({ q, result, onPageChange }: Props) {
       </div>
       {items.length > 0 ? (
         <div onClickCapture={({ target }) => target instanceof Element && target.closest("a") && history.add(q)}>
-          <BookGrid books={items} />
+          <NamedResults result={result} />
+          <ResultBooks quoted={quoted} result={result} Control={Control} />
         </div>
       ) : (
         <EmptyState>Os resultados acabam antes desta página.</EmptyState>
       )}
-      <Pagination page={page} totalPages={totalPages} onChange={onPageChange} />
-      <p className="mt-8 text-center text-muted text-sm">
-        Não achou o que procurava?{" "}
-        <Link to={addBook} className="link">
-          Adicione um livro
-        </Link>
-      </p>
+      <Pagination page={page} totalPages={totalPages} onChange={(page) => address.set({ page })} />
+      {nearTotal === total ? (
+        <div className="mt-8">
+          <MissingBook q={q} heading="Não é nenhum destes?" />
+        </div>
+      ) : (
+        <p className="mt-8 text-center text-muted text-sm">
+          Não achou o que procurava?{" "}
+          <Link to={addBookPath(q)} className="link">
+            Adicione um livro
+          </Link>
+        </p>
+      )}
     </>
   );
 }

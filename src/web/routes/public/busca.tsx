@@ -5,14 +5,19 @@ import { excerpt } from "~/common/text";
 import { isSearchable, MIN_QUERY_LENGTH } from "~/contracts/search/limits";
 import { useAddress } from "~/web/core/address";
 import type { Prefetch } from "~/web/core/page";
+import { FilterBar } from "~/web/features/search/filter-bar";
+import { filtersIn, isFiltering } from "~/web/features/search/filters";
 import { SearchForm } from "~/web/features/search/search-form";
 import { requestIn, searchQuery } from "~/web/features/search/search-query";
 import { SearchResults } from "~/web/features/search/search-results";
 import { BookCardSkeletons } from "~/web/ui/book-card";
 import { ButtonLink } from "~/web/ui/button";
+import { readerPart } from "~/web/ui/lazy-part";
 import { Page } from "~/web/ui/page";
 import { PageHead } from "~/web/ui/page-head";
 import { EmptyState, QueryView } from "~/web/ui/states";
+
+const CardShelver = readerPart(() => import("~/web/features/library/card-shelver"), "min-h-11");
 
 export const prefetch: Prefetch = async ({ queryClient, search }) => {
   const request = requestIn(search);
@@ -23,6 +28,7 @@ export default function Search() {
   const address = useAddress();
   const request = requestIn(address.search);
   const { q } = request;
+  const filters = filtersIn(address.search);
   const hasQuery = isSearchable(q);
   const query = useQuery({ ...searchQuery(request), enabled: hasQuery });
   return (
@@ -37,17 +43,20 @@ export default function Search() {
     >
       <PageHead title={hasQuery ? `Busca: ${excerpt(q, 60)}` : "Buscar livros"} />
       <SearchForm request={request} isLoading={query.isFetching} onRepeat={() => hasQuery && query.refetch()} />
+      {hasQuery && <FilterBar q={q} filters={filters} />}
       <p role="status" className="sr-only">
         {query.data && countOf(query.data.total, "livro na busca", "livros na busca")}
       </p>
-      <div className="mt-8">
+      <div className="mt-6">
         {hasQuery ? (
           <QueryView
             query={query}
             errorText="Erro na busca."
             skeleton={<BookCardSkeletons count={10} className="book-grid pt-11" />}
           >
-            {(result) => <SearchResults q={q} result={result} onPageChange={(page) => address.set({ page })} />}
+            {(result) => (
+              <SearchResults q={q} result={result} isFiltered={isFiltering(filters)} Control={CardShelver} />
+            )}
           </QueryView>
         ) : (
           <EmptyState icon={SearchIcon}>

@@ -16,10 +16,10 @@ const NEWEST_FIRST = [
   ["library_items.id", "desc"],
 ] as const;
 
-type Filter = { userId: number } & Pick<ListQuery, "status" | "bookId">;
+type Filter = { userId: number } & Pick<ListQuery, "status" | "bookId" | "bookIds">;
 
 export async function listItems(site: Site, userId: number, query: ListQuery) {
-  const { q, tag, order, status, bookId, page, limit } = query;
+  const { q, tag, order, status, bookId, bookIds, page, limit } = query;
   const paging = page || limit ? { page: page ?? 1, limit: limit ?? DEFAULT_LIMIT } : null;
   const sifted = q || tag || order ? await sift(site, userId, query) : null;
   const list = sifted
@@ -27,7 +27,7 @@ export async function listItems(site: Site, userId: number, query: ListQuery) {
         items: await itemsAmong(site.db, paging ? pageOfIds(sifted.ids, paging) : sifted.ids),
         total: sifted.ids.length,
       }
-    : await listNewest(site.db, { userId, status, bookId }, paging);
+    : await listNewest(site.db, { userId, status, bookId, bookIds }, paging);
   if (!query.summary) return list;
   return { ...list, counts: sifted?.counts ?? (await countsOf(site, userId)), tags: await tagsOf(site, userId) };
 }
@@ -51,9 +51,10 @@ const allRows = compiledOnce((db, filter: Slot<Filter>) =>
   NEWEST_FIRST.reduce((query, [column, way]) => query.orderBy(column, way), itemRows(db).where(passes(filter))),
 );
 
-function passes({ userId, status, bookId }: Slot<Filter>) {
+function passes({ userId, status, bookId, bookIds }: Slot<Filter>) {
   const conditions = [sql`library_items.user_id = ${userId}`];
   if (status) conditions.push(sql`library_items.status = ${status}`);
   if (bookId !== undefined) conditions.push(sql`library_items.book_id = ${bookId}`);
+  if (bookIds) conditions.push(sql`library_items.book_id in (${sql.join(bookIds)})`);
   return sql<boolean>`${sql.join(conditions, sql` and `)}`;
 }

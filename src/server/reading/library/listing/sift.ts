@@ -8,17 +8,17 @@ import { idsInOrder } from "./orders";
 import { noCounts } from "./summary";
 import { idsWithWords } from "./words";
 
-type Sieve = Pick<ListQuery, "q" | "tag" | "order" | "status" | "bookId">;
+type Sieve = Pick<ListQuery, "q" | "tag" | "order" | "status" | "bookId" | "bookIds">;
 
 /**
  * The entries that a search, a tag or an order gives, and how many each status would. Neither engine folds or sorts
  * Portuguese, so this works on lists in memory. Each is kept apart, so that a new status does not rebuild the others.
  */
-export function sift(site: Site, userId: number, { q = "", tag, order, status, bookId }: Sieve) {
+export function sift(site: Site, userId: number, { q = "", tag, order, status, bookId, bookIds }: Sieve) {
   const words = fold(q);
   return whileUnchanged(
     site,
-    `library sift ${JSON.stringify([userId, words, tag, order, status, bookId])}`,
+    `library sift ${JSON.stringify([userId, words, tag, order, status, bookId, bookIds])}`,
     async () => {
       const found = words ? await idsWithWords(site, userId, words.split(" ")) : null;
       const tagged = tag ? await idsWithTag(site, userId, tag.toLowerCase()) : null;
@@ -27,6 +27,7 @@ export function sift(site: Site, userId: number, { q = "", tag, order, status, b
       const ids = (await idsInOrder(site, userId, order ?? "added")).filter((id) => {
         const mark = found?.has(id) === false || tagged?.has(id) === false ? undefined : marks.get(id);
         if (!mark || (bookId !== undefined && mark.book_id !== bookId)) return false;
+        if (bookIds?.includes(mark.book_id) === false) return false;
         counts[mark.status]++;
         return !status || mark.status === status;
       });
