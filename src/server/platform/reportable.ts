@@ -8,8 +8,8 @@ import type { ViewerRef } from "./viewer";
 export interface Reportable {
   /** How a letter to its author names it: `sua lista “Férias”`. */
   yours(subject: string): string;
-  /** It as it stands now, whoever may see it. */
-  find(db: Db, id: number): Promise<Target | undefined>;
+  /** It as it stands now, whoever may see it. A report may copy a private text, since its reporter could see it. */
+  find(db: Db, id: number, isForReport?: true): Promise<Target | undefined>;
   /** Throws a 404 unless the viewer may see it, and gives the id to report, which a merge may have changed. */
   visibleId(db: Db, id: number, viewer: ViewerRef): Promise<number>;
   measures: Partial<Record<ContentAction, Measure>>;

@@ -16,7 +16,7 @@ export function fileReport(site: Site, reporter: ViewerRef, input: TargetRef & {
   const reportable = reportableOf(site, targetType);
   return transactAndSend(site, async (tx, send) => {
     const ref = { targetType, targetId: await reportable.visibleId(tx, input.targetId, reporter) };
-    const target = await reportable.find(tx, ref.targetId);
+    const target = await reportable.find(tx, ref.targetId, true);
     if (!target) throw targetNotFound();
     const { author_id, subject, content } = target;
     if (author_id === reporter.id && targetType !== "book") {

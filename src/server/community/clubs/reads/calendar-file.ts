@@ -1,0 +1,26 @@
+import { createEvent } from "ics";
+import { readLink } from "~/contracts/clubs/point";
+import type { Site } from "~/server/platform/site";
+import { seatAtRead } from "../seats";
+import { getMeeting } from "./meetings";
+import { getRead } from "./read";
+
+export async function calendarFileOf({ db, settings }: Site, userId: number, id: number): Promise<string> {
+  const meeting = await getMeeting(db, id);
+  const { club_id, club_name, read_id } = await seatAtRead(db, userId, meeting.read_id);
+  const { book } = await getRead(db, read_id);
+  const page = new URL(readLink(club_id, read_id), settings.PUBLIC_URL);
+  const { error, value } = createEvent({
+    productId: "entrelinhas",
+    uid: `encontro-${id}@${page.hostname}`,
+    sequence: meeting.revision,
+    start: meeting.starts_at,
+    startInputType: "utc",
+    duration: { minutes: meeting.minutes },
+    title: `${meeting.title} (${club_name})`,
+    description: book ? `Leitura: ${book.title}\n${page}` : page.href,
+    location: meeting.place || undefined,
+  });
+  if (!value) throw error;
+  return value;
+}
