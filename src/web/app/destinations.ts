@@ -8,6 +8,7 @@ export interface Destination {
 export const FOR_EVERYONE: Destination[] = [
   { to: "/comunidade", label: "Comunidade", isInHeader: true },
   { to: "/listas", label: "Listas", isInHeader: true },
+  { to: "/clubes", label: "Clubes", isInHeader: true },
 ];
 
 export const FOR_READERS: Destination[] = [

@@ -74,6 +74,10 @@ select.input {
   }
 }
 
+.tab {
+  @apply flex min-h-12 shrink-0 items-center border-transparent border-b-2 px-3 font-medium text-muted text-sm -outline-offset-2 hover:text-ink aria-[current]:border-accent aria-[current]:text-ink;
+}
+
 .chip {
   @apply inline-flex min-h-10 items-center gap-1.5 rounded-full border border-line bg-surface px-4 font-medium text-sm hover:border-line-strong pointer-coarse:min-h-11;
 

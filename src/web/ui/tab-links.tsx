@@ -11,12 +11,7 @@ export function TabLinks({ label, links }: { label: string; links: { to: string;
   return (
     <nav ref={nav} aria-label={label} className="relative flex overflow-x-auto border-line border-b print:hidden">
       {links.map(({ to, label: text }) => (
-        <NavLink
-          key={to}
-          to={to}
-          end
-          className="flex min-h-12 shrink-0 items-center border-transparent border-b-2 px-3 font-medium text-muted text-sm -outline-offset-2 hover:text-ink aria-[current]:border-accent aria-[current]:text-ink"
-        >
+        <NavLink key={to} to={to} end className="tab">
           {text}
         </NavLink>
       ))}

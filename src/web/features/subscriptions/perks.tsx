@@ -1,6 +1,7 @@
 import { clsx } from "clsx";
 import { Check } from "lucide-react";
 import { formatNumber } from "~/common/numbers";
+import { FREE_CLUB_MEMBERS, PREMIUM_CLUB_MEMBERS } from "~/contracts/clubs/limits";
 import { PREMIUM_REVIEW_MAX, REVIEW_MAX } from "~/contracts/reviews/limits";
 
 /** `earlyAccess` names the features that are open to Premium first right now. */
@@ -18,6 +19,10 @@ export function Perks({ earlyAccess, className }: { earlyAccess?: string[]; clas
     ["Suporte prioritário", "Suas mensagens vão para o começo da fila."],
     ["Acesso antecipado a novos recursos", earlyAccess ? early : "Novidades chegam antes para você."],
     ["Selo Premium", "Ao lado do seu nome, em cada review."],
+    [
+      "Clubes maiores",
+      `Organize clubes de até ${formatNumber(PREMIUM_CLUB_MEMBERS)} membros, em vez de ${FREE_CLUB_MEMBERS}.`,
+    ],
   ];
   return (
     <ul aria-label="Benefícios" className={clsx("grid gap-x-6 gap-y-4 text-left", className)}>

@@ -1,4 +1,5 @@
 import type { Book } from "~/contracts/books/shapes";
+import { ReadTogetherButton } from "~/web/features/clubs/read-together-button";
 import { BookTools } from "~/web/features/curation/book-tools";
 import { AddToListButton } from "~/web/features/lists/add-to-list-button";
 import { ReportButton } from "~/web/features/moderation/report-button";
@@ -8,6 +9,7 @@ export default function BookReaderTools({ book }: { book: Book }) {
   return (
     <>
       <AddToListButton bookId={book.id} />
+      <ReadTogetherButton book={book} />
       <BookTools book={book} />
       <ReportButton targetType="book" targetId={book.id} />
     </>

@@ -3,6 +3,8 @@ import type { Prefetch } from "~/web/core/page";
 import { CategoryShelves } from "~/web/features/books/category-shelves";
 import { Hero } from "~/web/features/books/hero";
 import { homeQuery } from "~/web/features/books/queries";
+import { HomeClubs } from "~/web/features/clubs/home-clubs";
+import { homeClubsQuery } from "~/web/features/clubs/queries";
 import { ReadingToday } from "~/web/features/library/reading-now";
 import { ForYou } from "~/web/features/recommendations/for-you";
 import { weeklyQuery } from "~/web/features/recommendations/queries";
@@ -13,7 +15,11 @@ import { PageHead } from "~/web/ui/page-head";
 
 export const prefetch: Prefetch = async ({ queryClient, search }) => {
   if (search.get("q")) return { redirect: `/busca?${search}`, status: 302 };
-  await Promise.all([queryClient.fetchQuery(homeQuery), queryClient.prefetchQuery(weeklyQuery)]);
+  await Promise.all([
+    queryClient.fetchQuery(homeQuery),
+    queryClient.prefetchQuery(weeklyQuery),
+    queryClient.prefetchQuery(homeClubsQuery),
+  ]);
 };
 
 export default function Home() {
@@ -27,6 +33,7 @@ export default function Home() {
         <SearchBox />
       </Hero>
       <div className="frame space-y-8 pt-8">
+        <HomeClubs />
         <SeriesInProgress />
         <ForYou />
         <WeeklyMostRead />

@@ -53,7 +53,7 @@ test("logging pages tells what they unlocked, and leads to those posts", async (
   await bia.put(`/club-posts/${(await say(ana, 6, "Já visto"))._id}/reveal`);
   expect((await logProgress(bia, 20)).news).toMatchObject([{ message: "Você destravou 1 comentário" }]);
   expect((await logProgress(bia, 61)).news).toEqual([
-    { message: "Você destravou 3 comentários", link: `/clube/${club._id}?leitura=${read._id}&de=10&ate=30.5` },
+    { message: "Você destravou 3 comentários", link: `/clube/${club._id}?leitura=${read._id}&de=10&ate=30.5#secoes` },
   ]);
   expect(await texts(bia, "order=position&after=10&upTo=30.5")).toEqual(["Em 20", "Em 25", "Em 30"]);
   expect((await logProgress(bia, 70)).news).toEqual([]);
