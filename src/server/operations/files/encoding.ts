@@ -1,3 +1,4 @@
+import { isUtf8 } from "node:buffer";
 import iconv from "iconv-lite";
 import { detect } from "jschardet";
 
@@ -12,10 +13,13 @@ const encodingOf = (bytes: Buffer, detectEncodings = NARROW) =>
 
 /** UTF-16 holds for a whole file, since its cells cannot be told apart before it is decoded. */
 export function wideEncodingOf(start: Buffer): string | undefined {
-  return /^utf-16.*/i.exec(encodingOf(start, [...NARROW, ...WIDE]))?.[0];
+  return start.includes(0) ? /^utf-16.*/i.exec(encodingOf(start, [...NARROW, ...WIDE]))?.[0] : undefined;
 }
 
-/** Real exports mix UTF-8 and Windows-1252 within a row, so in a chunk that is not UTF-8 each cell is asked about. */
+/**
+ * Real exports mix UTF-8 and Windows-1252 within a row, so the detector is asked about each cell. It is not asked
+ * about valid UTF-8, because its first answer costs 50 MB of memory.
+ */
 export async function* decodeByParts(chunks: AsyncIterable<Buffer>): AsyncGenerator<string> {
   const cells = new Map<string, string>();
   function decodeCell(cell: string): string {
@@ -25,9 +29,9 @@ export async function* decodeByParts(chunks: AsyncIterable<Buffer>): AsyncGenera
     return cells.get(cell) ?? cell;
   }
   for await (const chunk of endingOnWholeCharacters(chunks)) {
-    const encoding = encodingOf(chunk);
-    const isWhole = /^utf-8/i.test(encoding) || cells.size > MAX_CELLS;
-    yield isWhole ? iconv.decode(chunk, encoding) : chunk.toString("latin1").replace(/[^,;|\t\n]+/g, decodeCell);
+    if (isUtf8(chunk)) yield iconv.decode(chunk, "utf-8");
+    else if (cells.size > MAX_CELLS) yield iconv.decode(chunk, encodingOf(chunk));
+    else yield chunk.toString("latin1").replace(/[^,;|\t\n]+/g, decodeCell);
   }
 }
 

@@ -17,7 +17,9 @@ export function describeReplacements(before: StoredBook, after: StoredBook): str
       : [];
 
   const ofEditions = after.editions.flatMap((edition) => {
-    const old = edition.id && before.editions.find(({ id }) => id === edition.id);
+    const old = before.editions.find(({ id, isbn13 }) =>
+      isbn13 ? isbn13 === edition.isbn13 : id && id === edition.id,
+    );
     return old ? OF_EDITION.flatMap((field) => describe(field, old[field], edition[field])) : [];
   });
   const lostPlaces = placesOf(before).filter((place) => !placesOf(after).includes(place));
