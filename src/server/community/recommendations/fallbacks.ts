@@ -4,9 +4,12 @@ import { toCard } from "~/server/catalogue/books/cards";
 import { popularityOf } from "~/server/catalogue/books/counters";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Slot } from "~/server/platform/db/slots";
-import { eligibleBooks, type Known, type Scope, SHELF_SIZE } from "./suggestions";
+import type { Known, Scope } from "./scope";
+import { eligibleBooks, SHELF_SIZE, suitable } from "./suggestions";
 
-const AUTHOR_BOOKS_READ = 20;
+const AUTHOR_BOOKS_READ = 40;
+/** More than a shelf, since later volumes are left out. */
+const CATEGORY_BOOKS_READ = 24;
 const FROM_ONE_AUTHOR = 6;
 const STARTER_CATEGORIES = 4;
 
@@ -15,10 +18,8 @@ export async function byAuthorOf(scope: Scope, book: { authors: string }): Promi
   const [author] = JSON.parse(book.authors) as string[];
   if (!author) return [];
   const rows = await booksByAuthor(scope.db, scope.known, authorKey(author));
-  return rows
-    .sort((a, b) => popularityOf(b) - popularityOf(a))
-    .slice(0, FROM_ONE_AUTHOR)
-    .map((row) => ({ ...toCard(row), reason: `Mais de ${author}` }));
+  const cards = await suitable(scope, rows.sort((a, b) => popularityOf(b) - popularityOf(a)).map(toCard));
+  return cards.slice(0, FROM_ONE_AUTHOR).map((card) => ({ ...card, reason: `Mais de ${author}` }));
 }
 
 /** The most popular books of this book's narrowest category. */
@@ -45,7 +46,7 @@ export function interleaved(lists: Suggestion[][]): Suggestion[] {
 
 async function popularIn(scope: Scope, category: { id: number; name: string }): Promise<Suggestion[]> {
   const rows = await mostPopularIn(scope.db, scope.known, category.id);
-  return rows.map((row) => ({ ...toCard(row), reason: `Popular em ${category.name}` }));
+  return (await suitable(scope, rows.map(toCard))).map((card) => ({ ...card, reason: `Popular em ${category.name}` }));
 }
 
 const booksByAuthor = compiledOnce((db, known: Slot<Known>, key: Slot<string>) =>
@@ -75,5 +76,5 @@ const mostPopularIn = compiledOnce((db, known: Slot<Known>, categoryId: Slot<num
     .where("is_listed", "=", 1)
     .orderBy("popularity", "desc")
     .orderBy("book_categories.book_id", "desc")
-    .limit(SHELF_SIZE),
+    .limit(CATEGORY_BOOKS_READ),
 );

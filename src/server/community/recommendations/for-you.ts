@@ -4,8 +4,10 @@ import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import type { Slot } from "~/server/platform/db/slots";
 import { byAuthorOf, inCategoryOf, interleaved, starterBooks } from "./fallbacks";
+import type { Scope } from "./scope";
+import { nextVolumesAfter } from "./series-order";
 import { readNeighbours } from "./stored-neighbours";
-import { fillShelf, firstEligible, type Scope } from "./suggestions";
+import { fillShelf, firstEligible } from "./suggestions";
 import { latestTastes, type Taste } from "./tastes";
 
 const BECAUSE: Record<Status, string> = {
@@ -16,6 +18,7 @@ const BECAUSE: Record<Status, string> = {
 };
 
 const BEST_IDEAS = 140;
+const NEXT_VOLUME_WEIGHT = 0.1;
 const FAVOURITES_FOR_FALLBACKS = 3;
 
 /** Follows the reader's shelf as it is now; only the neighbours are worked out beforehand. */
@@ -35,10 +38,16 @@ export async function forYou(db: Db, userId: number): Promise<Suggestion[]> {
   ]);
 }
 
-/** Each liked book votes for its neighbours. The one that gave a book most is named as the reason. */
+/** Each liked book votes for its neighbours and its sequel. The one that gave a book most is named as the reason. */
 async function byLikeMindedReaders(scope: Scope, tastes: Taste[]): Promise<Suggestion[]> {
   const likedIds = tastes.map(({ bookId }) => bookId);
-  const neighbours = await readNeighbours(scope.db, likedIds);
+  const [neighbours, sequels] = await Promise.all([
+    readNeighbours(scope.db, likedIds),
+    nextVolumesAfter(scope, likedIds),
+  ]);
+  for (const { afterId, bookId } of sequels) {
+    neighbours.set(afterId, [...(neighbours.get(afterId) ?? []), { bookId, weight: NEXT_VOLUME_WEIGHT }]);
+  }
   const tallies = new Map<number, { bookId: number; score: number; bestVote: number; because: Taste }>();
   for (const taste of tastes) {
     for (const { bookId, weight } of neighbours.get(taste.bookId) ?? []) {
@@ -55,9 +64,11 @@ async function byLikeMindedReaders(scope: Scope, tastes: Taste[]): Promise<Sugge
   const ranked = [...tallies.values()].sort((a, b) => b.score - a.score);
   const best = await firstEligible(scope, ranked.slice(0, BEST_IDEAS));
   const books = await booksOf(scope.db, [...new Set(best.map(({ idea }) => idea.because))]);
-  return best.map(({ card, idea: { because } }) => ({
+  return best.map(({ card, idea: { bookId, because } }) => ({
     ...card,
-    reason: `${BECAUSE[because.status]} ${books.get(because.bookId)?.title}`,
+    reason:
+      sequels.find((sequel) => sequel.bookId === bookId)?.reason ??
+      `${BECAUSE[because.status]} ${books.get(because.bookId)?.title}`,
   }));
 }
 

@@ -126,6 +126,41 @@ describe("for you", () => {
   });
 });
 
+describe("series and translations", () => {
+  const volume = (position) => ({
+    authors: ["Ana Prado"],
+    categories: ["Ficção"],
+    series: [{ name: "Areias", position }],
+  });
+
+  test("the next volume is offered and no later one, whatever readers, authors and categories suggest", async () => {
+    const { readersOf, readerOf, build, alsoLiked, forYou } = await community({
+      Duna: volume(1),
+      Fundação: volume(2),
+      Neuromancer: volume(3),
+    });
+    await readersOf(4, ["Duna", "Neuromancer", "Iracema"]);
+    await build();
+    const next = "Fundação: Próximo volume de Areias";
+    expect(await alsoLiked("Duna")).toEqual([next, "Iracema"]);
+    expect(await alsoLiked("Iracema")).toEqual(["Duna"]);
+    expect(await forYou(await readerOf(["Duna"]))).toEqual([next, "Iracema: Porque você leu Duna"]);
+    expect(await forYou(await readerOf(["Duna"], "to-read"))).toEqual(["Iracema: Porque você quer ler Duna"]);
+    expect(await forYou(await readerOf([]))).toEqual(["Duna: Popular em Ficção"]);
+  });
+
+  test("a translation of what was read is left out, by its number or by its original title", async () => {
+    const { book, readerOf, forYou } = await community({
+      Duna: { ...volume(1), originalTitle: "Dune" },
+      Fundação: { ...volume(2), originalTitle: "Dune" },
+    });
+    await book({ title: "Der Wüstenplanet", ...volume(1) });
+    await book({ title: "Dune", authors: ["Ana Prado"] });
+    await book({ title: "Diuna", originalTitle: "Dune", authors: ["Ana Prado"] });
+    expect(await forYou(await readerOf(["Duna"]))).toEqual(["Fundação: Próximo volume de Areias"]);
+  });
+});
+
 describe("the week's most read", () => {
   test("counts readings of the last seven days, not wishes", async () => {
     const { readersOf, build, weekly } = await community();

@@ -53,8 +53,9 @@ test("marking a range invents no date, counts in no goal, and is undone whole", 
   await shelve(ids[1]);
   const { item } = (await shelve(ids[2], "reading")).body;
   const before = await library();
-  const goal = async () => (await ana.get("/reading-stats")).body.goal;
-  await ana.put(`/reading-goals/${item.readings[0].startedOn.slice(0, 4)}`, { unit: "books", target: 12 });
+  const year = item.readings[0].startedOn.slice(0, 4);
+  const goal = async () => (await ana.get(`/reading-stats?year=${year}`)).body.goal;
+  await ana.put(`/reading-goals/${year}`, { unit: "books", target: 12 });
   expect(await goal()).toMatchObject({ done: 1 });
 
   const { addedIds, changedIds } = (await mark(1, 4)).body;

@@ -14,7 +14,7 @@ const FURTHEST_FIRST = ["read", "reading", "abandoned", "to-read"] as const;
 export const isReached = ({ status }: { status: Status | null }) => status === "read" || status === "reading";
 
 /** Prequels (0), side stories (2.5) and boxes are not. */
-export const isMainNumber = (position: number | null): position is number =>
+const isMainNumber = (position: number | null): position is number =>
   position !== null && Number.isInteger(position) && position >= 1;
 
 /** In reading order. */

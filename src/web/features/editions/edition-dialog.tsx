@@ -1,4 +1,5 @@
 import { useMutation } from "@tanstack/react-query";
+import { languageName } from "~/common/languages";
 import { EDITION_FORMATS } from "~/contracts/books/limits";
 import type { Book } from "~/contracts/books/shapes";
 import { useDraft } from "~/web/core/draft";
@@ -7,9 +8,10 @@ import { Options, SelectField, TextField } from "~/web/ui/fields";
 import { Form } from "~/web/ui/form";
 import { FormatField } from "~/web/ui/format-field";
 import { SubmitRow } from "~/web/ui/submit-row";
-import { LANGUAGE_LABELS } from "./edition-facts";
 import { announceEdition, api } from "./queries";
 
+const LANGUAGES = ["pt", "en", "es", "fr", "de", "it", "ja", "ko", "zh", "ru", "ar"];
+const LANGUAGE_LABELS = Object.fromEntries(LANGUAGES.map((code) => [code, languageName(code)]));
 const BLANK = { isbn: "", publisher: "", year: "", pages: "", minutes: "", translator: "", narrator: "" };
 const WHOLE_NUMBER = { type: "number", inputMode: "numeric", min: 1 } as const;
 

@@ -1,21 +1,7 @@
+import { languageName } from "~/common/languages";
 import { countOf, formatDuration } from "~/common/numbers";
 import type { BookEdition } from "~/contracts/books/shapes";
 import { FORMAT_LABELS } from "~/web/ui/format-field";
-
-/** Written out, since the server's `Intl` and a browser's may word them differently. */
-export const LANGUAGE_LABELS: Record<string, string> = {
-  pt: "Português",
-  en: "Inglês",
-  es: "Espanhol",
-  fr: "Francês",
-  de: "Alemão",
-  it: "Italiano",
-  ja: "Japonês",
-  ko: "Coreano",
-  zh: "Chinês",
-  ru: "Russo",
-  ar: "Árabe",
-};
 
 /** What tells an edition from the others, in a few short lines. */
 export function factLines(edition: BookEdition): string[] {
@@ -23,7 +9,7 @@ export function factLines(edition: BookEdition): string[] {
   const length = minutes ? formatDuration(minutes) : pages && countOf(pages, "página");
   return [
     [publisher, year],
-    [format && FORMAT_LABELS[format], length, language && (LANGUAGE_LABELS[language] ?? language.toUpperCase())],
+    [format && FORMAT_LABELS[format], length, language && languageName(language)],
     [translator && `Tradução de ${translator}`, narrator && `Narração de ${narrator}`],
     [isbn13 && `ISBN ${isbn13}`],
   ].flatMap((facts) => facts.filter(Boolean).join(" · ") || []);

@@ -1,12 +1,12 @@
 import type { ReactNode } from "react";
 import { Link } from "react-router";
-import { formatNumber } from "~/common/numbers";
 import { STATUS_LABELS } from "~/contracts/library/limits";
 import { progressText } from "~/contracts/library/progress";
 import { formatReadingDate } from "~/contracts/library/reading-dates";
 import type { LibraryItem } from "~/contracts/library/shapes";
 import { BookCard } from "~/web/ui/book-card";
 import { BookCover } from "~/web/ui/book-cover";
+import { VolumeMark, volumeNumber } from "~/web/ui/series-place";
 import { Stars } from "~/web/ui/stars";
 
 interface Props {
@@ -32,6 +32,7 @@ export function Cover({ item, isEager, control }: Props) {
       >
         <BookCover book={item.book} isEager={isEager} />
       </Link>
+      <VolumeMark book={item.book} />
       <div className="absolute -top-3 -right-3 z-10 scale-85">{control}</div>
     </div>
   );
@@ -39,7 +40,6 @@ export function Cover({ item, isEager, control }: Props) {
 
 export function Row({ item, heading: Heading, isEager, control }: Props) {
   const [place] = item.book.series;
-  const number = place?.label ?? (typeof place?.position === "number" ? formatNumber(place.position) : "");
   return (
     <article className="relative flex items-center gap-3 border-line border-b py-2">
       <BookCover book={item.book} isEager={isEager} className="w-10 shrink-0" />
@@ -51,7 +51,7 @@ export function Row({ item, heading: Heading, isEager, control }: Props) {
         </Heading>
         <p className="truncate">
           {item.author ?? "Autor desconhecido"}
-          {place && ` · ${place.name} ${number}`}
+          {place && ` · ${place.name} ${volumeNumber(place) ?? ""}`}
         </p>
         <p className="flex items-center gap-2 text-xs">
           {standingOf(item)}

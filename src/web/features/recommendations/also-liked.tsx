@@ -1,7 +1,7 @@
 import { useQuery } from "@tanstack/react-query";
 import { useEffect, useRef, useState } from "react";
 import { alsoLikedQuery } from "./queries";
-import { SuggestionShelf } from "./suggestion-shelf";
+import { SuggestionShelf, Suggestions } from "./suggestion-shelf";
 
 /** Ends the book page. A dozen covers would double a first visit's weight, so it waits until the reader comes near. */
 export function AlsoLiked({ bookId }: { bookId: string }) {
@@ -21,8 +21,17 @@ export function AlsoLiked({ bookId }: { bookId: string }) {
   }, []);
 
   return (
-    <div ref={place} className="not-empty:mt-12">
-      {isNear && <SuggestionShelf title="Quem leu também gostou" query={query} />}
+    <div ref={place} className="not-empty:mt-12 space-y-8">
+      {isNear && (
+        <Suggestions query={query}>
+          {(books) => (
+            <>
+              <SuggestionShelf title="Quem leu também gostou" books={books.filter(({ reason }) => !reason)} />
+              <SuggestionShelf title="Para ler em seguida" books={books.filter(({ reason }) => reason)} />
+            </>
+          )}
+        </Suggestions>
+      )}
     </div>
   );
 }
