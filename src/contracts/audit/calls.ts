@@ -9,7 +9,8 @@ const entry = z.object({
   action: z.string(),
   targetType: z.string(),
   targetId: id.nullable(),
-  summary: z.string(),
+  summary: z.string().describe("As it was stored, with ids"),
+  sentence: z.string().describe("Who did what, with today's names"),
   createdAt: timestamp,
 });
 export type AuditEntry = z.output<typeof entry>;

@@ -19,7 +19,10 @@ export interface AdminAction {
   /** "noun.verb", such as "review.delete". The noun is the target's type. */
   action: `${string}.${string}`;
   targetId: number | null;
-  /** One Portuguese sentence. It outlives accounts, so it names readers by id and never by name or e-mail. */
+  /**
+   * One Portuguese sentence that starts with its verb. It outlives accounts, so it says "do usuário 5", never a name
+   * or an e-mail; the log shows the name in its place (`audit-log/mentions.ts`).
+   */
   summary: string;
 }
 

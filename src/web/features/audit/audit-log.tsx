@@ -2,28 +2,21 @@ import { keepPreviousData, useQuery } from "@tanstack/react-query";
 import { ScrollText } from "lucide-react";
 import { Link } from "react-router";
 import type { AuditEntry, auditCalls } from "~/contracts/audit/calls";
+import { AUDIT_TARGETS } from "~/contracts/audit/limits";
 import { useAddress } from "~/web/core/address";
 import { apiFor } from "~/web/core/api";
 import { useDates } from "~/web/core/site";
 import type { Column } from "~/web/ui/data-table";
-import { SelectField } from "~/web/ui/fields";
+import { Options, SelectField } from "~/web/ui/fields";
 import { PagedTable } from "~/web/ui/paged-table";
-import { PersonLink } from "~/web/ui/person-link";
 import { EmptyState } from "~/web/ui/states";
 
 const api = apiFor<typeof auditCalls>();
 
-const TARGETS: Record<string, { label: string; page?: string }> = {
-  user: { label: "Usuário", page: "/perfil" },
-  task: { label: "Tarefa" },
-  review: { label: "Review" },
-  comment: { label: "Comentário" },
-  book: { label: "Livro", page: "/livro" },
-  list: { label: "Lista" },
-  appeal: { label: "Recurso" },
-  category: { label: "Categorias" },
-  subscription: { label: "Assinatura" },
-  ticket: { label: "Atendimento" },
+const PAGES: Record<string, { label: string; path: string }> = {
+  user: { label: "Ver perfil", path: "/perfil" },
+  book: { label: "Ver livro", path: "/livro" },
+  series: { label: "Ver série", path: "/serie" },
 };
 
 export function AuditLog() {
@@ -37,12 +30,7 @@ export function AuditLog() {
   });
   const columns: Column<AuditEntry>[] = [
     { header: "Quando", cell: ({ createdAt }) => <span className="whitespace-nowrap">{dateTime(createdAt)}</span> },
-    {
-      header: "Quem",
-      cell: ({ admin }) => <div className="max-w-56">{admin ? <PersonLink person={admin} /> : "Conta excluída"}</div>,
-    },
-    { header: "O que fez", cell: ({ summary }) => <span className="wrap-anywhere">{summary}</span> },
-    { header: "Alvo", cell: (entry) => <Target entry={entry} /> },
+    { header: "O que aconteceu", cell: (entry) => <Sentence entry={entry} /> },
   ];
   return (
     <>
@@ -53,11 +41,7 @@ export function AuditLog() {
         onChange={(event) => address.set({ targetType: event.target.value })}
       >
         <option value="">Todos</option>
-        {Object.entries(TARGETS).map(([type, { label }]) => (
-          <option key={type} value={type}>
-            {label}
-          </option>
-        ))}
+        <Options labels={AUDIT_TARGETS} />
       </SelectField>
       <PagedTable
         query={query}
@@ -72,14 +56,16 @@ export function AuditLog() {
   );
 }
 
-function Target({ entry: { targetType, targetId } }: { entry: AuditEntry }) {
-  const { label, page } = TARGETS[targetType] ?? { label: targetType };
-  if (targetId === null) return label;
-  const name = <span className="whitespace-nowrap">{`${label} ${targetId}`}</span>;
-  if (!page) return name;
+function Sentence({ entry: { sentence, action, targetType, targetId } }: { entry: AuditEntry }) {
+  const page = targetId !== null && action !== "user.erase" && PAGES[targetType];
   return (
-    <Link to={`${page}/${targetId}`} className="link">
-      {name}
-    </Link>
+    <span className="wrap-anywhere">
+      {`${sentence} `}
+      {page && (
+        <Link to={`${page.path}/${targetId}`} className="link whitespace-nowrap">
+          {page.label}
+        </Link>
+      )}
+    </span>
   );
 }
