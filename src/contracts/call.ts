@@ -41,6 +41,9 @@ export function defineCalls<const T extends Calls>(calls: T): T {
 export interface FieldError {
   field: string;
   message: string;
+  /** In a conflict: the text that is stored, and the one that was sent. */
+  saved?: string;
+  yours?: string;
 }
 
 export interface ErrorBody {

@@ -7,12 +7,15 @@ import { coverUpload } from "./reader-calls";
 import {
   bookEdit,
   bookInput,
+  bookMerge,
   category,
   correction,
   coverSuggestion,
   curatedBook,
   newBookInput,
   queuedBook,
+  seenFields,
+  tick,
 } from "./shapes";
 
 const BULK_MAX = 100;
@@ -35,9 +38,9 @@ const decided = z.object({ decided: z.number().describe("Leaves out the items th
 
 export const curationCalls = defineCalls({
   "GET /curation/books": {
-    summary: "Listed books that match `q`; without it, one page of those changed last",
+    summary: "Books in any status that match `q`; without it, all of them, the last changed first",
     access: "librarian",
-    query: z.object({ q: searchText, ...paging(20, 40) }),
+    query: z.object({ q: searchText, status: optionalChoice(["listed", "pending", "rejected"]), ...paging(20, 40) }),
     response: bookPage,
   },
   "GET /curation/books/:id": {
@@ -59,14 +62,14 @@ export const curationCalls = defineCalls({
     access: "librarian",
     params: idParams,
     upload: coverUpload,
-    body: bookInput.extend({ removeCover: z.union([z.boolean(), z.stringbool()], "Use true ou false.").optional() }),
+    body: bookInput.extend({ removeCover: tick, seen: seenFields }),
     response: oneBook,
   },
   "POST /curation/books/:id/merge": {
     summary: "Merge a duplicate into the book that stays, which the answer holds",
     access: "librarian",
     params: idParams,
-    body: z.object({ intoId: idInput }),
+    body: bookMerge,
     response: oneBook,
   },
   "GET /curation/queue": {

@@ -1,6 +1,7 @@
 export const TITLE_MAX = 500;
 export const DESCRIPTION_MAX = 10_000;
 export const NAME_MAX = 200;
+export const CATEGORY_MAX = 80;
 export const AUTHORS_MAX = 50;
 export const ISBNS_MAX = 1000;
 export const REASON_MAX = 300;

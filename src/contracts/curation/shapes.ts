@@ -3,8 +3,17 @@ import { formatNumber } from "~/common/numbers";
 import { countCharacters, fold, tidy } from "~/common/text";
 import { person } from "../accounts/shapes";
 import { bookCard } from "../books/shapes";
-import { id, requiredText, text, timestamp } from "../fields";
-import { AUTHORS_MAX, DESCRIPTION_MAX, ISBNS_MAX, isBookYear, NAME_MAX, PAGES_MAX, TITLE_MAX } from "./limits";
+import { id, idInput, requiredText, text, timestamp } from "../fields";
+import {
+  AUTHORS_MAX,
+  CATEGORY_MAX,
+  DESCRIPTION_MAX,
+  ISBNS_MAX,
+  isBookYear,
+  NAME_MAX,
+  PAGES_MAX,
+  TITLE_MAX,
+} from "./limits";
 
 /** A book as admins work on it. */
 export const curatedBook = bookCard.extend({
@@ -55,7 +64,7 @@ export const category = z.object({ _id: id, name: z.string(), bookCount: z.numbe
 export type Category = z.output<typeof category>;
 
 const oneLine = (value: string) => value.replace(/\s+/g, " ");
-const blankAsNull = (schema: z.ZodString) => schema.nullable().transform((value) => value || null);
+export const blankAsNull = (schema: z.ZodString) => schema.nullable().transform((value) => value || null);
 
 /** A list, or one text with its entries between semicolons, as a form sends it. */
 function list(label: string, maxEntries: number, maxLength: number) {
@@ -80,7 +89,7 @@ function withoutRepeats(entries: string[]): string[] {
 }
 
 /** Blank means unknown. */
-function wholeNumber(message: string, isValid: (value: number) => boolean) {
+export function wholeNumber(message: string, isValid: (value: number) => boolean) {
   return z
     .union([z.number(), z.string(), z.null()], message)
     .transform((value) => String(value ?? "").trim())
@@ -96,7 +105,7 @@ export const bookInput = z
     authors: list("autores", AUTHORS_MAX, NAME_MAX),
     isbns: list("ISBNs", ISBNS_MAX, 100),
     series: list("séries", 10, NAME_MAX).describe("Each with its number, if any: `Duna #2`."),
-    categories: list("categorias", 30, 80),
+    categories: list("categorias", 30, CATEGORY_MAX),
     description: blankAsNull(text("A descrição", DESCRIPTION_MAX)),
     publisher: blankAsNull(text("A editora", NAME_MAX).overwrite(oneLine)),
     year: wholeNumber("Informe um ano válido, como 1899.", isBookYear),
@@ -110,3 +119,19 @@ export type BookInput = z.output<typeof bookInput>;
 
 export const newBookInput = bookInput.extend({ title: bookInput.shape.title.unwrap() });
 export type NewBookInput = z.output<typeof newBookInput>;
+
+export const tick = z.union([z.boolean(), z.stringbool()], "Use true ou false.").optional();
+
+export const seenFields = z
+  .union([z.record(z.string(), z.string()), z.string()], "Informe os textos anteriores.")
+  .transform((seen) => (typeof seen === "string" ? Object.fromEntries(new URLSearchParams(seen)) : seen))
+  .optional()
+  .describe(
+    "By field, the text that the edit replaces; in a form, as a query string. If another has been saved since, the answer is 409 with both.",
+  );
+
+export const bookMerge = z.object({
+  intoId: idInput,
+  isTranslation: tick.describe("The book that stays is its original. Both titles are kept, as editions."),
+});
+export type BookMerge = z.output<typeof bookMerge>;

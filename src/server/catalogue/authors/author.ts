@@ -1,6 +1,6 @@
 import { average } from "~/common/numbers";
 import { slugify } from "~/common/text";
-import { authorKey } from "~/server/catalogue/books/authors/person";
+import { authorKey, isSamePerson } from "~/server/catalogue/books/authors/person";
 import { listedCards } from "~/server/catalogue/books/cards";
 import { popularityOf, RANK_COLUMNS } from "~/server/catalogue/books/counters";
 import { type Rated, ratingCountOf, ratingSumOf } from "~/server/catalogue/books/ratings";
@@ -24,10 +24,12 @@ export async function getAuthorPage(site: Site, slug: string, { order, ...paging
 }
 
 async function findAuthor(db: Db, slug: string) {
-  const authors = db.selectFrom("authors").select(["id", "slug"]);
+  const authors = db.selectFrom("authors").select(["id", "slug", "name"]);
   const spelledSo = db.selectFrom("author_spellings").select("author_id").where("key", "=", authorKey(slug));
+  const heir = db.selectFrom("former_authors").select("author_id").where("slug", "=", slug);
   const person =
     (await authors.where("slug", "=", slug).executeTakeFirst()) ??
+    (await authors.where("id", "in", heir).executeTakeFirst()) ??
     (await authors.where("id", "in", spelledSo).orderBy("id").executeTakeFirst());
   if (!person) return null;
 
@@ -43,7 +45,8 @@ async function findAuthor(db: Db, slug: string) {
 
   const nameOn = (book: typeof bestKnown): string => JSON.parse(book.authors)[book.position] ?? slug;
   const sum = (figureOf: (book: Rated) => number) => books.reduce((total, book) => total + figureOf(book), 0);
-  const name = nameOn(bestKnown);
+  // Her best known book may be signed with a pen name.
+  const name = books.map(nameOn).find((signed) => isSamePerson(signed, person.name)) ?? nameOn(bestKnown);
   const author = {
     slug: person.slug,
     name,

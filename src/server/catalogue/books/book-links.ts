@@ -1,6 +1,7 @@
 import { slugify } from "~/common/text";
 import { type Db, flag } from "~/server/platform/db/database";
 import { batches } from "~/server/platform/db/paging";
+import { findCategories } from "./categories";
 import { sortKeysOf } from "./counters";
 import type { BookFields } from "./stored-books";
 
@@ -33,26 +34,26 @@ export async function unlinkCategories(tx: Db, bookIds: number[]): Promise<void>
 /** Callers hold the catalogue's lock, so no other writer creates a category between the read and the insert. */
 async function ensureCategories(tx: Db, names: string[]): Promise<Map<string, number>> {
   const idByName = new Map<string, number>();
-  for (const batch of batches(names.filter((name) => slugify(name) !== ""))) {
-    const known = await tx
-      .selectFrom("categories")
-      .select(["slug", "id"])
-      .where("slug", "in", batch.map(slugify))
-      .execute();
-    const idBySlug = new Map(known.map(({ slug, id }) => [slug, id]));
-    for (const name of batch) {
-      const slug = slugify(name);
-      const id =
-        idBySlug.get(slug) ??
-        (await tx.insertInto("categories").values({ name, slug }).returning("id").executeTakeFirstOrThrow()).id;
-      idBySlug.set(slug, id);
-      idByName.set(name, id);
+  const known = await findCategories(tx, names);
+  for (const name of names) {
+    const slug = slugify(name);
+    if (slug !== "" && !known.has(slug)) {
+      known.set(
+        slug,
+        await tx.insertInto("categories").values({ name, slug }).returningAll().executeTakeFirstOrThrow(),
+      );
     }
+    const category = known.get(slug);
+    if (category) idByName.set(name, category.id);
   }
   return idByName;
 }
 
-async function adjustCounts(tx: Db, links: { category_id: number; is_listed: number }[], sign: 1 | -1): Promise<void> {
+export async function adjustCounts(
+  tx: Db,
+  links: { category_id: number; is_listed: number }[],
+  sign: 1 | -1,
+): Promise<void> {
   const counts = new Map<number, number>();
   for (const { category_id, is_listed } of links) {
     if (is_listed) counts.set(category_id, (counts.get(category_id) ?? 0) + sign);

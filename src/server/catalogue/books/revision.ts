@@ -1,5 +1,6 @@
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
+import { batches } from "~/server/platform/db/paging";
 import { lockingRows } from "~/server/platform/db/row-lock";
 
 export async function currentRevision(db: Db): Promise<number> {
@@ -24,4 +25,10 @@ export async function nextRevision(tx: Db): Promise<number> {
 /** The same lock without a new revision, for a transaction that reads the catalogue before it changes anything. */
 export async function lockCatalogue(tx: Db): Promise<void> {
   await lockingRows(tx, "catalogue", "revision").execute();
+}
+
+/** Tells the search index that something these books share has changed. */
+export async function stampBooks(tx: Db, ids: readonly number[]): Promise<void> {
+  const revision = await nextRevision(tx);
+  for (const batch of batches(ids)) await tx.updateTable("books").set({ revision }).where("id", "in", batch).execute();
 }

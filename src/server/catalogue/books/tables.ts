@@ -92,6 +92,10 @@ declare module "~/server/platform/db/database" {
       book_count: Generated<number>;
       home_position: number | null;
     };
+    /** Where the address of something renamed or merged leads. A deleted category's leads nowhere. */
+    former_categories: { slug: string; category_id: number | null };
+    former_authors: { slug: string; author_id: number };
+    former_series: { former_id: number; series_id: number };
     /** Carries copies of the book's sort keys, so that any page of a category is read from one index. */
     book_categories: {
       book_id: number;

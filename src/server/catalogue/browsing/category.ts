@@ -1,6 +1,7 @@
 import { slugify } from "~/common/text";
 import type { CategorySort } from "~/contracts/books/limits";
 import { listedCards } from "~/server/catalogue/books/cards";
+import { findCategory } from "~/server/catalogue/books/categories";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import { compiledIdPages, type Paging, pageInfo } from "~/server/platform/db/paging";
 import type { Slot } from "~/server/platform/db/slots";
@@ -20,7 +21,8 @@ type Query = Paging & { sort?: CategorySort };
 
 /** An unknown category is an empty one. */
 export async function listCategory(site: Site, query: Query & { category: string }) {
-  const [category] = await categoryBySlug(site.db, slugify(query.category));
+  const [current] = await categoryBySlug(site.db, slugify(query.category));
+  const category = current ?? (await findCategory(site.db, query.category));
   const items = category ? await listedCards(site.db, await categoryBookIds(site, category, query)) : [];
   return {
     items,

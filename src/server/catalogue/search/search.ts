@@ -1,7 +1,8 @@
-import { slugify, tidy } from "~/common/text";
+import { tidy } from "~/common/text";
 import type { SearchFilters, SearchResult } from "~/contracts/search/calls";
 import { isSearchable } from "~/contracts/search/limits";
 import { toCard } from "~/server/catalogue/books/cards";
+import { findCategory } from "~/server/catalogue/books/categories";
 import { catalogueEditions } from "~/server/catalogue/books/editions/read-editions";
 import { parseIsbn } from "~/server/catalogue/books/isbn";
 import type { Db } from "~/server/platform/db/database";
@@ -45,6 +46,5 @@ async function findByIsbn(db: Db, isbn: string, withShared: boolean): Promise<Fo
 
 /** An unknown category is 0, which no book is in. */
 async function categoryId(db: Db, name: string): Promise<number> {
-  const category = await db.selectFrom("categories").select("id").where("slug", "=", slugify(name)).executeTakeFirst();
-  return category?.id ?? 0;
+  return (await findCategory(db, name))?.id ?? 0;
 }

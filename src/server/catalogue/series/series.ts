@@ -8,7 +8,9 @@ import { notFound } from "~/server/platform/errors";
 
 export const seriesNotFound = () => notFound("Série não encontrada.");
 
-export async function getSeriesPage(db: Db, id: number, paging: Paging) {
+/** A merged series' id gives the one it joined. */
+export async function getSeriesPage(db: Db, addressed: number, paging: Paging) {
+  const id = (await heirOf(db, addressed))[0]?.series_id ?? addressed;
   const [[series], [author = null], total, rows] = await Promise.all([
     seriesById(db, id),
     firstAuthorOf(db, id),
@@ -19,6 +21,10 @@ export async function getSeriesPage(db: Db, id: number, paging: Paging) {
   const books = rows.map((row) => ({ ...toCard(row), position: row.position, label: row.label }));
   return { series: { id: String(id), name: series.name, author }, books, ...pageInfo(paging, total) };
 }
+
+const heirOf = compiledOnce((db, id: Slot<number>) =>
+  db.selectFrom("former_series").select("series_id").where("former_id", "=", id),
+);
 
 const volumesOf = (db: Db, id: Slot<number>) =>
   db

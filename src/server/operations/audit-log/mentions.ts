@@ -1,3 +1,4 @@
+import { sql } from "kysely";
 import { excerpt } from "~/common/text";
 import type { Db } from "~/server/platform/db/database";
 
@@ -8,8 +9,13 @@ const quoted = (title: string) => `“${excerpt(title, 80)}”`;
 const ownedBy =
   (table: "subscriptions" | "support_tickets" | "appeals", noun: string): Lookup =>
   async (db, ids) => {
-    const owned = db.selectFrom(`${table} as owned`).innerJoin("users", "users.id", "owned.user_id");
-    const rows = await owned.select(["owned.id", "users.name"]).where("owned.id", "in", ids).execute();
+    const name = sql<string>`(select name from users where users.id = user_id)`.as("name");
+    const rows = await db
+      .selectFrom(table)
+      .select(["id", name])
+      .where("id", "in", ids)
+      .where("user_id", "is not", null)
+      .execute();
     return rows.map(({ id, name }) => ({ id, words: `${noun} nº ${id} de ${name}` }));
   };
 

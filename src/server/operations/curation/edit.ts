@@ -16,6 +16,7 @@ import type { ViewerRef } from "~/server/platform/viewer";
 import { prepareCover, toBookFields } from "./book-input";
 import { curateBooks } from "./edits/curate-books";
 import { FIELD_NAMES, WHERE_IT_IS } from "./edits/field-changes";
+import { refuseUnseenEdits } from "./edits/unseen-edits";
 import { lockBook, lockBookFor } from "./locked-books";
 import { quoted } from "./wording";
 
@@ -46,14 +47,15 @@ export async function createBook(db: Db, adminId: number, input: NewBookInput, u
   });
 }
 
-type Edit = BookInput & { removeCover?: boolean };
+type Edit = BookInput & { removeCover?: boolean; seen?: Record<string, string> };
 
 export async function editBook(db: Db, curator: ViewerRef, id: number, edit: Edit, upload?: Upload): Promise<void> {
-  const { removeCover, ...fields } = toBookFields(edit);
+  const { removeCover, seen, ...fields } = toBookFields(edit);
   const cover = upload && (await prepareCover(upload));
 
   const replacedCover = await transact(db, async (tx) => {
     const before = await lockBookFor(tx, curator, id);
+    refuseUnseenEdits(before, fields, seen);
     await refuseTakenIsbns(tx, fields.isbns, id);
     const keptCover = removeCover ? null : undefined;
     const coverHash = cover ? await storeImage(tx, cover) : keptCover;

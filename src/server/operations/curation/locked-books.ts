@@ -13,7 +13,12 @@ export async function lockBooks(tx: Db, ids: number[]): Promise<Map<number, Stor
 }
 
 export async function lockBook(tx: Db, id: number): Promise<StoredBook> {
-  const book = (await lockBooks(tx, [id])).get(id);
+  await lockCatalogue(tx);
+  return loadUnmerged(tx, id);
+}
+
+async function loadUnmerged(db: Db, id: number): Promise<StoredBook> {
+  const book = (await loadBooks(db, [id])).get(id);
   if (!book) throw notFound("Livro não encontrado.");
   if (book.status === "merged") throw conflict(`${quoted(book)} já foi mesclado a outro livro.`);
   return book;
@@ -23,4 +28,10 @@ export async function lockBook(tx: Db, id: number): Promise<StoredBook> {
 export async function lockBookFor(tx: Db, curator: ViewerRef, id: number): Promise<StoredBook> {
   await getVisibleBook(tx, id, curator);
   return lockBook(tx, id);
+}
+
+/** As `lockBookFor`, without the lock. */
+export async function loadBookFor(db: Db, curator: ViewerRef, id: number): Promise<StoredBook> {
+  await getVisibleBook(db, id, curator);
+  return loadUnmerged(db, id);
 }

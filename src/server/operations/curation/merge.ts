@@ -1,41 +1,35 @@
-import { newEdition } from "~/server/catalogue/books/editions/edition";
 import { lockCatalogue } from "~/server/catalogue/books/revision";
-import { joinSeries } from "~/server/catalogue/books/series/series-place";
 import { shareBooks } from "~/server/catalogue/books/sharing";
-import type { BookFields, StoredBook } from "~/server/catalogue/books/stored-books";
 import { loadSurvivor } from "~/server/catalogue/books/stored-books";
 import { updateBooks } from "~/server/catalogue/books/update-books";
 import { isInCatalogue, isSharedBook, lockBookRow } from "~/server/catalogue/books/visibility";
 import { notify } from "~/server/people/notifications/notify";
 import { recordAdminAction } from "~/server/platform/audit/record";
 import { transact } from "~/server/platform/db/transact";
-import { conflict, invalid } from "~/server/platform/errors";
 import { mergeDeclaredRows } from "~/server/platform/references/book-rows";
 import type { Site } from "~/server/platform/site";
 import { enqueue, type Task } from "~/server/platform/tasks/task";
 import { runNow } from "~/server/platform/tasks/worker";
 import type { ViewerRef } from "~/server/platform/viewer";
 import { lockBookFor } from "./locked-books";
+import { planMerge } from "./merge-plan";
+import { rememberEntries } from "./merged-entries";
 import { quoted } from "./wording";
 
-const FILLABLE = ["description", "coverHash", "pages", "year", "publisher", "originalTitle"] as const;
-
 /** The duplicate's row stays, so that its address and its name in an imported file lead to the survivor. */
-export async function mergeBook(site: Site, curator: ViewerRef, fromId: number, intoId: number) {
+export async function mergeBook(site: Site, curator: ViewerRef, fromId: number, intoId: number, isTranslation = false) {
   const taskId = await transact(site.db, async (tx) => {
     const from = await lockBookFor(tx, curator, fromId);
     const into = await lockBookFor(tx, curator, intoId);
-    if (fromId === intoId) throw invalid("intoId", "Escolha outro livro para mesclar.");
-    if (isInCatalogue(from) && !isInCatalogue(into)) {
-      throw conflict(`${quoted(into)} não está no catálogo. Aprove-o antes, ou mescle no sentido contrário.`);
-    }
+    const inherited = planMerge(from, into, isTranslation);
 
     // So that whatever a reader is adding to either book right now is waited for and seen.
     for (const id of [fromId, intoId]) await lockBookRow(tx, id);
     await updateBooks(tx, [
       { id: fromId, status: "merged", mergedInto: intoId, editions: [], series: [], categories: [] },
-      { id: intoId, ...inheritedFields(from, into) },
+      { id: intoId, ...inherited },
     ]);
+    await rememberEntries(tx, from, intoId);
 
     const { is_shared } = await tx
       .selectFrom("books")
@@ -70,21 +64,3 @@ export const mergeTask: Task<number> = {
       return undefined;
     }),
 };
-
-/** Fills the survivor's gaps, except one that an admin left on purpose, and never with what nobody approved. */
-function inheritedFields(from: StoredBook, into: StoredBook): Partial<BookFields> {
-  if (!isInCatalogue(from) && isInCatalogue(into)) {
-    const numbered = from.editions.filter(({ isbn13 }) => isbn13);
-    const bare = numbered.map(({ id, isbn13, readerCount }) => newEdition(into.title, { id, isbn13, readerCount }));
-    return { editions: [...into.editions, ...bare] };
-  }
-  const gaps = FILLABLE.filter((field) => into[field] === null && !into.editedFields.includes(field));
-  return {
-    ...Object.fromEntries(gaps.map((field) => [field, from[field]])),
-    authors: into.authors.length > 0 ? into.authors : from.authors,
-    editions: [...into.editions, ...from.editions],
-    series: joinSeries(into.series, from.series),
-    categories: [...into.categories, ...from.categories],
-    basePopularity: Math.max(from.basePopularity, into.basePopularity),
-  };
-}

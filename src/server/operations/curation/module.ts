@@ -12,11 +12,12 @@ import { decideCovers } from "./cover-decisions";
 import { listSuggestions, suggestCover } from "./cover-suggestions";
 import { createBook, editBook } from "./edit";
 import { listEdits, revertEdit } from "./edits/history";
+import { findBooks } from "./find-books";
 import { chooseHomeCategories, listCategories } from "./home-categories";
 import { mergeBook, mergeTask } from "./merge";
 import { eraseContributions, exportContributions } from "./personal-data";
 import { listQueue } from "./queue/queue";
-import { findBooks, getCuratedBook } from "./read";
+import { getCuratedBook } from "./read";
 import { addMissingBook, likelyMatches } from "./reader-books";
 import { book } from "./reportable";
 
@@ -44,7 +45,7 @@ export default {
       "PATCH /curation/books/:id": ({ viewer, params, body, file }) =>
         editBook(db, viewer, params.id, body, file).then(() => answerWith(viewer, params.id)),
       "POST /curation/books/:id/merge": ({ viewer, params, body }) =>
-        mergeBook(site, viewer, params.id, body.intoId).then(() => answerWith(viewer, body.intoId)),
+        mergeBook(site, viewer, params.id, body.intoId, body.isTranslation).then(() => answerWith(viewer, body.intoId)),
       "GET /curation/queue": ({ viewer, query }) => listQueue(site, viewer, query),
       "POST /curation/queue/approvals": ({ viewer, body }) => approveMostHeld(db, viewer, body.minHolders),
       "POST /curation/book-decisions": ({ viewer, body }) => decideBooks(db, viewer, body),

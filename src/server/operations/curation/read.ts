@@ -1,32 +1,11 @@
 import type { CuratedBook } from "~/contracts/curation/shapes";
 import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
 import { loadBooks } from "~/server/catalogue/books/stored-books";
-import { getVisibleBook, isListed } from "~/server/catalogue/books/visibility";
-import { searchBooks } from "~/server/catalogue/search/search";
+import { getVisibleBook } from "~/server/catalogue/books/visibility";
 import { toPerson } from "~/server/people/accounts/users";
 import type { Db } from "~/server/platform/db/database";
-import { type Paging, pageInfo } from "~/server/platform/db/paging";
 import { notFound } from "~/server/platform/errors";
-import type { Site } from "~/server/platform/site";
 import type { ViewerRef } from "~/server/platform/viewer";
-
-export async function findBooks(site: Site, viewer: ViewerRef, query: Paging & { q: string }) {
-  if (query.q) {
-    const { items, total } = await searchBooks(site, query);
-    const ids = items.map(({ id }) => Number(id));
-    return { items: await curatedBooks(site.db, viewer, ids), ...pageInfo(query, total) };
-  }
-  const changedLast = await site.db
-    .selectFrom("books")
-    .select("id")
-    .where(isListed)
-    .orderBy("revision", "desc")
-    .orderBy("id", "desc")
-    .limit(query.limit)
-    .execute();
-  const ids = query.page === 1 ? changedLast.map(({ id }) => id) : [];
-  return { items: await curatedBooks(site.db, viewer, ids), ...pageInfo(query, changedLast.length) };
-}
 
 export async function getCuratedBook(db: Db, viewer: ViewerRef, id: number): Promise<CuratedBook> {
   const survivor = await getVisibleBook(db, id, viewer);

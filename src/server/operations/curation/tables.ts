@@ -3,6 +3,7 @@ import type { Flag } from "~/server/platform/db/database";
 
 declare module "~/server/platform/db/database" {
   interface Tables {
+    merged_entries: { id: Generated<number>; item_id: number; edition_id: number };
     /** A reader typed or imported a book that the catalogue lacked. Shelving someone else's is not bringing it. */
     brought_books: {
       id: Generated<number>;

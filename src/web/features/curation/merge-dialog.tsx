@@ -13,7 +13,7 @@ import { booksQuery } from "./queries";
 
 export function MergeDialog({ book, onClose }: { book: CuratedBook; onClose: () => void }) {
   const [text, setText] = useState(book.title);
-  const candidates = useQuery(booksQuery({ q: useDeferredValue(text.trim()), limit: 6 }));
+  const candidates = useQuery(booksQuery({ q: useDeferredValue(text.trim()), status: "listed", limit: 6 }));
   const merge = useMutation({
     mutationFn: (intoId: string) =>
       api("POST /curation/books/:id/merge", { params: { id: book.id }, body: { intoId } }),

@@ -1,7 +1,8 @@
 import { keepPreviousData, queryOptions } from "@tanstack/react-query";
+import type { CuratedBook } from "~/contracts/curation/shapes";
 import { api } from "./api";
 
-export const booksQuery = (query: { q: string; page?: number; limit?: number }) =>
+export const booksQuery = (query: { q: string; status?: CuratedBook["status"]; page?: number; limit?: number }) =>
   queryOptions({
     queryKey: ["curated-books", query],
     queryFn: ({ signal }) => api("GET /curation/books", { query, signal }),

@@ -48,9 +48,11 @@ function takesTitle(title: string, best: Edition, former?: Edition): boolean {
 function editionsAfter(before: Book, after: Book): Edition[] {
   const edits = SHOWN.filter((field) => after[field] !== before[field]).map((field) => [field, after[field]]);
   const isCoverRemoved = before.coverHash !== null && after.coverHash === null;
+  const isRespelled = fold(before.publisher ?? "") === fold(after.publisher ?? "");
   return withIsbns(before, after).map((edition, at) => ({
     ...edition,
     ...(edition.title === before.title && { title: after.title }),
+    ...(isRespelled && edition.publisher === before.publisher && { publisher: after.publisher }),
     ...(isCoverRemoved && edition.coverHash === before.coverHash && { coverHash: null }),
     ...(at === 0 && Object.fromEntries(edits)),
   }));

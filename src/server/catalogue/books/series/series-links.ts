@@ -46,13 +46,13 @@ export async function linkSeries(tx: Db, books: readonly (Placed & { id: number 
   for (const batch of batches(rows)) await tx.insertInto("book_series").values(batch).execute();
 }
 
-function keysOf({ authors }: Placed, { name }: SeriesPlace): string[] {
+export function keysOf({ authors }: Placed, { name }: SeriesPlace): string[] {
   return (authors.length > 0 ? authors : [""]).map((author) =>
     `${surnameKey(author)}|${seriesKey(name)}`.slice(0, 400),
   );
 }
 
-async function findSeries(tx: Db, keys: string[]): Promise<Map<string, Series>> {
+export async function findSeries(tx: Db, keys: string[]): Promise<Map<string, Series>> {
   const byKey = new Map<string, Series>();
   for (const batch of batches(keys)) {
     const known = tx.selectFrom("series_keys").innerJoin("series", "series.id", "series_id");

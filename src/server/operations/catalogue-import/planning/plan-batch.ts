@@ -1,4 +1,6 @@
+import { slugify } from "~/common/text";
 import { withDefaults } from "~/server/catalogue/books/add-books";
+import { findCategories } from "~/server/catalogue/books/categories";
 import { withChange } from "~/server/catalogue/books/editions/best-edition";
 import type { BookFields, StoredBook } from "~/server/catalogue/books/stored-books";
 import { changedFields } from "~/server/catalogue/books/update-books";
@@ -31,6 +33,7 @@ const NO_EFFECT = {
 /** Works out, without writing, where each row lands. */
 export async function planBatch(db: Db, rows: BookRow[], catalogue: DraftCatalogue): Promise<Plan> {
   await catalogue.loadFor(db, rows);
+  await updateCategoryNames(db, rows);
   const plan: Plan = { landings: [], created: new Set(), changes: new Map(), droppedCovers: [] };
   for (const row of rows) {
     const landing = land(plan, catalogue, row);
@@ -38,6 +41,17 @@ export async function planBatch(db: Db, rows: BookRow[], catalogue: DraftCatalog
     plan.landings.push(landing);
   }
   return plan;
+}
+
+/** Curators may have renamed, merged or deleted what a file still says. */
+async function updateCategoryNames(db: Db, rows: BookRow[]): Promise<void> {
+  const known = await findCategories(db, [...new Set(rows.flatMap(({ book }) => book.categories))]);
+  for (const { book } of rows) {
+    book.categories = book.categories.flatMap((name) => {
+      const category = known.get(slugify(name));
+      return category === null ? [] : (category?.name ?? name);
+    });
+  }
 }
 
 function land(plan: Plan, catalogue: DraftCatalogue, row: BookRow): Landing {

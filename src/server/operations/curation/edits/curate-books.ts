@@ -1,9 +1,11 @@
+import { respellSharedNames } from "~/server/catalogue/books/regrouping/respell";
+import type { BookFields } from "~/server/catalogue/books/stored-books";
 import { loadBooks, type StoredBook } from "~/server/catalogue/books/stored-books";
 import { type BookChange, updateBooks } from "~/server/catalogue/books/update-books";
 import { recountListsHolding } from "~/server/community/lists/list-books";
 import type { Db } from "~/server/platform/db/database";
 import type { ViewerRef } from "~/server/platform/viewer";
-import { lockBooks } from "../locked-books";
+import { lockBook, lockBooks } from "../locked-books";
 import { differences, pickFields } from "./field-changes";
 
 /**
@@ -13,7 +15,12 @@ import { differences, pickFields } from "./field-changes";
 export async function curateBooks(tx: Db, curator: ViewerRef, changes: BookChange[]) {
   const ids = changes.map(({ id }) => id);
   const before = await lockBooks(tx, curator.isAdmin ? [] : ids);
+  const respelled = new Map<number, (keyof BookFields)[]>();
+  for (const change of changes.filter(({ authors, series, categories }) => authors ?? series ?? categories)) {
+    respelled.set(change.id, await respellSharedNames(tx, await lockBook(tx, change.id), change));
+  }
   const changed = await updateBooks(tx, changes, { byAdmin: true });
+  for (const [id, fields] of respelled) changed.set(id, [...new Set([...(changed.get(id) ?? []), ...fields])]);
   for (const [id, fields] of changed) if (fields.includes("status")) await recountListsHolding(tx, id);
 
   const after = await loadBooks(tx, [...before.keys()]);

@@ -52,7 +52,7 @@ export function describeChanges(book: Partial<BookFields>, change: Partial<BookF
   }));
 }
 
-function textOf(book: Partial<BookFields>, field: Field): string {
+export function textOf(book: Partial<BookFields>, field: Field): string {
   if (field === "status") return WHERE_IT_IS[book.status ?? "listed"];
   if (field === "series") return seriesText(book.series ?? []);
   if (field === "coverHash") return imageUrl(book.coverHash ?? null) ?? "";

@@ -69,7 +69,7 @@ export function waitingBooks(db: Db, viewer: ViewerRef, { status = "pending", q 
 }
 
 /** The search index holds no private book, so this reads the queue itself. */
-function conditionsFor(q: string) {
+export function conditionsFor(q: string) {
   const [isbn] = readIsbns(q);
   if (isbn) return [sql<boolean>`books.id in (select book_id from editions where isbn13 = ${isbn})`];
   const words = titleKey(q).name.split(" ").filter(Boolean).slice(0, WORDS_SEARCHED);

@@ -1,0 +1,44 @@
+import type { BookMerge } from "~/contracts/curation/shapes";
+import { withChange } from "~/server/catalogue/books/editions/best-edition";
+import { areOtherVolumes } from "~/server/catalogue/books/series/series-place";
+import { sharesAuthor } from "~/server/catalogue/books/work-identity";
+import { loadBookFor } from "~/server/operations/curation/locked-books";
+import { planMerge } from "~/server/operations/curation/merge-plan";
+import { quoted } from "~/server/operations/curation/wording";
+import type { Db } from "~/server/platform/db/database";
+import { countRows } from "~/server/platform/db/paging";
+import type { ViewerRef } from "~/server/platform/viewer";
+import { counted, toPreview } from "./effects";
+
+export async function previewBookMerge(db: Db, curator: ViewerRef, id: number, { intoId, isTranslation }: BookMerge) {
+  const [from, into] = [await loadBookFor(db, curator, id), await loadBookFor(db, curator, intoId)];
+  const after = withChange(into, planMerge(from, into, isTranslation));
+  const count = (table: "library_items" | "reviews") => {
+    const readersOf = (bookId: number) => db.selectFrom(table).select("user_id").where("book_id", "=", bookId);
+    return Promise.all([countRows(readersOf(id)), countRows(readersOf(id).where("user_id", "in", readersOf(intoId)))]);
+  };
+  const [readers, holdingBoth] = await count("library_items");
+  const [reviews, reviewingBoth] = await count("reviews");
+  const lists = await countRows(db.selectFrom("list_books").where("book_id", "=", id));
+  const isSigned = from.authors.length > 0 && into.authors.length > 0;
+
+  return toPreview(readers, [
+    areOtherVolumes(from.series, into.series) && "Atenção: são volumes diferentes da mesma série.",
+    isSigned && !sharesAuthor(from, into) && "Atenção: os autores são diferentes.",
+    counted(readers, "leitor passa", "leitores passam", `para ${quoted(after)}, com leituras, diário e anotações.`) ||
+      `Ninguém tem ${quoted(from)} na biblioteca.`,
+    counted(holdingBoth, "leitor tem os dois e fica", "leitores têm os dois e ficam", "com um só, que reúne tudo."),
+    counted(reviews - reviewingBoth, "review muda", "reviews mudam", "de livro, com comentários e curtidas."),
+    counted(
+      reviewingBoth,
+      "leitor escreveu",
+      "leitores escreveram",
+      "review nos dois: a mais antiga vira anotação privada, sem comentários nem curtidas, e enviamos um aviso.",
+    ),
+    counted(lists, "lista passa", "listas passam", "a mostrar o livro que fica."),
+    counted(after.editions.length - into.editions.length, "edição se junta", "edições se juntam", "ao livro que fica."),
+    after.title !== into.title &&
+      `${quoted(into)} passa a aparecer como ${quoted(after)} para quem não escolheu uma edição.`,
+    "O endereço antigo leva ao livro que fica.",
+  ]);
+}
