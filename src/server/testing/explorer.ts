@@ -15,7 +15,9 @@ export async function explorer(app, firstSeed) {
   function operations(method) {
     return Object.entries(paths).flatMap(([path, calls]) => {
       const key = `${method.toUpperCase()} ${path.slice("/api".length).replace(/\{(\w+)\}/g, ":$1")}`;
-      return calls[method] ? { ...calls[method], method, path, key } : [];
+      // A generated page would mostly be past the end.
+      const parameters = calls[method]?.parameters.filter(({ name }) => name !== "page" && name !== "limit");
+      return calls[method] ? { ...calls[method], parameters, method, path, key } : [];
     });
   }
 

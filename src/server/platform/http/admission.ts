@@ -3,7 +3,7 @@ import { Refusal } from "../errors";
 
 /** Keeps each turn of the event loop short, since a monitor's request takes several. */
 const ADMITTED_PER_TURN = 16;
-const MOST_RUNNING = 64;
+const MOST_RUNNING = 32;
 /** A request that runs for longer is waiting for something, and gives up its place. */
 const PLACE_HELD_MS = 250;
 /** The first in line are always served. Those behind them are refused once they have waited this long. */
