@@ -104,3 +104,15 @@ test("a posted entry is veiled in the feed, and one sheet finishes the book", as
   await expect(panel).toContainText("Pág. 40");
   expect((await reader.api("GET", "/diary")).total).toBe(1);
 });
+
+test("an import asks once whether ratings may count", async ({ page, site }) => {
+  const [reader, book] = [await site.reader(), await site.book()];
+  await visit(page, "/importar", { as: reader });
+  const buffer = Buffer.from(`Title,Author,Exclusive Shelf,My Rating\n${book.title},Machado de Assis,read,4`);
+  await page.locator("input[type=file]").setInputFiles({ name: "livros.csv", mimeType: "text/csv", buffer });
+  await page.getByRole("button", { name: /^Importar/ }).click();
+  await expect(page.getByText("Importação concluída")).toBeVisible();
+  await button(page, "Sim, podem contar").click();
+  await expect(page.getByRole("region", { name: "Notas públicas" })).toHaveCount(0);
+  expect(await reader.api("GET", `/books/${book.id}`)).toMatchObject({ averageRating: 4, ratingCount: 1 });
+});

@@ -39,7 +39,10 @@ test("following fills the feed, and what one does there reaches the other's bell
   await expect(entries).toContainText(["começou a ler", book.title]);
   await expect(page.getByRole("main")).not.toContainText(new RegExp(`Ela morre|${kept.title}`));
   await expectAccessible(page, "feed");
-  await entries.getByRole("button", { name: /Curtir/ }).click();
+  await page
+    .getByRole("article", { name: "Review de" })
+    .getByRole("button", { name: /Curtir/ })
+    .click();
   await entries.getByRole("button", { name: "Ver comentários" }).click();
   await entries.getByRole("textbox").fill("Chorei quando ||o cachorro volta||.");
   await button(entries, "Comentar").click();

@@ -40,8 +40,9 @@ test("stats follow a deleted review, and a re-read never lowers the books read",
   expect(await stats()).toEqual({ totalBooksRead: 1, totalReviews: 2, averageGivenRating: 3 });
 
   await ana.delete(`/reviews/${harsh._id}`);
-  for (const status of ["reading", "read"]) {
-    await shelve(ana, first, status);
+  const [item] = (await ana.get(`/library-items?bookId=${first}`)).body.items;
+  for (const change of [() => ana.post(`/library-items/${item._id}/reread`), () => shelve(ana, first, "read")]) {
+    await change();
     expect(await stats()).toEqual({ totalBooksRead: 1, totalReviews: 1, averageGivenRating: 5 });
   }
 });

@@ -1,10 +1,8 @@
-import { sql } from "kysely";
 import type { Finishing } from "~/contracts/diary/calls";
 import { wholeStars } from "~/contracts/library/limits";
 import { lengthIn } from "~/contracts/library/progress";
 import { isAfter } from "~/contracts/library/reading-dates";
 import { listedCards } from "~/server/catalogue/books/cards";
-import { isListed } from "~/server/catalogue/books/visibility";
 import { requireActiveAuthor } from "~/server/people/accounts/standing";
 import type { Db } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";
@@ -17,6 +15,9 @@ import { momentAt } from "~/server/reading/library/shelve";
 import { withStatus } from "~/server/reading/library/status";
 import { type StoredEntry, saveEntry } from "~/server/reading/library/store";
 import { postReview } from "~/server/reading/reviews/write";
+import { bookForStep } from "~/server/reading/series-progress/book-for-step";
+import { stepsOf } from "~/server/reading/series-progress/standing";
+import { getVolumes } from "~/server/reading/series-progress/volumes";
 import { todayAt } from "./days";
 import { fractionKnown } from "./how-far";
 import { keepBookmarkMove, lockEntry, pastDate } from "./log";
@@ -65,26 +66,22 @@ export async function getFinishingOffer(db: Db, userId: number, itemId: number) 
     db.selectFrom(table).select(["id", "book_id"]).where("user_id", "=", userId);
   const { book_id } = await own("library_items").where("id", "=", itemId).executeTakeFirstOrThrow(itemNotFound);
   const review = await own("reviews").where("book_id", "=", book_id).executeTakeFirst();
-  const [book] = await listedCards(
-    db,
-    (await nextVolume(db, book_id)).map(({ id }) => id),
-  );
+  const [book] = await listedCards(db, await nextVolumeIds(db, userId, book_id));
   const shelved = book && (await own("library_items").where("book_id", "=", Number(book.id)).executeTakeFirst());
   return { reviewId: review ? String(review.id) : null, next: book ? { book, isShelved: Boolean(shelved) } : null };
 }
 
-/** The next of the series' main books, which have whole numbers. */
-function nextVolume(db: Db, bookId: number) {
-  return db
-    .selectFrom("book_series as own")
-    .innerJoin("book_series as later", "later.series_id", "own.series_id")
-    .innerJoin("books", "books.id", "later.book_id")
-    .select("books.id")
-    .where("own.book_id", "=", bookId)
-    .whereRef("later.position", ">", "own.position")
-    .where(sql<boolean>`later.position = round(later.position)`)
-    .where(isListed)
-    .orderBy(sql`later.position - own.position, later.label is not null, books.id`)
-    .limit(1)
+async function nextVolumeIds(db: Db, userId: number, bookId: number): Promise<number[]> {
+  const places = await db
+    .selectFrom("book_series")
+    .select(["series_id", "position"])
+    .where("book_id", "=", bookId)
     .execute();
+  const ids = [];
+  for (const { series_id, position } of places) {
+    const steps = stepsOf(await getVolumes(db, userId, series_id));
+    const next = steps.find(({ number }) => position !== null && number === Math.floor(position) + 1);
+    if (next) ids.push(await bookForStep(db, next));
+  }
+  return ids;
 }

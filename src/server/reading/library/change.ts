@@ -3,6 +3,7 @@ import type { ItemChanges } from "~/contracts/library/calls";
 import { MAX_READINGS, type Status } from "~/contracts/library/limits";
 import { isAfter } from "~/contracts/library/reading-dates";
 import { getVisibleBook } from "~/server/catalogue/books/visibility";
+import { lockUser } from "~/server/people/accounts/users";
 import type { Db } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";
 import { conflict, invalid } from "~/server/platform/errors";
@@ -35,6 +36,8 @@ export function addItem(
 export function editItem(site: Site, userId: number, itemId: number, changes: ItemChanges): Promise<void> {
   const [moment, to] = [momentAt(site), changes.progress];
   return transact(site.db, async (tx) => {
+    // Settling a rating locks its reader, who comes before her entries in every other write.
+    if (changes.rating !== undefined) await lockUser(tx, userId);
     const { progress: from } = await changeItem(tx, userId, itemId, changes, moment);
     if (!to || isDeepStrictEqual(from, to)) return;
     const move = { userId, itemId, from, to, date: moment.today };

@@ -1,4 +1,5 @@
 import { HOUR } from "~/common/dates";
+import { lockUser } from "~/server/people/accounts/users";
 import type { Db } from "~/server/platform/db/database";
 import { restoreSnapshot, takeSnapshots } from "~/server/platform/db/row-snapshots";
 import { countAsHeld, lockEntries, removeEntries } from "./store";
@@ -7,6 +8,7 @@ const RESTORABLE_TIME = HOUR;
 
 /** Removes those of the entries that are the reader's, keeping for a while all that it takes to bring them back. */
 export async function removeRestorably(tx: Db, userId: number, ids: number[]): Promise<number[]> {
+  await lockUser(tx, userId);
   const held = await lockEntries(tx, userId, "id", ids);
   const heldIds = held.map(({ id }) => id);
   if (held.length === 0) return [];

@@ -65,6 +65,6 @@ function datesOf({ outcome, startedOn, finishedOn }: Reading): string {
   const [start, end] = [startedOn, finishedOn].map((date) => date && formatReadingDate(date));
   if (outcome === "reading") return start ? `Começou em ${start}` : "Em andamento";
   if (outcome === "abandoned") return end ? `Parou em ${end}` : "Parou no meio";
-  if (start && end) return `De ${start} a ${end}`;
+  if (start && end && start !== end) return `De ${start} a ${end}`;
   return end ? `Terminou em ${end}` : "Concluída, sem data";
 }
