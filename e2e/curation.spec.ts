@@ -116,7 +116,8 @@ test("an admin adds, edits, merges and withdraws books, and orders the home", as
   await expect(toastWith(page, "Livros mesclados.")).toBeVisible();
   await button(page, "Tirar Helena do catálogo").click();
   await button(dialog, "Tirar do catálogo").click();
-  await expect(page.getByRole("row")).toHaveCount(2);
+  await expect(page.getByRole("row", { name: /Helena/ })).toContainText("Fora do catálogo");
+  await expect(page.getByRole("row")).toHaveCount(3);
 
   await visit(page, site.url + duplicate.path);
   await expect(page.getByRole("heading", { level: 1 })).toHaveText("Dom Casmurro");

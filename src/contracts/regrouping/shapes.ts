@@ -33,7 +33,7 @@ export const groupName = requiredText("O nome", NAME_MAX)
 const chosenIds = (message: string) =>
   z
     .union([z.array(z.union([z.string(), z.number()])), z.string()], message)
-    .transform((ids) => (typeof ids === "string" ? ids.split(",") : ids))
+    .transform((ids) => (typeof ids === "string" ? ids.split(",").filter(Boolean) : ids))
     .pipe(z.array(idInput).min(1, message).max(SPLIT_MAX, `Separe no máximo ${SPLIT_MAX} por vez.`))
     .describe("A list, or ids between commas.");
 

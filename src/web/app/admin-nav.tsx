@@ -11,6 +11,8 @@ const SECTIONS = [
   { to: "/admin/suporte", label: "Suporte" },
   { to: "/admin/livros", label: "Livros" },
   { to: "/admin/aprovacoes", label: "Aprovações" },
+  { to: "/admin/autores", label: "Autores e séries" },
+  { to: "/admin/duplicatas", label: "Duplicatas" },
   { to: "/admin/categorias", label: "Categorias" },
   { to: "/admin/importar", label: "Importar" },
   { to: "/admin/auditoria", label: "Auditoria" },

@@ -4,14 +4,19 @@ import { countOf } from "~/common/numbers";
 import type { CuratedBook } from "~/contracts/curation/shapes";
 import { useAddress } from "~/web/core/address";
 import { AddressSearch } from "~/web/ui/address-search";
+import { Badge } from "~/web/ui/badge";
 import { BookLine } from "~/web/ui/book-line";
 import { type Column, DataTable } from "~/web/ui/data-table";
 import { PagedView } from "~/web/ui/paged-view";
 import { EmptyState } from "~/web/ui/states";
+import { ViewChips } from "~/web/ui/view-chips";
 import { BookActions } from "./book-actions";
 import { EditBookDialog } from "./book-editor";
 import { factsOf } from "./book-summary";
 import { booksQuery } from "./queries";
+
+const STATUSES = ["listed", "pending", "rejected"] as const;
+const VIEWS = { "": "Todos", listed: "No catálogo", pending: "Aguardando", rejected: "Fora do catálogo" };
 
 const COLUMNS: Column<CuratedBook>[] = [
   {
@@ -19,6 +24,7 @@ const COLUMNS: Column<CuratedBook>[] = [
     cell: (book) => (
       <div className="md:max-w-xs">
         <BookLine book={book} />
+        {book.status !== "listed" && <Badge className="mt-2">{VIEWS[book.status]}</Badge>}
       </div>
     ),
   },
@@ -30,12 +36,14 @@ const COLUMNS: Column<CuratedBook>[] = [
 export function AdminBooks() {
   const address = useAddress();
   const [q, linkedId] = [address.get("q"), address.get("editar")];
-  const query = useQuery(booksQuery({ q, page: address.page }));
-  const empty = q ? (
-    <EmptyState icon={SearchX}>Nenhum livro encontrado. Os que aguardam aprovação ficam em Aprovações.</EmptyState>
-  ) : (
-    <EmptyState>O catálogo está vazio. Adicione um livro ou importe uma planilha.</EmptyState>
-  );
+  const status = STATUSES.find((known) => known === address.get("status"));
+  const query = useQuery(booksQuery({ q, status, page: address.page }));
+  const empty =
+    q || status ? (
+      <EmptyState icon={SearchX}>Nenhum livro encontrado.</EmptyState>
+    ) : (
+      <EmptyState>O catálogo está vazio. Adicione um livro ou importe uma planilha.</EmptyState>
+    );
   return (
     <>
       <AddressSearch
@@ -43,6 +51,7 @@ export function AdminBooks() {
         placeholder="Buscar por título, autor ou ISBN..."
         className="mb-6 max-w-md"
       />
+      <ViewChips label="Situação" views={VIEWS} current={status ?? ""} onChange={(status) => address.set({ status })} />
       <PagedView query={query} errorText="Erro ao carregar livros." empty={empty}>
         {({ items, total }) => (
           <>

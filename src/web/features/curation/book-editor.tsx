@@ -1,7 +1,7 @@
 import { useMutation, useQuery } from "@tanstack/react-query";
 import { useState } from "react";
 import type { CuratedBook } from "~/contracts/curation/shapes";
-import { useDraft } from "~/web/core/draft";
+import { type Draft, useDraft } from "~/web/core/draft";
 import { Dialog } from "~/web/ui/dialog";
 import { TextField } from "~/web/ui/fields";
 import { Form } from "~/web/ui/form";
@@ -10,7 +10,7 @@ import { QueryView } from "~/web/ui/states";
 import { SubmitRow } from "~/web/ui/submit-row";
 import { toast } from "~/web/ui/toast";
 import { api } from "./api";
-import { bindBookFields, DetailFields, IdentityFields, textsOf } from "./book-fields";
+import { BOOK_FIELDS, type BookTexts, bindBookFields, DetailFields, IdentityFields, textsOf } from "./book-fields";
 import { CoverPicker } from "./cover-picker";
 
 export function NewBookDialog({ onClose }: { onClose: () => void }) {
@@ -42,9 +42,9 @@ function BookForm({ book, onClose }: { book?: CuratedBook; onClose: () => void }
   const [file, setFile] = useState<File>();
   const [removeCover, setRemoveCover] = useState(false);
   const save = useMutation({
-    mutationFn() {
+    mutationFn(seen: string) {
       if (!book) return api("POST /curation/books", { body: draft.values, file });
-      const body = { ...draft.changes, removeCover };
+      const body = { ...draft.changes, removeCover, seen };
       return api("PATCH /curation/books/:id", { params: { id: book.id }, body, file });
     },
     onSuccess() {
@@ -54,7 +54,7 @@ function BookForm({ book, onClose }: { book?: CuratedBook; onClose: () => void }
   });
   const bind = bindBookFields(draft, save.error);
   return (
-    <Form className="space-y-4" onSubmit={() => save.mutate()}>
+    <Form className="space-y-4" onSubmit={() => save.mutate(seenTexts(draft, save.error))}>
       <IdentityFields bind={bind} />
       <TextField
         label="Categorias"
@@ -68,10 +68,17 @@ function BookForm({ book, onClose }: { book?: CuratedBook; onClose: () => void }
         onRemoveCurrent={() => setRemoveCover(true)}
       />
       <DetailFields bind={bind} />
-      <OtherVersion draft={draft} name="description" />
+      {BOOK_FIELDS.map((name) => (
+        <OtherVersion key={name} draft={draft} name={name} />
+      ))}
       <SubmitRow mutation={save} errorText="Falha ao salvar o livro." onCancel={finish}>
         {save.isPending ? "Salvando..." : "Salvar"}
       </SubmitRow>
     </Form>
   );
+}
+
+function seenTexts(draft: Draft<BookTexts>, lastFailure: unknown): string {
+  const changed = BOOK_FIELDS.filter((name) => name in draft.changes);
+  return String(new URLSearchParams(changed.map((name) => [name, draft.seen(name, lastFailure) ?? ""])));
 }

@@ -5,6 +5,11 @@ import { fieldError } from "~/web/core/api-errors";
 import type { Draft } from "~/web/core/draft";
 import { TextArea, TextField } from "~/web/ui/fields";
 
+export const BOOK_FIELDS = [
+  ...(["title", "subtitle", "authors", "isbns", "series"] as const),
+  ...(["categories", "publisher", "year", "pages", "description"] as const),
+];
+
 export type BookTexts = ReturnType<typeof textsOf>;
 
 export function textsOf(book: Partial<CuratedBook>) {

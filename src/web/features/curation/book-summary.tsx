@@ -1,4 +1,5 @@
 import { countOf } from "~/common/numbers";
+import { seriesText } from "~/contracts/curation/series-text";
 import type { CuratedBook } from "~/contracts/curation/shapes";
 import { BookCover } from "~/web/ui/book-cover";
 
@@ -18,9 +19,9 @@ export function BookSummary({ book }: { book: CuratedBook }) {
   );
 }
 
-export function factsOf({ publisher, year, isbns, readerCount, reviewCount }: CuratedBook): string {
+export function factsOf({ series, publisher, year, isbns, readerCount, reviewCount }: CuratedBook): string {
   const counts = [countOf(readerCount, "leitor", "leitores"), countOf(reviewCount, "review")];
   // No line starts with a dot, or parts a number from its noun.
   const unbroken = counts.map((count) => count.replace(" ", "\u00a0"));
-  return [publisher, year, isbns[0], ...unbroken].filter(Boolean).join("\u00a0· ");
+  return [seriesText(series), publisher, year, isbns[0], ...unbroken].filter(Boolean).join("\u00a0· ");
 }
