@@ -12,7 +12,11 @@ test("300 people on one address register, sign in and search at once", { timeout
   expect(count(await together(300, (n) => visitor.post("/users/register", form(n))), 201)).toBe(300);
   const logins = await together(300, (n) => visitor.post("/users/login", form(n)));
   expect(count(logins, 200)).toBe(300);
-  const searches = await together(1500, (n) => withToken(logins[n % 300].body.token).get("/books/search?q=casmurro"));
+  const searches = [];
+  await together(300, async (n) => {
+    for (let typed = 0; typed < 5; typed++)
+      searches.push(await withToken(logins[n].body.token).get("/books/search?q=casmurro"));
+  });
   expect(count(searches, 200)).toBe(1500);
 });
 

@@ -19,6 +19,6 @@ test("of a crowd that the site cannot serve, the excess is refused and the rest 
 
   finish({});
   const statuses = (await Promise.all(crowd)).map(({ status }) => status);
-  expect(new Set(statuses.slice(0, 200))).toEqual(new Set([200]));
+  expect(new Set(statuses.slice(0, 300))).toEqual(new Set([200]));
   expect((await visitor.get("/slow")).status).toBe(200);
 });

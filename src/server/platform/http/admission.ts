@@ -6,10 +6,10 @@ const ADMITTED_PER_TURN = 16;
 const MOST_RUNNING = 32;
 /** A request that runs for longer is waiting for something, and gives up its place. */
 const PLACE_HELD_MS = 250;
-/** The first in line are always served. Those behind them are refused once they have waited this long. */
-const NEVER_REFUSED = 200;
+/** The first in line, a whole school, are always served. Those behind them are refused once they have waited this long. */
+const NEVER_REFUSED = 300;
 const PATIENCE_MS = 250;
-const ACCEPTING_MS = 100;
+const MOST_ACCEPTED_IN_A_ROW = 500;
 
 const BUSY = new Refusal(503, "O site está muito movimentado agora. Tente de novo em instantes.", {
   retryAfterSeconds: 2,
@@ -20,7 +20,7 @@ export function admitRequests(app: FastifyInstance): void {
   const waiting: { since: number; reply: FastifyReply; done(refusal?: Refusal): void }[] = [];
   let running: { since: number; reply: FastifyReply }[] = [];
   let hasAccepted = false;
-  let lastAdmission = 0;
+  let acceptedInARow = 0;
 
   app.server.on("connection", () => {
     hasAccepted = true;
@@ -33,11 +33,11 @@ export function admitRequests(app: FastifyInstance): void {
   function admitSome(): void {
     const now = performance.now();
     // Node accepts one connection a turn, so a crowd at the door gets in only if those turns do nothing else.
-    const isAccepting = hasAccepted && now - lastAdmission < ACCEPTING_MS;
+    const isAccepting = hasAccepted && ++acceptedInARow < MOST_ACCEPTED_IN_A_ROW;
     hasAccepted = false;
     if (isAccepting) return void setImmediate(admitSome);
 
-    lastAdmission = now;
+    acceptedInARow = 0;
     running = running.filter(({ since, reply }) => !reply.sent && now - since < PLACE_HELD_MS);
     const admitted = waiting.splice(0, Math.min(ADMITTED_PER_TURN, MOST_RUNNING - running.length));
     const overdue = waiting.slice(NEVER_REFUSED).filter(({ since }) => now - since > PATIENCE_MS);
