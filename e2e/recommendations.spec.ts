@@ -32,8 +32,8 @@ test("three readers' shelves become suggestions for a fourth", async ({ page, ow
 
   await visit(page, site.url + duna.path);
   await page.getByRole("contentinfo").scrollIntoViewIfNeeded();
-  await expect(shelf(page, "Quem leu também gostou").getByRole("listitem")).toHaveText([
-    /Fundação/,
+  await expect(shelf(page, "Quem leu também gostou").getByRole("listitem")).toHaveText([/Fundação/]);
+  await expect(shelf(page, "Para ler em seguida").getByRole("listitem")).toHaveText([
     /Messias de Duna.*Mais de Frank Herbert/,
   ]);
   await expectAccessible(page, "also-liked");

@@ -27,7 +27,9 @@ export function VolumeMark({
 export function SeriesLinks({ book }: { book: Pick<BookCard, "series"> }) {
   return book.series.map((place) => (
     <p key={place.id} className="wrap-anywhere text-muted">
-      {volumeNumber(place) ? `${place.label ? "Volumes" : "Volume"} ${volumeNumber(place)} de ` : "Faz parte de "}
+      {volumeNumber(place)
+        ? `${place.label?.includes("-") ? "Volumes" : "Volume"} ${volumeNumber(place)} de `
+        : "Faz parte de "}
       <Link to={`/serie/${place.id}`} className="link">
         {place.name}
       </Link>

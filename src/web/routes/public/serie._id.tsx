@@ -1,6 +1,6 @@
 import { useQuery } from "@tanstack/react-query";
 import { useParams } from "react-router";
-import type { BookCard as Book } from "~/contracts/books/shapes";
+import type { SeriesPage as Series } from "~/contracts/series/calls";
 import { numberIn, useAddress } from "~/web/core/address";
 import { errorMessage, errorStatus } from "~/web/core/api-errors";
 import type { Prefetch } from "~/web/core/page";
@@ -46,16 +46,34 @@ export default function SeriesPage() {
         <ProgressPanel seriesId={id} />
       </header>
       <PagedView query={query} errorText={LOAD_FAILED} empty={null} skeleton={skeleton}>
-        {({ books }) => <Volumes seriesId={id} books={books} />}
+        {({ books }) => <ReadingOrder seriesId={id} books={books} />}
       </PagedView>
     </Page>
   );
 }
 
-function Volumes({ seriesId, books }: { seriesId: string; books: Book[] }) {
+interface Props {
+  seriesId: string;
+  books: Series["books"];
+}
+
+function ReadingOrder({ seriesId, books }: Props) {
+  const numbered = books.filter(({ position }) => position !== null);
+  if (numbered.length === 0 || numbered.length === books.length) return <Volumes seriesId={seriesId} books={books} />;
+  return (
+    <>
+      <Volumes seriesId={seriesId} books={numbered} />
+      <h2 className="section-title mt-12 mb-6">Coletâneas e extras</h2>
+      <Volumes seriesId={seriesId} books={books.slice(numbered.length)} heading="h3" />
+    </>
+  );
+}
+
+function Volumes({ seriesId, books, heading }: Props & { heading?: "h3" }) {
   const held = new Map(useSeriesProgress(seriesId).data?.held.map((volume) => [volume.book.id, volume]));
   return (
-    <ol className="book-grid-dense">
+    // Volumes often differ only at the end of their titles.
+    <ol className="book-grid-dense [&_.book-card-title]:line-clamp-4">
       {books.map((book, at) => {
         const own = held.get(book.id);
         const series = book.series.filter(({ id }) => id === seriesId);
@@ -63,7 +81,8 @@ function Volumes({ seriesId, books }: { seriesId: string; books: Book[] }) {
           <li key={book.id}>
             <BookCard
               book={{ ...(own?.book ?? book), series }}
-              isEager={at < EAGER_COVERS}
+              heading={heading}
+              isEager={!heading && at < EAGER_COVERS}
               corner={own && <StatusSeal status={own.status} />}
             />
           </li>
