@@ -17,11 +17,18 @@ test("an unknown address is a real 404 with the way home", async ({ page }) => {
 test("the header offers a visitor, a reader and an admin their own links", async ({ page, site, admin }) => {
   const nav = page.getByRole("navigation", { name: "Principal" });
   await visit(page, "/");
-  await expect(nav.getByRole("link")).toHaveText(["Comunidade", "Listas", "Entrar", "Criar conta"]);
+  await expect(nav.getByRole("link")).toHaveText(["Comunidade", "Listas", "Clubes", "Entrar", "Criar conta"]);
 
   const reader = await site.reader("Ângela Prado");
   await visit(page, "/", { as: reader });
-  await expect(nav.getByRole("link")).toHaveText(["Comunidade", "Listas", "Feed", "Minha Biblioteca", "Premium"]);
+  await expect(nav.getByRole("link")).toHaveText([
+    "Comunidade",
+    "Listas",
+    "Clubes",
+    "Feed",
+    "Minha Biblioteca",
+    "Premium",
+  ]);
   await expect(page.getByRole("link", { name: "Meu perfil" })).toHaveText("Â");
   await expect(page.getByRole("link", { name: "Meu perfil" })).toHaveAttribute("href", `/perfil/${reader.id}`);
   await expect(nav.getByRole("link", { name: "Admin" })).toHaveCount(0);

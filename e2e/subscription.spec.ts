@@ -55,6 +55,7 @@ test("a reader subscribes, pays, stands out, cancels and keeps Premium until the
     "Suporte prioritário",
     "Acesso antecipado a novos recursos",
     "Selo Premium",
+    "Clubes maiores",
   ]);
   await expect(page.getByText("Nenhuma assinatura ativa.")).toBeVisible();
   await expect(page.getByRole("form", { name: "Resumo do contrato" })).toContainText("Até 7 dias depois de assinar");

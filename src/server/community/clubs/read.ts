@@ -8,7 +8,7 @@ import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import { inOrderOf } from "~/server/platform/db/id-lists";
 import { compiledCount, compiledIdPages, type Paging, pageInfo } from "~/server/platform/db/paging";
-import type { Slot } from "~/server/platform/db/slots";
+import type { OrSlot, Slot } from "~/server/platform/db/slots";
 import { notFound } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
 import { readsAmong } from "./reads/read";
@@ -22,6 +22,11 @@ const largestFirst = compiledIdPages(["member_count", "id"], openClubs);
 const countOpen = compiledCount(openClubs);
 const lastJoinedFirst = compiledIdPages(["id", "club_id"], memberships);
 export const countClubsOf = compiledCount(memberships);
+
+/** A condition on `clubs`. Its literal values keep it within a partial index. */
+export function isOpenTo(sight: OrSlot<Sight>) {
+  return sql<boolean>`is_open = 1 and is_removed = 0 and ${isByVisibleReader("author_id", sight)}`;
+}
 
 export async function browseClubs(site: Site, viewer: Asker, query: Paging & { q: string }) {
   const { db } = site;
@@ -115,9 +120,6 @@ function memberships(db: Db, userId: Slot<number>) {
 }
 
 function openClubs(db: Db, sight: Slot<Sight>, pattern: Slot<string> | null) {
-  const open = db
-    .selectFrom("clubs")
-    .where(sql<boolean>`is_open = 1 and is_removed = 0`)
-    .where(isByVisibleReader("author_id", sight));
+  const open = db.selectFrom("clubs").where(isOpenTo(sight));
   return pattern ? open.where("folded_name", "like", pattern) : open;
 }

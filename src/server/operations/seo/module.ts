@@ -1,7 +1,7 @@
 import type { Module } from "~/server/platform/module";
 import { ICONS } from "./icons";
 import { webManifest } from "./manifest";
-import { booksSitemap, listsSitemap, pagesSitemap, sitemapIndex } from "./sitemap";
+import { booksSitemap, clubsSitemap, listsSitemap, pagesSitemap, sitemapIndex } from "./sitemap";
 
 const XML = "application/xml; charset=utf-8";
 
@@ -24,6 +24,7 @@ export default {
     serve("/sitemap-paginas.xml", XML, () => pagesSitemap(site));
     serve("/sitemap-livros-:part(^\\d{1,6}).xml", XML, ({ part }) => booksSitemap(site, Number(part)));
     serve("/sitemap-listas-:part(^\\d{1,6}).xml", XML, ({ part }) => listsSitemap(site, Number(part)));
+    serve("/sitemap-clubes-:part(^\\d{1,6}).xml", XML, ({ part }) => clubsSitemap(site, Number(part)));
   },
 } satisfies Module;
 

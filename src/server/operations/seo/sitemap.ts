@@ -1,5 +1,6 @@
 import { type RawBuilder, sql } from "kysely";
 import { isListed } from "~/server/catalogue/books/visibility";
+import { isOpenTo } from "~/server/community/clubs/read";
 import { isOnShowTo } from "~/server/community/lists/browse";
 import { VISITOR } from "~/server/people/visibility/sight";
 import { whileUnchanged } from "~/server/platform/cache";
@@ -9,7 +10,7 @@ import type { Site } from "~/server/platform/site";
 
 /** A part is a range of ids, so the last costs what the first does and a page never moves to another. */
 const IDS_PER_PART = 2000;
-const FIXED_PATHS = ["/", "/comunidade", "/listas", "/termos", "/privacidade"];
+const FIXED_PATHS = ["/", "/comunidade", "/listas", "/clubes", "/termos", "/privacidade"];
 const MAX_CATEGORIES = 10_000;
 /** A sitemap may hold 50,000 addresses. */
 const MAX_AUTHORS_OR_SERIES = (50_000 - IDS_PER_PART) / 2;
@@ -17,11 +18,13 @@ const MAX_AUTHORS_OR_SERIES = (50_000 - IDS_PER_PART) / 2;
 /** The rows that a visitor can open. */
 const BOOKS = sql`books where ${isListed}`;
 const LISTS = sql`lists where ${isOnShowTo(VISITOR)}`;
+const CLUBS = sql`clubs where ${isOpenTo(VISITOR)}`;
 
 export async function sitemapIndex(site: Site): Promise<string> {
   const parts = await whileUnchanged(site, "sitemap parts", async () => [
     ...(await partsOf(site.db, BOOKS)).map((part) => `/sitemap-livros-${part}.xml`),
     ...(await partsOf(site.db, LISTS)).map((part) => `/sitemap-listas-${part}.xml`),
+    ...(await partsOf(site.db, CLUBS)).map((part) => `/sitemap-clubes-${part}.xml`),
   ]);
   return toXml(site, "sitemapindex", "sitemap", ["/sitemap-paginas.xml", ...parts]);
 }
@@ -57,6 +60,11 @@ export async function booksSitemap(site: Site, part: number): Promise<string> {
 
 export async function listsSitemap(site: Site, part: number): Promise<string> {
   const paths = (await idsIn(site.db, LISTS, part)).map((id) => `/lista/${id}`);
+  return toXml(site, "urlset", "url", paths);
+}
+
+export async function clubsSitemap(site: Site, part: number): Promise<string> {
+  const paths = (await idsIn(site.db, CLUBS, part)).map((id) => `/clube/${id}`);
   return toXml(site, "urlset", "url", paths);
 }
 

@@ -24,8 +24,8 @@ export async function getReadForMember(site: Site, userId: number, id: number) {
     copyOf(db, userId, book_id),
     participation(db, userId, id),
   ]);
-  const { pages = null, minutes = null, format } = copy ?? {};
-  const lengths = format === "audio" ? { pages: null, minutes } : { pages, minutes: null };
+  const pages = (copy ?? (await usualCopyOf(db, book_id))[0])?.pages ?? null;
+  const lengths = copy?.format === "audio" ? { pages: null, minutes: copy.minutes } : { pages, minutes: null };
   return { read, ...schedule, ...lengths, hasJoined: joined.length > 0, percent: pointAt(place?.current ?? 0) };
 }
 
@@ -68,6 +68,10 @@ function shownReaders(db: Db, readId: Slot<number>, sight: Slot<Sight>) {
 
 const copyOf = compiledOnce((db, userId: Slot<number>, bookId: Slot<number>) =>
   heldCopies(db).where("library_items.user_id", "=", userId).where("library_items.book_id", "=", bookId),
+);
+
+const usualCopyOf = compiledOnce((db, bookId: Slot<number>) =>
+  db.selectFrom("books").select("pages").where("id", "=", bookId),
 );
 
 const participation = compiledOnce((db, userId: Slot<number>, readId: Slot<number>) =>
