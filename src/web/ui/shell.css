@@ -10,7 +10,7 @@
     @apply shrink-0;
   }
 
-  & button {
+  & :is(a, button) {
     @apply pointer-events-auto;
   }
 }
