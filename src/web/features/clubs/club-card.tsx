@@ -20,7 +20,7 @@ export function ClubCard({ club }: { club: Club }) {
             ? `${isFinished ? "Leu" : "Lendo"} ${book.title}`
             : withoutSpoilers(club.description) || "Escolhendo o primeiro livro"}
         </span>
-        <span className="block truncate text-muted text-sm">{clubFacts(club)}</span>
+        <span className="block truncate text-muted text-xs">{clubFacts(club)}</span>
       </span>
     </Link>
   );

@@ -23,7 +23,7 @@ export function WaysOut() {
           </Button>
         )}
       </ConfirmedAction>
-      {club.role === "owner" ? (
+      {club.role === "owner" && !club.isRemoved && (
         <ConfirmedAction
           title="Excluir o clube?"
           description="As leituras e os comentários de todo mundo serão apagados. Não dá para desfazer."
@@ -36,9 +36,8 @@ export function WaysOut() {
             </Button>
           )}
         </ConfirmedAction>
-      ) : (
-        <Report targetType="club" targetId={id} />
       )}
+      {club.role !== "owner" && !club.isRemoved && <Report targetType="club" targetId={id} />}
     </div>
   );
 }

@@ -24,7 +24,7 @@ import { PageHead } from "~/web/ui/page-head";
 
 const ReaderTools = readerPart(
   () => import("../parts/book-reader-tools"),
-  "flex min-h-11 flex-wrap content-start items-center justify-center md:min-h-22 [&>.button]:px-2",
+  "flex min-h-22 flex-wrap content-start items-center justify-center [&>.button]:px-2",
 );
 
 const OwnReading = lazyPart(() => import("~/web/features/library/own-reading"));
