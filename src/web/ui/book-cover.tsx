@@ -1,9 +1,11 @@
 import { clsx } from "clsx";
+import type { CoverSubject } from "~/common/covers/design";
 import type { BookCard } from "~/contracts/books/shapes";
+import { GeneratedCover } from "./generated-cover";
 import { tintClass } from "./tint";
 
 interface Props {
-  book: Pick<BookCard, "id" | "title" | "authors" | "cover">;
+  book: CoverSubject & Pick<BookCard, "cover">;
   /** The page's main picture: loaded first, and at full size where the screen can show it. */
   isHero?: boolean;
   /** In view on arrival, so not worth deferring. */
@@ -13,10 +15,10 @@ interface Props {
 }
 
 export function BookCover({ book, isHero, isEager, className }: Props) {
-  const { id, title, authors, cover } = book;
+  const { id, title, cover } = book;
   const small = `${cover}?size=small`;
   return (
-    <span className={clsx("cover", tintClass(id), className)}>
+    <span className={clsx("cover", cover && tintClass(id), className)}>
       {cover ? (
         <img
           src={small}
@@ -31,7 +33,7 @@ export function BookCover({ book, isHero, isEager, className }: Props) {
           })}
         />
       ) : (
-        <span className="cover-type" data-title={title} data-author={authors[0]} />
+        <GeneratedCover book={book} />
       )}
     </span>
   );

@@ -42,7 +42,6 @@
 
 .cover {
   @apply relative block aspect-2/3 overflow-hidden rounded-r-md rounded-l-xs;
-  container-type: inline-size;
   background-color: var(--tint);
   box-shadow:
     0 1px 2px rgb(30 18 8 / 0.25),
@@ -50,6 +49,11 @@
 
   & img {
     @apply size-full object-cover;
+  }
+
+  & > svg {
+    @apply absolute inset-0 size-full;
+    forced-color-adjust: none;
   }
 
   /* The fold beside the spine. */
@@ -60,26 +64,30 @@
   }
 }
 
+/* Nothing here may be positioned, clipped or translucent: Safari would draw it outside the SVG's scale. */
 .cover-type {
-  @apply absolute flex flex-col items-center justify-center overflow-hidden text-center;
-  inset: 6cqw 6cqw 6cqw 9cqw;
-  gap: 6cqw;
-  padding: 5cqw;
-  border: 1px solid #fbf3e455;
-  color: #fbf3e4;
+  @apply flex h-full flex-col whitespace-pre text-left font-semibold font-serif normal-case not-italic tracking-normal;
+  line-height: 1.12;
+  text-rendering: geometricPrecision;
 
   /* Drawn from attributes: the words are decoration here, and stand as text beside the cover. */
   &::before {
-    @apply line-clamp-5 max-w-full font-semibold font-serif leading-tight;
-    content: attr(data-title) / "";
-    font-size: 10.5cqw;
+    content: attr(data-title);
   }
 
   &::after {
-    @apply line-clamp-2 max-w-full uppercase tracking-widest;
-    content: attr(data-author) / "";
-    font-size: 5.5cqw;
+    content: attr(data-author);
+    margin-top: 1em;
+    font-size: 13px;
   }
+
+  &[data-author-size="11"]::after {
+    font-size: 11px;
+  }
+}
+
+.cover-centred {
+  @apply items-center justify-center text-center;
 }
 
 .tint-0 {
