@@ -15,8 +15,10 @@ export async function namedBy(db: Db, needs: Need[], leaders: Ranked<Candidate>[
   const answers = (name: string) => unanswered(spellingsIn(name), needs).length === 0;
   const series = new Map<number | undefined, SearchResult["series"][number]>();
   const people = new Map<string, { book: Candidate; position: number }>();
+  const seen = new Set<string>();
   for (const { book, credits, place } of leaders.slice(0, BOOKS_CONSIDERED)) {
-    if (!answers(credits)) continue;
+    if (seen.has(credits) || !needs.every((need) => mayBeIn(credits, need))) continue;
+    seen.add(credits);
     const authors = authorsOf(book);
     for (const { id, name } of seriesOf(book)) {
       if (series.has(id) || (id !== place?.id && !answers(name))) continue;
@@ -28,6 +30,11 @@ export async function namedBy(db: Db, needs: Need[], leaders: Ranked<Candidate>[
     }
   }
   return { authors: await withPages(db, [...people].slice(0, SHOWN)), series: [...series.values()].slice(0, SHOWN) };
+}
+
+/** A quick look that rules most books out. Initials and numbers may be written otherwise, so they always pass. */
+function mayBeIn(credits: string, { text, alias, readings }: Need): boolean {
+  return text.length <= 3 || Boolean(alias) || [text, ...readings.keys()].some((word) => credits.includes(word));
 }
 
 async function withPages(db: Db, people: [string, { book: Candidate; position: number }][]) {

@@ -16,6 +16,7 @@ import { correctedNeeds, nameMeant } from "./ranking/corrections";
 import { FIT } from "./ranking/fit";
 import { rankNear } from "./ranking/nearness";
 import { type Candidate, type Ranked, rank } from "./ranking/ranking";
+import { isPhraseIn } from "./ranking/stretch";
 
 export type Found = Omit<SearchResult, "count" | "page" | "limit" | "totalPages">;
 
@@ -49,11 +50,8 @@ export async function findByText(site: Site, text: string, scope: Scope, paging:
   const best = leaders[0] ?? shared[0];
   const matched = matches.total + shared.length;
   const corrected = best ? correctedNeeds(best, needs) : [];
-  const isScattered = best?.fit === FIT.words;
-
-  const start = (paging.page - 1) * paging.limit;
-  const onPage = <T>(books: T[], before: number) =>
-    books.slice(Math.max(start - before, 0), Math.max(start + paging.limit - before, 0));
+  const isScattered =
+    best?.fit === FIT.words && ![...best.titles, best.credits].some((name) => isPhraseIn(name, needs));
 
   // Dropping words, or changing one that exists, may have found some other book than the one meant.
   const isForced =
@@ -64,7 +62,12 @@ export async function findByText(site: Site, text: string, scope: Scope, paging:
   if (shared.length === 0 && (best ? isForced : isUnanswered)) {
     const nearest = await nearBooks(site, wording.asTyped, nearMatches, scope, leaders.slice(0, FEW));
     if (nearest[0] && nearest[0].book_id !== best?.book.book_id) {
-      return { ...NOTHING, items: onPage(nearest, 0).map(toCard), total: nearest.length, nearTotal: nearest.length };
+      return {
+        ...NOTHING,
+        items: onPage(nearest, paging).map(toCard),
+        total: nearest.length,
+        nearTotal: nearest.length,
+      };
     }
   }
 
@@ -76,9 +79,9 @@ export async function findByText(site: Site, text: string, scope: Scope, paging:
   const { authors, series } = await namedBy(site.db, needs, paging.page === 1 ? leaders : []);
   return {
     items: [
-      ...onPage(leaders, 0).map(({ book }) => toCard(book)),
+      ...onPage(leaders, paging).map(({ book }) => toCard(book)),
       ...(await listedCards(site.db, matches.followerIds)),
-      ...onPage([...shared.map(({ book }) => book), ...near], matches.total).map(toCard),
+      ...onPage([...shared.map(({ book }) => book), ...near], paging, matches.total).map(toCard),
     ],
     total,
     correctedQuery: best && isGuess && wording.change !== "trimmed" ? nameMeant(best, needs, matched === 1) : null,
@@ -87,6 +90,11 @@ export async function findByText(site: Site, text: string, scope: Scope, paging:
     authors,
     series,
   };
+}
+
+/** Those that fall on the page, when `before` other results come first. */
+function onPage<T>(books: T[], { page, limit }: Paging, before = 0): T[] {
+  return books.slice(Math.max((page - 1) * limit - before, 0), Math.max(page * limit - before, 0));
 }
 
 function lookUp(file: SqliteFile, text: string, { filter, withShared }: Scope, paging: Paging) {

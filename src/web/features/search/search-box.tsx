@@ -21,7 +21,7 @@ export function SearchBox() {
   const id = useId();
 
   const earlier = history.queries.filter((query) => fold(query).includes(fold(text)));
-  const books = useSuggestions(text.trim());
+  const { books, areNear } = useSuggestions(text.trim());
   const optionIds = [...earlier.map((_, at) => `${id}-earlier-${at}`), ...books.map((_, at) => `${id}-books-${at}`)];
   const activeId = isOpen ? optionIds[active] : undefined;
 
@@ -134,6 +134,7 @@ export function SearchBox() {
             <Suggestions
               id={`${id}-books`}
               books={books}
+              areNear={areNear}
               active={active - earlier.length}
               onChoose={() => history.add(text.trim())}
             />

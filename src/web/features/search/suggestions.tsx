@@ -9,7 +9,7 @@ import { searchQuery, TYPING_PAUSE_MS } from "./search-query";
 const SUGGESTIONS = 5;
 
 /** The best matches for what is being typed. A failure gives none: the search itself will report it. */
-export function useSuggestions(text: string): BookCard[] {
+export function useSuggestions(text: string): { books: BookCard[]; areNear: boolean } {
   const [q, setQ] = useState(text);
   useEffect(() => {
     const timer = setTimeout(() => setQ(text), TYPING_PAUSE_MS);
@@ -20,14 +20,22 @@ export function useSuggestions(text: string): BookCard[] {
     enabled: isSearchable(q),
     placeholderData: keepPreviousData,
   });
-  return data && isSearchable(text) && isSearchable(q) ? data.items : [];
+  if (!data || !isSearchable(text) || !isSearchable(q)) return { books: [], areNear: false };
+  const matching = data.total - data.nearTotal;
+  return { books: matching > 0 ? data.items.slice(0, matching) : data.items, areNear: matching === 0 };
 }
 
-export function Suggestions(props: { id: string; books: BookCard[]; active: number; onChoose: () => void }) {
-  const { id, books, active, onChoose } = props;
+export function Suggestions(props: {
+  id: string;
+  books: BookCard[];
+  areNear: boolean;
+  active: number;
+  onChoose: () => void;
+}) {
+  const { id, books, areNear, active, onChoose } = props;
   return (
     <div hidden={books.length === 0} className="mt-1 border-line border-t">
-      <p className="eyebrow px-3 pt-3 pb-2">Livros</p>
+      <p className="eyebrow px-3 pt-3 pb-2">{areNear ? "Resultados aproximados" : "Livros"}</p>
       <div id={id} role="listbox" aria-label="Livros sugeridos">
         {books.map((book, at) => (
           <Link

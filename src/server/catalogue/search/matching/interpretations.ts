@@ -54,19 +54,23 @@ export function* interpretations(file: SqliteFile, typed: Word[]): Generator<Int
   const typedTitle = titleTerms(texts);
   const last = needs.find(({ isPrefix }) => isPrefix);
   const completions = last ? completionsOf(file, last.text) : [];
+  let latest: Interpretation | undefined;
   const interpret = (): Interpretation => {
     const parts = needs.map((need) => anyOf(spellingsOf(need, completions)));
-    const titles = anyTerm([...typedTitle, ...titleGuesses(needs).flatMap(titleTerms)]);
-    return { needs, parts, words: [...new Set(parts)].join(" AND "), titles };
+    const words = [...new Set(parts)].join(" AND ");
+    const titles =
+      words === latest?.words ? latest.titles : anyTerm([...typedTitle, ...titleGuesses(needs).flatMap(titleTerms)]);
+    latest = { needs, parts, words, titles };
+    return latest;
   };
   yield interpret();
 
   needs = needs.map((need) => ({ ...need, readings: soundAlikes(file, need) }));
   // With no other word to confirm it, the nearest reading of a long word may well be the wrong one.
   const isLoneSlip = needs.length === 1 && completions.length === 0 && needs.some(mayBeFarOff);
-  if (!isLoneSlip) yield interpret();
-
   const isKnown = (need: Need) => !isLoneSlip && (need.readings.size > 0 || (need.isPrefix && completions.length > 0));
+  if (needs.every((need) => isKnown(need) || need.alias || /\d/.test(need.text))) yield interpret();
+
   const widen = (need: Need, find = lookAlikes) => ({
     ...need,
     readings: new Map([...find(file, need), ...need.readings]),

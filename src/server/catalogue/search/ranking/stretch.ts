@@ -1,6 +1,6 @@
 import { STRETCH } from "../index/vocabulary";
 import { singular } from "../language/sounds";
-import { aliased, plain, split } from "../language/words";
+import { aliased, keyWords, plain, split } from "../language/words";
 import type { Need } from "../matching/interpretations";
 
 /** A name's words, and what its numbers and initials stand for. */
@@ -21,6 +21,14 @@ export function stretchOf(words: string[], needs: Need[]): number {
 
 export function unanswered(words: string[], needs: Need[]): Need[] {
   return needs.filter((need) => leastStretch(words, need) === undefined);
+}
+
+/** Whether the needs come one after another in a folded name, in any of their spellings. */
+export function isPhraseIn(name: string, needs: Need[]): boolean {
+  const words = keyWords(split(name));
+  return words.some((_, start) =>
+    needs.every((need, at) => leastStretch(spellingsIn(words[start + at] ?? ""), need) !== undefined),
+  );
 }
 
 /** Nothing, if none of the words answers the need. */
