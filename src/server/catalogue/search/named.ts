@@ -32,9 +32,10 @@ export async function namedBy(db: Db, needs: Need[], leaders: Ranked<Candidate>[
   return { authors: await withPages(db, [...people].slice(0, SHOWN)), series: [...series.values()].slice(0, SHOWN) };
 }
 
-/** A quick look that rules most books out. Initials and numbers may be written otherwise, so they always pass. */
+/** A quick look that rules most books out. */
 function mayBeIn(credits: string, { text, alias, readings }: Need): boolean {
-  return text.length <= 3 || Boolean(alias) || [text, ...readings.keys()].some((word) => credits.includes(word));
+  const asInitials = text.length <= 3 ? [...text].join(" ") : text;
+  return [text, asInitials, alias ?? text, ...readings.keys()].some((word) => ` ${credits}`.includes(` ${word}`));
 }
 
 async function withPages(db: Db, people: [string, { book: Candidate; position: number }][]) {

@@ -6,7 +6,7 @@ const RIO = (position) => ({ authors: ["Ana Prado"], series: [{ name: "Saga do R
 test("the server searches, filters, sorts and counts a library, and follows its changes", async () => {
   const site = await testSite();
   const reader = await site.reader();
-  const paths = {};
+  const [paths, bookIds] = [{}, []];
   for (const [title, book, changes] of [
     ["Nascente", RIO(2), { status: "read", rating: 3, readings: [{ outcome: "finished", finishedOn: "2020" }] }],
     ["Foz", RIO(10), { tags: ["Clube"] }],
@@ -14,6 +14,7 @@ test("the server searches, filters, sorts and counts a library, and follows its 
     ["Agua 9", { authors: [] }, { status: "reading" }],
   ]) {
     const bookId = await site.book({ title, ...book });
+    bookIds.push(bookId);
     paths[title] =
       `/library-items/${(await reader.post("/library-items", { bookId, status: "to-read" })).body.item._id}`;
     await reader.patch(paths[title], changes);
@@ -33,6 +34,8 @@ test("the server searches, filters, sorts and counts a library, and follows its 
     "q=deep wat": "Água 10",
     "q=etica": "Água 10",
     "q=position": "",
+    [`bookIds=${bookIds.slice(0, 2)}`]: "Foz,Nascente",
+    [`bookIds=${bookIds.slice(0, 2)}&tag=clube`]: "Foz",
     "tag=CLUBE": "Água 10,Foz",
   })) {
     expect(await titles(query), query).toBe(expected);
