@@ -66,6 +66,16 @@ test("a near title follows the few books that happen to have every word", async 
   expect((await search("resumo o cortiço", { limit: 1, page: 2 })).items).toMatchObject([{ title: "O Cortiço" }]);
 });
 
+test("a mistyped title comes before an author who is fewer slips away, and keeps its numeral", async () => {
+  const { titles } = await siteWith([
+    by("Cartas", { authors: ["Ricardo Vincente"] }),
+    by("O Innocente"),
+    by("Ricardo II"),
+  ]);
+  expect(await titles("iincente")).toEqual(["O Innocente", "Cartas"]);
+  expect(await titles("ricrado ii")).toEqual(["Ricardo II"]);
+});
+
 test("two slips and misplaced spaces are corrected to a real title", async () => {
   const { search } = await siteWith(
     ["Frankenstein", "O Milagre da Manhã", "Autobiografia de um Iogue"].map((title) => by(title)),

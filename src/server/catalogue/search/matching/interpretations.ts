@@ -76,7 +76,7 @@ export function* interpretations(file: SqliteFile, typed: Word[]): Generator<Int
     readings: new Map([...find(file, need), ...need.readings]),
   });
   const withoutSmall = needs.filter(
-    ({ spoken }) => spoken.length > LONGEST_SMALL_WORD || !SMALL_SOUNDS.has(soundOf(spoken)),
+    ({ spoken, alias }) => alias || spoken.length > LONGEST_SMALL_WORD || !SMALL_SOUNDS.has(soundOf(spoken)),
   );
   const bySound = withoutSmall.length > 0 ? withoutSmall : needs;
   needs = bySound.map((need) => (isKnown(need) ? need : widen(need)));

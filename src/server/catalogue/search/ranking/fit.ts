@@ -23,13 +23,14 @@ export const FIT = {
   foldedTitle: 1,
   otherTitle: 2,
   unfinishedTitle: 3,
-  titleWordsOrSeries: 4,
-  titleInOtherNumber: 5,
-  veryTitleAndAuthor: 6,
-  titleAndAuthor: 7,
-  startOrAuthor: 8,
-  insideName: 9,
-  words: 10,
+  titleWords: 4,
+  series: 5,
+  titleInOtherNumber: 6,
+  veryTitleAndAuthor: 7,
+  titleAndAuthor: 8,
+  startOrAuthor: 9,
+  insideName: 10,
+  words: 11,
 };
 
 export function queryOf(text: string, needs: Need[]): Query {
@@ -61,7 +62,7 @@ export function seriesFit({ name, position }: SeriesPlace, { people }: Credits, 
   const isVolume = (last?.alias ?? last?.text) === String(position);
   const needs = isVolume ? query.needs.slice(0, -1) : query.needs;
   const fit = wholeNameFit(plain(name), `${people} ${position}`, { ...query, needs });
-  if (fit < FIT.words || needs.length < (isVolume ? 1 : 2)) return fit;
+  if (fit < FIT.words || needs.length < (isVolume ? 1 : 2)) return Math.max(fit, FIT.series);
   const words = spellingsIn(name);
   if (!needs.every((need) => words.some((word) => stretchTo(word, need) !== undefined))) return FIT.words;
   return isVolume ? FIT.titleAndAuthor : FIT.startOrAuthor;
@@ -79,7 +80,7 @@ function wholeNameFit(name: string, credits: string, { needs, hasNumber }: Query
     rest = rest.filter((other) => other !== need && other.alias !== word);
     isSameNumber &&= need.text === word || need.alias === word || need.readings.has(word);
   }
-  if (rest.length === 0) return isSameNumber ? FIT.titleWordsOrSeries : FIT.titleInOtherNumber;
+  if (rest.length === 0) return isSameNumber ? FIT.titleWords : FIT.titleInOtherNumber;
   return unanswered(spellingsIn(credits), rest).length === 0 ? FIT.titleAndAuthor : FIT.words;
 }
 

@@ -31,7 +31,7 @@ export function rankNear<T extends Candidate>(books: T[], { typed, meaning }: Un
     const credits = spellingsIn(creditsOf(book, places).credits);
     const words = credits.concat(spellingsIn(names.join(" ")));
     const met = needs.filter((need) => leastStretch(words, need) !== undefined);
-    const isTelling = met.some(({ text }) => text.length >= MIN_TELLING_LENGTH);
+    const isTelling = met.map(({ text }) => text).join("").length >= MIN_TELLING_LENGTH;
     if (!isTelling || (met.length < 2 && needs.length > 3)) return [];
 
     const extraCosts = asked.map((need) => extraCost(need, credits));

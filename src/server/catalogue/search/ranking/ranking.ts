@@ -42,8 +42,12 @@ export function rank<T extends Candidate>(books: T[], text: string, needs: Need[
   return sortedBy(judged, ({ book, fit, titles, credits, place }) => {
     const fullTitle = titles[book.subtitle ? 1 : 0] ?? "";
     const isExact = fit <= FIT.otherTitle || !isForgiving;
+    const stretch = isExact ? STRETCH.none : stretchOf(spellingsIn(`${titles.join(" ")} ${credits}`), needs);
     return [
-      isExact ? STRETCH.none : stretchOf(spellingsIn(`${titles.join(" ")} ${credits}`), needs),
+      // A whole title with two slips is likelier than some word of another book with one.
+      fit <= FIT.series ? Math.min(stretch, STRETCH.oneTypo) : stretch,
+      Math.max(fit, FIT.series),
+      stretch,
       fit,
       -((place && seriesPopularity.get(place.id)) ?? book.popularity),
       place?.id ?? UNNUMBERED,
