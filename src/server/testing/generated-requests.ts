@@ -23,6 +23,7 @@ const LIKELY = [
   [/email/i, ["leitora@entrelinhas.example", "nova@example.com", "outra@example.com"]],
   [/isbn/i, ["9788535932430", "8535932437", "9791169605885"]],
   [/^year$/, [2026, 2027]],
+  [/^year(From|To)$/, ["1899", "2026"]],
   [/(On|Until|At|date|^from|^to)$/, ["2026-01-31", "2026-12-31", "2030-01-01"]],
   [/^(page|limit)$/, [1, 1, 2, 100, 9_999_999]],
   [/^(category|key|slug)$/, ["romance", "machado-de-assis"]],

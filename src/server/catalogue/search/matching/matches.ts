@@ -22,7 +22,9 @@ export interface Matches {
 }
 
 /** Leaders are the most popular matches, the books with that very title or series, and titles that start so. */
-const LEADERS = { popular: 20, wholeTitle: 40, titleStart: 10, series: 200 };
+const LEADERS = { popular: 8, wholeTitle: 40, titleStart: 10, series: 200 };
+/** Up to this many matches, all are leaders. */
+const RANKED_WHOLE = 20;
 /** With fewer literal matches than this, sound-alikes are listed after them. */
 export const FEW = 5;
 
@@ -35,7 +37,7 @@ export function understand(file: SqliteFile, typed: Word[]): Understanding | und
   let enough = FEW;
   for (const meaning of interpretations(file, typed)) {
     if (meaning.words !== found?.meaning.words) {
-      found = { typed, meaning, popular: firstPositions(file, expressionOf(meaning), LEADERS.popular + 1) };
+      found = { typed, meaning, popular: firstPositions(file, expressionOf(meaning), RANKED_WHOLE + 1) };
     }
     if (found.popular.length >= enough) break;
     enough = 1;
@@ -43,11 +45,17 @@ export function understand(file: SqliteFile, typed: Word[]): Understanding | und
   return found;
 }
 
+/** The query as typed, with no correction. */
+export function takeLiterally(file: SqliteFile, typed: Word[]): Understanding | undefined {
+  const [meaning] = interpretations(file, typed);
+  return meaning && { typed, meaning, popular: firstPositions(file, expressionOf(meaning), RANKED_WHOLE + 1) };
+}
+
 export function findMatches(file: SqliteFile, found: Understanding, filter: string, { page, limit }: Paging): Matches {
   const { meaning, typed } = found;
   const expression = expressionOf(meaning) + filter;
-  const popular = filter ? firstPositions(file, expression, LEADERS.popular + 1) : found.popular;
-  if (popular.length <= LEADERS.popular) {
+  const popular = filter ? firstPositions(file, expression, RANKED_WHOLE + 1) : found.popular;
+  if (popular.length <= RANKED_WHOLE) {
     return { total: popular.length, leaderIds: popular.map(bookIdAt), followerIds: [] };
   }
 
@@ -55,7 +63,9 @@ export function findMatches(file: SqliteFile, found: Understanding, filter: stri
   if (titled.length === LEADERS.wholeTitle) {
     titled.push(...firstPositions(file, forSeriesOnly(meaning.titles) + filter, LEADERS.series));
   }
-  const leaders = [...new Set([...popular, ...titled, ...(filter ? [] : titlesStartingWith(file, typed))])];
+  const leaders = [
+    ...new Set([...popular.slice(0, LEADERS.popular), ...titled, ...(filter ? [] : titlesStartingWith(file, typed))]),
+  ];
   const total = countMatches(file, meaning, filter);
   const start = Math.max((page - 1) * limit - leaders.length, 0);
   const end = Math.min(page * limit, total) - leaders.length;

@@ -7,7 +7,7 @@ import type { Understanding } from "./matches";
 /** Books that lack some of the query's words, each with how many books the same guess found. */
 export type NearMatches = Map<number, number>;
 
-const BOOKS_PER_GUESS = 12;
+const BOOKS_PER_GUESS = 7;
 const MAX_WORDS = 14;
 /** With fewer, leaving two out keeps under half of the query. With more, the pairs are too many. */
 const NEEDS_TO_SPARE_TWO = { min: 4, max: 8 };

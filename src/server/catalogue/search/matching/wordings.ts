@@ -1,8 +1,9 @@
 import { isSearchable } from "~/contracts/search/limits";
 import type { SqliteFile } from "~/server/platform/db/sqlite-file";
+import { firstPositions } from "../index/entries";
 import { knownAmong } from "../index/vocabulary";
 import { ARTICLES, SMALL_WORDS, type Word, wordsOf } from "../language/words";
-import { understand } from "./matches";
+import { takeLiterally, understand } from "./matches";
 
 /** What is searched for, and how it differs from what was typed. */
 interface Wording {
@@ -24,7 +25,10 @@ const MAX_RESPACINGS = 3;
 
 /** The first wording that finds a listed book, or else the query as typed. */
 export function bestWording(file: SqliteFile, text: string) {
-  const asTyped = understand(file, wordsOf(text));
+  const typed = wordsOf(text);
+  const title = titleAmongFillers(file, typed);
+  if (title) return title;
+  const asTyped = understand(file, typed);
   if (!asTyped) return undefined;
   for (const wording of asTyped.popular.length > 0 ? [] : rewordings(file, text, asTyped.typed)) {
     const understood = isSearchable(wording.text) ? understand(file, wordsOf(wording.text)) : undefined;
@@ -33,13 +37,31 @@ export function bestWording(file: SqliteFile, text: string) {
   return { text, change: undefined, understood: asTyped, asTyped };
 }
 
-function* rewordings(file: SqliteFile, text: string, typed: Word[]): Generator<Wording> {
+/** "Livro Dom Casmurro" is common, and needs no search for typos. */
+function titleAmongFillers(file: SqliteFile, typed: Word[]) {
+  const wording = withoutFillers(typed);
+  const understood = wording && takeLiterally(file, wordsOf(wording.text));
+  if (!understood || firstPositions(file, understood.meaning.titles, 1).length === 0) return undefined;
+  const asTyped = takeLiterally(file, typed);
+  return asTyped?.popular.length === 0 ? { ...wording, understood, asTyped } : undefined;
+}
+
+function withoutFillers(typed: Word[]): Wording | undefined {
+  if (!typed.some(({ text }) => FILLERS.has(text))) return undefined;
   const words = typed.map((word) => (word.alias === "1" ? "1" : word.text));
   // After an article it is likely part of a title: "O Livro dos Espíritos".
   const kept = words.filter((word, at) => !FILLERS.has(word) || ARTICLES.has(words[at - 1] ?? ""));
   const start = kept.findIndex((word) => !SMALL_WORDS.has(word) || ARTICLES.has(word));
-  if (kept.length < words.length && start >= 0) yield { text: kept.slice(start).join(" "), change: "trimmed" };
+  return kept.length < words.length && start >= 0
+    ? { text: kept.slice(start).join(" "), change: "trimmed" }
+    : undefined;
+}
 
+function* rewordings(file: SqliteFile, text: string, typed: Word[]): Generator<Wording> {
+  const trimmed = withoutFillers(typed);
+  if (trimmed) yield trimmed;
+
+  const words = typed.map((word) => word.text);
   const respaced = words.length > MAX_WORDS_TO_RESPACE ? [] : respacings(file, words);
   for (const pieces of respaced.slice(0, MAX_RESPACINGS)) yield { text: pieces.join(" "), change: "respaced" };
 
