@@ -8,7 +8,7 @@ import { quoted } from "~/server/operations/curation/wording";
 import type { Db } from "~/server/platform/db/database";
 import { countRows } from "~/server/platform/db/paging";
 import type { ViewerRef } from "~/server/platform/viewer";
-import { counted, toPreview } from "./effects";
+import { counted, toPreview, twoReviews } from "./effects";
 
 export async function previewBookMerge(db: Db, curator: ViewerRef, id: number, { intoId, isTranslation }: BookMerge) {
   const [from, into] = [await loadBookFor(db, curator, id), await loadBookFor(db, curator, intoId)];
@@ -27,14 +27,14 @@ export async function previewBookMerge(db: Db, curator: ViewerRef, id: number, {
     isSigned && !sharesAuthor(from, into) && "Atenção: os autores são diferentes.",
     counted(readers, "leitor passa", "leitores passam", `para ${quoted(after)}, com leituras, diário e anotações.`) ||
       `Ninguém tem ${quoted(from)} na biblioteca.`,
-    counted(holdingBoth, "leitor tem os dois e fica", "leitores têm os dois e ficam", "com um só, que reúne tudo."),
-    counted(reviews - reviewingBoth, "review muda", "reviews mudam", "de livro, com comentários e curtidas."),
     counted(
-      reviewingBoth,
-      "leitor escreveu",
-      "leitores escreveram",
-      "review nos dois: a mais antiga vira anotação privada, sem comentários nem curtidas, e enviamos um aviso.",
+      holdingBoth,
+      "leitor tem os dois e fica",
+      "leitores têm os dois e ficam",
+      "com um só, que reúne tudo. Não dá para desfazer.",
     ),
+    counted(reviews - reviewingBoth, "review muda", "reviews mudam", "de livro, com comentários e curtidas."),
+    twoReviews(reviewingBoth),
     counted(lists, "lista passa", "listas passam", "a mostrar o livro que fica."),
     counted(after.editions.length - into.editions.length, "edição se junta", "edições se juntam", "ao livro que fica."),
     after.title !== into.title &&

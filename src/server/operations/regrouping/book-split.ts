@@ -23,7 +23,7 @@ import type { Site } from "~/server/platform/site";
 import { enqueue, type Task } from "~/server/platform/tasks/task";
 import { runNow } from "~/server/platform/tasks/worker";
 import type { ViewerRef } from "~/server/platform/viewer";
-import { counted, toPreview } from "./effects";
+import { counted, toPreview, twoReviews } from "./effects";
 import { followEditions } from "./follow-editions";
 
 export async function previewSplit(db: Db, curator: ViewerRef, id: number, split: BookSplit) {
@@ -31,7 +31,9 @@ export async function previewSplit(db: Db, curator: ViewerRef, id: number, split
   const all = db.selectFrom("library_items").select("user_id").where("book_id", "=", id);
   const moving = readersOfEditions(db, id, split.editionIds);
   const readers = await countRows(moving);
-  const reviews = await countRows(db.selectFrom("reviews").where("book_id", "=", id).where("user_id", "in", moving));
+  const moved = db.selectFrom("reviews").select("user_id").where("book_id", "=", id).where("user_id", "in", moving);
+  const there = db.selectFrom("reviews").where("book_id", "=", into?.id ?? 0);
+  const reviewingBoth = await countRows(there.where("user_id", "in", moved));
   const left = withChange(from, remainder);
   return toPreview(readers, [
     into
@@ -43,7 +45,13 @@ export async function previewSplit(db: Db, curator: ViewerRef, id: number, split
       "leitores acompanham",
       "a própria edição, com leituras, diário e anotações. Enviamos um aviso.",
     ) || "Nenhum leitor muda de livro.",
-    counted(reviews, "review vai", "reviews vão", "junto, com comentários e curtidas."),
+    twoReviews(reviewingBoth),
+    counted(
+      (await countRows(moved)) - reviewingBoth,
+      "review vai",
+      "reviews vão",
+      "junto, com comentários e curtidas.",
+    ),
     counted((await countRows(all)) - readers, "leitor continua", "leitores continuam", `em ${quoted(left)}.`),
     left.title !== from.title && `${quoted(from)} passa a aparecer como ${quoted(left)}.`,
   ]);

@@ -55,7 +55,9 @@ export function AdminBooks() {
       <PagedView query={query} errorText="Erro ao carregar livros." empty={empty}>
         {({ items, total }) => (
           <>
-            <p className="eyebrow mb-3">{q ? countOf(total, "resultado") : "Alterados por último"}</p>
+            <p className="eyebrow mb-3">
+              {q ? countOf(total, "resultado") : `${countOf(total, "livro")} · alterados por último`}
+            </p>
             <DataTable caption="Livros" columns={COLUMNS} rows={items} rowKey={(book) => book.id} />
           </>
         )}

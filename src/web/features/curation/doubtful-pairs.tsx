@@ -87,7 +87,7 @@ function Pair<T extends { id: string }>({
     onError: toastFailure("Falha ao salvar."),
   });
   return (
-    <li className="card flex min-w-0 flex-col gap-3 p-4">
+    <li className="flex min-w-0 flex-col gap-3 rounded-2xl border border-line bg-surface p-4">
       <p className="text-muted text-sm">{reason}</p>
       {sides.map((side) => (
         <div key={side.id}>{merger.summary(side)}</div>

@@ -114,7 +114,7 @@ async function findIds(db: Db, kind: GroupKind, q: string): Promise<number[]> {
     .map((word) =>
       kind === "series"
         ? sql`id in (select series_id from series_keys where key like ${`%${word}%`})`
-        : sql`slug like ${`%${word}%`}`,
+        : sql`'-' || slug like ${`%-${word}%`}`,
     );
   const rows = await shown(db, kind)
     .select("id")

@@ -1,6 +1,6 @@
 // Each doubt is the reason to show a curator, or false.
 import { distance } from "fastest-levenshtein";
-import { authorKey, isSamePerson, surnameKey } from "~/server/catalogue/books/authors/person";
+import { authorKey, hasInitials, initialsKey, isSamePerson, surnameKey } from "~/server/catalogue/books/authors/person";
 import { numberOf, type SeriesPlace, seriesKey } from "~/server/catalogue/books/series/series-place";
 import { isAdaptation, titleKey } from "~/server/catalogue/books/title-key";
 import { areAlikeTitles } from "~/server/operations/curation/queue/likeness";
@@ -12,7 +12,13 @@ type Book = ReturnType<typeof toCompared>;
 type Place = Book["series"][number];
 type Author = { name: string; born: number | null };
 
-export function toCompared(row: { id: number; work_key: string; original_title: string | null; series: string }) {
+export function toCompared(row: {
+  id: number;
+  title: string;
+  work_key: string;
+  original_title: string | null;
+  series: string;
+}) {
   const title = row.work_key.slice(row.work_key.lastIndexOf("|") + 1);
   const original = (row.original_title && titleKey(row.original_title).name) || title;
   const places: Required<SeriesPlace>[] = JSON.parse(row.series);
@@ -21,8 +27,9 @@ export function toCompared(row: { id: number; work_key: string; original_title: 
     name: seriesKey(place.name),
     number: numberOf(place),
     original,
+    bookId: row.id,
   }));
-  return { id: row.id, title, original, series };
+  return { id: row.id, title, original, series, isOmnibus: row.title.includes("/") };
 }
 
 export function doubtAboutBooks(one: Book, other: Book): string | false {
@@ -31,7 +38,7 @@ export function doubtAboutBooks(one: Book, other: Book): string | false {
       .filter((place) => place.id === id && ![number, place.number].includes(null))
       .map((place) => place.number === number),
   );
-  if (agreements.includes(false)) return false;
+  if (agreements.includes(false) || one.isOmnibus !== other.isOmnibus) return false;
   if (one.title === other.title) return "Mesmo autor e mesmo título";
   if (one.original === other.original) return "Mesmo título original: pode ser uma tradução";
   if (agreements.includes(true)) return "Mesmo número na série: pode ser uma tradução";
@@ -40,7 +47,12 @@ export function doubtAboutBooks(one: Book, other: Book): string | false {
 }
 
 export function doubtAboutSeries(one: Place, other: Place): string | false {
-  if (one.original === other.original && one.number !== null && one.number === other.number) {
+  if (
+    one.bookId !== other.bookId &&
+    one.original === other.original &&
+    one.number !== null &&
+    one.number === other.number
+  ) {
     return "O mesmo livro tem o mesmo número nas duas";
   }
   return areAlikeTitles(one.name, other.name) && "Mesmo autor e nomes parecidos";
@@ -54,6 +66,9 @@ export function doubtAboutAuthors(one: Author, other: Author): string | false {
   const isLong = Math.min(key.length, otherKey.length) >= SHORTEST_WITH_SLIP;
   return isLong && distance(key, otherKey) === 1 && "Os nomes diferem por uma letra";
 }
+
+/** "J. Silva", which says nothing where many have that initial and surname. */
+export const isVague = ({ name }: Author) => hasInitials(name) && initialsKey(name) === null;
 
 /** What survives when a name is abbreviated, loses its first words, or has a slip in the surname. */
 export function cluesOf(name: string): string[] {

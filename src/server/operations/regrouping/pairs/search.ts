@@ -7,9 +7,10 @@ import { transact } from "~/server/platform/db/transact";
 import type { Site } from "~/server/platform/site";
 import { enqueue, type Task } from "~/server/platform/tasks/task";
 import { runNow } from "~/server/platform/tasks/worker";
-import { cluesOf, doubtAboutAuthors, doubtAboutBooks, doubtAboutSeries, toCompared } from "./doubts";
+import { cluesOf, doubtAboutAuthors, doubtAboutBooks, doubtAboutSeries, isVague, toCompared } from "./doubts";
 
 const SLICE = 100;
+const CROWD = 4;
 
 type Pair = { kind: PairKind; older: number; newer: number; reason: string };
 
@@ -79,7 +80,7 @@ async function amongAuthorsBooks(db: Db, ids: number[]): Promise<Pair[]> {
   const rows = await db
     .selectFrom("book_authors")
     .innerJoin("books", "books.id", "book_id")
-    .select(["author_id", "id", "work_key", "original_title", "series"])
+    .select(["author_id", "id", "title", "work_key", "original_title", "series"])
     .where("author_id", "in", firstAuthors)
     .where(isListed)
     .execute();
@@ -121,8 +122,11 @@ async function amongAuthors(db: Db, authors: { id: number; name: string; born: n
       )
       .execute();
     for (const { clue, author } of batch) {
-      for (const other of others)
-        if (other.clue === clue) pairs.push(...pairOf("authors", author, other, doubtAboutAuthors));
+      const alike = others.filter((other) => other.clue === clue);
+      for (const other of alike) {
+        if (alike.length < CROWD || ![author, other].some(isVague))
+          pairs.push(...pairOf("authors", author, other, doubtAboutAuthors));
+      }
     }
   }
   return pairs;
