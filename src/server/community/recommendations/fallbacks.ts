@@ -5,7 +5,8 @@ import { popularityOf } from "~/server/catalogue/books/counters";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Slot } from "~/server/platform/db/slots";
 import type { Known, Scope } from "./scope";
-import { eligibleBooks, SHELF_SIZE, suitable } from "./suggestions";
+import { withoutVolumesOutOfTurn } from "./series-order";
+import { eligibleBooks, SHELF_SIZE } from "./suggestions";
 
 const AUTHOR_BOOKS_READ = 40;
 /** More than a shelf, since later volumes are left out. */
@@ -18,7 +19,10 @@ export async function byAuthorOf(scope: Scope, book: { authors: string }): Promi
   const [author] = JSON.parse(book.authors) as string[];
   if (!author) return [];
   const rows = await booksByAuthor(scope.db, scope.known, authorKey(author));
-  const cards = await suitable(scope, rows.sort((a, b) => popularityOf(b) - popularityOf(a)).map(toCard));
+  const cards = await withoutVolumesOutOfTurn(
+    scope,
+    rows.sort((a, b) => popularityOf(b) - popularityOf(a)).map(toCard),
+  );
   return cards.slice(0, FROM_ONE_AUTHOR).map((card) => ({ ...card, reason: `Mais de ${author}` }));
 }
 
@@ -46,7 +50,10 @@ export function interleaved(lists: Suggestion[][]): Suggestion[] {
 
 async function popularIn(scope: Scope, category: { id: number; name: string }): Promise<Suggestion[]> {
   const rows = await mostPopularIn(scope.db, scope.known, category.id);
-  return (await suitable(scope, rows.map(toCard))).map((card) => ({ ...card, reason: `Popular em ${category.name}` }));
+  return (await withoutVolumesOutOfTurn(scope, rows.map(toCard))).map((card) => ({
+    ...card,
+    reason: `Popular em ${category.name}`,
+  }));
 }
 
 const booksByAuthor = compiledOnce((db, known: Slot<Known>, key: Slot<string>) =>

@@ -30,7 +30,7 @@ export async function forYou(db: Db, userId: number): Promise<Suggestion[]> {
     const favourites = await booksOf(db, tastes.slice(0, FAVOURITES_FOR_FALLBACKS));
     return interleaved(await Promise.all([...favourites.values()].map((book) => fallback(scope, book))));
   }
-  return fillShelf([
+  return fillShelf(scope, [
     () => byLikeMindedReaders(scope, tastes),
     () => fromFavourites(byAuthorOf),
     () => fromFavourites(inCategoryOf),

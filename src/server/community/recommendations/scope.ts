@@ -8,6 +8,8 @@ export type Known = { bookId: number } | { readerId: number };
 export interface Scope {
   db: Db;
   known: Known;
+  /** No known book is in a series, so none has to be read. */
+  standsAlone?: boolean;
 }
 
 /** A condition on a column that holds a book's id. */

@@ -48,8 +48,9 @@ function isInTurn({ position, label }: BookCard["series"][number], volumes: Volu
 }
 
 /** On a book's page, that book stands for what was read. */
-async function volumesKnown({ db, known }: Scope, seriesIds: number[]) {
-  const bySeries = await volumesBySeries(db, "readerId" in known ? known.readerId : 0, [...new Set(seriesIds)]);
+async function volumesKnown({ db, known, standsAlone }: Scope, seriesIds: number[]) {
+  const ids = standsAlone ? [] : [...new Set(seriesIds)];
+  const bySeries = await volumesBySeries(db, "readerId" in known ? known.readerId : 0, ids);
   if ("bookId" in known) {
     for (const volume of [...bySeries.values()].flat()) if (volume.bookId === known.bookId) volume.status = "read";
   }

@@ -13,13 +13,16 @@ import { withoutTranslations } from "./translations";
 export const SHELF_SIZE = 12;
 
 /** Fills a shelf from each source in turn, asking no more of them than it takes. */
-export async function fillShelf(sources: (() => Promise<Suggestion[]>)[]): Promise<Suggestion[]> {
-  const shelf = new Map<string, Suggestion>();
+export async function fillShelf(scope: Scope, sources: (() => Promise<Suggestion[]>)[]): Promise<Suggestion[]> {
+  const offered = new Map<string, Suggestion>();
+  let shelf: Suggestion[] = [];
   for (const source of sources) {
-    for (const book of await source()) if (!shelf.has(slotOf(book))) shelf.set(slotOf(book), book);
-    if (shelf.size >= SHELF_SIZE) break;
+    for (const book of await source()) if (!offered.has(slotOf(book))) offered.set(slotOf(book), book);
+    if (offered.size < SHELF_SIZE && source !== sources.at(-1)) continue;
+    shelf = await withoutTranslations(scope, [...offered.values()]);
+    if (shelf.length >= SHELF_SIZE) break;
   }
-  return [...shelf.values()].slice(0, SHELF_SIZE);
+  return shelf.slice(0, SHELF_SIZE);
 }
 
 /** Two books with one number in a series are one suggestion. */
@@ -33,11 +36,6 @@ export function eligibleBooks(db: Db, known: Slot<Known>) {
     .where(({ not }) => not(isKnown("books.id", known)));
 }
 
-/** What every source's eligible books must also pass. */
-export async function suitable<Card extends BookCard>(scope: Scope, cards: Card[]): Promise<Card[]> {
-  return withoutTranslations(scope, await withoutVolumesOutOfTurn(scope, cards));
-}
-
 const eligibleAmong = compiledOnce((db, known: Slot<Known>, ids: Slot<number[]>) =>
   eligibleBooks(db, known).where("id", "in", ids),
 );
@@ -48,7 +46,9 @@ export async function firstEligible<T extends { bookId: number }>(scope: Scope, 
   for (const batch of batches(ideas, SHELF_SIZE + 6)) {
     const ids = batch.map(({ bookId }) => bookId);
     const rows = await eligibleAmong(scope.db, scope.known, ids);
-    const cards = new Map((await suitable(scope, rows.map(toCard))).map((card) => [Number(card.id), card]));
+    const cards = new Map(
+      (await withoutVolumesOutOfTurn(scope, rows.map(toCard))).map((card) => [Number(card.id), card]),
+    );
     for (const idea of batch) {
       const card = cards.get(idea.bookId);
       if (card) found.push({ idea, card });
