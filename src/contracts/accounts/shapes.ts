@@ -1,5 +1,7 @@
 import { z } from "zod";
 import { id, requiredText, text, timestamp } from "../fields";
+import { SHELF_VISIBILITIES } from "../profiles/limits";
+import { THEME_NAMES } from "../profiles/themes";
 import { BIO_MAX, EMAIL_MAX, NAME_MAX, PASSWORD_MAX, PASSWORD_MIN } from "./limits";
 
 /** A reader as anyone sees them beside something they wrote or did. */
@@ -15,6 +17,9 @@ export const account = person.extend({
   premiumUntil: timestamp.nullable(),
   createdAt: timestamp,
   membersOnly: z.boolean(),
+  handle: z.string().nullable(),
+  shelfVisibility: z.enum(SHELF_VISIBILITIES),
+  theme: z.enum(THEME_NAMES).describe("Her choice, which shows only while she is Premium."),
   sharesActivity: z.boolean(),
   publicRatings: z.boolean(),
   /** Whether she has said yes or no to `publicRatings`. */

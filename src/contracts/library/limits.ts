@@ -8,6 +8,13 @@ export const STATUS_LABELS: Record<Status, string> = {
   abandoned: "Abandonei",
 };
 
+export const STATUS_VERBS: Record<Status, string> = {
+  "to-read": "quer ler",
+  reading: "começou a ler",
+  read: "terminou de ler",
+  abandoned: "abandonou",
+};
+
 export const OUTCOMES = ["reading", "finished", "abandoned"] as const;
 export type Outcome = (typeof OUTCOMES)[number];
 

@@ -3,6 +3,7 @@ import { person } from "../accounts/shapes";
 import { bookCard } from "../books/shapes";
 import { defineCalls } from "../call";
 import { id, idInput, idParams, pageFields, paging, requiredText, seenText, text, timestamp } from "../fields";
+import { preview } from "../profiles/shapes";
 import { BOOKS_PER_LIST, LIST_DESCRIPTION_MAX, LIST_TITLE_MAX } from "./limits";
 
 const list = z.object({
@@ -18,7 +19,7 @@ const list = z.object({
 });
 export type List = z.output<typeof list>;
 
-const listPreview = list.extend({ books: z.array(bookCard) });
+export const listPreview = list.extend({ books: z.array(bookCard) });
 export type ListPreview = z.output<typeof listPreview>;
 
 const fields = z.object({
@@ -39,7 +40,7 @@ export const listCalls = defineCalls({
     summary: "Published lists, newest first. With `userId`, that reader's; one's own include the private ones",
     access: "public",
     cached: true,
-    query: z.object({ userId: idInput.optional(), ...paging(12, 48) }),
+    query: preview.extend({ userId: idInput.optional(), ...paging(12, 48) }),
     response: z.object({ lists: z.array(listPreview), ...pageFields }),
   },
   "GET /lists/choices": {

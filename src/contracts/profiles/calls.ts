@@ -13,10 +13,22 @@ import {
 } from "../accounts/shapes";
 import { defineCalls } from "../call";
 import { idParams, optionalChoice, pageFields, paging, seenText } from "../fields";
-import { member, profile } from "./shapes";
+import { bookFace } from "../shelves/shapes";
+import { HANDLE_MAX, HANDLE_MIN, SHELF_VISIBILITIES } from "./limits";
+import { member, preview, profile } from "./shapes";
+import { THEME_NAMES } from "./themes";
 
 /** A multipart form carries only text. */
 const yesOrNo = z.union([z.boolean(), z.stringbool()], "Use true ou false.").optional();
+
+const badLength = `O @ deve ter de ${HANDLE_MIN} a ${HANDLE_MAX} caracteres.`;
+
+const handleInput = z
+  .string()
+  .overwrite((typed) => typed.trim().replace(/^@/, "").toLowerCase())
+  .min(HANDLE_MIN, { error: badLength, abort: true })
+  .max(HANDLE_MAX, { error: badLength, abort: true })
+  .regex(/^\w+([.-]\w+)*$/, "No @, use letras sem acento, números e _. Ponto e hífen só valem no meio.");
 
 const profileEdit = z
   .object({
@@ -29,6 +41,10 @@ const profileEdit = z
     currentPassword: unlessBlank(currentPasswordInput),
     removeBio: yesOrNo,
     removeImage: yesOrNo,
+    handle: unlessBlank(handleInput),
+    removeHandle: yesOrNo,
+    shelfVisibility: optionalChoice(SHELF_VISIBILITIES),
+    theme: optionalChoice(THEME_NAMES),
     membersOnly: yesOrNo,
     sharesActivity: yesOrNo,
     publicRatings: yesOrNo,
@@ -45,15 +61,24 @@ export const profileCalls = defineCalls({
     query: z.object({
       q: searchInput,
       sort: optionalChoice(["recent"]),
+      books: optionalChoice(["1"]).describe("Adds a few of the books that each reader shows"),
       ...paging(COMMUNITY_PAGE.size, COMMUNITY_PAGE.max),
     }),
-    response: z.object({ users: z.array(member), ...pageFields }),
+    response: z.object({ users: z.array(member.extend({ books: z.array(bookFace).optional() })), ...pageFields }),
   },
   "GET /users/:id": {
     summary: "A profile. One that is for members only answers a visitor 401",
     access: "public",
     cached: true,
     params: idParams,
+    query: preview,
+    response: profile,
+  },
+  "GET /handles/:handle": {
+    summary: "The profile of the reader with this handle",
+    access: "public",
+    cached: true,
+    params: z.object({ handle: z.string() }),
     response: profile,
   },
   "PATCH /users": {

@@ -1,10 +1,14 @@
 import { z } from "zod";
 import { person } from "../accounts/shapes";
 import { bookCard } from "../books/shapes";
-import { id, timestamp } from "../fields";
+import { id, optionalChoice, timestamp } from "../fields";
+import { ONLOOKERS } from "./limits";
+import { THEME_NAMES } from "./themes";
 
 /** A reader as the community sees them. */
 export const member = person.extend({
+  handle: z.string().nullable(),
+  theme: z.enum(THEME_NAMES),
   bio: z.string().nullable(),
   premiumUntil: timestamp.nullable().describe("Null unless it lies in the future"),
   createdAt: timestamp,
@@ -30,5 +34,9 @@ export const profile = z.object({
   }),
   stats: z.object({ totalBooksRead: z.number(), totalReviews: z.number(), averageGivenRating: z.number().nullable() }),
   activity: z.array(activity),
+  showsShelf: z.boolean().describe("Whether this viewer may see the shelf"),
 });
 export type Profile = z.output<typeof profile>;
+
+/** With `as`, a reader gets her own things as a visitor or another member would. It means nothing to anyone else. */
+export const preview = z.object({ as: optionalChoice(ONLOOKERS) });

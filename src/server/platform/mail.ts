@@ -50,4 +50,4 @@ export async function dropMailTo(tx: Db, address: string): Promise<void> {
 }
 
 /** An account that is being erased has an address under this reserved name. */
-const isReachable = ({ to }: Mail) => !to.endsWith("@erased.invalid");
+export const isReachable = ({ to }: Mail) => !to.endsWith("@erased.invalid");

@@ -9,6 +9,8 @@ export interface Mail {
   subject: string;
   /** Plain text only, so that what a reader typed can never become markup. */
   text: string;
+  /** An address that stops such letters when it is posted to (RFC 8058). */
+  unsubscribeUrl?: string;
 }
 
 const CAUSES: Record<string, string> = {
@@ -19,14 +21,20 @@ const CAUSES: Record<string, string> = {
 };
 
 /** One attempt, for tasks to call. A failure leaves out the server's own words, which quote the address. */
-export async function deliver(site: Site, { to, subject, text }: Mail): Promise<void> {
+export async function deliver(site: Site, { to, subject, text, unsubscribeUrl }: Mail): Promise<void> {
   const { SITE_NAME, MAIL_FROM, CONTACT_EMAIL, PUBLIC_URL } = site.settings;
   const from = {
     name: SITE_NAME,
     address: MAIL_FROM ?? CONTACT_EMAIL ?? `nao-responda@${new URL(PUBLIC_URL).hostname}`,
   };
+  const headers = unsubscribeUrl
+    ? {
+        "List-Unsubscribe": { prepared: true, value: `<${unsubscribeUrl}>` },
+        "List-Unsubscribe-Post": "List-Unsubscribe=One-Click",
+      }
+    : undefined;
   const transport = await transportOf(site);
-  await transport.sendMail({ from, to: { name: "", address: to }, subject, text }).catch((error: Error) => {
+  await transport.sendMail({ from, to: { name: "", address: to }, subject, text, headers }).catch((error: Error) => {
     const code = "responseCode" in error ? error.responseCode : errorCode(error);
     throw unavailable(`${CAUSES[errorCode(error)] ?? "Não foi possível falar com o servidor de email"} (${code}).`);
   });

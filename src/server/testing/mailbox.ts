@@ -12,12 +12,13 @@ export async function startMailbox(gate, serverOptions) {
     closeTimeout: 100,
     onConnect: (_session, accept) => Promise.resolve(gate).then(() => accept()),
     async onData(stream, { envelope }, done) {
-      const { subject, text } = await simpleParser(stream);
+      const { subject, text, headerLines } = await simpleParser(stream);
       const link = /\S+#\S+/.exec(text)?.[0];
       letters.push({
         to: envelope.rcptTo.map(({ address }) => address).join(),
         subject,
         text,
+        headers: headerLines.map(({ line }) => line),
         link,
         token: link?.split("#")[1],
       });

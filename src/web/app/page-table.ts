@@ -47,6 +47,7 @@ export function matchPage(pathname: string) {
 
 /** Those that begin as the address does. The router ranks and compiles all that it is given, on every call. */
 export function pagesNear(pathname: string): PageRoute[] {
-  const section = pathname.split("/")[1]?.toLowerCase();
+  // The router cannot match part of a segment, so `/@ana` is `/:handle`, which no other address may reach.
+  const section = /^\/(@|%40)/.test(pathname) ? ":handle" : pathname.split("/")[1]?.toLowerCase().replace(/^:.*/, "?");
   return pageTable.filter(({ path }) => path.split("/")[1] === section);
 }

@@ -3,6 +3,7 @@
 @import "@fontsource/literata/600.css";
 @import "@fontsource-variable/figtree/wght.css";
 @import "./theme.css";
+@import "./profile-themes.css";
 @import "./controls.css" layer(components);
 @import "./books.css" layer(components);
 @import "./glyphs.css" layer(components);

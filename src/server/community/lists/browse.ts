@@ -39,17 +39,18 @@ export async function browseLists(site: Site, viewer: ViewerOrVisitor, query: Pa
   const selection = { userId, isOwner, sight: await sightOf(db, viewer) };
   const total = await whileUnchanged(site, `lists ${JSON.stringify(selection)}`, () => countShown(db, selection));
   const ids = await (userId === undefined ? latestPublished : latestCreated)(db, query, total, selection);
-  if (ids.length === 0) return { lists: [], ...pageInfo(query, total) };
+  return { lists: await previewsOf(db, ids, viewer, isOwner), ...pageInfo(query, total) };
+}
 
+/** Lists with their first books. The caller has settled that the viewer may see them. */
+export async function previewsOf(db: Db, ids: number[], viewer: ViewerOrVisitor, isOwner = false) {
+  if (ids.length === 0) return [];
   const rows = inOrderOf(ids, await listsAmong(db, ids));
   const books = await firstBooks(db, ids, viewer !== null, isOwner);
-  return {
-    lists: rows.map((row) => ({
-      ...toList(row, viewer),
-      books: books.filter((book) => book.id === row.id).map(toCard),
-    })),
-    ...pageInfo(query, total),
-  };
+  return rows.map((row) => ({
+    ...toList(row, viewer),
+    books: books.filter((book) => book.id === row.id).map(toCard),
+  }));
 }
 
 function shownLists(db: Db, { userId, isOwner, sight }: Slot<Selection>) {

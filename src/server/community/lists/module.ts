@@ -1,4 +1,5 @@
 import { listCalls } from "~/contracts/lists/calls";
+import { lookingAs } from "~/server/people/visibility/reader";
 import { implement } from "~/server/platform/http/implement";
 import type { Module } from "~/server/platform/module";
 import { browseLists } from "./browse";
@@ -12,7 +13,7 @@ export default {
   routes(app, site) {
     const { db } = site;
     implement(app, listCalls, {
-      "GET /lists": ({ viewer, query }) => browseLists(site, viewer, query),
+      "GET /lists": ({ viewer, query }) => browseLists(site, lookingAs(query.as, viewer, query.userId), query),
       "GET /lists/choices": ({ viewer, query }) => listChoices(db, viewer.id, query.bookId),
       "GET /lists/:id": ({ viewer, params, query }) => getListPage(db, params.id, viewer, query),
       "POST /lists": ({ viewer, body }) => createList(db, viewer, body),

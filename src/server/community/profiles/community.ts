@@ -1,13 +1,12 @@
 import { fold } from "~/common/text";
+import { glimpsesOf } from "~/server/community/shelves/glimpses";
 import { Directory } from "~/server/people/accounts/directory";
-import { AUTHOR_COLUMNS, isByVisibleReader, maySee, sightOf, VISITOR } from "~/server/people/visibility/sight";
-import { compiledOnce } from "~/server/platform/db/compiled-once";
+import { isByVisibleReader, maySee, sightOf, VISITOR } from "~/server/people/visibility/sight";
 import { type Paging, pageInfo } from "~/server/platform/db/paging";
-import type { Slot } from "~/server/platform/db/slots";
 import { perSite } from "~/server/platform/per-site";
 import type { Site } from "~/server/platform/site";
 import type { Viewer } from "~/server/platform/viewer";
-import { MEMBER_COLUMNS, toMember } from "./member";
+import { membersAmong, toMember } from "./member";
 
 const directoryOf = perSite(
   (site) =>
@@ -20,7 +19,12 @@ const directoryOf = perSite(
     }),
 );
 
-export async function searchCommunity(site: Site, viewer: Viewer | null, { q, ...paging }: Paging & { q: string }) {
+export async function searchCommunity(
+  site: Site,
+  viewer: Viewer | null,
+  query: Paging & { q: string; books?: string },
+) {
+  const { q, books, ...paging } = query;
   const terms = fold(q).split(" ").filter(Boolean);
   // A search made only of punctuation matches no name.
   if (q.trim() && terms.length === 0) return { users: [], ...pageInfo(paging, 0) };
@@ -32,16 +36,9 @@ export async function searchCommunity(site: Site, viewer: Viewer | null, { q, ..
 
   // The directory only proposes: who may be shown is decided by the rows as they are now.
   const rows = (await membersAmong(site.db, ids)).filter((row) => maySee(sight, row, "profile"));
-  return { users: rows.map(toMember), ...pageInfo(paging, total) };
+  const glimpses = books ? await glimpsesOf(site.db, rows, sight) : undefined;
+  return { users: rows.map((row) => ({ ...toMember(row), books: glimpses?.get(row.id) })), ...pageInfo(paging, total) };
 }
-
-const membersAmong = compiledOnce((db, ids: Slot<number[]>) =>
-  db
-    .selectFrom("users")
-    .select([...MEMBER_COLUMNS, ...AUTHOR_COLUMNS])
-    .where("id", "in", ids)
-    .orderBy("id", "desc"),
-);
 
 /** One page of `found` (highest first) as if `excluded` were not in it, without going through all of it. */
 function pageWithout(found: Int32Array, excluded: number[], { page, limit }: Paging) {

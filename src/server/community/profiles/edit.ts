@@ -1,4 +1,5 @@
 import type { ProfileEdit } from "~/contracts/profiles/calls";
+import { DEFAULT_THEME } from "~/contracts/profiles/themes";
 import { changeAccount } from "~/server/people/accounts/change-account";
 import { mailAccountChanges } from "~/server/people/accounts/links/letters";
 import { hashChosenPassword } from "~/server/people/accounts/passwords";
@@ -6,7 +7,7 @@ import { checkCurrentPassword } from "~/server/people/accounts/proofs";
 import { getUser, lockUser, type User } from "~/server/people/accounts/users";
 import { type Flag, flag } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";
-import { accountSuspended, invalid } from "~/server/platform/errors";
+import { accountSuspended, forbidden, invalid } from "~/server/platform/errors";
 import { prepareImage } from "~/server/platform/images/prepare";
 import { releaseImage, storeImage } from "~/server/platform/images/store";
 import type { Site } from "~/server/platform/site";
@@ -15,11 +16,17 @@ import { refuseUnseenText } from "~/server/platform/unseen-text";
 import type { Viewer } from "~/server/platform/viewer";
 import { shareShownBooks } from "~/server/reading/library/sharing";
 import { choosePublicRatings } from "~/server/reading/ratings/choice";
+import { refuseOfficialHandle, setHandle } from "./handles";
 
 /** All or nothing: whatever can be refused is judged before anything is stored. */
 export async function editProfile(site: Site, viewer: Viewer, edit: ProfileEdit, upload?: Buffer): Promise<User> {
   const user = await getUser(site.db, viewer.id);
   if (viewer.isSuspended && (upload || publishesText(edit, user))) throw accountSuspended();
+  if (edit.theme && edit.theme !== DEFAULT_THEME && edit.theme !== user.theme && !viewer.isPremium) {
+    throw forbidden("Os temas são um benefício do Premium.");
+  }
+  const handle = edit.handle ?? (edit.removeHandle ? null : user.handle);
+  if (handle && handle !== user.handle && !viewer.isAdmin) refuseOfficialHandle(site, handle);
   const email = edit.email === user.email ? undefined : edit.email;
   const needsPassword = Boolean(email || edit.password);
   if (needsPassword) await checkCurrentPassword(site, user, edit.currentPassword);
@@ -31,6 +38,8 @@ export async function editProfile(site: Site, viewer: Viewer, edit: ProfileEdit,
     bio: edit.bio || (edit.removeBio ? null : undefined),
     password_hash: edit.password && (await hashChosenPassword(edit.password, owner)),
     members_only: optionalFlag(edit.membersOnly),
+    shelf_visibility: edit.shelfVisibility,
+    theme: edit.theme,
     shares_activity: optionalFlag(edit.sharesActivity),
   };
   const photo = upload && (await prepareImage(upload, "avatar"));
@@ -45,8 +54,10 @@ export async function editProfile(site: Site, viewer: Viewer, edit: ProfileEdit,
     const avatar_hash = photo ? await storeImage(tx, photo) : keptPhoto;
     const recountId =
       edit.publicRatings !== undefined && (await choosePublicRatings(tx, viewer.id, edit.publicRatings));
+    if (handle !== user.handle) await setHandle(tx, viewer.id, handle);
     const after = await changeAccount(tx, before, { ...changes, avatar_hash }, viewer.sessionId);
-    if (after.shares_activity > before.shares_activity) await shareShownBooks(tx, viewer.id);
+    const opensShelf = before.shelf_visibility === "private" && after.shelf_visibility !== "private";
+    if (opensShelf || after.shares_activity > before.shares_activity) await shareShownBooks(tx, viewer.id);
     return { before, recountId, after };
   });
   if (after.avatar_hash !== before.avatar_hash) await releaseImage(site.db, before.avatar_hash);
@@ -56,8 +67,8 @@ export async function editProfile(site: Site, viewer: Viewer, edit: ProfileEdit,
 }
 
 /** A suspended reader may still hide, remove and secure what is hers. */
-function publishesText({ name, bio }: ProfileEdit, user: User): boolean {
-  return Boolean((name && name !== user.name) || (bio && bio !== user.bio));
+function publishesText({ name, bio, handle }: ProfileEdit, user: User): boolean {
+  return Boolean((name && name !== user.name) || (bio && bio !== user.bio) || (handle && handle !== user.handle));
 }
 
 function optionalFlag(value: boolean | undefined): Flag | undefined {

@@ -2,6 +2,7 @@ import { sql } from "kysely";
 import { average } from "~/common/numbers";
 import type { Profile } from "~/contracts/profiles/shapes";
 import { isOfVisibleBook } from "~/server/catalogue/books/visibility";
+import { maySeeShelf } from "~/server/community/shelves/shown";
 import { isSuspended } from "~/server/people/accounts/standing";
 import { lookAtReader } from "~/server/people/visibility/reader";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
@@ -9,13 +10,13 @@ import type { Db } from "~/server/platform/db/database";
 import type { Slot } from "~/server/platform/db/slots";
 import { notFound, unauthenticated } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
-import type { Viewer, ViewerOrVisitor } from "~/server/platform/viewer";
+import type { ViewerOrVisitor } from "~/server/platform/viewer";
 import { recentActivity } from "./activity";
 import { toMember } from "./member";
 
-export async function readProfile(site: Site, id: number, viewer: Viewer | null): Promise<Profile> {
+export async function readProfile(site: Site, id: number, viewer: ViewerOrVisitor): Promise<Profile> {
   const { db } = site;
-  const { reader: user, verdict } = await lookAtReader(db, viewer, id, "profile");
+  const { reader: user, sight, verdict } = await lookAtReader(db, viewer, id, "profile");
   const seesAll = viewer?.id === id || Boolean(viewer?.isAdmin);
   if (verdict === "hidden" && !seesAll) throw notFound("Usuário não encontrado.");
   if (verdict === "members-only") throw unauthenticated("Este perfil é só para membros. Entre para vê-lo.");
@@ -30,6 +31,7 @@ export async function readProfile(site: Site, id: number, viewer: Viewer | null)
     },
     stats: await statsOf(db, id, viewer),
     activity: isBlocked ? [] : await recentActivity(db, user, viewer),
+    showsShelf: maySeeShelf(sight, user),
   };
 }
 

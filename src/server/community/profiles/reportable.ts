@@ -3,6 +3,7 @@ import { lockUser, setAccountColumns, userNotFound } from "~/server/people/accou
 import { lookAtReader } from "~/server/people/visibility/reader";
 import type { Db } from "~/server/platform/db/database";
 import { CANNOT_RETURN, imageRemoval, type Measure, type Reportable } from "~/server/platform/reportable";
+import { holdersOf, setHandle } from "./handles";
 
 const neutralName = (id: number) => `Leitor ${id}`;
 
@@ -20,7 +21,7 @@ export const profile: Reportable = {
       told: () => "removeu sua foto",
     },
     reset_name: {
-      ...blanking("name", (id) => ({ name: neutralName(id) })),
+      ...withHandle(blanking("name", (id) => ({ name: neutralName(id) }))),
       told: () => "redefiniu seu nome. Você pode escolher outro ao editar o perfil",
     },
   },
@@ -29,9 +30,20 @@ export const profile: Reportable = {
 async function find(db: Db, id: number) {
   const user = await db.selectFrom("users").selectAll().where("id", "=", id).executeTakeFirst();
   if (!user) return undefined;
-  const { name, bio, avatar_hash: imageHash } = user;
-  const applies = { remove: Boolean(bio), remove_photo: imageHash !== null, reset_name: name !== neutralName(id) };
-  return { author_id: id, subject: name, content: bio ?? "", link: `/perfil/${id}`, imageHash, applies };
+  const { name, handle, bio, avatar_hash: imageHash } = user;
+  const applies = {
+    remove: Boolean(bio),
+    remove_photo: imageHash !== null,
+    reset_name: name !== neutralName(id) || handle !== null,
+  };
+  return {
+    author_id: id,
+    subject: handle ? `${name} (@${handle})` : name,
+    content: bio ?? "",
+    link: `/perfil/${id}`,
+    imageHash,
+    applies,
+  };
 }
 
 /** An appeal brings the text back unless the reader has written another since. */
@@ -47,6 +59,26 @@ function blanking(field: "bio" | "name", blank: (id: number) => Changes): Measur
       if (!user || !copy.text || user[field] !== blank(id)[field]) return CANNOT_RETURN;
       await changeAccount(tx, user, { [field]: copy.text });
       return true;
+    },
+  };
+}
+
+/** A handle is a second name, so it goes and returns with the first. */
+function withHandle(naming: Measure): Measure {
+  return {
+    async take(tx, id) {
+      const { handle } = await lockUser(tx, id);
+      const copies = await naming.take(tx, id);
+      if (!handle) return copies;
+      await setHandle(tx, id, null);
+      return [...(copies || []), { kind: "handle", text: handle }];
+    },
+    async undo(tx, id, copies) {
+      const handle = copies.find(({ kind }) => kind === "handle")?.text;
+      const isFree = handle && !(await lockUser(tx, id)).handle && (await holdersOf(tx, handle)).length === 0;
+      if (isFree) await setHandle(tx, id, handle);
+      const names = copies.filter(({ kind }) => kind !== "handle");
+      return isFree && names.length === 0 ? true : naming.undo(tx, id, names);
     },
   };
 }

@@ -19,6 +19,8 @@ export type Changes = Pick<
   | "password_hash"
   | "avatar_hash"
   | "members_only"
+  | "shelf_visibility"
+  | "theme"
   | "shares_activity"
   | "public_ratings"
 >;

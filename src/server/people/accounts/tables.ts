@@ -1,4 +1,6 @@
 import type { Generated } from "kysely";
+import type { ShelfVisibility } from "~/contracts/profiles/limits";
+import type { ThemeName } from "~/contracts/profiles/themes";
 import type { Flag } from "~/server/platform/db/database";
 
 export interface UsersTable {
@@ -12,6 +14,9 @@ export interface UsersTable {
   premium_until: number | null;
   suspended_at: number | null;
   members_only: Generated<Flag>;
+  handle: string | null;
+  shelf_visibility: Generated<ShelfVisibility>;
+  theme: Generated<ThemeName>;
   shares_activity: Generated<Flag>;
   /** Null until she is asked. */
   public_ratings: Flag | null;

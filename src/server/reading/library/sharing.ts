@@ -5,7 +5,8 @@ import type { Db } from "~/server/platform/db/database";
 import type { OrSlot, Slot } from "~/server/platform/db/slots";
 
 /** A condition on an entry and its reader. An imported entry with no date never reaches a feed. */
-const isShownToOthers = sql<boolean>`(users.shares_activity = 1 and library_items.status_changed_at > 0)`;
+export const isShownToOthers = sql<boolean>`(users.shelf_visibility <> 'private'
+  or (users.shares_activity = 1 and library_items.status_changed_at > 0))`;
 
 /** Shares the books of the entries that others can see: among `bookIds`, or in her whole library once she opens it. */
 export async function shareShownBooks(tx: Db, userId: number, bookIds?: readonly number[]): Promise<void> {

@@ -4,7 +4,7 @@ import { useState } from "react";
 import { Link } from "react-router";
 import { formatNumber } from "~/common/numbers";
 import type { Activity } from "~/contracts/activities/shapes";
-import type { Status } from "~/contracts/library/limits";
+import { STATUS_VERBS } from "~/contracts/library/limits";
 import { progressText } from "~/contracts/library/progress";
 import { useSession } from "~/web/core/session";
 import { useDates } from "~/web/core/site";
@@ -17,13 +17,6 @@ import { ErrorState } from "~/web/ui/states";
 import { Thought } from "~/web/ui/thought";
 import { Answers, type ReportControl } from "./answers";
 import { activityQuery, api } from "./queries";
-
-const VERBS: Record<Status, string> = {
-  "to-read": "quer ler",
-  reading: "começou a ler",
-  read: "terminou de ler",
-  abandoned: "abandonou",
-};
 
 interface Props {
   activity: Activity;
@@ -48,7 +41,7 @@ export function ActivityCard({ activity: given, Report, startsOpen = false }: Pr
           <Link to={`/perfil/${user._id}`} className="review-author">
             {user.name}
           </Link>{" "}
-          {activity.type === "diary" ? "anotou no diário" : VERBS[activity.status]}
+          {activity.type === "diary" ? "anotou no diário" : STATUS_VERBS[activity.status]}
           <Link to={`/atividade/${id}`} className="block min-h-6 w-fit text-muted text-sm hover:underline">
             <time dateTime={createdAt}>{date(createdAt)}</time>
           </Link>

@@ -1,13 +1,14 @@
 import { useQuery } from "@tanstack/react-query";
 import { Link } from "react-router";
+import type { Onlooker } from "~/contracts/profiles/limits";
 import { ListGrid } from "./list-grid";
 import { listsQuery } from "./queries";
 
 const SHOWN = 3;
 
 /** Takes no room unless the reader has lists to show, so it belongs at the end of the page. */
-export function ProfileLists({ userId }: { userId: string }) {
-  const { data } = useQuery(listsQuery({ userId, limit: SHOWN }));
+export function ProfileLists({ userId, as }: { userId: string; as?: Onlooker }) {
+  const { data } = useQuery(listsQuery({ userId, as, limit: SHOWN }));
   if (!data?.total) return null;
   return (
     <section className="mt-10">

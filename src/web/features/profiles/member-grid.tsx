@@ -1,13 +1,17 @@
 import { Link } from "react-router";
 import type { Member } from "~/contracts/profiles/shapes";
+import type { BookFace } from "~/contracts/shelves/shapes";
 import { useDates } from "~/web/core/site";
 import { Avatar } from "~/web/ui/avatar";
 import { PremiumBadge } from "~/web/ui/badge";
+import { CoverRow } from "~/web/ui/cover-row";
 import { Skeleton } from "~/web/ui/states";
 
 const GRID = "grid grid-cols-1 gap-4 sm:grid-cols-2 lg:grid-cols-3";
 
-export function MemberGrid({ members }: { members: Member[] }) {
+type MemberWithBooks = Member & { books?: BookFace[] };
+
+export function MemberGrid({ members }: { members: MemberWithBooks[] }) {
   return (
     <ul className={GRID}>
       {members.map((member) => (
@@ -27,7 +31,7 @@ export function MemberSkeletons() {
   );
 }
 
-function MemberCard({ member }: { member: Member }) {
+function MemberCard({ member }: { member: MemberWithBooks }) {
   const { date } = useDates();
   const nameId = `member-${member._id}`;
   return (
@@ -40,6 +44,7 @@ function MemberCard({ member }: { member: Member }) {
         <p className="wrap-anywhere mt-1 line-clamp-3 text-muted text-sm">
           {member.bio ?? `Membro desde ${date(member.createdAt)}`}
         </p>
+        <CoverRow books={member.books} />
         <div className="mt-auto flex items-center justify-between gap-2 pt-3">
           <Link
             to={`/perfil/${member._id}`}

@@ -3,6 +3,7 @@ import { BIO_MAX } from "~/contracts/accounts/limits";
 import type { Account } from "~/contracts/accounts/shapes";
 import { errorMessage, errorStatus, fieldError } from "~/web/core/api-errors";
 import { type Draft, useDraft, useEdits } from "~/web/core/draft";
+import { useSite } from "~/web/core/site";
 import { Button } from "~/web/ui/button";
 import { ConfirmPasswordField, CurrentPasswordField, NewPasswordField } from "~/web/ui/credential-fields";
 import { Checkbox, TextArea, TextField } from "~/web/ui/fields";
@@ -11,10 +12,14 @@ import { OtherVersion } from "~/web/ui/other-version";
 import { toast } from "~/web/ui/toast";
 import { type PhotoChoice, PhotoPicker } from "./photo-picker";
 import { useSaveProfile } from "./save-profile";
+import { ShelfVisibilityField } from "./shelf-privacy";
+import { ThemePicker } from "./theme-picker";
 
 export function ProfileForm({ user, onCancel }: { user: Account; onCancel: () => void }) {
   const [photo, setPhoto] = useState<PhotoChoice>();
   const account = useEdits(user);
+  const address = useEdits({ handle: user.handle ?? "" });
+  const { host } = new URL(useSite().publicUrl);
   const draft = useDraft("bio", { bio: user.bio ?? "" });
   const save = useSaveProfile(draft.discard);
   const { email } = account.values;
@@ -25,11 +30,19 @@ export function ProfileForm({ user, onCancel }: { user: Account; onCancel: () =>
   function submit(values: Record<string, string>) {
     const { password, confirmPassword, currentPassword } = values;
     if (password !== confirmPassword) return toast.error("As senhas não conferem.");
-    const typed = Object.entries({ ...account.changes, ...draft.changes, password, confirmPassword, currentPassword });
+    const typed = Object.entries({
+      ...account.changes,
+      ...address.changes,
+      ...draft.changes,
+      password,
+      confirmPassword,
+      currentPassword,
+    });
     save.mutate({
       body: {
         ...Object.fromEntries(typed.filter(([, value]) => String(value ?? "").trim())),
         seenBio: draft.seen("bio", save.error),
+        ...(address.changes.handle?.trim() === "" && { removeHandle: true }),
         ...(removesBio && { removeBio: true }),
         ...(photo === "remove" && { removeImage: true }),
       },
@@ -56,6 +69,16 @@ export function ProfileForm({ user, onCancel }: { user: Account; onCancel: () =>
           onChange={setPhoto}
         />
         <TextField label="Nome" autoComplete="name" {...account.field("name")} error={fieldError(save.error, "name")} />
+        <TextField
+          label="Seu @"
+          autoComplete="off"
+          autoCapitalize="none"
+          spellCheck={false}
+          className="wrap-anywhere"
+          hint={`Opcional. Seu perfil ganha o endereço ${host}/@${address.values.handle.replace("@", "").toLowerCase() || "voce"}`}
+          error={fieldError(save.error, "handle")}
+          {...address.field("handle")}
+        />
         <div>
           <TextArea
             label="Bio"
@@ -78,6 +101,7 @@ export function ProfileForm({ user, onCancel }: { user: Account; onCancel: () =>
       </div>
 
       <Privacy account={account} />
+      <ThemePicker saved={user} account={account} />
 
       <section className="panel space-y-4 p-5 sm:p-6">
         <h2 className="section-title">Acesso</h2>
@@ -121,6 +145,7 @@ function Privacy({ account }: { account: Draft<Account> }) {
   return (
     <section className="panel space-y-2 p-5 sm:p-6">
       <h2 className="section-title">Privacidade</h2>
+      <ShelfVisibilityField account={account} />
       <Checkbox
         label="Só para membros"
         {...account.tick("membersOnly")}

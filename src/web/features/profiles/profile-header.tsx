@@ -1,8 +1,8 @@
 import { CalendarDays, ChartColumn, ListOrdered, Lock, Mail, Pencil, Settings } from "lucide-react";
 import type { ReactNode } from "react";
+import { Link } from "react-router";
 import { isPremium } from "~/contracts/accounts/limits";
 import type { Profile } from "~/contracts/profiles/shapes";
-import { useSession } from "~/web/core/session";
 import { useDates } from "~/web/core/site";
 import { Avatar } from "~/web/ui/avatar";
 import { Badge, PremiumBadge } from "~/web/ui/badge";
@@ -10,14 +10,27 @@ import { ButtonLink } from "~/web/ui/button";
 import { EmailAddress } from "~/web/ui/email-address";
 
 /** `children` are the controls for following, blocking and reporting. */
-export function ProfileHeader({ user, children }: { user: Profile["user"]; children: ReactNode }) {
+export function ProfileHeader({
+  user,
+  isOwn,
+  children,
+}: {
+  user: Profile["user"];
+  isOwn: boolean;
+  children: ReactNode;
+}) {
   const { date } = useDates();
-  const isOwn = useSession().user?._id === user._id;
   const { premiumUntil } = user;
   return (
-    <div className="relative min-w-0">
+    <div className="relative -mt-22 min-w-0 sm:-mt-24 [&>.avatar]:ring-4 [&>.avatar]:ring-paper">
       <Avatar person={user} size="xl" />
       <h1 className="page-title mt-4 sm:text-3xl">{user.name}</h1>
+      {user.handle && (
+        <Link
+          to={`/@${user.handle}`}
+          className="wrap-anywhere inline-block font-medium text-accent hover:underline"
+        >{`@${user.handle}`}</Link>
+      )}
       <div className="mt-2 flex flex-wrap gap-2 empty:hidden">
         {premiumUntil && isPremium(premiumUntil) && <PremiumBadge title={`Premium até ${date(premiumUntil)}`} />}
         {user.membersOnly && (
@@ -36,7 +49,7 @@ export function ProfileHeader({ user, children }: { user: Profile["user"]; child
         </p>
         {/* It arrives after the page is drawn. On a phone it goes beside the photo, where it pushes nothing down. */}
         {user.email && (
-          <p className="top-0 right-0 left-32 max-sm:absolute max-sm:h-28">
+          <p className="top-15 right-0 left-32 max-sm:absolute max-sm:h-16">
             <Mail size={16} className="shrink-0" />
             <EmailAddress email={user.email} />
           </p>

@@ -19,6 +19,8 @@ const Comments = lazyPart(
 );
 const OwnReviewTools = lazyPart(() => import("./own-review-tools"));
 
+const LONG = { characters: 700, lines: 12 };
+
 /** The button that reports someone else's review or comment. It belongs to another feature. */
 export type ReportControl = ComponentType<{ targetType: "review" | "comment"; targetId: string }>;
 
@@ -27,6 +29,7 @@ interface Props {
   /** The signed-in reader's id, if any. */
   viewerId?: string;
   Report?: ReportControl;
+  /** On its own page, where a long text is not folded either. */
   startsWithComments?: boolean;
   /** Shown between the author and the text, such as the book in a feed. */
   children?: ReactNode;
@@ -65,7 +68,7 @@ export function ReviewCard({ review, viewerId, Report, startsWithComments = fals
         )}
       </header>
       {children}
-      <p className="reading mt-3">{text ? <SpoilerText text={text} /> : "Sem texto."}</p>
+      <ReviewText id={_id} text={text} isWhole={startsWithComments} />
       <footer className="review-actions">
         <LikeButton
           liked={review}
@@ -86,5 +89,34 @@ export function ReviewCard({ review, viewerId, Report, startsWithComments = fals
       </footer>
       {showsComments && <Comments reviewId={_id} Report={Report} />}
     </article>
+  );
+}
+
+function ReviewText({ id, text, isWhole }: { id: string; text: string; isWhole: boolean }) {
+  const [isOpen = false, setOpen] = useUnfolded(`review ${id}`);
+  const folds = !isWhole && (text.length > LONG.characters || text.split("\n").length > LONG.lines);
+  return (
+    <>
+      {/* Tab may reach a spoiler's button below the fold. */}
+      <p
+        className={clsx("reading mt-3", folds && !isOpen && "line-clamp-10 sm:line-clamp-6")}
+        onFocus={() => setOpen(true)}
+      >
+        {text ? <SpoilerText text={text} /> : "Sem texto."}
+      </p>
+      {folds && (
+        <button
+          type="button"
+          aria-expanded={isOpen}
+          className="link -mb-2 min-h-11 text-sm"
+          onClick={({ currentTarget }) => {
+            setOpen(!isOpen);
+            if (isOpen) requestAnimationFrame(() => currentTarget.scrollIntoView({ block: "nearest" }));
+          }}
+        >
+          {isOpen ? "Mostrar menos" : "Continuar lendo"}
+        </button>
+      )}
+    </>
   );
 }

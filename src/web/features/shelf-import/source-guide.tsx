@@ -1,8 +1,8 @@
 import { ChevronDown } from "lucide-react";
+import { SkoobSteps } from "./skoob-steps";
 
 const GUIDES = {
-  Skoob:
-    "O Skoob não tem exportação própria. Use, no seu computador, uma ferramenta da comunidade que salve a estante em CSV, como a extensão skoobexp para o Chrome. Arquivos de exportadores mais antigos também servem; se eles não trouxerem o status, perguntamos a você.",
+  Skoob: <SkoobSteps />,
   Goodreads:
     "No site (o aplicativo não exporta), abra My Books, depois Import and export, e escolha Export Library. Envie o goodreads_library_export.csv. O ZIP do pedido de dados pessoais é outro arquivo e não serve.",
   StoryGraph: "Em Manage Account, procure Export StoryGraph Library, gere a exportação e baixe o CSV.",
@@ -26,7 +26,7 @@ export function SourceGuide() {
               {source}
               <ChevronDown size={18} className="text-muted group-open:rotate-180" />
             </summary>
-            <p className="pb-4 text-muted">{steps}</p>
+            <div className="pb-4 text-muted">{steps}</div>
           </details>
         ))}
       </div>

@@ -19,6 +19,7 @@ export function Perks({ earlyAccess, className }: { earlyAccess?: string[]; clas
     ["Suporte prioritário", "Suas mensagens vão para o começo da fila."],
     ["Acesso antecipado a novos recursos", earlyAccess ? early : "Novidades chegam antes para você."],
     ["Selo Premium", "Ao lado do seu nome, em cada review."],
+    ["Temas", "Novas cores para o seu perfil e os cartões que você compartilha."],
     [
       "Clubes maiores",
       `Organize clubes de até ${formatNumber(PREMIUM_CLUB_MEMBERS)} membros, em vez de ${FREE_CLUB_MEMBERS}.`,

@@ -5,6 +5,7 @@ import { countOf } from "~/common/numbers";
 import { NAME_MAX } from "~/contracts/accounts/limits";
 import { useAddress } from "~/web/core/address";
 import type { Prefetch } from "~/web/core/page";
+import { FollowSuggestions, useFollowSuggestions } from "~/web/features/follows/follow-suggestions";
 import { MemberGrid, MemberSkeletons } from "~/web/features/profiles/member-grid";
 import { communityQuery } from "~/web/features/profiles/queries";
 import { AddressSearch } from "~/web/ui/address-search";
@@ -23,6 +24,8 @@ export default function Community() {
   const query = useQuery(communityQuery(address.search));
   const isSearching = address.get("q") !== "";
   const visibility = useVisitorsAnswerClass(query);
+  const suggests = !isSearching && address.page === 1;
+  const awaitsSuggestions = useFollowSuggestions().isPending && suggests;
   return (
     <Page title="Comunidade" lead="Conheça quem lê por aqui e veja o que cada pessoa achou dos livros que leu.">
       <PageHead
@@ -42,7 +45,12 @@ export default function Community() {
           {query.data && countOf(query.data.total, "pessoa")}
         </p>
       </div>
-      <div className={visibility}>
+      <div className={clsx(visibility, awaitsSuggestions && "signed-in:invisible")}>
+        {suggests && !awaitsSuggestions && (
+          <div className="mb-6 visitor:hidden empty:hidden">
+            <FollowSuggestions />
+          </div>
+        )}
         <PagedView
           query={query}
           errorText="Erro ao carregar comunidade."

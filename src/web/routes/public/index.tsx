@@ -6,11 +6,14 @@ import { homeQuery } from "~/web/features/books/queries";
 import { HomeClubs } from "~/web/features/clubs/home-clubs";
 import { homeClubsQuery } from "~/web/features/clubs/queries";
 import { ReadingToday } from "~/web/features/library/reading-now";
+import { FeaturedLists, featuredListsQuery } from "~/web/features/lists/featured-lists";
 import { ForYou } from "~/web/features/recommendations/for-you";
 import { weeklyQuery } from "~/web/features/recommendations/queries";
 import { WeeklyMostRead } from "~/web/features/recommendations/weekly-most-read";
+import { FeaturedReviews, featuredReviewsQuery } from "~/web/features/reviews/featured-reviews";
 import { SearchBox } from "~/web/features/search/search-box";
 import { SeriesInProgress } from "~/web/features/series/series-in-progress";
+import { BringYourHistory } from "~/web/features/shelf-import/bring-your-history";
 import { PageHead } from "~/web/ui/page-head";
 
 export const prefetch: Prefetch = async ({ queryClient, search }) => {
@@ -19,6 +22,8 @@ export const prefetch: Prefetch = async ({ queryClient, search }) => {
     queryClient.fetchQuery(homeQuery),
     queryClient.prefetchQuery(weeklyQuery),
     queryClient.prefetchQuery(homeClubsQuery),
+    queryClient.prefetchQuery(featuredReviewsQuery),
+    queryClient.prefetchQuery(featuredListsQuery),
   ]);
 };
 
@@ -33,10 +38,13 @@ export default function Home() {
         <SearchBox />
       </Hero>
       <div className="frame space-y-8 pt-8">
-        <HomeClubs />
         <SeriesInProgress />
         <ForYou />
         <WeeklyMostRead />
+        <FeaturedReviews />
+        <BringYourHistory />
+        <HomeClubs />
+        <FeaturedLists />
         <CategoryShelves />
       </div>
     </>

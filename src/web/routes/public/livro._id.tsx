@@ -27,6 +27,8 @@ const ReaderTools = readerPart(
   "flex min-h-22 flex-wrap content-start items-center justify-center [&>.button]:px-2",
 );
 
+const FriendsOnBook = readerPart(() => import("~/web/features/follows/friends-on-book"), "h-21");
+
 const OwnReading = lazyPart(() => import("~/web/features/library/own-reading"));
 
 export const prefetch: Prefetch = async ({ queryClient, search, params: { id = "" } }) => {
@@ -80,6 +82,7 @@ export default function BookPage() {
         }
       >
         <Editions book={book} heldId={entry?.editionId} />
+        <FriendsOnBook bookId={id} />
         <RatingDistribution book={book} />
         <ReviewSection bookId={id} ownStars={entry?.rating ? wholeStars(entry.rating) : 0} Report={ReportButton} />
       </BookLayout>

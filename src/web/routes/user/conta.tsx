@@ -5,6 +5,7 @@ import { EraseSection } from "~/web/features/account/erase-section";
 import { Section } from "~/web/features/account/section";
 import { SessionsSection } from "~/web/features/account/sessions-section";
 import { TwoStepSection } from "~/web/features/account/two-step-section";
+import { WeeklyMailSection } from "~/web/features/account/weekly-mail";
 import { ButtonLink } from "~/web/ui/button";
 import { PrivatePage } from "~/web/ui/private-page";
 import { ErrorState } from "~/web/ui/states";
@@ -21,6 +22,7 @@ export default function AccountPage() {
         <EmailSection user={user} />
         <TwoStepSection isOn={user.hasTwoStep} />
         <SessionsSection />
+        <WeeklyMailSection user={user} />
         <Section
           title="Convivência"
           description="Quem você bloqueou, as denúncias que fez e as decisões da moderação sobre o que você publicou."

@@ -1,0 +1,3 @@
+import { exportedAs, type References } from "~/server/platform/references/rules";
+
+export default { weekly_mails: { user_id: exportedAs("weeklyMail", "token") } } satisfies References;
