@@ -42,7 +42,7 @@ test("resetting a name takes the handle too, and an appeal returns both", async 
 
   const [decision] = (await ana.get("/decisions")).body.decisions;
   await ana.post(`/decisions/${decision._id}/appeal`, { text: "É o meu sobrenome." });
-  await admin.post(`/moderation/appeals/${decision._id}/answer`, { outcome: "granted", answer: "Você tem razão." });
+  await admin.post(`/moderation/appeals/${decision._id}/answer`, { upheld: true, explanation: "Você tem razão." });
   expect((await visitor.get("/handles/ofensa")).body.user.name).toBe("Ana");
 });
 

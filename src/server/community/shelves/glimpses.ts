@@ -13,7 +13,10 @@ const SHOWN = MAX_FAVOURITES;
 export async function glimpsesOf(db: Db, readers: ShelfOwner[], sight: Sight): Promise<Map<number, BookFace[]>> {
   const glimpses = new Map(readers.map(({ id }): [number, BookFace[]] => [id, []]));
   if (readers.length === 0) return glimpses;
-  const openIds = readers.filter((reader) => maySeeShelf(sight, reader)).map(({ id }) => id);
+  // Her own card shows what others see on it.
+  const openIds = readers
+    .filter((reader) => reader.shelf_visibility !== "private" && maySeeShelf(sight, reader))
+    .map(({ id }) => id);
   for (const row of await candidates(db, [...glimpses.keys()], openIds, sight.viewerId !== null)) {
     const books = glimpses.get(row.user_id) ?? [];
     if (books.length < SHOWN && !books.some(({ id }) => id === String(row.book_id))) books.push(toFace(row));
