@@ -101,6 +101,7 @@ test("unmatched rows are settled after the import, or later from the library", a
   await expect(page.getByText("3 livros para conferir")).toBeVisible();
   await expectAccessible(page, "unmatched-after-import");
   await button(page, "É este: Recordações do escrivão Isaías Caminha").first().click();
+  await button(page, "Trocar").click();
   await expect(page.getByText("2 livros para conferir")).toBeVisible();
 
   await page.getByRole("link", { name: "Ver minha biblioteca" }).click();
@@ -113,6 +114,7 @@ test("unmatched rows are settled after the import, or later from the library", a
   await button(page, "Buscar outro").click();
   await page.getByLabel("Buscar no catálogo").fill("bruzundangas");
   await button(page, "É este: Os bruzundangas").click();
+  await button(page, "Trocar").click();
   await expect(page.getByText(/Tudo conferido/)).toBeVisible();
   const { items } = await ana.api("GET", "/library-items");
   expect(items.map(({ bookId }) => bookId)).toEqual(expect.arrayContaining([book.id, other.id]));

@@ -7,7 +7,7 @@ import { matchBooks } from "~/server/catalogue/books/identity";
 import { lockCatalogue } from "~/server/catalogue/books/revision";
 import { findSuggestedCover } from "~/server/catalogue/books/suggested-cover";
 import { isInCatalogue } from "~/server/catalogue/books/visibility";
-import { searchBooks } from "~/server/catalogue/search/search";
+import { nearestBooks } from "~/server/catalogue/search/nearest-books";
 import { transact } from "~/server/platform/db/transact";
 import { invalid } from "~/server/platform/errors";
 import type { Upload } from "~/server/platform/http/upload";
@@ -21,14 +21,12 @@ import { lockBook } from "./locked-books";
 
 const MATCHES_SHOWN = 5;
 
-/** The same book first, then namesakes. Listed ones only: what other readers added is theirs until approved. */
+/** The same book first, then the nearest. Listed ones only: adding one that another reader added joins it. */
 export async function likelyMatches(site: Site, input: NewBookInput): Promise<BookCard[]> {
   const clue = { authors: [], ...toBookFields(input) };
   const [sameId] = await matchBooks(site.db, [clue]);
   const found = await listedCards(site.db, sameId ? [sameId] : []);
-  for (const q of new Set([[clue.title, ...clue.authors.slice(0, 1)].join(" "), clue.title])) {
-    found.push(...(await searchBooks(site, { q, page: 1, limit: MATCHES_SHOWN })).items);
-  }
+  found.push(...(await nearestBooks(site, clue, MATCHES_SHOWN)));
   return [...new Map(found.map((card) => [card.id, card])).values()].slice(0, MATCHES_SHOWN);
 }
 

@@ -40,11 +40,12 @@ test("each kind of thing can be reported, is acknowledged, and queues by its dea
 });
 
 test("a report on what is missing, hidden or one's own, or made twice, is refused and not stored", async () => {
-  const { ana, bia, visitor, review, newBook, rows } = await testCommunity();
+  const { admin, ana, bia, visitor, review, newBook, rows } = await testCommunity();
   const { _id } = await review(ana);
   const secret = (await ana.post("/lists", { title: "Privada" })).body.list;
   const pending = await newBook({ addedBy: Number(ana.id) });
   const unseen = await review(ana, { itemId: pending });
+  await admin.post("/curation/book-decisions", { ids: [pending], decision: "reject" });
   for (const [attempt, status] of [
     [report(visitor, "review", _id), 401],
     [report(ana, "review", _id), 400],

@@ -58,7 +58,7 @@ async function matchByCoauthors(tx: Db, rows: ShelfRow[]): Promise<(number | nul
   );
   return rows.map((row) => {
     const book = books.get(ids[cowritten.indexOf(row)] ?? 0);
-    return book && sharesAuthor(row.book, book) ? book.id : null;
+    return book && (row.book.authors.length === 0 || sharesAuthor(row.book, book)) ? book.id : null;
   });
 }
 

@@ -81,7 +81,15 @@ function Heading({ book }: { book: Book }) {
         {authors.map((name, position) => (
           <span key={name}>
             {position > 0 && ", "}
-            <Link to={`/autor/${encodeURIComponent(book.authorSlugs[position] ?? "")}`} className="link">
+            {/* An author has a page only once a book of hers is listed. */}
+            <Link
+              to={
+                book.isPending
+                  ? `/busca?q=${encodeURIComponent(name)}`
+                  : `/autor/${encodeURIComponent(book.authorSlugs[position] ?? "")}`
+              }
+              className="link"
+            >
               {name}
             </Link>
           </span>

@@ -5,6 +5,7 @@ import { countOf } from "~/common/numbers";
 import type { UnmatchedBook } from "~/contracts/curation/shapes";
 import { useAddress } from "~/web/core/address";
 import { errorMessage } from "~/web/core/api-errors";
+import type { BookCard } from "~/web/ui/book-card";
 import { BookLine } from "~/web/ui/book-line";
 import { Button } from "~/web/ui/button";
 import { ConfirmDialog } from "~/web/ui/confirm-dialog";
@@ -67,6 +68,7 @@ export function UnmatchedBooks() {
 
 function Row({ book, nearest, onKeep }: UnmatchedBook & { onKeep: () => void }) {
   const [typed, setTyped] = useState<string>();
+  const [chosen, setChosen] = useState<BookCard>();
   const q = typed?.trim() ?? "";
   const found = useQuery({
     queryKey: ["book-matches", q],
@@ -119,13 +121,23 @@ function Row({ book, nearest, onKeep }: UnmatchedBook & { onKeep: () => void }) 
               className="shrink-0"
               aria-label={`É este: ${option.title}`}
               disabled={pick.isPending}
-              onClick={() => pick.mutate(option.id)}
+              onClick={() => setChosen(option)}
             >
               É este
             </Button>
           </div>
         ))}
       </div>
+      {chosen && (
+        <ConfirmDialog
+          title="É o mesmo livro?"
+          description={`Na sua biblioteca, “${book.title}” dá lugar a “${chosen.title}”, de ${chosen.authors[0] ?? "autor desconhecido"}.`}
+          confirmLabel="Trocar"
+          isPending={pick.isPending}
+          onConfirm={() => pick.mutate(chosen.id)}
+          onClose={() => setChosen(undefined)}
+        />
+      )}
     </li>
   );
 }

@@ -1,6 +1,7 @@
 import { hash } from "node:crypto";
 import { fold } from "~/common/text";
 import { seriesText } from "~/contracts/curation/series-text";
+import { isHeldBy } from "~/server/catalogue/books/holders";
 import { matchBooks } from "~/server/catalogue/books/identity";
 import { isInCatalogue } from "~/server/catalogue/books/visibility";
 import { type BookClue, identify } from "~/server/catalogue/books/work-identity";
@@ -49,12 +50,14 @@ export async function noteBrought(
   );
 }
 
-/** As `matchBooks`, but a row for which the reader once picked a book gives that one. */
+/** As `matchBooks`, but a row for which the reader once picked a book gives that one, while she holds it. */
 export async function matchBooksFor(db: Db, userId: number, clues: BookClue[]): Promise<(number | null)[]> {
   const keys = clues.map(clueKey);
   const picks = await db
     .selectFrom("brought_books")
+    .innerJoin("books", "books.id", "book_id")
     .select(["clue_key", "book_id"])
+    .where(isHeldBy(userId))
     .where("user_id", "=", userId)
     .where("state", "=", "picked")
     .where("clue_key", "in", keys)

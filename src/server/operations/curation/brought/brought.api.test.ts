@@ -65,16 +65,19 @@ test("an import keeps additional authors, and joins co-authors in any order but 
     head,
     'Belas Maldições,Terry Pratchett,"Neil Gaiman, Fábio Fernandes"',
     "Poemas,Ivan Junqueira,",
+    "Beowulf,Unknown,Seamus Heaney",
   );
   await imported(
     await reader(),
     head,
     "Belas maldições,Neil Gaiman,Terry Pratchett",
     "Poemas,T. S. Eliot,Ivan Junqueira",
+    "Beowulf,Unknown,Seamus Heaney",
   );
   expect((await rowsOf(db, "books")).sort((a, b) => a.id - b.id).map(({ authors }) => JSON.parse(authors))).toEqual([
     ["Terry Pratchett", "Neil Gaiman", "Fábio Fernandes"],
     ["Ivan Junqueira"],
+    ["Seamus Heaney"],
     ["T. S. Eliot", "Ivan Junqueira"],
   ]);
 });

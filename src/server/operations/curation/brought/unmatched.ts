@@ -4,13 +4,13 @@ import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
 import { isHeldBy } from "~/server/catalogue/books/holders";
 import { lockCatalogue } from "~/server/catalogue/books/revision";
 import { getVisibleBook, isInCatalogue, isListed } from "~/server/catalogue/books/visibility";
+import { nearestBooks } from "~/server/catalogue/search/nearest-books";
 import type { Db } from "~/server/platform/db/database";
 import { countRows, type Paging, pageInfo } from "~/server/platform/db/paging";
 import { transact } from "~/server/platform/db/transact";
 import { conflict, invalid, notFound } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
 import type { ViewerRef } from "~/server/platform/viewer";
-import { likelyMatches } from "../reader-books";
 import { moveHoldings } from "./move-holdings";
 
 /** A book by an author of the catalogue is the likeliest to be there under another title. */
@@ -31,8 +31,7 @@ export async function listUnmatched(site: Site, userId: number, paging: Paging) 
     .offset((paging.page - 1) * paging.limit)
     .execute();
   const items: UnmatchedBook[] = [];
-  for (const book of rows.map(toCard))
-    items.push({ book, nearest: await likelyMatches(site, { title: book.title, authors: book.authors }) });
+  for (const book of rows.map(toCard)) items.push({ book, nearest: await nearestBooks(site, book) });
   return { items, ...pageInfo(paging, total) };
 }
 

@@ -4,11 +4,11 @@ import type { BookCard } from "~/contracts/books/shapes";
 import { areOtherVolumes, areSameVolume } from "~/server/catalogue/books/series/series-place";
 import { titleKey } from "~/server/catalogue/books/title-key";
 import { isBookVisibleTo, isInCatalogue } from "~/server/catalogue/books/visibility";
+import { nearestBooks } from "~/server/catalogue/search/nearest-books";
 import type { Db } from "~/server/platform/db/database";
 import { batches } from "~/server/platform/db/paging";
 import type { Site } from "~/server/platform/site";
 import type { ViewerRef } from "~/server/platform/viewer";
-import { likelyMatches } from "../reader-books";
 import { areAlikeNames, areAlikeTitles } from "./likeness";
 
 const SHOWN = 3;
@@ -48,8 +48,8 @@ export async function findDuplicates(db: Db, viewer: ViewerRef, ids: number[]): 
 /** Listed books with such a title, for a book whose author is missing or misspelled. */
 export async function findUnderOtherAuthor(site: Site, book: BookCard): Promise<number[]> {
   const author = fold(book.authors[0] ?? "");
-  return (await likelyMatches(site, { title: book.title, authors: book.authors }))
-    .filter(({ title }) => areAlikeTitles(titleKey(title).name, titleKey(book.title).name))
+  return (await nearestBooks(site, book))
+    .filter(({ title }) => areAlikeTitles({ title, ...titleKey(title) }, { ...book, ...titleKey(book.title) }))
     .filter(
       ({ authors }) => !author || authors.length === 0 || authors.some((name) => areAlikeNames(fold(name), author)),
     )
@@ -60,7 +60,7 @@ function credits(db: Db) {
   return db
     .selectFrom("book_authors")
     .innerJoin("books", "books.id", "book_id")
-    .select(["author_id", "books.id", "status", "reader_count", "work_key", "series"]);
+    .select(["author_id", "books.id", "status", "reader_count", "title", "work_key", "series"]);
 }
 
 function bySeniority(one: Credit, other: Credit): number {
@@ -78,6 +78,6 @@ function mayRepeat(one: Credit, other: Credit): boolean {
     // A translation has another title and the same number.
     if (areSameVolume(places, otherPlaces)) return true;
   }
-  const nameOf = ({ work_key }: Credit) => work_key.slice(work_key.lastIndexOf("|") + 1);
-  return areAlikeTitles(nameOf(one), nameOf(other));
+  const titled = ({ title, work_key }: Credit) => ({ title, name: work_key.slice(work_key.lastIndexOf("|") + 1) });
+  return areAlikeTitles(titled(one), titled(other));
 }

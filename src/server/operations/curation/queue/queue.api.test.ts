@@ -36,11 +36,15 @@ test("likely duplicates are slips, longer titles and translations, and never oth
     [{ title: "Cantos a beiramar" }, [waiting]],
     [{ title: "Dom Casmurro", authors: "Machado de Assim" }, [casmurro]],
     [{ title: "Dom Casmurro", authors: "Ivan Jaf" }, []],
-    [{ title: "Filhos de Duna", authors: "Frank Herbert" }, []],
+    [{ title: "Duna: o planeta deserto", authors: "Frank Herbert" }, [duna]],
+    ...["Filhos de Duna", "Duna e outros contos", "Duna: graphic novel"].map((title) => [
+      { title, authors: "Frank Herbert" },
+      [],
+    ]),
     [{ title: "Fullmetal Alchemist, vol. 3", authors: "Hiromu Arakawa" }, []],
   ];
   for (const [fields] of cases) await add(ana, fields);
   const { items } = (await boss.get("/curation/queue")).body;
   expect(items.map(({ duplicates }) => duplicates.map(({ id }) => id))).toEqual([[], ...cases.map(([, ids]) => ids)]);
-  expect((await boss.get("/curation/queue?only=duplicates")).body.total).toBe(4);
+  expect((await boss.get("/curation/queue?only=duplicates")).body.total).toBe(5);
 });
