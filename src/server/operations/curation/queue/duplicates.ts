@@ -9,7 +9,7 @@ import type { Db } from "~/server/platform/db/database";
 import { batches } from "~/server/platform/db/paging";
 import type { Site } from "~/server/platform/site";
 import type { ViewerRef } from "~/server/platform/viewer";
-import { areAlikeNames, areAlikeTitles } from "./likeness";
+import { areAlikeNames, mayBeSameTitle } from "./likeness";
 
 const SHOWN = 3;
 const BOOKS_PER_TURN = 100;
@@ -49,7 +49,7 @@ export async function findDuplicates(db: Db, viewer: ViewerRef, ids: number[]): 
 export async function findUnderOtherAuthor(site: Site, book: BookCard): Promise<number[]> {
   const author = fold(book.authors[0] ?? "");
   return (await nearestBooks(site, book))
-    .filter(({ title }) => areAlikeTitles({ title, ...titleKey(title) }, { ...book, ...titleKey(book.title) }))
+    .filter(({ title }) => mayBeSameTitle({ title, ...titleKey(title) }, { ...book, ...titleKey(book.title) }))
     .filter(
       ({ authors }) => !author || authors.length === 0 || authors.some((name) => areAlikeNames(fold(name), author)),
     )
@@ -79,5 +79,5 @@ function mayRepeat(one: Credit, other: Credit): boolean {
     if (areSameVolume(places, otherPlaces)) return true;
   }
   const titled = ({ title, work_key }: Credit) => ({ title, name: work_key.slice(work_key.lastIndexOf("|") + 1) });
-  return areAlikeTitles(titled(one), titled(other));
+  return mayBeSameTitle(titled(one), titled(other));
 }

@@ -2,6 +2,8 @@ import { distance } from "fastest-levenshtein";
 import { isAdaptation, titleKey } from "~/server/catalogue/books/title-key";
 
 const LETTERS_PER_SLIP = 8;
+/** A shorter title is inside too many others: "Duna" and "Filhos de Duna". */
+const SHORTEST_PART = 9;
 const EDITION_WORDS =
   /^(?:com (?:notas|ilustracoes)|(?:ilustrad|comentad|anotad)[oa]|edicao|bilingue|texto integral)\b/;
 const GATHERING = /\b(?:box|kit|trilog(?:y|ia)|collection|omnibus|parte?)\b/;
@@ -12,8 +14,15 @@ interface Titled {
   name: string;
 }
 
-/** Whether two titles differ only by slips, or one shortens the other. A sequel, a box or a comic is another book. */
-export function areAlikeTitles(one: Titled, other: Titled): boolean {
+/** Whether two folded titles differ only by slips, or by words added at either end. Numbers tell volumes apart. */
+export function areAlikeTitles(one: string, other: string): boolean {
+  const [short, long] = one.length < other.length ? [one, other] : [other, one];
+  const isPart = long.startsWith(`${short} `) || (short.length >= SHORTEST_PART && long.endsWith(` ${short}`));
+  return (isPart || differBySlips(short, long)) && numbersIn(one) === numbersIn(other);
+}
+
+/** Stricter, for a merge that takes one step: a sequel, a box or a comic is another book. */
+export function mayBeSameTitle(one: Titled, other: Titled): boolean {
   const [short, long] = one.name.length < other.name.length ? [one, other] : [other, one];
   if (!differBySlips(short.name, long.name) && !isShortFor(short.name, long)) return false;
   return [numbersIn, isAdaptation, (name: string) => GATHERING.test(name)].every(
