@@ -141,8 +141,8 @@ test("merged books stay on lists once, and only its holder lists a private book"
   await admin.post("/curation/book-decisions", { ids: [other], decision: "restore" });
   expect(await bookIdsOf(bia, anas)).toEqual([other, original]);
   const pending = await newBook({ addedBy: Number(ana.id) });
-  expect((await ana.put(`${anas.path}/books/${pending}`)).status).toBe(204);
   expect((await bia.post("/lists", { title: "Outra", bookId: pending })).status).toBe(404);
+  expect((await ana.put(`${anas.path}/books/${pending}`)).status).toBe(204);
   expect(await rows("lists")).toHaveLength(2);
 });
 

@@ -5,12 +5,13 @@ import {
   kept,
   moved,
   notExported,
+  personal,
   type References,
 } from "~/server/platform/references/rules";
 
 export default {
-  cover_suggestions: { user_id: exportedByHook, book_id: moved() },
-  brought_books: { user_id: exportedAs("broughtBooks", "clue_key"), book_id: moved("user_id", "clue_key") },
+  cover_suggestions: { user_id: exportedByHook, book_id: personal(moved()) },
+  brought_books: { user_id: exportedAs("broughtBooks", "clue_key"), book_id: personal(moved("user_id", "clue_key")) },
   book_corrections: { user_id: exportedAs("suggestedCorrections"), book_id: moved() },
   book_edits: {
     librarian_id: kept("they are the catalogue's history", notExported("facts about books")),

@@ -1,6 +1,6 @@
 import { sql } from "kysely";
 import type { Db } from "../db/database";
-import { bookReferences, readerReferences } from "./declared";
+import { bookReferences } from "./declared";
 
 const SLICE = 500;
 
@@ -28,13 +28,12 @@ export interface HoldingsMove {
   intoId: number;
 }
 
-/** The same for one reader, in the tables declared as `moved` whose rows have a holder or a `user_id`. */
+/** The same for one reader, in the tables declared as `moved` and as `held` or `personal`. */
 export async function moveDeclaredRowsOf(tx: Db, { userId, fromId, intoId }: HoldingsMove): Promise<void> {
-  for (const { onMerge, oncePer = [], holder = "user_id", ...names } of bookReferences) {
-    const isPersonal = readerReferences.some(({ table, column }) => table === names.table && column === holder);
-    if (onMerge !== "move" || !isPersonal) continue;
+  for (const { onMerge, oncePer = [], follows, ...names } of bookReferences) {
+    if (onMerge !== "move" || !follows) continue;
     const [table, book, key] = [sql.table(names.table), sql.ref(names.column), sql.join(oncePer.map(sql.ref))];
-    const isHers = sql`${book} = ${fromId} and ${sql.ref(holder)} = ${userId}`;
+    const isHers = sql`${book} = ${fromId} and ${sql.ref(follows)} = ${userId}`;
     const isRepeated = sql`(${key}) in (select ${key} from ${table} where ${book} = ${intoId})`;
     if (oncePer.length > 0) await sql`delete from ${table} where ${isHers} and ${isRepeated}`.execute(tx);
     await sql`update ${table} set ${book} = ${intoId} where ${isHers}`.execute(tx);

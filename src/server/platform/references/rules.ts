@@ -22,6 +22,8 @@ export interface BookRule {
   /** The column that names the reader who, by this row, holds the book. */
   holder?: string;
   keepsBook?: true;
+  /** The column that names the reader whom the row follows when she swaps one book for another. */
+  follows?: string;
 }
 
 /** For a table with an `id`: its rows are downloaded as they are, less the `omitted` columns, and erased in slices. */
@@ -57,4 +59,7 @@ export const notMoved = (whyStays: string): BookRule => ({ to: "books", onMerge:
 export const needed = (rule: BookRule): BookRule => ({ ...rule, keepsBook: true });
 
 /** The row's reader holds the book: she sees it even unlisted, and it is not deleted. Index the two columns. */
-export const held = (rule: BookRule, holder = "user_id"): BookRule => ({ ...needed(rule), holder });
+export const held = (rule: BookRule, holder = "user_id"): BookRule => ({ ...needed(rule), holder, follows: holder });
+
+/** The row is its reader's own business, like a `held` one, though she does not hold the book by it. */
+export const personal = (rule: BookRule): BookRule => ({ ...rule, follows: "user_id" });

@@ -4,6 +4,7 @@ import {
   moved,
   movedByHook,
   notExported,
+  personal,
   type References,
 } from "~/server/platform/references/rules";
 
@@ -15,5 +16,5 @@ export default {
     deleted_by: notExported("kept for minutes, to undo"),
   },
   review_likes: { user_id: exportedByHook },
-  review_takedowns: { user_id: notExported("only a hash of a removed text"), book_id: moved("review_id") },
+  review_takedowns: { user_id: notExported("only a hash of a removed text"), book_id: personal(moved("review_id")) },
 } satisfies References;
