@@ -76,6 +76,11 @@ test("a mistyped title comes before an author who is fewer slips away, and keeps
   expect(await titles("ricrado ii")).toEqual(["Ricardo II"]);
 });
 
+test("a mistyped title comes before its plural", async () => {
+  const { titles } = await siteWith([by("Labirintos", { basePopularity: 9 }), by("Labirinto")]);
+  expect(await titles("lhbirinot")).toEqual(["Labirinto", "Labirintos"]);
+});
+
 test("two slips and misplaced spaces are corrected to a real title", async () => {
   const { search } = await siteWith(
     ["Frankenstein", "O Milagre da Manhã", "Autobiografia de um Iogue"].map((title) => by(title)),

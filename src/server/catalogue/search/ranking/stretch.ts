@@ -16,7 +16,9 @@ export function hasOtherReadings(needs: Need[]): boolean {
 
 /** How much correcting it takes for these words to answer every need. */
 export function stretchOf(words: string[], needs: Need[]): number {
-  return needs.reduce((sum, need) => sum + (leastStretch(words, need) ?? STRETCH.sameSound), 0);
+  // A match that lacks a word has it in another number, which is further off if it was mistyped too.
+  const lacking = ({ text, readings }: Need) => (readings.has(text) ? STRETCH.sameSound : STRETCH.twoTypos);
+  return needs.reduce((sum, need) => sum + (leastStretch(words, need) ?? lacking(need)), 0);
 }
 
 export function unanswered(words: string[], needs: Need[]): Need[] {
