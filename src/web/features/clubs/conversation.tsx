@@ -11,6 +11,7 @@ import { ViewChips } from "~/web/ui/view-chips";
 import { NewPostForm } from "./post-forms";
 import { api, type ReadDetail } from "./queries";
 import { Thread } from "./thread";
+import { useSectionPaging } from "./use-section-paging";
 
 const VIEWS = { recentes: "Recentes", lidos: "Até onde li", livro: "Por página" };
 
@@ -100,6 +101,7 @@ function Threads({ detail, filter }: { detail: ReadDetail; filter: Filter }) {
     <>
       <PagedView
         query={posts}
+        onPage={useSectionPaging()}
         errorText="Erro ao carregar a conversa."
         empty={<EmptyState icon={MessagesSquare}>{none}</EmptyState>}
       >

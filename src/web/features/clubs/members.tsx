@@ -17,6 +17,7 @@ import { useClub } from "./club-context";
 import { MemberDialog } from "./member-dialog";
 import { api } from "./queries";
 import { useAction } from "./use-action";
+import { useSectionPaging } from "./use-section-paging";
 import { WaysOut } from "./ways-out";
 
 const FEW = 12;
@@ -36,6 +37,7 @@ export function Members() {
       {(club.memberCount > FEW || query.q) && <AddressSearch label="Buscar membro" />}
       <PagedView
         query={members}
+        onPage={useSectionPaging()}
         errorText="Erro ao carregar os membros."
         empty={<EmptyState>Ninguém no clube tem esse nome.</EmptyState>}
       >
