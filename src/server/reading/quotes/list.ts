@@ -1,0 +1,73 @@
+import { sql } from "kysely";
+import { fold } from "~/common/text";
+import type { QuoteSieve } from "~/contracts/quotes/calls";
+import { whileUnchanged } from "~/server/platform/cache";
+import { compiledOnce } from "~/server/platform/db/compiled-once";
+import { inOrderOf, pageOfIds } from "~/server/platform/db/id-lists";
+import { pageInfo } from "~/server/platform/db/paging";
+import type { Slot } from "~/server/platform/db/slots";
+import type { Site } from "~/server/platform/site";
+import { OWN_COLUMNS, withBooks } from "./own";
+import { isPublished, type QuoteRow } from "./tables";
+
+const alphabet = new Intl.Collator("pt-BR", { numeric: true }).compare;
+
+export const wordsOf = ({ text, note }: Pick<QuoteRow, "text" | "note">) => fold(`${text} ${note ?? ""}`);
+
+export async function listOwnQuotes(site: Site, userId: number, { page, limit, ...sieve }: QuoteSieve) {
+  const found = await whileUnchanged(site, `quotes ${JSON.stringify([userId, sieve])}`, () =>
+    sift(site, userId, sieve),
+  );
+  const ids = pageOfIds(found, { page, limit });
+  const rows = ids.length > 0 ? inOrderOf(ids, await quotesAmong(site.db, ids)) : [];
+  return { quotes: await withBooks(site.db, rows), ...pageInfo({ page, limit }, found.length) };
+}
+
+const quotesAmong = compiledOnce((db, ids: Slot<number[]>) =>
+  db.selectFrom("quotes").select(OWN_COLUMNS).where("id", "in", ids),
+);
+
+async function sift(site: Site, userId: number, { q = "", bookId, source, only }: Omit<QuoteSieve, "page" | "limit">) {
+  let hers = site.db.selectFrom("quotes").select("id").where("user_id", "=", userId);
+  if (bookId !== undefined) hers = hers.where("book_id", "=", bookId);
+  if (source) hers = hers.where("source_key", "=", source);
+  if (only) hers = hers.where(isPublished);
+  for (const word of new Set(fold(q).match(/\S+/g))) {
+    const named = (await quotedBooks(site, userId)).filter(({ words }) => words.includes(word));
+    const [ids, sources] = [
+      named.flatMap(({ id }) => (id ? Number(id) : [])),
+      named.flatMap((book) => book.source ?? []),
+    ];
+    hers = hers.where((is) =>
+      is.or([is("words", "like", `%${word}%`), is("book_id", "in", ids), is("source_key", "in", sources)]),
+    );
+  }
+  return Int32Array.from(await hers.execute(), ({ id }) => id)
+    .sort()
+    .reverse();
+}
+
+export function quotedBooks(site: Site, userId: number) {
+  return whileUnchanged(site, `quoted books of ${userId}`, async () => {
+    const books = (await countsByBook(site.db, userId)).map(({ book_id, source, title, authors, count }) => {
+      return { id: book_id ? String(book_id) : null, source, title, count, words: fold(`${title} ${authors ?? ""}`) };
+    });
+    return books.sort((one, other) => alphabet(one.title, other.title));
+  });
+}
+
+const countsByBook = compiledOnce((db, userId: Slot<number>) => {
+  const source = sql<string | null>`case when quotes.book_id is null then quotes.source_key end`;
+  return db
+    .selectFrom("quotes")
+    .leftJoin("books", "books.id", "quotes.book_id")
+    .select([
+      "quotes.book_id",
+      source.as("source"),
+      sql<string>`min(coalesce(books.title, quotes.source_title))`.as("title"),
+      sql<string | null>`min(coalesce(books.authors, quotes.source_author))`.as("authors"),
+      sql<number>`count(*)`.as("count"),
+    ])
+    .where("quotes.user_id", "=", userId)
+    .groupBy(["quotes.book_id", source]);
+});
