@@ -17,6 +17,7 @@ export type AuditEntry = z.output<typeof entry>;
 
 export const auditCalls = defineCalls({
   "GET /audit-log": {
+    cached: true,
     summary: "What admins did, newest first",
     access: "admin",
     query: z.object({ targetType: z.string().max(40, "Tipo desconhecido.").optional(), ...paging(20, 100) }),

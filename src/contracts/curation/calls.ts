@@ -38,6 +38,7 @@ const decided = z.object({ decided: z.number().describe("Leaves out the items th
 
 export const curationCalls = defineCalls({
   "GET /curation/books": {
+    cached: true,
     summary: "Books in any status that match `q`; without it, all of them, the last changed first",
     access: "librarian",
     query: z.object({ q: searchText, status: optionalChoice(["listed", "pending", "rejected"]), ...paging(20, 40) }),

@@ -103,6 +103,7 @@ export const regroupingCalls = defineCalls({
   },
 
   "GET /curation/pairs": {
+    cached: true,
     summary: "Pairs that may be one book, author or series. The one that should stay comes first",
     access: "librarian",
     query: z.object({ kind: z.enum(PAIR_KINDS, UNKNOWN_KIND).default("books"), ...paging(20, 40) }),
