@@ -1,5 +1,5 @@
 import { randomUUID } from "node:crypto";
-import { mkdtemp, rm } from "node:fs/promises";
+import { mkdtemp, readFile, rm, writeFile } from "node:fs/promises";
 import { tmpdir } from "node:os";
 import { join } from "node:path";
 import pg from "pg";
@@ -14,24 +14,35 @@ import { drainTasks } from "~/server/platform/tasks/worker";
 
 /** Settings for an empty database of the engine under test, removed when the test ends. */
 export async function freshEnvironment({ fromTemplate = false } = {}) {
-  const DATA_DIR = await mkdtemp(join(tmpdir(), "entrelinhas-test-"));
-  onTestFinished(() => rm(DATA_DIR, { recursive: true, force: true }));
-  const environment = { DATA_DIR, LOG_LEVEL: "error", RATE_LIMIT_FACTOR: "1000" };
-  if (!inject("postgresUrl")) return environment;
-
-  if (fromTemplate) template ??= migratedDatabase(environment);
-  const { name, DATABASE_URL } = await createDatabase(fromTemplate ? await template : undefined);
+  if (fromTemplate) template ??= migratedDatabase();
+  const source = fromTemplate ? await template : undefined;
+  const environment = await emptyDataDir();
+  if (!inject("postgresUrl")) {
+    if (source) await writeFile(sqliteFile(environment), source, { mode: 0o600 });
+    return environment;
+  }
+  const { name, DATABASE_URL } = await createDatabase(source);
   onTestFinished(() => administer(`drop database ${name} with (force)`));
   return { ...environment, DATABASE_URL };
 }
 
-/** PostgreSQL copies a database several times faster than it migrates one, so each worker migrates once. */
+async function emptyDataDir() {
+  const DATA_DIR = await mkdtemp(join(tmpdir(), "entrelinhas-test-"));
+  onTestFinished(() => rm(DATA_DIR, { recursive: true, force: true }));
+  return { DATA_DIR, LOG_LEVEL: "error", RATE_LIMIT_FACTOR: "1000" };
+}
+
+const sqliteFile = ({ DATA_DIR }) => join(DATA_DIR, "entrelinhas.sqlite");
+
+/** Copying a database is many times faster than migrating one, so each worker migrates once. */
 let template;
 
-async function migratedDatabase(environment) {
-  const { name, DATABASE_URL } = await createDatabase();
+/** A PostgreSQL database's name, or an SQLite file's bytes. */
+async function migratedDatabase() {
+  const environment = await emptyDataDir();
+  const { name, DATABASE_URL } = inject("postgresUrl") ? await createDatabase() : {};
   await closeSite(await openSite(readSettings({ ...environment, DATABASE_URL })));
-  return name;
+  return name ?? readFile(sqliteFile(environment));
 }
 
 async function createDatabase(source = "template1") {
