@@ -66,5 +66,8 @@ export const book = bookCard.extend({
   isShared: z.boolean().describe("Not yet checked, but open to everyone signed in."),
   /** The cover is this reader's own suggestion, not yet approved. */
   isCoverSuggested: z.boolean(),
+  coverCredits: z
+    .array(z.object({ cover: z.string().nullable(), url: z.string() }))
+    .describe("Those of its covers that came from Open Library, each with the page to link back to."),
 });
 export type Book = z.output<typeof book>;

@@ -3,6 +3,7 @@ import { slugify } from "~/common/text";
 import type { Book } from "~/contracts/books/shapes";
 import { creditsOf } from "~/server/catalogue/books/authors/credits";
 import { toCard } from "~/server/catalogue/books/cards";
+import { coverCreditsOf } from "~/server/catalogue/books/cover-credit";
 import { editionsOf, toEdition } from "~/server/catalogue/books/editions/read-editions";
 import { isHersAlone } from "~/server/catalogue/books/holders";
 import { findSuggestedCover } from "~/server/catalogue/books/suggested-cover";
@@ -10,6 +11,7 @@ import { getVisibleBook, isInCatalogue, isSharedBook } from "~/server/catalogue/
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import type { Slot } from "~/server/platform/db/slots";
+import { imageUrl } from "~/server/platform/images/store";
 import type { Viewer } from "~/server/platform/viewer";
 
 const categoriesOf = compiledOnce((db, bookId: Slot<number>) =>
@@ -31,8 +33,10 @@ export async function getBook(db: Db, id: number, viewer: Viewer | null): Promis
   const isbns = editions.flatMap(({ isbn13, owner_id }) => (owner_id === null && isbn13) || []);
   const suggestedCover = viewer && !book.cover_hash ? await findSuggestedCover(db, book.id, viewer.id) : null;
   const card = toCard({ ...book, book_id: book.id, cover_hash: book.cover_hash ?? suggestedCover });
+  const coverCredits = await coverCreditsOf(db, [book, ...editions]);
   return {
     ...card,
+    coverCredits: coverCredits.map(({ hash, url }) => ({ cover: imageUrl(hash), url })),
     originalTitle: book.original_title,
     authorSlugs: card.authors.map((name, at) => credits.find(({ position }) => position === at)?.slug ?? slugify(name)),
     editions: editions.map(toEdition),

@@ -1,7 +1,6 @@
 import type { Db } from "~/server/platform/db/database";
-import { Refusal } from "~/server/platform/errors";
 import { pause } from "~/server/platform/pause";
-import { applyCoverColumn } from "./covers";
+import { applyCoverColumn } from "./covers/cover-column";
 import { DraftCatalogue } from "./planning/draft-catalogue";
 import type { Landing } from "./planning/landing";
 import { planBatch } from "./planning/plan-batch";
@@ -9,7 +8,7 @@ import { nothingSeen, type Seen } from "./planning/seen";
 import { readBatches } from "./read-batches";
 import { saveBatch } from "./save-batch";
 import type { Source } from "./sources/source";
-import { type Effects, noEffects, type Remark, remark, type Tally, withLandings } from "./tally";
+import { type Effects, noEffects, type Remark, type Tally, withLandings } from "./tally";
 
 /** How far an import has come, and what it has done. */
 export interface Checkpoint {
@@ -20,7 +19,7 @@ export interface Checkpoint {
 export interface RunOptions {
   /** Counts what would happen, and stores nothing. It holds every row's book in memory. */
   isPreview?: boolean;
-  coverFolder?: string;
+  coverPaths?: string[];
   /** Rows per transaction, if fixed. */
   batchSize?: number;
   resumeFrom?: Checkpoint;
@@ -48,10 +47,8 @@ export async function runImport(db: Db, sources: Source[], options: RunOptions =
       ? planBatch(db, rows, previewed || new DraftCatalogue(seen))
       : saveBatch(db, rows, seen, count));
     if (previewed) await count(db, landings);
-    for (const landing of landings) {
-      markSeen(seen, landing);
-      if (landing.row.book.coverFile) await addCover(db, landing, effects, options.coverFolder);
-    }
+    for (const landing of landings) markSeen(seen, landing);
+    await applyCoverColumn(db, landings, effects, options.coverPaths);
     options.onBatch?.(read.rows, landings);
     await pause();
   }
@@ -62,15 +59,4 @@ export async function runImport(db: Db, sources: Source[], options: RunOptions =
 function markSeen(seen: Seen, { row, book }: Landing): void {
   seen.books.add(book);
   for (const edition of book.editions) if (row.book.isbns.includes(edition.isbn13 ?? "")) seen.editions.add(edition);
-}
-
-async function addCover(db: Db, landing: Landing, effects: Effects, folder?: string): Promise<void> {
-  try {
-    if (!(await applyCoverColumn(db, landing, folder)) || landing.outcome !== "unchanged") return;
-    effects.unchanged--;
-    effects.updated++;
-  } catch (error) {
-    if (!(error instanceof Refusal)) throw error;
-    remark(effects, "warnings", landing.row, `A capa ficou de fora. ${error.message}`);
-  }
 }

@@ -1,6 +1,6 @@
 import { countOf, formatNumber } from "~/common/numbers";
 import { FIELD_LABELS } from "~/contracts/catalogue-import/limits";
-import type { CoverTally } from "./covers";
+import { describeCovers } from "./covers/report-text";
 import type { ImportReport } from "./import-books";
 import type { SourceSummary } from "./sources/source";
 import type { Remark } from "./tally";
@@ -9,7 +9,7 @@ const FORMATS = { table: "planilha", onix: "ONIX 3", "open-library": "Open Libra
 
 /** The report for a person to read, line by line. */
 export function* describeReport(report: ImportReport): Generator<string> {
-  const { sources, rows, created, updated, unchanged, rejected, covers, popularized } = report;
+  const { sources, rows, created, updated, unchanged, rejected, popularized } = report;
   const isOneFile = sources.flatMap((source) => source.files).length === 1;
   const describe = ({ file, row, reason }: Remark) => `  ${isOneFile ? "Linha" : `${file}, linha`} ${row}: ${reason}`;
 
@@ -35,7 +35,7 @@ export function* describeReport(report: ImportReport): Generator<string> {
   }
   if (popularized !== undefined)
     yield `Popularidade da Open Library: ${countOf(popularized, "livro atualizado", "livros atualizados")}.`;
-  if (covers) yield* describeCovers(covers);
+  yield* describeCovers(report);
 }
 
 function* describeSource({ files, format, used, ignored, otherLanguages }: SourceSummary): Generator<string> {
@@ -44,10 +44,4 @@ function* describeSource({ files, format, used, ignored, otherLanguages }: Sourc
   if (uses.length > 0) yield `  Colunas usadas: ${uses.join(", ")}`;
   if (ignored.length > 0) yield `  Colunas ignoradas: ${ignored.map((column) => `"${column}"`).join(", ")}`;
   if (otherLanguages > 0) yield `  Fora do filtro de idioma: ${formatNumber(otherLanguages)}`;
-}
-
-function* describeCovers({ added, unneeded, unmatched, failed }: CoverTally): Generator<string> {
-  yield `Pasta de capas: ${countOf(added, "adicionada")}, ${countOf(unneeded, "dispensada")} (o livro já tem capa), ` +
-    `${formatNumber(unmatched)} sem livro correspondente, ${countOf(failed.length, "recusada")}.`;
-  for (const { file, reason } of failed) yield `  ${file}: ${reason}`;
 }

@@ -2,18 +2,15 @@ import { addBooks } from "~/server/catalogue/books/add-books";
 import { lockCatalogue } from "~/server/catalogue/books/revision";
 import { updateBooks } from "~/server/catalogue/books/update-books";
 import type { Db } from "~/server/platform/db/database";
-import { batches } from "~/server/platform/db/paging";
 import { transact } from "~/server/platform/db/transact";
 import { releaseImage } from "~/server/platform/images/store";
+import { saveCoverAddresses } from "./covers/addresses";
+import { saveOpenLibraryKeys } from "./covers/open-library-keys";
 import { DraftCatalogue } from "./planning/draft-catalogue";
 import { saveFingerprints } from "./planning/fingerprints";
 import type { BookRow, Landing } from "./planning/landing";
 import { type Plan, planBatch } from "./planning/plan-batch";
 import type { Seen } from "./planning/seen";
-
-const COVERS_PER_RECORD = 3;
-
-export const coverKey = (coverId: number) => `/covers/${coverId}`;
 
 /** Matches and stores rows in one short transaction, so that two imports at once never add the same book. */
 export async function saveBatch(
@@ -35,24 +32,10 @@ export async function saveBatch(
     const stamp = ({ book, row, claims }: Landing) => ({ book_id: book.id, claims, ...row.fingerprint });
     await saveFingerprints(tx, plan.landings.map(stamp), plan.landings.filter(({ corrects }) => corrects).map(stamp));
     await saveOpenLibraryKeys(tx, plan.landings);
+    await saveCoverAddresses(tx, plan.landings);
     await beforeCommit(tx, plan.landings);
     return plan;
   });
   for (const hash of saved.droppedCovers) await releaseImage(db, hash);
   return saved;
-}
-
-async function saveOpenLibraryKeys(tx: Db, landings: Landing[]): Promise<void> {
-  const links = landings.flatMap(({ row, book }) => {
-    const { record, work, coverIds = [] } = row.book.openLibrary ?? {};
-    const keys = new Set([record, work, ...coverIds.slice(0, COVERS_PER_RECORD).map(coverKey)]);
-    return [...keys].flatMap((key) => (key ? { key, book_id: book.id } : []));
-  });
-  for (const batch of batches(links)) {
-    await tx
-      .insertInto("open_library_keys")
-      .values(batch)
-      .onConflict((known) => known.doNothing())
-      .execute();
-  }
 }

@@ -4,7 +4,7 @@ import type { ImportStatus } from "~/contracts/catalogue-import/shapes";
 declare module "~/server/platform/db/database" {
   interface Tables {
     /** The Open Library editions, works and covers that belong to a book, such as "/works/OL1W" or "/covers/42". */
-    open_library_keys: { key: string; book_id: number };
+    open_library_keys: { key: string; book_id: number; isbn13: string | null };
     /** An admin's upload, kept in the database so that any instance can preview, run and report it. */
     catalogue_imports: {
       id: Generated<number>;

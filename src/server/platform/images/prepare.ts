@@ -22,6 +22,16 @@ export function prepareImage(upload: Buffer, kind: keyof typeof SIZES, field = "
   return decoder(() => encode(upload, kind, field));
 }
 
+/** As `prepareImage`, for a command that has the machine to itself: only large pictures wait for one another. */
+export async function prepareOneOfMany(upload: Buffer, kind: keyof typeof SIZES): Promise<Image> {
+  const { default: sharp } = await import("sharp");
+  const isSmall = async () => {
+    const { width, height } = await sharp(upload).metadata();
+    return width * height <= MAX_PIXELS / 8;
+  };
+  return (await isSmall().catch(() => false)) ? encode(upload, kind, "image") : prepareImage(upload, kind);
+}
+
 async function encode(upload: Buffer, kind: keyof typeof SIZES, field: string): Promise<Image> {
   const { default: sharp } = await import("sharp");
   sharp.cache(false);

@@ -9,6 +9,7 @@ import { ratingCounts } from "~/web/ui/rating-counts";
 import { SeriesLinks } from "~/web/ui/series-place";
 import { Stars } from "~/web/ui/stars";
 import { Loading, Skeleton } from "~/web/ui/states";
+import { CoverCredit } from "./cover-credit";
 import { categoryPath } from "./queries";
 
 /** Longer descriptions start folded, so that the reviews are within reach on a phone. */
@@ -29,6 +30,7 @@ export function BookLayout({ book, actions, children }: Props) {
         <div className="book-layout-cover">
           <BookCover book={book} isHero />
           {!book.cover && <p className="mt-3 text-center text-muted text-sm">Sem capa</p>}
+          <CoverCredit book={book} />
           {book.isCoverSuggested && (
             <p className="mt-3 text-center text-muted text-sm">Sua sugestão de capa, aguardando aprovação</p>
           )}

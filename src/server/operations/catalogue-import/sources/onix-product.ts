@@ -28,6 +28,8 @@ const IN_PAGES = "03";
 const DESCRIPTIONS = ["03", "02"];
 const SUBJECT_SCHEMES: Record<string, string> = { 10: "bisac", 12: "thema", 93: "thema" };
 const KEYWORDS = "20";
+const FRONT_COVER = "01";
+const PIXEL_SIZES = ["02", "03"];
 
 export function whyLeftOut(product: XmlElement): string | undefined {
   const notice = text(product, "NotificationType");
@@ -69,7 +71,21 @@ export function toRecord(product: XmlElement): BookRecord {
     pages: text(pages, "ExtentValue"),
     year: yearOf(["01", "11"]),
     publisher: text(publisher, "PublisherName") || text(child(publishing, "Imprint"), "ImprintName"),
+    coverFile: coverOf(child(product, "CollateralDetail")),
   };
+}
+
+/** The address of the front cover's largest version. */
+function coverOf(collateral: Element): string | undefined {
+  const size = (version: Element) =>
+    Number(
+      text(coded(version, "ResourceVersionFeature", "ResourceVersionFeatureType", PIXEL_SIZES)[0], "FeatureValue"),
+    );
+  return coded(collateral, "SupportingResource", "ResourceContentType", [FRONT_COVER])
+    .flatMap((cover) => children(cover, "ResourceVersion"))
+    .sort((a, b) => size(b) - size(a))
+    .map((version) => text(version, "ResourceLink"))
+    .find((link) => /^https?:/i.test(link) && !/\.(tiff?|gif|pdf)$/i.test(link));
 }
 
 /** The units are hours, minutes, seconds, and hours padded to three digits with perhaps minutes and seconds. */

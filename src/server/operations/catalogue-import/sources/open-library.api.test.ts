@@ -47,7 +47,7 @@ test("gzipped dumps are filtered by language and joined, and covers find their b
   expect(await run(files, { languages: ["pt"] })).toMatchObject({ rows: 4, unchanged: 4 });
 
   await save("capas/0008231856-L.jpg", await picture("red"));
-  await run({}, { coverFolder: `${folder}/capas` });
+  await run({}, { coverPaths: [`${folder}/capas`] });
   expect((await books()).map(({ coverHash }) => coverHash)).toEqual([expect.any(String), null, null]);
 });
 

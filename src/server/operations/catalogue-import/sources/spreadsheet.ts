@@ -26,7 +26,8 @@ const COLUMNS = {
   date: "Data de publicação, Data de edição, Data de lançamento, Publicação, Lançamento, Publication date, Published, Published date, Publish date",
   publisher: "Editora, Publisher",
   popularity: "Popularidade, Vendas, Número de avaliações, Popularity, Sales, Ratings count",
-  coverFile: "Capa, Arquivo da capa, Arquivo de capa, Imagem, Cover, Cover file, Image",
+  coverFile:
+    "Capa, Arquivo da capa, Arquivo de capa, Imagem, Cover, Cover file, Image, URL da capa, Link da capa, Endereço da capa, URL capa, Capa URL, URL da imagem, Link da imagem, Imagem URL, Cover URL, Cover image, Cover image URL, Cover link, Image URL, Image link",
   language: "Idioma, Idiomas, Língua, Línguas, Language, Languages, Language code",
   format: "Formato, Encadernação, Acabamento, Suporte, Format, Book format, Binding",
   minutes: "Duração, Minutos, Duration, Minutes",
