@@ -105,3 +105,14 @@ test("a read follows its book through a merge, and what was unlocked stays so", 
   expect((await bia.get(ofRead)).body.read.book.id).toBe(intoId);
   expect(await texts(bia)).toEqual(["Cedo", null]);
 });
+
+test("early and late pages hold each post once, in either order, and follow a new post", async () => {
+  const { ana, say, texts } = await clubSite();
+  const pages = (order) =>
+    Promise.all([1, 2, 3, 4, 5, 6, 7, 8, 9].map((page) => texts(ana, `order=${order}&limit=1&page=${page}`)));
+  for (const percent of [3, 7, 1, 6, 2, 5, 4]) await say(ana, percent, String(percent));
+  expect((await pages("recent")).join("")).toBe("4526173");
+  expect((await pages("position")).join("")).toBe("1234567");
+  await say(ana, 0, "0");
+  expect((await pages("position")).join("")).toBe("01234567");
+});

@@ -4,25 +4,17 @@ import { isByVisibleReader, type Sight, sightOf } from "~/server/people/visibili
 import { whileUnchanged } from "~/server/platform/cache";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
-import { compiledCount, compiledIdPages, compiledPages, type Paging, pageInfo } from "~/server/platform/db/paging";
+import { compiledCount, compiledPages, type Paging, pageInfo } from "~/server/platform/db/paging";
 import type { Slot } from "~/server/platform/db/slots";
 import { notFound } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
 import { seatAtRead } from "../seats";
+import { threadsOnPage } from "./pages";
 import { postsAmong, type Stretch, threadsOf } from "./rows";
 import { showPosts, unlockedPercentOf } from "./veil";
 
 export const postNotFound = () => notFound("Comentário não encontrado.");
 
-const newestFirst = compiledIdPages(["id"], threadsOf);
-const inBookOrder = compiledPages(
-  [
-    ["percent", "asc"],
-    ["id", "asc"],
-  ],
-  (db, readId: Slot<number>, sight: Slot<Sight>, stretch: Slot<Stretch>) =>
-    threadsOf(db, readId, sight, stretch).select("id"),
-);
 const oldestReplyFirst = compiledPages([["id", "asc"]], repliesTo);
 const countReplies = compiledCount(repliesTo);
 
@@ -30,17 +22,10 @@ const countReplies = compiledCount(repliesTo);
 export async function listPosts(site: Site, userId: number, readId: number, query: PostsQuery) {
   const { db } = site;
   const [seat, sight] = await Promise.all([seatAtRead(db, userId, readId), sightOf(db, { id: userId })]);
-  const key = `club posts ${readId} without ${sight.blocked}`;
+  const key = `club points ${readId} without ${sight.blocked}`;
   const points = await whileUnchanged(site, key, () => threadsByPoint(db, readId, sight));
-  const stretch = { after: query.after, upTo: query.upTo };
-  const total = countIn(points, stretch);
-  const rows = await whileUnchanged(site, `${key} ${total} ${JSON.stringify(query)}`, async () => {
-    const ids =
-      query.order === "position"
-        ? (await inBookOrder(db, query, total, readId, sight, stretch)).map(({ id }) => id)
-        : await newestFirst(db, query, total, readId, sight, stretch);
-    return postsAmong(db, ids, sight);
-  });
+  const total = countIn(points, query);
+  const rows = await threadsOnPage(site, readId, sight, query);
   const unlockedPercent = await unlockedPercentOf(db, seat);
   const posts = await showPosts(db, userId, unlockedPercent, rows);
   return { posts, unlockedPercent, aheadCount: countIn(points, { after: unlockedPercent }), ...pageInfo(query, total) };
