@@ -7,6 +7,7 @@ import type { Db } from "~/server/platform/db/database";
 import type { Slot } from "~/server/platform/db/slots";
 import type { Site } from "~/server/platform/site";
 import type { ViewerOrVisitor } from "~/server/platform/viewer";
+import { heldPages } from "~/server/reading/library/edition";
 import { finishedBooks, periodOf } from "~/server/reading/reading-stats/finished";
 import { isOfShownBook } from "./shown";
 
@@ -55,11 +56,12 @@ export function readInYear(site: Site, ownerId: number, year: number) {
 
 /**
  * Readings do not name their reader, so a result that depended on them would end whenever anyone finished a book.
- * It depends instead on her entries, whose version changes with their readings.
+ * It depends instead on her entries, whose version changes with their readings, and on their books' lengths.
  */
 function whileEntriesLast<T>(site: Site, name: string, look: Look, compute: () => Promise<T>): Promise<T> {
   return whileUnchanged(site, `shelf ${name} ${Object.values(look)}`, async () => {
     await anyVersion(site.db, look);
+    await anyLength(site.db, look.ownerId);
     return unrecorded(compute);
   });
 }
@@ -88,6 +90,16 @@ const sliceAfter = compiledOnce((db, look: Slot<Look>, bookId: Slot<number>) =>
 );
 
 const anyVersion = compiledOnce((db, look: Slot<Look>) => shownEntries(db, look).select("version").limit(1));
+
+const anyLength = compiledOnce((db, userId: Slot<number>) =>
+  db
+    .selectFrom("library_items")
+    .innerJoin("books", "books.id", "library_items.book_id")
+    .leftJoin("editions", "editions.id", "library_items.edition_id")
+    .select(heldPages.as("pages"))
+    .where("library_items.user_id", "=", userId)
+    .limit(1),
+);
 
 function shownEntries(db: Db, { ownerId, isOwner, isSignedIn }: Slot<Look>) {
   return db

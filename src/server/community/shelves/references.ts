@@ -1,5 +1,5 @@
-import { exportedAs, moved, type References } from "~/server/platform/references/rules";
+import { exportedAs, moved, personal, type References } from "~/server/platform/references/rules";
 
 export default {
-  showcase_books: { user_id: exportedAs("profileFavourites"), book_id: moved("user_id") },
+  showcase_books: { user_id: exportedAs("profileFavourites"), book_id: personal(moved("user_id")) },
 } satisfies References;
