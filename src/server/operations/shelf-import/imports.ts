@@ -1,18 +1,17 @@
-import { DAY } from "~/common/dates";
 import { formatNumber } from "~/common/numbers";
 import type { Status } from "~/contracts/library/limits";
-import { BUSY_STATUSES, UNDO_DAYS } from "~/contracts/shelf-import/limits";
 import type { Preview, ShelfImport } from "~/contracts/shelf-import/shapes";
+import { importNotFound } from "~/server/operations/reader-imports/lifecycle";
 import { type Db, flag, isoTime } from "~/server/platform/db/database";
 import { countRows } from "~/server/platform/db/paging";
-import { conflict, invalid, notFound } from "~/server/platform/errors";
+import { conflict, invalid } from "~/server/platform/errors";
 import type { ImportRow } from "./tables";
 
 const MAX_LIBRARY_SIZE = 50_000;
 
 export async function getImport(db: Db, userId: number, id: number): Promise<ShelfImport> {
   const row = await importsOf(db, userId).where("id", "=", id).executeTakeFirst();
-  if (!row) throw notFound("Importação não encontrada. Envie o arquivo de novo.");
+  if (!row) throw importNotFound();
   return toImport(row);
 }
 
@@ -24,7 +23,7 @@ export async function exportImports(db: Db, userId: number) {
   return { libraryImports: (await importsOf(db, userId).execute()).map(toImport) };
 }
 
-export async function confirmImport(
+export async function settleChoices(
   db: Db,
   userId: number,
   id: number,
@@ -35,9 +34,7 @@ export async function confirmImport(
   }: { defaultStatus: Status; publishReviews: boolean; sameBookRows: number[] },
 ): Promise<void> {
   const found = await getImport(db, userId, id);
-  const { status, ambiguousDate, total } = found;
-  if (status === "running" || status === "done") return;
-  if (status !== "preview") throw conflict("Esta importação já terminou. Envie o arquivo de novo.");
+  const { ambiguousDate, total } = found;
   if (ambiguousDate) {
     const doubt = `A data “${ambiguousDate.text}” (linha ${ambiguousDate.row}) pode ser dia/mês ou mês/dia.`;
     throw invalid("dateOrder", `${doubt} Envie o arquivo de novo dizendo a ordem das datas.`);
@@ -51,34 +48,9 @@ export async function confirmImport(
   });
   await db
     .updateTable("library_imports")
-    .set({ status: "running", preview, default_status: defaultStatus, publishes_reviews: flag(publishReviews) })
+    .set({ preview, default_status: defaultStatus, publishes_reviews: flag(publishReviews) })
     .where("id", "=", id)
     .where("status", "=", "preview")
-    .execute();
-}
-
-export async function undoImport(db: Db, userId: number, id: number): Promise<void> {
-  const { status } = await getImport(db, userId, id);
-  if (status === "preview") throw conflict("Esta importação ainda não foi confirmada: não há o que desfazer.");
-  await db
-    .updateTable("library_imports")
-    .set({ status: "undoing" })
-    .where("id", "=", id)
-    .where("status", "in", ["running", "done", "failed"])
-    .execute();
-}
-
-/** An unconfirmed file is forgotten after a day, and the means to undo an import after `UNDO_DAYS`. */
-export async function forgetOldImports(db: Db): Promise<void> {
-  const now = Date.now();
-  const old = db.deleteFrom("library_imports");
-  await old
-    .where("status", "=", "preview")
-    .where("created_at", "<", now - DAY)
-    .execute();
-  await old
-    .where("status", "not in", BUSY_STATUSES)
-    .where("created_at", "<", now - UNDO_DAYS * DAY)
     .execute();
 }
 

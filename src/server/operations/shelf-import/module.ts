@@ -3,16 +3,8 @@ import { shelfImportCalls } from "~/contracts/shelf-import/calls";
 import { invalid } from "~/server/platform/errors";
 import { implement } from "~/server/platform/http/implement";
 import type { Module } from "~/server/platform/module";
-import {
-  confirmImport,
-  exportImports,
-  forgetOldImports,
-  getImport,
-  listImports,
-  toImport,
-  undoImport,
-} from "./imports";
-import { setGoing, shelfImportTask } from "./task";
+import { exportImports, getImport, listImports, settleChoices, toImport } from "./imports";
+import { shelfImports } from "./task";
 
 export default {
   routes(app, site) {
@@ -24,13 +16,17 @@ export default {
       },
       "GET /library-imports": async ({ viewer }) => ({ imports: await listImports(db, viewer.id) }),
       "GET /library-imports/:id": ({ viewer, params }) => getImport(db, viewer.id, params.id),
-      "POST /library-imports/:id/confirm": ({ viewer, params, body }) =>
-        setGoing(site, viewer.id, params.id, (tx) => confirmImport(tx, viewer.id, params.id, body)),
-      "POST /library-imports/:id/undo": ({ viewer, params }) =>
-        setGoing(site, viewer.id, params.id, (tx) => undoImport(tx, viewer.id, params.id)),
+      async "POST /library-imports/:id/confirm"({ viewer, params: { id }, body }) {
+        await shelfImports.confirm(site, viewer.id, id, (tx) => settleChoices(tx, viewer.id, id, body));
+        return getImport(db, viewer.id, id);
+      },
+      async "POST /library-imports/:id/undo"({ viewer, params: { id } }) {
+        await shelfImports.undo(site, viewer.id, id);
+        return getImport(db, viewer.id, id);
+      },
     });
   },
-  jobs: [{ name: "forget-shelf-imports", everyMs: HOUR, run: ({ db }) => forgetOldImports(db) }],
-  tasks: [shelfImportTask],
+  jobs: [{ name: "forget-shelf-imports", everyMs: HOUR, run: shelfImports.forgetOld }],
+  tasks: [shelfImports.task],
   exportData: ({ db }, userId) => exportImports(db, userId),
 } satisfies Module;

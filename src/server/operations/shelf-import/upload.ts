@@ -1,4 +1,4 @@
-import type { Db } from "~/server/platform/db/database";
+import { dropOldPreviews } from "~/server/operations/reader-imports/lifecycle";
 import { batches } from "~/server/platform/db/paging";
 import { transact } from "~/server/platform/db/transact";
 import type { Upload } from "~/server/platform/http/upload";
@@ -9,7 +9,6 @@ import type { ImportRow } from "./tables";
 
 /** Small enough that applying one holds other requests for only a few milliseconds. */
 const ROWS_PER_BATCH = 50;
-const PREVIEWS_KEPT = 5;
 
 /** Reads the file and keeps its rows until the reader confirms. The file itself is not stored. */
 export async function startImport(site: Site, userId: number, file: Upload, options: FileOptions): Promise<ImportRow> {
@@ -18,7 +17,7 @@ export async function startImport(site: Site, userId: number, file: Upload, opti
   const parts = [...batches(shelf.rows, ROWS_PER_BATCH)].map((part) => JSON.stringify(part.map(({ row }) => row)));
 
   return transact(site.db, async (tx) => {
-    await dropOldPreviews(tx, userId);
+    await dropOldPreviews(tx, "library_imports", userId);
     const started = await tx
       .insertInto("library_imports")
       .values({ user_id: userId, status: "preview", created_at: Date.now(), preview: JSON.stringify(preview) })
@@ -28,20 +27,4 @@ export async function startImport(site: Site, userId: number, file: Upload, opti
     for (const batch of batches(rows, 50)) await tx.insertInto("library_import_batches").values(batch).execute();
     return started;
   });
-}
-
-async function dropOldPreviews(tx: Db, userId: number): Promise<void> {
-  const latest = tx
-    .selectFrom("library_imports")
-    .select("id")
-    .where("user_id", "=", userId)
-    .where("status", "=", "preview")
-    .orderBy("id", "desc")
-    .limit(PREVIEWS_KEPT - 1);
-  await tx
-    .deleteFrom("library_imports")
-    .where("user_id", "=", userId)
-    .where("status", "=", "preview")
-    .where("id", "not in", latest)
-    .execute();
 }

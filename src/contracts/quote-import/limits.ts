@@ -1,0 +1,1 @@
+export const MAX_ENTRIES = 40_000;

@@ -1,0 +1,3 @@
+import { exportedByHook, type References } from "~/server/platform/references/rules";
+
+export default { quote_imports: { user_id: exportedByHook } } satisfies References;
