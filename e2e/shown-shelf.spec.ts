@@ -127,4 +127,13 @@ test("the home shows people, the community suggests one, and her reading shows o
   await expectAccessible(page, "front-book");
   await button(page, "Continuar lendo").click();
   await expect.poll(isCut).toBe(false);
+
+  await visit(page, `${site.url}/conta`);
+  await button(page, "Quero receber").click();
+  await expect(part(page, "Resumo semanal")).toContainText("Ligado");
+  const { token } = await site.db.selectFrom("weekly_mails").select("token").executeTakeFirstOrThrow();
+  await visit(page, `${site.url}/api/weekly-mail/unsubscribe?token=${token}`, { as: null });
+  await button(page, "Parar de receber").click();
+  await expect(link(page, "Abrir minha conta")).toBeVisible();
+  expect(await bia.api("GET", "/weekly-mail")).toEqual({ isOn: false });
 });

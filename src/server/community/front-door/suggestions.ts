@@ -11,9 +11,10 @@ import type { Slot } from "~/server/platform/db/slots";
 import type { Site } from "~/server/platform/site";
 import type { ViewerRef } from "~/server/platform/viewer";
 
-const OWN_BOOKS = 12;
-const READERS_PER_BOOK = 40;
-const CANDIDATES = 30;
+const OWN_BOOKS = 10;
+const READERS_PER_BOOK = 30;
+/** For those who turn out to be suspended or gone. */
+const SPARES = 6;
 const LATEST = 200;
 
 export async function suggestReaders(site: Site, viewer: ViewerRef, limit: number) {
@@ -28,7 +29,7 @@ export async function suggestReaders(site: Site, viewer: ViewerRef, limit: numbe
     ...(await followedBy(db, viewer.id)).map((row) => row.followed_id),
   ]);
   const active = await forAMinute(site, "active readers", () => activeReaders(db));
-  const ids = [...new Set([...mostFrequent(alike), ...active])].filter((id) => !known.has(id)).slice(0, CANDIDATES);
+  const ids = [...new Set([...mostFrequent(alike), ...active])].filter((id) => !known.has(id)).slice(0, limit + SPARES);
   if (ids.length === 0) return { users: [], total: 0 };
 
   const readers = inOrderOf(ids, await membersAmong(db, ids))

@@ -32,11 +32,15 @@ const candidates = compiledOnce((db, readerIds: Slot<number[]>, openIds: Slot<nu
       .select(["library_items.user_id", "library_items.book_id"])
       .where("library_items.user_id", "=", id)
       .where(isOfShownBook("library_items", isSignedIn));
+  // Not a join, which SQLite would start from her whole shelf.
   const favourites = (id: Slot<number>) =>
-    entriesOf(id)
-      .innerJoin("showcase_books", "showcase_books.book_id", "library_items.book_id")
-      .where("showcase_books.user_id", "=", id)
-      .select([sql.lit<number>(0).as("tier"), sql<number>`0 - position`.as("at")]);
+    db
+      .selectFrom("showcase_books")
+      .select(["user_id", "book_id", sql.lit<number>(0).as("tier"), sql<number>`0 - position`.as("at")])
+      .where("user_id", "=", id)
+      .where(({ exists, ref }) =>
+        exists(entriesOf(id).where("library_items.book_id", "=", ref("showcase_books.book_id")).limit(sql.lit(1))),
+      );
   const reviewed = (id: Slot<number>) =>
     db
       .selectFrom("reviews")

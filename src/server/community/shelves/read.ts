@@ -34,21 +34,35 @@ export async function readShelf(site: Site, ownerId: number, viewer: ViewerOrVis
 
 export async function readShowcase(site: Site, ownerId: number, viewer: ViewerOrVisitor): Promise<Showcase> {
   const shelf = await openShelf(site, ownerId, viewer);
-  const rowOf = (bookIds: number[]) => itemsOf(site.db, ownerId, bookIds.slice(0, IN_A_ROW));
   const common = await booksInCommon(site, ownerId, viewer);
-  const thisYear = Number.parseInt(calendarDate(Date.now(), site.settings.TIME_ZONE), 10);
+  const rows = [
+    (await favouritesOf(site.db, ownerId)).filter((id) => shelf.bookIds.includes(id)),
+    shelf.byStatus.reading.slice(0, IN_A_ROW),
+    common.slice(0, IN_A_ROW),
+  ];
+  const items = await itemsOf(site.db, ownerId, rows.flat());
+  const [favourites = [], reading = [], inCommon = []] = rows.map((ids) =>
+    ids.flatMap((id) => items.find(({ bookId }) => bookId === String(id)) ?? []),
+  );
   const counts = noCounts();
   for (const status of STATUSES) counts[status] = shelf.byStatus[status].length;
   return {
-    favourites: await rowOf((await favouritesOf(site.db, ownerId)).filter((id) => shelf.bookIds.includes(id))),
-    reading: await rowOf(shelf.byStatus.reading),
-    goal: await goalWithPace(site, ownerId, thisYear, await readInYear(site, ownerId, thisYear)),
+    favourites,
+    reading,
+    goal: await currentGoal(site, ownerId),
     counts,
     years: [...shelf.byYear]
       .map(([year, ids]) => ({ year: Number(year), count: ids.length }))
       .sort((a, b) => b.year - a.year),
-    inCommon: { items: await rowOf(common), total: common.length },
+    inCommon: { items: inCommon, total: common.length },
   };
+}
+
+async function currentGoal(site: Site, ownerId: number) {
+  const year = Number.parseInt(calendarDate(Date.now(), site.settings.TIME_ZONE), 10);
+  // Her year is added up only if she has a goal for it.
+  const goal = await goalWithPace(site, ownerId, year, { books: 0, pages: 0 });
+  return goal && { ...goal, done: (await readInYear(site, ownerId, year))[goal.unit] };
 }
 
 async function openShelf(site: Site, ownerId: number, viewer: ViewerOrVisitor) {

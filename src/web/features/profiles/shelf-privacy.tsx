@@ -1,7 +1,8 @@
-import { useMutation } from "@tanstack/react-query";
+import { useMutation, useQueryClient } from "@tanstack/react-query";
 import type { Account } from "~/contracts/accounts/shapes";
 import type { ShelfVisibility } from "~/contracts/profiles/limits";
 import { type Draft, useEdits } from "~/web/core/draft";
+import { sessionQuery } from "~/web/core/session";
 import { Button } from "~/web/ui/button";
 import { Options, SelectField } from "~/web/ui/fields";
 import { Form } from "~/web/ui/form";
@@ -19,10 +20,14 @@ const AUDIENCES: Record<ShelfVisibility, string> = {
 export function ShelfPrivacy({ account: saved }: { account: Account }) {
   const account = useEdits(saved);
   const { shelfVisibility } = account.changes;
+  const queryClient = useQueryClient();
   const save = useMutation({
     mutationFn: () => api("PATCH /users", { body: { shelfVisibility } }),
-    onSuccess: ({ user }) =>
-      toast.success(user.shelfVisibility === "private" ? "Só você vê sua estante." : "Sua estante está no perfil."),
+    onSuccess({ user }) {
+      queryClient.setQueryData(sessionQuery.queryKey, user);
+      account.discard();
+      toast.success(user.shelfVisibility === "private" ? "Só você vê sua estante." : "Sua estante está no perfil.");
+    },
     onError: toastFailure("Falha ao salvar."),
   });
   return (
