@@ -11,21 +11,22 @@ import { transact } from "~/server/platform/db/transact";
 import { conflict, forbidden } from "~/server/platform/errors";
 import type { ViewerRef } from "~/server/platform/viewer";
 import { tellAsMember } from "./announce";
-import { countClubsOf, getInvitingClub, getVisibleClub } from "./read";
+import { clubsWithCode, countClubsOf, getInvitingClub, getVisibleClub } from "./read";
 import { lockClub, rankOf } from "./seats";
 
-export const joinByInvitation = (db: Db, viewer: ViewerRef, code: string) =>
-  join(db, viewer, (tx) => getInvitingClub(tx, code, viewer));
+export async function joinByInvitation(db: Db, viewer: ViewerRef, code: string) {
+  const [club] = await clubsWithCode(db, code);
+  return join(db, viewer, club?.id ?? 0, (tx) => getInvitingClub(tx, code, viewer));
+}
 
 export const joinOpenClub = (db: Db, viewer: ViewerRef, id: number) =>
-  join(db, viewer, (tx) => getVisibleClub(tx, id, viewer));
+  join(db, viewer, id, (tx) => getVisibleClub(tx, id, viewer));
 
-function join(db: Db, viewer: ViewerRef, find: (tx: Db) => Promise<Club>): Promise<{ club: Club }> {
+function join(db: Db, viewer: ViewerRef, id: number, find: (tx: Db) => Promise<Club>): Promise<{ club: Club }> {
   return transact(db, async (tx) => {
     await requireActiveAuthor(tx, viewer.id);
-    const id = Number((await find(tx))._id);
     await lockClub(tx, id);
-    // Again under the lock: it may have filled up, closed or revoked the invitation.
+    // Under the lock, so that it cannot fill up, close or revoke the invitation meanwhile.
     const club = await find(tx);
     if (club.role) return { club };
 

@@ -52,7 +52,7 @@ export async function getVisibleClub(db: Db, id: number, viewer: Asker): Promise
 
 /** An invitation outlasts the suspension of the club's author, for as long as someone else hosts. */
 export async function getInvitingClub(db: Db, code: string, viewer: Asker): Promise<Club> {
-  const ids = (await withCode(db, code)).map(({ id }) => id);
+  const ids = (await clubsWithCode(db, code)).map(({ id }) => id);
   const sight = await sightOf(db, viewer);
   const [club] = await clubsAmong(db, ids, sight);
   if (club?.role || club?.isOnShow) return club;
@@ -111,7 +111,7 @@ const ranksIn = compiledOnce((db, userId: Slot<number>, clubIds: Slot<number[]>)
   memberships(db, userId).select(["club_id", "rank"]).where("club_id", "in", clubIds),
 );
 
-const withCode = compiledOnce((db, code: Slot<string>) =>
+export const clubsWithCode = compiledOnce((db, code: Slot<string>) =>
   db.selectFrom("clubs").select("id").where("invite_code", "=", code),
 );
 
