@@ -47,6 +47,10 @@ test("headers past Node's limit are refused in Portuguese", async () => {
   const answer = await fetch(`${url}/api/health?${"a".repeat(20_000)}`);
   expect(answer.status).toBe(431);
   expect(await answer.json()).toEqual({ message: "O endereço ou os cabeçalhos são grandes demais." });
+
+  const page = await fetch(`${url}/busca?q=${"a".repeat(20_000)}`);
+  expect([page.status, page.headers.get("content-type")]).toEqual([431, "text/plain; charset=utf-8"]);
+  expect(await page.text()).toMatch(/^O endereço .* página inicial\.$/);
 });
 
 test("a fault tells the visitor nothing of its cause", async () => {

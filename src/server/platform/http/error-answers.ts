@@ -46,8 +46,15 @@ export function answerError(error: unknown, request: FastifyRequest, reply: Fast
 /** What Node's HTTP parser gave up on has no request or reply, only a socket. */
 export function answerUnreadableRequest(error: Error, socket: Socket): void {
   const status = PARSER_STATUSES[errorCode(error)] ?? 400;
-  const body = JSON.stringify({ message: frameworkMessage(status) } satisfies ErrorBody);
-  const head = `HTTP/1.1 ${status} ${STATUS_CODES[status]}\r\ncontent-type: application/json; charset=utf-8`;
+  const message = frameworkMessage(status);
+  // Only the last packet is at hand. Without the address in it, text is what anyone can read.
+  const isForApi = "rawPacket" in error && /^[A-Z]+ \/api[/? ]/.test(String(error.rawPacket));
+  const isText = status === 431 && !isForApi;
+  const body = isText
+    ? `${message} Confira o link ou volte à página inicial.`
+    : JSON.stringify({ message } satisfies ErrorBody);
+  const type = isText ? "text/plain" : "application/json";
+  const head = `HTTP/1.1 ${status} ${STATUS_CODES[status]}\r\ncontent-type: ${type}; charset=utf-8`;
   if (socket.writable) socket.write(`${head}\r\ncontent-length: ${Buffer.byteLength(body)}\r\n\r\n${body}`);
   socket.destroy();
 }
