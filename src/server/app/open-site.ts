@@ -9,7 +9,6 @@ import { connect } from "~/server/platform/db/connect";
 import type { Connection } from "~/server/platform/db/database";
 import { migrate, migrationState } from "~/server/platform/db/migrate";
 import { createLog } from "~/server/platform/log";
-import { drainMail } from "~/server/platform/mail";
 import type { Module } from "~/server/platform/module";
 import { declareReferences } from "~/server/platform/references/declared";
 import type { Settings } from "~/server/platform/settings";
@@ -41,7 +40,6 @@ export async function openSite(settings: Settings, logOutput: Writable = process
 }
 
 export async function closeSite(site: Site): Promise<void> {
-  await drainMail(site);
   await stopWorker(site);
   for (const module of site.modules) await module.stop?.(site);
   await site.db.destroy();

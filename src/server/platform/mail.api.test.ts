@@ -3,7 +3,7 @@ import { DAY } from "~/common/dates";
 import { startMailbox } from "~/server/testing/mailbox";
 import { rowsOf } from "~/server/testing/rows";
 import { testSite, travelTo } from "~/server/testing/test-site";
-import { drainMail } from "./mail";
+import { queueMail } from "./mail";
 
 /** A site that has just been asked for two e-mails, one of them with a reset link. */
 async function mailingSite(serverOptions, toUrl = (url) => url) {
@@ -15,7 +15,7 @@ async function mailingSite(serverOptions, toUrl = (url) => url) {
   await ana.post("/support/tickets", { subject: "Ajuda", text: "Como importo minha estante?" });
   await site.visitor.post("/users/forgot-password", { email: ana.email });
   async function failing() {
-    await drainMail(site.site).then(site.drainTasks);
+    await site.drainTasks();
     return (await admin.get("/admin/problems")).body.tasks;
   }
   return { ...site, mailbox, ana, admin, failing };
@@ -25,9 +25,35 @@ const refusing = () => vi.fn(({ address }, _session, done) => done(new Error(`${
 const accept = (_address, _session, done) => done();
 const withLogin = (query) => (url) => url.replace("//", "//site:s%40nha@") + query;
 
-test("e-mails under way still leave when the site shuts down", async () => {
-  const { mailbox, ana, close } = await mailingSite();
+test("a change and its e-mail are stored together or not at all", async () => {
+  const { site, db, ana, admin, visitor, drainTasks } = await mailingSite();
+  await drainTasks();
+  await expect(queueMail(site, db, { to: ana.email, subject: "Oi", text: "Oi" })).rejects.toThrow("transaction");
+
+  const stored = () => Promise.all(["users", "support_tickets", "support_messages"].map((table) => rowsOf(db, table)));
+  const [before, password] = [await stored(), "outro marcador de página"];
+  await db.schema.alterTable("tasks").renameTo("gone").execute();
+  const answers = [
+    await visitor.post("/users/register", {
+      name: "Bia",
+      email: "bia@example.com",
+      password,
+      confirmPassword: password,
+    }),
+    await admin.patch(`/users/admin/${ana.id}`, { password }),
+    await ana.post("/support/tickets", { subject: "Outra", text: "Mais uma dúvida." }),
+    await admin.post("/support/admin/tickets/1/replies", { text: "Assim." }),
+    await admin.post("/support/admin/tickets/1/close"),
+  ];
+  await db.schema.alterTable("gone").renameTo("tasks").execute();
+  expect(answers.map(({ status }) => status)).toEqual(Array(5).fill(500));
+  expect(await stored()).toEqual(before);
+});
+
+test("e-mails asked for just before a shutdown leave once, by the next start", async () => {
+  const { mailbox, ana, close, environment } = await mailingSite();
   await close();
+  await (await testSite(environment)).drainTasks();
   expect(mailbox.about("Redefina")).toMatchObject([{ to: ana.email }]);
 });
 

@@ -58,10 +58,10 @@ export async function editProfile(site: Site, viewer: Viewer, edit: ProfileEdit,
     const after = await changeAccount(tx, before, { ...changes, avatar_hash }, viewer.sessionId);
     const opensShelf = before.shelf_visibility === "private" && after.shelf_visibility !== "private";
     if (opensShelf || after.shares_activity > before.shares_activity) await shareShownBooks(tx, viewer.id);
+    await mailAccountChanges(site, tx, before, after);
     return { before, recountId, after };
   });
   if (after.avatar_hash !== before.avatar_hash) await releaseImage(site.db, before.avatar_hash);
-  mailAccountChanges(site, before, after);
   if (recountId) await runNow(site, recountId);
   return after;
 }

@@ -24,13 +24,9 @@ export function signOutEverywhere({ db }: Site, adminId: number, targetId: numbe
 
 export async function dropTwoStep(site: Site, adminId: number, targetId: number): Promise<void> {
   const summary = `Desativou a verificação em duas etapas do usuário ${targetId}.`;
-  const [before, after] = await actOnAnother(
-    site.db,
-    adminId,
-    { action: "user.two-step-off", targetId, summary },
-    async (tx, user) => [user, await removeTwoStep(tx, targetId)] as const,
+  await actOnAnother(site.db, adminId, { action: "user.two-step-off", targetId, summary }, async (tx, user) =>
+    mailAccountChanges(site, tx, user, await removeTwoStep(tx, targetId)),
   );
-  mailAccountChanges(site, before, after);
 }
 
 function actOnAnother<T>(

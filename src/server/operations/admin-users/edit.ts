@@ -26,7 +26,7 @@ export async function editUser(site: Site, admin: Viewer, userId: number, edit: 
   const is_librarian = edit.isLibrarian === undefined ? undefined : flag(edit.isLibrarian);
   const changes = { name, email, role, is_librarian, password_hash, bio: edit.bio === "" ? null : edit.bio };
 
-  const { before, after } = await transact(site.db, async (tx) => {
+  return transact(site.db, async (tx) => {
     if (role === "user") await requireAnotherAdmin(tx, userId);
     const before = await lockUser(tx, userId);
     refuseUnseenText(before.bio, { seen: edit.seenBio, next: changes.bio });
@@ -36,10 +36,9 @@ export async function editUser(site: Site, admin: Viewer, userId: number, edit: 
     const changed = describeChanges(before, after, timeZone);
     const summary = `Editou o usuário ${userId}: ${changed}.`;
     if (changed) await recordAdminAction(tx, admin.id, { action: "user.edit", targetId: userId, summary });
-    return { before, after };
+    await mailAccountChanges(site, tx, before, after);
+    return after;
   });
-  mailAccountChanges(site, before, after);
-  return after;
 }
 
 /** Names the personal fields without their values, because the log outlives the account. */

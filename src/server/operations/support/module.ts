@@ -1,5 +1,6 @@
 import { DAY, HOUR } from "~/common/dates";
 import { supportCalls } from "~/contracts/support/calls";
+import { transact } from "~/server/platform/db/transact";
 import { invalid } from "~/server/platform/errors";
 import { implement } from "~/server/platform/http/implement";
 import type { Module } from "~/server/platform/module";
@@ -22,8 +23,11 @@ export default {
         const author = viewer ? { userId: viewer.id } : visitorIn(body);
         if (!viewer) await takeRateLimit(site, FROM_ONE_ADDRESS, request);
         await takeRateLimit(site, NEW_TICKETS, "email" in author ? author.email : `user ${author.userId}`);
-        const row = await openTicket(db, author, body);
-        mailReceipt(site, row);
+        const row = await transact(db, async (tx) => {
+          const opened = await openTicket(tx, author, body);
+          await mailReceipt(site, tx, opened);
+          return opened;
+        });
         return { ticket: await withMessages(db, row), key: row.visitor_key };
       },
       "GET /support/tickets": ({ viewer, query }) => listOwn(db, viewer.id, query),
@@ -37,13 +41,18 @@ export default {
       },
       "GET /support/admin/tickets": ({ query }) => listQueue(site, query),
       async "POST /support/admin/tickets/:id/replies"({ viewer, params, body }) {
-        const row = await reply(db, viewer.id, params.id, body.text);
-        mailReply(site, row, body.text);
+        const row = await transact(db, async (tx) => {
+          const answered = await reply(tx, viewer.id, params.id, body.text);
+          await mailReply(site, tx, answered, body.text);
+          return answered;
+        });
         return { ticket: await withMessages(db, row) };
       },
       async "POST /support/admin/tickets/:id/close"({ viewer, params }) {
-        const row = await closeTicket(db, viewer.id, params.id);
-        if (row) mailClosing(site, row);
+        await transact(db, async (tx) => {
+          const row = await closeTicket(tx, viewer.id, params.id);
+          if (row) await mailClosing(site, tx, row);
+        });
       },
     });
   },

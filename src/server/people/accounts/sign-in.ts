@@ -3,7 +3,7 @@ import { transact } from "~/server/platform/db/transact";
 import { invalid, Refusal, unauthenticated } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
 import { deviceName } from "./device";
-import { mailConfirmationLink } from "./links/letters";
+import { queueLinkMail } from "./links/link-mail";
 import { hashChosenPassword, isRightPassword } from "./passwords";
 import { isRightCode, WRONG_CODE } from "./proofs";
 import { startSession } from "./sessions";
@@ -25,9 +25,9 @@ export async function register(
   const passwordHash = await hashChosenPassword(password, { name, email, siteName });
   const { user, token } = await transact(site.db, async (tx) => {
     const user = await createUser(tx, { name, email, passwordHash, minimumAge });
+    await queueLinkMail(site, tx, user.email, "confirm");
     return { user, token: await startSession(tx, user.id, deviceName(request.headers["user-agent"])) };
   });
-  mailConfirmationLink(site, user);
   return { token, user: toAccount(user) };
 }
 

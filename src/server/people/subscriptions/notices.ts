@@ -3,7 +3,7 @@ import { formatMoney } from "~/common/numbers";
 import { type Status, toReais } from "~/contracts/subscriptions/limits";
 import { notify } from "~/server/people/notifications/notify";
 import type { Db } from "~/server/platform/db/database";
-import { sendMail } from "~/server/platform/mail";
+import { queueMail } from "~/server/platform/mail";
 import type { Site } from "~/server/platform/site";
 import type { Change } from "./apply-snapshot";
 import type { Movement } from "./ledger";
@@ -26,14 +26,14 @@ export async function notifyChange(tx: Db, change: Change, timeZone: string): Pr
 }
 
 /** The e-mail carries the contract too, as a confirmation that the reader can keep. */
-export async function mailChange(site: Site, change: Change): Promise<void> {
+export async function mailChange(site: Site, tx: Db, change: Change): Promise<void> {
   const news = newsOf(change, site.settings.TIME_ZONE);
   if (news.length === 0 || !site.settings.SMTP_URL) return;
-  const rows = await withReader(site.db).where("subscriptions.id", "=", change.after.id).execute();
-  const [subscription] = await withPayments(site, rows);
+  const rows = await withReader(tx).where("subscriptions.id", "=", change.after.id).execute();
+  const [subscription] = await withPayments(site, rows, tx);
   if (!subscription?.user) return;
   const text = `${news.join("\n")}\n\n${receiptText(site, subscription)}`;
-  void sendMail(site, { to: subscription.user.email, subject: "Sua assinatura Premium", text });
+  await queueMail(site, tx, { to: subscription.user.email, subject: "Sua assinatura Premium", text });
 }
 
 function newsOf({ before, after, movements }: Change, timeZone: string): string[] {

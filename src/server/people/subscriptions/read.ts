@@ -41,10 +41,10 @@ export function getOwn(db: Db, userId: number, id: number): Promise<Row> {
 
 export const noSuchSubscription = () => notFound("Assinatura não encontrada.");
 
-export async function withPayments(site: Site, rows: Row[]): Promise<SubscriptionWithPayments[]> {
+export async function withPayments(site: Site, rows: Row[], db = site.db): Promise<SubscriptionWithPayments[]> {
   if (rows.length === 0) return [];
   const ids = rows.map(({ id }) => id);
-  const entries = await site.db.selectFrom("payments").selectAll().where("subscription_id", "in", ids).execute();
+  const entries = await db.selectFrom("payments").selectAll().where("subscription_id", "in", ids).execute();
   entries.sort((a, b) => b.id - a.id);
   return rows.map((row) => ({
     ...toOwnSubscription(site, row),

@@ -49,11 +49,12 @@ async function readAndStore(site: Site, id: number) {
   const { TIME_ZONE } = site.settings;
   const change = await transact(site.db, async (tx) => {
     const applied = await applySnapshot(tx, known, snapshot, TIME_ZONE);
-    if (applied) await notifyChange(tx, applied, TIME_ZONE);
+    if (!applied) return undefined;
+    await notifyChange(tx, applied, TIME_ZONE);
+    await mailChange(site, tx, applied);
     return applied;
   });
   if (!change) return undefined;
-  await mailChange(site, change);
   return { subscription: change.after, charges: snapshot.charges, cancelFailure };
 }
 

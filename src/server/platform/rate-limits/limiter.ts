@@ -70,6 +70,16 @@ export async function countIfDone<T>(site: Site, policy: Policy, subject: Subjec
   }
 }
 
+/** Like `takeRateLimit`, inside a transaction and undone with it. It gives the refusal instead of throwing it. */
+export async function countUse(site: Site, tx: Db, policy: Policy, subject: string): Promise<Refusal | undefined> {
+  const use = { owed: 1, resetsAt: Date.now() + policy.windowMs };
+  const { used, resetsAt } = await record(tx, `${policy.name} ${subject}`, use);
+  return used > allowanceOf(site, policy) ? tooOften(resetsAt) : undefined;
+}
+
+const allowanceOf = ({ settings }: Site, { max }: Policy) =>
+  Math.min(Math.ceil(max * settings.RATE_LIMIT_FACTOR), 1e12);
+
 async function take(site: Site, limit: RateLimitName | Policy, subject: Subject): Promise<Share> {
   const policy = typeof limit === "string" ? { name: limit, ...POLICIES[limit] } : limit;
   const key = `${policy.name} ${typeof subject === "string" ? subject : networkOf(subject.ip)}`;
@@ -105,7 +115,7 @@ export function networkOf(address: string): string {
 }
 
 async function renew(site: Site, policy: Policy, key: string, share: Share): Promise<void> {
-  const max = Math.min(Math.ceil(policy.max * site.settings.RATE_LIMIT_FACTOR), 1e12);
+  const max = allowanceOf(site, policy);
   const size = Math.ceil(max / (policy.isRead ? READ_SHARES : SHARES));
   const isNewWindow = share.resetsAt <= Date.now();
   if (isNewWindow)
@@ -124,7 +134,7 @@ async function renew(site: Site, policy: Policy, key: string, share: Share): Pro
   share.isLast = share.used >= max;
 }
 
-function record(db: Db, key: string, { owed, resetsAt }: Share) {
+function record(db: Db, key: string, { owed, resetsAt }: Pick<Share, "owed" | "resetsAt">) {
   const isOver = sql`rate_limits.resets_at <= ${Date.now()}`;
   return db
     .insertInto("rate_limits")

@@ -1,39 +1,25 @@
-import { mailAfterAnswer, mailTask } from "~/server/platform/mail";
+import type { Db } from "~/server/platform/db/database";
+import { queueMail } from "~/server/platform/mail";
 import type { Site } from "~/server/platform/site";
-import { enqueue } from "~/server/platform/tasks/task";
 import type { User } from "../users";
 import { letter, queueLinkMail } from "./link-mail";
 import { takeMailAllowance } from "./mail-allowance";
-import type { Purpose } from "./tokens";
-
-export const mailResetLink = (site: Site, email: string) => mailLink(site, email, "reset");
-
-export const mailConfirmationLink = (site: Site, user: User) => mailLink(site, user.email, "confirm");
 
 /** Tells the owner, at the address they had, of each change that could take the account from them. */
-export function mailAccountChanges(site: Site, before: User, after: User): void {
+export async function mailAccountChanges(site: Site, tx: Db, before: User, after: User): Promise<void> {
   const hasNewEmail = after.email !== before.email;
-  if (hasNewEmail) mailConfirmationLink(site, after);
+  if (hasNewEmail) await queueLinkMail(site, tx, after.email, "confirm");
   const changes = [
     hasNewEmail && "O email da sua conta foi trocado por outro.",
     after.password_hash !== before.password_hash && "A senha da sua conta foi alterada.",
     after.has_two_step > before.has_two_step && "A verificação em duas etapas foi ativada.",
     after.has_two_step < before.has_two_step && "A verificação em duas etapas foi desativada.",
   ].filter((change) => change !== false);
-  if (changes.length === 0) return;
+  if (changes.length === 0 || !site.settings.SMTP_URL) return;
 
   const contact = site.settings.CONTACT_EMAIL ?? "a equipe do site";
   const advice = `Se não foi você nem foi a seu pedido, escreva agora para ${contact}.`;
-  void mailAfterAnswer(site, async () => {
-    // Anyone can put a stranger's address on an account, so only a confirmed one is written to without limit.
-    if (before.email_confirmed_at === null) await takeMailAllowance(site, "change", before.email);
-    return enqueue(site.db, mailTask, letter(site, before.email, "Sua conta foi alterada", [...changes, advice]));
-  });
-}
-
-function mailLink(site: Site, email: string, purpose: Purpose): void {
-  void mailAfterAnswer(site, async () => {
-    await takeMailAllowance(site, purpose, email);
-    return queueLinkMail(site, email, purpose);
-  });
+  // Anyone can put a stranger's address on an account, so only a confirmed one is written to without limit.
+  const refusal = before.email_confirmed_at === null && (await takeMailAllowance(site, tx, "change", before.email));
+  if (!refusal) await queueMail(site, tx, letter(site, before.email, "Sua conta foi alterada", [...changes, advice]));
 }

@@ -1,9 +1,11 @@
+import type { Db } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";
 import { mailTask } from "~/server/platform/mail";
 import type { Site } from "~/server/platform/site";
 import { deliver } from "~/server/platform/smtp";
 import { enqueue, type Task } from "~/server/platform/tasks/task";
 import { findUserByEmail, lockUser } from "../users";
+import { takeMailAllowance } from "./mail-allowance";
 import { issueLink, type Purpose } from "./tokens";
 
 const WORDING = {
@@ -21,12 +23,14 @@ const WORDING = {
 };
 
 /** The link is made on sending, so the queue never holds one and a late letter has its full lifetime. */
-export const linkMailTask: Task<{ userId: number; to: string; purpose: Purpose }> = {
+export const linkMailTask: Task<{ to: string; purpose: Purpose }> = {
   name: "link-mail",
   label: "Envio de email com link de acesso",
   keepFailedMs: mailTask.keepFailedMs,
-  async run(site, { userId, to, purpose }) {
+  async run(site, { to, purpose }) {
     const link = await transact(site.db, async (tx) => {
+      const userId = (await findUserByEmail(tx, to))?.id;
+      if (!userId) return undefined;
       const isStillHers = (await lockUser(tx, userId)).email === to;
       return isStillHers ? issueLink(tx, site.settings, userId, purpose) : undefined;
     });
@@ -35,10 +39,15 @@ export const linkMailTask: Task<{ userId: number; to: string; purpose: Purpose }
   },
 };
 
-/** Gives the task's id, or nothing when no account has this address. */
-export async function queueLinkMail({ db }: Site, to: string, purpose: Purpose): Promise<number | undefined> {
-  const userId = (await findUserByEmail(db, to))?.id;
-  return userId && enqueue(db, linkMailTask, { userId, to, purpose }, { userId });
+/**
+ * Does the same work whether or not an account has this address, so that its timing tells nothing. Gives a refusal
+ * instead if the address has had too many.
+ */
+export async function queueLinkMail(site: Site, tx: Db, to: string, purpose: Purpose) {
+  if (!site.settings.SMTP_URL) return undefined;
+  const refusal = await takeMailAllowance(site, tx, purpose, to);
+  if (!refusal) await enqueue(tx, linkMailTask, { to, purpose });
+  return refusal;
 }
 
 /** No letter holds the account's name: whoever registers someone else's address would be writing to them. */

@@ -1,6 +1,5 @@
 import { expect, onTestFinished, test } from "vitest";
 import { DAY, MINUTE } from "~/common/dates";
-import { drainMail } from "~/server/platform/mail";
 import { startMailbox } from "~/server/testing/mailbox";
 import { rowsOf } from "~/server/testing/rows";
 import { testSite, travelTo } from "~/server/testing/test-site";
@@ -10,10 +9,7 @@ async function mailingSite({ gate, ...settings } = {}) {
   const mailbox = await startMailbox(gate);
   onTestFinished(mailbox.close);
   const site = await testSite({ SMTP_URL: mailbox.url, ...settings });
-  const received = (subject) =>
-    drainMail(site.site)
-      .then(site.drainTasks)
-      .then(() => mailbox.about(subject));
+  const received = (subject) => site.drainTasks().then(() => mailbox.about(subject));
   const forgot = (email) => site.visitor.post("/users/forgot-password", { email });
   return {
     ...site,

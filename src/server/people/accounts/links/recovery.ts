@@ -1,19 +1,17 @@
 import type { Db } from "~/server/platform/db/database";
 import { transact } from "~/server/platform/db/transact";
 import { conflict } from "~/server/platform/errors";
-import { mailAfterAnswer } from "~/server/platform/mail";
 import type { Site } from "~/server/platform/site";
 import { changeAccount } from "../change-account";
 import { hashChosenPassword } from "../passwords";
 import { getUser, setAccountColumns } from "../users";
-import { mailAccountChanges, mailResetLink } from "./letters";
+import { mailAccountChanges } from "./letters";
 import { queueLinkMail } from "./link-mail";
-import { takeMailAllowance } from "./mail-allowance";
 import { ownerOfLink, spendLink } from "./tokens";
 
-export function askForReset(site: Site, email: string): { message: string } {
+export async function askForReset(site: Site, email: string): Promise<{ message: string }> {
   requireMail(site);
-  mailResetLink(site, email);
+  await transact(site.db, (tx) => queueLinkMail(site, tx, email, "reset"));
   return { message: "Se houver uma conta com este email, você vai receber um link para redefinir a senha." };
 }
 
@@ -21,18 +19,18 @@ export function askForReset(site: Site, email: string): { message: string } {
 export async function resetPassword(site: Site, { token, password }: { token: string; password: string }) {
   const before = await ownerOfLink(site.db, token, "reset");
   const password_hash = await hashChosenPassword(password, { ...before, siteName: site.settings.SITE_NAME });
-  const after = await transact(site.db, async (tx) =>
-    changeAccount(tx, await spendLink(tx, token, "reset"), { password_hash }),
-  );
-  mailAccountChanges(site, before, after);
+  await transact(site.db, async (tx) => {
+    const after = await changeAccount(tx, await spendLink(tx, token, "reset"), { password_hash });
+    await mailAccountChanges(site, tx, before, after);
+  });
 }
 
 export async function resendConfirmation(site: Site, userId: number): Promise<void> {
   requireMail(site);
   const user = await getUser(site.db, userId);
   if (user.email_confirmed_at !== null) throw conflict("Seu email já está confirmado.");
-  await takeMailAllowance(site, "confirm", user.email);
-  void mailAfterAnswer(site, () => queueLinkMail(site, user.email, "confirm"));
+  const refusal = await transact(site.db, (tx) => queueLinkMail(site, tx, user.email, "confirm"));
+  if (refusal) throw refusal;
 }
 
 export function confirmEmail(db: Db, token: string): Promise<void> {

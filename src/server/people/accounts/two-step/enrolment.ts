@@ -32,16 +32,12 @@ export async function setUp(site: Site, userId: number, currentPassword: string)
 
 export async function turnOn(site: Site, { id, sessionId }: Viewer, proofs: Proofs) {
   const before = await prove(site, id, "off", proofs);
-  const { after, recoveryCodes } = await transact(site.db, async (tx) => {
+  return transact(site.db, async (tx) => {
     requireState(await lockUser(tx, id), "off");
     await endSessions(tx, id, sessionId);
-    return {
-      after: await setAccountColumns(tx, id, { has_two_step: 1 }),
-      recoveryCodes: await replaceRecoveryCodes(tx, id),
-    };
+    await mailAccountChanges(site, tx, before, await setAccountColumns(tx, id, { has_two_step: 1 }));
+    return { recoveryCodes: await replaceRecoveryCodes(tx, id) };
   });
-  mailAccountChanges(site, before, after);
-  return { recoveryCodes };
 }
 
 export async function renewRecoveryCodes(site: Site, userId: number, proofs: Proofs) {
@@ -54,7 +50,7 @@ export async function renewRecoveryCodes(site: Site, userId: number, proofs: Pro
 
 export async function turnOff(site: Site, userId: number, proofs: Proofs): Promise<void> {
   const before = await prove(site, userId, "on", proofs);
-  mailAccountChanges(site, before, await transact(site.db, (tx) => removeTwoStep(tx, userId)));
+  await transact(site.db, async (tx) => mailAccountChanges(site, tx, before, await removeTwoStep(tx, userId)));
 }
 
 export async function removeTwoStep(tx: Db, userId: number): Promise<User> {
