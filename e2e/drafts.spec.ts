@@ -28,6 +28,24 @@ test("a comment outlives hiding and an ended session, for its writer alone", asy
   await expect.poll(() => page.evaluate(() => JSON.stringify(localStorage))).not.toContain("Pela metade");
 });
 
+test("reviews that the first release left unsent still open", async ({ page, site }) => {
+  const [unreviewed, reviewed, ana] = [await site.book(), await site.book(), await site.reader()];
+  const { review } = await ana.api("POST", "/reviews", { itemId: reviewed.id, rating: 4, text: "Bom." });
+  await visit(page, "/termos", { as: ana });
+  for (const key of [`draft:book-${unreviewed.id}`, `draft:review-${review._id}`])
+    await page.evaluate((name) => localStorage.setItem(name, '{"rating":3,"text":"Pela metade"}'), key);
+
+  await page.goto(new URL(`/livro/${unreviewed.id}`, page.url()).href);
+  await expect(page.getByLabel("Texto da review")).toHaveValue("Pela metade");
+  await expect(page.getByRole("radio", { name: /^3 / })).toBeChecked();
+
+  await visit(page, `/review/${review._id}`);
+  await button(page, "Editar").click();
+  await page.getByText("Há um rascunho seu").click();
+  await button(page, "Usar este texto").click();
+  await expect(page.getByLabel("Texto da review")).toHaveValue("Pela metade");
+});
+
 test("the add-book and support forms outlive leaving the page", async ({ page, site }) => {
   await visit(page, "/termos", { as: await site.reader() });
   for (const [path, typed] of [

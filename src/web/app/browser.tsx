@@ -3,6 +3,7 @@ import { startTransition } from "react";
 import { hydrateRoot } from "react-dom/client";
 import { BrowserRouter } from "react-router";
 import type { SiteInfo } from "~/contracts/site";
+import { adoptFormerDrafts } from "~/web/core/former-drafts";
 import { createQueryClient } from "~/web/core/query-client";
 import { dropCorruptToken } from "~/web/core/session";
 import "~/web/ui/styles.css";
@@ -24,6 +25,7 @@ async function start() {
   for (const { state } of queries.queries) state.dataUpdatedAt &&= Date.now();
   hydrate(queryClient, queries);
   dropCorruptToken();
+  adoptFormerDrafts();
   takeOverScrolling();
   await matchPage(location.pathname)?.route.load();
 

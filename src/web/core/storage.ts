@@ -40,10 +40,18 @@ export function writeRecord(key: string, record: object): void {
 }
 
 export function clearDrafts(): void {
+  for (const key of draftKeys()) writeStored(key, null);
+}
+
+export function draftKeys(): string[] {
+  return [...unsaved.keys(), ...savedKeys()].filter((key) => key.startsWith(DRAFT_PREFIX));
+}
+
+function savedKeys(): string[] {
   try {
-    for (const key of Object.keys(localStorage)) if (key.startsWith(DRAFT_PREFIX)) writeStored(key, null);
+    return Object.keys(localStorage);
   } catch {
-    unsaved.clear();
+    return [];
   }
 }
 
