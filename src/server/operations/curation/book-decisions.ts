@@ -10,6 +10,7 @@ import type { ViewerRef } from "~/server/platform/viewer";
 import { holdBackUnchecked } from "./brought/self-listing";
 import { curateBooks } from "./edits/curate-books";
 import { lockBooks } from "./locked-books";
+import { withoutLikelyDuplicates } from "./queue/duplicates";
 import { waitingBooks } from "./queue/queue";
 import { type Contribution, tellSenders, type Wording } from "./tell-senders";
 import { quoted, withReason } from "./wording";
@@ -68,10 +69,12 @@ export function decideBooks(
   });
 }
 
-/** Nobody looks at these one by one, so their covers and descriptions go on waiting. */
+/** Nobody looks at these one by one, so their covers and descriptions, and likely duplicates, go on waiting. */
 export async function approveMostHeld(db: Db, curator: ViewerRef, minHolders: number) {
   const approved: Contribution[] = [];
-  await inSlices(db, await waitingBooks(db, curator, { minHolders }).execute(), async (tx, ids) => {
+  const mostHeld = waitingBooks(db, curator, { minHolders }).orderBy("reader_count", "desc").orderBy("id");
+  await inSlices(db, await mostHeld.execute(), async (tx, slice) => {
+    const ids = await withoutLikelyDuplicates(tx, slice);
     const books = [...(await lockBooks(tx, ids)).values()].filter(({ status }) => status === "pending");
     await holdBackUnchecked(tx, books);
     await curateBooks(

@@ -31,6 +31,18 @@ test("the third reader to bring a book lists it, and its cover and description w
   expect((await noticesOf(db, ana))[0].message).toContain("depois de conferidas");
 });
 
+test("a book brought with and without its subtitle is listed once, and the other waits beside it", async () => {
+  const { admin, reader, visitor, runJob } = await testSite();
+  const [boss, readers, ids] = [await admin(), await veterans(reader, 3), []];
+  for (const [at, title] of ["Sapiens", "Sapiens: breve história da humanidade"].entries()) {
+    for (const one of readers) ids[at] = await add(one, { title, authors: "Yuval Noah Harari" });
+  }
+  await runJob("list-vouched-books");
+  expect((await boss.post("/curation/queue/approvals", { minHolders: 2 })).body.decided).toBe(0);
+  expect(await Promise.all(ids.map(async (id) => (await visitor.get(`/books/${id}`)).status))).toEqual([200, 404]);
+  expect((await boss.get("/curation/queue")).body.items).toMatchObject([{ id: ids[1], duplicates: [{ id: ids[0] }] }]);
+});
+
 test("an account counts once it is a week old, and not if it is suspended, let the book go or gave another title", async () => {
   const { db, reader, visitor, runJob } = await testSite();
   const [ana, bia, caio, dora] = [await reader(), await reader(), await reader(), await reader()];

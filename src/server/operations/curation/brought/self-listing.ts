@@ -13,6 +13,7 @@ import { removeUnusedImages } from "~/server/platform/images/store";
 import type { Job } from "~/server/platform/module";
 import { saveCorrection } from "../corrections/suggestions";
 import { saveSuggestion } from "../cover-suggestions";
+import { withoutLikelyDuplicates } from "../queue/duplicates";
 import { tellSenders } from "../tell-senders";
 
 /** Finds the books whose readers' accounts have come of age, or that a merge gave enough readers. */
@@ -22,19 +23,14 @@ export const selfListingJob: Job = {
   run: async ({ db }) => inSlices(db, await vouchedBooks(db).execute(), listVouchedBooks),
 };
 
-/** Lists those of the books that enough readers brought, each by herself. */
+/** Lists those of the books that enough readers brought, each by herself. A likely duplicate waits for a curator. */
 export async function listVouchedBooks(tx: Db, ids: number[]): Promise<void> {
   await lockCatalogue(tx);
   const vouched = await vouchedBooks(tx).where("brought.book_id", "in", ids).execute();
   if (vouched.length === 0) return;
-  const books = [
-    ...(
-      await loadBooks(
-        tx,
-        vouched.map(({ id }) => id),
-      )
-    ).values(),
-  ];
+  const vouchedIds = vouched.map(({ id }) => id);
+  const books = [...(await loadBooks(tx, await withoutLikelyDuplicates(tx, vouchedIds))).values()];
+  if (books.length === 0) return;
   const heldBack = await holdBackUnchecked(tx, books);
   await updateBooks(
     tx,

@@ -9,6 +9,7 @@ import type { Db } from "~/server/platform/db/database";
 import { countRows, type Paging, pageInfo } from "~/server/platform/db/paging";
 import { transact } from "~/server/platform/db/transact";
 import { conflict, invalid, notFound } from "~/server/platform/errors";
+import { pause } from "~/server/platform/pause";
 import type { Site } from "~/server/platform/site";
 import type { ViewerRef } from "~/server/platform/viewer";
 import { moveHoldings } from "./move-holdings";
@@ -31,7 +32,10 @@ export async function listUnmatched(site: Site, userId: number, paging: Paging) 
     .offset((paging.page - 1) * paging.limit)
     .execute();
   const items: UnmatchedBook[] = [];
-  for (const book of rows.map(toCard)) items.push({ book, nearest: await nearestBooks(site, book) });
+  for (const book of rows.map(toCard)) {
+    items.push({ book, nearest: await nearestBooks(site, book) });
+    await pause();
+  }
   return { items, ...pageInfo(paging, total) };
 }
 

@@ -1,18 +1,18 @@
-import { setImmediate } from "node:timers/promises";
 import { fold } from "~/common/text";
 import type { BookCard } from "~/contracts/books/shapes";
 import { areOtherVolumes, areSameVolume } from "~/server/catalogue/books/series/series-place";
 import { titleKey } from "~/server/catalogue/books/title-key";
-import { isBookVisibleTo, isInCatalogue } from "~/server/catalogue/books/visibility";
-import { nearestBooks } from "~/server/catalogue/search/nearest-books";
+import { isBookVisibleTo, isInCatalogue, isListed } from "~/server/catalogue/books/visibility";
+import { titledBooks } from "~/server/catalogue/search/titled-books";
 import type { Db } from "~/server/platform/db/database";
 import { batches } from "~/server/platform/db/paging";
+import { pause } from "~/server/platform/pause";
 import type { Site } from "~/server/platform/site";
 import type { ViewerRef } from "~/server/platform/viewer";
-import { areAlikeNames, mayBeSameTitle } from "./likeness";
+import { areAlikeNames, mayBeSameTitle, titleParts } from "./likeness";
 
 const SHOWN = 3;
-const BOOKS_PER_TURN = 100;
+const BOOKS_PER_SLICE = 100;
 
 type Credit = Awaited<ReturnType<ReturnType<typeof credits>["execute"]>>[number];
 
@@ -24,7 +24,7 @@ export async function findDuplicates(db: Db, viewer: ViewerRef, ids: number[]): 
   own.sort((a, b) => a.author_id - b.author_id);
 
   const found = new Map<number, number[]>();
-  for (const batch of batches(own, BOOKS_PER_TURN)) {
+  for (const batch of batches(own, BOOKS_PER_SLICE)) {
     const authorIds = batch.map(({ author_id }) => author_id);
     const others = await credits(db).where("author_id", "in", authorIds).where(isBookVisibleTo(viewer)).execute();
     for (const book of batch) {
@@ -40,15 +40,28 @@ export async function findDuplicates(db: Db, viewer: ViewerRef, ids: number[]): 
             .map(({ id }) => id),
         );
     }
-    await setImmediate();
+    await pause();
   }
   return found;
+}
+
+/** Those of the books that may be listed unseen: they repeat no listed book, and no better held one among them. */
+export async function withoutLikelyDuplicates(db: Db, ids: number[]): Promise<number[]> {
+  const own = await credits(db).where("book_id", "in", ids).where("position", "=", 0).execute();
+  const authorIds = own.map(({ author_id }) => author_id);
+  const listed = await credits(db).where("author_id", "in", authorIds).where(isListed).execute();
+  const waiting = new Set<number>();
+  for (const book of own.sort(bySeniority)) {
+    if (listed.some((other) => other.author_id === book.author_id && mayRepeat(book, other))) waiting.add(book.id);
+    else listed.push(book);
+  }
+  return ids.filter((id) => !waiting.has(id));
 }
 
 /** Listed books with such a title, for a book whose author is missing or misspelled. */
 export async function findUnderOtherAuthor(site: Site, book: BookCard): Promise<number[]> {
   const author = fold(book.authors[0] ?? "");
-  return (await nearestBooks(site, book))
+  return (await titledBooks(site, [book.title, ...titleParts(book.title)]))
     .filter(({ title }) => mayBeSameTitle({ title, ...titleKey(title) }, { ...book, ...titleKey(book.title) }))
     .filter(
       ({ authors }) => !author || authors.length === 0 || authors.some((name) => areAlikeNames(fold(name), author)),

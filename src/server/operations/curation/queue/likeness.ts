@@ -35,10 +35,12 @@ function isShortFor(short: string, { title, name }: Titled): boolean {
   if (name.startsWith(`${short} `) && EDITION_WORDS.test(name.slice(short.length + 1))) return true;
   // "Brás Cubas", but not "Duna" for "Filhos de Duna".
   if (short.includes(" ") && name.endsWith(` de ${short}`)) return true;
-  const parts = title.split(/[:(]| \p{Pd} /u);
+  const parts = titleParts(title);
   const shortenings = [parts.slice(1), ...parts.map((_, last) => parts.slice(0, last + 1))];
   return shortenings.some((kept) => titleKey(kept.join(":")).name === short);
 }
+
+export const titleParts = (title: string) => title.split(/[:(]| \p{Pd} /u);
 
 export function areAlikeNames(one: string, other: string): boolean {
   return differBySlips(one, other) || one.split(" ").at(-1) === other.split(" ").at(-1);
