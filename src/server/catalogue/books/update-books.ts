@@ -18,8 +18,8 @@ type Field = keyof BookFields;
 /** A field left undefined stays as it is. Lists replace what the book had. */
 export interface BookChange extends Partial<BookFields> {
   id: number;
-  /** Goes with `status: "merged"`. */
-  mergedInto?: number;
+  /** Goes with `status: "merged"`, and null with the status that ends it. */
+  mergedInto?: number | null;
 }
 
 /**
@@ -54,7 +54,7 @@ export function updateBooks(
         });
         await resolveSeries(tx, [after]);
         if (mergedInto) await keepMergedTitle(tx, before, mergedInto);
-        after.mergedInto = mergedInto ?? before.mergedInto;
+        if (mergedInto !== undefined) after.mergedInto = mergedInto;
         if (byAdmin) after.editedFields = [...new Set([...before.editedFields, ...fields])];
         saved.push({ ...after, ...(await saveBook(tx, after, revision)), fields, before });
       }

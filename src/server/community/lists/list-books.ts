@@ -100,6 +100,36 @@ export async function moveInOwnLists(tx: Db, { userId, fromId, intoId }: Holding
   );
 }
 
+/** Undoes a merge in one list. With a `position`, the list had both books, and keeps the survivor too. */
+export async function returnToList(
+  tx: Db,
+  listId: number,
+  survivorId: number,
+  bookId: number,
+  position: number | null,
+) {
+  if (!(await holding(tx, survivorId).where("list_id", "=", listId).executeTakeFirst())) return;
+  if (position === null) {
+    await replaceInLists(tx, [listId], survivorId, bookId);
+    return;
+  }
+  await lockingRows(tx, "lists", "book_count").where("id", "=", listId).execute();
+  await tx
+    .insertInto("list_books")
+    .values({ list_id: listId, book_id: bookId, position })
+    .onConflict((there) => there.doNothing())
+    .execute();
+  // The list may have been reordered since.
+  await tx
+    .updateTable("list_books")
+    .set({ position: sql`position + 1` })
+    .where("list_id", "=", listId)
+    .where("position", ">=", position)
+    .where("book_id", "<>", bookId)
+    .execute();
+  await recount(tx).where("id", "=", listId).execute();
+}
+
 async function replaceInLists(tx: Db, ids: number[], fromId: number, intoId: number): Promise<boolean> {
   if (ids.length === 0) return false;
   await lockingRows(tx, "lists", "book_count").where("id", "in", ids).execute();

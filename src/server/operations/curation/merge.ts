@@ -11,6 +11,7 @@ import type { Site } from "~/server/platform/site";
 import { enqueue, type Task } from "~/server/platform/tasks/task";
 import { runNow } from "~/server/platform/tasks/worker";
 import type { ViewerRef } from "~/server/platform/viewer";
+import { recordMerge } from "./edits/record-merge";
 import { lockBookFor } from "./locked-books";
 import { planMerge } from "./merge-plan";
 import { rememberEntries } from "./merged-entries";
@@ -25,10 +26,12 @@ export async function mergeBook(site: Site, curator: ViewerRef, fromId: number, 
 
     // So that whatever a reader is adding to either book right now is waited for and seen.
     for (const id of [fromId, intoId]) await lockBookRow(tx, id);
-    await updateBooks(tx, [
-      { id: fromId, status: "merged", mergedInto: intoId, editions: [], series: [], categories: [] },
-      { id: intoId, ...inherited },
-    ]);
+    const merge = () =>
+      updateBooks(tx, [
+        { id: fromId, status: "merged", mergedInto: intoId, editions: [], series: [], categories: [] },
+        { id: intoId, ...inherited },
+      ]);
+    await (curator.isAdmin ? merge() : recordMerge(tx, curator.id, from, into, merge));
     await rememberEntries(tx, from, intoId);
 
     const { is_shared } = await tx
@@ -58,8 +61,10 @@ export const mergeTask: Task<number> = {
       // The survivor may itself be merged between two slices, but not during one.
       await lockCatalogue(tx);
       const into = await loadSurvivor(tx, fromId);
+      const wasReverted = into?.id === fromId;
+      if (!into || wasReverted) return undefined;
       for (const slice of [mergeDeclaredRows, ...modules.flatMap((module) => module.mergeBooks ?? [])]) {
-        if (into && (await slice(tx, fromId, into.id))) return "again";
+        if (await slice(tx, fromId, into.id)) return "again";
       }
       return undefined;
     }),

@@ -12,6 +12,8 @@ import { decideCovers } from "./cover-decisions";
 import { listSuggestions, suggestCover } from "./cover-suggestions";
 import { createBook, editBook } from "./edit";
 import { listEdits, revertEdit } from "./edits/history";
+import { forgetCombinedEntriesJob } from "./edits/record-merge";
+import { returnReadersTask } from "./edits/return-readers";
 import { findBooks } from "./find-books";
 import { chooseHomeCategories, listCategories } from "./home-categories";
 import { mergeBook, mergeTask } from "./merge";
@@ -54,13 +56,13 @@ export default {
       "GET /curation/corrections": ({ viewer, query }) => listCorrections(db, viewer, query),
       "POST /curation/correction-decisions": ({ viewer, body }) => decideCorrections(db, viewer, body),
       "GET /curation/edits": ({ query }) => listEdits(db, query),
-      "POST /curation/edits/:id/revert": ({ viewer, params }) => revertEdit(db, viewer, params.id),
+      "POST /curation/edits/:id/revert": ({ viewer, params }) => revertEdit(site, viewer, params.id),
       "GET /curation/categories": ({ query }) => listCategories(site, query.q),
       "PUT /curation/categories/home": ({ viewer, body }) => chooseHomeCategories(db, viewer.id, body.ids),
     });
   },
-  jobs: [selfListingJob],
-  tasks: [mergeTask],
+  jobs: [selfListingJob, forgetCombinedEntriesJob],
+  tasks: [mergeTask, returnReadersTask],
   reportables: { book },
   exportData: ({ db }, userId) => exportContributions(db, userId),
   erase: eraseContributions,

@@ -1,10 +1,10 @@
 import {
-  dropped,
   exportedAs,
   exportedByHook,
   kept,
   moved,
   notExported,
+  notMoved,
   personal,
   type References,
 } from "~/server/platform/references/rules";
@@ -15,6 +15,7 @@ export default {
   book_corrections: { user_id: exportedAs("suggestedCorrections"), book_id: moved() },
   book_edits: {
     librarian_id: kept("they are the catalogue's history", notExported("facts about books")),
-    book_id: dropped,
+    book_id: notMoved("they can be reverted again once the merge is"),
   },
+  combined_entries: { user_id: exportedAs("entriesBeforeMerges", "edit_id") },
 } satisfies References;

@@ -35,6 +35,18 @@ declare module "~/server/platform/db/database" {
       reverted_at: number | null;
       old_fields: string;
       new_fields: string;
+      /** For a merge: the duplicate as it was, as JSON. */
+      merged_book: string | null;
     };
+    /** What a librarian's merge moved from the table `source`. A list that had both books lost `list_position`. */
+    merged_rows: {
+      id: Generated<number>;
+      edit_id: number;
+      source: string;
+      row_key: string;
+      list_position: number | null;
+    };
+    /** A reader's two entries, as JSON, before a librarian's merge made them one. */
+    combined_entries: { id: Generated<number>; edit_id: number; user_id: number; created_at: number; entries: string };
   }
 }

@@ -2,6 +2,7 @@ import type { BookMerge } from "~/contracts/curation/shapes";
 import { withChange } from "~/server/catalogue/books/editions/best-edition";
 import { areOtherVolumes } from "~/server/catalogue/books/series/series-place";
 import { sharesAuthor } from "~/server/catalogue/books/work-identity";
+import { refuseIrreversibleMerge } from "~/server/operations/curation/edits/record-merge";
 import { loadBookFor } from "~/server/operations/curation/locked-books";
 import { planMerge } from "~/server/operations/curation/merge-plan";
 import { quoted } from "~/server/operations/curation/wording";
@@ -13,6 +14,7 @@ import { counted, toPreview, twoReviews } from "./effects";
 export async function previewBookMerge(db: Db, curator: ViewerRef, id: number, { intoId, isTranslation }: BookMerge) {
   const [from, into] = [await loadBookFor(db, curator, id), await loadBookFor(db, curator, intoId)];
   const after = withChange(into, planMerge(from, into, isTranslation));
+  if (!curator.isAdmin) await refuseIrreversibleMerge(db, id, intoId);
   const count = (table: "library_items" | "reviews") => {
     const readersOf = (bookId: number) => db.selectFrom(table).select("user_id").where("book_id", "=", bookId);
     return Promise.all([countRows(readersOf(id)), countRows(readersOf(id).where("user_id", "in", readersOf(intoId)))]);
@@ -31,7 +33,7 @@ export async function previewBookMerge(db: Db, curator: ViewerRef, id: number, {
       holdingBoth,
       "leitor tem os dois e fica",
       "leitores têm os dois e ficam",
-      "com um só, que reúne tudo. Não dá para desfazer.",
+      `com um só, que reúne tudo. ${curator.isAdmin ? "Não dá para" : "Só um admin pode"} desfazer.`,
     ),
     counted(reviews - reviewingBoth, "review muda", "reviews mudam", "de livro, com comentários e curtidas."),
     twoReviews(reviewingBoth),

@@ -11,6 +11,7 @@ import { updateBooks } from "~/server/catalogue/books/update-books";
 import { isInCatalogue, isListed, lockBookRow } from "~/server/catalogue/books/visibility";
 import { identify, isSameWork } from "~/server/catalogue/books/work-identity";
 import { toBookFields } from "~/server/operations/curation/book-input";
+import { followEditions } from "~/server/operations/curation/follow-editions";
 import { loadBookFor } from "~/server/operations/curation/locked-books";
 import { readersOfEditions } from "~/server/operations/curation/merged-entries";
 import { quoted } from "~/server/operations/curation/wording";
@@ -24,7 +25,6 @@ import { enqueue, type Task } from "~/server/platform/tasks/task";
 import { runNow } from "~/server/platform/tasks/worker";
 import type { ViewerRef } from "~/server/platform/viewer";
 import { counted, toPreview, twoReviews } from "./effects";
-import { followEditions } from "./follow-editions";
 
 export async function previewSplit(db: Db, curator: ViewerRef, id: number, split: BookSplit) {
   const { from, into, described, remainder } = await planSplit(db, curator, id, split);

@@ -22,6 +22,32 @@ export async function mergeDeclaredRows(tx: Db, fromId: number, intoId: number):
   return false;
 }
 
+/** For each table declared as `moved`, a query for the `row_key` of each row that the merge is about to move. */
+export function rowsToMove(fromId: number, intoId: number) {
+  return movedTables().map(({ source, table, book, key }) => {
+    const keysOf = (bookId: number) => sql`select ${key} as row_key from ${table} where ${book} = ${bookId}`;
+    return { source, keys: sql`${keysOf(fromId)} except ${keysOf(intoId)}` };
+  });
+}
+
+/** Moves one of the rows that `rowsToMove` named, if it is still there. */
+export async function moveDeclaredRow(tx: Db, source: string, rowKey: string, fromId: number, intoId: number) {
+  for (const { table, book, key } of movedTables().filter((moved) => moved.source === source)) {
+    const isOf = (bookId: number) => sql`${book} = ${bookId} and ${key} = ${rowKey}`;
+    await sql`update ${table} set ${book} = ${intoId}
+      where ${isOf(fromId)} and not exists (select 1 from ${table} where ${isOf(intoId)})`.execute(tx);
+  }
+}
+
+function movedTables() {
+  return bookReferences
+    .filter(({ onMerge }) => onMerge === "move")
+    .map(({ table, column, oncePer = [] }) => {
+      const parts = (oncePer.length > 0 ? oncePer : ["id"]).map((name) => sql`cast(${sql.ref(name)} as text)`);
+      return { source: table, table: sql.table(table), book: sql.ref(column), key: sql.join(parts, sql` || ' ' || `) };
+    });
+}
+
 export interface HoldingsMove {
   userId: number;
   fromId: number;

@@ -1,13 +1,13 @@
 import { fromEditionRow } from "~/server/catalogue/books/editions/edition";
 import { addOwnEdition } from "~/server/catalogue/books/editions/reader-editions";
 import type { StoredBook } from "~/server/catalogue/books/stored-books";
-import { readersOfEditions } from "~/server/operations/curation/merged-entries";
-import { quoted } from "~/server/operations/curation/wording";
 import { notify } from "~/server/people/notifications/notify";
 import type { Db } from "~/server/platform/db/database";
 import { moveDeclaredRowsOf } from "~/server/platform/references/book-rows";
 import type { Site } from "~/server/platform/site";
 import { lockEntries, saveEntry } from "~/server/reading/library/store";
+import { readersOfEditions } from "./merged-entries";
+import { quoted } from "./wording";
 
 const READERS_PER_SLICE = 5;
 
@@ -41,7 +41,7 @@ export async function followEditions({ modules }: Site, tx: Db, from: StoredBook
 }
 
 /** An entry stays whole: where one of its readings used an edition of the other book, she gets her own copy of it. */
-async function keepEarlierEditions(tx: Db, userId: number, book: StoredBook): Promise<boolean> {
+export async function keepEarlierEditions(tx: Db, userId: number, book: StoredBook): Promise<boolean> {
   const [held] = await lockEntries(tx, userId, "book_id", [book.id]);
   const usedIds = held?.entry.readings.flatMap(({ editionId }) => editionId ?? []) ?? [];
   const foreign = await tx
