@@ -31,9 +31,9 @@ export interface CoverDesign {
 /** The books of a series share palette, layout and motif, and differ in how the motif falls. */
 export function designCover({ id, title, authors, series }: CoverSubject): CoverDesign {
   const family = diceFor(series?.[0]?.name ?? id);
-  // Books added together are often shown together, so those outside a series take turns at the palettes.
-  const inTurn = (count: number) => (Number(id) * 7) % count;
-  const [ground, ink, ...colours] = pick(series?.[0] ? family : inTurn, PALETTES);
+  // Books added together are often shown together, so those outside a series rotate through the palettes.
+  const inRotation = (count: number) => (Number(id) * 7) % count;
+  const [ground, ink, ...colours] = pick(series?.[0] ? family : inRotation, PALETTES);
   const { motifs, field, paper, rules, words, isCentred } = pick(family, LAYOUTS);
 
   const shapes: CoverDesign["shapes"] = [{ d: box(0, 0, COVER.width, COVER.height), fill: ground }];

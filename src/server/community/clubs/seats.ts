@@ -46,7 +46,7 @@ export async function seatAtRead(db: Db, userId: number, readId: number, atLeast
   return admitted((await seatsAtRead(db, userId, readId))[0], atLeast);
 }
 
-/** Changes to one club take turns, so its limits and roles hold under concurrent requests. */
+/** Changes to one club run one at a time, so its limits and roles hold under concurrent requests. */
 export function changeClub<T>(
   db: Db,
   userId: number,

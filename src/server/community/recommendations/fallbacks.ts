@@ -5,7 +5,7 @@ import { popularityOf } from "~/server/catalogue/books/counters";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Slot } from "~/server/platform/db/slots";
 import type { Known, Scope } from "./scope";
-import { withoutVolumesOutOfTurn } from "./series-order";
+import { withoutVolumesOutOfOrder } from "./series-order";
 import { eligibleBooks, SHELF_SIZE } from "./suggestions";
 
 const AUTHOR_BOOKS_READ = 40;
@@ -19,7 +19,7 @@ export async function byAuthorOf(scope: Scope, book: { authors: string }): Promi
   const [author] = JSON.parse(book.authors) as string[];
   if (!author) return [];
   const rows = await booksByAuthor(scope.db, scope.known, authorKey(author));
-  const cards = await withoutVolumesOutOfTurn(
+  const cards = await withoutVolumesOutOfOrder(
     scope,
     rows.sort((a, b) => popularityOf(b) - popularityOf(a)).map(toCard),
   );
@@ -50,7 +50,7 @@ export function interleaved(lists: Suggestion[][]): Suggestion[] {
 
 async function popularIn(scope: Scope, category: { id: number; name: string }): Promise<Suggestion[]> {
   const rows = await mostPopularIn(scope.db, scope.known, category.id);
-  return (await withoutVolumesOutOfTurn(scope, rows.map(toCard))).map((card) => ({
+  return (await withoutVolumesOutOfOrder(scope, rows.map(toCard))).map((card) => ({
     ...card,
     reason: `Popular em ${category.name}`,
   }));

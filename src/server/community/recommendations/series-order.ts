@@ -28,16 +28,16 @@ export async function nextVolumesAfter(scope: Scope, bookIds: number[]) {
 }
 
 /** Leaves out the volumes past the next one, and those that the reader has as another book or in a box. */
-export async function withoutVolumesOutOfTurn<Card extends BookCard>(scope: Scope, cards: Card[]): Promise<Card[]> {
+export async function withoutVolumesOutOfOrder<Card extends BookCard>(scope: Scope, cards: Card[]): Promise<Card[]> {
   // Only a book's first series counts: a later one is usually the whole world that it belongs to.
   const bySeries = await volumesKnown(
     scope,
     cards.flatMap(({ series: [place] }) => (place ? Number(place.id) : [])),
   );
-  return cards.filter(({ series: [place] }) => !place || isInTurn(place, bySeries.get(Number(place.id)) ?? []));
+  return cards.filter(({ series: [place] }) => !place || isInOrder(place, bySeries.get(Number(place.id)) ?? []));
 }
 
-function isInTurn({ position, label }: BookCard["series"][number], volumes: Volume[]): boolean {
+function isInOrder({ position, label }: BookCard["series"][number], volumes: Volume[]): boolean {
   const number = position ?? Number.parseFloat(label ?? "");
   if (Number.isNaN(number)) return true;
   const steps = stepsOf(volumes);

@@ -7,7 +7,7 @@ import type { Db } from "~/server/platform/db/database";
 import { batches } from "~/server/platform/db/paging";
 import type { Slot } from "~/server/platform/db/slots";
 import { isKnown, type Known, type Scope } from "./scope";
-import { withoutVolumesOutOfTurn } from "./series-order";
+import { withoutVolumesOutOfOrder } from "./series-order";
 import { withoutTranslations } from "./translations";
 
 export const SHELF_SIZE = 12;
@@ -47,7 +47,7 @@ export async function firstEligible<T extends { bookId: number }>(scope: Scope, 
     const ids = batch.map(({ bookId }) => bookId);
     const rows = await eligibleAmong(scope.db, scope.known, ids);
     const cards = new Map(
-      (await withoutVolumesOutOfTurn(scope, rows.map(toCard))).map((card) => [Number(card.id), card]),
+      (await withoutVolumesOutOfOrder(scope, rows.map(toCard))).map((card) => [Number(card.id), card]),
     );
     for (const idea of batch) {
       const card = cards.get(idea.bookId);

@@ -5,7 +5,7 @@ import { Link } from "react-router";
 import { SECOND } from "~/common/dates";
 import { BookCard, BookCardSkeletons } from "~/web/ui/book-card";
 import { Button } from "~/web/ui/button";
-import { Shelf } from "~/web/ui/shelf";
+import { Carousel } from "~/web/ui/carousel";
 import { EmptyState, QueryView, Skeleton } from "~/web/ui/states";
 import { toastFailure } from "~/web/ui/toast";
 import { api, categoryPath, homeQuery } from "./queries";
@@ -21,7 +21,7 @@ export function CategoryShelves() {
           <>
             {meta.requested.length === 0 && <EmptyState>Nenhuma categoria disponível.</EmptyState>}
             {meta.requested.map((name, row) => (
-              <Shelf
+              <Carousel
                 key={name}
                 title={name}
                 action={
@@ -39,7 +39,7 @@ export function CategoryShelves() {
                     <BookCard book={book} heading="h3" isEager={row === 0 && position < 3} />
                   </li>
                 ))}
-              </Shelf>
+              </Carousel>
             ))}
             <CacheStatus {...meta.cache} />
           </>

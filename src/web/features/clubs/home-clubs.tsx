@@ -1,7 +1,7 @@
 import { useQuery } from "@tanstack/react-query";
 import { Link } from "react-router";
 import { useSession } from "~/web/core/session";
-import { Shelf } from "~/web/ui/shelf";
+import { Carousel } from "~/web/ui/carousel";
 import { ClubCard } from "./club-card";
 import { homeClubsQuery, ownClubsQuery } from "./queries";
 
@@ -19,13 +19,13 @@ export function HomeClubs() {
   );
   return (
     <div className={own.isPending ? "signed-in:invisible" : undefined}>
-      <Shelf title={hasOwn ? "Seus clubes" : "Clubes abertos"} action={seeAll}>
+      <Carousel title={hasOwn ? "Seus clubes" : "Clubes abertos"} action={seeAll}>
         {clubs.map((club) => (
           <li key={club._id} className="w-80 max-w-[88%] sm:w-88">
             <ClubCard club={club} />
           </li>
         ))}
-      </Shelf>
+      </Carousel>
     </div>
   );
 }

@@ -5,9 +5,9 @@ import type { frontDoorCalls, SuggestedReader } from "~/contracts/front-door/cal
 import { apiFor } from "~/web/core/api";
 import { useSession } from "~/web/core/session";
 import { Button } from "~/web/ui/button";
+import { Carousel } from "~/web/ui/carousel";
 import { CoverRow } from "~/web/ui/cover-row";
 import { PersonLink } from "~/web/ui/person-link";
-import { Shelf } from "~/web/ui/shelf";
 import { QueryView, Skeleton } from "~/web/ui/states";
 import { toastFailure } from "~/web/ui/toast";
 import { api } from "./queries";
@@ -34,11 +34,11 @@ export function FollowSuggestions({ empty = null }: { empty?: ReactNode }) {
         const readers = held ?? users;
         if (readers.length === 0) return empty;
         return (
-          <Shelf title="Quem seguir">
+          <Carousel title="Quem seguir">
             {readers.map((reader) => (
               <Suggestion key={reader._id} reader={reader} onTap={() => hold(readers)} />
             ))}
-          </Shelf>
+          </Carousel>
         );
       }}
     </QueryView>

@@ -1,8 +1,8 @@
 import { useQuery } from "@tanstack/react-query";
 import { Link } from "react-router";
 import { useSession } from "~/web/core/session";
+import { Carousel } from "~/web/ui/carousel";
 import { lazyPart, readerPart } from "~/web/ui/lazy-part";
-import { Shelf } from "~/web/ui/shelf";
 import { QueryView, Skeleton } from "~/web/ui/states";
 import { LOAD_FAILED, libraryQuery } from "./queries";
 
@@ -34,7 +34,7 @@ export function ReadingNow() {
   const { isSignedIn } = useSession();
   const reading = useQuery({ ...libraryQuery({ status: "reading", limit: MAX_SHOWN }), enabled: isSignedIn });
 
-  // A finished book leaves the shelf before the list reloads.
+  // A finished book leaves the carousel before the list reloads.
   const items = reading.data?.items.filter(({ status }) => status === "reading") ?? [];
   const seeAll = (
     <Link to="/biblioteca?status=lendo" className="link shrink-0 py-3 text-sm">
@@ -42,7 +42,7 @@ export function ReadingNow() {
     </Link>
   );
   return (
-    <Shelf title="Lendo agora" action={seeAll}>
+    <Carousel title="Lendo agora" action={seeAll}>
       {items.map((item) => (
         <li key={item._id} className={`${CARD} w-76 only:w-full`}>
           <CurrentBook item={item} />
@@ -55,7 +55,7 @@ export function ReadingNow() {
           </QueryView>
         </li>
       )}
-    </Shelf>
+    </Carousel>
   );
 }
 

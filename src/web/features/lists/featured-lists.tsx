@@ -2,7 +2,7 @@ import { queryOptions, useQuery } from "@tanstack/react-query";
 import { Link } from "react-router";
 import type { frontDoorCalls } from "~/contracts/front-door/calls";
 import { apiFor } from "~/web/core/api";
-import { Shelf } from "~/web/ui/shelf";
+import { Carousel } from "~/web/ui/carousel";
 import { useVisitorsAnswerClass } from "~/web/ui/visitors-answer";
 import { ListCard } from "./list-grid";
 
@@ -22,11 +22,11 @@ export function FeaturedLists() {
   );
   return (
     <div className={untilOwnAnswer}>
-      <Shelf title="Listas dos leitores" action={seeAll}>
+      <Carousel title="Listas dos leitores" action={seeAll}>
         {query.data.lists.map((list) => (
           <ListCard key={list._id} list={list} heading="h3" className="w-72" />
         ))}
-      </Shelf>
+      </Carousel>
     </div>
   );
 }

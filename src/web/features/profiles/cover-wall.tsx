@@ -19,7 +19,7 @@ export function CoverWall({ userId, showcase, as }: { userId: string; showcase: 
   const { name, filter } = wallIn(address.search, showcase);
   const query = useQuery(wallQuery(userId, { ...filter, as }));
   const views = wallsOf(showcase).map(({ name, label, count }) => [name, `${label} · ${formatNumber(count)}`]);
-  const turnTo = (page: number) =>
+  const showPage = (page: number) =>
     navigate(`?${new URLSearchParams({ ...Object.fromEntries(address.search), page: String(page) })}#estante`);
   return (
     <section id="estante" aria-label="Estante">
@@ -49,7 +49,7 @@ export function CoverWall({ userId, showcase, as }: { userId: string; showcase: 
         query={query}
         errorText="Erro ao carregar a estante."
         empty={<EmptyState>Nenhum livro aqui.</EmptyState>}
-        onPage={turnTo}
+        onPage={showPage}
       >
         {({ items }) => (
           <Covers

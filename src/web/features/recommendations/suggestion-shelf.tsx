@@ -2,7 +2,7 @@ import type { UseQueryResult } from "@tanstack/react-query";
 import type { ReactNode } from "react";
 import type { Suggestion } from "~/contracts/recommendations/calls";
 import { BookCard, BookCardSkeletons } from "~/web/ui/book-card";
-import { Shelf } from "~/web/ui/shelf";
+import { Carousel } from "~/web/ui/carousel";
 import { QueryView, Skeleton } from "~/web/ui/states";
 
 interface Props {
@@ -28,7 +28,7 @@ export function Suggestions({ query, children }: Props) {
 export function SuggestionShelf({ title, books }: { title: string; books: Suggestion[] }) {
   if (books.length === 0) return null;
   return (
-    <Shelf title={title}>
+    <Carousel title={title}>
       {books.map((book) => (
         <li key={book.id} className="flex flex-col">
           <BookCard book={book} heading="h3" />
@@ -39,6 +39,6 @@ export function SuggestionShelf({ title, books }: { title: string; books: Sugges
           )}
         </li>
       ))}
-    </Shelf>
+    </Carousel>
   );
 }

@@ -1,6 +1,6 @@
 import { useQuery } from "@tanstack/react-query";
 import { BookCard } from "~/web/ui/book-card";
-import { Shelf } from "~/web/ui/shelf";
+import { Carousel } from "~/web/ui/carousel";
 import { weeklyQuery } from "./queries";
 
 const EAGER_COVERS = 3;
@@ -10,12 +10,12 @@ export function WeeklyMostRead() {
   const books = useQuery(weeklyQuery).data?.items ?? [];
   if (books.length === 0) return null;
   return (
-    <Shelf title="Mais lidos da semana">
+    <Carousel title="Mais lidos da semana">
       {books.map((book, position) => (
         <li key={book.id}>
           <BookCard book={book} heading="h3" isEager={position < EAGER_COVERS} />
         </li>
       ))}
-    </Shelf>
+    </Carousel>
   );
 }

@@ -3,8 +3,8 @@ import { Link } from "react-router";
 import type { FeaturedReview, frontDoorCalls } from "~/contracts/front-door/calls";
 import { apiFor } from "~/web/core/api";
 import { BookCover } from "~/web/ui/book-cover";
+import { Carousel } from "~/web/ui/carousel";
 import { PersonLink } from "~/web/ui/person-link";
-import { Shelf } from "~/web/ui/shelf";
 import { Stars } from "~/web/ui/stars";
 import { useVisitorsAnswerClass } from "~/web/ui/visitors-answer";
 
@@ -24,11 +24,11 @@ export function FeaturedReviews() {
   );
   return (
     <div className={untilOwnAnswer}>
-      <Shelf title="Quem leu, conta" action={seeAll}>
+      <Carousel title="Quem leu, conta" action={seeAll}>
         {query.data.reviews.map((review) => (
           <ReviewTeaser key={review._id} review={review} />
         ))}
-      </Shelf>
+      </Carousel>
     </div>
   );
 }

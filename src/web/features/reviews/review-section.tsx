@@ -43,7 +43,7 @@ export function ReviewSection({
     section.current?.focus({ preventScroll: true });
   }
 
-  function turnTo(next: number) {
+  function showPage(next: number) {
     setView({ page: next, sort });
     section.current?.scrollIntoView();
   }
@@ -88,7 +88,7 @@ export function ReviewSection({
                     />
                   ))}
                 </div>
-                <Pagination page={page} totalPages={totalPages} onChange={turnTo}>{`Página ${page}`}</Pagination>
+                <Pagination page={page} totalPages={totalPages} onChange={showPage}>{`Página ${page}`}</Pagination>
               </>
             );
           }}

@@ -3,8 +3,8 @@ import { Link } from "react-router";
 import type { StartedSeries } from "~/contracts/series-progress/calls";
 import { useSession } from "~/web/core/session";
 import { BookCover } from "~/web/ui/book-cover";
+import { Carousel } from "~/web/ui/carousel";
 import { Meter } from "~/web/ui/meter";
-import { Shelf } from "~/web/ui/shelf";
 import { inProgressQuery, tallyText } from "./queries";
 
 /** Shows only to a reader who has a next volume. The home's own shelves report a loading or failing site. */
@@ -13,11 +13,11 @@ export function SeriesInProgress() {
   const items = useQuery({ ...inProgressQuery, enabled: isSignedIn }).data?.items ?? [];
   if (!isSignedIn || items.length === 0) return null;
   return (
-    <Shelf title="Suas séries em andamento">
+    <Carousel title="Suas séries em andamento">
       {items.map((started) => (
         <NextVolume key={started.series.id} {...started} />
       ))}
-    </Shelf>
+    </Carousel>
   );
 }
 

@@ -34,7 +34,7 @@ export function ImportProgress({
   const client = useQueryClient();
   const query = useQuery(importQuery(id));
   const status = query.data?.status;
-  // The library changes in the background, so what other pages have cached is out of date at each turn.
+  // The library changes in the background, so what other pages have cached is out of date at each step.
   useEffect(() => {
     if (status) void client.invalidateQueries({ refetchType: "none" });
   }, [client, status]);

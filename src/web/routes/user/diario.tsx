@@ -1,6 +1,6 @@
 import { useAddress } from "~/web/core/address";
 import { Calendar } from "~/web/features/library/diary/calendar";
-import { EntryList } from "~/web/features/library/diary/entry-list";
+import { DiaryEntryList } from "~/web/features/library/diary/entry-list";
 import { RhythmPanel } from "~/web/features/library/diary/rhythm-panel";
 import { ReadingNow } from "~/web/features/library/reading-now";
 import { PrivatePage } from "~/web/ui/private-page";
@@ -9,7 +9,7 @@ export default function DiaryPage() {
   if (useAddress().get("livro")) {
     return (
       <PrivatePage title="Diário do livro" width="text">
-        <EntryList />
+        <DiaryEntryList />
       </PrivatePage>
     );
   }
@@ -21,7 +21,7 @@ export default function DiaryPage() {
           <RhythmPanel />
           <Calendar />
         </div>
-        <EntryList />
+        <DiaryEntryList />
       </div>
     </PrivatePage>
   );

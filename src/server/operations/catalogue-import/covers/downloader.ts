@@ -52,10 +52,10 @@ export function downloaderFor(names: string[], perSecond: number) {
 }
 
 function pacedHost(interval: number) {
-  const inTurn = pLimit(1);
+  const oneAtATime = pLimit(1);
   let [nextAt, failures] = [0, 0];
 
-  async function waitForTurn() {
+  async function keepPace() {
     while (failures < MAX_FAILURES_IN_A_ROW && performance.now() < nextAt) await sleep(nextAt - performance.now());
     if (failures >= MAX_FAILURES_IN_A_ROW) throw new Postponed("O servidor vem falhando ou pediu uma pausa longa.");
     nextAt = performance.now() + interval;
@@ -67,7 +67,7 @@ function pacedHost(interval: number) {
   }
 
   return async (url: URL) => {
-    await inTurn(waitForTurn);
+    await oneAtATime(keepPace);
     try {
       const answer = await request(url, backOff);
       if (failures < MAX_FAILURES_IN_A_ROW) failures = 0;

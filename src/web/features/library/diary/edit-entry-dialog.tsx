@@ -13,7 +13,7 @@ import { toast, toastFailure } from "~/web/ui/toast";
 import { DetailFields, type Details, PositionField } from "./entry-fields";
 import { diaryApi } from "./queries";
 
-export function EditEntryDialog({ entry, onClose }: { entry: DiaryEntry; onClose: () => void }) {
+export function EditDiaryEntryDialog({ entry, onClose }: { entry: DiaryEntry; onClose: () => void }) {
   const { _id: id, progress, reaction, isPosted } = entry;
   const draft = useDraft<Details>(`diary:${id}`, {
     date: entry.date ?? "",

@@ -13,11 +13,11 @@ import { PagedView } from "~/web/ui/paged-view";
 import { EmptyState } from "~/web/ui/states";
 import { Thought } from "~/web/ui/thought";
 import { amountRead, dayName } from "./day-names";
-import { EditEntryDialog } from "./edit-entry-dialog";
+import { EditDiaryEntryDialog } from "./edit-entry-dialog";
 import { DIARY_FAILED, entriesQuery } from "./queries";
 import { UnsentUpdates } from "./unsent-updates";
 
-export function EntryList() {
+export function DiaryEntryList() {
   const [address, today] = [useAddress(), useDates().calendarDate()];
   const [itemId, date] = [address.get("livro") || undefined, address.get("dia") || undefined];
   const query = useQuery(entriesQuery({ itemId, date, page: address.page }));
@@ -51,7 +51,7 @@ export function EntryList() {
                     {entry.date ? (nearDays[entry.date] ?? dayName(entry.date)) : "Sem data"}
                   </h3>
                 )}
-                <EntryCard entry={entry} />
+                <DiaryEntryCard entry={entry} />
               </li>
             ))}
           </ul>
@@ -61,7 +61,7 @@ export function EntryList() {
   );
 }
 
-function EntryCard({ entry }: { entry: DiaryEntry }) {
+function DiaryEntryCard({ entry }: { entry: DiaryEntry }) {
   const { _id, book, progress, isPosted, isRemoved } = entry;
   const [editing, amount] = [useOpener(), amountRead(entry.pagesRead, entry.minutesRead)];
   return (
@@ -99,7 +99,7 @@ function EntryCard({ entry }: { entry: DiaryEntry }) {
         </IconButton>
       </div>
       <Thought text={entry.text} reaction={entry.reaction} />
-      {editing.show(<EditEntryDialog entry={entry} onClose={editing.close} />)}
+      {editing.show(<EditDiaryEntryDialog entry={entry} onClose={editing.close} />)}
     </article>
   );
 }

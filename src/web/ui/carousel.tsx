@@ -9,8 +9,8 @@ interface Props {
   children: ReactNode;
 }
 
-/** A carousel. Touch swipes it, Tab walks its cards, and the buttons move a screenful. */
-export function Shelf({ title, action, children }: Props) {
+/** Touch swipes it, Tab walks its cards, and the buttons move a screenful. */
+export function Carousel({ title, action, children }: Props) {
   const titleId = useId();
   const list = useRef<HTMLUListElement>(null);
   const move = (direction: 1 | -1) => {
