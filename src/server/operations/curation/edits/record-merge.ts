@@ -38,7 +38,6 @@ export async function recordMerge(
     .values({
       book_id: into.id,
       librarian_id: librarianId,
-      former_cover_hash: into.coverHash,
       created_at: Date.now(),
       old_fields: "{}",
       new_fields: "{}",
@@ -51,10 +50,11 @@ export async function recordMerge(
   await merge();
 
   const after = await lockBook(tx, into.id);
+  const former_cover_hash = after.coverHash === into.coverHash ? null : into.coverHash;
   const fieldsIn = (book: StoredBook) => JSON.stringify(pickFields(book, [...changedFields(into, after), "editions"]));
   await tx
     .updateTable("book_edits")
-    .set({ old_fields: fieldsIn(into), new_fields: fieldsIn(after) })
+    .set({ old_fields: fieldsIn(into), new_fields: fieldsIn(after), former_cover_hash })
     .where("id", "=", id)
     .execute();
 }
