@@ -4,6 +4,8 @@ import { EDITION_FORMATS } from "../books/limits";
 import { defineCalls } from "../call";
 import { id, idInput, idParams, optionalChoice, paging, requiredText, text } from "../fields";
 import {
+  BORROWER_LIMIT,
+  MARKS,
   MAX_BULK_ITEMS,
   MAX_MINUTES,
   MAX_PAGES,
@@ -63,9 +65,29 @@ const readingInput = z
   })
   .refine(({ startedOn, finishedOn }) => !isAfter(startedOn, finishedOn), "O fim da leitura vem antes do início.");
 
+const isMarked = z.boolean("Uma marcação é verdadeira ou falsa.");
+const borrower = text("O nome", BORROWER_LIMIT)
+  .nullish()
+  .transform((name) => name?.replace(/\s+/g, " ") || null);
+const markChanges = z
+  .object({
+    isFavourite: isMarked,
+    isOwned: isMarked,
+    isWished: isMarked,
+    loan: z.object({ to: borrower, since: readingDate }, "Informe para quem e desde quando.").nullable(),
+  })
+  .partial();
+
+const marking = markChanges.extend({
+  statusIfNew: statusInput.default("to-read"),
+  editionId: idInput.optional().meta({ description: "Taken only by an entry that has no edition yet." }),
+});
+export type Marking = z.output<typeof marking>;
+
 export const itemChanges = z
   .object({
     version: z.int("Informe a versão como um número inteiro."),
+    ...markChanges.shape,
     status: statusInput,
     rating: rating.nullable(),
     note: text("A anotação", NOTE_LIMIT).nullable(),
@@ -112,6 +134,7 @@ const sieve = z.object({
     .optional()
     .meta({ description: "Words of an author, a series, a tag or any edition's title." }),
   tag: text("A etiqueta", 200).optional(),
+  mark: optionalChoice(MARKS),
   order: optionalChoice(ORDERS),
 });
 export type Sieve = z.input<typeof sieve>;
@@ -147,7 +170,7 @@ export const libraryCalls = defineCalls({
     response: z.object({ ids: z.array(id) }),
   },
   "GET /library-items/admin/:userId": {
-    summary: "Another reader's library, without private notes",
+    summary: "Another reader's library, without private notes or loans",
     access: "admin",
     params: z.object({ userId: idInput }),
     query: listQuery,
@@ -173,6 +196,13 @@ export const libraryCalls = defineCalls({
     params: idParams,
     body: itemChanges,
     response: one,
+  },
+  "PATCH /books/:id/marks": {
+    summary: "Sets the given marks. A book outside the library enters it, with no dates and as no news",
+    access: "user",
+    params: idParams,
+    body: marking,
+    response: one.extend({ wasShelved: z.boolean() }),
   },
   "POST /library-items/:id/reread": {
     summary: "Opens a new reading. Unlike a quick change of status, it is never taken for a correction",

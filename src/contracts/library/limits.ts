@@ -29,6 +29,10 @@ export const OUTCOME_OF = {
 export const ORDERS = ["added", "finished", "title", "author", "rating", "series"] as const;
 export type Order = (typeof ORDERS)[number];
 
+export const MARKS = ["favourite", "owned", "wished", "lent"] as const;
+export type Mark = (typeof MARKS)[number];
+
+export const BORROWER_LIMIT = 80;
 export const NOTE_LIMIT = 50_000;
 export const TAG_LIMIT = 60;
 export const MAX_TAGS = 50;

@@ -19,6 +19,17 @@ export type Reading = z.output<typeof reading>;
 export const progress = z.object({ unit: z.enum(["page", "percent", "minute"]), value: z.number() });
 export type Progress = z.output<typeof progress>;
 
+const marks = z.object({
+  isFavourite: z.boolean(),
+  isOwned: z.boolean(),
+  isWished: z.boolean(),
+  loan: z
+    .object({ to: z.string().nullable(), since: z.string().nullable() })
+    .nullable()
+    .describe("Null unless the book is lent, and always null for anyone but its owner."),
+});
+export type Marks = z.output<typeof marks>;
+
 /** An entry in a list. It never carries the private note, so admins get the same shape. */
 export const libraryItem = z.object({
   _id: id,
@@ -36,6 +47,7 @@ export const libraryItem = z.object({
   /** The personal rating. */
   rating: z.number().nullable(),
   tags: z.array(z.string()),
+  ...marks.shape,
   progress: progress.nullable(),
   /** Of the reader's edition if they gave it, else of the catalogue's. */
   pages: z.number().nullable(),

@@ -5,7 +5,7 @@ import { averageRatingOf, type Rated } from "~/server/catalogue/books/ratings";
 import { numberOf, type SeriesPlace } from "~/server/catalogue/books/series/series-place";
 import type { BooksTable } from "~/server/catalogue/books/tables";
 import type { Entry } from "~/server/reading/library/entry";
-import { OWN_COLUMNS, writeProgress, writeReadings } from "./own-format";
+import { OWN_COLUMNS, writeMarks, writeProgress, writeReadings } from "./own-format";
 
 export interface ExportedEntry {
   entry: Entry;
@@ -56,7 +56,7 @@ export const COLUMNS: Record<string, (exported: ExportedEntry) => string | numbe
   "Private Notes": ({ entry }) => entry.note,
   // Goodreads counts a reading that is still open.
   "Read Count": ({ entry }) => entry.readings.filter(({ outcome }) => outcome !== "abandoned").length,
-  "Owned Copies": () => 0,
+  "Owned Copies": ({ entry }) => Number(entry.isOwned),
 
   [OWN_COLUMNS.subtitle]: ({ book }) => book.subtitle,
   [OWN_COLUMNS.authors]: ({ authors }) => authors.join("; "),
@@ -70,6 +70,9 @@ export const COLUMNS: Record<string, (exported: ExportedEntry) => string | numbe
     series.map((place) => [place.name, numberOf(place) ?? []].flat().join(" #")).join("; "),
   [OWN_COLUMNS.edition]: ({ entry }) => entry.editionId && "yes",
   [OWN_COLUMNS.editionMinutes]: ({ entry }) => entry.editionMinutes,
+  [OWN_COLUMNS.marks]: ({ entry }) => writeMarks(entry),
+  [OWN_COLUMNS.lentTo]: ({ entry }) => entry.loan?.to,
+  [OWN_COLUMNS.lentSince]: ({ entry }) => entry.loan?.since,
 };
 
 function lastExactFinish({ readings }: Entry): string | undefined {

@@ -1,5 +1,7 @@
-import type { Progress } from "~/contracts/library/shapes";
+import { MARKS } from "~/contracts/library/limits";
+import type { Marks, Progress } from "~/contracts/library/shapes";
 import type { Entry } from "~/server/reading/library/entry";
+import { COLUMN_OF_MARK, toMarkColumns } from "~/server/reading/library/marks";
 
 /** What Goodreads' columns cannot hold. The importer reads them by the same names. */
 export const OWN_COLUMNS = {
@@ -14,6 +16,9 @@ export const OWN_COLUMNS = {
   series: "Entrelinhas Series",
   edition: "Entrelinhas Edition Chosen",
   editionMinutes: "Entrelinhas Edition Minutes",
+  marks: "Entrelinhas Marks",
+  lentTo: "Entrelinhas Lent To",
+  lentSince: "Entrelinhas Lent Since",
 } as const;
 
 /**
@@ -26,6 +31,12 @@ export function writeReadings({ readings, format: usual }: Entry): string {
       [outcome, startedOn, finishedOn, ...(format === usual ? [] : [format])].join("|"),
     )
     .join("; ");
+}
+
+/** "favourite, lent": names that the importer also knows as shelves. */
+export function writeMarks(marks: Marks): string {
+  const columns = toMarkColumns(marks);
+  return MARKS.filter((mark) => columns[COLUMN_OF_MARK[mark]]).join(", ");
 }
 
 /** "page 120", "minute 90" or "percent 45". */

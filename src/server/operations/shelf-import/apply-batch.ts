@@ -1,7 +1,7 @@
 import { removeUnheldEditions } from "~/server/catalogue/books/editions/reader-editions";
 import { noteBrought } from "~/server/operations/curation/brought/bringing";
 import type { Db } from "~/server/platform/db/database";
-import { combineMarks, combineNotes } from "~/server/reading/library/combine";
+import { combineImportMarks, combineNotes } from "~/server/reading/library/combine";
 import { withMedium } from "~/server/reading/library/edition";
 import type { Entry } from "~/server/reading/library/entry";
 import { addEntries, lockEntries, type StoredEntry, saveEntry } from "~/server/reading/library/store";
@@ -10,7 +10,7 @@ import { addReview } from "~/server/reading/reviews/write";
 import { recordChanges } from "./changes";
 import { findOrAddBooks, type Placed } from "./find-books";
 import { findOrAddEditions } from "./find-editions";
-import { contentOf, reconcile } from "./reconcile";
+import { contentOf, isNewRow, reconcile, withNewMarks } from "./reconcile";
 import { type ImportOptions, publicationMark, reviewInstant, type ShelfRow, toEntry } from "./shelf-row";
 import type { Undo } from "./undo-batch";
 
@@ -51,11 +51,12 @@ export async function applyBatch(tx: Db, batchId: number, rows: ShelfRow[], opti
 
     const whole = reviewMarks.length > 0 && !isPublished ? withReviewAsNote(incoming, item.row) : incoming;
     let after = before ?? whole;
-    if (before && incoming.importMarks.some(isNew)) after = reconcile(before, whole);
+    if (before && isNewRow(before, incoming)) after = reconcile(before, whole);
     // Entries from before editions existed get theirs when the file comes again.
     else if (!after.editionId && incoming.editionId && item.row.book.isbns.length > 0)
       after = withMedium(after, { editionId: incoming.editionId, format: after.format ?? incoming.format });
-    if (publishes) after = { ...after, importMarks: combineMarks(after.importMarks, reviewMarks) };
+    after = withNewMarks(after, incoming);
+    if (publishes) after = { ...after, importMarks: combineImportMarks(after.importMarks, reviewMarks) };
     entries.set(item.bookId, after);
 
     if (!before) counts.added++;

@@ -1,8 +1,8 @@
 import { OUTCOME_OF, type Status } from "~/contracts/library/limits";
 import { isAfter } from "~/contracts/library/reading-dates";
-import { combineEntries } from "~/server/reading/library/combine";
+import { combineEntries, combineImportMarks, withMarksOf } from "~/server/reading/library/combine";
 import { type Entry, settled } from "~/server/reading/library/entry";
-import { digest } from "./shelf-row";
+import { digest, marksDigest } from "./shelf-row";
 
 const PROGRESSION: Status[] = ["to-read", "reading", "abandoned", "read"];
 
@@ -27,6 +27,15 @@ export function reconcile(held: Entry, incoming: Entry): Entry {
   });
 }
 
+export const isNewRow = (held: Entry, incoming: Entry) => !held.importMarks.includes(incoming.importMarks[0] ?? "");
+
+/** A row that is otherwise known may still bring marks, once. */
+export function withNewMarks(held: Entry, incoming: Entry): Entry {
+  const unseen = marksDigest(incoming).filter((mark) => !held.importMarks.includes(mark));
+  if (unseen.length === 0) return held;
+  return { ...withMarksOf(incoming, held), importMarks: combineImportMarks(held.importMarks, unseen) };
+}
+
 function movesForward(held: Entry, incoming: Entry, combined: Entry): boolean {
   if (PROGRESSION.indexOf(incoming.status) <= PROGRESSION.indexOf(held.status)) return false;
   if (incoming.status === "reading") return held.readings.length === 0;
@@ -41,19 +50,20 @@ function movesForward(held: Entry, incoming: Entry, combined: Entry): boolean {
 }
 
 /** Equal for two entries that a reader could not tell apart. */
-export function contentOf({
-  status,
-  rating,
-  note,
-  tags,
-  progress,
-  editionPages,
-  readings,
-  editionId,
-  format,
-  editionMinutes,
-}: Entry): string {
+export function contentOf(entry: Entry): string {
+  const { status, rating, note, tags, progress, editionPages, readings, editionId, format, editionMinutes } = entry;
   const copy = [editionId, format, editionMinutes].filter(Boolean);
   const history = readings.map(({ outcome, startedOn, finishedOn }) => [outcome, startedOn, finishedOn]);
-  return digest([status, rating, note, tags, progress?.unit, progress?.value, editionPages, history, ...copy]);
+  return digest([
+    status,
+    rating,
+    note,
+    tags,
+    progress?.unit,
+    progress?.value,
+    editionPages,
+    history,
+    ...copy,
+    ...marksDigest(entry),
+  ]);
 }

@@ -2,9 +2,11 @@ import { hash } from "node:crypto";
 import { tzOffset } from "@date-fns/tz";
 import { MINUTE } from "~/common/dates";
 import type { Status } from "~/contracts/library/limits";
+import type { Marks } from "~/contracts/library/shapes";
 import type { Lookalike } from "~/contracts/shelf-import/shapes";
 import type { SeriesPlace } from "~/server/catalogue/books/series/series-place";
 import { type Entry, settled } from "~/server/reading/library/entry";
+import { NO_MARKS, toMarkColumns } from "~/server/reading/library/marks";
 
 const DAY_LENGTH = "2026-09-07".length;
 
@@ -24,6 +26,9 @@ export interface ShelfRow extends Pick<Entry, "rating" | "note" | "tags" | "prog
   additionalAuthors?: string[];
   /** Only our own export says whether the reader had chosen the edition. */
   copy?: Pick<Entry, "format" | "editionMinutes"> & { isChosen?: boolean };
+  marks?: Marks;
+  /** Those of `tags` that tell of a loan. The entry goes without them, since an admin sees tags. */
+  loanShelves?: string[];
   status: Status | null;
   review: { text: string; stars: number } | null;
   addedOn: string | null;
@@ -42,7 +47,7 @@ export interface ImportOptions {
 
 /** The entry that the row would make in an empty library, its review aside. */
 export function toEntry(row: ShelfRow, editionId: number | null, { defaultStatus, timeZone }: ImportOptions): Entry {
-  const { rating, note, tags, progress, editionPages, readings } = row;
+  const { rating, note, tags, progress, editionPages, readings, marks = NO_MARKS } = row;
   const status = row.status ?? defaultStatus;
   const last = readings.at(-1);
   const changedOn = { "to-read": row.addedOn, reading: last?.startedOn ?? row.addedOn };
@@ -51,7 +56,8 @@ export function toEntry(row: ShelfRow, editionId: number | null, { defaultStatus
     status,
     rating,
     note,
-    tags,
+    tags: tags.filter((tag) => !row.loanShelves?.includes(tag)),
+    ...marks,
     progress,
     editionId,
     format: row.copy?.format ?? null,
@@ -64,9 +70,17 @@ export function toEntry(row: ShelfRow, editionId: number | null, { defaultStatus
     // Without what the first release did not read, so that the rows it applied are still known.
     importMarks: [
       digest([
-        { ...row, copy: undefined, additionalAuthors: undefined, book: { ...row.book, series: undefined } },
+        {
+          ...row,
+          copy: undefined,
+          marks: undefined,
+          loanShelves: undefined,
+          additionalAuthors: undefined,
+          book: { ...row.book, series: undefined },
+        },
         status,
       ]),
+      ...marksDigest(marks),
     ],
     trail: null,
   });
@@ -87,6 +101,12 @@ export function reviewInstant({ readings, reviewedOn, addedOn }: ShelfRow, timeZ
 /** On an entry, it says that an import has already tried to publish this text. */
 export function publicationMark(text: string): string {
   return digest(text);
+}
+
+/** None for no marks, so that digests made before marks existed still hold. */
+export function marksDigest(marks: Marks): string[] {
+  const values = Object.values(toMarkColumns(marks));
+  return values.some(Boolean) ? [digest(values)] : [];
 }
 
 export function digest(value: unknown): string {

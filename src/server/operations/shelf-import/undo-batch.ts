@@ -8,7 +8,7 @@ import { lockEntries, removeEntries, saveEntry } from "~/server/reading/library/
 import { lockReviews } from "~/server/reading/reviews/locks";
 import { removeReview } from "~/server/reading/reviews/write";
 import { type Change, type History, historiesOf, rewriteChanges } from "./changes";
-import { contentOf, reconcile } from "./reconcile";
+import { contentOf, isNewRow, reconcile, withNewMarks } from "./reconcile";
 import { publicationMark } from "./shelf-row";
 
 export interface Undo {
@@ -70,7 +70,7 @@ function replay(change: Change, before: Entry | null, current: Entry): Entry | n
   let entry = before;
   for (const row of change.brought ?? [current]) {
     if (!entry) entry = row;
-    else if (!entry.importMarks.includes(row.importMarks[0] ?? "")) entry = reconcile(entry, row);
+    else entry = isNewRow(entry, row) ? reconcile(entry, row) : withNewMarks(entry, row);
   }
   Object.assign(change, { before, after: entry ? contentOf(entry) : "" });
   return entry;

@@ -12,6 +12,7 @@ import type { Viewer } from "~/server/platform/viewer";
 import { distinctTags } from "./combine";
 import { getChosenEdition, withEdition, withMedium } from "./edition";
 import { type Entry, type Moment, type Reading, settled } from "./entry";
+import { refuseFutureLoan } from "./marks";
 import { itemNotFound } from "./read";
 import { removeRestorably } from "./removals";
 import { momentAt, shelveBook } from "./shelve";
@@ -53,6 +54,7 @@ async function changeItem(
   { version, editionId, ...changes }: ItemChanges,
   moment: Moment,
 ) {
+  refuseFutureLoan(changes, moment.today);
   const dates = changes.readings?.flatMap(({ startedOn, finishedOn }) => [startedOn, finishedOn]) ?? [];
   if (dates.some((date) => isAfter(date, moment.today))) {
     throw invalid("readings", "A data de uma leitura não pode estar no futuro.");

@@ -1,3 +1,4 @@
+import { loanText } from "~/contracts/library/loan";
 import { type Entry, type Reading, settled } from "./entry";
 
 const MAX_IMPORT_MARKS = 200;
@@ -6,9 +7,8 @@ const MAX_IMPORT_MARKS = 200;
 export function combineEntries(first: Entry, second: Entry): Entry {
   const sameCopy = first.editionId && second.editionId && first.editionId !== second.editionId ? first : second;
   return settled({
-    ...first,
+    ...withMarksOf(second, { ...first, note: combineNotes(first.note, second.note) }),
     rating: first.rating ?? second.rating,
-    note: combineNotes(first.note, second.note),
     tags: distinctTags([...first.tags, ...second.tags]),
     progress: first.progress ?? second.progress,
     editionId: first.editionId ?? second.editionId,
@@ -16,11 +16,25 @@ export function combineEntries(first: Entry, second: Entry): Entry {
     editionPages: first.editionPages ?? sameCopy.editionPages,
     editionMinutes: first.editionMinutes ?? sameCopy.editionMinutes,
     readings: combineReadings(first.readings, second.readings),
-    importMarks: combineMarks(first.importMarks, second.importMarks),
+    importMarks: combineImportMarks(first.importMarks, second.importMarks),
   });
 }
 
-export function combineMarks(marks: readonly string[], others: readonly string[]): string[] {
+/** An entry has room for one loan, so one to somebody else goes into the private note. */
+export function withMarksOf(source: Entry, entry: Entry): Entry {
+  const [own, other] = [entry.loan, source.loan];
+  const areTwo = own?.to && other?.to && own.to.toLowerCase() !== other.to.toLowerCase();
+  return {
+    ...entry,
+    isFavourite: entry.isFavourite || source.isFavourite,
+    isOwned: entry.isOwned || source.isOwned,
+    isWished: entry.isWished || source.isWished,
+    loan: own && other && !areTwo ? { to: own.to ?? other.to, since: own.since ?? other.since } : (own ?? other),
+    note: combineNotes(entry.note, areTwo ? loanText(other) : null),
+  };
+}
+
+export function combineImportMarks(marks: readonly string[], others: readonly string[]): string[] {
   return [...new Set([...marks, ...others])].slice(-MAX_IMPORT_MARKS);
 }
 

@@ -1,9 +1,10 @@
 import type { EditionFormat } from "~/contracts/books/limits";
 import { OUTCOME_OF, type Outcome, type Status } from "~/contracts/library/limits";
-import type { Progress } from "~/contracts/library/shapes";
+import type { Marks, Progress } from "~/contracts/library/shapes";
+import { NO_MARKS } from "./marks";
 
 /** All that a reader keeps about one book. */
-export interface Entry {
+export interface Entry extends Marks {
   status: Status;
   rating: number | null;
   note: string | null;
@@ -57,6 +58,7 @@ export function newEntry(now: number): Entry {
     rating: null,
     note: null,
     tags: [],
+    ...NO_MARKS,
     progress: null,
     editionId: null,
     format: null,

@@ -5,8 +5,9 @@ import { implement } from "~/server/platform/http/implement";
 import type { Module } from "~/server/platform/module";
 import { changeMany } from "./bulk";
 import { addItem, editItem, removeItem, rereadItem } from "./change";
-import { listItems } from "./listing/list";
+import { listItems, listWithoutLoans } from "./listing/list";
 import { sift } from "./listing/sift";
+import { markBook } from "./mark-book";
 import { mergeEntries, moveOwnEntry } from "./merge";
 import { eraseLibrary, exportLibrary } from "./personal-data";
 import { getItem } from "./read";
@@ -21,7 +22,7 @@ export default {
         ids: (await sift(site, viewer.id, query)).ids.map(String),
       }),
       "GET /library-items/admin/:userId": async ({ params, query }) =>
-        listItems(site, (await getUser(db, params.userId)).id, query),
+        listWithoutLoans(site, (await getUser(db, params.userId)).id, query),
       "GET /library-items/:id": async ({ viewer, params }) => ({ item: await getItem(db, viewer.id, params.id) }),
       async "POST /library-items"({ viewer, body }) {
         const id = await addItem(site, viewer, body);
@@ -30,6 +31,10 @@ export default {
       async "PATCH /library-items/:id"({ viewer, params, body }) {
         await editItem(site, viewer.id, params.id, body);
         return { item: await getItem(db, viewer.id, params.id) };
+      },
+      async "PATCH /books/:id/marks"({ viewer, params, body }) {
+        const { id, wasShelved } = await markBook(site, viewer, params.id, body);
+        return { item: await getItem(db, viewer.id, id), wasShelved };
       },
       async "POST /library-items/:id/reread"({ viewer, params }) {
         await rereadItem(site, viewer.id, params.id);

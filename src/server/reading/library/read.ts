@@ -8,6 +8,7 @@ import { batches } from "~/server/platform/db/paging";
 import type { Slot } from "~/server/platform/db/slots";
 import { notFound } from "~/server/platform/errors";
 import { HELD_EDITION_COLUMNS, heldMinutes, heldPages, toHeldCard } from "./edition";
+import { MARK_COLUMNS, toMarks } from "./marks";
 import { readingsOf, toReading } from "./readings";
 import { progressOf } from "./store";
 
@@ -45,7 +46,7 @@ export function itemRows(db: Db) {
     .selectFrom("library_items")
     .innerJoin("books", "books.id", "library_items.book_id")
     .leftJoin("editions", "editions.id", "library_items.edition_id")
-    .select([...CARD_COLUMNS, ...HELD_EDITION_COLUMNS])
+    .select([...CARD_COLUMNS, ...HELD_EDITION_COLUMNS, ...MARK_COLUMNS])
     .select([
       "library_items.id",
       "library_items.status",
@@ -81,6 +82,7 @@ export function toItem(row: RowOf<typeof rowsAmong>): LibraryItem {
     version: row.version,
     rating: row.rating,
     tags: JSON.parse(row.tags),
+    ...toMarks(row),
     progress: progressOf(row),
     editionId: row.edition_id?.toString() ?? null,
     format: row.format,

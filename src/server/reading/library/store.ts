@@ -8,6 +8,7 @@ import type { Db } from "~/server/platform/db/database";
 import type { Slot } from "~/server/platform/db/slots";
 import { settleRatings } from "~/server/reading/ratings/settle";
 import type { Entry, Reading } from "./entry";
+import { toMarkColumns, toMarks } from "./marks";
 import {
   areSameReadings,
   editionIfStored,
@@ -150,6 +151,7 @@ function toEntry(row: ItemRow, readings: Reading[]): Entry {
     rating: row.rating,
     note: row.note,
     tags: JSON.parse(row.tags),
+    ...toMarks(row),
     progress: progressOf(row),
     editionId: row.edition_id,
     format: row.format,
@@ -169,6 +171,7 @@ function toColumns(entry: Entry) {
     rating: entry.rating,
     note: entry.note,
     tags: JSON.stringify(entry.tags),
+    ...toMarkColumns(entry),
     progress: entry.progress?.value ?? null,
     progress_unit: entry.progress?.unit ?? null,
     edition_id: entry.editionId,

@@ -2,6 +2,7 @@ import type { Generated } from "kysely";
 import type { EditionFormat } from "~/contracts/books/limits";
 import type { Outcome, Status } from "~/contracts/library/limits";
 import type { Progress } from "~/contracts/library/shapes";
+import type { Flag } from "~/server/platform/db/database";
 
 export interface LibraryItemsTable {
   id: Generated<number>;
@@ -20,6 +21,11 @@ export interface LibraryItemsTable {
   edition_minutes: number | null;
   /** A JSON list. */
   tags: Generated<string>;
+  is_favourite: Generated<Flag>;
+  is_owned: Generated<Flag>;
+  is_wished: Generated<Flag>;
+  /** JSON. Only its owner may see it. */
+  loan: string | null;
   /** The entry's `importMarks`, separated by spaces. */
   imported_row: string | null;
   note: string | null;

@@ -1,6 +1,6 @@
 import { useQuery } from "@tanstack/react-query";
+import { Link } from "react-router";
 import { countOf } from "~/common/numbers";
-import { ButtonLink } from "~/web/ui/button";
 import { api } from "./api";
 
 /** Shows only while some imported books wait for the reader. */
@@ -9,8 +9,8 @@ export function UnmatchedLink() {
     ?.total;
   if (!total) return null;
   return (
-    <ButtonLink to="/importar/conferir" variant="secondary" size="sm" className="-my-1">
-      {`Conferir ${countOf(total, "livro importado", "livros importados")}`}
-    </ButtonLink>
+    <Link to="/importar/conferir" className="link flex h-10 w-fit items-center text-sm leading-tight">
+      <span className="line-clamp-2">{`Conferir ${countOf(total, "livro importado", "livros importados")}`}</span>
+    </Link>
   );
 }

@@ -24,9 +24,10 @@ interface Props {
   /** `list` answers the previous address, while the current one loads. */
   isStale: boolean;
   noBooks: ReactNode;
+  notice: ReactNode;
 }
 
-export function Bookcase({ list: { items, total, counts, tags = [] }, isOwn, isStale, noBooks }: Props) {
+export function Bookcase({ list: { items, total, counts, tags = [] }, isOwn, isStale, noBooks, notice }: Props) {
   const address = useAddress();
   const { sieve, page } = useSieve();
   const [picked, setPicked] = useState<ReadonlySet<string>>();
@@ -55,7 +56,7 @@ export function Bookcase({ list: { items, total, counts, tags = [] }, isOwn, isS
     );
   }
 
-  const isBare = !isStale && !sieve.q && !sieve.tag && !Object.values(counts ?? {}).some(Boolean);
+  const isBare = !isStale && !sieve.q && !sieve.tag && !sieve.mark && !Object.values(counts ?? {}).some(Boolean);
   if (isBare) {
     return (
       <div className="flex flex-col gap-6">
@@ -75,10 +76,11 @@ export function Bookcase({ list: { items, total, counts, tags = [] }, isOwn, isS
           </Button>
         )}
       </Toolbar>
-      <div className="mt-2 mb-4 flex items-center justify-between">
-        <p role="status" className="text-muted text-sm">
+      <div className="mt-2 mb-4 flex items-center justify-between gap-3">
+        <p role="status" className="shrink-0 text-muted text-sm">
           {isStale ? "Carregando..." : countOf(total, "livro")}
         </p>
+        <div className="min-w-0 flex-1">{notice}</div>
         <ViewSwitch />
       </div>
       {picked && <BulkBar total={total} picked={picked} onChange={setPicked} />}

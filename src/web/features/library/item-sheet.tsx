@@ -4,6 +4,7 @@ import { STATUS_LABELS, STATUSES, type Status } from "~/contracts/library/limits
 import type { LibraryItem } from "~/contracts/library/shapes";
 import { Dialog } from "~/web/ui/dialog";
 import { EntryDialog, RemoveDialog } from "./item-buttons";
+import MarkButtons from "./mark-buttons";
 import { ProgressButton } from "./progress-button";
 import { useChangeItem, useReread } from "./queries";
 import { StatusSeal } from "./status-seal";
@@ -43,6 +44,9 @@ export function ItemSheet({ item, onClose }: { item: LibraryItem; onClose: () =>
           </button>
         ))}
       </fieldset>
+      <div className="mb-3 border-line border-y py-2">
+        <MarkButtons bookId={item.bookId} item={item} />
+      </div>
       {item.status === "reading" && (
         <div className="mb-2 px-3">
           <ProgressButton item={item} />

@@ -1,4 +1,5 @@
 import { keepPreviousData, useQuery } from "@tanstack/react-query";
+import type { ReactNode } from "react";
 import { BookCardSkeletons } from "~/web/ui/book-card";
 import { ButtonLink } from "~/web/ui/button";
 import { EmptyState, QueryView, Skeleton } from "~/web/ui/states";
@@ -9,8 +10,14 @@ import { useView, VIEWS } from "./views";
 
 const SKELETON_CARDS = 8;
 
+interface Props {
+  ownerId?: string;
+  /** Beside the count of books, where it can arrive late and move nothing. */
+  notice?: ReactNode;
+}
+
 /** The signed-in reader's library or, with `ownerId`, an admin's read-only view of someone else's. */
-export function Library({ ownerId }: { ownerId?: string }) {
+export function Library({ ownerId, notice }: Props) {
   const { sieve, page } = useSieve();
   const [view] = useView();
   const query = useQuery({
@@ -29,6 +36,7 @@ export function Library({ ownerId }: { ownerId?: string }) {
       {(list) => (
         <Bookcase
           list={list}
+          notice={notice}
           isOwn={!ownerId}
           isStale={query.isPlaceholderData}
           noBooks={<NoBooks isOwn={!ownerId} />}

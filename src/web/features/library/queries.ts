@@ -1,7 +1,7 @@
 import { type QueryFilters, queryOptions, useMutation, useQuery, useQueryClient } from "@tanstack/react-query";
 import type { ItemChanges, ItemList, libraryCalls, Sieve } from "~/contracts/library/calls";
 import { STATUS_LABELS, type Status } from "~/contracts/library/limits";
-import type { LibraryItem } from "~/contracts/library/shapes";
+import type { LibraryItem, Marks } from "~/contracts/library/shapes";
 import { apiFor } from "~/web/core/api";
 import { errorMessage } from "~/web/core/api-errors";
 import { useSession } from "~/web/core/session";
@@ -45,6 +45,21 @@ export function useChangeItem() {
       if (body.status && body.status !== item.status) announceStatus(item, body.status);
     },
     foresee: (list, { item, ...changes }) => withItem(list, item, changes),
+    failure: SAVE_FAILED,
+  });
+}
+
+type Marking = { bookId: string; item: LibraryItem | undefined } & Partial<Marks>;
+
+export function useMarkBook() {
+  return useLibraryWrite({
+    async send({ bookId, item: before, ...marks }: Marking) {
+      const mark = (body: Partial<Marks>) => api("PATCH /books/:id/marks", { params: { id: bookId }, body });
+      const { item, wasShelved } = await mark(marks);
+      if (!wasShelved) toast.success(`“${item.title}” entrou na sua biblioteca, em ${STATUS_LABELS[item.status]}.`);
+      if (marks.loan === null) toast.undoable(`“${item.title}” voltou para você.`, () => mark({ loan: before?.loan }));
+    },
+    foresee: (list, { bookId: _, item, ...marks }) => (item ? withItem(list, item, marks) : list),
     failure: SAVE_FAILED,
   });
 }

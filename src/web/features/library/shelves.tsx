@@ -1,4 +1,5 @@
 import type { ReactNode } from "react";
+import { loanText } from "~/contracts/library/loan";
 import type { LibraryItem } from "~/contracts/library/shapes";
 import { useView, VIEWS } from "./views";
 
@@ -24,6 +25,9 @@ export function Shelves({ items, isBySeries, controlOf }: Props) {
             isEager={items.indexOf(item) < EAGER_TILES}
             control={controlOf(item)}
           />
+          {view === "cards" && item.loan && (
+            <p className="wrap-anywhere mt-1 text-accent text-xs">{loanText(item.loan)}</p>
+          )}
         </li>
       ))}
     </ul>

@@ -1,6 +1,8 @@
+import { Heart } from "lucide-react";
 import type { ReactNode } from "react";
 import { Link } from "react-router";
 import { STATUS_LABELS } from "~/contracts/library/limits";
+import { loanText } from "~/contracts/library/loan";
 import { progressText } from "~/contracts/library/progress";
 import { formatReadingDate } from "~/contracts/library/reading-dates";
 import type { LibraryItem } from "~/contracts/library/shapes";
@@ -54,6 +56,9 @@ export function Row({ item, heading: Heading, isEager, control }: Props) {
           {place && ` · ${place.name} ${volumeNumber(place) ?? ""}`}
         </p>
         <p className="flex items-center gap-2 text-xs">
+          {item.isFavourite && (
+            <Heart size={12} role="img" aria-label="Favorito" className="fill-current text-accent" />
+          )}
           {standingOf(item)}
           {item.rating !== null && (
             <span title="Sua nota" className="flex">
@@ -62,6 +67,7 @@ export function Row({ item, heading: Heading, isEager, control }: Props) {
             </span>
           )}
         </p>
+        {item.loan && <p className="truncate text-accent text-xs">{loanText(item.loan)}</p>}
       </div>
       <div className="relative">{control}</div>
     </article>

@@ -5,15 +5,15 @@ import { useAddress } from "~/web/core/address";
 import { AddressSearch } from "~/web/ui/address-search";
 import { IconButton } from "~/web/ui/button";
 import { SelectField } from "~/web/ui/fields";
-import { ORDERS } from "./address";
+import { MARK_FILTERS, ORDERS } from "./address";
 
 const TYPING_PAUSE_MS = 250;
 
-/** Search, order and tag. On a phone all but the search wait behind one button. */
+/** Search, order, mark and tag. On a phone all but the search wait behind one button. */
 export function Toolbar({ tags, children }: { tags: string[]; children: ReactNode }) {
   const address = useAddress();
-  const [order, tag] = [address.get("ordem"), address.get("etiqueta")];
-  const [isOpen, setOpen] = useState(Boolean(order || tag));
+  const [order, mark, tag] = [address.get("ordem"), address.get("marca"), address.get("etiqueta")];
+  const [isOpen, setOpen] = useState(Boolean(order || mark || tag));
   const optionsId = useId();
   const tagChoices = tag && !tags.includes(tag) ? [tag, ...tags] : tags;
   return (
@@ -22,7 +22,7 @@ export function Toolbar({ tags, children }: { tags: string[]; children: ReactNod
         label="Buscar na biblioteca"
         placeholder="Título, autor, série ou etiqueta"
         pauseMs={TYPING_PAUSE_MS}
-        className="min-w-0 flex-1"
+        className="min-w-0 flex-1 md:min-w-64"
       />
       <IconButton
         label="Ordenar, filtrar e selecionar"
@@ -41,6 +41,19 @@ export function Toolbar({ tags, children }: { tags: string[]; children: ReactNod
           onChange={(event) => address.set({ ordem: event.target.value })}
         >
           {ORDERS.map(({ key, label }) => (
+            <option key={key} value={key}>
+              {label}
+            </option>
+          ))}
+        </SelectField>
+        <SelectField
+          label="Filtrar por marcação"
+          hideLabel
+          value={mark}
+          onChange={(event) => address.set({ marca: event.target.value })}
+        >
+          <option value="">Todas as marcações</option>
+          {MARK_FILTERS.map(({ key, label }) => (
             <option key={key} value={key}>
               {label}
             </option>

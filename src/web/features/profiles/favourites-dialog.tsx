@@ -24,7 +24,13 @@ export default function FavouritesDialog({ saved, onClose }: { saved: BookFace[]
   const query = { q: text.trim() || undefined, order: "rating", limit: 20 } as const;
   const library = useQuery({
     queryKey: ["favourite-choices", query],
-    queryFn: ({ signal }) => api("GET /library-items", { query, signal }),
+    async queryFn({ signal }) {
+      const [marked, best] = await Promise.all([
+        api("GET /library-items", { query: { ...query, mark: "favourite", limit: 100 }, signal }),
+        api("GET /library-items", { query, signal }),
+      ]);
+      return { items: [...marked.items, ...best.items.filter(({ isFavourite }) => !isFavourite)] };
+    },
     placeholderData: keepPreviousData,
   });
   const save = useMutation({

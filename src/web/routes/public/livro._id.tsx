@@ -29,6 +29,8 @@ const ReaderTools = readerPart(
 
 const FriendsOnBook = readerPart(() => import("~/web/features/follows/friends-on-book"), "h-21");
 
+const MarkButtons = readerPart(() => import("~/web/features/library/mark-buttons"), "min-h-14");
+
 const OwnReading = lazyPart(() => import("~/web/features/library/own-reading"));
 
 export const prefetch: Prefetch = async ({ queryClient, search, params: { id = "" } }) => {
@@ -75,6 +77,7 @@ export default function BookPage() {
         actions={
           <>
             <ShelveControl book={book} />
+            <MarkButtons bookId={id} item={entry} />
             <BuyButtons book={book} editionId={entry?.editionId} />
             {entry && (entry.status !== "to-read" || entry.rating) && <OwnReading item={entry} />}
             <ReaderTools book={book} />

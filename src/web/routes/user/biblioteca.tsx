@@ -11,13 +11,9 @@ export default function LibraryPage() {
   const ownerId = askedId && askedId !== user?._id ? askedId : undefined;
   const title = ownerId ? `Biblioteca do Usuário ${ownerId}` : "Minha Biblioteca";
   return (
-    <PrivatePage
-      title={title}
-      actions={!ownerId && <UnmatchedLink />}
-      lead={ownerId && "Somente leitura. As anotações privadas não aparecem aqui."}
-    >
+    <PrivatePage title={title} lead={ownerId && "Somente leitura. As anotações privadas não aparecem aqui."}>
       {!ownerId && <LibraryTabs />}
-      <Library key={ownerId} ownerId={ownerId} />
+      <Library key={ownerId} ownerId={ownerId} notice={!ownerId && <UnmatchedLink />} />
     </PrivatePage>
   );
 }

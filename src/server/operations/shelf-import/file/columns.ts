@@ -65,6 +65,23 @@ export const COLUMN_NAMES = {
   tags: ["Bookshelves", "Shelves", "Tags", "Lists", "Collections", "Etiquetas", "Marcadores"],
   rating: ["My Rating", "Star Rating", "Rating", "Minha nota", "Nota", "Stars", "Estrelas", "Avaliação"],
 
+  favourite: ["Favorito", "Favoritos", "Favorita", "Favorite", "Favourite"],
+  owned: ["Owned Copies", "Owned", "Tenho", "Possuo"],
+  wished: ["Desejado", "Desejados", "Lista de desejos", "Wishlist"],
+  lent: ["Emprestei", "Emprestado", "Lent", "Loaned"],
+  lentTo: [
+    OWN_COLUMNS.lentTo,
+    "Lending Patron",
+    "Emprestado para",
+    "Emprestado a",
+    "Emprestei para",
+    "Lent To",
+    "Loaned To",
+  ],
+  lentSince: [OWN_COLUMNS.lentSince, "Lending Start", "Emprestado em", "Emprestado desde", "Data do empréstimo"],
+  loanStatus: ["Lending Status"],
+  returnedOn: ["Lending End", "Devolvido em"],
+
   spans: ["Dates Read", "readings"],
   started: ["Date Started", "start_date", "Started", "Início", "Data de início", "Início da leitura", "Comecei em"],
   finished: [
@@ -94,6 +111,7 @@ export const COLUMN_NAMES = {
   ownPages: [OWN_COLUMNS.editionPages],
   ownMinutes: [OWN_COLUMNS.editionMinutes],
   ownEdition: [OWN_COLUMNS.edition],
+  ownMarks: [OWN_COLUMNS.marks],
   ownReview: [OWN_COLUMNS.review],
 } as const;
 

@@ -11,6 +11,7 @@ import type { ShelfRow } from "../shelf-row";
 import { readAdditionalAuthors, readBook } from "./book";
 import type { Row } from "./columns";
 import { readHistory } from "./history";
+import { readMarks } from "./marks";
 import { readOpinion } from "./opinion";
 import { dateIn, type RowContext } from "./row-context";
 import { isYes, readShelves } from "./shelves";
@@ -45,6 +46,7 @@ export function readRow(cells: Row, context: RowContext): ShelfRow | { rejection
     ...readHistory(row, shelves, context),
     ...readOpinion(row, context),
     tags: shelves.tags,
+    ...readMarks(row, shelves.tags, context),
     progress: readProgress(row.get("ownProgress")),
     editionPages: context.isOwn ? readLength(row.get("ownPages")) : book.pages,
     addedOn: dateIn(row.get("added"), context),

@@ -7,7 +7,7 @@ import { quoted, type RowContext } from "./row-context";
 
 const REREADING = /^(?:re ?reading|relendo|4)$/;
 /** These imply a status and also say something more, so they stay as tags. */
-const WISHED = /^(?:wish ?list|desejados?|lista de desejos)$/;
+export const WISHED = /^(?:wish ?list|desejados?|lista de desejos)$/;
 const PAUSED = /^(?:paused|on hold|pausad[oa]|em pausa)$/;
 
 const SET_ASIDE =
@@ -38,6 +38,7 @@ const STATUS_NAMES: Record<Status, RegExp[]> = {
 const MEANINGLESS = /^(?:your library|sua biblioteca|unknown|all|)$/;
 
 export const isYes = (cell: string) => /^(?:true|yes|y|sim|s|x|1|verdadeiro)$/i.test(cell);
+export const isNo = (cell: string) => /^(?:false|no|n|nao|0|falso)$/.test(fold(cell));
 
 /** The status, if the row names one, and its other shelves as tags. */
 export function readShelves(row: Row, context: RowContext) {
@@ -62,7 +63,7 @@ function statusOf(name: string): Status | undefined {
 
 function statusFromTick(cell: string): Status | null {
   if (isYes(cell)) return "read";
-  return /^(?:false|no|n|nao|0|falso)$/.test(fold(cell)) ? "to-read" : (statusOf(cell) ?? null);
+  return isNo(cell) ? "to-read" : (statusOf(cell) ?? null);
 }
 
 function withinLimits(names: string[], { warn }: RowContext): string[] {

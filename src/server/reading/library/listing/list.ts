@@ -8,7 +8,7 @@ import type { Slot } from "~/server/platform/db/slots";
 import type { Site } from "~/server/platform/site";
 import { itemRows, itemsAmong, toItem } from "../read";
 import { sift } from "./sift";
-import { countsOf, tagsOf } from "./summary";
+import { countsOf, noCounts, tagsOf } from "./summary";
 
 const DEFAULT_LIMIT = 20;
 const NEWEST_FIRST = [
@@ -19,9 +19,9 @@ const NEWEST_FIRST = [
 type Filter = { userId: number } & Pick<ListQuery, "status" | "bookId" | "bookIds">;
 
 export async function listItems(site: Site, userId: number, query: ListQuery) {
-  const { q, tag, order, status, bookId, bookIds, page, limit } = query;
+  const { q, tag, mark, order, status, bookId, bookIds, page, limit } = query;
   const paging = page || limit ? { page: page ?? 1, limit: limit ?? DEFAULT_LIMIT } : null;
-  const sifted = q || tag || order ? await sift(site, userId, query) : null;
+  const sifted = q || tag || mark || order ? await sift(site, userId, query) : null;
   const list = sifted
     ? {
         items: await itemsAmong(site.db, paging ? pageOfIds(sifted.ids, paging) : sifted.ids),
@@ -30,6 +30,13 @@ export async function listItems(site: Site, userId: number, query: ListQuery) {
     : await listNewest(site.db, { userId, status, bookId, bookIds }, paging);
   if (!query.summary) return list;
   return { ...list, counts: sifted?.counts ?? (await countsOf(site, userId)), tags: await tagsOf(site, userId) };
+}
+
+/** For an admin: the library as it would be with nothing lent, under every filter. */
+export async function listWithoutLoans(site: Site, userId: number, query: ListQuery) {
+  const list = await listItems(site, userId, query);
+  if (query.mark === "lent") return { ...list, items: [], total: 0, ...(query.summary && { counts: noCounts() }) };
+  return { ...list, items: list.items.map((item) => ({ ...item, loan: null })) };
 }
 
 async function listNewest(db: Db, filter: Filter, paging: Paging | null) {
