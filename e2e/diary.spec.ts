@@ -116,3 +116,30 @@ test("an import asks once whether ratings may count", async ({ page, site }) => 
   await expect(page.getByRole("region", { name: "Notas públicas" })).toHaveCount(0);
   expect(await reader.api("GET", `/books/${book.id}`)).toMatchObject({ averageRating: 4, ratingCount: 1 });
 });
+
+test("'Sair' asks before discarding progress that waits, and goes ahead once it is sent", async ({ page, site }) => {
+  const { reader } = await readerOf(site, await site.book({ pages: 300 }));
+  const warning = page.getByRole("alertdialog", { name: "Há progresso por enviar" });
+  async function askToLeave() {
+    await page.getByRole("button", { name: /menu/i }).click();
+    await button(page, "Sair").click();
+    await expect(warning).toBeVisible();
+  }
+  await page.setViewportSize({ width: 360, height: 640 });
+  await visit(page, "/", { as: reader });
+  const restore = await dropCalls(page, "**/diary", "POST");
+  await page.getByRole("button", { name: "atualizar progresso" }).click();
+  await page.getByRole("dialog").getByRole("spinbutton").first().fill("80");
+  await button(page.getByRole("dialog"), "Salvar").click();
+  await expect(toastWith(page, "Guardamos seu progresso")).toBeVisible();
+
+  await askToLeave();
+  await expectAccessible(page, "sign-out-warning");
+  await button(warning, "Continuar na conta").click();
+  await askToLeave();
+  await restore();
+  await page.evaluate(() => dispatchEvent(new Event("online")));
+  await expect(toastWith(page, "Sessão encerrada com sucesso!")).toBeVisible();
+  const stored = site.db.selectFrom("library_items").select("progress").where("user_id", "=", Number(reader.id));
+  expect(await stored.execute()).toEqual([{ progress: 80 }]);
+});

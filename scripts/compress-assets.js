@@ -5,7 +5,7 @@ import { promisify } from "node:util";
 import { brotliCompress, gzip } from "node:zlib";
 
 const folder = "dist/client/assets";
-const files = readdirSync(folder).filter((name) => /\.(js|css|svg)$/.test(name));
+const files = readdirSync(folder).filter((name) => /\.(js|css|svg|wasm)$/.test(name));
 
 await Promise.all(
   files.map(async (name) => {

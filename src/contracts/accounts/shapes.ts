@@ -24,6 +24,7 @@ export const account = person.extend({
   publicRatings: z.boolean(),
   /** Whether she has said yes or no to `publicRatings`. */
   hasChosenRatings: z.boolean(),
+  isNewcomer: z.boolean().describe("From registration until she finishes or skips the first steps."),
   isSuspended: z.boolean(),
   isEmailConfirmed: z.boolean(),
   hasTwoStep: z.boolean(),

@@ -23,8 +23,9 @@ const MAX_JSON_BYTES = 256 * 1024;
 
 /** The API of every module. Pages are added on top by `servePages`. */
 export async function buildApp(site: Site): Promise<FastifyInstance> {
-  const headers = securityHeaders(site.settings);
-  const stamp = ({ id }: FastifyRequest, reply: FastifyReply) => reply.headers(headers).header("x-request-id", id);
+  const headersOf = securityHeaders(site.settings);
+  const stamp = ({ id, url }: FastifyRequest, reply: FastifyReply) =>
+    reply.headers(headersOf(url)).header("x-request-id", id);
   const app = Fastify({
     loggerInstance: site.log as FastifyBaseLogger,
     logController: new LogController({ disableRequestLogging: true }),

@@ -1,14 +1,9 @@
-import { useMutation } from "@tanstack/react-query";
 import { Crown } from "lucide-react";
-import { NavLink, useNavigate } from "react-router";
-import type { accountCalls } from "~/contracts/accounts/calls";
-import { apiFor } from "~/web/core/api";
-import { signOut, useReturnState, useSession } from "~/web/core/session";
+import { NavLink } from "react-router";
+import { useReturnState, useSession } from "~/web/core/session";
 import { ButtonLink } from "~/web/ui/button";
-import { toast } from "~/web/ui/toast";
 import { type Destination, FOR_EVERYONE, FOR_READERS } from "./destinations";
-
-const api = apiFor<typeof accountCalls>();
+import { SignOutButton } from "./sign-out-button";
 
 /** The served page holds both sets of links, and CSS shows the right one until the session is known. */
 export function MainLinks({ isMenu = false }: { isMenu?: boolean }) {
@@ -56,24 +51,5 @@ export function MainLinks({ isMenu = false }: { isMenu?: boolean }) {
         </div>
       )}
     </>
-  );
-}
-
-function SignOutButton() {
-  const navigate = useNavigate();
-  const logout = useMutation({
-    meta: { keepsQueries: true },
-    mutationFn: () => api("POST /users/logout", { signal: AbortSignal.timeout(3000) }),
-    // The token leaves this browser even when the server cannot be told.
-    onSettled() {
-      signOut();
-      void navigate("/");
-      toast.success("Sessão encerrada com sucesso!", "Logout realizado com sucesso");
-    },
-  });
-  return (
-    <button type="button" className="nav-link in-[dialog]:order-2" onClick={() => logout.mutate()}>
-      Sair
-    </button>
   );
 }

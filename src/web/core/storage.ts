@@ -2,6 +2,8 @@ import { useSyncExternalStore } from "react";
 
 /** Keys of unsent text, which signing out clears. */
 export const DRAFT_PREFIX = "draft:";
+/** Keys of progress updates that wait for a signal. */
+export const OUTBOX_PREFIX = `${DRAFT_PREFIX}progress:`;
 
 const listeners = new Set<() => void>();
 /** Holds what the browser refused to store, so the site still works until the tab closes. */
@@ -43,6 +45,8 @@ export function clearDrafts(): void {
   for (const key of draftKeys()) writeStored(key, null);
 }
 
+export const hasUnsentProgress = () => draftKeys().some((key) => key.startsWith(OUTBOX_PREFIX) && readStored(key));
+
 export function draftKeys(): string[] {
   return [...unsaved.keys(), ...savedKeys()].filter((key) => key.startsWith(DRAFT_PREFIX));
 }
@@ -58,13 +62,13 @@ function savedKeys(): string[] {
 /** A value in browser storage, followed across tabs. Undefined on the server and while hydrating. */
 export function useStored(key: string): string | null | undefined {
   return useSyncExternalStore(
-    subscribe,
+    followStorage,
     () => readStored(key),
     () => undefined,
   );
 }
 
-function subscribe(listener: () => void): () => void {
+export function followStorage(listener: () => void): () => void {
   listeners.add(listener);
   addEventListener("storage", listener);
   return () => {

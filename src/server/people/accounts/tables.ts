@@ -20,6 +20,7 @@ export interface UsersTable {
   shares_activity: Generated<Flag>;
   /** Null until she is asked. */
   public_ratings: Flag | null;
+  is_newcomer: Generated<Flag>;
   created_at: number;
   email_confirmed_at: number | null;
   /** Null for accounts made by a command, which show no terms. */

@@ -2,7 +2,7 @@ import type { Selectable, Updateable } from "kysely";
 import { fold } from "~/common/text";
 import type { Account, Person } from "~/contracts/accounts/shapes";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
-import { type Db, isoTime } from "~/server/platform/db/database";
+import { type Db, flag, isoTime } from "~/server/platform/db/database";
 import { lockingRows } from "~/server/platform/db/row-lock";
 import type { Slot } from "~/server/platform/db/slots";
 import { transact } from "~/server/platform/db/transact";
@@ -24,11 +24,14 @@ export interface NewUser {
 
 export function createUser(db: Db, { name, email, passwordHash, role = "user", minimumAge }: NewUser): Promise<User> {
   const now = Date.now();
-  const consent = minimumAge === undefined ? {} : { terms_accepted_at: now, declared_minimum_age: minimumAge };
+  const signUp =
+    minimumAge === undefined
+      ? {}
+      : { terms_accepted_at: now, declared_minimum_age: minimumAge, is_newcomer: flag(true) };
   return transact(db, async (tx) => {
     const user = await tx
       .insertInto("users")
-      .values({ name, folded_name: fold(name), email, password_hash: passwordHash, role, created_at: now, ...consent })
+      .values({ name, folded_name: fold(name), email, password_hash: passwordHash, role, created_at: now, ...signUp })
       .onConflict((taken) => taken.column("email").doNothing())
       .returningAll()
       .executeTakeFirst();
@@ -97,6 +100,7 @@ export function toAccount(user: User): Account {
     theme: user.theme,
     publicRatings: user.public_ratings === 1,
     hasChosenRatings: user.public_ratings !== null,
+    isNewcomer: user.is_newcomer === 1,
     sharesActivity: user.shares_activity === 1,
     isSuspended: user.suspended_at !== null,
     isEmailConfirmed: user.email_confirmed_at !== null,

@@ -3,7 +3,7 @@ import { Crown } from "lucide-react";
 import type { ReactNode } from "react";
 import { BookCover } from "~/web/ui/book-cover";
 import { ButtonLink, buttonClass } from "~/web/ui/button";
-import { homeQuery } from "./queries";
+import { homeQuery, leadingBooks } from "./queries";
 
 const FAN = [
   "top-16 left-0 w-36 -rotate-12",
@@ -15,9 +15,7 @@ const FAN = [
 
 /** `children` is the search box. */
 export function Hero({ children }: { children: ReactNode }) {
-  const shelves = Object.values(useQuery(homeQuery).data?.categories ?? {});
-  const leaders = [0, 1, 2, 3, 4].flatMap((rank) => shelves.flatMap((books) => books[rank] ?? []));
-  const fan = [...new Map(leaders.map((book) => [book.id, book])).values()].slice(0, FAN.length).reverse();
+  const fan = leadingBooks(useQuery(homeQuery).data?.categories ?? {}, FAN.length).reverse();
   return (
     <div className="border-line border-b bg-linear-to-b from-paper to-sunken">
       <div className="frame flex items-center justify-between gap-12 py-9 signed-in:py-7 sm:py-16 sm:signed-in:py-10">

@@ -1,6 +1,7 @@
 import { keepPreviousData, queryOptions } from "@tanstack/react-query";
 import type { bookCalls } from "~/contracts/books/calls";
 import { CATEGORY_PAGE_MAX, CATEGORY_PAGE_SIZE, CATEGORY_SORTS } from "~/contracts/books/limits";
+import type { BookCard } from "~/contracts/books/shapes";
 import { numberIn } from "~/web/core/address";
 import { apiFor } from "~/web/core/api";
 
@@ -32,3 +33,11 @@ export function categoryQuery(category: string, search: URLSearchParams) {
 }
 
 export const categoryPath = (name: string) => `/categoria/${encodeURIComponent(name)}`;
+
+/** The first book of each of the home's shelves, then the second of each, and so on. */
+export function leadingBooks(shelves: Record<string, BookCard[]>, count: number): BookCard[] {
+  const ranks = Array.from({ length: count }, (_, rank) =>
+    Object.values(shelves).flatMap((books) => books[rank] ?? []),
+  );
+  return [...new Map(ranks.flat().map((book) => [book.id, book])).values()].slice(0, count);
+}

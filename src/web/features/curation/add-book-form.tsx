@@ -23,9 +23,9 @@ const NEWS = {
 type Clue = Pick<BookTexts, "title" | "authors" | "isbns">;
 
 /** Two steps in one form: the rest of the fields show only after the reader has seen the likely matches. */
-export function AddBookForm({ title }: { title: string }) {
+export function AddBookForm({ title, isbn }: { title: string; isbn: string }) {
   const navigate = useNavigate();
-  const draft = useDraft(`add-book:${title}`, { ...textsOf({ title }), status: "" });
+  const draft = useDraft(`add-book:${title}${isbn}`, { ...textsOf({ title, isbns: [isbn] }), status: "" });
   const { status: chosen, ...texts } = draft.values;
   const [file, setFile] = useState<File>();
   const [clue, setClue] = useState<Clue>();

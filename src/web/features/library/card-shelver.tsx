@@ -6,12 +6,18 @@ import { Options } from "~/web/ui/fields";
 import { libraryQuery } from "./queries";
 import { useShelving } from "./shelving";
 
+interface Props {
+  book: BookCard;
+  among: string[];
+  editionId?: string;
+}
+
 /** Shelves a book from its card. `among` is every book on the page, so that one request serves them all. */
-export default function CardShelver({ book, among }: { book: BookCard; among: string[] }) {
+export default function CardShelver({ book, among, editionId }: Props) {
   const source = { bookIds: among.join() };
   const { data, isPending } = useQuery(libraryQuery(source));
   const item = data?.items.find(({ bookId }) => bookId === book.id);
-  const shelving = useShelving(book.id, item, source);
+  const shelving = useShelving(book.id, item, source, editionId);
   return (
     <select
       {...shelving}

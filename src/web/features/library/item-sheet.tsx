@@ -1,6 +1,7 @@
 import { NotebookPen, RotateCcw, Trash2 } from "lucide-react";
 import { useState } from "react";
 import { STATUS_LABELS, STATUSES, type Status } from "~/contracts/library/limits";
+import { loanText } from "~/contracts/library/loan";
 import type { LibraryItem } from "~/contracts/library/shapes";
 import { Dialog } from "~/web/ui/dialog";
 import { EntryDialog, RemoveDialog } from "./item-buttons";
@@ -46,6 +47,7 @@ export function ItemSheet({ item, onClose }: { item: LibraryItem; onClose: () =>
       </fieldset>
       <div className="mb-3 border-line border-y py-2">
         <MarkButtons bookId={item.bookId} item={item} />
+        {item.loan && <p className="wrap-anywhere mt-2 text-center text-muted text-sm">{loanText(item.loan)}</p>}
       </div>
       {item.status === "reading" && (
         <div className="mb-2 px-3">

@@ -1,6 +1,6 @@
 import { Gift, Handshake, Heart, LibraryBig } from "lucide-react";
 import { loanText } from "~/contracts/library/loan";
-import type { LibraryItem } from "~/contracts/library/shapes";
+import type { LibraryItem, Marks } from "~/contracts/library/shapes";
 import { lazyPart } from "~/web/ui/lazy-part";
 import { useOpener } from "~/web/ui/opener";
 import { useMarkBook } from "./queries";
@@ -18,6 +18,7 @@ const BUTTON =
 
 export default function MarkButtons({ bookId, item }: { bookId: string; item: LibraryItem | undefined }) {
   const mark = useMarkBook();
+  const shown: Partial<Marks> | undefined = item ?? (mark.isPending ? mark.variables : undefined);
   const lending = useOpener();
   return (
     <>
@@ -26,7 +27,7 @@ export default function MarkButtons({ bookId, item }: { bookId: string; item: Li
           <button
             key={field}
             type="button"
-            aria-pressed={Boolean(item?.[field])}
+            aria-pressed={Boolean(shown?.[field])}
             className={BUTTON}
             onClick={() => mark.mutate({ bookId, item, [field]: !item?.[field] })}
           >
@@ -42,7 +43,7 @@ export default function MarkButtons({ bookId, item }: { bookId: string; item: Li
           {...lending.button}
         >
           <Handshake size={18} />
-          <span className="max-w-full truncate">{item?.loan?.to ? `Com ${item.loan.to}` : "Emprestei"}</span>
+          <span className="max-w-full truncate px-1">{item?.loan?.to ? `Com ${item.loan.to}` : "Emprestei"}</span>
         </button>
       </fieldset>
       {lending.show(

@@ -52,11 +52,13 @@ export function useChangeItem() {
 type Marking = { bookId: string; item: LibraryItem | undefined } & Partial<Marks>;
 
 export function useMarkBook() {
+  const client = useQueryClient();
   return useLibraryWrite({
     async send({ bookId, item: before, ...marks }: Marking) {
       const mark = (body: Partial<Marks>) => api("PATCH /books/:id/marks", { params: { id: bookId }, body });
       const { item, wasShelved } = await mark(marks);
       if (!wasShelved) toast.success(`“${item.title}” entrou na sua biblioteca, em ${STATUS_LABELS[item.status]}.`);
+      if (!before) await client.refetchQueries(libraryQuery({ bookId }));
       if (marks.loan === null) toast.undoable(`“${item.title}” voltou para você.`, () => mark({ loan: before?.loan }));
     },
     foresee: (list, { bookId: _, item, ...marks }) => (item ? withItem(list, item, marks) : list),

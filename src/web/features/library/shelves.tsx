@@ -18,7 +18,7 @@ export function Shelves({ items, isBySeries, controlOf }: Props) {
   const shelf = (shelved: LibraryItem[]) => (
     <ul className={layout}>
       {shelved.map((item) => (
-        <li key={item._id}>
+        <li key={item._id} className="flex flex-col">
           <Tile
             item={item}
             heading={isBySeries ? "h3" : "h2"}
@@ -26,7 +26,7 @@ export function Shelves({ items, isBySeries, controlOf }: Props) {
             control={controlOf(item)}
           />
           {view === "cards" && item.loan && (
-            <p className="wrap-anywhere mt-1 text-accent text-xs">{loanText(item.loan)}</p>
+            <p className="wrap-anywhere mt-1 text-muted text-xs">{loanText(item.loan)}</p>
           )}
         </li>
       ))}

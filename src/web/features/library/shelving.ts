@@ -7,12 +7,12 @@ import { toast } from "~/web/ui/toast";
 import { api, libraryQuery, SAVE_FAILED, useChangeItem, useLibraryWrite } from "./queries";
 
 /** The props of a select that shelves a book or changes its status. `source` is the query that gives her entry. */
-export function useShelving(bookId: string, item: LibraryItem | undefined, source: Sieve) {
+export function useShelving(bookId: string, item: LibraryItem | undefined, source: Sieve, editionId?: string) {
   const client = useQueryClient();
   const change = useChangeItem();
   const add = useLibraryWrite({
     async send(body: { bookId: string; status: Status }) {
-      await api("POST /library-items", { body });
+      await api("POST /library-items", { body: { ...body, editionId } });
       // The choice stays on show until the new entry is there to take its place.
       await client.refetchQueries(libraryQuery(source));
     },

@@ -1,23 +1,49 @@
 import { useQuery } from "@tanstack/react-query";
+import { useEffect, useRef, useState } from "react";
 import { Link } from "react-router";
 import type { StartedSeries } from "~/contracts/series-progress/calls";
 import { useSession } from "~/web/core/session";
 import { BookCover } from "~/web/ui/book-cover";
 import { Carousel } from "~/web/ui/carousel";
 import { Meter } from "~/web/ui/meter";
+import { QueryView, Skeleton } from "~/web/ui/states";
 import { inProgressQuery, tallyText } from "./queries";
 
-/** Shows only to a reader who has a next volume. The home's own shelves report a loading or failing site. */
+/** Its room is kept from the first paint. With no next volume to show, it gives the room up only out of sight. */
 export function SeriesInProgress() {
-  const { isSignedIn } = useSession();
-  const items = useQuery({ ...inProgressQuery, enabled: isSignedIn }).data?.items ?? [];
-  if (!isSignedIn || items.length === 0) return null;
+  const { isSignedIn, isVisitor } = useSession();
+  const query = useQuery({ ...inProgressQuery, enabled: isSignedIn });
+  const items = query.data?.items ?? [];
+  const room = useRef<HTMLDivElement>(null);
+  const [keepsRoom, setKeepsRoom] = useState(query.isPending);
+  useEffect(() => {
+    setKeepsRoom(query.isPending || (room.current !== null && room.current.getBoundingClientRect().top < innerHeight));
+  }, [query.isPending]);
+
+  if (isVisitor || (items.length === 0 && !keepsRoom)) return null;
   return (
-    <Carousel title="Suas séries em andamento">
-      {items.map((started) => (
-        <NextVolume key={started.series.id} {...started} />
-      ))}
-    </Carousel>
+    <div ref={room} className="visitor:hidden">
+      <Carousel title="Suas séries em andamento">
+        {items.map((started) => (
+          <NextVolume key={started.series.id} {...started} />
+        ))}
+        {items.length === 0 && (
+          <li className="h-36 w-full">
+            <QueryView
+              query={query}
+              errorText="Erro ao carregar suas séries."
+              skeleton={<Skeleton className="h-36 w-72" />}
+            >
+              {() => (
+                <p className="panel h-full content-center px-6 text-center text-muted">
+                  Comece uma série, e o próximo volume aparece aqui.
+                </p>
+              )}
+            </QueryView>
+          </li>
+        )}{" "}
+      </Carousel>
+    </div>
   );
 }
 

@@ -5,6 +5,7 @@ import { excerpt } from "~/common/text";
 import { isSearchable, MIN_QUERY_LENGTH } from "~/contracts/search/limits";
 import { useAddress } from "~/web/core/address";
 import type { Prefetch } from "~/web/core/page";
+import { ScannerLink } from "~/web/features/scanner/scanner-link";
 import { FilterBar } from "~/web/features/search/filter-bar";
 import { filtersIn, isFiltering } from "~/web/features/search/filters";
 import { SearchForm } from "~/web/features/search/search-form";
@@ -35,10 +36,15 @@ export default function Search() {
     <Page
       title="Buscar livros"
       actions={
-        <ButtonLink to="/" variant="ghost" size="sm" className="-mx-3.5">
-          <ArrowLeft size={16} />
-          Voltar ao início
-        </ButtonLink>
+        <>
+          <ButtonLink to="/" variant="ghost" size="sm" className="-mx-3.5 signed-in:mr-0">
+            <ArrowLeft size={16} />
+            Voltar ao início
+          </ButtonLink>
+          <div className="visitor:hidden">
+            <ScannerLink />
+          </div>
+        </>
       }
     >
       <PageHead title={hasQuery ? `Busca: ${excerpt(q, 60)}` : "Buscar livros"} />

@@ -14,7 +14,10 @@ import { FeaturedReviews, featuredReviewsQuery } from "~/web/features/reviews/fe
 import { SearchBox } from "~/web/features/search/search-box";
 import { SeriesInProgress } from "~/web/features/series/series-in-progress";
 import { BringYourHistory } from "~/web/features/shelf-import/bring-your-history";
+import { lazyPart } from "~/web/ui/lazy-part";
 import { PageHead } from "~/web/ui/page-head";
+
+const Welcome = lazyPart(() => import("~/web/features/first-steps/welcome"));
 
 export const prefetch: Prefetch = async ({ queryClient, search }) => {
   if (search.get("q")) return { redirect: `/busca?${search}`, status: 302 };
@@ -33,13 +36,13 @@ export default function Home() {
   return (
     <>
       <PageHead />
-      <ReadingToday />
+      <ReadingToday welcome={<Welcome />} />
       <Hero>
         <SearchBox />
       </Hero>
       <div className="frame space-y-8 pt-8">
-        <SeriesInProgress />
         <ForYou />
+        <SeriesInProgress />
         <WeeklyMostRead />
         <FeaturedReviews />
         <BringYourHistory />

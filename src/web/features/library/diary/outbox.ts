@@ -7,7 +7,7 @@ import { TOKEN_KEY } from "~/web/core/first-paint";
 import { randomKey } from "~/web/core/resending";
 import { useSession } from "~/web/core/session";
 import { useDates } from "~/web/core/site";
-import { DRAFT_PREFIX, parseRecord, readStored, useStored, writeRecord } from "~/web/core/storage";
+import { OUTBOX_PREFIX, parseRecord, readStored, useStored, writeRecord } from "~/web/core/storage";
 import { toast } from "~/web/ui/toast";
 import { diaryApi } from "./queries";
 
@@ -31,7 +31,7 @@ let lastRound = Promise.resolve();
 
 export function useOutbox() {
   const [client, { calendarDate }] = [useQueryClient(), useDates()];
-  const box = `${DRAFT_PREFIX}progress:${useSession().user?._id}`;
+  const box = `${OUTBOX_PREFIX}${useSession().user?._id}`;
   function send() {
     lastRound = lastRound.then(() => sendInOrder(box, client, calendarDate()));
     return lastRound;

@@ -1,0 +1,3 @@
+import { READERS } from "~/server/testing/access-table";
+
+export default () => [["DELETE /users/me/first-steps", READERS]];
