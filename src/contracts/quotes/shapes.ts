@@ -8,7 +8,6 @@ const book = bookCard.pick({ id: true, title: true, authors: true, series: true,
 export const quotedBook = book.extend({
   id: id.nullable().describe("Null for a Kindle title that matched no book, such as a personal document."),
 });
-export type QuotedBook = z.output<typeof quotedBook>;
 
 const passage = z.object({ _id: id, text: z.string(), page: z.string().nullable() });
 

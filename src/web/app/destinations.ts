@@ -15,6 +15,7 @@ export const FOR_READERS: Destination[] = [
   { to: "/feed", label: "Feed", isInHeader: true },
   { to: "/biblioteca", label: "Minha Biblioteca", isInHeader: true },
   { to: "/diario", label: "Diário" },
+  { to: "/citacoes", label: "Citações" },
   { to: "/estatisticas", label: "Estatísticas" },
   { to: "/conta", label: "Minha conta" },
 ];

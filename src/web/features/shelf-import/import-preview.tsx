@@ -8,12 +8,13 @@ import { Badge } from "~/web/ui/badge";
 import { Button } from "~/web/ui/button";
 import { Checkbox, Options, SelectField } from "~/web/ui/fields";
 import { Form } from "~/web/ui/form";
+import { Lookalikes } from "~/web/ui/importing/lookalikes";
+import { StepTitle } from "~/web/ui/importing/step-title";
 import { Stars } from "~/web/ui/stars";
 import { toastFailure } from "~/web/ui/toast";
 import { Problems } from "./problems";
 import { api } from "./queries";
 import { DateOrderQuestion, EncodingChoice, type ReadingOptions } from "./reading-options";
-import { StepTitle } from "./step-title";
 
 interface Props {
   preview: ShelfImport;
@@ -98,21 +99,6 @@ function Overview({ preview }: { preview: Preview }) {
         <p className="text-muted text-sm wrap-anywhere">{`Colunas que não usamos: ${ignoredColumns.join(", ")}.`}</p>
       )}
     </div>
-  );
-}
-
-function Lookalikes({ books }: { books: Preview["lookalikes"] }) {
-  if (books.length === 0) return null;
-  return (
-    <fieldset className="min-w-0">
-      <legend className="font-semibold">É o mesmo livro?</legend>
-      <p className="mb-2 text-muted text-sm">Marque os que forem. Os outros entram como livros à parte.</p>
-      <div className="panel max-h-80 overflow-y-auto px-4 py-2">
-        {books.map(({ row, title, catalogueTitle }) => (
-          <Checkbox key={row} name={`same-${row}`} label={title} hint={`No catálogo: ${catalogueTitle}`} />
-        ))}
-      </div>
-    </fieldset>
   );
 }
 

@@ -1,26 +1,14 @@
-import { useMutation, useQuery, useQueryClient } from "@tanstack/react-query";
-import { type ReactNode, useEffect } from "react";
-import { countOf, formatNumber } from "~/common/numbers";
-import type { ImportStatus } from "~/contracts/shelf-import/limits";
+import type { ReactNode } from "react";
+import { countOf } from "~/common/numbers";
 import type { ShelfImport } from "~/contracts/shelf-import/shapes";
-import { Button, ButtonLink } from "~/web/ui/button";
-import { ConfirmDialog } from "~/web/ui/confirm-dialog";
-import { Meter } from "~/web/ui/meter";
-import { useOpener } from "~/web/ui/opener";
+import { ButtonLink } from "~/web/ui/button";
+import { IMPORT_TITLES, ImportOutcome, UndoImportButton, useImport } from "~/web/ui/importing/progress";
+import { StepTitle } from "~/web/ui/importing/step-title";
 import { QueryView } from "~/web/ui/states";
-import { toastFailure } from "~/web/ui/toast";
 import { Problems } from "./problems";
-import { api, importQuery } from "./queries";
-import { StepTitle } from "./step-title";
+import { api } from "./queries";
 
-const TITLES: Record<ImportStatus, string> = {
-  preview: "Importação não confirmada",
-  running: "Arrumando a sua estante...",
-  done: "Importação concluída",
-  failed: "A importação parou no meio",
-  undoing: "Desfazendo a importação...",
-  undone: "Importação desfeita",
-};
+const TITLES = { ...IMPORT_TITLES, running: "Arrumando a sua estante..." };
 
 export function ImportProgress({
   id,
@@ -31,14 +19,8 @@ export function ImportProgress({
   question: ReactNode;
   afterwards: ReactNode;
 }) {
-  const client = useQueryClient();
-  const query = useQuery(importQuery(id));
+  const query = useImport(["shelf-import", id], () => api("GET /library-imports/:id", { params: { id } }));
   const status = query.data?.status;
-  // The library changes in the background, so what other pages have cached is out of date at each step.
-  useEffect(() => {
-    if (status) void client.invalidateQueries({ refetchType: "none" });
-  }, [client, status]);
-
   return (
     <div>
       <QueryView query={query} errorText="Erro ao carregar a importação.">
@@ -53,7 +35,12 @@ export function ImportProgress({
               <ButtonLink to="/importar" variant="secondary">
                 Importar outro arquivo
               </ButtonLink>
-              {(status === "done" || status === "failed") && <UndoButton id={id} />}
+              {(status === "done" || status === "failed") && (
+                <UndoImportButton
+                  undo={() => api("POST /library-imports/:id/undo", { params: { id } })}
+                  description="Saem os livros, as leituras e as reviews que vieram deste arquivo. Ficam o que você alterou depois, o que outra importação também trouxe e as reviews que outros leitores comentaram."
+                />
+              )}
             </div>
           </div>
         )}
@@ -64,21 +51,11 @@ export function ImportProgress({
 }
 
 function Outcome({ current }: { current: ShelfImport }) {
-  const { status, processed, total, kept } = current;
-  if (status === "preview") return <p>Envie o arquivo de novo para continuar.</p>;
-  if (status === "undoing") return <p>Pode sair desta página: continuamos por aqui.</p>;
+  const { status, kept } = current;
   if (status === "undone") {
     if (kept === 0) return <p>Sua biblioteca ficou como estaria sem este arquivo.</p>;
     return (
       <p>{`Mantivemos ${countOf(kept, "item", "itens")} que você alterou ou que outros leitores comentaram depois da importação.`}</p>
-    );
-  }
-  if (status === "running") {
-    return (
-      <div className="space-y-2">
-        <Meter label="Progresso da importação" value={processed} max={total} className="h-2.5" />
-        <p>{`${formatNumber(processed)} de ${countOf(total, "livro")}. Pode sair desta página: continuamos por aqui.`}</p>
-      </div>
     );
   }
   const figures = {
@@ -88,45 +65,8 @@ function Outcome({ current }: { current: ShelfImport }) {
     "Reviews publicadas": current.publishedReviews,
   };
   return (
-    <>
-      {status === "failed" && (
-        <p>Houve um erro do nosso lado. Envie o arquivo de novo: o que já entrou não se repete.</p>
-      )}
-      <dl className="panel grid grid-cols-2 gap-5 p-5 sm:grid-cols-4">
-        {Object.entries(figures).map(([label, count]) => (
-          <div key={label} className="flex flex-col-reverse justify-end">
-            <dt className="text-muted text-sm">{label}</dt>
-            <dd className="font-semibold font-serif text-3xl">{formatNumber(count)}</dd>
-          </div>
-        ))}
-      </dl>
+    <ImportOutcome current={current} figures={figures} unit={["livro", "livros"]}>
       <Problems preview={current} />
-    </>
-  );
-}
-
-function UndoButton({ id }: { id: string }) {
-  const opener = useOpener();
-  const undo = useMutation({
-    mutationFn: () => api("POST /library-imports/:id/undo", { params: { id } }),
-    onSuccess: opener.close,
-    onError: toastFailure("Falha ao desfazer a importação."),
-  });
-  return (
-    <>
-      <Button variant="ghost" {...opener.button}>
-        Desfazer importação
-      </Button>
-      {opener.show(
-        <ConfirmDialog
-          title="Desfazer importação?"
-          description="Saem os livros, as leituras e as reviews que vieram deste arquivo. Ficam o que você alterou depois, o que outra importação também trouxe e as reviews que outros leitores comentaram."
-          confirmLabel="Desfazer"
-          isPending={undo.isPending}
-          onConfirm={() => undo.mutate()}
-          onClose={opener.close}
-        />,
-      )}
-    </>
+    </ImportOutcome>
   );
 }

@@ -6,9 +6,9 @@ import { useAddress } from "~/web/core/address";
 import { ApiError } from "~/web/core/api";
 import { errorMessage } from "~/web/core/api-errors";
 import { FileDrop } from "~/web/ui/file-drop";
+import { ImportHistory } from "~/web/ui/importing/import-history";
 import { ErrorState } from "~/web/ui/states";
 import { ExportPanel } from "./export-panel";
-import { ImportHistory } from "./import-history";
 import { ImportPreview } from "./import-preview";
 import { ImportProgress } from "./import-progress";
 import { api } from "./queries";
@@ -65,7 +65,7 @@ export function ShelfImporter({ question, afterwards }: { question: ReactNode; a
           Do Skoob, do Goodreads ou da sua planilha, com datas, notas e resenhas. Você confere tudo antes de importar.
         </FileDrop>
         {failure}
-        <ImportHistory />
+        <ImportHistory load={() => api("GET /library-imports")} unit={["livro", "livros"]} />
       </div>
       <div className="min-w-0 space-y-10">
         <SourceGuide />

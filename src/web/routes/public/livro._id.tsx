@@ -13,6 +13,8 @@ import { inHeldEdition } from "~/web/features/editions/held-edition";
 import { useOwnEntry } from "~/web/features/library/queries";
 import { ShelveControl } from "~/web/features/library/shelve-control";
 import { ReportButton } from "~/web/features/moderation/report-button";
+import { BookQuotes } from "~/web/features/quotes/book-quotes";
+import { bookQuotesQuery } from "~/web/features/quotes/queries";
 import { AlsoLiked } from "~/web/features/recommendations/also-liked";
 import { bookReviewsQuery, reviewViewIn } from "~/web/features/reviews/queries";
 import { ReviewSection } from "~/web/features/reviews/review-section";
@@ -37,6 +39,7 @@ export const prefetch: Prefetch = async ({ queryClient, search, params: { id = "
   const [book] = await Promise.all([
     queryClient.fetchQuery(bookQuery(id)),
     queryClient.prefetchQuery(bookReviewsQuery(id, reviewViewIn(search))),
+    queryClient.prefetchQuery(bookQuotesQuery(id, search)),
   ]);
   if (book.id !== id) return { redirect: `/livro/${book.id}`, status: 301 };
 };
@@ -88,6 +91,7 @@ export default function BookPage() {
         <FriendsOnBook bookId={id} />
         <RatingDistribution book={book} />
         <ReviewSection bookId={id} ownStars={entry?.rating ? wholeStars(entry.rating) : 0} Report={ReportButton} />
+        <BookQuotes key={id} book={book} Report={ReportButton} />
       </BookLayout>
       <AlsoLiked bookId={id} />
     </Page>

@@ -1,6 +1,6 @@
-import { keepPreviousData, useQuery } from "@tanstack/react-query";
-import { useState } from "react";
-import type { ClubBook } from "~/contracts/clubs/shapes";
+import { keepPreviousData, useMutation, useQuery } from "@tanstack/react-query";
+import { type ReactNode, useState } from "react";
+import type { BookCard } from "~/contracts/books/shapes";
 import type { libraryCalls } from "~/contracts/library/calls";
 import type { searchCalls } from "~/contracts/search/calls";
 import { apiFor } from "~/web/core/api";
@@ -8,25 +8,34 @@ import { BookCover } from "~/web/ui/book-cover";
 import { Dialog } from "~/web/ui/dialog";
 import { TextField } from "~/web/ui/fields";
 import { QueryView } from "~/web/ui/states";
-import { useAction } from "./use-action";
+import { toastFailure } from "./toast";
 
 const api = apiFor<typeof searchCalls & typeof libraryCalls>();
 const SHOWN = 8;
 const TYPING_PAUSE_MS = 250;
 
+const SHELVES = { "to-read": "Dos que você quer ler", reading: "Dos que você está lendo" };
+
 interface Props {
   title: string;
-  send: (bookId: string) => Promise<unknown>;
+  /** Her books that are offered before she types. */
+  shelf?: keyof typeof SHELVES;
+  searchFor?: string;
+  send: (bookId: string, book: BookCard) => Promise<unknown>;
+  children?: ReactNode;
   onClose: () => void;
 }
 
-export function BookPicker({ title, send, onClose }: Props) {
-  const [text, setText] = useState("");
+export function BookPicker({ title, shelf = "to-read", searchFor = "", send, children, onClose }: Props) {
+  const [text, setText] = useState(searchFor);
   const q = text.trim();
-  const action = useAction();
+  const action = useMutation({
+    mutationFn: (book: BookCard) => send(book.id, book),
+    onError: toastFailure("Falha ao escolher o livro."),
+  });
   const query = useQuery({
-    queryKey: ["clubs", "picker", q],
-    queryFn: ({ signal }) => (q ? search(q, signal) : wantedBooks()),
+    queryKey: ["book-picker", shelf, q],
+    queryFn: ({ signal }) => (q ? search(q, signal) : booksOn(shelf)),
     placeholderData: keepPreviousData,
   });
   return (
@@ -37,7 +46,7 @@ export function BookPicker({ title, send, onClose }: Props) {
           {(books) => (
             <>
               <p role="status" className="py-1 text-muted text-sm">
-                {caption(q, books.length)}
+                {caption(q, books.length, SHELVES[shelf])}
               </p>
               {books.map((book) => (
                 <button
@@ -45,7 +54,7 @@ export function BookPicker({ title, send, onClose }: Props) {
                   type="button"
                   disabled={action.isPending}
                   className="flex w-full items-center gap-3 rounded-xl p-2 text-left -outline-offset-2 hover:bg-sunken"
-                  onClick={() => action.mutate(() => send(book.id), { onSuccess: onClose })}
+                  onClick={() => action.mutate(book, { onSuccess: onClose })}
                 >
                   <BookCover book={book} className="w-10 shrink-0" />
                   <span className="min-w-0 *:block *:truncate">
@@ -58,22 +67,23 @@ export function BookPicker({ title, send, onClose }: Props) {
           )}
         </QueryView>
       </div>
+      {children}
     </Dialog>
   );
 }
 
-function caption(q: string, count: number): string {
+function caption(q: string, count: number, shelfName: string): string {
   if (q) return count > 0 ? "Resultados" : "Nenhum livro encontrado.";
-  return count > 0 ? "Dos que você quer ler" : "Digite para buscar no catálogo.";
+  return count > 0 ? shelfName : "Digite para buscar no catálogo.";
 }
 
-async function search(q: string, signal: AbortSignal): Promise<ClubBook[]> {
+async function search(q: string, signal: AbortSignal): Promise<BookCard[]> {
   // The next key aborts the signal, so only the text at a pause is sent.
   await new Promise((resolve) => setTimeout(resolve, TYPING_PAUSE_MS));
   return (await api("GET /books/search", { query: { q, limit: SHOWN }, signal })).items;
 }
 
-async function wantedBooks(): Promise<ClubBook[]> {
-  const { items } = await api("GET /library-items", { query: { status: "to-read", limit: SHOWN } });
+async function booksOn(status: keyof typeof SHELVES): Promise<BookCard[]> {
+  const { items } = await api("GET /library-items", { query: { status, limit: SHOWN } });
   return items.map(({ book }) => book);
 }
