@@ -92,7 +92,10 @@ export default defineConfig({
         outDir: "dist/server",
         target: "node20",
         rolldownOptions: {
-          input: { entrelinhas: "src/cli/main.ts" },
+          input: {
+            entrelinhas: "src/cli/main.ts",
+            "painter-process": "src/server/operations/sharing/painting/painter-process.js",
+          },
           output: {
             chunkFileNames: "[name]-[hash].js",
             banner: ({ isEntry }) => (isEntry ? "#!/usr/bin/env node" : ""),

@@ -12,7 +12,7 @@ import { calendar, diaryEntry, progressNews, rhythm } from "./shapes";
 const dateOfLength = (length: number, message: string) =>
   z.string(message).refine((value) => value.length === length && isReadingDate(value), message);
 const date = dateOfLength(10, "Informe uma data válida.").meta({ format: "date" });
-const month = dateOfLength(7, "Informe um mês válido.").meta({ description: "YYYY-MM. This month by default." });
+export const month = dateOfLength(7, "Informe um mês válido.").meta({ description: "YYYY-MM. This month by default." });
 
 const entryFields = z.object({
   progress: progressInput,

@@ -11,7 +11,7 @@ const year = z.coerce
   .int(BAD_YEAR)
   .min(FIRST_READING_YEAR, BAD_YEAR)
   .max(9999, BAD_YEAR);
-const yearParams = z.object({ year });
+export const yearParams = z.object({ year });
 
 const BAD_TARGET = `A meta é um número inteiro de 1 a ${formatNumber(MAX_GOAL)}.`;
 

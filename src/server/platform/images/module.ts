@@ -1,5 +1,5 @@
-import { notFound } from "../errors";
 import type { Module } from "../module";
+import { readImage } from "./store";
 
 export default {
   routes(app, { db }) {
@@ -7,16 +7,8 @@ export default {
       "/images/:file",
       { config: { access: "public" }, compress: false },
       async ({ params, query }, reply) => {
-        const image = await db
-          .selectFrom("images")
-          .select(query.size === "small" ? "thumbnail as content" : "bytes as content")
-          .where("hash", "=", params.file.replace(/\.webp$/, ""))
-          .executeTakeFirst();
-        if (!image) throw notFound("Imagem não encontrada.");
-        return reply
-          .type("image/webp")
-          .header("cache-control", "public, max-age=31536000, immutable")
-          .send(image.content);
+        const image = await readImage(db, params.file, query.size === "small" ? "thumbnail" : "bytes");
+        return reply.type("image/webp").header("cache-control", "public, max-age=31536000, immutable").send(image);
       },
     );
   },

@@ -1,9 +1,11 @@
 import { createHash } from "node:crypto";
+import { basename } from "node:path";
 import { sql } from "kysely";
 import type { Db } from "../db/database";
 import { isForeignKeyViolation } from "../db/failures";
 import { isPointedAtBy, keysTo } from "../db/foreign-keys";
 import { batches } from "../db/paging";
+import { notFound } from "../errors";
 
 declare module "../db/database" {
   interface Tables {
@@ -24,6 +26,17 @@ export function toImage(bytes: Buffer, thumbnail: Buffer): Image {
 
 export function imageUrl(hash: string | null): string | null {
   return hash && `/images/${hash}.webp`;
+}
+
+/** By its address or its file name. */
+export async function readImage(db: Db, address: string, size: "bytes" | "thumbnail" = "bytes"): Promise<Buffer> {
+  const image = await db
+    .selectFrom("images")
+    .select(size)
+    .where("hash", "=", basename(address, ".webp"))
+    .executeTakeFirst();
+  if (!image) throw notFound("Imagem não encontrada.");
+  return image[size];
 }
 
 /** Call it in the transaction that stores the hash, so that `releaseImage` cannot come between the two. */
