@@ -8,6 +8,7 @@ import { tmpdir } from "node:os";
 import { join } from "node:path";
 import { setTimeout } from "node:timers/promises";
 import { pathToFileURL } from "node:url";
+import sharp from "sharp";
 import { freePort } from "./free-port.js";
 
 const checkout = join(import.meta.dirname, "..");
@@ -61,6 +62,10 @@ async function checkDemo(get) {
   const { items } = await (await get("/api/books/search?q=dom+casmurro")).json();
   assert.match(await (await get(`/livro/${items[0].id}`)).text(), /Machado de Assis/);
   await get(items[0].cover);
+  // Drawing needs its own process, satori's WebAssembly, sharp and the fonts.
+  const preview = await get(`/previa/livro/${items[0].id}.jpg`);
+  const { format, width, height } = await sharp(Buffer.from(await preview.arrayBuffer())).metadata();
+  assert.deepEqual([format, width, height], ["jpeg", 1200, 630]);
 }
 
 async function checkServe(get) {

@@ -14,6 +14,11 @@ export const sharingCalls = defineCalls({
     summary: "A 1080×1920 picture of a library entry that the reader finished",
     params: idParams,
   },
+  "GET /story-cards/quote/:id": {
+    ...card,
+    summary: "A 1080×1920 picture of the reader's own quote, or of a published one",
+    params: idParams,
+  },
   "GET /story-cards/month/:month": {
     ...card,
     summary: "A 1080×1920 picture of the reader's month",

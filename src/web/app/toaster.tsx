@@ -82,16 +82,16 @@ function ToastCard({ shown, onUndo }: { shown: Toast; onUndo: (shown: Toast) => 
         </p>
         <p className="text-muted">{shown.description}</p>
         {shown.undo && <p className="sr-only">Control Z desfaz.</p>}
+        {shown.link && (
+          <ButtonLink to={shown.link.to} size="sm" className="mt-2 whitespace-nowrap" onClick={close}>
+            {shown.link.label}
+          </ButtonLink>
+        )}
       </div>
       {shown.undo && (
         <Button variant="secondary" size="sm" className="shrink-0" aria-keyshortcuts="Control+Z Meta+Z" onClick={undo}>
           Desfazer
         </Button>
-      )}
-      {shown.link && (
-        <ButtonLink to={shown.link} size="sm" className="shrink-0" onClick={close}>
-          Ver
-        </ButtonLink>
       )}
       <IconButton label="Fechar aviso" onClick={close}>
         <X size={18} />

@@ -9,7 +9,7 @@ export interface Toast {
   title: string;
   description: string;
   undo?: () => unknown;
-  link?: string;
+  link?: { to: string; label: string };
 }
 
 const NONE: Toast[] = [];
@@ -39,10 +39,11 @@ export const toast = {
   warning: variant("warning", "Atenção"),
   info: variant("info", "Informação"),
   /** Good news with a page to go to. */
-  linked: (description: string, link: string, title: string) => show({ kind: "success", title, description, link }),
+  linked: (description: string, to: string, title: string, label = "Ver") =>
+    show({ kind: "success", title, description, link: { to, label } }),
   /** A success with "Desfazer". `undo` runs at most once; its failure is shown, and the screen reloads after it. */
-  undoable: (description: string, undo: () => unknown, title = "Sucesso") =>
-    show({ kind: "success", title, description, undo }),
+  undoable: (description: string, undo: () => unknown, title = "Sucesso", link?: Toast["link"]) =>
+    show({ kind: "success", title, description, undo, link }),
 };
 
 /** A mutation's `onError`: shows the server's message, or `fallback` when it sent none. */

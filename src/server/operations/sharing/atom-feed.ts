@@ -41,5 +41,5 @@ export async function atomFeed(site: Site, userId: number): Promise<string> {
 
 function contentOf({ rating, text }: Activity): string {
   const stars = rating ? ["★".repeat(rating).padEnd(5, "☆")] : [];
-  return [...stars, ...withoutSpoilers(text).split(/\n+/)].map((line) => `<p>${escapeText(line)}</p>`).join("");
+  return [...stars, ...withoutSpoilers(text ?? "").split(/\n+/)].map((line) => `<p>${escapeText(line)}</p>`).join("");
 }

@@ -11,7 +11,7 @@ import type { Site } from "~/server/platform/site";
 import type { Viewer } from "~/server/platform/viewer";
 import { jpegOf, type Picture, stopPainting } from "./painting/pictures";
 import { PREVIEWS } from "./previews";
-import { finishedStory, monthStory, type Teller, tellerOf, yearStory } from "./stories";
+import { finishedStory, monthStory, quoteStory, type Teller, tellerOf, yearStory } from "./stories";
 
 export default {
   routes(app, site) {
@@ -47,6 +47,7 @@ function serveStories(app: FastifyInstance, site: Site): void {
 
   implement(app, sharingCalls, {
     "GET /story-cards/finished/:id": (call) => tell(call, finishedStory, call.params.id),
+    "GET /story-cards/quote/:id": (call) => tell(call, quoteStory, call.params.id),
     "GET /story-cards/month/:month": (call) => tell(call, monthStory, call.params.month),
     "GET /story-cards/year/:year"(call) {
       requireFeature(site, call.viewer, "retrospectiva");

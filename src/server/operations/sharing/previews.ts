@@ -15,6 +15,7 @@ import { glimpsesOf } from "~/server/community/shelves/glimpses";
 import { VISITOR } from "~/server/people/visibility/sight";
 import { whileUnchanged } from "~/server/platform/cache";
 import type { Site } from "~/server/platform/site";
+import { getPublishedQuote } from "~/server/reading/quotes/published";
 import { getReview } from "~/server/reading/reviews/read";
 import { faceOf } from "./face";
 import { LinkPreview, MOST_COVERS, type PreviewFacts } from "./layouts/link-preview";
@@ -30,6 +31,7 @@ export const PREVIEWS = {
   livro: preview(aboutBook),
   review: preview(aboutReview),
   lista: preview(aboutList),
+  citacao: preview(aboutQuote),
   perfil: preview(aboutProfile),
   clube: preview(aboutOpenClub),
   convite: preview(aboutInvitation),
@@ -80,6 +82,11 @@ async function aboutList({ db }: Site, id: string): Promise<Facts> {
   const { list, books } = await getListPage(db, idInput.parse(id), null, { page: 1, limit: MOST_COVERS });
   const figures = countOf(list.bookCount, "livro");
   return { kicker: `Lista de ${list.user.name}`, title: list.title, figures, passage: list.description, books };
+}
+
+async function aboutQuote({ db }: Site, id: string): Promise<Facts> {
+  const { book, text } = await getPublishedQuote(db, idInput.parse(id), null);
+  return { kicker: book.authors[0] ?? "Citação", title: book.title, passage: text, isQuoted: true, books: [book] };
 }
 
 async function aboutProfile(site: Site, id: string): Promise<Facts> {

@@ -1,5 +1,6 @@
 import { daysBetween } from "~/common/dates";
 import { formatDuration, formatNumber, formatRating } from "~/common/numbers";
+import { withoutSpoilers } from "~/common/spoilers";
 import { excerpt } from "~/common/text";
 import { DEFAULT_THEME, THEMES, type ThemeName } from "~/contracts/profiles/themes";
 import { STORY_SIZE } from "~/contracts/sharing/limits";
@@ -12,20 +13,22 @@ import type { Viewer } from "~/server/platform/viewer";
 import { type Sitting, sittingsBetween, totalOf } from "~/server/reading/diary/days";
 import { toHeldCard } from "~/server/reading/library/edition";
 import { getItem, itemsAmong } from "~/server/reading/library/read";
+import { OWN_COLUMNS, withBooks } from "~/server/reading/quotes/own";
+import { getPublishedQuote } from "~/server/reading/quotes/published";
 import { getYearInReview } from "~/server/reading/reading-stats/figures";
 import { finishedBooks } from "~/server/reading/reading-stats/finished";
 import { faceOf } from "./face";
-import { FinishedStory } from "./layouts/book-stories";
+import { FinishedStory, QuoteStory } from "./layouts/book-stories";
 import type { Covered } from "./layouts/cover";
 import { MOST_ON_WALL, MonthStory, YearStory } from "./layouts/period-stories";
 import type { Figure, Signature } from "./layouts/story-frame";
 import { type Picture, pictureOf } from "./painting/pictures";
 
 const CANVAS = { size: STORY_SIZE, maxBytes: 800_000 };
+const LONGEST_QUOTE = { characters: 750, lines: 18 };
 const MONTH_NAMES = new Intl.DateTimeFormat("pt-BR", { month: "long", timeZone: "UTC" });
 
-export interface Teller {
-  id: number;
+export interface Teller extends Viewer {
   signature: Signature;
 }
 
@@ -39,7 +42,7 @@ export async function tellerOf({ db, settings }: Site, viewer: Viewer, theme?: T
     siteName: settings.SITE_NAME,
     host: new URL(settings.PUBLIC_URL).hostname.replace(/^www\./, ""),
   };
-  return { id: viewer.id, signature };
+  return { ...viewer, signature };
 }
 
 export async function finishedStory({ db }: Site, teller: Teller, itemId: number): Promise<Picture> {
@@ -57,6 +60,21 @@ export async function finishedStory({ db }: Site, teller: Teller, itemId: number
   if (place > 0) figures.push([`${formatNumber(place)}º`, `livro de ${year}`]);
   const rating = item.rating ?? (await starsOfReview(db, teller.id, Number(item.bookId)));
   return pictureOf(CANVAS, FinishedStory, { ...teller.signature, book: faceOf(item.book), rating, figures });
+}
+
+/** One of her own quotes, private or not, or one that another reader published. */
+export async function quoteStory({ db }: Site, teller: Teller, id: number): Promise<Picture> {
+  const hers = db.selectFrom("quotes").select(OWN_COLUMNS).where("id", "=", id).where("user_id", "=", teller.id);
+  const [own] = await withBooks(db, await hers.execute());
+  const { book, text, page } = own ?? (await getPublishedQuote(db, id, teller));
+  const passage = withoutSpoilers(text);
+  const isTooLong = passage.length > LONGEST_QUOTE.characters || passage.split("\n").length > LONGEST_QUOTE.lines;
+  return pictureOf(CANVAS, QuoteStory, {
+    ...teller.signature,
+    book: faceOf({ ...book, id: book.id ?? "0" }),
+    text: isTooLong ? excerpt(passage, LONGEST_QUOTE.characters) : passage,
+    source: own?.isNote ? "minha anotação" : page && `página ${page}`,
+  });
 }
 
 /** A month in which she finished nothing shows the books that she advanced in, and the diary's pages. */

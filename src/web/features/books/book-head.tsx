@@ -44,7 +44,7 @@ export function BookHead({ book, reviews }: { book: Book; reviews: Review[] }) {
       title={title}
       description={book.description ?? `${title}: veja as reviews da comunidade e adicione à sua biblioteca.`}
       path={path}
-      image={book.cover}
+      preview={path}
       type="book"
       noIndex={book.isPending}
       structuredData={structuredData}

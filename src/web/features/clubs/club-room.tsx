@@ -5,6 +5,7 @@ import { useAddress } from "~/web/core/address";
 import { errorStatus } from "~/web/core/api-errors";
 import { ButtonLink, IconButton } from "~/web/ui/button";
 import { useOpener } from "~/web/ui/opener";
+import { ShareButton } from "~/web/ui/share/share-button";
 import { SpoilerText } from "~/web/ui/spoiler-text";
 import { EmptyState, QueryView } from "~/web/ui/states";
 import { Ballot } from "./ballot";
@@ -55,15 +56,18 @@ function ClubHeader() {
           </p>
         )}
       </div>
-      {hasTools && (
-        <div className="flex items-center gap-1">
-          <InviteButton />
-          <IconButton label="Editar clube" {...editor.button}>
-            <Pencil size={18} />
-          </IconButton>
-          {editor.show(<ClubDialog club={club} onClose={editor.close} />)}
-        </div>
-      )}
+      <div className="flex items-center gap-1 empty:hidden">
+        {club.isOpen && !club.isRemoved && <ShareButton path={`/clube/${club._id}`} text={club.name} />}
+        {hasTools && (
+          <>
+            <InviteButton />
+            <IconButton label="Editar clube" {...editor.button}>
+              <Pencil size={18} />
+            </IconButton>
+            {editor.show(<ClubDialog club={club} onClose={editor.close} />)}
+          </>
+        )}
+      </div>
       {hasTools && club.memberCount === 1 && <FirstInvitation />}
     </div>
   );

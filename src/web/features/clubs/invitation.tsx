@@ -1,10 +1,8 @@
-import { Copy, UserPlus } from "lucide-react";
-import { useSite } from "~/web/core/site";
-import { Button, buttonClass } from "~/web/ui/button";
+import { UserPlus } from "lucide-react";
+import { Button } from "~/web/ui/button";
 import { Dialog } from "~/web/ui/dialog";
-import { TextField } from "~/web/ui/fields";
 import { useOpener } from "~/web/ui/opener";
-import { toast } from "~/web/ui/toast";
+import { ShareLink } from "~/web/ui/share/share-link";
 import { useClub } from "./club-context";
 import { api } from "./queries";
 import { useAction } from "./use-action";
@@ -58,33 +56,6 @@ function InvitationDialog({ onClose }: { onClose: () => void }) {
 }
 
 function InvitationLink({ code }: { code: string }) {
-  const url = `${useSite().publicUrl}/convite/${code}`;
-  const message = encodeURIComponent(`Vem ler comigo? “${useClub().club.name}”: ${url}`);
-  async function copy() {
-    try {
-      await navigator.clipboard.writeText(url);
-      toast.success("Link copiado.");
-    } catch {
-      toast.error("Não foi possível copiar. Selecione o link e copie.");
-    }
-  }
-  return (
-    <div className="flex flex-wrap gap-2 *:grow">
-      <TextField
-        label="Link do convite"
-        hideLabel
-        readOnly
-        value={url}
-        className="grow-50! basis-80"
-        onFocus={(event) => event.target.select()}
-      />
-      <a href={`https://wa.me/?text=${message}`} target="_blank" rel="noreferrer" className={buttonClass()}>
-        WhatsApp
-      </a>
-      <Button variant="secondary" onClick={copy}>
-        <Copy size={16} />
-        Copiar link
-      </Button>
-    </div>
-  );
+  const text = `Vem ler comigo? “${useClub().club.name}”`;
+  return <ShareLink label="Link do convite" path={`/convite/${code}`} text={text} />;
 }

@@ -50,8 +50,9 @@ export default function FinishDialog({ item, onClose }: { item: LibraryItem; onC
       draft.discard();
       onClose();
       const done = `Você terminou “${item.title}”.`;
-      if (review) toast.success(`${done} Sua review foi publicada.`, "Mais um lido!");
-      else toast.undoable(done, () => reopen(item, entryId), "Mais um lido!");
+      const card = { to: `/cartao/livro/${item._id}`, label: "Ver cartão" };
+      if (review) toast.linked(`${done} Sua review foi publicada.`, card.to, "Mais um lido!", card.label);
+      else toast.undoable(done, () => reopen(item, entryId), "Mais um lido!", card);
       announce(news);
     },
   });

@@ -7,6 +7,7 @@ import { formatReadingDate } from "~/contracts/library/reading-dates";
 import type { LibraryItem, Reading } from "~/contracts/library/shapes";
 import { Button } from "~/web/ui/button";
 import { useOpener } from "~/web/ui/opener";
+import { StoryLink } from "~/web/ui/share/story-link";
 import { Stars } from "~/web/ui/stars";
 import { Forecast } from "./diary/forecast";
 import { FinishDialog, ProgressButton } from "./progress-button";
@@ -49,6 +50,7 @@ export default function OwnReading({ item }: { item: LibraryItem }) {
         <Link to={`/diario?livro=${id}`} className="link py-3 text-sm">
           Ver diário
         </Link>
+        {status === "read" && <StoryLink to={`/cartao/livro/${id}`} className="-mr-2 px-2" />}
         {status === "reading" && (
           <Button variant="ghost" size="sm" className="-mr-2 px-2" {...finishing.button}>
             <Check size={16} />

@@ -8,6 +8,7 @@ import { ButtonLink } from "~/web/ui/button";
 import { lazyPart } from "~/web/ui/lazy-part";
 import { Pagination } from "~/web/ui/pagination";
 import { PersonLink } from "~/web/ui/person-link";
+import { ShareButton } from "~/web/ui/share/share-button";
 import { SpoilerText } from "~/web/ui/spoiler-text";
 import { EmptyState, Skeleton } from "~/web/ui/states";
 import { ListBadge } from "./list-grid";
@@ -39,6 +40,7 @@ export function ListView({ data, report }: { data: ListPage; report: ReactNode }
           <span className="text-muted">{countOf(list.bookCount, "livro")}</span>
           <ListBadge list={list} />
           <div className="flex flex-wrap gap-1 sm:ml-auto">
+            {list.isPublic && !list.isRemoved && <ShareButton path={`/lista/${list._id}`} text={list.title} />}
             {isOwn ? <OwnerTools list={list} isOrganizing={isOrganizing} onOrganize={setOrganizing} /> : report}
           </div>
         </div>

@@ -1,13 +1,15 @@
-import { CalendarDays, ChartColumn, ListOrdered, Lock, Mail, Pencil, Settings } from "lucide-react";
+import { CalendarDays, ChartColumn, ListOrdered, Lock, Mail, Pencil, Rss, Settings } from "lucide-react";
 import type { ReactNode } from "react";
 import { Link } from "react-router";
 import { isPremium } from "~/contracts/accounts/limits";
 import type { Profile } from "~/contracts/profiles/shapes";
-import { useDates } from "~/web/core/site";
+import { atomPath } from "~/contracts/sharing/limits";
+import { useDates, useSite } from "~/web/core/site";
 import { Avatar } from "~/web/ui/avatar";
 import { Badge, PremiumBadge } from "~/web/ui/badge";
 import { ButtonLink } from "~/web/ui/button";
 import { EmailAddress } from "~/web/ui/email-address";
+import { ShareButton } from "~/web/ui/share/share-button";
 
 /** `children` are the controls for following, blocking and reporting. */
 export function ProfileHeader({
@@ -24,6 +26,13 @@ export function ProfileHeader({
   return (
     <div className="relative -mt-22 min-w-0 sm:-mt-24 [&>.avatar]:ring-4 [&>.avatar]:ring-paper">
       <Avatar person={user} size="xl" />
+      <ShareButton
+        path={`/perfil/${user._id}`}
+        alias={user.handle && `/@${user.handle}`}
+        text={`As leituras de ${user.name}`}
+        iconLabel="Compartilhar perfil"
+        className="absolute top-0 right-0 bg-surface text-ink hover:bg-sunken"
+      />
       <h1 className="page-title mt-4 sm:text-3xl">{user.name}</h1>
       {user.handle && (
         <Link
@@ -45,7 +54,8 @@ export function ProfileHeader({
       <div className="mt-3 mb-2 space-y-1 text-muted text-sm *:flex *:items-center *:gap-2">
         <p>
           <CalendarDays size={16} />
-          {`Membro desde ${date(user.createdAt)}`}
+          <span>{`Membro desde ${date(user.createdAt)}`}</span>
+          {!user.membersOnly && !user.isSuspended && <AtomLink user={user} />}
         </p>
         {/* It arrives after the page is drawn. On a phone it goes beside the photo, where it pushes nothing down. */}
         {user.email && (
@@ -58,6 +68,19 @@ export function ProfileHeader({
       {children}
       {isOwn && <OwnLinks userId={user._id} />}
     </div>
+  );
+}
+
+function AtomLink({ user }: { user: Profile["user"] }) {
+  const feed = { href: useSite().publicUrl + atomPath(user._id), type: "application/atom+xml" };
+  return (
+    <>
+      <link rel="alternate" title={`Leituras de ${user.name}`} {...feed} />
+      <a {...feed} className="-my-3 ml-2 flex items-center gap-1 py-3 hover:underline">
+        <Rss size={14} />
+        Atom
+      </a>
+    </>
   );
 }
 

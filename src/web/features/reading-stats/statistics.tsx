@@ -3,9 +3,11 @@ import { countOf } from "~/common/numbers";
 import type { ReadingStats } from "~/contracts/reading-stats/shapes";
 import { useAddress } from "~/web/core/address";
 import { useDates } from "~/web/core/site";
+import { StoryLink } from "~/web/ui/share/story-link";
 import { QueryView, Skeleton } from "~/web/ui/states";
 import { Bars, ChartPanel, MonthColumns } from "./charts";
 import { GoalPanel } from "./goal-panel";
+import { monthName } from "./months";
 import { NothingRead, undatedNote } from "./nothing-read";
 import { statsQuery } from "./queries";
 import { Totals } from "./totals";
@@ -43,10 +45,25 @@ function Summary({ stats }: { stats: ReadingStats }) {
   return (
     <div className="panel flex flex-col justify-center gap-3 px-3 py-5">
       <Totals stats={stats} />
+      {stats.year !== null && <CardLinks year={stats.year} months={stats.months} />}
       {stats.booksWithoutPages > 0 && (
         <p className="text-center text-muted text-sm">
           {`${countOf(stats.booksWithoutPages, "livro está", "livros estão")} sem o número de páginas.`}
         </p>
+      )}
+    </div>
+  );
+}
+
+function CardLinks({ year, months }: { year: number; months: number[] }) {
+  const latest = months.findLastIndex((count) => count > 0);
+  return (
+    <div className="-mb-2 flex flex-wrap justify-center *:px-2">
+      <StoryLink to={`/cartao/ano/${year}`}>Cartão do ano</StoryLink>
+      {latest >= 0 && (
+        <StoryLink
+          to={`/cartao/mes/${year}-${String(latest + 1).padStart(2, "0")}`}
+        >{`Cartão de ${monthName(latest)}`}</StoryLink>
       )}
     </div>
   );

@@ -1,4 +1,5 @@
 import { useQuery } from "@tanstack/react-query";
+import type { ReactNode } from "react";
 import { Link, useNavigate } from "react-router";
 import { countOf, formatNumber } from "~/common/numbers";
 import type { ReadBook, YearInReview as Review } from "~/contracts/reading-stats/shapes";
@@ -9,12 +10,11 @@ import { QueryView, Skeleton } from "~/web/ui/states";
 import { monthName } from "./months";
 import { NothingRead } from "./nothing-read";
 import { amountOf } from "./pace";
-import { Poster } from "./poster";
 import { yearInReviewQuery } from "./queries";
 import { Totals } from "./totals";
 import { YearSelect } from "./year-select";
 
-export function YearInReview({ year }: { year: string }) {
+export function YearInReview({ year, card }: { year: string; card: ReactNode }) {
   const navigate = useNavigate();
   const query = useQuery(yearInReviewQuery(year));
   if (errorStatus(query.error) === 403) return <EarlyAccess error={query.error} />;
@@ -22,19 +22,19 @@ export function YearInReview({ year }: { year: string }) {
     <>
       <YearSelect value={year} years={query.data?.years} onChange={(next) => navigate(`/retrospectiva/${next}`)} />
       <QueryView query={query} errorText="Erro ao carregar a retrospectiva." skeleton={<Skeleton className="h-112" />}>
-        {(review) => (review.books > 0 ? <Story review={review} /> : <NothingRead stats={review} />)}
+        {(review) => (review.books > 0 ? <Story review={review} card={card} /> : <NothingRead stats={review} />)}
       </QueryView>
     </>
   );
 }
 
-function Story({ review }: { review: Review }) {
+function Story({ review, card }: { review: Review; card: ReactNode }) {
   const { shelf, first, longest, year } = review;
   const favourite = shelf[0]?.rating ? shelf[0] : null;
   return (
     <div className="space-y-12">
       <div className="grid items-start gap-8 md:grid-cols-[minmax(0,24rem)_minmax(0,1fr)] md:gap-12">
-        <Poster review={review} />
+        {card}
         <div className="space-y-8">
           <Totals stats={review} />
           <p className="reading text-lg">{narrate(review)}</p>

@@ -9,6 +9,7 @@ import { Avatar } from "~/web/ui/avatar";
 import { Badge, PremiumBadge } from "~/web/ui/badge";
 import { lazyPart } from "~/web/ui/lazy-part";
 import { LikeButton } from "~/web/ui/like-button";
+import { ShareButton } from "~/web/ui/share/share-button";
 import { SpoilerText } from "~/web/ui/spoiler-text";
 import { Stars } from "~/web/ui/stars";
 import { api } from "./queries";
@@ -85,6 +86,7 @@ export function ReviewCard({ review, viewerId, Report, startsWithComments = fals
           {showsComments ? "Ocultar comentários" : "Ver comentários"}
           {commentCount > 0 && <span aria-hidden="true">{`(${formatNumber(commentCount)})`}</span>}
         </button>
+        <ShareButton path={`/review/${_id}`} text={`Review de ${user.name}`} iconLabel="Compartilhar review" />
         {isOwn && <OwnReviewTools review={review} />}
       </footer>
       {showsComments && <Comments reviewId={_id} Report={Report} />}

@@ -62,7 +62,7 @@ export function ProfileView({ query, as }: { query: UseQueryResult<Profile>; as?
         <PageHead
           title={user.name}
           description={user.bio ?? `As leituras e reviews de ${user.name} no ${site.name}.`}
-          image={user.avatarUrl}
+          preview={`/perfil/${user._id}`}
           path={`/perfil/${user._id}`}
           type="profile"
           noIndex={user.membersOnly}

@@ -15,6 +15,7 @@ import { DeadEnd } from "~/web/ui/dead-end";
 import { lazyPart } from "~/web/ui/lazy-part";
 import { Page } from "~/web/ui/page";
 import { PageHead } from "~/web/ui/page-head";
+import { ShareButton } from "~/web/ui/share/share-button";
 import { SignInButton } from "~/web/ui/sign-in-button";
 import { QueryView, Skeleton } from "~/web/ui/states";
 import { useVisitorsAnswerClass } from "~/web/ui/visitors-answer";
@@ -45,7 +46,7 @@ export default function ClubPage() {
       <PageHead
         title={club?.name ?? "Clube"}
         description={club && (withoutSpoilers(club.description) || clubFacts(club))}
-        image={club?.currentRead?.book?.cover}
+        preview={club && `/clube/${club._id}`}
         noIndex={!club?.isOpen}
       />
       <QueryView query={query} errorText="Erro ao carregar o clube.">
@@ -59,6 +60,7 @@ function FromOutside({ club }: { club: Club }) {
   return (
     <>
       <ClubDoor club={club} join={() => api("PUT /clubs/:id/membership", { params: { id: club._id } })}>
+        <ShareButton path={`/clube/${club._id}`} text={club.name} />
         <ReportButton targetType="club" targetId={club._id} />
       </ClubDoor>
       <PastReads club={club} />

@@ -33,7 +33,7 @@ export default function InvitationPage() {
       <PageHead
         title={club ? `Convite: ${club.name}` : "Convite"}
         description={`Venha ler ${book ? `“${book.title}” ` : ""}com a gente, sem spoilers.`}
-        image={book?.cover}
+        preview={club && `/convite/${inviteCode}`}
         noIndex
       />
       {club && <p className="mb-4 text-center font-serif text-lg">Você recebeu um convite para ler junto.</p>}

@@ -42,13 +42,13 @@ export default function ListPage() {
     );
   }
 
-  const { list, books } = query.data ?? {};
+  const list = query.data?.list;
   return (
     <Page className={untilOwnAnswer} title={list ? undefined : "Lista"}>
       <PageHead
         title={list?.title ?? "Lista"}
         description={list && (withoutSpoilers(list.description) || `Uma lista de livros de ${list.user.name}.`)}
-        image={books?.[0]?.cover}
+        preview={list && `/lista/${list._id}`}
         noIndex={!list?.isPublic}
       />
       <QueryView query={query} errorText="Erro ao carregar a lista." skeleton={<BookCardSkeletons count={5} />}>

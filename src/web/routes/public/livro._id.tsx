@@ -23,6 +23,7 @@ import { DeadEnd, MissingOrForMembers } from "~/web/ui/dead-end";
 import { lazyPart, readerPart } from "~/web/ui/lazy-part";
 import { Page } from "~/web/ui/page";
 import { PageHead } from "~/web/ui/page-head";
+import { ShareButton } from "~/web/ui/share/share-button";
 
 const ReaderTools = readerPart(
   () => import("../parts/book-reader-tools"),
@@ -83,6 +84,7 @@ export default function BookPage() {
             <MarkButtons bookId={id} item={entry} />
             <BuyButtons book={book} editionId={entry?.editionId} />
             {entry && (entry.status !== "to-read" || entry.rating) && <OwnReading item={entry} />}
+            <ShareButton path={`/livro/${id}`} text={book.title} className="mb-0 flex w-full" />
             <ReaderTools book={book} />
           </>
         }

@@ -39,7 +39,7 @@ export default function ReviewPage() {
       <PageHead
         title={user && book ? `Review de ${user.name} sobre ${book.title}` : "Review"}
         description={text && withoutSpoilers(text)}
-        image={book?.cover}
+        preview={query.data && `/review/${query.data._id}`}
         type="article"
       />
       <QueryView query={query} errorText="Erro ao carregar reviews.">

@@ -31,8 +31,8 @@ export function FinishedStory(facts: Signature & { book: Covered; rating: number
   );
 }
 
-export function QuoteStory(facts: Signature & { book: Covered; text: string; page: string | null }) {
-  const { book, text, page, colours } = facts;
+export function QuoteStory(facts: Signature & { book: Covered; text: string; source: string | null }) {
+  const { book, text, source, colours } = facts;
   const tallest = 840;
   const verses = text.split("\n").length;
   const fontSize = Math.min(
@@ -75,6 +75,7 @@ export function QuoteStory(facts: Signature & { book: Covered; text: string; pag
                 fontSize,
                 lineHeight: 1.36,
                 whiteSpace: "pre-line",
+                textWrap: text.length < 140 ? "balance" : "wrap",
                 color: PAPER.ink,
               }}
             >
@@ -83,11 +84,11 @@ export function QuoteStory(facts: Signature & { book: Covered; text: string; pag
           </div>
         </div>
         <div style={{ ...ROW, gap: 44, textAlign: "left" }}>
-          <Cover book={book} width={160} style={{ transform: "rotate(-4deg)" }} />
+          <Cover book={book} width={text.length < 140 ? 220 : 160} style={{ transform: "rotate(-4deg)" }} />
           <div style={{ ...COLUMN, gap: 8, maxWidth: 600 }}>
             <div style={{ ...SERIF, ...lines(2), fontSize: 48, lineHeight: 1.15 }}>{book.title}</div>
             <div style={{ ...lines(1), fontSize: 34, color: colours.accent }}>{book.authors.join(", ")}</div>
-            {page && <div style={{ fontSize: 28, color: colours.accent }}>{`página ${page}`}</div>}
+            {source && <div style={{ fontSize: 28, color: colours.accent }}>{source}</div>}
           </div>
         </div>
       </div>

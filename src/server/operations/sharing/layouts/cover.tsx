@@ -13,29 +13,35 @@ const SHADOW_STEPS = [1, 2, 3, 4, 5, 6, 7, 8, 9, 10, 11, 12];
 
 export function Cover({ book, width, style }: { book: Covered; width: number; style?: CSSProperties }) {
   const height = Math.round(width * 1.5);
-  const step = width / 170;
   return (
     <div style={{ display: "flex", position: "relative", flexShrink: 0, width, height, ...style }}>
-      {SHADOW_STEPS.map((count) => (
-        <div
-          key={count}
-          style={{
-            position: "absolute",
-            inset: `${(9 - count) * step}px ${(3 - count) * step}px ${(-2 - count) * step}px`,
-            borderRadius: (count + 2) * step,
-            backgroundColor: `rgba(0, 0, 0, ${0.066 - count * 0.005})`,
-          }}
+      <Shadow width={width} />
+      {book.cover ? (
+        <img alt="" src={book.cover} width={width} height={height} style={WHOLE} />
+      ) : (
+        <Generated book={book} width={width} />
+      )}
+      <div style={{ ...WHOLE, backgroundImage: BINDING }} />
+    </div>
+  );
+}
+
+function Shadow({ width }: { width: number }) {
+  const style = { position: "absolute", top: 0, left: -width / 10 } as const;
+  return (
+    <svg aria-hidden="true" viewBox="-20 0 240 320" width={width * 1.2} height={width * 1.6} style={style}>
+      {SHADOW_STEPS.map((step) => (
+        <rect
+          key={step}
+          x={3 - step}
+          y={10 - step}
+          width={194 + 2 * step}
+          height={293 + 2 * step}
+          rx={step}
+          fillOpacity={0.066 - step * 0.005}
         />
       ))}
-      <div style={{ ...WHOLE, display: "flex", overflow: "hidden", borderRadius: width / 50 }}>
-        {book.cover ? (
-          <img alt="" src={book.cover} width={width} height={height} />
-        ) : (
-          <Generated book={book} width={width} />
-        )}
-        <div style={{ ...WHOLE, backgroundImage: BINDING }} />
-      </div>
-    </div>
+    </svg>
   );
 }
 
@@ -50,6 +56,7 @@ function Generated({ book, width }: { book: Covered; width: number }) {
         viewBox={`0 0 ${COVER.width} ${COVER.height}`}
         width={width}
         height={COVER.height * scale}
+        style={WHOLE}
       >
         {shapes.map((shape) => (
           <path key={shape.d} {...shape} />

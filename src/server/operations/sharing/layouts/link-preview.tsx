@@ -27,9 +27,9 @@ const FANS = [
     [230, 75, 7],
   ],
   [
-    [250, 0, 0],
-    [205, -100, -9],
-    [205, 100, 9],
+    [236, 0, 0],
+    [195, -92, -8],
+    [195, 92, 8],
   ],
 ] as const;
 
@@ -51,7 +51,7 @@ export function LinkPreview(facts: PreviewFacts & { siteName: string; colours: C
   const { kicker, title, byline, rating, figures, passage, isQuoted, colours } = facts;
   const titleSize = isQuoted
     ? sizeToFill(title, 45_000, 32, 46)
-    : sizeToFill(title, passage ? 75_000 : 125_000, 40, 80);
+    : sizeToFill(title, passage ? 75_000 : 125_000, 40, passage ? 66 : 80);
   return (
     <div style={{ ...PREVIEW_SIZE, ...SANS, display: "flex", backgroundColor: PAPER.ground, color: PAPER.ink }}>
       <Panel {...facts} />

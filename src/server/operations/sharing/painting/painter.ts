@@ -18,6 +18,7 @@ export interface Canvas {
 export class Painter {
   private readonly process = fork(join(import.meta.dirname, "painter-process.js"), {
     execArgv: ["--max-semi-space-size=4", "--max-old-space-size=256"],
+    env: { MALLOC_ARENA_MAX: "1" },
     serialization: "advanced",
     stdio: ["ignore", "ignore", "inherit", "ipc"],
   });

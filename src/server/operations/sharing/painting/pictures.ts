@@ -71,7 +71,9 @@ async function paint(site: Site, picture: Picture): Promise<Buffer> {
   const images = await readImages(site.db, imagesIn(layout));
   if (studio.isClosed) throw busy();
   if (!studio.painter || studio.painter.isStopped) studio.painter = new Painter();
-  const jpeg = await studio.painter.paint(layout, images, picture.canvas);
+  const jpeg = await studio.painter.paint(layout, images, picture.canvas).catch((error: unknown) => {
+    throw studio.isClosed ? busy() : error;
+  });
   studio.kept.set(picture.key, jpeg);
   return jpeg;
 }

@@ -7,6 +7,7 @@ import { isReadingDate } from "~/contracts/library/reading-dates";
 import { useAddress } from "~/web/core/address";
 import { useDates } from "~/web/core/site";
 import { IconButton } from "~/web/ui/button";
+import { StoryLink } from "~/web/ui/share/story-link";
 import { ErrorState } from "~/web/ui/states";
 import { amountRead, dayName, monthName, weekdayInitial } from "./day-names";
 import { calendarQuery, DIARY_FAILED } from "./queries";
@@ -65,6 +66,9 @@ export function Calendar() {
         {dates.filter((date) => date.slice(0, 7) <= month).map(cell)}
       </div>
       <p className="mt-3 min-h-5 text-center text-muted text-sm">{query.data && totals.filter(Boolean).join(" · ")}</p>
+      <StoryLink to={`/cartao/mes/${month}`} className={clsx("flex w-full", days.length === 0 && "invisible")}>
+        Criar cartão do mês
+      </StoryLink>
       {query.isError && <ErrorState message={DIARY_FAILED} onRetry={query.refetch} />}
     </section>
   );
