@@ -9,6 +9,7 @@ sharp.concurrency(1);
 let fonts = [];
 
 process.on("disconnect", () => process.exit());
+process.on("unhandledRejection", (error) => process.send({ error }));
 process.on("message", async ({ layout, size, maxBytes, newFonts, images }) => {
   // satori parses the fonts once for each array that it meets.
   if (newFonts.length > 0) fonts = [...fonts, ...newFonts];
@@ -29,12 +30,12 @@ async function embedImages({ type, props }, images) {
 /** Characters that no font has are left out, which looks better than a row of empty boxes. */
 async function typeset(layout, size) {
   const missing = new Set();
-  function loadAdditionalAsset(_script, text) {
-    for (const character of text) missing.add(character);
+  async function loadAdditionalAsset(_script, text) {
+    // It names whole words, whose other letters are still wanted.
+    for (const character of text.replace(/[\n -ÿ]/g, "")) missing.add(character);
     return [];
   }
   const svg = await satori(layout, { ...size, fonts, loadAdditionalAsset });
-  for (const blank of " \n") missing.delete(blank);
   return missing.size > 0 ? satori(without(missing, layout), { ...size, fonts }) : svg;
 }
 

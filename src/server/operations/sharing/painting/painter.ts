@@ -38,9 +38,10 @@ export class Painter {
   async paint(layout: PlainNode, images: Map<string, Buffer>, canvas: Canvas): Promise<Buffer> {
     this.stopAfter(TIME_LIMIT);
     this.process.send({ layout, images, newFonts: await this.fontsStillNeeded(layout), ...canvas });
-    const [{ jpeg, memory }] = await once(this.process, "message", { signal: this.end.signal });
-    if (memory > MEMORY_LIMIT) this.stop();
+    const [{ jpeg, memory, error }] = await once(this.process, "message", { signal: this.end.signal });
+    if (error || memory > MEMORY_LIMIT) this.stop();
     else this.stopAfter(IDLE_LIMIT);
+    if (error) throw error;
     return jpeg;
   }
 
