@@ -1,4 +1,5 @@
 import { z } from "zod";
+import { bookCard } from "../books/shapes";
 import { defineCalls } from "../call";
 import { idInput, idParams, optionalChoice, pageFields, paging, text } from "../fields";
 import { MAX_QUERY_LENGTH } from "../search/limits";
@@ -97,6 +98,18 @@ export const curationCalls = defineCalls({
     body: inBulk.extend({ decision: z.enum(["approve", "reject", "withdraw", "restore"], "Escolha uma decisão.") }),
     response: decided,
   },
+  "GET /curation/gaps": {
+    summary: "What the 500 most held books lack, and those books, most held first",
+    access: "librarian",
+    cached: true,
+    query: z.object({ ...paging(8, 50), lacking: optionalChoice(BOOK_GAPS) }),
+    response: z.object({
+      examined: z.number(),
+      gaps: z.array(z.object({ gap: z.enum(BOOK_GAPS), books: z.number() })),
+      items: z.array(z.object({ book: bookCard, holders: z.number(), lacks: z.array(z.enum(BOOK_GAPS)) })),
+      ...pageFields,
+    }),
+  },
   "GET /curation/covers": {
     summary: "Suggested covers, oldest first",
     access: "librarian",
@@ -139,7 +152,7 @@ export const curationCalls = defineCalls({
     response: z.object({ home: z.array(category), matching: z.array(category) }),
   },
   "PUT /curation/categories/home": {
-    summary: "Choose and order the home's categories. With none, the home shows the largest",
+    summary: "Choose and order the home's categories. With none, the site chooses",
     access: "admin",
     body: z.object({
       ids: z

@@ -28,3 +28,6 @@ export const BOOK_DECISIONS = {
   restore: { from: "rejected", to: "listed" },
 } as const;
 export type BookDecision = keyof typeof BOOK_DECISIONS;
+
+export const BOOK_GAPS = ["cover", "description", "category", "pages", "isbn", "author"] as const;
+export type BookGap = (typeof BOOK_GAPS)[number];

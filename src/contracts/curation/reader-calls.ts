@@ -70,6 +70,20 @@ export const contributionCalls = defineCalls({
       ids: z.array(idInput, "Informe os livros.").max(100, "Escolha no máximo 100 livros.").optional(),
     }),
   },
+  "PUT /books/:id/my-cover": {
+    summary: "Show a photo of the reader's copy in her library. `suggest=1` also suggests it as the book's cover",
+    access: "user",
+    rateLimit: "upload",
+    params: idParams,
+    query: z.object({ suggest: optionalChoice(["1"]) }),
+    upload: coverUpload,
+    response: z.object({ cover: z.string().nullable() }),
+  },
+  "DELETE /books/:id/my-cover": {
+    summary: "Remove the photo of the reader's copy, and withdraw it if it waits as a suggestion",
+    access: "user",
+    params: idParams,
+  },
   "POST /books/:id/cover-suggestions": {
     summary: "Suggest a cover for a book. Nobody else sees it until it is approved",
     access: "user",

@@ -37,6 +37,7 @@ export const libraryItem = z.object({
   title: z.string(),
   author: z.string().nullable(),
   cover: z.string().nullable(),
+  hasOwnCover: z.boolean().describe("The cover is the reader's photo of her copy."),
   mediaType: z.literal("book"),
   status: z.enum(STATUSES),
   averageRating: z.number().nullable(),

@@ -32,14 +32,19 @@ export function BookCard({ book, heading: Heading = "h2", isEager, corner, child
       <Heading className="book-card-title">{title}</Heading>
       <VolumeMark book={book} />
       <p className="mt-0.5 truncate text-muted">{authors[0] ?? "Autor desconhecido"}</p>
-      <p role="img" aria-label={rating} title={rating} className="relative z-10 mt-1 flex w-fit items-center gap-1">
-        <span className={averageRating === null ? "star" : "star star-filled"} />
-        {averageRating === null ? "–" : <b className="font-semibold">{formatRating(averageRating)}</b>}
-        {ratingCount > 0 && <span className="text-muted">{`(${formatNumber(ratingCount)})`}</span>}
-      </p>
-      <Link to={`/livro/${id}`} aria-label={`Ver detalhes de ${title}`} className="book-card-link">
-        Ver detalhes
-      </Link>
+      {averageRating !== null && (
+        <p role="img" aria-label={rating} title={rating} className="relative z-10 mt-1 flex w-fit items-center gap-1">
+          <span className="star star-filled" />
+          <b className="font-semibold">{formatRating(averageRating)}</b>
+          <span className="text-muted">{`(${formatNumber(ratingCount)})`}</span>
+        </p>
+      )}
+      <div className="book-card-foot">
+        <Link to={`/livro/${id}`} aria-label={`Ver detalhes de ${title}`} className="book-card-link">
+          Ver detalhes
+        </Link>
+        {averageRating === null && <span role="img" aria-label={rating} title={rating} className="star z-10" />}
+      </div>
       {corner && <div className="absolute -top-2 -right-2 z-10">{corner}</div>}
       {children && <div className="relative z-10 mt-2">{children}</div>}
     </article>

@@ -34,9 +34,13 @@
   @apply absolute -top-1.5 -left-1.5 max-w-2/3 truncate rounded-full bg-ink px-2 py-0.5 font-semibold text-surface text-xs tabular-nums shadow-sm;
 }
 
+.book-card-foot {
+  @apply mt-auto flex items-center justify-between gap-1 pt-1.5;
+}
+
 /* The one link of a card covers all of it. */
 .book-card-link {
-  @apply mt-auto self-start pt-1.5 font-semibold text-accent outline-none hover:underline;
+  @apply font-semibold text-accent outline-none hover:underline;
   @apply after:absolute after:-inset-1 after:rounded-lg focus-visible:after:outline-2 focus-visible:after:outline-accent focus-visible:after:outline-solid;
 }
 

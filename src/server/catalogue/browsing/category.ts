@@ -32,6 +32,6 @@ export async function listCategory(site: Site, query: Query & { category: string
   };
 }
 
-export function categoryBookIds(site: Site, category: { id: number; book_count: number }, query: Query) {
+function categoryBookIds(site: Site, category: { id: number; book_count: number }, query: Query) {
   return SORTED[query.sort ?? "popular"](site.db, query, category.book_count, category.id);
 }

@@ -15,6 +15,8 @@ import { listEdits, revertEdit } from "./edits/history";
 import { forgetCombinedEntriesJob } from "./edits/record-merge";
 import { returnReadersTask } from "./edits/return-readers";
 import { findBooks } from "./find-books";
+import { listGaps } from "./gaps";
+import { removeOwnCover, setOwnCover } from "./own-covers";
 import { chooseHomeCategories, listCategories } from "./home-categories";
 import { mergeBook, mergeTask } from "./merge";
 import { eraseContributions, exportContributions } from "./personal-data";
@@ -37,6 +39,8 @@ export default {
       "GET /unmatched-books/count": async ({ viewer }) => ({ total: await countUnmatched(db, viewer.id) }),
       "POST /unmatched-books/:id/pick": ({ viewer, params, body }) => pickBook(site, viewer, params.id, body.bookId),
       "POST /unmatched-books/keep": ({ viewer, body }) => keepUnmatched(db, viewer.id, body.ids),
+      "PUT /books/:id/my-cover": ({ viewer, params, query, file }) => setOwnCover(db, viewer, params.id, query.suggest === "1", file),
+      "DELETE /books/:id/my-cover": async ({ viewer, params }) => { await removeOwnCover(db, viewer, params.id); },
       "POST /books/:id/cover-suggestions": ({ viewer, params, file }) => suggestCover(db, viewer, params.id, file),
     });
     implement(app, curationCalls, {
@@ -51,6 +55,7 @@ export default {
       "GET /curation/queue": ({ viewer, query }) => listQueue(site, viewer, query),
       "POST /curation/queue/approvals": ({ viewer, body }) => approveMostHeld(db, viewer, body.minHolders),
       "POST /curation/book-decisions": ({ viewer, body }) => decideBooks(db, viewer, body),
+      "GET /curation/gaps": ({ query }) => listGaps(site, query),
       "GET /curation/covers": ({ viewer, query }) => listSuggestions(site, viewer, query),
       "POST /curation/cover-decisions": ({ viewer, body }) => decideCovers(db, viewer, body),
       "GET /curation/corrections": ({ viewer, query }) => listCorrections(db, viewer, query),

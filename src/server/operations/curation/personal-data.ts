@@ -18,7 +18,9 @@ export async function exportContributions(db: Db, userId: number) {
     .where("user_id", "=", userId)
     .orderBy("id")
     .execute();
+  const photos = await db.selectFrom("own_covers").selectAll().where("user_id", "=", userId).orderBy("id").execute();
   return {
+    ownCovers: photos.map(({ book_id, image_hash }) => ({ bookId: String(book_id), cover: imageUrl(image_hash) })),
     addedBooks: books.map(({ id, title, authors, status, created_at }) => {
       return { bookId: String(id), title, authors: JSON.parse(authors), status, createdAt: isoTime(created_at) };
     }),
@@ -31,7 +33,8 @@ export async function exportContributions(db: Db, userId: number) {
 export async function eraseContributions(tx: Db, userId: number): Promise<void> {
   await lockCatalogue(tx);
   // The rows would go with the account anyway, but their pictures would stay behind.
-  const gone = await tx.deleteFrom("cover_suggestions").where("user_id", "=", userId).returning("image_hash").execute();
+  const take = (table: "cover_suggestions" | "own_covers") => tx.deleteFrom(table).where("user_id", "=", userId).returning("image_hash").execute();
+  const gone = [...(await take("cover_suggestions")), ...(await take("own_covers"))];
   await removeUnusedImages(tx, [...gone.map(({ image_hash }) => image_hash), ...(await dropMergedCovers(tx, userId))]);
   await eraseUnapprovedBooks(tx, userId);
 }

@@ -1,3 +1,5 @@
+import { imageUrl } from "~/server/platform/images/store";
+import { ownCover } from "./own-cover";
 import { sql } from "kysely";
 import type { LibraryItem, LibraryItemDetail } from "~/contracts/library/shapes";
 import { CARD_COLUMNS } from "~/server/catalogue/books/cards";
@@ -57,6 +59,7 @@ export function itemRows(db: Db) {
       "library_items.progress_unit",
       "library_items.edition_id",
       "library_items.format",
+      ownCover.as("own_cover"),
       heldPages.as("pages"),
       heldMinutes.as("minutes"),
       lastFinishedOn.as("last_finished_on"),
@@ -68,12 +71,14 @@ export const lastFinishedOn = sql<string | null>`(select max(finished_on) from r
 
 export function toItem(row: RowOf<typeof rowsAmong>): LibraryItem {
   const book = toHeldCard(row);
+  book.cover = imageUrl(row.own_cover) ?? book.cover;
   return {
     _id: String(row.id),
     bookId: book.id,
     title: book.title,
     author: book.authors[0] ?? null,
     cover: book.cover,
+    hasOwnCover: row.own_cover !== null,
     mediaType: "book",
     status: row.status,
     averageRating: book.averageRating,

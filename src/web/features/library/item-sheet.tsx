@@ -1,4 +1,4 @@
-import { NotebookPen, RotateCcw, Trash2 } from "lucide-react";
+import { Camera, NotebookPen, RotateCcw, Trash2 } from "lucide-react";
 import { useState } from "react";
 import { STATUS_LABELS, STATUSES, type Status } from "~/contracts/library/limits";
 import { loanText } from "~/contracts/library/loan";
@@ -6,6 +6,7 @@ import type { LibraryItem } from "~/contracts/library/shapes";
 import { Dialog } from "~/web/ui/dialog";
 import { EntryDialog, RemoveDialog } from "./item-buttons";
 import MarkButtons from "./mark-buttons";
+import { PhotoDialog } from "./own-cover/photo-button";
 import { ProgressButton } from "./progress-button";
 import { useChangeItem, useReread } from "./queries";
 import { StatusSeal } from "./status-seal";
@@ -15,7 +16,7 @@ const ACTION = "flex min-h-12 w-full items-center gap-3 rounded-xl px-3 font-med
 /** All that a reader can do with one of her books. */
 export function ItemSheet({ item, onClose }: { item: LibraryItem; onClose: () => void }) {
   const [change, reread] = [useChangeItem(), useReread()];
-  const [dialog, setDialog] = useState<"details" | "remove">();
+  const [dialog, setDialog] = useState<"details" | "photo" | "remove">();
 
   function choose(status: Status) {
     if (status !== item.status) change.mutate({ item, status });
@@ -64,11 +65,16 @@ export function ItemSheet({ item, onClose }: { item: LibraryItem; onClose: () =>
         <NotebookPen size={18} />
         Editar leitura
       </button>
+      <button type="button" className={ACTION} onClick={() => setDialog("photo")}>
+        <Camera size={18} />
+        Fotografar meu exemplar
+      </button>
       <button type="button" className={`${ACTION} text-danger`} onClick={() => setDialog("remove")}>
         <Trash2 size={18} />
         Remover da biblioteca
       </button>
       {dialog === "details" && <EntryDialog item={item} onClose={onClose} />}
+      {dialog === "photo" && <PhotoDialog item={item} onClose={onClose} />}
       {dialog === "remove" && <RemoveDialog item={item} onClose={onClose} />}
     </Dialog>
   );

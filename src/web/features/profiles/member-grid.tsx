@@ -49,7 +49,7 @@ function MemberCard({ member }: { member: MemberWithBooks }) {
           <Link
             to={`/perfil/${member._id}`}
             aria-describedby={nameId}
-            className="book-card-link pt-0 text-sm after:inset-0 after:rounded-2xl"
+            className="book-card-link mt-auto self-start text-sm after:inset-0 after:rounded-2xl"
           >
             Ver perfil
           </Link>

@@ -1,3 +1,4 @@
+import { BookGaps } from "~/web/features/dashboard/book-gaps";
 import { SiteProblems } from "~/web/features/dashboard/site-problems";
 import { SiteTotals } from "~/web/features/dashboard/site-totals";
 import { WaitingQueues } from "~/web/features/dashboard/waiting-queues";
@@ -9,6 +10,7 @@ export default function Dashboard() {
       <SiteProblems />
       <SiteTotals />
       <WaitingQueues />
+      <BookGaps />
     </PrivatePage>
   );
 }

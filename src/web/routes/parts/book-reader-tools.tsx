@@ -1,3 +1,4 @@
+import { PhotoButton } from "~/web/features/library/own-cover/photo-button";
 import type { Book } from "~/contracts/books/shapes";
 import { ReadTogetherButton } from "~/web/features/clubs/read-together-button";
 import { BookTools } from "~/web/features/curation/book-tools";
@@ -10,6 +11,7 @@ export default function BookReaderTools({ book }: { book: Book }) {
     <>
       <AddToListButton bookId={book.id} />
       <ReadTogetherButton book={book} />
+      <PhotoButton bookId={book.id} />
       <BookTools book={book} />
       <ReportButton targetType="book" targetId={book.id} />
     </>

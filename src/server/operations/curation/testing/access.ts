@@ -1,4 +1,5 @@
 import { ADMINS, OWNER, READERS } from "~/server/testing/access-table";
+import { withCover } from "./forms";
 
 export default async function rows({ owner }, site) {
   const bookId = await site.book({ title: "Iaiá Garcia" });
@@ -14,6 +15,9 @@ export default async function rows({ owner }, site) {
     ["POST /curation/queue/approvals", ADMINS, { body: { minHolders: 99 } }],
     ["GET /curation/corrections", ADMINS],
     ["POST /curation/correction-decisions", ADMINS, { body: { ids: ["1"], decision: "reject" } }],
+    ["GET /curation/gaps", ADMINS],
+    ["PUT /books/:id/my-cover", READERS, { id: bookId, body: await withCover("red") }],
+    ["DELETE /books/:id/my-cover", READERS, { id: bookId }],
     ["GET /curation/edits", ADMINS],
     ["POST /curation/edits/:id/revert", ADMINS, { id: 1 }],
   ];
