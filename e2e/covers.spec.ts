@@ -39,7 +39,15 @@ test("a reader photographs her copy, crops it by keyboard and sees it on her she
   await page.getByLabel("Escolher foto").setInputFiles(await photo());
   await button(page, "Girar").click();
   await expectAccessible(page, "photo-crop");
-  await button(page, "Cancelar").click();
+  await button(page, "Usar esta foto").click();
+  await button(page, "Fotografar meu exemplar").click();
+  const turned = await page.request.get((await ana.api("GET", "/library-items")).items[0].cover);
+  const reds = await sharp(await turned.body())
+    .extractChannel("red")
+    .raw()
+    .toBuffer();
+  const corners = [0, 599, -600, -1].map((at) => reds.at(at) > 220);
+  expect(corners).toEqual([true, true, false, false]);
   await button(page, "Remover foto").click();
   await expect(page.getByText("Sem capa")).toBeVisible();
 });

@@ -1,5 +1,5 @@
 import { diceFor, pick } from "./chance";
-import { COVER, LAYOUTS } from "./layouts";
+import { COVER, LAYOUTS, SERIES_LAYOUTS } from "./layouts";
 import { type Lettering, LINE_HEIGHT, letter } from "./lettering";
 import { PALETTES } from "./palettes";
 import { box } from "./paths";
@@ -28,17 +28,19 @@ export interface CoverDesign {
   author: Lettering;
 }
 
-/** The books of a series share palette, layout and motif, and differ in how the motif falls. */
+/** The books of a series share palette, layout and motif, and differ in how the motif and its colours fall. */
 export function designCover({ id, title, authors, series }: CoverSubject): CoverDesign {
-  const family = diceFor(series?.[0]?.name ?? id);
+  const seriesName = series?.[0]?.name;
+  const family = diceFor(seriesName ?? id);
   // Books added together are often shown together, so those outside a series rotate through the palettes.
   const inRotation = (count: number) => (Number(id) * 7) % count;
-  const [ground, ink, ...colours] = pick(series?.[0] ? family : inRotation, PALETTES);
-  const { motifs, field, paper, rules, words, isCentred } = pick(family, LAYOUTS);
+  const [ground, ink, ...colours] = pick(seriesName ? family : inRotation, PALETTES);
+  const { motifs, field, paper, rules, words, isCentred } = pick(family, seriesName ? SERIES_LAYOUTS : LAYOUTS);
+  const shift = seriesName ? inRotation(colours.length) || 0 : 0;
 
   const shapes: CoverDesign["shapes"] = [{ d: box(0, 0, COVER.width, COVER.height), fill: ground }];
   for (const [colour, d] of pick(family, motifs)(diceFor(`book ${id}`), ...field)) {
-    const [last, fill] = [shapes.at(-1), colours[colour] ?? ink];
+    const [last, fill] = [shapes.at(-1), colours[(colour + shift) % colours.length] ?? ink];
     if (last?.fill === fill) last.d += d;
     else shapes.push({ d, fill });
   }

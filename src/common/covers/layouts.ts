@@ -22,7 +22,8 @@ const ANY: Choices<Motif> = [...SCENES, ...PATTERNS];
 const frame = (x: number, y: number, width: number, height: number) =>
   box(x, y, width, height) + box(x + 1, y + 1, width - 2, height - 2);
 
-export const LAYOUTS: Choices<Layout> = [
+/** These show enough of the picture to tell volumes apart. */
+export const SERIES_LAYOUTS: Choices<Layout> = [
   { motifs: ANY, field: [150, 150], paper: box(0, 0, 200, 150), words: [22, 18, 162, 120], isCentred: false },
   { motifs: SCENES, field: [150, 150], paper: box(0, 0, 200, 150), words: [20, 16, 164, 126], isCentred: true },
   { motifs: ANY, field: [0, 150], paper: box(0, 150, 200, 150), words: [22, 164, 162, 120], isCentred: false },
@@ -58,7 +59,6 @@ export const LAYOUTS: Choices<Layout> = [
     words: [20, 16, 164, 118],
     isCentred: true,
   },
-  { motifs: PATTERNS, field: [0, 300], paper: box(0, 0, 150, 300), words: [20, 26, 122, 200], isCentred: false },
   { motifs: PATTERNS, field: [200, 100], paper: box(0, 0, 200, 200), words: [22, 22, 162, 164], isCentred: false },
   {
     motifs: ANY,
@@ -68,4 +68,9 @@ export const LAYOUTS: Choices<Layout> = [
     words: [25, 21, 154, 116],
     isCentred: true,
   },
+];
+
+export const LAYOUTS: Choices<Layout> = [
+  ...SERIES_LAYOUTS,
+  { motifs: PATTERNS, field: [0, 300], paper: box(0, 0, 150, 300), words: [20, 26, 122, 200], isCentred: false },
 ];

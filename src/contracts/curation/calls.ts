@@ -3,7 +3,7 @@ import { bookCard } from "../books/shapes";
 import { defineCalls } from "../call";
 import { idInput, idParams, optionalChoice, pageFields, paging, text } from "../fields";
 import { MAX_QUERY_LENGTH } from "../search/limits";
-import { HOME_CATEGORIES_MAX, REASON_MAX } from "./limits";
+import { BOOK_GAPS, HOME_CATEGORIES_MAX, REASON_MAX } from "./limits";
 import { coverUpload } from "./reader-calls";
 import {
   bookEdit,

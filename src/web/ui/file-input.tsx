@@ -17,12 +17,21 @@ interface ImageButtonProps {
 
 /** A button that opens the picker for a picture. */
 export function ImageButton({ noteId, onPick, usesCamera, children }: ImageButtonProps) {
-  const className = clsx("relative cursor-pointer outline-accent outline-offset-2 has-focus-visible:outline-2", usesCamera && "not-any-pointer-coarse:hidden");
+  const className = clsx(
+    "relative cursor-pointer outline-accent outline-offset-2 has-focus-visible:outline-2",
+    usesCamera && "not-any-pointer-coarse:hidden",
+  );
   return (
     // biome-ignore lint/a11y/noLabelWithoutControl: FileInput is its control
     <label className={buttonClass({ variant: "secondary", size: "sm", className })}>
       {children}
-      <FileInput accept={usesCamera ? "image/*" : IMAGE_TYPES.join()} capture={usesCamera && "environment"} aria-describedby={noteId} className="sr-only" onPick={onPick} />
+      <FileInput
+        accept={usesCamera ? "image/*" : IMAGE_TYPES.join()}
+        capture={usesCamera && "environment"}
+        aria-describedby={noteId}
+        className="sr-only"
+        onPick={onPick}
+      />
     </label>
   );
 }

@@ -32,7 +32,10 @@ export async function chooseShelves(db: Db, categories: HomeCategory[], wereChos
   for (const { category, books: near } of shelves) {
     const isShort = category.book_count > NEAR && near.filter((book) => book.isPortuguese).length < BOOKS_PER_SHELF;
     const books = isShort ? await mostPopular(db, category.id, FAR) : near;
-    const ids = books.sort((a, b) => lateness(a) - lateness(b)).slice(0, BOOKS_PER_SHELF).map(({ id }) => id);
+    const ids = books
+      .sort((a, b) => lateness(a) - lateness(b))
+      .slice(0, BOOKS_PER_SHELF)
+      .map(({ id }) => id);
     for (const id of ids) shown.add(id);
     chosen.set(category.id, ids);
   }

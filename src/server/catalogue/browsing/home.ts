@@ -4,8 +4,8 @@ import { listedCards } from "~/server/catalogue/books/cards";
 import { currentRevision } from "~/server/catalogue/books/revision";
 import { forAMinute, whileUnchanged } from "~/server/platform/cache";
 import { type Db, isoTime } from "~/server/platform/db/database";
-import type { Site } from "~/server/platform/site";
 import { inOrderOf } from "~/server/platform/db/id-lists";
+import type { Site } from "~/server/platform/site";
 import { BOOKS_PER_SHELF, chooseShelves } from "./home-shelves";
 
 const COMPETING_CATEGORIES = 40;

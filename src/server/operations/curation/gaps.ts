@@ -3,6 +3,7 @@ import { listedCards } from "~/server/catalogue/books/cards";
 import { loadBooks, type StoredBook } from "~/server/catalogue/books/stored-books";
 import { isListed } from "~/server/catalogue/books/visibility";
 import { forAMinute } from "~/server/platform/cache";
+import { pageOfIds } from "~/server/platform/db/id-lists";
 import { type Paging, pageInfo } from "~/server/platform/db/paging";
 import type { Site } from "~/server/platform/site";
 
@@ -36,7 +37,7 @@ export async function listGaps(site: Site, query: Paging & { lacking?: BookGap }
 
   const lacking = (gap?: BookGap) => books.filter(({ lacks }) => (gap ? lacks.includes(gap) : lacks.length > 0));
   const found = lacking(query.lacking).map(({ id }) => id);
-  const cards = await listedCards(site.db, found.slice((query.page - 1) * query.limit, query.page * query.limit));
+  const cards = await listedCards(site.db, pageOfIds(found, query));
   return {
     examined: books.length,
     gaps: BOOK_GAPS.map((gap) => ({ gap, books: lacking(gap).length })),

@@ -16,9 +16,9 @@ import { forgetCombinedEntriesJob } from "./edits/record-merge";
 import { returnReadersTask } from "./edits/return-readers";
 import { findBooks } from "./find-books";
 import { listGaps } from "./gaps";
-import { removeOwnCover, setOwnCover } from "./own-covers";
 import { chooseHomeCategories, listCategories } from "./home-categories";
 import { mergeBook, mergeTask } from "./merge";
+import { removeOwnCover, setOwnCover } from "./own-covers";
 import { eraseContributions, exportContributions } from "./personal-data";
 import { listQueue } from "./queue/queue";
 import { getCuratedBook } from "./read";
@@ -39,8 +39,11 @@ export default {
       "GET /unmatched-books/count": async ({ viewer }) => ({ total: await countUnmatched(db, viewer.id) }),
       "POST /unmatched-books/:id/pick": ({ viewer, params, body }) => pickBook(site, viewer, params.id, body.bookId),
       "POST /unmatched-books/keep": ({ viewer, body }) => keepUnmatched(db, viewer.id, body.ids),
-      "PUT /books/:id/my-cover": ({ viewer, params, query, file }) => setOwnCover(db, viewer, params.id, query.suggest === "1", file),
-      "DELETE /books/:id/my-cover": async ({ viewer, params }) => { await removeOwnCover(db, viewer, params.id); },
+      "PUT /books/:id/my-cover": ({ viewer, params, query, file }) =>
+        setOwnCover(db, viewer, params.id, query.suggest === "1", file),
+      "DELETE /books/:id/my-cover": async ({ viewer, params }) => {
+        await removeOwnCover(db, viewer, params.id);
+      },
       "POST /books/:id/cover-suggestions": ({ viewer, params, file }) => suggestCover(db, viewer, params.id, file),
     });
     implement(app, curationCalls, {

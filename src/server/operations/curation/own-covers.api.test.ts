@@ -1,12 +1,12 @@
 import { expect, test } from "vitest";
-import { PASSWORD } from "~/server/people/accounts/testing/members";
+import { member, PASSWORD } from "~/server/people/accounts/testing/members";
 import { rowsOf } from "~/server/testing/rows";
 import { testSite } from "~/server/testing/test-site";
 import { withCover } from "./testing/forms";
 
 async function twoHolders() {
   const site = await testSite();
-  const [ana, bia, admin, bookId] = [await site.reader(), await site.reader(), await site.admin(), await site.book()];
+  const [ana, bia, admin, bookId] = [await site.reader(), await member(site), await site.admin(), await site.book()];
   for (const reader of [ana, bia]) await reader.post("/library-items", { bookId, status: "read" });
   const photograph = async (reader, colour, query = "") =>
     (await reader.put(`/books/${bookId}/my-cover${query}`, await withCover(colour))).body.cover;
@@ -45,7 +45,7 @@ test("a photo that is replaced, removed or erased leaves nothing behind", async 
 
   await ana.delete(`/books/${bookId}/my-cover`);
   expect(await onShelf(ana)).toBe(null);
-  await ERASE;
+  await bia.delete("/users/me", { currentPassword: PASSWORD });
   await drainTasks();
   expect(await rowsOf(db, "images")).toEqual([]);
 });

@@ -33,7 +33,8 @@ export async function exportContributions(db: Db, userId: number) {
 export async function eraseContributions(tx: Db, userId: number): Promise<void> {
   await lockCatalogue(tx);
   // The rows would go with the account anyway, but their pictures would stay behind.
-  const take = (table: "cover_suggestions" | "own_covers") => tx.deleteFrom(table).where("user_id", "=", userId).returning("image_hash").execute();
+  const take = (table: "cover_suggestions" | "own_covers") =>
+    tx.deleteFrom(table).where("user_id", "=", userId).returning("image_hash").execute();
   const gone = [...(await take("cover_suggestions")), ...(await take("own_covers"))];
   await removeUnusedImages(tx, [...gone.map(({ image_hash }) => image_hash), ...(await dropMergedCovers(tx, userId))]);
   await eraseUnapprovedBooks(tx, userId);

@@ -12,7 +12,7 @@ import {
 
 export default {
   cover_suggestions: { user_id: exportedByHook, book_id: personal(moved()) },
-  own_covers: { user_id: exportedByHook, book_id: needed(moved()) },
+  own_covers: { user_id: exportedByHook, book_id: needed(personal(moved())) },
   brought_books: { user_id: exportedAs("broughtBooks", "clue_key"), book_id: personal(moved("user_id", "clue_key")) },
   book_corrections: { user_id: exportedAs("suggestedCorrections"), book_id: moved() },
   book_edits: {

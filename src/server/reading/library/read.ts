@@ -1,5 +1,3 @@
-import { imageUrl } from "~/server/platform/images/store";
-import { ownCover } from "./own-cover";
 import { sql } from "kysely";
 import type { LibraryItem, LibraryItemDetail } from "~/contracts/library/shapes";
 import { CARD_COLUMNS } from "~/server/catalogue/books/cards";
@@ -9,8 +7,10 @@ import { inOrderOf } from "~/server/platform/db/id-lists";
 import { batches } from "~/server/platform/db/paging";
 import type { Slot } from "~/server/platform/db/slots";
 import { notFound } from "~/server/platform/errors";
+import { imageUrl } from "~/server/platform/images/store";
 import { HELD_EDITION_COLUMNS, heldMinutes, heldPages, toHeldCard } from "./edition";
 import { MARK_COLUMNS, toMarks } from "./marks";
+import { ownCover } from "./own-cover";
 import { readingsOf, toReading } from "./readings";
 import { progressOf } from "./store";
 

@@ -18,7 +18,9 @@ export function CategoryOrder({
 }) {
   if (categories.length === 0) {
     return (
-      <EmptyState icon={LayoutList}>Sem uma escolha sua, a página inicial mostra as categorias com mais livros procurados em português.</EmptyState>
+      <EmptyState icon={LayoutList}>
+        Sem uma escolha sua, a página inicial mostra as categorias com mais livros procurados em português.
+      </EmptyState>
     );
   }
   return (

@@ -59,7 +59,12 @@ export function BookGaps() {
                       {`Sem ${lacks.map((gap) => NAMES[gap]).join(", ")}`}
                       {holders > 0 && <span className="block text-muted">{`Em ${countOf(holders, "estante")}`}</span>}
                     </p>
-                    <ButtonLink to={`/admin/livros?editar=${book.id}`} aria-label={`Completar ${book.title}`} variant="secondary" size="sm">
+                    <ButtonLink
+                      to={`/admin/livros?editar=${book.id}`}
+                      aria-label={`Completar ${book.title}`}
+                      variant="secondary"
+                      size="sm"
+                    >
                       Completar
                     </ButtonLink>
                   </div>

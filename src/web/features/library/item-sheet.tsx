@@ -6,7 +6,7 @@ import type { LibraryItem } from "~/contracts/library/shapes";
 import { Dialog } from "~/web/ui/dialog";
 import { EntryDialog, RemoveDialog } from "./item-buttons";
 import MarkButtons from "./mark-buttons";
-import { PhotoDialog } from "./own-cover/photo-button";
+import { PhotoDialog } from "./photo-button";
 import { ProgressButton } from "./progress-button";
 import { useChangeItem, useReread } from "./queries";
 import { StatusSeal } from "./status-seal";

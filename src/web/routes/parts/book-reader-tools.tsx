@@ -1,7 +1,7 @@
-import { PhotoButton } from "~/web/features/library/own-cover/photo-button";
 import type { Book } from "~/contracts/books/shapes";
 import { ReadTogetherButton } from "~/web/features/clubs/read-together-button";
 import { BookTools } from "~/web/features/curation/book-tools";
+import { PhotoButton } from "~/web/features/library/photo-button";
 import { AddToListButton } from "~/web/features/lists/add-to-list-button";
 import { ReportButton } from "~/web/features/moderation/report-button";
 

@@ -29,7 +29,11 @@ export function CoverCropper({ photo, onFrame, onUnreadable }: Props) {
           keyboardStep={6}
           disableAutomaticStylesInjection
           classes={{ cropAreaClassName: "outline-white -outline-offset-4" }}
-          cropperProps={{ ref: takeFocus, role: "application", "aria-label": "Enquadramento da capa. Use as setas para mover a foto." }}
+          cropperProps={{
+            ref: takeFocus,
+            role: "application",
+            "aria-label": "Enquadramento da capa. Use as setas para mover a foto.",
+          }}
           mediaProps={{ onError: onUnreadable }}
           onCropChange={setCrop}
           onZoomChange={setZoom}
@@ -51,13 +55,21 @@ export function CoverCropper({ photo, onFrame, onUnreadable }: Props) {
   );
 }
 
-type SliderProps = { label: string; onChange: (value: number) => void } & Record<"min" | "max" | "step" | "value", number>;
+type SliderProps = { label: string; onChange: (value: number) => void } & Record<
+  "min" | "max" | "step" | "value",
+  number
+>;
 
 function Slider({ label, onChange, ...range }: SliderProps) {
   return (
     <label className="font-medium text-sm">
       {label}
-      <input type="range" {...range} className="block h-8 w-full accent-accent" onChange={({ target }) => onChange(target.valueAsNumber)} />
+      <input
+        type="range"
+        {...range}
+        className="block h-8 w-full accent-accent"
+        onChange={({ target }) => onChange(target.valueAsNumber)}
+      />
     </label>
   );
 }

@@ -2,9 +2,9 @@ import { Camera } from "lucide-react";
 import { Button } from "~/web/ui/button";
 import { lazyPart } from "~/web/ui/lazy-part";
 import { useOpener } from "~/web/ui/opener";
-import { useOwnEntry } from "../queries";
+import { useOwnEntry } from "./queries";
 
-export const PhotoDialog = lazyPart(() => import("./photo-dialog"));
+export const PhotoDialog = lazyPart(() => import("./own-cover/photo-dialog"));
 
 export function PhotoButton({ bookId }: { bookId: string }) {
   const item = useOwnEntry(bookId);
