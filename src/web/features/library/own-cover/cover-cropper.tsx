@@ -11,7 +11,11 @@ interface Props {
   onUnreadable: () => void;
 }
 
-const takeFocus = (frame: HTMLElement | null) => frame?.focus();
+const FRAME = {
+  ref: (frame: HTMLElement | null) => frame?.focus(),
+  role: "application",
+  "aria-label": "Enquadramento da capa. Use as setas para mover a foto.",
+};
 
 export function CoverCropper({ photo, onFrame, onUnreadable }: Props) {
   const [crop, setCrop] = useState({ x: 0, y: 0 });
@@ -29,11 +33,7 @@ export function CoverCropper({ photo, onFrame, onUnreadable }: Props) {
           keyboardStep={6}
           disableAutomaticStylesInjection
           classes={{ cropAreaClassName: "outline-white -outline-offset-4" }}
-          cropperProps={{
-            ref: takeFocus,
-            role: "application",
-            "aria-label": "Enquadramento da capa. Use as setas para mover a foto.",
-          }}
+          cropperProps={FRAME}
           mediaProps={{ onError: onUnreadable }}
           onCropChange={setCrop}
           onZoomChange={setZoom}
