@@ -19,11 +19,19 @@ test("a visitor shares any public page, and its link unfolds into a picture", as
   const { review } = await ana.api("POST", "/reviews", { itemId: book.id, rating: 5, text: "Lindo. ||Ela parte.||" });
   const { list } = await ana.api("POST", "/lists", { title: "Para as férias", isPublic: true });
   const { club } = await ana.api("POST", "/clubs", { name: "Quintas de leitura", isOpen: true });
+  const { quote } = await ana.api("POST", "/quotes", { bookId: book.id, text: "E ||Ela parte||", isPublic: true });
   await context.grantPermissions(["clipboard-read", "clipboard-write"]);
   const dialog = page.getByRole("dialog", { name: "Compartilhar" });
   const profile = `/perfil/${review.user._id}`;
 
-  for (const path of [book.path, `/review/${review._id}`, `/lista/${list._id}`, `/clube/${club._id}`, profile]) {
+  for (const path of [
+    book.path,
+    `/review/${review._id}`,
+    `/lista/${list._id}`,
+    `/clube/${club._id}`,
+    `/citacao/${quote._id}`,
+    profile,
+  ]) {
     const html = await (await page.request.get(path)).text();
     const tag = (name) => new RegExp(`property="og:image${name}" content="([^"]+)"`).exec(html)?.[1];
     expect(["", ":width", ":height", ":alt"].map(tag)).toEqual([
@@ -58,6 +66,7 @@ test("finishing a book leads to its card, which Premium can colour", async ({ pa
   const [ana, book] = [await site.reader(), await site.book({ title: "Ressurreição", pages: 180 })];
   const { item } = await ana.api("POST", "/library-items", { bookId: book.id, status: "reading" });
   await ana.api("POST", `/library-items/${item._id}/diary`, { progress: { unit: "page", value: 90 } });
+  await ana.api("POST", "/quotes", { bookId: book.id, text: "Aquele dia era o primeiro do ano." });
   await visit(page, book.path, { as: ana });
   await button(page.getByRole("region", { name: "Sua leitura" }), "Terminei").click();
   await button(page.getByRole("dialog"), "Salvar").click();
@@ -84,6 +93,7 @@ test("finishing a book leads to its card, which Premium can colour", async ({ pa
   expect(green).toBeGreaterThan(red);
 
   for (const [path, name, alt] of [
+    ["/citacoes", "Criar cartão", /citação/],
     ["/diario", "Criar cartão do mês", /mês$/],
     ["/estatisticas", "Cartão do ano", /ano$/],
   ]) {

@@ -10,6 +10,8 @@ import { BookPicker } from "~/web/ui/book-picker";
 import { Button, ButtonLink, IconButton } from "~/web/ui/button";
 import { ConfirmDialog } from "~/web/ui/confirm-dialog";
 import { useOpener } from "~/web/ui/opener";
+import { ShareButton } from "~/web/ui/share/share-button";
+import { StoryLink } from "~/web/ui/share/story-link";
 import { toastFailure } from "~/web/ui/toast";
 import { Passage } from "./passage";
 import { PublishButton } from "./publish-button";
@@ -23,6 +25,12 @@ export function OwnQuoteCard({ quote }: { quote: OwnQuote }) {
       {quote.isNote ? <Note text={quote.text} /> : <Passage text={quote.text} />}
       {quote.note && <Note text={quote.note} />}
       <Origin quote={quote} />
+      <div className="-mx-3 -mt-2 mb-1 flex flex-wrap *:px-3">
+        <StoryLink to={`/cartao/citacao/${quote._id}`} />
+        {quote.isPublic && !quote.isRemoved && (
+          <ShareButton path={`/citacao/${quote._id}`} text={`Um trecho de ${quote.book.title}`} />
+        )}
+      </div>
       <div className="-mx-3 flex flex-wrap items-center justify-end border-line border-t pt-1.5 [&>.button]:mr-auto [&>.button]:px-3 [&>.button]:text-accent">
         <PublishButton quote={quote} />
         {!quote.isPublic && <ChooseBookButton quote={quote} />}

@@ -4,6 +4,8 @@ import type { PublicQuote } from "~/contracts/quotes/shapes";
 import { useSession } from "~/web/core/session";
 import { useDates } from "~/web/core/site";
 import { PersonLink } from "~/web/ui/person-link";
+import { ShareButton } from "~/web/ui/share/share-button";
+import { StoryLink } from "~/web/ui/share/story-link";
 import { Passage } from "./passage";
 
 export type ReportControl = ComponentType<{ targetType: "quote"; targetId: string }>;
@@ -22,6 +24,10 @@ export function PublishedQuote({ quote, Report }: { quote: PublicQuote; Report: 
           {dates.date(publishedAt)}
         </Link>
         {!isOwn && <Report targetType="quote" targetId={_id} />}
+      </div>
+      <div className="-mx-3 flex flex-wrap border-line border-t pt-1.5 *:px-3">
+        <ShareButton path={`/citacao/${_id}`} text={`Um trecho de ${quote.book.title}`} />
+        <StoryLink to={`/cartao/citacao/${_id}`} />
       </div>
     </article>
   );

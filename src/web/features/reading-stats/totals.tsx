@@ -1,7 +1,7 @@
 import { formatNumber, formatRating } from "~/common/numbers";
 import type { ReadingStats } from "~/contracts/reading-stats/shapes";
 
-export function totalsOf({ books, pages, averageRating }: ReadingStats) {
+function totalsOf({ books, pages, averageRating }: ReadingStats) {
   return [
     { label: books === 1 ? "livro lido" : "livros lidos", figure: formatNumber(books) },
     { label: pages === 1 ? "página" : "páginas", figure: pages === 0 ? "–" : formatNumber(pages) },

@@ -1,5 +1,6 @@
 import { useQuery } from "@tanstack/react-query";
 import { useParams } from "react-router";
+import { withoutSpoilers } from "~/common/spoilers";
 import { errorStatus } from "~/web/core/api-errors";
 import type { Prefetch } from "~/web/core/page";
 import { ReportButton } from "~/web/features/moderation/report-button";
@@ -31,7 +32,12 @@ export default function QuotePage() {
   const { book, text } = query.data ?? {};
   return (
     <Page className={untilOwnAnswer} title="Citação" width="text">
-      <PageHead title={book ? `Citação de ${book.title}` : "Citação"} description={text} type="article" />
+      <PageHead
+        title={book ? `Citação de ${book.title}` : "Citação"}
+        description={text && withoutSpoilers(text)}
+        preview={query.data && `/citacao/${query.data._id}`}
+        type="article"
+      />
       <QueryView query={query} errorText="Erro ao carregar a citação.">
         {(quote) => (
           <div className="space-y-6">

@@ -9,7 +9,7 @@ export default function StoryCardPage() {
   const story = STORIES.find((each) => each.kind === kind);
   if (!story) return <DeadEnd title="Cartão não encontrado">Confira o endereço.</DeadEnd>;
   return (
-    <PrivatePage title={story.title} width="text" className="[&_h1]:w-full [&_h1]:text-center">
+    <PrivatePage title={story.title} width="text">
       <StoryCard story={story} id={id} />
       <p className="mt-4 text-center text-muted text-sm">Ninguém vê este cartão até você postá-lo.</p>
     </PrivatePage>

@@ -64,30 +64,6 @@ export const FACES: Face[] = [
     file: () => import("@fontsource/literata/files/literata-greek-ext-500-normal.woff2?inline"),
   },
   {
-    name: "Arabic",
-    weight: 500,
-    script: /\p{sc=Arabic}/u,
-    file: () => import("@fontsource/noto-naskh-arabic/files/noto-naskh-arabic-arabic-500-normal.woff2?inline"),
-  },
-  {
-    name: "Hebrew",
-    weight: 500,
-    script: /\p{sc=Hebrew}/u,
-    file: () => import("@fontsource/noto-serif-hebrew/files/noto-serif-hebrew-hebrew-500-normal.woff2?inline"),
-  },
-  {
-    name: "Japanese",
-    weight: 400,
-    script: /[\p{sc=Han}\p{sc=Hiragana}\p{sc=Katakana}]/u,
-    file: () => import("@fontsource/kosugi-maru/files/kosugi-maru-japanese-400-normal.woff2?inline"),
-  },
-  {
-    name: "Korean",
-    weight: 400,
-    script: /\p{sc=Hangul}/u,
-    file: () => import("@fontsource/gowun-dodum/files/gowun-dodum-korean-400-normal.woff2?inline"),
-  },
-  {
     name: "Emoji",
     weight: 500,
     script: /[\p{Extended_Pictographic}\p{Regional_Indicator}]/u,
