@@ -1,6 +1,6 @@
-import AxeBuilder from "@axe-core/playwright";
 import { expect } from "@playwright/test";
 import { HOUR } from "~/common/dates";
+import { axeViolations } from "./support/axe";
 import { expectAccessible, holdCalls, toastWith, visit } from "./support/browsing";
 import { test } from "./support/fixtures";
 import { logIn } from "./support/signing-in";
@@ -150,5 +150,5 @@ test("a malformed or refused address gets a page, and the API still gets JSON", 
   expect(Number(refused.headers()["retry-after"])).toBeGreaterThan(0);
   await expect(page.getByRole("link", { name: "Tentar novamente" })).toBeVisible();
   await expect(page.locator("body")).toHaveCSS("background-color", "rgb(250, 246, 239)");
-  expect((await new AxeBuilder({ page }).setLegacyMode().analyze()).violations).toEqual([]);
+  expect(await axeViolations(page)).toEqual([]);
 });

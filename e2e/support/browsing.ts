@@ -1,5 +1,5 @@
-import AxeBuilder from "@axe-core/playwright";
 import { expect } from "@playwright/test";
+import { axeViolations } from "./axe";
 
 /** Loads an address and waits until the page responds. With `as`, that reader is signed in; `null` signs out. */
 export async function visit(page, address, { as } = {}) {
@@ -64,9 +64,7 @@ export async function expectAccessible(page, name) {
     if (saving) await page.screenshot({ path: `${saving}/${name}-${width}-${colorScheme}.png`, fullPage: true });
     if (!isAudited) continue;
 
-    const { violations } = await new AxeBuilder({ page }).setLegacyMode().analyze();
-    const found = violations.flatMap(({ id, nodes }) => nodes.map((node) => `${id}: ${node.html}`));
-    expect(found, `${name} at ${width} px, ${colorScheme}`).toEqual([]);
+    expect(await axeViolations(page), `${name} at ${width} px, ${colorScheme}`).toEqual([]);
     expect(await page.evaluate(() => document.documentElement.scrollWidth), name).toBeLessThanOrEqual(width);
   }
   await page.setViewportSize(original);
