@@ -3,7 +3,9 @@ import { join } from "node:path";
 import { test as base, expect } from "@playwright/test";
 import { addBooks } from "~/server/catalogue/books/add-books";
 import { connectSqlite } from "~/server/platform/db/sqlite";
-import { startServer } from "./server";
+import { hashPassword } from "~/server/people/accounts/passwords";
+import { createUser } from "~/server/people/accounts/users";
+import { PASSWORD, startServer } from "./server";
 
 /**
  * Each worker has one running `site`, shared by its tests, so a test makes its own readers and books.
@@ -31,8 +33,8 @@ export const test = base.extend({
   admin: [async ({ site }, use) => use(await site.admin()), { scope: "worker" }],
   baseURL: ({ site }, use) => use(site.url),
 
-  /** Fails any test in which the browser logs an error or calls another host. */
-  context: async ({ context }, use) => {
+  /** Fails any test in which the browser logs an error or calls another host. Its sites outlive it. */
+  context: async ({ ownSite: _, context }, use) => {
     const problems = [];
     context.on("weberror", (error) => problems.push(error.error().message));
     context.on("console", (message) => {
@@ -57,6 +59,11 @@ async function startSite(settings) {
     ...server,
     /** For set-up that no call offers, such as a date in the past. */
     db,
+    async admin(name = "Admin de Teste") {
+      const email = `${randomUUID()}@example.com`;
+      await createUser(db, { name, email, passwordHash: await hashPassword(PASSWORD), role: "admin" });
+      return server.logIn(email);
+    },
     /** Adds a book, with a title of its own unless one is given. */
     async book(fields = {}) {
       const book = { title: `Livro ${randomUUID().slice(0, 8)}`, authors: ["Machado de Assis"], ...fields };

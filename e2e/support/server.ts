@@ -33,11 +33,7 @@ export async function startServer(settings = {}) {
   }
 
   /** Runs another command of the program on the same data. */
-  function run(args, input = "") {
-    const running = promisify(execFile)(process.execPath, [PROGRAM, ...args], { env });
-    running.child.stdin.end(input);
-    return running;
-  }
+  const run = (args) => promisify(execFile)(process.execPath, [PROGRAM, ...args], { env });
 
   /** Calls the API for a test's set-up, so any refusal throws. */
   async function api(method, path, body, token) {
@@ -72,11 +68,7 @@ export async function startServer(settings = {}) {
       const account = { name, email: `${randomUUID()}@example.com`, password: PASSWORD, confirmPassword: PASSWORD };
       return signedIn(await api("POST", "/users/register", account));
     },
-    async admin(name = "Admin de Teste") {
-      const email = `${randomUUID()}@example.com`;
-      await run(["create-admin", "--email", email, "--name", name], PASSWORD);
-      return signedIn(await api("POST", "/users/login", { email, password: PASSWORD }));
-    },
+    logIn: (email) => api("POST", "/users/login", { email, password: PASSWORD }).then(signedIn),
     async restart() {
       await halt();
       await start();
