@@ -143,13 +143,13 @@ test("an admin adds, edits, merges and withdraws books, and orders the home", as
 test("an author's page is linked from their books, and has every state", async ({ page, site }) => {
   const authors = ["Júlia Lopes de Almeida"];
   const book = await site.book({ title: "A falência", authors, basePopularity: 5 });
-  for (let count = 0; count < 20; count++) await site.book({ authors });
+  for (let count = 0; count < 40; count++) await site.book({ authors });
   await (await site.reader()).api("POST", "/reviews", { itemId: book.id, itemType: "book", rating: 4, text: "Bom" });
 
   await visit(page, book.path);
   await page.getByRole("link", { name: authors[0] }).click();
   await expect(page).toHaveTitle(/^Livros de Júlia Lopes de Almeida/);
-  await expect(page.getByText("21 livros no catálogo")).toBeVisible();
+  await expect(page.getByText("41 livros no catálogo")).toBeVisible();
   await expect(page.getByRole("article").first()).toContainText("A falência");
   await button(page, "Próxima").click();
   await expect(page.getByRole("article")).toHaveCount(1);

@@ -26,7 +26,9 @@ async function findAndOpenBook(page) {
   await page.getByRole("combobox", { name: "Buscar livros" }).fill(query);
   await page.keyboard.press("Enter");
   await expect(page).toHaveURL(/\/busca\?q=/);
-  await page.getByRole("article").first().getByRole("link", { name: "Ver detalhes" }).click();
+  const best = page.getByRole("article").first();
+  await expect(best).toContainText(title);
+  await best.getByRole("link", { name: "Ver detalhes" }).click();
   await expect(page.getByRole("heading", { level: 1 })).toHaveText(title);
 }
 

@@ -2,9 +2,9 @@ import { randomUUID } from "node:crypto";
 import { join } from "node:path";
 import { test as base, expect } from "@playwright/test";
 import { addBooks } from "~/server/catalogue/books/add-books";
-import { connectSqlite } from "~/server/platform/db/sqlite";
 import { hashPassword } from "~/server/people/accounts/passwords";
 import { createUser } from "~/server/people/accounts/users";
+import { connectSqlite } from "~/server/platform/db/sqlite";
 import { PASSWORD, startServer } from "./server";
 
 /**

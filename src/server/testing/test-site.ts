@@ -47,7 +47,7 @@ async function migratedDatabase() {
 
 async function createDatabase(source = "template1") {
   const name = `test_${randomUUID().replaceAll("-", "")}`;
-  await administer(`create database ${name} template ${source}`);
+  await administer(`create database ${name} template ${source} ${inject("quickestCopy")}`);
   return { name, DATABASE_URL: new URL(name, inject("postgresUrl")).href };
 }
 

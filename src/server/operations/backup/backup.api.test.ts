@@ -24,14 +24,14 @@ async function opened(environment, work) {
   return work(site).finally(() => closeSite(site));
 }
 
-/** Every row of every table, in a form that is the same on both engines. */
+/** Every row of every table, in a form that is the same on both engines. PostgreSQL's log for caches is not data. */
 function everything(environment) {
   const plain = (value) => (Buffer.isBuffer(value) ? createHash("sha256").update(value).digest("hex") : value);
   const line = (row) => JSON.stringify(Object.entries(row).map(([column, value]) => [column, plain(value)]));
   return opened(environment, async ({ db }) => {
     const tables = {};
     for (const { name } of await db.introspection.getTables()) {
-      tables[name] = (await rowsOf(db, name)).map(line).sort();
+      if (name !== "recent_changes") tables[name] = (await rowsOf(db, name)).map(line).sort();
     }
     return tables;
   });
