@@ -55,6 +55,9 @@ test("a reader subscribes, pays, stands out, cancels and keeps Premium until the
     "Suporte prioritário",
     "Acesso antecipado a novos recursos",
     "Selo Premium",
+    "Estatísticas sob medida",
+    "Anos lado a lado",
+    "Temas",
     "Clubes maiores",
   ]);
   await expect(page.getByText("Nenhuma assinatura ativa.")).toBeVisible();

@@ -20,7 +20,12 @@ export const readingStatsCalls = defineCalls({
     summary: "The reader's figures and goal for one year or, without `year`, their figures for all time",
     access: "user",
     cached: true,
-    query: z.object({ year: year.optional() }),
+    query: z.object({
+      year: z
+        .union([z.literal("latest"), year], BAD_YEAR)
+        .optional()
+        .describe("`latest` is the last year with a finished reading."),
+    }),
     response: readingStats,
   },
   "GET /year-in-review/:year": {

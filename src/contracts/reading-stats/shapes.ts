@@ -40,6 +40,9 @@ export const readingStats = z.object({
 });
 export type ReadingStats = z.output<typeof readingStats>;
 
+export const figures = readingStats.omit({ year: true, years: true, undated: true, goal: true });
+export type Figures = z.output<typeof figures>;
+
 const readBook = bookCard.extend({ rating: z.number().nullable(), pages: z.number().nullable() });
 export type ReadBook = z.output<typeof readBook>;
 

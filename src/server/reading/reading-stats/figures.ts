@@ -1,9 +1,19 @@
+import { calendarDate } from "~/common/dates";
 import { average } from "~/common/numbers";
 import { wholeStars } from "~/contracts/library/limits";
-import type { ReadBook, ReadingStats, Tally, YearInReview } from "~/contracts/reading-stats/shapes";
+import type { Figures, ReadBook, ReadingStats, Tally, YearInReview } from "~/contracts/reading-stats/shapes";
+import type { Db } from "~/server/platform/db/database";
 import type { Site } from "~/server/platform/site";
 import { toHeldCard } from "~/server/reading/library/edition";
-import { countByAuthor, countByCategory, countByYear, type Finished, finishedBooks, periodOf } from "./finished";
+import {
+  countByAuthor,
+  countByCategory,
+  countByYear,
+  type Finished,
+  finishedBooks,
+  periodOf,
+  type Scope,
+} from "./finished";
 import { goalWithPace } from "./goals";
 
 const RANKING_SIZE = 6;
@@ -11,6 +21,11 @@ const SHELF_SIZE = 120;
 
 export async function getStats(site: Site, userId: number, year: number | null): Promise<ReadingStats> {
   return summarise(site, userId, year, await finishedBooks(site.db, userId, periodOf(year)));
+}
+
+export async function latestYearRead({ db, settings }: Site, userId: number): Promise<number> {
+  const [latest] = await countByYear(db, userId);
+  return Number(latest?.name || calendarDate(Date.now(), settings.TIME_ZONE).slice(0, 4));
 }
 
 export async function getYearInReview(site: Site, userId: number, year: number): Promise<YearInReview> {
@@ -30,22 +45,29 @@ export async function getYearInReview(site: Site, userId: number, year: number):
 }
 
 async function summarise(site: Site, userId: number, year: number | null, read: Finished[]): Promise<ReadingStats> {
-  const totals = { books: read.length, pages: sum(read.map(({ pages }) => pages ?? 0)) };
-  const ratings = onePerBook(read).flatMap(({ rating }) => rating ?? []);
+  const figures = await figuresOf(site.db, userId, periodOf(year), read);
   const years = await countByYear(site.db, userId);
   return {
     year,
     years: years.filter(({ name }) => name),
     undated: years.find(({ name }) => !name)?.count ?? 0,
-    ...totals,
+    ...figures,
+    goal: year === null ? null : await goalWithPace(site, userId, year, figures),
+  };
+}
+
+export async function figuresOf(db: Db, userId: number, scope: Scope, read: Finished[]): Promise<Figures> {
+  const ratings = onePerBook(read).flatMap(({ rating }) => rating ?? []);
+  return {
+    books: read.length,
+    pages: sum(read.map(({ pages }) => pages ?? 0)),
     minutes: sum(read.map(({ minutes }) => minutes ?? 0)),
     booksWithoutPages: read.filter(({ pages, format }) => !pages && format !== "audio").length,
     averageRating: average(sum(ratings), ratings.length),
     months: histogram(12, read.map(monthOf)),
-    categories: ranking(await countByCategory(site.db, userId, periodOf(year))),
-    authors: ranking(await countByAuthor(site.db, userId, periodOf(year))),
+    categories: ranking(await countByCategory(db, userId, scope)),
+    authors: ranking(await countByAuthor(db, userId, scope)),
     ratings: histogram(5, ratings.map(wholeStars)),
-    goal: year === null ? null : await goalWithPace(site, userId, year, totals),
   };
 }
 

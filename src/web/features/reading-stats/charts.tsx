@@ -21,8 +21,8 @@ export function ChartPanel(props: { title: string; note?: string | false; classN
 }
 
 /** Positions are percentages rather than a viewBox, so the labels keep their size on a phone. */
-export function MonthColumns({ months }: { months: number[] }) {
-  const most = Math.max(...months, 1);
+export function MonthColumns({ months, scale = 1 }: { months: number[]; scale?: number }) {
+  const most = Math.max(...months, scale, 1);
   const slot = 100 / months.length;
   const columns = months.map((count, index) => ({ count, index, name: monthName(index) }));
   const spoken = columns.map(({ name, count }) => `${name}: ${countOf(count, "livro")}`).join("; ");

@@ -1,8 +1,9 @@
 import { keepPreviousData, queryOptions } from "@tanstack/react-query";
 import type { readingStatsCalls } from "~/contracts/reading-stats/calls";
+import type { premiumStatsCalls } from "~/contracts/reading-stats/premium-calls";
 import { apiFor } from "~/web/core/api";
 
-export const api = apiFor<typeof readingStatsCalls>();
+export const api = apiFor<typeof readingStatsCalls & typeof premiumStatsCalls>();
 
 /** Without a year, all time. */
 export function statsQuery(year?: string) {

@@ -3,9 +3,11 @@ import { countOf } from "~/common/numbers";
 import type { ReadingStats } from "~/contracts/reading-stats/shapes";
 import { useAddress } from "~/web/core/address";
 import { useDates } from "~/web/core/site";
+import { Button } from "~/web/ui/button";
 import { StoryLink } from "~/web/ui/share/story-link";
 import { QueryView, Skeleton } from "~/web/ui/states";
-import { Bars, ChartPanel, MonthColumns } from "./charts";
+import { Breakdown } from "./breakdown";
+import { Bars, ChartPanel } from "./charts";
 import { GoalPanel } from "./goal-panel";
 import { monthName } from "./months";
 import { NothingRead, undatedNote } from "./nothing-read";
@@ -14,18 +16,29 @@ import { Totals } from "./totals";
 import { YearSelect } from "./year-select";
 
 const ALL_TIME = "todos";
+const LATEST = "latest";
 
 export function Statistics() {
   const address = useAddress();
   const thisYear = String(useDates().thisYear());
   const asked = address.get("ano");
-  const year = asked === ALL_TIME || /^\d{4}$/.test(asked) ? asked : thisYear;
+  const year = asked === ALL_TIME || /^\d{4}$/.test(asked) ? asked : LATEST;
   const query = useQuery(statsQuery(year === ALL_TIME ? undefined : year));
+  const shown = year === LATEST ? String(query.data?.year ?? thisYear) : year;
   return (
     <>
-      <YearSelect value={year} years={query.data?.years} onChange={(ano) => address.set({ ano })}>
-        <option value={ALL_TIME}>Todos os anos</option>
-      </YearSelect>
+      <div className="flex items-start gap-2">
+        <YearSelect value={shown} years={query.data?.years} onChange={(ano) => address.set({ ano })}>
+          <option value={ALL_TIME}>Todos os anos</option>
+        </YearSelect>
+        {year === LATEST && shown !== thisYear && (
+          <Button
+            variant="ghost"
+            className="px-3 text-accent"
+            onClick={() => address.set({ ano: thisYear })}
+          >{`Ir para ${thisYear}`}</Button>
+        )}
+      </div>
       <QueryView query={query} errorText="Erro ao carregar estatísticas." skeleton={<Skeleton className="h-112" />}>
         {(stats) => (
           <div className="grid gap-4 sm:gap-6">
@@ -70,28 +83,13 @@ function CardLinks({ year, months }: { year: number; months: number[] }) {
 }
 
 function Charts({ stats }: { stats: ReadingStats }) {
-  const withoutMonth = stats.months.reduce((left, count) => left - count, stats.books);
-  const monthNote = withoutMonth > 0 && `Fora do gráfico: ${countOf(withoutMonth, "leitura")} sem o mês.`;
-  const ratings = stats.ratings.map((count, index) => ({ name: countOf(index + 1, "estrela"), count })).reverse();
   return (
-    <div className="grid gap-4 sm:gap-6 md:grid-cols-3">
+    <Breakdown figures={stats} note={undatedNote(stats)}>
       {stats.year === null && (
         <ChartPanel title="Livros por ano" note={undatedNote(stats)} className="md:col-span-3">
           <Bars tallies={stats.years} empty="Nenhuma leitura tem data ainda." />
         </ChartPanel>
       )}
-      <ChartPanel title="Livros por mês" note={monthNote || undatedNote(stats)} className="md:col-span-3">
-        <MonthColumns months={stats.months} />
-      </ChartPanel>
-      <ChartPanel title="Categorias">
-        <Bars tallies={stats.categories} empty="Estes livros ainda não têm categoria no catálogo." />
-      </ChartPanel>
-      <ChartPanel title="Autores">
-        <Bars tallies={stats.authors} empty="Estes livros não têm autor informado." />
-      </ChartPanel>
-      <ChartPanel title="Suas notas">
-        <Bars tallies={ratings} empty="Você ainda não deu nota a estes livros." />
-      </ChartPanel>
-    </div>
+    </Breakdown>
   );
 }

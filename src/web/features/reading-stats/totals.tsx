@@ -1,7 +1,7 @@
 import { formatNumber, formatRating } from "~/common/numbers";
-import type { ReadingStats } from "~/contracts/reading-stats/shapes";
+import type { Figures } from "~/contracts/reading-stats/shapes";
 
-function totalsOf({ books, pages, averageRating }: ReadingStats) {
+function totalsOf({ books, pages, averageRating }: Figures) {
   return [
     { label: books === 1 ? "livro lido" : "livros lidos", figure: formatNumber(books) },
     { label: pages === 1 ? "página" : "páginas", figure: pages === 0 ? "–" : formatNumber(pages) },
@@ -9,7 +9,7 @@ function totalsOf({ books, pages, averageRating }: ReadingStats) {
   ];
 }
 
-export function Totals({ stats }: { stats: ReadingStats }) {
+export function Totals({ stats }: { stats: Figures }) {
   const heard =
     stats.minutes > 0 ? [{ label: "em áudio", figure: `${formatNumber(Math.round(stats.minutes / 6) / 10)} h` }] : [];
   return (

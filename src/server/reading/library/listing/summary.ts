@@ -2,6 +2,7 @@ import { sql } from "kysely";
 import type { Status } from "~/contracts/library/limits";
 import { whileUnchanged } from "~/server/platform/cache";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
+import type { Db } from "~/server/platform/db/database";
 import type { Slot } from "~/server/platform/db/slots";
 import type { Site } from "~/server/platform/site";
 
@@ -21,6 +22,11 @@ export function tagsOf(site: Site, userId: number): Promise<string[]> {
     const tags = (await tagLists(site.db, userId)).flatMap((row): string[] => JSON.parse(row.tags.toLowerCase()));
     return [...new Set(tags)].sort(alphabet);
   });
+}
+
+export async function tagListsWith(db: Db, userId: number, tag: string): Promise<string[]> {
+  const lists = (await tagLists(db, userId)).map(({ tags }) => tags);
+  return lists.filter((list) => JSON.parse(list.toLowerCase()).includes(tag.toLowerCase()));
 }
 
 const alphabet = new Intl.Collator("pt-BR", { numeric: true }).compare;
