@@ -1,4 +1,5 @@
 import { sql } from "kysely";
+import type { EditionFormat } from "~/contracts/books/limits";
 import { CARD_COLUMNS } from "~/server/catalogue/books/cards";
 import { compiledOnce, type RowOf } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
