@@ -60,12 +60,16 @@ export function editQuote(db: Db, userId: number, id: number, edit: QuoteEdit) {
       edited_at: Date.now(),
       published_at: stored.published_at ?? (isPublic ? Date.now() : null),
     };
-    await tx.updateTable("quotes").set(changes).where("id", "=", id).execute();
+    await updateQuote(tx, id, changes);
     const [quote] = await withBooks(tx, [{ ...stored, ...changes }]);
     if (!quote) throw quoteNotFound();
     return { quote };
   });
 }
+
+const updateQuote = compiledOnce((tx, id: Slot<number>, changes: Slot<Partial<QuoteRow>>) =>
+  tx.updateTable("quotes").set(changes).where("id", "=", id),
+);
 
 function bookToPublishOn(quote: QuoteRow, text: string): number {
   if (countCharacters(text) > PUBLIC_QUOTE_MAX) {
@@ -105,6 +109,11 @@ export function deleteQuote(db: Db, user_id: number, id: number): Promise<void> 
 
 async function lockOwnQuote(tx: Db, userId: number, id: number): Promise<QuoteRow> {
   await requireActiveAuthor(tx, userId);
-  const own = lockingRows(tx, "quotes", "page").where("id", "=", id).where("user_id", "=", userId);
-  return own.returningAll().executeTakeFirstOrThrow(quoteNotFound);
+  const [quote] = await lockQuote(tx, userId, id);
+  if (!quote) throw quoteNotFound();
+  return quote;
 }
+
+const lockQuote = compiledOnce((tx, userId: Slot<number>, id: Slot<number>) =>
+  lockingRows(tx, "quotes", "page").where("id", "=", id).where("user_id", "=", userId).returningAll(),
+);
