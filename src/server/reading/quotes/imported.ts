@@ -1,6 +1,6 @@
 import type { Db } from "~/server/platform/db/database";
-import { wordsOf } from "./list";
 import type { QuoteRow } from "./tables";
+import { wordsOf } from "./words";
 
 /** What changes when a highlight is adjusted or annotated on the Kindle. */
 export const PASSAGE_COLUMNS = ["text", "note", "page", "location", "location_end", "clipped", "fingerprint"] as const;

@@ -8,11 +8,9 @@ import { pageInfo } from "~/server/platform/db/paging";
 import type { Slot } from "~/server/platform/db/slots";
 import type { Site } from "~/server/platform/site";
 import { OWN_COLUMNS, withBooks } from "./own";
-import { isPublished, type QuoteRow } from "./tables";
+import { idsWithWord } from "./words";
 
 const alphabet = new Intl.Collator("pt-BR", { numeric: true }).compare;
-
-export const wordsOf = ({ text, note }: Pick<QuoteRow, "text" | "note">) => fold(`${text} ${note ?? ""}`);
 
 export async function listOwnQuotes(site: Site, userId: number, { page, limit, ...sieve }: QuoteSieve) {
   const found = await whileUnchanged(site, `quotes ${JSON.stringify([userId, sieve])}`, () =>
@@ -28,24 +26,28 @@ const quotesAmong = compiledOnce((db, ids: Slot<number[]>) =>
 );
 
 async function sift(site: Site, userId: number, { q = "", bookId, source, only }: Omit<QuoteSieve, "page" | "limit">) {
-  let hers = site.db.selectFrom("quotes").select("id").where("user_id", "=", userId);
-  if (bookId !== undefined) hers = hers.where("book_id", "=", bookId);
-  if (source) hers = hers.where("source_key", "=", source);
-  if (only) hers = hers.where(isPublished);
+  let found = (await whileUnchanged(site, `quote marks of ${userId}`, () => marksOf(site.db, userId))).filter(
+    (quote) =>
+      (bookId === undefined || quote.book_id === bookId) &&
+      (!source || quote.source_key === source) &&
+      (!only || quote.is_public),
+  );
   for (const word of new Set(fold(q).match(/\S+/g))) {
     const named = (await quotedBooks(site, userId)).filter(({ words }) => words.includes(word));
-    const [ids, sources] = [
-      named.flatMap(({ id }) => (id ? Number(id) : [])),
-      named.flatMap((book) => book.source ?? []),
-    ];
-    hers = hers.where((is) =>
-      is.or([is("words", "like", `%${word}%`), is("book_id", "in", ids), is("source_key", "in", sources)]),
-    );
+    const books = new Set(named.map((book) => book.source ?? Number(book.id)));
+    const ids = await idsWithWord(site, userId, word);
+    found = found.filter(({ id, book_id, source_key }) => ids.has(id) || books.has(book_id ?? source_key ?? 0));
   }
-  return Int32Array.from(await hers.execute(), ({ id }) => id)
-    .sort()
-    .reverse();
+  return Int32Array.from(found.map(({ id }) => id));
 }
+
+const marksOf = compiledOnce((db, userId: Slot<number>) =>
+  db
+    .selectFrom("quotes")
+    .select(["id", "book_id", "source_key", "is_public"])
+    .where("user_id", "=", userId)
+    .orderBy("id", "desc"),
+);
 
 export function quotedBooks(site: Site, userId: number) {
   return whileUnchanged(site, `quoted books of ${userId}`, async () => {

@@ -13,9 +13,9 @@ import { transact } from "~/server/platform/db/transact";
 import { conflict, invalid } from "~/server/platform/errors";
 import { refuseUnseenText } from "~/server/platform/unseen-text";
 import type { ViewerRef } from "~/server/platform/viewer";
-import { wordsOf } from "./list";
 import { OWN_COLUMNS, quoteNotFound, toOwnQuote, withBooks } from "./own";
 import type { QuoteRow } from "./tables";
+import { wordsOf } from "./words";
 
 export function addQuote(db: Db, owner: ViewerRef, { bookId, text, page, note, isPublic }: NewQuote) {
   return transact(db, async (tx) => {
