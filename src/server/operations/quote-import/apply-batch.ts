@@ -12,15 +12,13 @@ import { areVersions, spanOf } from "./clippings/versions";
 import { findBooks, findLookalikes } from "./find-books";
 import { type ImportRow, toImport } from "./imports";
 
-/** In Kindle locations of 150 bytes, more than the longest quote takes. */
-const LONGEST_SPAN = 200;
 /** Bounds the work on a file whose entries all name one place. */
 const MOST_NEIGHBOURS = 500;
 
 export async function applyBatch(tx: Db, current: ImportRow, clippings: Clipping[]) {
   const { id: import_id, user_id } = current;
   const books = await booksOf(tx, current, clippings);
-  const stored = await storedNear(tx, user_id, clippings);
+  const stored = await storedNear(tx, current, clippings);
   const dismissed = await dismissedAmong(tx, user_id, clippings);
 
   const claims: { import_id: number; quote_id: number; replaced: string | null }[] = [];
@@ -88,28 +86,30 @@ async function booksOf(tx: Db, current: ImportRow, clippings: Clipping[]) {
 }
 
 /** Her quotes that are these clippings, or lie at their places. */
-async function storedNear(tx: Db, userId: number, clippings: Clipping[]) {
+async function storedNear(tx: Db, { id: importId, user_id: userId }: ImportRow, clippings: Clipping[]) {
   const hers = tx
     .selectFrom("quotes")
     .select(["id", "book_id", "source_key", "is_note", "edited_at", ...PASSAGE_COLUMNS]);
-  const same = await hers.where("user_id", "=", userId).where("fingerprint", "in", fingerprintsOf(clippings)).execute();
-  const near = await hers
-    .where("fingerprint", "not in", fingerprintsOf(clippings))
-    .limit(MOST_NEIGHBOURS)
-    .where((is) =>
-      is.or(
-        clippings.map(({ source, passage: { location, location_end, page } }) =>
-          is.and([
-            is.and({ user_id: userId, source_key: source.key }),
+  const rows = await hers.where("user_id", "=", userId).where("fingerprint", "in", fingerprintsOf(clippings)).execute();
+  const known = new Set(rows.map(({ fingerprint }) => fingerprint));
+  const unknown = clippings.filter(({ passage }) => !known.has(passage.fingerprint));
+  const others = hers.where("user_id", "=", userId).where("import_id", "<>", importId).limit(MOST_NEIGHBOURS);
+  for (const key of new Set(unknown.map(({ source }) => source.key))) {
+    const places = unknown.filter(({ source }) => source.key === key).map(({ passage }) => passage);
+    const near = others
+      .where("source_key", "=", key)
+      .where((is) =>
+        is.or(
+          places.map(({ location, location_end, page }) =>
             location === null
               ? is.and({ location, page })
-              : is.between("location", location - LONGEST_SPAN, location_end).and("location_end", ">=", location),
-          ]),
+              : is("location", "<=", location_end).and("location_end", ">=", location),
+          ),
         ),
-      ),
-    )
-    .execute();
-  return [...same, ...near].map(({ id, book_id, source_key, is_note, edited_at, ...passage }) => {
+      );
+    rows.push(...(await near.execute()).filter(({ fingerprint }) => !known.has(fingerprint)));
+  }
+  return rows.map(({ id, book_id, source_key, is_note, edited_at, ...passage }) => {
     const marks = { hasBook: book_id !== null, isNote: is_note === 1, isEdited: edited_at !== null };
     return { ...marks, id, sourceKey: source_key, passage, span: spanOf(passage) };
   });
