@@ -12,12 +12,10 @@ const date = z.string(BAD_DATE).refine(isReadingDate, BAD_DATE).optional().descr
 const sieve = z.object({ tag: text("A tag", 200).optional(), format: optionalChoice(EDITION_FORMATS) });
 export type StatsSieve = z.output<typeof sieve>;
 
-const selection = sieve
-  .extend({ from: date, to: date })
-  .refine(({ from = null, to = null }) => !isAfter(from, to), {
-    path: ["to"],
-    error: "O fim do período não pode vir antes do começo.",
-  });
+const selection = sieve.extend({ from: date, to: date }).refine(({ from = null, to = null }) => !isAfter(from, to), {
+  path: ["to"],
+  error: "O fim do período não pode vir antes do começo.",
+});
 export type StatsSelection = z.output<typeof selection>;
 
 const BAD_YEARS = `Escolha até ${YEARS_COMPARED} anos.`;
