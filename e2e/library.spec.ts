@@ -240,6 +240,7 @@ test("bulk changes reach every page of a filter, and nothing outside it", async 
 
   await page.getByRole("button", { name: "Selecionar", exact: true }).click();
   await page.getByLabel("Todos (61)").check();
+  await expect(button(page, "Alterar 61")).toBeVisible();
   await page.getByLabel("Selecionar Conto 0").uncheck();
   await expectAccessible(page, "library-selecting");
   await press(page, "Alterar 60");

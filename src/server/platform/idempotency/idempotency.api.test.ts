@@ -17,6 +17,7 @@ test("every POST takes a key, but for these, which create nothing", async () => 
     "POST /users/forgot-password",
     "POST /users/login",
     "POST /users/reset-password",
+    "POST /weekly-mail/unsubscribe",
   ]);
 });
 

@@ -73,5 +73,6 @@ const openReadings = compiledOnce((db, userId: Slot<number>) =>
     .select(["readings.id", "item_id", "started_on", "progress", "progress_unit"])
     .where("library_items.user_id", "=", userId)
     .where("library_items.status", "=", "reading")
-    .where("outcome", "=", "reading"),
+    .where("outcome", "=", "reading")
+    .orderBy("readings.id"),
 );
