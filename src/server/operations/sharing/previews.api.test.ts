@@ -76,6 +76,9 @@ test("any title and any cover can be drawn", async () => {
     await previewOf(site, `/livro/${await site.book({ title, authors: [title], description: title })}`);
   }
 
+  const named = async (name) => previewOf(site, `/perfil/${(await site.reader({ name })).id}`);
+  expect((await named("Ana ❤️")).equals(await named("Ana"))).toBe(false);
+
   const raw = { width: 300, height: 450, channels: 3 };
   const noise = await sharp(randomBytes(300 * 450 * 3), { raw })
     .png()

@@ -21,9 +21,9 @@ export function imagesIn(node: PlainNode): string[] {
   return src ? [src] : [children].flat().flatMap(imagesIn);
 }
 
-/** The ornate letters of nicknames, such as "𝓐𝓷𝓪", become plain ones, and control characters go. */
+/** Ornate letters, as in "𝓐𝓷𝓪", become plain ones. Controls go, and so does the selector that hides "❤️" from its font. */
 function drawable(text: string): string {
   return text
     .replace(/[\u2100-\u214f\u2460-\u24ff\uff01-\uff5e\u{1d400}-\u{1d7ff}]/gu, (letter) => letter.normalize("NFKC"))
-    .replace(/(?!\n)[\p{Cc}\p{Cs}]/gu, "");
+    .replace(/(?!\n)[\p{Cc}\p{Cs}\p{Variation_Selector}]/gu, "");
 }
