@@ -1,3 +1,4 @@
+import { hash } from "node:crypto";
 import iconv from "iconv-lite";
 import { detect } from "jschardet";
 
@@ -10,13 +11,23 @@ const MAX_HELD_BYTES = 1024 * 1024;
 /** Bytes that are not text have no encoding; whoever parses them says so. */
 const encodingOf = (bytes: Buffer, detectEncodings: string[]) => detect(bytes, { detectEncodings }).encoding ?? "utf-8";
 
-const toText = (bytes: Buffer) => iconv.decode(bytes, encodingOf(bytes, NARROW));
-
 /** UTF-16 holds for a whole file, since its cells cannot be told apart before it is decoded. */
 export const wideEncodingOf = (start: Buffer) => /^utf-16.*/i.exec(encodingOf(start, [...NARROW, ...WIDE]))?.[0];
 
+/** A file is read for its header, to be checked and to be imported. The detector is asked about each part once. */
+export function decoderByParts(): (chunks: AsyncIterable<Buffer>) => AsyncGenerator<string> {
+  const encodings = new Map<string, string>();
+  function toText(bytes: Buffer): string {
+    const part = hash("sha1", bytes, "base64");
+    const encoding = encodings.get(part) ?? encodingOf(bytes, NARROW);
+    encodings.set(part, encoding);
+    return iconv.decode(bytes, encoding);
+  }
+  return (chunks) => decodeByParts(chunks, toText);
+}
+
 /** Real exports mix UTF-8 and Windows-1252 within a row, so the detector is asked about each cell. */
-export async function* decodeByParts(chunks: AsyncIterable<Buffer>): AsyncGenerator<string> {
+async function* decodeByParts(chunks: AsyncIterable<Buffer>, toText: (bytes: Buffer) => string) {
   const cells = new Map<string, string>();
   function decodeCell(cell: string): string {
     if (!/[\x80-\xff]/.test(cell)) return cell;

@@ -21,8 +21,9 @@ export const unreadable = (message: string) => invalid("file", message);
 /** The file's text in chunks, in the given encoding or the one that its bytes suggest. */
 export async function openText(source: FileSource, encoding?: string): Promise<() => Readable> {
   const { default: iconv } = await import("iconv-lite");
-  const { decodeByParts, wideEncodingOf } = await import("./encoding");
+  const { decoderByParts, wideEncodingOf } = await import("./encoding");
   const name = encoding ?? wideEncodingOf(await readStart(source, SAMPLE_BYTES));
+  const decodeByParts = decoderByParts();
   if (!name) return () => Readable.from(decodeByParts(chunksOf(source)), { highWaterMark: 1 });
   if (!iconv.encodingExists(name)) throw unreadable(`Codificação desconhecida: "${name}". Salve o arquivo em UTF-8.`);
   return () => Readable.from(decode(source, iconv.getDecoder(name)), { highWaterMark: 1 });

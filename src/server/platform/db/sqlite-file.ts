@@ -19,7 +19,7 @@ export class SqliteFile {
   // Bounded by the text's size: a bulk insert's statement is large.
   private readonly statements = new LRUCache<string, Prepared>({
     max: 1000,
-    maxSize: 500_000,
+    maxSize: 200_000,
     sizeCalculation: (_, sql) => sql.length,
   });
 

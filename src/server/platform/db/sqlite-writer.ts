@@ -9,7 +9,7 @@ const LOCK_TIMEOUT = 20 * SECOND;
 
 interface Group {
   onDisk: Promise<void>;
-  /** Set when SQLite rolled the whole group back by itself, as it does on a full disk. */
+  /** Set when the whole group was rolled back, as SQLite does by itself on a full disk. */
   failure?: unknown;
 }
 
@@ -22,6 +22,8 @@ export class SqliteWriter {
   private lastInLine: Promise<void> = Promise.resolve();
   private release = () => {};
   private group: Group | undefined;
+  /** A savepoint copies every page that is changed under it, and a group's first member can do without one. */
+  private isFirstMember = false;
   private readonly checkpoints: Checkpoints;
 
   constructor(private readonly file: SqliteFile) {
@@ -31,10 +33,11 @@ export class SqliteWriter {
   }
 
   tuneForBulkWork(): void {
-    // Each batch's undo log would otherwise spill into a temporary file, which is a third of all that is written.
+    // Each statement's undo log would otherwise spill into a temporary file. This also drops the temporary triggers
+    // that report changes, which only a process that keeps results needs.
     this.file.handle.pragma("temp_store = memory");
     // In a large catalogue a batch changes more pages than the usual cache holds, and would write some twice.
-    this.file.handle.pragma("cache_size = -48000");
+    this.file.handle.pragma("cache_size = -32000");
     this.checkpoints.isBulk = true;
   }
 
@@ -43,8 +46,9 @@ export class SqliteWriter {
     const deadline = performance.now() + LOCK_TIMEOUT;
     await this.acquire();
     try {
-      if (!this.file.handle.inTransaction) await this.openGroup(deadline);
-      this.run("savepoint member");
+      this.isFirstMember = !this.file.handle.inTransaction;
+      if (this.isFirstMember) await this.openGroup(deadline);
+      else this.run("savepoint member");
     } catch (error) {
       this.release();
       throw error;
@@ -63,12 +67,18 @@ export class SqliteWriter {
 
   async commit(): Promise<void> {
     const group = this.group;
-    this.leave("release member");
+    if (this.isFirstMember) this.release();
+    else this.leave("release member");
     await group?.onDisk;
   }
 
   rollback(): void {
-    this.leave("rollback to member", "release member");
+    if (this.group && this.isFirstMember) {
+      this.group.failure ??= new Error("The group's only member rolled back.");
+      this.leave("rollback");
+    } else {
+      this.leave("rollback to member", "release member");
+    }
   }
 
   async close(): Promise<void> {
