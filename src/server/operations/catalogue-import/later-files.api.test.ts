@@ -30,6 +30,19 @@ test("a later file fills gaps and adds an edition; each file corrects only what 
   expect(await books()).toMatchObject([{ ...kept, year: 1954, editions }]);
 });
 
+test("a file that only agreed with another gains no say over the title, the author or the year", async () => {
+  const { run, books } = await importSite();
+  const agreed = `Ciranda de Pedra;Lygia Fagundes Telles;${ISBN};Rocco;1953`;
+  await run(sheet("acervo.csv", agreed));
+  await run(sheet("loja.csv", `${agreed};190`));
+
+  await run(sheet("loja.csv", `Ciranda de Pedras;Lígia Fagundes Telles;${ISBN};Rocco;2018;192`));
+
+  expect(await books()).toMatchObject([
+    { title: "Ciranda de Pedra", authors: ["Lygia Fagundes Telles"], year: 1953, pages: 192 },
+  ]);
+});
+
 test("a Braille copy gives way to the printed edition, and a pasted ISBN loses no book", async () => {
   const { run, books } = await importSite();
   const { folded } = await run(

@@ -16,7 +16,7 @@ const CLAIMED = [
 ] as const;
 export type Claimed = (typeof CLAIMED)[number];
 
-/** The fields of a book that a source gave or agreed with, and so may correct. */
+/** The fields of a book that a source was the first to give, and so may correct. */
 export type Claims = number;
 
 export const ALL_CLAIMS: Claims = 2 ** CLAIMED.length - 1;

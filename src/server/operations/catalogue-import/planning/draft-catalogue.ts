@@ -71,6 +71,11 @@ export class DraftCatalogue {
     return claimsIn(this.stamps.get(book.id) ?? [], fingerprint.file, file);
   }
 
+  claimedByOthers(book: StoredBook, { fingerprint }: BookRow): Claims {
+    const others = this.stamps.get(book.id)?.filter(({ file }) => file !== fingerprint.file) ?? [];
+    return others.reduce((all, { claims }) => all | (claims ?? 0), 0);
+  }
+
   isSeen(book: StoredBook): boolean {
     return this.touchedBooks.has(book.id) || this.seen.books.has(book);
   }

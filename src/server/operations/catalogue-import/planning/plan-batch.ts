@@ -104,7 +104,7 @@ function join(plan: Plan, catalogue: DraftCatalogue, row: BookRow, offered: Impo
     ...NO_EFFECT,
     ...standing,
     outcome: isChanged ? "updated" : "unchanged",
-    claims: standing.claims | claimsOf(offered, book),
+    claims: standing.claims | (claimsOf(offered, book) & ~catalogue.claimedByOthers(book, row)),
     corrects: standing.claims !== 0,
     isFolded: !offered.isUpdate && (standing.isFolded || identify(book).name !== row.identity.name),
     replaced: isChanged && before.status !== "pending" ? describeReplacements(before, book) : [],
