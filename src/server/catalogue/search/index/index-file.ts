@@ -2,6 +2,7 @@ import { randomUUID } from "node:crypto";
 import { rmSync, statSync } from "node:fs";
 import { isCorrupt } from "~/server/platform/db/failures";
 import { SqliteFile } from "~/server/platform/db/sqlite-file";
+import { remembering } from "./remembered";
 
 /** Raise it when the schema, or the terms and clues made from a book, change: older files are then rebuilt. */
 const FORMAT = 3;
@@ -63,7 +64,7 @@ export class IndexFile {
     const { sqlite } = this;
     sqlite.prepare("begin").run();
     try {
-      return work(sqlite);
+      return remembering(sqlite, work);
     } finally {
       if (sqlite.handle.inTransaction) sqlite.prepare("rollback").run();
     }
@@ -106,6 +107,8 @@ export class IndexFile {
       // A power cut may lose the last writes, progress included, and they are simply made again.
       handle.pragma("synchronous = NORMAL");
       handle.pragma("busy_timeout = 0");
+      // A search for typos visits a hundred pages.
+      handle.pragma("cache_size = -16000");
       // Requests wait during a checkpoint, and an import brings many.
       handle.pragma("wal_autocheckpoint = 500");
       if (format() === 0) create.immediate();

@@ -4,15 +4,20 @@ import { isWithinSlips } from "../language/slips";
 import { blur, soundOf } from "../language/sounds";
 import type { Word } from "../language/words";
 import { cluesForOneSlip, cluesForTwoSlips, storedClues } from "./gap-clues";
+import { lookupMemory } from "./remembered";
 
 /** Words of the catalogue that a typed word may stand for, each with how far a stretch it is. */
-export type Readings = Map<string, number>;
+export type Readings = ReadonlyMap<string, number>;
 
 export const STRETCH = { none: 0, sameSound: 1, oneTypo: 2, closeSound: 3, twoTypos: 4 };
 
 const MIN_LENGTH_FOR_TYPO = 3;
 const MIN_LENGTH_FOR_TWO_TYPOS = 8;
 const MAX_READINGS = 24;
+
+// Queries seldom repeat, but a few thousand words make up most of them.
+const recentSoundAlikes = lookupMemory<Readings>(5000);
+const recentLookAlikes = lookupMemory<Readings>(2000);
 
 /** Numbers and codes are matched as typed. */
 const isSpellable = (word: string) => /^\D{1,30}$/.test(word);
@@ -53,7 +58,11 @@ export function knownAmong(file: SqliteFile, words: string[]): Set<string> {
 }
 
 /** Words that sound like this one, itself included if the catalogue has it. */
-export function soundAlikes(file: SqliteFile, { text, spoken }: Word): Readings {
+export function soundAlikes(file: SqliteFile, word: Word): Readings {
+  return recentSoundAlikes(file, `${word.text} ${word.spoken}`, () => readSoundAlikes(file, word));
+}
+
+function readSoundAlikes(file: SqliteFile, { text, spoken }: Word): Readings {
   const sound = soundOf(spoken);
   const statement = file.prepare("select word from clues where clue = ? and sound = ?");
   const sameSound = statement.pluck().all(blur(sound), sound) as string[];
@@ -64,8 +73,9 @@ export function soundAlikes(file: SqliteFile, { text, spoken }: Word): Readings 
 /** Words a slip of the finger away, or that sound nearly the same. */
 export function lookAlikes(file: SqliteFile, { text, spoken }: Word): Readings {
   if (!isSpellable(text) || isHeldKey(text) || text.length < MIN_LENGTH_FOR_TYPO) return new Map();
-  const blurred = blur(soundOf(spoken));
-  return readingsUnder(file, text, [blurred, ...cluesForOneSlip(text)], blurred);
+  return recentLookAlikes(file, `${text} ${spoken}`, () =>
+    readingsAmong(text, wordsUnder(file, cluesForOneSlip(text)), wordsUnder(file, [blur(soundOf(spoken))])),
+  );
 }
 
 /** Two slips may have taken two letters from a long word. */
@@ -75,23 +85,21 @@ export function mayHaveTwoSlips(text: string): boolean {
 
 /** Long words two slips away. It takes ten times the lookups of `lookAlikes`. */
 export function distantLookAlikes(file: SqliteFile, { text }: Word): Readings {
-  return readingsUnder(file, text, cluesForTwoSlips(text));
+  return readingsAmong(text, wordsUnder(file, cluesForTwoSlips(text)));
 }
 
-function readingsUnder(file: SqliteFile, text: string, clues: string[], blurred = ""): Readings {
-  const statement = file.prepare("select distinct word, clue = ? from json_each(?) cross join clues on clue = value");
-  const rows = statement.raw().all(blurred, JSON.stringify([...new Set(clues)])) as [string, number][];
+function wordsUnder(file: SqliteFile, clues: string[]): string[] {
+  const statement = file.prepare("select word from json_each(?) cross join clues on clue = value");
+  return statement.pluck().all(JSON.stringify([...new Set(clues)])) as string[];
+}
 
+function readingsAmong(text: string, spelledAlike: string[], soundingClose: string[] = []): Readings {
   const found: [string, number][] = [];
-  for (const [word, soundsClose] of rows) {
-    const stretch = stretchFor(text, word, soundsClose === 1);
+  for (const word of new Set(soundingClose.concat(spelledAlike))) {
+    const stretch = stretchFor(text, word, soundingClose.includes(word));
     if (stretch !== undefined) found.push([word, stretch]);
   }
-  const readings: Readings = new Map();
-  for (const [word, stretch] of found.sort((a, b) => a[1] - b[1])) {
-    if (!readings.has(word) && readings.size < MAX_READINGS) readings.set(word, stretch);
-  }
-  return readings;
+  return new Map(found.sort((a, b) => a[1] - b[1]).slice(0, MAX_READINGS));
 }
 
 function stretchFor(text: string, word: string, soundsClose: boolean): number | undefined {

@@ -1,4 +1,5 @@
 import type { SqliteFile } from "~/server/platform/db/sqlite-file";
+import { firstPositions } from "../index/entries";
 import { anyOf, anyTerm, quoted, titleTerms } from "../index/terms";
 import {
   distantLookAlikes,
@@ -28,6 +29,8 @@ export interface Interpretation {
   words: string;
   /** Books whose whole title is the query. */
   titles: string;
+  /** No book answers one of the needs, so `words` is not worth looking up. */
+  hasUnknownWord: boolean;
 }
 
 /** More words than these single out no book any better. */
@@ -54,18 +57,23 @@ export function* interpretations(file: SqliteFile, typed: Word[]): Generator<Int
   const typedTitle = titleTerms(texts);
   const last = needs.find(({ isPrefix }) => isPrefix);
   const completions = last ? completionsOf(file, last.text) : [];
+  const sounded = needs.map((need) => ({ ...need, readings: soundAlikes(file, need) }));
+  const missing = sounded.filter((need) => isMissing(file, need, completions)).map(({ text }) => text);
   let latest: Interpretation | undefined;
   const interpret = (): Interpretation => {
     const parts = needs.map((need) => anyOf(spellingsOf(need, completions)));
     const words = [...new Set(parts)].join(" AND ");
+    const hasUnknownWord = needs.some(({ text, readings }) => readings.size === 0 && missing.includes(text));
     const titles =
-      words === latest?.words ? latest.titles : anyTerm([...typedTitle, ...titleGuesses(needs).flatMap(titleTerms)]);
-    latest = { needs, parts, words, titles };
+      latest && (hasUnknownWord || words === latest.words)
+        ? latest.titles
+        : anyTerm([...typedTitle, ...titleGuesses(needs).flatMap(titleTerms)]);
+    latest = { needs, parts, words, titles, hasUnknownWord };
     return latest;
   };
   yield interpret();
 
-  needs = needs.map((need) => ({ ...need, readings: soundAlikes(file, need) }));
+  needs = sounded;
   // With no other word to confirm it, the nearest reading of a long word may well be the wrong one.
   const isLoneSlip = needs.length === 1 && completions.length === 0 && needs.some(mayBeFarOff);
   const isKnown = (need: Need) => !isLoneSlip && (need.readings.size > 0 || (need.isPrefix && completions.length > 0));
@@ -89,6 +97,12 @@ export function* interpretations(file: SqliteFile, typed: Word[]): Generator<Int
   const wasKnown = bySound.map(isKnown);
   needs = needs.map((need, at) => (wasKnown[at] ? widen(need) : need));
   yield interpret();
+}
+
+function isMissing(file: SqliteFile, { text, alias, isPrefix, readings }: Need, completions: string[]): boolean {
+  if (alias || readings.has(text) || (isPrefix && completions.length > 0)) return false;
+  // The vocabulary lacks what numbers and initials stand for, such as "jrr".
+  return [true, false].every((areListed) => firstPositions(file, quoted(text), 1, areListed).length === 0);
 }
 
 function mayBeFarOff({ text, readings }: Need): boolean {

@@ -1,7 +1,7 @@
-import { LRUCache } from "lru-cache";
 import type { Paging } from "~/server/platform/db/paging";
 import type { SqliteFile } from "~/server/platform/db/sqlite-file";
 import { bookIdAt, firstPositions } from "../index/entries";
+import { lookupMemory } from "../index/remembered";
 import { forSeriesOnly } from "../index/terms";
 import type { Word } from "../language/words";
 import { type Interpretation, interpretations } from "./interpretations";
@@ -28,7 +28,7 @@ const RANKED_WHOLE = 20;
 /** With fewer literal matches than this, sound-alikes are listed after them. */
 export const FEW = 5;
 
-const totals = new LRUCache<string, number>({ maxSize: 1_000_000, sizeCalculation: (_, key) => key.length + 100 });
+const totals = lookupMemory<number>(10_000);
 
 /** The strictest interpretation that finds enough, or else the loosest. Filters have no say, so they only narrow. */
 export function understand(file: SqliteFile, typed: Word[]): Understanding | undefined {
@@ -37,7 +37,10 @@ export function understand(file: SqliteFile, typed: Word[]): Understanding | und
   let enough = FEW;
   for (const meaning of interpretations(file, typed)) {
     if (meaning.words !== found?.meaning.words) {
-      found = { typed, meaning, popular: firstPositions(file, expressionOf(meaning), RANKED_WHOLE + 1) };
+      const expression = expressionOf(meaning);
+      const known: number[] | undefined =
+        found && expressionOf(found.meaning) === expression ? found.popular : undefined;
+      found = { typed, meaning, popular: known ?? firstPositions(file, expression, RANKED_WHOLE + 1) };
     }
     if (found.popular.length >= enough) break;
     enough = 1;
@@ -73,8 +76,8 @@ export function findMatches(file: SqliteFile, found: Understanding, filter: stri
   return { total, leaderIds: leaders.map(bookIdAt), followerIds: followers.map(bookIdAt) };
 }
 
-export function expressionOf({ words, titles }: Interpretation): string {
-  return `((${words}) OR ${titles})`;
+export function expressionOf({ words, titles, hasUnknownWord }: Interpretation): string {
+  return hasUnknownWord ? titles : `((${words}) OR ${titles})`;
 }
 
 function titlesStartingWith(file: SqliteFile, typed: Word[]): number[] {
@@ -87,13 +90,10 @@ function titlesStartingWith(file: SqliteFile, typed: Word[]): number[] {
 
 /** Counting is the one step that grows with the catalogue, so a count is kept until the catalogue changes. */
 function countMatches(file: SqliteFile, { words, titles }: Interpretation, filter: string): number {
-  const state = file.prepare("select concat_ws(' ', id, revision, book_id) from progress").pluck().get();
-  const key = `${state} ${words} ${titles}${filter}`;
   const statement = file.prepare("select count(*) from postings where postings match ?").pluck();
   const count = (expression: string) => statement.get(expression) as number;
-  const total = totals.get(key) ?? count(words + filter) + count(`(${titles}${filter}) NOT (${words})`);
-  totals.set(key, total);
-  return total;
+  const byTitleAlone = `(${titles}${filter}) NOT (${words})`;
+  return totals(file, byTitleAlone, () => count(words + filter) + count(byTitleAlone));
 }
 
 /** The later half is read from the end. A bare `limit ?` would make SQLite prepare the statement again on each run. */
