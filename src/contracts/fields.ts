@@ -20,6 +20,9 @@ export const idParams = z.object({ id: idInput });
 /** ISO 8601, in UTC. */
 export const timestamp = z.string().meta({ format: "date-time" });
 
+/** A form with a file sends its booleans as text. */
+export const yesOrNo = z.union([z.boolean(), z.stringbool()], "Use true ou false.").optional();
+
 /** Text that a person typed: tidied, then measured as the form's counter does. `label` is "O nome", "A bio". */
 export function text(label: string, max: number) {
   return z

@@ -1,16 +1,15 @@
 import { z } from "zod";
 import { person } from "../accounts/shapes";
-import { bookCard } from "../books/shapes";
 import { id, timestamp } from "../fields";
+import { bookFace } from "../shelves/shapes";
 import { ROLES } from "./limits";
 
-const clubBook = bookCard.pick({ id: true, title: true, authors: true, cover: true });
-export type ClubBook = z.output<typeof clubBook>;
+export type ClubBook = z.output<typeof bookFace>;
 
 export const read = z.object({
   _id: id,
   clubId: id,
-  book: clubBook.nullable().describe("Null for a book that the viewer may not see."),
+  book: bookFace.nullable().describe("Null for a book that the viewer may not see."),
   createdAt: timestamp,
   isFinished: z.boolean(),
 });
@@ -33,7 +32,7 @@ export const member = z.object({ user: person, role: z.enum(ROLES) });
 export type Member = z.output<typeof member>;
 
 export const suggestion = z.object({
-  book: clubBook,
+  book: bookFace,
   votes: z.number(),
   hasVoted: z.boolean(),
   isOwn: z.boolean(),

@@ -1,7 +1,7 @@
 import { z } from "zod";
 import { bookCard } from "../books/shapes";
 import { defineCalls } from "../call";
-import { idInput, idParams, optionalChoice, pageFields, paging, text } from "../fields";
+import { idInput, idParams, optionalChoice, pageFields, paging, text, yesOrNo } from "../fields";
 import { MAX_QUERY_LENGTH } from "../search/limits";
 import { BOOK_GAPS, HOME_CATEGORIES_MAX, REASON_MAX } from "./limits";
 import { coverUpload } from "./reader-calls";
@@ -16,7 +16,6 @@ import {
   newBookInput,
   queuedBook,
   seenFields,
-  tick,
 } from "./shapes";
 
 const BULK_MAX = 100;
@@ -64,7 +63,7 @@ export const curationCalls = defineCalls({
     access: "librarian",
     params: idParams,
     upload: coverUpload,
-    body: bookInput.extend({ removeCover: tick, seen: seenFields }),
+    body: bookInput.extend({ removeCover: yesOrNo, seen: seenFields }),
     response: oneBook,
   },
   "POST /curation/books/:id/merge": {

@@ -3,7 +3,7 @@ import { formatNumber } from "~/common/numbers";
 import { countCharacters, fold, tidy } from "~/common/text";
 import { person } from "../accounts/shapes";
 import { bookCard } from "../books/shapes";
-import { id, idInput, requiredText, text, timestamp } from "../fields";
+import { id, idInput, requiredText, text, timestamp, yesOrNo } from "../fields";
 import {
   AUTHORS_MAX,
   CATEGORY_MAX,
@@ -120,8 +120,6 @@ export type BookInput = z.output<typeof bookInput>;
 export const newBookInput = bookInput.extend({ title: bookInput.shape.title.unwrap() });
 export type NewBookInput = z.output<typeof newBookInput>;
 
-export const tick = z.union([z.boolean(), z.stringbool()], "Use true ou false.").optional();
-
 export const seenFields = z
   .union([z.record(z.string(), z.string()), z.string()], "Informe os textos anteriores.")
   .transform((seen) => (typeof seen === "string" ? Object.fromEntries(new URLSearchParams(seen)) : seen))
@@ -132,6 +130,6 @@ export const seenFields = z
 
 export const bookMerge = z.object({
   intoId: idInput,
-  isTranslation: tick.describe("The book that stays is its original. Both titles are kept, as editions."),
+  isTranslation: yesOrNo.describe("The book that stays is its original. Both titles are kept, as editions."),
 });
 export type BookMerge = z.output<typeof bookMerge>;

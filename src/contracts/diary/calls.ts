@@ -2,7 +2,7 @@ import { z } from "zod";
 import { bookCard } from "../books/shapes";
 import { defineCalls } from "../call";
 import { id, idParams, pageFields, paging, seenText, text } from "../fields";
-import { itemChanges, progressInput } from "../library/calls";
+import { itemChanges, progressInput } from "../library/inputs";
 import { isReadingDate } from "../library/reading-dates";
 import { libraryItemDetail } from "../library/shapes";
 import { reviewLimit } from "../reviews/limits";

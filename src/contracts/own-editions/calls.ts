@@ -2,7 +2,7 @@ import { z } from "zod";
 import { edition } from "../books/shapes";
 import { defineCalls } from "../call";
 import { idInput, idParams, text } from "../fields";
-import { itemChanges } from "../library/calls";
+import { itemChanges } from "../library/inputs";
 import { libraryItemDetail } from "../library/shapes";
 
 const BAD_YEAR = "Informe o ano da edição com quatro dígitos.";

@@ -12,14 +12,11 @@ import {
   unlessBlank,
 } from "../accounts/shapes";
 import { defineCalls } from "../call";
-import { idParams, optionalChoice, pageFields, paging, seenText } from "../fields";
+import { idParams, optionalChoice, pageFields, paging, seenText, yesOrNo } from "../fields";
 import { bookFace } from "../shelves/shapes";
 import { HANDLE_MAX, HANDLE_MIN, SHELF_VISIBILITIES } from "./limits";
 import { member, preview, profile } from "./shapes";
 import { THEME_NAMES } from "./themes";
-
-/** A multipart form carries only text. */
-const yesOrNo = z.union([z.boolean(), z.stringbool()], "Use true ou false.").optional();
 
 const badLength = `O @ deve ter de ${HANDLE_MIN} a ${HANDLE_MAX} caracteres.`;
 

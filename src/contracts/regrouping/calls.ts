@@ -1,8 +1,8 @@
 import { z } from "zod";
 import { bookCard } from "../books/shapes";
 import { defineCalls } from "../call";
-import { bookMerge, curatedBook, tick } from "../curation/shapes";
-import { id, idInput, idParams, pageFields, paging, text } from "../fields";
+import { bookMerge, curatedBook } from "../curation/shapes";
+import { id, idInput, idParams, pageFields, paging, text, yesOrNo } from "../fields";
 import { MAX_QUERY_LENGTH } from "../search/limits";
 import { GROUP_KINDS, PAIR_KINDS } from "./limits";
 import { bookSplit, curatedEdition, editionInput, group, groupName, groupSplit, preview } from "./shapes";
@@ -16,7 +16,7 @@ const ofAuthorOrSeries = {
   params: idParams.extend({ kind: kind.exclude(["categories"], UNKNOWN_KIND) }),
 } as const;
 const into = z.object({ intoId: idInput });
-const groupMerge = into.extend({ isPenName: tick.describe("For authors: the books stay signed as they are.") });
+const groupMerge = into.extend({ isPenName: yesOrNo.describe("For authors: the books stay signed as they are.") });
 const editions = z.object({ editions: z.array(curatedEdition) });
 const oneGroup = z.object({ group });
 

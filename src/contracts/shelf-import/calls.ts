@@ -1,7 +1,7 @@
 import { z } from "zod";
 import { defineCalls } from "../call";
 import { idParams, optionalChoice } from "../fields";
-import { statusInput } from "../library/calls";
+import { statusInput } from "../library/inputs";
 import { DATE_ORDERS, ENCODINGS, FILE_TOO_LARGE, MAX_FILE_BYTES, MAX_LOOKALIKES } from "./limits";
 import { shelfImport } from "./shapes";
 

@@ -6,7 +6,7 @@ import { forAMinute, whileUnchanged } from "~/server/platform/cache";
 import { type Db, isoTime } from "~/server/platform/db/database";
 import { inOrderOf } from "~/server/platform/db/id-lists";
 import type { Site } from "~/server/platform/site";
-import { BOOKS_PER_SHELF, chooseShelves } from "./home-shelves";
+import { BOOKS_PER_CAROUSEL, chooseCarousels } from "./home-carousels";
 
 const COMPETING_CATEGORIES = 40;
 const MIN_FORCED_AGE = 10 * SECOND;
@@ -18,10 +18,10 @@ export async function getHome(site: Site, isForced: boolean) {
     hit = false;
     return buildHome(site, maxAgeMs);
   }
-  const { shelves, updatedAt } = await whileUnchanged(site, "home", build, maxAgeMs);
+  const { carousels, updatedAt } = await whileUnchanged(site, "home", build, maxAgeMs);
   return {
-    categories: Object.fromEntries(shelves),
-    meta: { requested: [...shelves.keys()], limitPer: BOOKS_PER_SHELF, cache: { hit, updatedAt } },
+    categories: Object.fromEntries(carousels),
+    meta: { requested: [...carousels.keys()], limitPer: BOOKS_PER_CAROUSEL, cache: { hit, updatedAt } },
   };
 }
 
@@ -29,12 +29,12 @@ async function buildHome(site: Site, maxAgeMs?: number) {
   const revision = await currentRevision(site.db);
   const { categories, wereChosen } = await homeCategories(site.db);
   // Every shelving changes popularity, so the order may lag. A change to the catalogue shows at once.
-  const key = `home shelves ${revision} ${wereChosen} ${categories.map(({ id }) => id)}`;
-  const chosen = await forAMinute(site, key, () => chooseShelves(site.db, categories, wereChosen), maxAgeMs);
-  const shelves = new Map<string, BookCard[]>();
+  const key = `home carousels ${revision} ${wereChosen} ${categories.map(({ id }) => id)}`;
+  const chosen = await forAMinute(site, key, () => chooseCarousels(site.db, categories, wereChosen), maxAgeMs);
+  const carousels = new Map<string, BookCard[]>();
   for (const { id, name } of inOrderOf([...chosen.keys()], categories))
-    shelves.set(name, await listedCards(site.db, chosen.get(id) ?? []));
-  return { shelves, updatedAt: isoTime(Date.now()) };
+    carousels.set(name, await listedCards(site.db, chosen.get(id) ?? []));
+  return { carousels, updatedAt: isoTime(Date.now()) };
 }
 
 /** Those that admins chose, in their order; until they choose, the largest compete. */

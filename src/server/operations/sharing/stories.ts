@@ -1,4 +1,5 @@
 import { daysBetween } from "~/common/dates";
+import { monthName } from "~/common/months";
 import { formatDuration, formatNumber, formatRating } from "~/common/numbers";
 import { withoutSpoilers } from "~/common/spoilers";
 import { excerpt } from "~/common/text";
@@ -26,7 +27,6 @@ import { type Picture, pictureOf } from "./painting/pictures";
 
 const CANVAS = { size: STORY_SIZE, maxBytes: 800_000 };
 const LONGEST_QUOTE = { characters: 750, lines: 18 };
-const MONTH_NAMES = new Intl.DateTimeFormat("pt-BR", { month: "long", timeZone: "UTC" });
 
 export interface Teller extends Viewer {
   signature: Signature;
@@ -93,7 +93,7 @@ export async function monthStory({ db }: Site, teller: Teller, month: string): P
   return pictureOf(CANVAS, MonthStory, {
     ...teller.signature,
     ...wallOf(isUnderWay ? await booksOfSittings(db, sittings) : [...books.values()]),
-    name: MONTH_NAMES.format(first),
+    name: monthName(first.getUTCMonth()),
     year: month.slice(0, 4),
     isUnderWay,
     days: Array.from({ length }, (_, before) => daysRead.has(before + 1)),

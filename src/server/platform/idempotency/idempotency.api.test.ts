@@ -1,11 +1,11 @@
 import { expect, test } from "vitest";
 import { DAY, HOUR } from "~/common/dates";
 import { implementedCalls } from "~/server/platform/http/implement";
+import { rowsOf } from "~/server/testing/rows";
 import { testSite, travelTo } from "~/server/testing/test-site";
 import { takesIdempotencyKey } from "./identify";
 
 const keyed = (key = "chave-1") => ({ headers: { "idempotency-key": key } });
-const rowsIn = (db, table) => db.selectFrom(table).selectAll().execute();
 
 test("every POST takes a key, but for these, which create nothing", async () => {
   const { app } = await testSite({ PAYMENT_PROVIDER: "simulated" });
@@ -43,11 +43,11 @@ test("repeats get the first answer and store nothing, at once or later, on any i
     [ana, "/support/tickets/1/messages", "support_messages", { text: "Mais um detalhe." }],
     [admin, "/support/admin/tickets/1/replies", "support_messages", { text: "Resolvido." }],
   ]) {
-    const before = (await rowsIn(site.db, table)).length;
+    const before = (await rowsOf(site.db, table)).length;
     const send = (instance) => instance.withToken(token).post(path, body === shelf ? shelf() : body, keyed());
     const answers = [...(await Promise.all([site, second, site, second].map(send))), await send(site)];
     for (const answer of answers) expect([answer.status, answer.body], path).toEqual([201, answers[0].body]);
-    expect(await rowsIn(site.db, table), path).toHaveLength(before + 1);
+    expect(await rowsOf(site.db, table), path).toHaveLength(before + 1);
   }
 });
 
@@ -62,7 +62,7 @@ test("a key belongs to one reader and one request, and a refusal does not use it
   expect((await ana.post("/lists", { title: "Outra" }, keyed("x".repeat(256)))).status).toBe(400);
   for (const options of [keyed("chave-2"), undefined, undefined])
     await ana.post("/lists", { title: "Férias" }, options);
-  expect(await rowsIn(db, "lists")).toHaveLength(5);
+  expect(await rowsOf(db, "lists")).toHaveLength(5);
 });
 
 test("a repeated registration gets its token again, which the stored row does not show", async () => {
@@ -71,7 +71,7 @@ test("a repeated registration gets its token again, which the stored row does no
   const account = { name: "Ana", email: "ana@example.com", password, confirmPassword: password };
   const first = await visitor.post("/users/register", account, keyed());
   expect((await visitor.post("/users/register", account, keyed())).body).toEqual(first.body);
-  const [{ sealed_answer }] = await rowsIn(db, "idempotency_keys");
+  const [{ sealed_answer }] = await rowsOf(db, "idempotency_keys");
   expect(String(sealed_answer)).not.toContain(first.body.token);
   const other = { ...account, password: "outra senha comprida", confirmPassword: "outra senha comprida" };
   expect((await visitor.post("/users/register", other, keyed())).status).toBe(409);
@@ -84,9 +84,9 @@ test("a claim left by an instance that died is taken over, and keys go after a d
   await db.deleteFrom("lists").execute();
   await db.updateTable("idempotency_keys").set({ sealed_answer: null, expires_at: Date.now() }).execute();
   expect((await ana.post("/lists", { title: "Férias" }, keyed())).status).toBe(201);
-  expect(await rowsIn(db, "lists")).toHaveLength(1);
+  expect(await rowsOf(db, "lists")).toHaveLength(1);
 
   travelTo(Date.now() + DAY + HOUR);
   await runJob("purge-idempotency-keys");
-  expect(await rowsIn(db, "idempotency_keys")).toEqual([]);
+  expect(await rowsOf(db, "idempotency_keys")).toEqual([]);
 });

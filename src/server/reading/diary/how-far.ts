@@ -4,7 +4,7 @@ import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import type { Slot } from "~/server/platform/db/slots";
 import { heldMinutes, heldPages } from "~/server/reading/library/edition";
-import { progressOf } from "~/server/reading/library/store";
+import { progressOf } from "~/server/reading/library/item-rows";
 
 /** How much of a book cannot be spoiled for a reader, from 0 to 1. */
 export async function fractionKnown(db: Db, userId: number, bookId: number): Promise<number> {

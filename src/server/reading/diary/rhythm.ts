@@ -5,7 +5,7 @@ import { fractionOf } from "~/contracts/library/progress";
 import { compiledOnce, type RowOf } from "~/server/platform/db/compiled-once";
 import type { Slot } from "~/server/platform/db/slots";
 import type { Site } from "~/server/platform/site";
-import { progressOf } from "~/server/reading/library/store";
+import { progressOf } from "~/server/reading/library/item-rows";
 import { dayOf, type Sitting, sittingsBetween, todayAt, totalOf } from "./days";
 import { heldCopies } from "./how-far";
 import { UNDATED } from "./tables";

@@ -1,4 +1,4 @@
-import type { BulkChange } from "~/contracts/library/calls";
+import type { BulkChange } from "~/contracts/library/inputs";
 import { MAX_TAGS } from "~/contracts/library/limits";
 import type { Db } from "~/server/platform/db/database";
 import { batches } from "~/server/platform/db/paging";

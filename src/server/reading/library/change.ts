@@ -1,5 +1,5 @@
 import { isDeepStrictEqual } from "node:util";
-import type { ItemChanges } from "~/contracts/library/calls";
+import type { ItemChanges } from "~/contracts/library/inputs";
 import { MAX_READINGS, type Status } from "~/contracts/library/limits";
 import { isAfter } from "~/contracts/library/reading-dates";
 import { getVisibleBook } from "~/server/catalogue/books/visibility";

@@ -1,4 +1,4 @@
-import type { Marking } from "~/contracts/library/calls";
+import type { Marking } from "~/contracts/library/inputs";
 import { getVisibleBook } from "~/server/catalogue/books/visibility";
 import { transact } from "~/server/platform/db/transact";
 import type { Site } from "~/server/platform/site";

@@ -9,10 +9,10 @@ import type { Slot } from "~/server/platform/db/slots";
 import { notFound } from "~/server/platform/errors";
 import { imageUrl } from "~/server/platform/images/store";
 import { HELD_EDITION_COLUMNS, heldMinutes, heldPages, toHeldCard } from "./edition";
+import { progressOf } from "./item-rows";
 import { MARK_COLUMNS, toMarks } from "./marks";
 import { ownCover } from "./own-cover";
 import { readingsOf, toReading } from "./readings";
-import { progressOf } from "./store";
 
 export const itemNotFound = () => notFound("Este livro não está na sua biblioteca.");
 

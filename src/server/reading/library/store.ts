@@ -1,6 +1,5 @@
 import { isDeepStrictEqual } from "node:util";
-import type { Insertable, Selectable } from "kysely";
-import type { Progress } from "~/contracts/library/shapes";
+import type { Insertable } from "kysely";
 import { adjustBookCounters } from "~/server/catalogue/books/counters";
 import { countEditionReaders } from "~/server/catalogue/books/editions/reader-editions";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
@@ -8,7 +7,7 @@ import type { Db } from "~/server/platform/db/database";
 import type { Slot } from "~/server/platform/db/slots";
 import { settleRatings } from "~/server/reading/ratings/settle";
 import type { Entry, Reading } from "./entry";
-import { toMarkColumns, toMarks } from "./marks";
+import { type ItemRow, toColumns, toEntry } from "./item-rows";
 import {
   areSameReadings,
   editionIfStored,
@@ -20,8 +19,6 @@ import {
 } from "./readings";
 import { shareShownBooks } from "./sharing";
 import type { LibraryItemsTable } from "./tables";
-
-type ItemRow = Selectable<LibraryItemsTable>;
 
 export interface StoredEntry {
   id: number;
@@ -139,48 +136,4 @@ export async function removeEntries(tx: Db, userId: number, ids: readonly number
   const editionIds = removed.map(({ edition_id }) => edition_id);
   await countEditionReaders(tx, editionIds, -1);
   return removed.length;
-}
-
-export function progressOf(row: Pick<ItemRow, "progress" | "progress_unit">): Progress | null {
-  return row.progress === null || row.progress_unit === null ? null : { unit: row.progress_unit, value: row.progress };
-}
-
-function toEntry(row: ItemRow, readings: Reading[]): Entry {
-  return {
-    status: row.status,
-    rating: row.rating,
-    note: row.note,
-    tags: JSON.parse(row.tags),
-    ...toMarks(row),
-    progress: progressOf(row),
-    editionId: row.edition_id,
-    format: row.format,
-    editionPages: row.edition_pages,
-    editionMinutes: row.edition_minutes,
-    createdAt: row.created_at,
-    statusChangedAt: row.status_changed_at,
-    importMarks: row.imported_row?.split(" ") ?? [],
-    readings,
-    trail: row.trail && JSON.parse(row.trail),
-  };
-}
-
-function toColumns(entry: Entry) {
-  return {
-    status: entry.status,
-    rating: entry.rating,
-    note: entry.note,
-    tags: JSON.stringify(entry.tags),
-    ...toMarkColumns(entry),
-    progress: entry.progress?.value ?? null,
-    progress_unit: entry.progress?.unit ?? null,
-    edition_id: entry.editionId,
-    format: entry.format,
-    edition_pages: entry.editionPages,
-    edition_minutes: entry.editionMinutes,
-    created_at: entry.createdAt,
-    status_changed_at: entry.statusChangedAt,
-    imported_row: entry.importMarks.join(" ") || null,
-    trail: entry.trail ? JSON.stringify(entry.trail) : null,
-  };
 }

@@ -1,4 +1,5 @@
 import { sql } from "kysely";
+import { alphabetically } from "~/common/alphabet";
 import { fold } from "~/common/text";
 import type { QuoteSieve } from "~/contracts/quotes/calls";
 import { whileUnchanged } from "~/server/platform/cache";
@@ -9,8 +10,6 @@ import type { Slot } from "~/server/platform/db/slots";
 import type { Site } from "~/server/platform/site";
 import { OWN_COLUMNS, withBooks } from "./own";
 import { idsWithWord } from "./words";
-
-const alphabet = new Intl.Collator("pt-BR", { numeric: true }).compare;
 
 export async function listOwnQuotes(site: Site, userId: number, { page, limit, ...sieve }: QuoteSieve) {
   const found = await whileUnchanged(site, `quotes ${JSON.stringify([userId, sieve])}`, () =>
@@ -54,7 +53,7 @@ export function quotedBooks(site: Site, userId: number) {
     const books = (await countsByBook(site.db, userId)).map(({ book_id, source, title, authors, count }) => {
       return { id: book_id ? String(book_id) : null, source, title, count, words: fold(`${title} ${authors ?? ""}`) };
     });
-    return books.sort((one, other) => alphabet(one.title, other.title));
+    return books.sort((one, other) => alphabetically(one.title, other.title));
   });
 }
 

@@ -1,18 +1,16 @@
 import { CircleCheck, Pencil, Plus } from "lucide-react";
 import type { ReactNode } from "react";
-import { useNavigate } from "react-router";
-import type { Checkpoint, Meeting, Read } from "~/contracts/clubs/shapes";
+import type { Checkpoint, Meeting } from "~/contracts/clubs/shapes";
 import { useDates } from "~/web/core/site";
 import { Button, IconButton } from "~/web/ui/button";
 import { DownloadButton } from "~/web/ui/download-button";
 import { useOpener } from "~/web/ui/opener";
 import { useClub } from "./club-context";
-import { ConfirmedAction } from "./confirmed-action";
 import { CheckpointDialog, MeetingDialog } from "./date-dialogs";
 import { DateTile, dayAndMonth } from "./date-tile";
 import { placeText } from "./point-field";
 import { api, type ReadDetail } from "./queries";
-import { useAction } from "./use-action";
+import { ReadTools } from "./read-tools";
 
 /** Draws a host's dialog. */
 type Editor = (onClose: () => void) => ReactNode;
@@ -140,30 +138,5 @@ function DateRow({
       )}
       {opener.show(editor(opener.close))}
     </li>
-  );
-}
-
-function ReadTools({ read: { _id: id, clubId, isFinished } }: { read: Read }) {
-  const navigate = useNavigate();
-  const action = useAction();
-  const toggle = () => api("PATCH /club-reads/:id", { params: { id }, body: { isFinished: !isFinished } });
-  return (
-    <div className="flex flex-wrap gap-2 border-line border-t pt-5">
-      <Button variant="secondary" size="sm" onClick={() => action.mutate(toggle)}>
-        {isFinished ? "Retomar leitura" : "Encerrar leitura"}
-      </Button>
-      <ConfirmedAction
-        title="Excluir a leitura?"
-        description="As metas e os encontros saem junto. Só é possível enquanto ninguém comentou."
-        confirmLabel="Excluir"
-        send={() => api("DELETE /club-reads/:id", { params: { id } }).then(() => navigate(`/clube/${clubId}`))}
-      >
-        {(opens) => (
-          <Button variant="ghost" size="sm" {...opens}>
-            Excluir leitura
-          </Button>
-        )}
-      </ConfirmedAction>
-    </div>
   );
 }

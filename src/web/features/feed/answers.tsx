@@ -4,9 +4,8 @@ import type { ComponentType } from "react";
 import { Link } from "react-router";
 import type { Answer } from "~/contracts/activities/shapes";
 import { useReturnState, useSession } from "~/web/core/session";
-import { useDates } from "~/web/core/site";
-import { Avatar } from "~/web/ui/avatar";
 import { Button, IconButton } from "~/web/ui/button";
+import { Remark } from "~/web/ui/remark";
 import { SpoilerText } from "~/web/ui/spoiler-text";
 import { ErrorState } from "~/web/ui/states";
 import { toast, toastFailure } from "~/web/ui/toast";
@@ -51,7 +50,7 @@ export function Answers({ activityId, reveal, Report }: Props & { reveal?: "1" }
 }
 
 function AnswerItem({ answer: { _id, user, text, createdAt }, activityId, Report }: Props & { answer: Answer }) {
-  const [{ date }, isOwn] = [useDates(), useSession().user?._id === user._id];
+  const isOwn = useSession().user?._id === user._id;
   const postAgain = () =>
     api("POST /activities/:id/answers", { params: { id: activityId }, body: { text: text ?? "" } });
   const deletion = useMutation({
@@ -61,20 +60,9 @@ function AnswerItem({ answer: { _id, user, text, createdAt }, activityId, Report
   });
   return (
     <li className="flex items-start gap-2.5">
-      <Avatar person={user} size="sm" />
-      <div className="min-w-0 flex-1">
-        <p className="review-byline text-sm">
-          <Link to={`/perfil/${user._id}`} className="review-author">
-            {user.name}
-          </Link>
-          <time dateTime={createdAt} className="text-muted">
-            {date(createdAt)}
-          </time>
-        </p>
-        <p className="wrap-anywhere whitespace-pre-line">
-          {text === null ? <i>Coberta até você chegar a este ponto.</i> : <SpoilerText text={text} />}
-        </p>
-      </div>
+      <Remark user={user} createdAt={createdAt}>
+        {text === null ? <i>Coberta até você chegar a este ponto.</i> : <SpoilerText text={text} />}
+      </Remark>
       {isOwn ? (
         <IconButton label="Excluir resposta" className="text-muted" onClick={() => deletion.mutate()}>
           <Trash2 size={16} />

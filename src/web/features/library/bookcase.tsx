@@ -12,7 +12,7 @@ import { PAGE_SIZE, useSieve } from "./address";
 import { BulkBar } from "./bulk-bar";
 import { ItemPicker } from "./item-picker";
 import { ItemSheet } from "./item-sheet";
-import { Shelves } from "./shelves";
+import { ItemTiles } from "./item-tiles";
 import { StatusChips } from "./status-chips";
 import { StatusSeal } from "./status-seal";
 import { Toolbar } from "./toolbar";
@@ -89,7 +89,7 @@ export function Bookcase({ list: { items, total, counts, tags = [] }, isOwn, isS
           {sieve.q ? `Nenhum livro encontrado para “${sieve.q}”.` : "Nenhum livro encontrado nesta categoria."}
         </EmptyState>
       ) : (
-        <Shelves items={items} isBySeries={sieve.order === "series"} controlOf={controlOf} />
+        <ItemTiles items={items} isBySeries={sieve.order === "series"} controlOf={controlOf} />
       )}
       {totalPages > 1 && (
         <Pagination page={page} totalPages={totalPages} onChange={(next) => address.set({ page: next })} />

@@ -1,7 +1,7 @@
 import { useMutation } from "@tanstack/react-query";
 import { useState } from "react";
 import { countOf } from "~/common/numbers";
-import type { BulkChange } from "~/contracts/library/calls";
+import type { BulkChange } from "~/contracts/library/inputs";
 import { STATUS_LABELS, STATUSES, TAG_LIMIT } from "~/contracts/library/limits";
 import { Dialog } from "~/web/ui/dialog";
 import { SelectField, TextField } from "~/web/ui/fields";

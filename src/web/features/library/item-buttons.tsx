@@ -5,7 +5,7 @@ import { IconButton } from "~/web/ui/button";
 import { lazyPart } from "~/web/ui/lazy-part";
 import { useReread } from "./queries";
 
-export const EntryDialog = lazyPart(() => import("./entry-dialog"));
+export const ItemDialog = lazyPart(() => import("./item-dialog"));
 export const RemoveDialog = lazyPart(() => import("./remove-dialog"));
 
 /** Starts a re-read, opens an entry's details, or removes it. */
@@ -27,7 +27,7 @@ export function ItemButtons({ item }: { item: LibraryItem }) {
         <Trash2 size={18} />
       </IconButton>
 
-      {dialog === "details" && <EntryDialog item={item} onClose={close} />}
+      {dialog === "details" && <ItemDialog item={item} onClose={close} />}
       {dialog === "remove" && <RemoveDialog item={item} onClose={close} />}
     </>
   );

@@ -4,7 +4,7 @@ import { STATUS_LABELS, STATUSES, type Status } from "~/contracts/library/limits
 import { loanText } from "~/contracts/library/loan";
 import type { LibraryItem } from "~/contracts/library/shapes";
 import { Dialog } from "~/web/ui/dialog";
-import { EntryDialog, RemoveDialog } from "./item-buttons";
+import { ItemDialog, RemoveDialog } from "./item-buttons";
 import MarkButtons from "./mark-buttons";
 import { PhotoDialog } from "./photo-button";
 import { ProgressButton } from "./progress-button";
@@ -73,7 +73,7 @@ export function ItemSheet({ item, onClose }: { item: LibraryItem; onClose: () =>
         <Trash2 size={18} />
         Remover da biblioteca
       </button>
-      {dialog === "details" && <EntryDialog item={item} onClose={onClose} />}
+      {dialog === "details" && <ItemDialog item={item} onClose={onClose} />}
       {dialog === "photo" && <PhotoDialog item={item} onClose={onClose} />}
       {dialog === "remove" && <RemoveDialog item={item} onClose={onClose} />}
     </Dialog>

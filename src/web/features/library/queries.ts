@@ -1,5 +1,6 @@
 import { type QueryFilters, queryOptions, useMutation, useQuery, useQueryClient } from "@tanstack/react-query";
-import type { ItemChanges, ItemList, libraryCalls, Sieve } from "~/contracts/library/calls";
+import type { ItemList, libraryCalls } from "~/contracts/library/calls";
+import type { ItemChanges, Sieve } from "~/contracts/library/inputs";
 import { STATUS_LABELS, type Status } from "~/contracts/library/limits";
 import type { LibraryItem, Marks } from "~/contracts/library/shapes";
 import { apiFor } from "~/web/core/api";

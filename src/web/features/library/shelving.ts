@@ -1,5 +1,5 @@
 import { useQueryClient } from "@tanstack/react-query";
-import type { Sieve } from "~/contracts/library/calls";
+import type { Sieve } from "~/contracts/library/inputs";
 import type { Status } from "~/contracts/library/limits";
 import type { LibraryItem } from "~/contracts/library/shapes";
 import { hasToken } from "~/web/core/session";

@@ -2,7 +2,7 @@ import { useState } from "react";
 import { BIO_MAX } from "~/contracts/accounts/limits";
 import type { Account } from "~/contracts/accounts/shapes";
 import { errorMessage, errorStatus, fieldError } from "~/web/core/api-errors";
-import { type Draft, useDraft, useEdits } from "~/web/core/draft";
+import { useDraft, useEdits } from "~/web/core/draft";
 import { useSite } from "~/web/core/site";
 import { Button } from "~/web/ui/button";
 import { ConfirmPasswordField, CurrentPasswordField, NewPasswordField } from "~/web/ui/credential-fields";
@@ -11,8 +11,8 @@ import { Form } from "~/web/ui/form";
 import { OtherVersion } from "~/web/ui/other-version";
 import { toast } from "~/web/ui/toast";
 import { type PhotoChoice, PhotoPicker } from "./photo-picker";
+import { Privacy } from "./privacy";
 import { useSaveProfile } from "./save-profile";
-import { ShelfVisibilityField } from "./shelf-privacy";
 import { ThemePicker } from "./theme-picker";
 
 export function ProfileForm({ user, onCancel }: { user: Account; onCancel: () => void }) {
@@ -138,29 +138,5 @@ export function ProfileForm({ user, onCancel }: { user: Account; onCancel: () =>
         </Button>
       </div>
     </Form>
-  );
-}
-
-function Privacy({ account }: { account: Draft<Account> }) {
-  return (
-    <section className="panel space-y-2 p-5 sm:p-6">
-      <h2 className="section-title">Privacidade</h2>
-      <ShelfVisibilityField account={account} />
-      <Checkbox
-        label="Só para membros"
-        {...account.tick("membersOnly")}
-        hint="Visitantes não abrem seu perfil nem encontram você na comunidade. Suas reviews continuam públicas nas páginas dos livros."
-      />
-      <Checkbox
-        label="Minhas notas podem contar em público"
-        {...account.tick("publicRatings")}
-        hint="As notas que você dá sem escrever review entram na média dos livros, e outros leitores podem vê-las."
-      />
-      <Checkbox
-        label="Mostrar minha atividade de leitura"
-        {...account.tick("sharesActivity")}
-        hint="Os livros que você marca na biblioteca aparecem no seu perfil e para quem segue você. Suas anotações nunca aparecem."
-      />
-    </section>
   );
 }

@@ -1,8 +1,8 @@
 import { type ReactNode, useId } from "react";
+import { monthName } from "~/common/months";
 import { countOf, formatNumber } from "~/common/numbers";
 import type { Tally } from "~/contracts/reading-stats/shapes";
 import { Meter } from "~/web/ui/meter";
-import { monthName } from "./months";
 
 const PLOT = { top: 22, bottom: 148, height: 172 };
 

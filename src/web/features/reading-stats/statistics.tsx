@@ -1,4 +1,5 @@
 import { useQuery } from "@tanstack/react-query";
+import { monthName } from "~/common/months";
 import { countOf } from "~/common/numbers";
 import type { ReadingStats } from "~/contracts/reading-stats/shapes";
 import { useAddress } from "~/web/core/address";
@@ -9,7 +10,6 @@ import { QueryView, Skeleton } from "~/web/ui/states";
 import { Breakdown } from "./breakdown";
 import { Bars, ChartPanel } from "./charts";
 import { GoalPanel } from "./goal-panel";
-import { monthName } from "./months";
 import { NothingRead, undatedNote } from "./nothing-read";
 import { statsQuery } from "./queries";
 import { Totals } from "./totals";

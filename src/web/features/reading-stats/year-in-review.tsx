@@ -1,13 +1,13 @@
 import { useQuery } from "@tanstack/react-query";
 import type { ReactNode } from "react";
 import { Link, useNavigate } from "react-router";
+import { monthName } from "~/common/months";
 import { countOf, formatNumber } from "~/common/numbers";
 import type { ReadBook, YearInReview as Review } from "~/contracts/reading-stats/shapes";
 import { errorStatus } from "~/web/core/api-errors";
 import { BookCover } from "~/web/ui/book-cover";
 import { EarlyAccess } from "~/web/ui/early-access";
 import { QueryView, Skeleton } from "~/web/ui/states";
-import { monthName } from "./months";
 import { NothingRead } from "./nothing-read";
 import { amountOf } from "./pace";
 import { yearInReviewQuery } from "./queries";

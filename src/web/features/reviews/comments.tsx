@@ -6,10 +6,9 @@ import { Link, useLocation } from "react-router";
 import type { Comment } from "~/contracts/reviews/shapes";
 import { errorMessage } from "~/web/core/api-errors";
 import { useReturnState, useSession } from "~/web/core/session";
-import { useDates } from "~/web/core/site";
-import { Avatar } from "~/web/ui/avatar";
 import { Button, IconButton } from "~/web/ui/button";
 import { focusOnArrival } from "~/web/ui/focus-on-arrival";
+import { Remark } from "~/web/ui/remark";
 import { SpoilerText } from "~/web/ui/spoiler-text";
 import { ErrorState } from "~/web/ui/states";
 import { toast } from "~/web/ui/toast";
@@ -83,7 +82,6 @@ export default function Comments({ reviewId, Report }: { reviewId: string; Repor
 function CommentItem(props: { comment: Comment; isWanted: boolean; Report?: ReportControl; onDeleted: () => void }) {
   const { _id, user, text, createdAt, isPremiumUser } = props.comment;
   const session = useSession();
-  const { date } = useDates();
   const isOwn = session.user?._id === user._id;
   // A failure is silent: the comment simply stays.
   const deletion = useMutation({
@@ -100,21 +98,13 @@ function CommentItem(props: { comment: Comment; isWanted: boolean; Report?: Repo
         isPremiumUser ? "premium-highlight" : "border-transparent",
       )}
     >
-      <Avatar person={user} size="sm" />
-      <div className="min-w-0 flex-1">
-        <p className="review-byline text-sm">
-          <Link to={`/perfil/${user._id}`} className="review-author">
-            {user.name}
-          </Link>
-          {isPremiumUser && <Star size={14} role="img" aria-label="Premium" className="fill-gold text-gold" />}
-          <time dateTime={createdAt} className="text-muted">
-            {date(createdAt)}
-          </time>
-        </p>
-        <p className="wrap-anywhere whitespace-pre-line">
-          <SpoilerText text={text} />
-        </p>
-      </div>
+      <Remark
+        user={user}
+        createdAt={createdAt}
+        badge={isPremiumUser && <Star size={14} role="img" aria-label="Premium" className="fill-gold text-gold" />}
+      >
+        <SpoilerText text={text} />
+      </Remark>
       {(isOwn || session.isAdmin) && (
         <IconButton
           label="Excluir comentário"

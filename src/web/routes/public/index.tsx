@@ -1,6 +1,6 @@
 import { Navigate, useSearchParams } from "react-router";
 import type { Prefetch } from "~/web/core/page";
-import { CategoryShelves } from "~/web/features/books/category-shelves";
+import { CategoryCarousels } from "~/web/features/books/category-carousels";
 import { Hero } from "~/web/features/books/hero";
 import { homeQuery } from "~/web/features/books/queries";
 import { HomeClubs } from "~/web/features/clubs/home-clubs";
@@ -48,7 +48,7 @@ export default function Home() {
         <BringYourHistory />
         <HomeClubs />
         <FeaturedLists />
-        <CategoryShelves />
+        <CategoryCarousels />
       </div>
     </>
   );

@@ -13,8 +13,17 @@ export interface Say {
   isSeen(edition: Edition): boolean;
 }
 
-const DETAILS = ["publisher", "year", "pages", "minutes", "format", "language", "translator", "narrator"] as const;
-type Detail = (typeof DETAILS)[number];
+export const EDITION_DETAILS = [
+  "publisher",
+  "year",
+  "pages",
+  "minutes",
+  "format",
+  "language",
+  "translator",
+  "narrator",
+] as const;
+type Detail = (typeof EDITION_DETAILS)[number];
 
 /** A row's details are those of its first ISBN. Without one, a year or a page count alone makes no edition. */
 export function editionsIn({ title, isbns, edition }: ImportedBook, source: number): Edition[] {
@@ -70,7 +79,7 @@ function completed(book: StoredBook, known: Edition, offered: Edition, say: Say 
   // Braille copies carry the ISBN of the printed edition, which is the one to describe.
   const isPlaceholder = known.isSpecial
     ? !offered.isSpecial && offered.publisher !== null
-    : DETAILS.every((detail) => known[detail] === null);
+    : EDITION_DETAILS.every((detail) => known[detail] === null);
   if (offered.isSpecial && !known.isSpecial && !isPlaceholder) return known;
 
   const isOwn =
@@ -83,7 +92,7 @@ function completed(book: StoredBook, known: Edition, offered: Edition, say: Say 
     (detail === "publisher" || detail === "pages" || detail === "year") &&
     known[detail] === book[detail] &&
     hasClaim(say.claims, detail);
-  const details = DETAILS.filter((detail) => !(isShown && book.editedFields.some((field) => field === detail)))
+  const details = EDITION_DETAILS.filter((detail) => !(isShown && book.editedFields.some((field) => field === detail)))
     .filter(
       (detail) => offered[detail] !== null && (known[detail] === null || isPlaceholder || isOwn || isClaimed(detail)),
     )

@@ -2,9 +2,9 @@ import { excerpt } from "~/common/text";
 import { FIELD_LABELS } from "~/contracts/catalogue-import/limits";
 import { numberOf } from "~/server/catalogue/books/series/series-place";
 import type { StoredBook } from "~/server/catalogue/books/stored-books";
+import { EDITION_DETAILS } from "./absorb-editions";
 
 const OF_BOOK = ["title", "subtitle", "authors", "originalTitle", "description", "year", "pages", "publisher"] as const;
-const OF_EDITION = ["publisher", "year", "pages", "minutes", "format", "language", "translator", "narrator"] as const;
 
 type Value = string | number | string[] | null;
 
@@ -20,7 +20,7 @@ export function describeReplacements(before: StoredBook, after: StoredBook): str
     const old = before.editions.find(({ id, isbn13 }) =>
       isbn13 ? isbn13 === edition.isbn13 : id && id === edition.id,
     );
-    return old ? OF_EDITION.flatMap((field) => describe(field, old[field], edition[field])) : [];
+    return old ? EDITION_DETAILS.flatMap((field) => describe(field, old[field], edition[field])) : [];
   });
   const lostPlaces = placesOf(before).filter((place) => !placesOf(after).includes(place));
   const ofBook = OF_BOOK.flatMap((field) => describe(field, before[field], after[field]));

@@ -1,5 +1,5 @@
 import { sql } from "kysely";
-import type { ListQuery } from "~/contracts/library/calls";
+import type { ListQuery } from "~/contracts/library/inputs";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import { pageOfIds } from "~/server/platform/db/id-lists";

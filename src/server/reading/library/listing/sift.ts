@@ -1,5 +1,5 @@
 import { fold } from "~/common/text";
-import type { ListQuery } from "~/contracts/library/calls";
+import type { ListQuery } from "~/contracts/library/inputs";
 import { whileUnchanged } from "~/server/platform/cache";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Slot } from "~/server/platform/db/slots";

@@ -1,4 +1,5 @@
 import { sql } from "kysely";
+import { alphabetically } from "~/common/alphabet";
 import type { Status } from "~/contracts/library/limits";
 import { whileUnchanged } from "~/server/platform/cache";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
@@ -20,7 +21,7 @@ export function countsOf(site: Site, userId: number) {
 export function tagsOf(site: Site, userId: number): Promise<string[]> {
   return whileUnchanged(site, `library tags of ${userId}`, async () => {
     const tags = (await tagLists(site.db, userId)).flatMap((row): string[] => JSON.parse(row.tags.toLowerCase()));
-    return [...new Set(tags)].sort(alphabet);
+    return [...new Set(tags)].sort(alphabetically);
   });
 }
 
@@ -28,8 +29,6 @@ export async function tagListsWith(db: Db, userId: number, tag: string): Promise
   const lists = (await tagLists(db, userId)).map(({ tags }) => tags);
   return lists.filter((list) => JSON.parse(list.toLowerCase()).includes(tag.toLowerCase()));
 }
-
-const alphabet = new Intl.Collator("pt-BR", { numeric: true }).compare;
 
 const countByStatus = compiledOnce((db, userId: Slot<number>) =>
   db

@@ -26,7 +26,7 @@ export function Calendar() {
   const first = `${month}-01`;
   const sunday = addDays(first, -new Date(first).getUTCDay());
   const dates = Array.from({ length: 42 }, (_, position) => addDays(sunday, position));
-  const turn = (offset: number) => address.set({ mes: addDays(first, offset).slice(0, 7) });
+  const moveByDays = (offset: number) => address.set({ mes: addDays(first, offset).slice(0, 7) });
   const sum = (measure: "pages" | "minutes") => days.reduce((total, day) => total + day[measure], 0);
   const totals = [countOf(days.length, "dia de leitura", "dias de leitura"), amountRead(sum("pages"), sum("minutes"))];
 
@@ -45,7 +45,7 @@ export function Calendar() {
   return (
     <section aria-label="Calendário" className="panel p-3">
       <div className="flex items-center justify-between">
-        <IconButton label="Mês anterior" data-repeatable className="glyph glyph-back" onClick={() => turn(-1)} />
+        <IconButton label="Mês anterior" data-repeatable className="glyph glyph-back" onClick={() => moveByDays(-1)} />
         <h2 aria-live="polite" className="font-semibold font-serif text-lg first-letter:uppercase">
           {monthName(first)}
         </h2>
@@ -54,7 +54,7 @@ export function Calendar() {
           data-repeatable
           className="glyph glyph-forward"
           disabled={month >= today.slice(0, 7)}
-          onClick={() => turn(31)}
+          onClick={() => moveByDays(31)}
         />
       </div>
       <div className="grid grid-cols-7 gap-1">

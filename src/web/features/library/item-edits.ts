@@ -1,4 +1,4 @@
-import type { ItemEdits } from "~/contracts/library/calls";
+import type { ItemEdits } from "~/contracts/library/inputs";
 import type { LibraryItemDetail } from "~/contracts/library/shapes";
 import { errorStatus } from "~/web/core/api-errors";
 import { api } from "./queries";

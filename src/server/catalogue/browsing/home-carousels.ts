@@ -2,8 +2,8 @@ import { fold } from "~/common/text";
 import { languageOfIsbn } from "~/server/catalogue/books/isbn";
 import type { Db } from "~/server/platform/db/database";
 
-export const BOOKS_PER_SHELF = 12;
-const DEFAULT_SHELVES = 8;
+export const BOOKS_PER_CAROUSEL = 12;
+const DEFAULT_CAROUSELS = 8;
 /** How far down a category Portuguese titles are looked for: at first, and if those are too few. */
 const [NEAR, FAR] = [100, 2000];
 const ENGLISH = /\b(?:the|of|and|in|on|to|with|from|my|your?|our|is|how)\b/;
@@ -19,22 +19,22 @@ interface Candidate {
   isPortuguese: boolean;
 }
 
-/** The books of each shelf, by category id: popular ones in Portuguese that no earlier shelf has, then the rest. */
-export async function chooseShelves(db: Db, categories: HomeCategory[], wereChosen: boolean) {
-  const shelves = await Promise.all(
+/** Each carousel's books, by category id: popular ones in Portuguese that no earlier carousel has, then the rest. */
+export async function chooseCarousels(db: Db, categories: HomeCategory[], wereChosen: boolean) {
+  const carousels = await Promise.all(
     categories.map(async (category) => ({ category, books: await mostPopular(db, category.id, NEAR) })),
   );
-  if (!wereChosen) shelves.sort((a, b) => appealOf(b.books) - appealOf(a.books)).splice(DEFAULT_SHELVES);
+  if (!wereChosen) carousels.sort((a, b) => appealOf(b.books) - appealOf(a.books)).splice(DEFAULT_CAROUSELS);
 
   const chosen = new Map<number, number[]>();
   const shown = new Set<number>();
   const lateness = ({ id, isPortuguese }: Candidate) => Number(shown.has(id)) + (isPortuguese ? 0 : 2);
-  for (const { category, books: near } of shelves) {
-    const isShort = category.book_count > NEAR && near.filter((book) => book.isPortuguese).length < BOOKS_PER_SHELF;
+  for (const { category, books: near } of carousels) {
+    const isShort = category.book_count > NEAR && near.filter((book) => book.isPortuguese).length < BOOKS_PER_CAROUSEL;
     const books = isShort ? await mostPopular(db, category.id, FAR) : near;
     const ids = books
       .sort((a, b) => lateness(a) - lateness(b))
-      .slice(0, BOOKS_PER_SHELF)
+      .slice(0, BOOKS_PER_CAROUSEL)
       .map(({ id }) => id);
     for (const id of ids) shown.add(id);
     chosen.set(category.id, ids);
@@ -42,9 +42,9 @@ export async function chooseShelves(db: Db, categories: HomeCategory[], wereChos
   return chosen;
 }
 
-/** How much of a shelf a category fills in Portuguese. A book that people are known to want counts twice. */
+/** How much of a carousel a category fills in Portuguese. A book that people are known to want counts twice. */
 function appealOf(books: Candidate[]): number {
-  const leading = books.filter((book) => book.isPortuguese).slice(0, BOOKS_PER_SHELF);
+  const leading = books.filter((book) => book.isPortuguese).slice(0, BOOKS_PER_CAROUSEL);
   return leading.length + leading.filter((book) => book.popularity > 0).length;
 }
 

@@ -12,11 +12,11 @@ import { api, categoryPath, homeQuery } from "./queries";
 
 const LOAD_ERROR = "Erro ao carregar livros.";
 
-export function CategoryShelves() {
+export function CategoryCarousels() {
   const query = useQuery(homeQuery);
   return (
     <div id="categorias" className="space-y-8">
-      <QueryView query={query} errorText={LOAD_ERROR} skeleton={<ShelfSkeletons />}>
+      <QueryView query={query} errorText={LOAD_ERROR} skeleton={<CarouselSkeletons />}>
         {({ categories, meta }) => (
           <>
             {meta.requested.length === 0 && <EmptyState>Nenhuma categoria disponível.</EmptyState>}
@@ -49,7 +49,7 @@ export function CategoryShelves() {
   );
 }
 
-function ShelfSkeletons() {
+function CarouselSkeletons() {
   return [1, 2, 3].map((row) => (
     <div key={row} className="mb-8">
       <Skeleton className="my-2.5 h-7 w-44" />

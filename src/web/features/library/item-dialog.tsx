@@ -13,11 +13,11 @@ import { Stars } from "~/web/ui/stars";
 import { QueryView, Skeleton } from "~/web/ui/states";
 import { SubmitRow } from "~/web/ui/submit-row";
 import { toast } from "~/web/ui/toast";
-import { fieldsOf, saveFields } from "./entry-edits";
+import { fieldsOf, saveFields } from "./item-edits";
 import { api, LOAD_FAILED, SAVE_FAILED } from "./queries";
 import { ReadingsEditor } from "./readings-editor";
 
-export default function EntryDialog({ item, onClose }: { item: LibraryItem; onClose: () => void }) {
+export default function ItemDialog({ item, onClose }: { item: LibraryItem; onClose: () => void }) {
   const detail = useQuery({
     queryKey: ["library", "entry", item._id],
     queryFn: () => api("GET /library-items/:id", { params: { id: item._id } }),
@@ -27,13 +27,13 @@ export default function EntryDialog({ item, onClose }: { item: LibraryItem; onCl
   return (
     <Dialog title="Minha leitura" description={item.title} onClose={onClose}>
       <QueryView query={detail} errorText={LOAD_FAILED} skeleton={<Skeleton className="h-136" />}>
-        {(loaded) => <EntryForm item={loaded.item} onClose={onClose} />}
+        {(loaded) => <ItemForm item={loaded.item} onClose={onClose} />}
       </QueryView>
     </Dialog>
   );
 }
 
-function EntryForm({ item, onClose }: { item: LibraryItemDetail; onClose: () => void }) {
+function ItemForm({ item, onClose }: { item: LibraryItemDetail; onClose: () => void }) {
   const draft = useDraft(`entry:${item._id}`, fieldsOf(item));
   const { rating, readings, format } = draft.values;
   function leave() {

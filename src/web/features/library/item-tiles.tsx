@@ -12,12 +12,12 @@ interface Props {
   controlOf: (item: LibraryItem) => ReactNode;
 }
 
-export function Shelves({ items, isBySeries, controlOf }: Props) {
+export function ItemTiles({ items, isBySeries, controlOf }: Props) {
   const [view] = useView();
   const { Tile, layout } = VIEWS[view];
-  const shelf = (shelved: LibraryItem[]) => (
+  const tilesOf = (group: LibraryItem[]) => (
     <ul className={layout}>
-      {shelved.map((item) => (
+      {group.map((item) => (
         <li key={item._id} className="flex flex-col">
           <Tile
             item={item}
@@ -32,13 +32,13 @@ export function Shelves({ items, isBySeries, controlOf }: Props) {
       ))}
     </ul>
   );
-  if (!isBySeries) return shelf(items);
+  if (!isBySeries) return tilesOf(items);
 
   const names = new Map(items.map(({ book }) => [book.series[0]?.id, book.series[0]?.name ?? "Sem série"]));
   return [...names].map(([id, name]) => (
     <section key={id ?? ""} className="mb-8">
       <h2 className="section-title wrap-anywhere mb-4">{name}</h2>
-      {shelf(items.filter(({ book }) => book.series[0]?.id === id))}
+      {tilesOf(items.filter(({ book }) => book.series[0]?.id === id))}
     </section>
   ));
 }
