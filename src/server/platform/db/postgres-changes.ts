@@ -99,8 +99,14 @@ async function install(tx: Db): Promise<Table[]> {
       and pg_has_role(relowner, 'usage') and relname <> 'recent_changes'
     group by pg_class.oid, relname, relkind`.execute(tx);
   const triggers = tables.filter((table) => table.isTable && !table.isFollowed).flatMap(triggersOf);
-  await sql.raw([LOG, ...triggers].join(";")).execute(tx);
+  if (triggers.length > 0 || !(await isReadOnly(tx))) await sql.raw([LOG, ...triggers].join(";")).execute(tx);
   return tables;
+}
+
+/** A site still starts on a database that has turned read-only, to serve what it can and to tell its admins. */
+async function isReadOnly(db: Db): Promise<boolean> {
+  const { rows } = await sql`select where current_setting('transaction_read_only') = 'on'`.execute(db);
+  return rows.length > 0;
 }
 
 function triggersOf({ name, holdsFiles }: Table): string[] {
