@@ -1,3 +1,4 @@
+import pLimit from "p-limit";
 import { expect, onTestFinished, test, vi } from "vitest";
 import { MINUTE } from "~/common/dates";
 import { fillDemo } from "~/server/operations/demo/fill";
@@ -11,6 +12,7 @@ import { buildApp } from "./app";
 
 const SEED = Number(process.env.FRESHNESS_SEED ?? 1);
 const READS_PER_CALL = 2;
+const AT_ONCE = 16;
 
 test("after every kind of write, each kept answer equals a fresh one", { timeout: 10 * MINUTE }, async () => {
   const { site, app, drainTasks } = await testSite({ PAYMENT_PROVIDER: "simulated", LOG_LEVEL: "silent" });
@@ -42,13 +44,17 @@ test("after every kind of write, each kept answer equals a fresh one", { timeout
   const stale = new Map();
   const counts = { writes: 0, asked: 0, recomputed: 0 };
   async function compareAll(lastWrite) {
-    for (const { url, caller, cached } of reads) {
-      const ask = (someApp) => someApp.inject({ url, headers: caller.headers }).then(comparable);
+    // Asked together, these share their trips to the database.
+    const fresh = await pLimit(AT_ONCE).map(reads, (read) => ask(forgetful, read));
+    for (const [position, read] of reads.entries()) {
+      const { url, caller, cached } = read;
       recording.mockClear();
-      const kept = await (cached ? ask(app) : whileUnchanged(site, url, () => ask(app)));
+      const kept = await (cached ? ask(app, read) : whileUnchanged(site, url, () => ask(app, read)));
       counts.asked++;
       if (recording.mock.calls.length > 0) counts.recomputed++;
-      if (kept !== (await ask(forgetful)) && !stale.has(url)) stale.set(url, `${caller.name}, after ${lastWrite}`);
+      if (kept === fresh[position] || stale.has(url)) continue;
+      // A choice that may lag can have been renewed between the two.
+      if (kept !== (await ask(forgetful, read))) stale.set(url, `${caller.name}, after ${lastWrite}`);
     }
   }
 
@@ -83,7 +89,8 @@ async function forgetfulTwin(site) {
   return app;
 }
 
-/** The home says when it was built. */
-function comparable({ statusCode, body }) {
+async function ask(app, { url, caller }) {
+  const { statusCode, body } = await app.inject({ url, headers: caller.headers });
+  // The home says when it was built.
   return `${statusCode} ${body.replace(/"cache":\{.*?\}/, "")}`;
 }
