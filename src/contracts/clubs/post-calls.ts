@@ -47,6 +47,10 @@ export const postCalls = defineCalls({
     ...byId,
     whileSuspended: true,
   },
+  "POST /club-posts/:id/restore": {
+    summary: "Undo one's deletion of a post, within ten minutes. It returns with its id, date and replies",
+    ...byId,
+  },
   "PUT /club-posts/:id/reveal": {
     summary: "Members: see a post and its replies without having read that far",
     ...byId,

@@ -8,9 +8,11 @@ import { joinByInvitation, joinOpenClub } from "./join";
 import { clubDeletionTask, deleteClub, findStandIns, leaveAllClubs, leaveClub } from "./leave";
 import { changeRole, liftBan, listBans, listMembers, removeMember } from "./members";
 import { exportClubs } from "./personal-data";
+import { purgeDeletedPosts, UNDO_MS } from "./posts/deletion";
 import { postRoutes } from "./posts/routes";
 import { unlockedNews } from "./posts/unlocked";
 import { browseClubs, getInvitingClub, getVisibleClub, listOwnClubs } from "./read";
+import { followReaders } from "./reads/follow-readers";
 import { readRoutes } from "./reads/routes";
 import { club, clubPost } from "./reportable";
 import { listSuggestions, setVote, suggestBook, withdrawSuggestion } from "./suggestions";
@@ -20,10 +22,12 @@ export default {
   routes(app, site) {
     for (const routes of [clubRoutes, readRoutes, postRoutes]) routes(app, site);
   },
+  jobs: [{ name: "purge-deleted-club-posts", everyMs: UNDO_MS, run: purgeDeletedPosts }],
   tasks: [announcementTask, clubDeletionTask],
   reportables: { club, clubPost },
   progressNews: unlockedNews,
   afterSuspensionChange: findStandIns,
+  moveHoldings: followReaders,
   exportData: exportClubs,
   erase: leaveAllClubs,
   fillDemo: async (site, cast) => (await import("./demo")).fillDemo(site, cast),

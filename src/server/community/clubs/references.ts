@@ -1,4 +1,12 @@
-import { exportedAs, exportedByHook, kept, moved, needed, type References } from "~/server/platform/references/rules";
+import {
+  exportedAs,
+  exportedByHook,
+  kept,
+  moved,
+  needed,
+  notExported,
+  type References,
+} from "~/server/platform/references/rules";
 
 export default {
   clubs: { author_id: kept("a club outlives its founder", exportedByHook) },
@@ -12,5 +20,9 @@ export default {
   club_reads: { book_id: needed(moved()) },
   club_readers: { user_id: exportedAs("clubReadsJoined", "member_id") },
   club_posts: { user_id: exportedAs("clubPosts") },
+  deleted_club_posts: {
+    user_id: notExported("kept for minutes, to undo"),
+    deleted_by: notExported("kept for minutes, to undo"),
+  },
   club_reveals: { user_id: exportedAs("clubPostsRevealed") },
 } satisfies References;

@@ -67,6 +67,10 @@ declare module "~/server/platform/db/database" {
     club_checkpoints: CheckpointsTable;
     club_meetings: MeetingsTable;
     club_posts: PostsTable;
+    /** `snapshot` is JSON: the post and all that went with it. */
+    deleted_club_posts: Record<"id" | "read_id" | "user_id" | "deleted_by" | "deleted_at", number> & {
+      snapshot: string;
+    };
     club_reveals: Row & { user_id: number; post_id: number };
   }
 }

@@ -1,3 +1,4 @@
+import { withChange } from "~/server/catalogue/books/editions/best-edition";
 import { lockCatalogue } from "~/server/catalogue/books/revision";
 import { shareBooks } from "~/server/catalogue/books/sharing";
 import { loadSurvivor } from "~/server/catalogue/books/stored-books";
@@ -12,6 +13,7 @@ import { enqueue, type Task } from "~/server/platform/tasks/task";
 import { runNow } from "~/server/platform/tasks/worker";
 import type { ViewerRef } from "~/server/platform/viewer";
 import { recordMerge } from "./edits/record-merge";
+import { keepCopies } from "./keep-copies";
 import { lockBookFor } from "./locked-books";
 import { planMerge } from "./merge-plan";
 import { rememberEntries } from "./merged-entries";
@@ -24,6 +26,7 @@ export async function mergeBook(site: Site, curator: ViewerRef, fromId: number, 
     const into = await lockBookFor(tx, curator, intoId);
     const inherited = planMerge(from, into, isTranslation);
 
+    await keepCopies(tx, from, withChange(into, inherited));
     // So that whatever a reader is adding to either book right now is waited for and seen.
     for (const id of [fromId, intoId]) await lockBookRow(tx, id);
     const merge = () =>

@@ -1,3 +1,4 @@
+import { sql } from "kysely";
 import { isAfter } from "~/contracts/library/reading-dates";
 import { adjustBookCounters } from "~/server/catalogue/books/counters";
 import { type Db, isoTime } from "~/server/platform/db/database";
@@ -33,6 +34,24 @@ export async function mergeEntries(tx: Db, fromId: number, intoId: number): Prom
 export async function moveOwnEntry(tx: Db, { userId, fromId, intoId }: HoldingsMove): Promise<void> {
   const pair = await lockEntries(tx, userId, "book_id", [fromId, intoId]);
   await (pair.length > 1 ? mergePair(tx, userId, pair, intoId) : moveEntries(tx, [userId], fromId, intoId));
+}
+
+/**
+ * Writes on a book's entries the length that they have now, unless it is `nextPages`. Against another length, a
+ * bookmark would be at another point of the story. `bookmarked` is for when the book's editions stay as they are.
+ */
+export async function keepLengths(tx: Db, bookId: number, nextPages: number | null, which: "all" | "bookmarked") {
+  const pages = sql<number>`coalesce(
+    (select pages from editions where editions.id = library_items.edition_id),
+    (select pages from books where books.id = library_items.book_id))`;
+  await tx
+    .updateTable("library_items")
+    .set({ edition_pages: pages })
+    .where("book_id", "=", bookId)
+    .where("edition_pages", "is", null)
+    .where(pages, "<>", nextPages ?? 0)
+    .$if(which === "bookmarked", (all) => all.where("edition_id", "is", null).where("progress_unit", "=", "page"))
+    .execute();
 }
 
 async function moveEntries(tx: Db, holderIds: number[], fromId: number, intoId: number): Promise<void> {

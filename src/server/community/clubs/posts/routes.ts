@@ -2,8 +2,9 @@ import type { FastifyInstance } from "fastify";
 import { postCalls } from "~/contracts/clubs/post-calls";
 import { implement } from "~/server/platform/http/implement";
 import type { Site } from "~/server/platform/site";
+import { deletePost, restorePost } from "./deletion";
 import { getPost, listPosts, listReplies } from "./read";
-import { deletePost, editPost, reply, revealPost, startThread } from "./write";
+import { editPost, reply, revealPost, startThread } from "./write";
 
 export function postRoutes(app: FastifyInstance, site: Site): void {
   const { db } = site;
@@ -13,6 +14,7 @@ export function postRoutes(app: FastifyInstance, site: Site): void {
     "GET /club-posts/:id": ({ viewer, params }) => getPost(db, viewer.id, params.id),
     "PATCH /club-posts/:id": ({ viewer, params, body }) => editPost(db, viewer.id, params.id, body),
     "DELETE /club-posts/:id": ({ viewer, params }) => deletePost(db, viewer.id, params.id),
+    "POST /club-posts/:id/restore": ({ viewer, params }) => restorePost(db, viewer.id, params.id),
     "PUT /club-posts/:id/reveal": ({ viewer, params }) => revealPost(db, viewer.id, params.id),
     "GET /club-posts/:id/replies": ({ viewer, params, query }) => listReplies(db, viewer.id, params.id, query),
     "POST /club-posts/:id/replies": ({ viewer, params, body }) => reply(db, viewer.id, params.id, body.text),

@@ -1,17 +1,15 @@
 import { pointText, readLink } from "~/contracts/clubs/point";
 import type { PostEdit } from "~/contracts/clubs/post-calls";
 import { requireActiveAuthor } from "~/server/people/accounts/standing";
-import { notify } from "~/server/people/notifications/notify";
 import { VISITOR } from "~/server/people/visibility/sight";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import { lockingRows } from "~/server/platform/db/row-lock";
 import type { Slot } from "~/server/platform/db/slots";
 import { transact } from "~/server/platform/db/transact";
-import { forbidden } from "~/server/platform/errors";
 import { refuseUnseenText } from "~/server/platform/unseen-text";
 import { announce, tellAsMember } from "../announce";
-import { findSeat, type ReadSeat, rankOf, seatAtRead } from "../seats";
+import { findSeat, type ReadSeat, seatAtRead } from "../seats";
 import { getPost, postNotFound, reachPost } from "./read";
 import { postsAmong } from "./rows";
 import { showPosts } from "./veil";
@@ -75,21 +73,6 @@ export function editPost(db: Db, userId: number, id: number, { text, percent, se
   });
 }
 
-/** A host reaches a post also across a block. */
-export function deletePost(db: Db, userId: number, id: number) {
-  return transact(db, async (tx) => {
-    const [post] = await lockPost(tx, id);
-    if (!post) throw postNotFound();
-    if (post.user_id !== userId) {
-      const { rank, club_id, club_name } = await seatAtRead(tx, userId, post.read_id);
-      if (rank === rankOf("member")) throw forbidden("Este comentário é de outra pessoa.");
-      const message = `A organização do clube “${club_name}” excluiu um comentário seu.`;
-      await notify(tx, post.user_id, { kind: "system", message, link: `/clube/${club_id}`, about: { club_id } });
-    }
-    await tx.deleteFrom("club_posts").where("id", "=", id).execute();
-  });
-}
-
 export function revealPost(db: Db, userId: number, id: number) {
   return transact(db, async (tx) => {
     await insertReveal(tx, userId, (await reachPost(tx, userId, id)).thread.id);
@@ -114,7 +97,7 @@ const insertPost = compiledOnce(
       .returning("id"),
 );
 
-const lockPost = compiledOnce((tx, id: Slot<number>) =>
+export const lockPost = compiledOnce((tx, id: Slot<number>) =>
   lockingRows(tx, "club_posts", "edited_at").where("id", "=", id).returning(["user_id", "read_id", "percent"]),
 );
 

@@ -13,6 +13,8 @@ export default async function rows({ owner, bystander, book }, site) {
     return { id: (await owner.post(`/club-reads/${ofRead.id}/${noun}s`, body)).body[noun]._id, body };
   };
   const post = await add("post", { text: "Anotação que só a dona lê", percent: 0 });
+  const deleted = await add("post", { text: "Sem querer", percent: 0 });
+  await owner.delete(`/club-posts/${deleted.id}`);
   const checkpoint = await add("checkpoint", { date: "2030-01-10", percent: 50 });
   const meeting = await add("meeting", { title: "Café", startsAt: "2030-01-10T19:00" });
   const { read: spare } = (await owner.post(`/clubs/${club._id}/reads`, ofSuggestion)).body;
@@ -49,6 +51,7 @@ export default async function rows({ owner, bystander, book }, site) {
     ...members(post, "POST /club-posts/:id/replies", "PATCH /club-posts/:id"),
     ...members({ id: post.id }, "GET /club-posts/:id", "GET /club-posts/:id/replies"),
     ...members({ id: post.id, ifSuspended: 404 }, "PUT /club-posts/:id/reveal", "DELETE /club-posts/:id"),
+    ["POST /club-posts/:id/restore", OWNER, { id: deleted.id }],
     ["DELETE /clubs/:id/membership", READERS, { id: open._id, ifBlocked: 404, ifSuspended: 404 }],
     ["DELETE /clubs/:id", OWNER, ofClub],
   ];

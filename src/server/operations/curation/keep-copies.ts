@@ -1,0 +1,16 @@
+import type { StoredBook } from "~/server/catalogue/books/stored-books";
+import { isInCatalogue } from "~/server/catalogue/books/visibility";
+import type { Db } from "~/server/platform/db/database";
+import { keepLengths } from "~/server/reading/library/merge";
+
+/** Before a merge, gives readers as their own what the duplicate showed of their copies and the survivor will not. */
+export async function keepCopies(tx: Db, from: StoredBook, survivor: StoredBook): Promise<void> {
+  const isDiscarded = !isInCatalogue(from) && isInCatalogue(survivor);
+  await keepLengths(tx, from.id, survivor.pages, isDiscarded ? "all" : "bookmarked");
+
+  const { id: book_id, addedBy: user_id, coverHash: image_hash } = from;
+  if (!isDiscarded || !user_id || !image_hash || from.editedFields.includes("coverHash")) return;
+  const photos = tx.selectFrom("own_covers").select("id").where("user_id", "=", user_id);
+  if (await photos.where("book_id", "in", [book_id, survivor.id]).executeTakeFirst()) return;
+  await tx.insertInto("own_covers").values({ book_id, user_id, image_hash }).execute();
+}
