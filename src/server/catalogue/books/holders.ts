@@ -15,7 +15,8 @@ export function isHeldBy(userId: OrSlot<unknown>): RawBuilder<boolean> {
 
 /** A condition on `books`: deleting it would take nothing from any other reader. */
 export function isNeededByNobodyBut(userId: number): RawBuilder<boolean> {
-  const isAnothers = ({ holder }: Reference) => (holder ? sql`${sql.ref(`held.${holder}`)} <> ${userId}` : sql`true`);
+  const isAnothers = ({ follows }: Reference) =>
+    follows ? sql`${sql.ref(`held.${follows}`)} <> ${userId}` : sql`true`;
   const needs = bookReferences.filter(({ keepsBook }) => keepsBook).map((need) => hasRow(need, isAnothers(need)));
   return sql`not (${sql.join(needs, sql` or `)})`;
 }

@@ -1,4 +1,5 @@
 import type { ActivityRef } from "~/contracts/activities/calls";
+import { fractionOf } from "~/contracts/library/progress";
 import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
 import { isOfVisibleBook } from "~/server/catalogue/books/visibility";
 import { toPerson } from "~/server/people/accounts/users";
@@ -46,8 +47,8 @@ async function postedEntries(db: Db, ids: number[], viewer: ViewerOrVisitor) {
     return {
       author: row,
       subject: { entry_id: row.id, item_id: null, status_at: null },
-      // A page of a book of unknown length may be its last.
-      point: fractionAt(row, row) ?? 1,
+      // A page of a book of unknown length may be its last, and a length corrected since may put it further on.
+      point: Math.max(fractionAt(row, row) ?? 1, fractionOf(row, row) ?? 0),
       shown: { ...happening, progress, percent, text, reaction },
     };
   });

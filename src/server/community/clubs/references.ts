@@ -5,6 +5,7 @@ import {
   moved,
   needed,
   notExported,
+  notMoved,
   type References,
 } from "~/server/platform/references/rules";
 
@@ -17,7 +18,10 @@ export default {
     book_id: needed(moved("club_id")),
   },
   club_votes: { user_id: exportedAs("clubVotes", "member_id"), book_id: moved("club_id", "user_id") },
-  club_reads: { book_id: needed(moved()) },
+  club_reads: {
+    book_id: needed(moved()),
+    host_book_id: notMoved("a read does not follow its members to a merged book"),
+  },
   club_readers: { user_id: exportedAs("clubReadsJoined", "member_id") },
   club_posts: { user_id: exportedAs("clubPosts") },
   deleted_club_posts: {

@@ -62,7 +62,14 @@ declare module "~/server/platform/db/database" {
     club_suggestions: Row & { club_id: number; book_id: number; user_id: number | null };
     /** A vote names the book, not the suggestion, so that merging two books adds up their voters. */
     club_votes: OfMember & { club_id: number; book_id: number };
-    club_reads: Row & { club_id: number; book_id: number; is_finished: Generated<Flag>; created_at: number };
+    club_reads: Row & {
+      club_id: number;
+      book_id: number;
+      /** Where a split or a swap took a host's copy of the book. */
+      host_book_id: number | null;
+      is_finished: Generated<Flag>;
+      created_at: number;
+    };
     club_readers: OfMember & { read_id: number; joined_at: number };
     club_checkpoints: CheckpointsTable;
     club_meetings: MeetingsTable;

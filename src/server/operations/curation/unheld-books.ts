@@ -9,15 +9,13 @@ import { removeUnusedImages } from "~/server/platform/images/store";
  */
 export async function removeUnheldBooks(tx: Db, ids: readonly number[], leavingUserId = 0): Promise<void> {
   for (const batch of batches(ids)) {
-    const suggested = await tx
-      .selectFrom("cover_suggestions")
-      .select("image_hash as hash")
-      .where("book_id", "in", batch)
-      .execute();
+    const picturesIn = (table: "cover_suggestions" | "own_covers") =>
+      tx.selectFrom(table).select("image_hash as hash").where("book_id", "in", batch);
+    const sent = await picturesIn("cover_suggestions").union(picturesIn("own_covers")).execute();
     const covers = await deleteUnheldBooks(tx, batch, leavingUserId);
     await removeUnusedImages(
       tx,
-      [...covers, ...suggested].flatMap(({ hash }) => hash ?? []),
+      [...covers, ...sent].flatMap(({ hash }) => hash ?? []),
     );
   }
 }

@@ -65,7 +65,7 @@ export async function finishedStory({ db }: Site, teller: Teller, itemId: number
 /** One of her own quotes, private or not, or one that another reader published. */
 export async function quoteStory({ db }: Site, teller: Teller, id: number): Promise<Picture> {
   const hers = db.selectFrom("quotes").select(OWN_COLUMNS).where("id", "=", id).where("user_id", "=", teller.id);
-  const [own] = await withBooks(db, await hers.execute());
+  const [own] = await withBooks(db, teller.id, await hers.execute());
   const { book, text, page } = own ?? (await getPublishedQuote(db, id, teller));
   const passage = withoutSpoilers(text);
   const isTooLong = passage.length > LONGEST_QUOTE.characters || passage.split("\n").length > LONGEST_QUOTE.lines;

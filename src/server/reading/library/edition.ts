@@ -2,10 +2,12 @@ import { sql } from "kysely";
 import type { EditionFormat } from "~/contracts/books/limits";
 import type { BookCard } from "~/contracts/books/shapes";
 import { currentReading } from "~/contracts/library/reading-dates";
-import { toCard } from "~/server/catalogue/books/cards";
+import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
 import { editionsOf } from "~/server/catalogue/books/editions/read-editions";
-import type { RowOf } from "~/server/platform/db/compiled-once";
+import { compiledOnce, type RowOf } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
+import { batches } from "~/server/platform/db/paging";
+import type { Slot } from "~/server/platform/db/slots";
 import { invalid } from "~/server/platform/errors";
 import { imageUrl } from "~/server/platform/images/store";
 import type { Entry } from "./entry";
@@ -28,6 +30,26 @@ export function toHeldCard(row: HeldRow): BookCard {
     ? { ...card, title: row.edition_title, cover: imageUrl(row.edition_cover) ?? card.cover }
     : card;
 }
+
+/** By id, each book under the reader's edition if she has one. */
+export async function heldCards(db: Db, userId: number, bookIds: number[]): Promise<Map<number, BookCard>> {
+  const cards = new Map<number, BookCard>();
+  for (const ids of batches(bookIds)) {
+    for (const row of await cardRows(db, userId, ids)) cards.set(row.book_id, toHeldCard(row));
+  }
+  return cards;
+}
+
+const cardRows = compiledOnce((db, userId: Slot<number>, ids: Slot<number[]>) =>
+  db
+    .selectFrom("books")
+    .leftJoin("library_items", (own) =>
+      own.onRef("library_items.book_id", "=", "books.id").on("library_items.user_id", "=", userId),
+    )
+    .leftJoin("editions", "editions.id", "library_items.edition_id")
+    .select([...CARD_COLUMNS, ...HELD_EDITION_COLUMNS])
+    .where("books.id", "in", ids),
+);
 
 type Edition = RowOf<typeof editionsOf>;
 

@@ -50,6 +50,8 @@ export async function keepLengths(tx: Db, bookId: number, nextPages: number | nu
     .where("book_id", "=", bookId)
     .where("edition_pages", "is", null)
     .where(pages, "<>", nextPages ?? 0)
+    // An import brings its own length, and its undo would spare an entry that changed.
+    .where((entry) => entry("imported_row", "is", null).or("progress_unit", "=", "page"))
     .$if(which === "bookmarked", (all) => all.where("edition_id", "is", null).where("progress_unit", "=", "page"))
     .execute();
 }

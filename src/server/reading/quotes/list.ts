@@ -8,6 +8,7 @@ import { inOrderOf, pageOfIds } from "~/server/platform/db/id-lists";
 import { pageInfo } from "~/server/platform/db/paging";
 import type { Slot } from "~/server/platform/db/slots";
 import type { Site } from "~/server/platform/site";
+import { heldCards } from "~/server/reading/library/edition";
 import { OWN_COLUMNS, withBooks } from "./own";
 import { idsWithWord } from "./words";
 
@@ -17,7 +18,7 @@ export async function listOwnQuotes(site: Site, userId: number, { page, limit, .
   );
   const ids = pageOfIds(found, { page, limit });
   const rows = ids.length > 0 ? inOrderOf(ids, await quotesAmong(site.db, ids)) : [];
-  return { quotes: await withBooks(site.db, rows), ...pageInfo({ page, limit }, found.length) };
+  return { quotes: await withBooks(site.db, userId, rows), ...pageInfo({ page, limit }, found.length) };
 }
 
 const quotesAmong = compiledOnce((db, ids: Slot<number[]>) =>
@@ -50,8 +51,13 @@ const marksOf = compiledOnce((db, userId: Slot<number>) =>
 
 export function quotedBooks(site: Site, userId: number) {
   return whileUnchanged(site, `quoted books of ${userId}`, async () => {
-    const books = (await countsByBook(site.db, userId)).map(({ book_id, source, title, authors, count }) => {
-      return { id: book_id ? String(book_id) : null, source, title, count, words: fold(`${title} ${authors ?? ""}`) };
+    const counts = await countsByBook(site.db, userId);
+    const bookIds = counts.flatMap(({ book_id }) => book_id ?? []);
+    const held = await heldCards(site.db, userId, bookIds);
+    const books = counts.map(({ book_id, source, title: usualTitle, authors, count }) => {
+      const title = held.get(book_id ?? 0)?.title ?? usualTitle;
+      const words = fold(`${title} ${usualTitle} ${authors ?? ""}`);
+      return { id: book_id ? String(book_id) : null, source, title, count, words };
     });
     return books.sort((one, other) => alphabetically(one.title, other.title));
   });

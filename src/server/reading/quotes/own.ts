@@ -1,9 +1,7 @@
 import type { OwnQuote } from "~/contracts/quotes/shapes";
-import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
-import { compiledOnce } from "~/server/platform/db/compiled-once";
 import { type Db, isoTime } from "~/server/platform/db/database";
-import type { Slot } from "~/server/platform/db/slots";
 import { notFound } from "~/server/platform/errors";
+import { heldCards } from "~/server/reading/library/edition";
 import type { QuoteRow } from "./tables";
 
 export const quoteNotFound = () => notFound("Citação não encontrada.");
@@ -15,17 +13,13 @@ export const OWN_COLUMNS = [
 
 type Row = Pick<QuoteRow, (typeof OWN_COLUMNS)[number]>;
 
-export async function withBooks(db: Db, rows: Row[]): Promise<OwnQuote[]> {
+export async function withBooks(db: Db, userId: number, rows: Row[]): Promise<OwnQuote[]> {
   const ids = [...new Set(rows.flatMap(({ book_id }) => book_id ?? []))];
-  const books = new Map((ids.length > 0 ? await booksAmong(db, ids) : []).map((book) => [book.book_id, toCard(book)]));
+  const books = await heldCards(db, userId, ids);
   return rows.map((row) => toOwnQuote(row, books.get(row.book_id ?? 0)));
 }
 
-const booksAmong = compiledOnce((db, ids: Slot<number[]>) =>
-  db.selectFrom("books").select(CARD_COLUMNS).where("id", "in", ids),
-);
-
-export function toOwnQuote(row: Row, book?: OwnQuote["book"]): OwnQuote {
+function toOwnQuote(row: Row, book?: OwnQuote["book"]): OwnQuote {
   const authors = row.source_author ? [row.source_author] : [];
   return {
     _id: String(row.id),

@@ -5,7 +5,7 @@ import { toCard } from "~/server/catalogue/books/cards";
 import { shareBooks } from "~/server/catalogue/books/sharing";
 import { lockVisibleBook } from "~/server/catalogue/books/visibility";
 import { requireActiveAuthor } from "~/server/people/accounts/standing";
-import { compiledOnce } from "~/server/platform/db/compiled-once";
+import { compiledOnce, type RowOf } from "~/server/platform/db/compiled-once";
 import { type Db, flag } from "~/server/platform/db/database";
 import { lockingRows } from "~/server/platform/db/row-lock";
 import type { Slot } from "~/server/platform/db/slots";
@@ -13,7 +13,7 @@ import { transact } from "~/server/platform/db/transact";
 import { conflict, invalid } from "~/server/platform/errors";
 import { refuseUnseenText } from "~/server/platform/unseen-text";
 import type { ViewerRef } from "~/server/platform/viewer";
-import { OWN_COLUMNS, quoteNotFound, toOwnQuote, withBooks } from "./own";
+import { OWN_COLUMNS, quoteNotFound, withBooks } from "./own";
 import type { QuoteRow } from "./tables";
 import { wordsOf } from "./words";
 
@@ -33,7 +33,7 @@ export function addQuote(db: Db, owner: ViewerRef, { bookId, text, page, note, i
       created_at: Date.now(),
     });
     if (!row) throw quoteNotFound();
-    return isPublic ? editQuote(tx, owner.id, row.id, { isPublic }) : { quote: toOwnQuote(row, book) };
+    return isPublic ? editQuote(tx, owner.id, row.id, { isPublic }) : answerWith(tx, owner.id, row);
   });
 }
 
@@ -61,10 +61,14 @@ export function editQuote(db: Db, userId: number, id: number, edit: QuoteEdit) {
       published_at: stored.published_at ?? (isPublic ? Date.now() : null),
     };
     await updateQuote(tx, id, changes);
-    const [quote] = await withBooks(tx, [{ ...stored, ...changes }]);
-    if (!quote) throw quoteNotFound();
-    return { quote };
+    return answerWith(tx, userId, { ...stored, ...changes });
   });
+}
+
+async function answerWith(tx: Db, userId: number, row: RowOf<typeof insertQuote>) {
+  const [quote] = await withBooks(tx, userId, [row]);
+  if (!quote) throw quoteNotFound();
+  return { quote };
 }
 
 const updateQuote = compiledOnce((tx, id: Slot<number>, changes: Slot<Partial<QuoteRow>>) =>

@@ -1,12 +1,10 @@
 import { sql } from "kysely";
-import type { BookCard } from "~/contracts/books/shapes";
 import type { SeriesProgress, StartedSeries } from "~/contracts/series-progress/calls";
-import { CARD_COLUMNS } from "~/server/catalogue/books/cards";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import { batches } from "~/server/platform/db/paging";
 import type { Slot } from "~/server/platform/db/slots";
-import { HELD_EDITION_COLUMNS, toHeldCard } from "~/server/reading/library/edition";
+import { heldCards } from "~/server/reading/library/edition";
 import { bookForStep } from "./book-for-step";
 import { nextStep, stepsOf, tallyOf } from "./standing";
 import { getVolumes, volumesBySeries } from "./volumes";
@@ -18,7 +16,7 @@ export async function getProgress(db: Db, userId: number, seriesId: number): Pro
   const steps = stepsOf(volumes);
   const step = nextStep(steps);
   const nextId = step ? await bookForStep(db, step) : 0;
-  const cards = await cardsFor(db, userId, [
+  const cards = await heldCards(db, userId, [
     nextId,
     ...volumes.flatMap(({ bookId, status }) => (status ? bookId : [])),
   ]);
@@ -46,32 +44,13 @@ export async function seriesInProgress(db: Db, userId: number): Promise<StartedS
   }
   const shown = open.slice(0, SERIES_SHOWN);
   const nextIds = shown.map(({ nextId }) => nextId);
-  const cards = await cardsFor(db, userId, nextIds);
+  const cards = await heldCards(db, userId, nextIds);
   return shown.flatMap(({ id, tally, nextId }) => {
     const next = cards.get(nextId);
     const series = next?.series.find((place) => place.id === String(id));
     return next && series ? { series: { id: series.id, name: series.name }, next, ...tally } : [];
   });
 }
-
-async function cardsFor(db: Db, userId: number, bookIds: number[]): Promise<Map<number, BookCard>> {
-  const cards = new Map<number, BookCard>();
-  for (const ids of batches(bookIds)) {
-    for (const row of await cardRows(db, userId, ids)) cards.set(row.book_id, toHeldCard(row));
-  }
-  return cards;
-}
-
-const cardRows = compiledOnce((db, userId: Slot<number>, ids: Slot<number[]>) =>
-  db
-    .selectFrom("books")
-    .leftJoin("library_items", (own) =>
-      own.onRef("library_items.book_id", "=", "books.id").on("library_items.user_id", "=", userId),
-    )
-    .leftJoin("editions", "editions.id", "library_items.edition_id")
-    .select([...CARD_COLUMNS, ...HELD_EDITION_COLUMNS])
-    .where("books.id", "in", ids),
-);
 
 const startedSeries = compiledOnce((db, userId: Slot<number>) =>
   db

@@ -22,5 +22,6 @@ export async function calendarFileOf({ db, settings }: Site, userId: number, id:
     location: meeting.place || undefined,
   });
   if (!value) throw error;
-  return value;
+  // The library escapes line breaks, but not a lone carriage return, which some calendars take for one.
+  return value.replace(/\r(?!\n)/g, " ");
 }

@@ -13,6 +13,7 @@ import { removeUnusedImages } from "~/server/platform/images/store";
 import type { Job } from "~/server/platform/module";
 import { saveCorrection } from "../corrections/suggestions";
 import { saveSuggestion } from "../cover-suggestions";
+import { keepPhoto } from "../keep-copies";
 import { withoutLikelyDuplicates } from "../queue/duplicates";
 import { tellSenders } from "../tell-senders";
 
@@ -74,7 +75,10 @@ export async function holdBackUnchecked(tx: Db, books: StoredBook[]): Promise<St
       editedFields.includes(field) ? null : book[field],
     );
     if (!cover && !description) continue;
-    if (addedBy && cover) await saveSuggestion(tx, addedBy, { id, coverHash: null }, cover);
+    if (addedBy && cover) {
+      await saveSuggestion(tx, addedBy, { id, coverHash: null }, cover);
+      await keepPhoto(tx, addedBy, id, cover);
+    }
     if (addedBy && description) await saveCorrection(tx, addedBy, id, { description });
     await updateBooks(tx, [{ id, coverHash: cover ? null : undefined, description: description ? null : undefined }]);
     if (cover) await removeUnusedImages(tx, [cover]);
