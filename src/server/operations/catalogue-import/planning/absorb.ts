@@ -15,7 +15,8 @@ const FIRST_PRINTED = 1450;
  * What a row changes in the book that it matched. Any row fills gaps and adds editions, series and categories. It
  * replaces only what its own source gave; an empty cell erases nothing, and an admin's edits always stay.
  */
-export function absorb(book: StoredBook, row: ImportedBook, say: Say): Partial<BookFields> {
+export function absorb(stored: StoredBook, row: ImportedBook, say: Say): Partial<BookFields> {
+  const book = withBrailleSetApart(stored, row);
   const slugs = new Set(book.categories.map(slugify));
   const categories = [...book.categories, ...row.categories.filter((name) => !slugs.has(slugify(name)))];
   const text = (field: "description" | "originalTitle") =>
@@ -26,7 +27,7 @@ export function absorb(book: StoredBook, row: ImportedBook, say: Say): Partial<B
     description: text("description"),
     originalTitle: text("originalTitle"),
     pages: (book.editions.length === 0 && hasClaim(say.claims, "pages") && row.pages) || book.pages || row.pages,
-    publisher: book.publisher ?? row.publisher,
+    publisher: book.publisher ?? (row.edition.isSpecial ? null : row.publisher),
     year: firstYear(book, row, say),
     series: absorbSeries(book, row, say),
     editions: absorbEditions(book, row, say),
@@ -39,6 +40,20 @@ export function absorb(book: StoredBook, row: ImportedBook, say: Say): Partial<B
   return {
     ...change,
     editions: editions.map((edition) => (edition.title === book.title ? { ...edition, title } : edition)),
+  };
+}
+
+/** A book stored before editions gave its first ISBN whichever publisher a row named, even a Braille transcriber. */
+function withBrailleSetApart(book: StoredBook, { edition: { isSpecial }, publisher, isbns }: ImportedBook): StoredBook {
+  if (!isSpecial || !/braill?e/i.test(publisher ?? "") || book.editedFields.includes("publisher")) return book;
+  const heir = book.editions.find((known) => known.source === null && known.publisher === publisher);
+  if (!heir || heir.isSpecial) return book;
+  const isTheCopy = heir.isbn13 === (isbns[0] ?? null);
+  const corrected = isTheCopy ? { ...heir, isSpecial } : { ...heir, publisher: null };
+  return {
+    ...book,
+    publisher: !isTheCopy && book.publisher === publisher ? null : book.publisher,
+    editions: book.editions.map((known) => (known === heir ? corrected : known)),
   };
 }
 
