@@ -180,10 +180,12 @@ test("a note saved on another device is shown beside this one, and other changes
   const note = page.getByLabel("Anotação privada");
   await visit(page, "/biblioteca", { as: reader });
   await act(page, "Iaiá Garcia", "Editar leitura");
+  await page.setViewportSize({ width: 360, height: 640 });
   await note.fill("Do celular");
   await reader.api("PATCH", path, { note: "Do computador" });
+  await page.getByLabel("Nota pessoal").scrollIntoViewIfNeeded();
   await button(page, "Salvar").click();
-  await expect(page.getByText("Do computador")).toBeVisible();
+  await expect(page.getByText("Do computador")).toBeInViewport();
   await expect(note).toHaveValue("Do celular");
 
   await note.fill("Dos dois");

@@ -12,7 +12,7 @@ export function OtherVersion<T>({ draft, name }: { draft: Draft<T>; name: keyof 
     </Button>
   );
   return (
-    <div role="status" className="mt-3 rounded-xl bg-sunken p-3 text-sm">
+    <div ref={isOutdated ? undefined : bringIntoView} role="status" className="mt-3 rounded-xl bg-sunken p-3 text-sm">
       <details open={!isOutdated}>
         <summary className="cursor-pointer py-1 font-medium">
           {isOutdated
@@ -27,4 +27,9 @@ export function OtherVersion<T>({ draft, name }: { draft: Draft<T>; name: keyof 
       </details>
     </div>
   );
+}
+
+/** On a phone it may appear below the fold, and saving again would replace a text that she never saw. */
+function bringIntoView(element: HTMLElement | null): void {
+  element?.scrollIntoView({ block: "center" });
 }
