@@ -186,6 +186,15 @@
   @apply mx-auto w-42 md:w-full;
 }
 
+/* One row, drawn like the marks above it. A visitor has a single button. */
+.book-tools {
+  @apply grid auto-cols-fr grid-flow-col border-line border-t pt-2 signed-in:min-h-20;
+
+  & > .button {
+    @apply rounded-2xl signed-in:flex-col signed-in:justify-start signed-in:gap-1 signed-in:px-0 signed-in:pt-2 signed-in:font-medium signed-in:text-xs;
+  }
+}
+
 .rating-row {
   @apply grid grid-cols-[0.75rem_1fr_2.75rem] items-center gap-2;
 

@@ -151,6 +151,11 @@ function About({ book }: Pick<Props, "book">) {
           ))}
         </dl>
       )}
+      {book.editions.length > 1 && (
+        <a href="#edicoes" className="link -mt-4 block w-fit py-3 text-sm">
+          {`Este livro tem ${book.editions.length} edições`}
+        </a>
+      )}
     </section>
   );
 }

@@ -25,10 +25,9 @@ import { Page } from "~/web/ui/page";
 import { PageHead } from "~/web/ui/page-head";
 import { ShareButton } from "~/web/ui/share/share-button";
 
-const ReaderTools = readerPart(
-  () => import("../parts/book-reader-tools"),
-  "flex min-h-22 flex-wrap content-start items-center justify-center [&>.button]:px-2",
-);
+const ReaderTools = readerPart(() => import("../parts/book-reader-tools"));
+
+const Corrections = readerPart(() => import("../parts/book-corrections"), "min-h-21");
 
 const FriendsOnBook = readerPart(() => import("~/web/features/follows/friends-on-book"), "h-21");
 
@@ -82,18 +81,21 @@ export default function BookPage() {
           <>
             <ShelveControl book={book} />
             <MarkButtons bookId={id} item={entry} />
-            <BuyButtons book={book} editionId={entry?.editionId} />
             {entry && (entry.status !== "to-read" || entry.rating) && <OwnReading item={entry} />}
-            <ShareButton path={`/livro/${id}`} text={book.title} className="mb-0 flex w-full" />
-            <ReaderTools book={book} />
+            <BuyButtons book={book} editionId={entry?.editionId} />
+            <div className="book-tools">
+              <ShareButton path={`/livro/${id}`} text={book.title} />
+              <ReaderTools book={book} />
+            </div>
           </>
         }
       >
-        <Editions book={book} heldId={entry?.editionId} />
         <FriendsOnBook bookId={id} />
         <RatingDistribution book={book} />
         <ReviewSection bookId={id} ownStars={entry?.rating ? wholeStars(entry.rating) : 0} Report={ReportButton} />
         <BookQuotes key={id} book={book} Report={ReportButton} />
+        <Editions book={book} heldId={entry?.editionId} />
+        <Corrections book={book} />
       </BookLayout>
       <AlsoLiked bookId={id} />
     </Page>
