@@ -15,7 +15,7 @@ interface Props {
   /** Use `h3` below a section's `h2`. */
   heading?: "h2" | "h3";
   isEager?: boolean;
-  /** A small control or mark over the cover's corner. */
+  /** A small control or mark over the cover's lower corner, away from its title. */
   corner?: ReactNode;
   /** Extra lines or controls. They sit above the card's link, so they can be clicked. */
   children?: ReactNode;
@@ -45,7 +45,11 @@ export function BookCard({ book, heading: Heading = "h2", isEager, corner, child
         </Link>
         {averageRating === null && <span role="img" aria-label={rating} title={rating} className="star z-10" />}
       </div>
-      {corner && <div className="absolute -top-2 -right-2 z-10">{corner}</div>}
+      {corner && (
+        <div className="pointer-events-none absolute inset-x-0 top-0 aspect-2/3">
+          <div className="pointer-events-auto absolute -right-2 -bottom-2 z-10">{corner}</div>
+        </div>
+      )}
       {children && <div className="relative z-10 mt-2">{children}</div>}
     </article>
   );

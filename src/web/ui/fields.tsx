@@ -68,7 +68,7 @@ export function Checkbox({ label, hint, className, ...input }: Omit<Labelled, "e
   const hintId = useId();
   return (
     <div className={className}>
-      <label className="flex min-h-11 cursor-pointer items-center gap-3 font-medium">
+      <label className="flex min-h-11 cursor-pointer items-center gap-3 py-2 font-medium">
         <input
           type="checkbox"
           aria-describedby={hint ? hintId : undefined}

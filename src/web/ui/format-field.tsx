@@ -10,7 +10,7 @@ export function FormatField(props: { value?: EditionFormat | null; onChange: (fo
       value={props.value ?? ""}
       onChange={({ target }) => props.onChange(EDITION_FORMATS.find((format) => format === target.value) ?? null)}
     >
-      <option value="">Não informado</option>
+      <option value="">Não sei</option>
       <Options labels={FORMAT_LABELS} />
     </SelectField>
   );

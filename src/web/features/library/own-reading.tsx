@@ -23,6 +23,7 @@ export default function OwnReading({ item }: { item: LibraryItem }) {
     queryKey: ["library", "readings", id],
     queryFn: async ({ signal }) => (await api("GET /library-items/:id", { params: { id }, signal })).item.readings,
   });
+  const hasFinished = readings.some(({ outcome }) => outcome === "finished");
   return (
     <section aria-label="Sua leitura" className="panel space-y-1 p-4 pb-2">
       <div className="flex flex-wrap items-center justify-between gap-x-3">
@@ -36,7 +37,7 @@ export default function OwnReading({ item }: { item: LibraryItem }) {
       </div>
       <div className="min-h-5 text-muted text-sm">
         {readings.slice(-MOST_READINGS).map((reading) => (
-          <p key={reading.id}>{datesOf(reading)}</p>
+          <p key={reading.id}>{datesOf(reading, hasFinished)}</p>
         ))}
         {status === "abandoned" && progress && <p>{progressText(progress)}</p>}
       </div>
@@ -63,8 +64,9 @@ export default function OwnReading({ item }: { item: LibraryItem }) {
   );
 }
 
-function datesOf({ outcome, startedOn, finishedOn }: Reading): string {
+function datesOf({ outcome, startedOn, finishedOn }: Reading, hasFinished: boolean): string {
   const [start, end] = [startedOn, finishedOn].map((date) => date && formatReadingDate(date));
+  if (outcome === "reading" && hasFinished) return start ? `Relendo desde ${start}` : "Relendo";
   if (outcome === "reading") return start ? `Começou em ${start}` : "Em andamento";
   if (outcome === "abandoned") return end ? `Parou em ${end}` : "Parou no meio";
   if (start && end && start !== end) return `De ${start} a ${end}`;

@@ -20,7 +20,13 @@ interface Props {
 }
 
 export function Card({ item, heading, isEager, control }: Props) {
-  return <BookCard book={item.book} heading={heading} isEager={isEager} corner={control} />;
+  return (
+    <BookCard book={item.book} heading={heading} isEager={isEager} corner={control}>
+      <p className="flex h-4 items-center gap-2 text-xs">
+        <Verdict item={item} />
+      </p>
+    </BookCard>
+  );
 }
 
 export function Cover({ item, isEager, control }: Props) {
@@ -35,7 +41,7 @@ export function Cover({ item, isEager, control }: Props) {
         <BookCover book={item.book} isEager={isEager} />
       </Link>
       <VolumeMark book={item.book} />
-      <div className="absolute -top-3 -right-3 z-10 scale-85">{control}</div>
+      <div className="absolute -right-3 -bottom-3 z-10 scale-80">{control}</div>
     </div>
   );
 }
@@ -56,21 +62,28 @@ export function Row({ item, heading: Heading, isEager, control }: Props) {
           {place && ` · ${place.name} ${volumeNumber(place) ?? ""}`}
         </p>
         <p className="flex items-center gap-2 text-xs">
-          {item.isFavourite && (
-            <Heart size={12} role="img" aria-label="Favorito" className="fill-current text-accent" />
-          )}
           {standingOf(item)}
-          {item.rating !== null && (
-            <span title="Sua nota" className="flex">
-              <span className="sr-only">Sua nota: </span>
-              <Stars value={item.rating} />
-            </span>
-          )}
+          <Verdict item={item} />
         </p>
         {item.loan && <p className="truncate text-accent text-xs">{loanText(item.loan)}</p>}
       </div>
       <div className="relative">{control}</div>
     </article>
+  );
+}
+
+/** Her own stars and heart. */
+function Verdict({ item }: Pick<Props, "item">) {
+  return (
+    <>
+      {item.rating !== null && (
+        <span title="Sua nota" className="flex">
+          <span className="sr-only">Sua nota: </span>
+          <Stars value={item.rating} />
+        </span>
+      )}
+      {item.isFavourite && <Heart size={12} role="img" aria-label="Favorito" className="fill-current text-accent" />}
+    </>
   );
 }
 

@@ -21,7 +21,7 @@ export function RhythmPanel() {
                 </div>
               ))}
             </dl>
-            <p className="mt-2 text-muted text-xs">{`A média olha para os últimos ${PACE_DAYS} dias.`}</p>
+            <p className="mt-2 text-muted text-xs">{`Média dos últimos ${PACE_DAYS} dias.`}</p>
           </>
         )}
       </QueryView>

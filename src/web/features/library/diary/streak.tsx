@@ -18,7 +18,9 @@ export default function Streak() {
         className={clsx("shrink-0", today.entries > 0 ? "fill-accent-soft text-accent" : "text-muted")}
       />
       <span className="min-w-0 flex-1 leading-tight *:block *:truncate">
-        <b className="font-semibold">{streak > 0 ? countOf(streak, "dia seguido", "dias seguidos") : "Seu diário"}</b>
+        <b className="font-semibold">
+          {streak > 0 ? countOf(streak, "dia de leitura", "dias seguidos") : "Seu diário"}
+        </b>
         <span className="text-muted text-sm">{today.entries > 0 ? done : "Já leu hoje?"}</span>
       </span>
       <span aria-hidden="true" className="flex gap-1">
