@@ -188,7 +188,7 @@
 
 /* One row, drawn like the marks above it. A visitor has a single button. */
 .book-tools {
-  @apply grid auto-cols-fr grid-flow-col border-line border-t pt-2 signed-in:min-h-20;
+  @apply grid auto-cols-[1fr] grid-flow-col gap-1 border-line border-t pt-2 signed-in:min-h-20;
 
   & > .button {
     @apply rounded-2xl signed-in:flex-col signed-in:justify-start signed-in:gap-1 signed-in:px-0 signed-in:pt-2 signed-in:font-medium signed-in:text-xs;
