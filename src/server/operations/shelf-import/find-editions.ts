@@ -1,4 +1,5 @@
 import type { Selectable } from "kysely";
+import { fold } from "~/common/text";
 import { isEditionVisibleTo } from "~/server/catalogue/books/editions/read-editions";
 import { addOwnEdition } from "~/server/catalogue/books/editions/reader-editions";
 import type { EditionsTable } from "~/server/catalogue/books/tables";
@@ -49,4 +50,15 @@ function isEditionOf({ book, copy }: ShelfRow, edition: Selectable<EditionsTable
   );
 }
 
-const isSameName = (one: string, other: string) => one === other || titleKey(one).name === titleKey(other).name;
+/** An article may be left out, but another in its place makes a translation: "A Elite" is not "The Elite". */
+function isSameName(one: string, other: string): boolean {
+  if (one === other) return true;
+  return titleKey(one).name === titleKey(other).name && (hasOpeningOf(one, other) || hasOpeningOf(other, one));
+}
+
+const hasOpeningOf = (title: string, other: string) => firstWords(title).includes(firstWords(other)[0] ?? "");
+
+const firstWords = (title: string) =>
+  fold(title)
+    .match(/[\p{L}\p{N}]+/gu)
+    ?.slice(0, 2) ?? [""];

@@ -129,6 +129,16 @@ test("another edition matches, a near miss does not, and other readers join the 
   expect(await rowsOf(site.db, "books")).toHaveLength(3);
 });
 
+test("a translation that differs only in its article keeps the reader's title", async () => {
+  const { site, reader } = await withReader();
+  const elite = await site.book({ title: "The Elite", authors: ["Kiera Cass"] });
+  const hobbit = await site.book({ title: "O Hobbit", authors: ["J. R. R. Tolkien"] });
+
+  await importShelf(reader, "Title,Author,ISBN\nA Elite,Kiera Cass,9788565765121\nHOBBIT,J. R. R. Tolkien,");
+
+  expect(await libraryOf(reader)).toMatchObject({ "A Elite": { bookId: elite }, "O Hobbit": { bookId: hobbit } });
+});
+
 test("undo restores what was there, and keeps what the reader or others have touched since", async () => {
   const { site, reader } = await withReader();
   await reader.post("/library-items", { bookId: await site.book(), status: "to-read" });
