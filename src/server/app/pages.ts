@@ -38,11 +38,7 @@ export async function servePages(app: FastifyInstance, site: Site): Promise<void
     await takeRateLimit(site, "page", request);
     const page = await render(request.url);
     if ("redirect" in page) return reply.redirect(page.redirect, page.status);
-    return reply
-      .code(page.status)
-      .type("text/html; charset=utf-8")
-      .header("cache-control", "no-cache")
-      .send(Buffer.from(page.html));
+    return reply.code(page.status).type("text/html; charset=utf-8").header("cache-control", "no-cache").send(page.html);
   });
 }
 

@@ -61,13 +61,19 @@ export function forAMinute<T>(site: Site, key: string, choose: () => Promise<T>,
   const choice = found && Date.now() - found.at < maxAgeMs ? found : { at: Date.now(), value: unrecorded(choose) };
   choices.set(key, choice);
   choice.value.catch(() => choices.delete(key));
-  keepOnlyWhile(() => choices.peek(key) === choice && Date.now() - choice.at < MINUTE);
+  keepOnlyWhile(() => choices.peek(key) === choice);
+  keepAtMost(choice.at + MINUTE - Date.now());
   return choice.value as Promise<T>;
 }
 
 /** Runs work whose queries have no bearing on the answer under way. */
 export function unrecorded<T>(work: () => T): T {
   return queryWatcher.run(undefined, work);
+}
+
+/** For what changes with the clock alone: the answer under way, and any page that shows it, is kept no longer. */
+export function keepAtMost(ms: number): void {
+  Dependencies.current()?.endWithin(ms);
 }
 
 /** For state outside the database: the answer under way is kept only while `holds` gives true. */

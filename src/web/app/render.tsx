@@ -5,18 +5,20 @@ import { StaticRouter } from "react-router";
 import type { SiteInfo } from "~/contracts/site";
 import { setTransport, type Transport } from "~/web/core/api";
 import { errorStatus } from "~/web/core/api-errors";
+import { MarkupKeeper } from "~/web/core/kept-markup";
 import type { Redirect } from "~/web/core/page";
 import { createQueryClient } from "~/web/core/query-client";
 import { scriptJson } from "~/web/core/script-json";
 import { App } from "./app";
 import { Document, Providers, STATE_ID } from "./document";
 import { headTags, type Manifest, styleTags } from "./head-tags";
+import { keptParts } from "./kept-parts";
 import { matchPage, pageTable } from "./page-table";
 import { RefusalPage } from "./refusal-page";
 
 const HEAD_END = "</head><body>";
 
-type Rendered = { status: number; html: string } | Redirect;
+type Rendered = { status: number; html: Buffer } | Redirect;
 
 /** Renders the visitor's view of an address. Nothing personal can enter it: the transport has no token. */
 export function createRenderer({
@@ -30,6 +32,7 @@ export function createRenderer({
 }) {
   setTransport(transport);
   const heads = new Map([undefined, ...pageTable].map((route) => [route, headTags(manifest, route?.source)]));
+  const partsOfPage = keptParts();
 
   return async (url: string): Promise<Rendered> => {
     const [, pathname = "/", search = ""] = /^([^?]*)(.*)$/.exec(url) ?? [];
@@ -49,11 +52,14 @@ export function createRenderer({
       }
     }
 
+    const { keeper, fillIn } = partsOfPage();
     const markup = renderToString(
       <Document>
         <Providers site={site} queryClient={queryClient}>
           <StaticRouter location={{ pathname, search }}>
-            <App />
+            <MarkupKeeper value={keeper}>
+              <App />
+            </MarkupKeeper>
           </StaticRouter>
         </Providers>
       </Document>,
@@ -63,7 +69,8 @@ export function createRenderer({
     const headEnd = markup.indexOf(HEAD_END);
     const head = markup.slice(0, headEnd) + heads.get(match?.route);
     const body = markup.slice(headEnd + HEAD_END.length, markup.lastIndexOf("</body>"));
-    return { status, html: `<!DOCTYPE html>${head}${HEAD_END}${body}${state}</body></html>` };
+    const [before, after] = [`<!DOCTYPE html>${head}${HEAD_END}`, `${state}</body></html>`];
+    return { status, html: Buffer.concat([Buffer.from(before), ...fillIn(body), Buffer.from(after)]) };
   };
 }
 

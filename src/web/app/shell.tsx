@@ -1,4 +1,5 @@
 import { Outlet, useLocation } from "react-router";
+import { KeptMarkup } from "~/web/core/kept-markup";
 import { readerPart } from "~/web/ui/lazy-part";
 import { BottomBar } from "./bottom-bar";
 import { CrashBoundary } from "./crash-boundary";
@@ -15,17 +16,21 @@ export function Shell() {
   const { pathname } = useLocation();
   return (
     <>
-      <Header />
+      <KeptMarkup shows={["header", pathname.split("/")[1]]}>
+        <Header />
+      </KeptMarkup>
       <main id="conteudo" tabIndex={-1} className="min-h-dvh outline-none">
         <CrashBoundary key={pathname}>
           <Outlet />
         </CrashBoundary>
       </main>
-      <Footer />
-      <BottomBar />
-      <Toaster />
-      <Effects />
-      <OutboxSender />
+      <KeptMarkup shows={["footer"]}>
+        <Footer />
+        <BottomBar />
+        <Toaster />
+        <Effects />
+        <OutboxSender />
+      </KeptMarkup>
     </>
   );
 }

@@ -2,6 +2,7 @@ import type { ReactNode } from "react";
 import { Link } from "react-router";
 import { formatNumber, formatRating } from "~/common/numbers";
 import type { BookCard as Book } from "~/contracts/books/shapes";
+import { KeptMarkup } from "~/web/core/kept-markup";
 import { BookCover } from "./book-cover";
 import { ratingCounts } from "./rating-counts";
 import { VolumeMark } from "./series-place";
@@ -53,6 +54,13 @@ export function BookCard({ book, heading: Heading = "h2", isEager, corner, child
       {children && <div className="relative z-10 mt-2">{children}</div>}
     </article>
   );
+}
+
+/** One new rating ends the kept home, which is then rendered again with a hundred cards that did not change. */
+export function HomeBookCard({ book, isEager }: Pick<Props, "book" | "isEager">) {
+  const card = <BookCard book={book} heading="h3" isEager={isEager} />;
+  // An eager cover is also preloaded from the head.
+  return isEager ? card : <KeptMarkup shows={["card", book]}>{card}</KeptMarkup>;
 }
 
 export function BookGrid({ books, heading }: { books: Book[]; heading?: Props["heading"] }) {

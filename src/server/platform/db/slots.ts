@@ -5,7 +5,7 @@ import { storable } from "./database";
  * What the builder of a query that is compiled once gets in place of a `T`: the same lists, fields, booleans and
  * nulls, but each number and text is a placeholder. It can be passed on as a value, and comparing it is a type error.
  */
-export type Slot<T> = T extends number | string
+export type Slot<T> = T extends number | string | Buffer
   ? Expression<T>
   : T extends object
     ? { [Key in keyof T]: Slot<T[Key]> }
@@ -27,9 +27,11 @@ export class Placeholder {
   }
 }
 
-/** Describes all of `value` but its numbers and texts, which go to `leaves`. */
+const isLeaf = (value: unknown) => typeof value === "number" || typeof value === "string" || value instanceof Buffer;
+
+/** Describes all of `value` but its numbers, texts and bytes, which go to `leaves`. */
 export function shapeOf(value: unknown, leaves: unknown[]): string {
-  if (typeof value === "number" || typeof value === "string") {
+  if (isLeaf(value)) {
     leaves.push(storable(value));
     return "";
   }
@@ -42,7 +44,7 @@ export function shapeOf(value: unknown, leaves: unknown[]): string {
 }
 
 export function withSlots(value: unknown, count: { next: number }): unknown {
-  if (typeof value === "number" || typeof value === "string") return new Placeholder(count.next++);
+  if (isLeaf(value)) return new Placeholder(count.next++);
   if (!value || typeof value !== "object") return value;
   if (Array.isArray(value)) return value.map((item) => withSlots(item, count));
   return Object.fromEntries(Object.entries(value).map(([key, item]) => [key, withSlots(item, count)]));

@@ -1,5 +1,5 @@
 import type { CompiledQuery } from "kysely";
-import { HOUR, MINUTE } from "~/common/dates";
+import { HOUR } from "~/common/dates";
 import { queryWatcher } from "../db/query-watcher";
 import type { History } from "./history";
 
@@ -11,6 +11,7 @@ export class Dependencies {
   /** Ticks of the history: when the work began, and up to which it is known to be current. */
   readonly startedAt: number;
   private checkedAt: number;
+  private readonly createdAt = Date.now();
   private expiresAt: number;
   private isOpen = true;
   private readonly rows: { table: string; minds: Set<string>; column?: string; keys?: unknown[] }[] = [];
@@ -18,10 +19,9 @@ export class Dependencies {
 
   /** Catch the history up first. */
   constructor(private readonly history: History) {
-    const now = Date.now();
     this.startedAt = this.checkedAt = history.now;
-    // On the hour too, for whatever depends on today's date.
-    this.expiresAt = Math.min(now + MINUTE, (Math.floor(now / HOUR) + 1) * HOUR, history.nextPremiumEnd);
+    // On the hour, for whatever depends on today's date.
+    this.expiresAt = Math.min((Math.floor(this.createdAt / HOUR) + 1) * HOUR, history.nextPremiumEnd);
   }
 
   /** Those of the result that is being computed, if any. */
@@ -52,6 +52,10 @@ export class Dependencies {
     }
   }
 
+  endWithin(ms: number): void {
+    this.expiresAt = Math.min(this.expiresAt, Date.now() + ms);
+  }
+
   addCondition(holds: () => boolean): void {
     this.conditions.push(holds);
   }
@@ -70,8 +74,8 @@ export class Dependencies {
 
   areUnchanged(): boolean {
     const { history, checkedAt } = this;
-    const timeLeft = this.expiresAt - Date.now();
-    if (timeLeft <= 0 || timeLeft > MINUTE || !this.conditions.every((holds) => holds())) return false;
+    const now = Date.now();
+    if (now >= this.expiresAt || now < this.createdAt || !this.conditions.every((holds) => holds())) return false;
     if (checkedAt === history.now) return true;
 
     for (const { table, minds, column, keys } of this.rows) {

@@ -25,13 +25,19 @@ export class History {
   private premiumReadAt = -1;
   /** In order of last change. */
   private readonly scopes = new Map<string, Map<string, number>>();
+  /** The rows of other tables, such as access records, are not told apart: they would crowd out those that matter. */
+  private readonly readTables = new Set<string>();
 
   constructor(readonly site: Site) {}
 
   readonly readsBySql = new LRUCache({
     maxSize: 500_000,
     sizeCalculation: (_, sql: string) => sql.length,
-    memoMethod: (sql: string) => tableReadsOf(sql, this.site.changes.columns),
+    memoMethod: (sql: string) => {
+      const reads = tableReadsOf(sql, this.site.changes.columns);
+      for (const { table } of reads) this.readTables.add(table);
+      return reads;
+    },
   });
 
   /** Takes in all that was committed before the call. */
@@ -58,7 +64,8 @@ export class History {
     this.now++;
     // Every read minds a removal, so that is what a change without details counts as.
     const [table = "", what = REMOVED, ...keys] = change.split(" ");
-    for (const scope of [table, ...(change === table ? ["?"] : keys).map((key) => `${table} ${key}`)]) {
+    const isNamed = change !== table && this.readTables.has(table);
+    for (const scope of [table, ...(isNamed ? keys : ["?"]).map((key) => `${table} ${key}`)]) {
       const ticks = this.scopes.get(scope) ?? new Map<string, number>();
       for (const column of what.split(",")) ticks.set(column, this.now);
       this.scopes.delete(scope);

@@ -1,10 +1,12 @@
 import { finished } from "node:stream";
 import type { FastifyInstance, FastifyReply, FastifyRequest, RouteHandlerMethod } from "fastify";
 import { LRUCache } from "lru-cache";
+import { MINUTE } from "~/common/dates";
 import type { Call } from "~/contracts/call";
 import { Dependencies } from "../freshness/dependencies";
 import { historyOf } from "../freshness/history";
 import type { Site } from "../site";
+import { bodyKeeper, type KeptBody } from "./kept-bodies";
 
 declare module "fastify" {
   interface FastifyContextConfig {
@@ -18,14 +20,17 @@ declare module "fastify" {
   }
 }
 
-const MAX_BYTES = 24 * 1024 * 1024;
+/** Room for the pages of some 2,500 books. */
+const MAX_BYTES = 32 * 1024 * 1024;
 const ENTRY_OVERHEAD = 600;
 const KEPT_HEADERS = ["content-type", "content-encoding", "cache-control", "vary"] as const;
+/** Browsers differ in the others that they name, and can still share an answer. */
+const OFFERED_ENCODINGS = /[\w-]*(br|gzip|identity|\*)[^,]*/gi;
 
 interface Answer {
   status: number;
   headers: Record<string, string>;
-  bytes: Buffer;
+  body: KeptBody;
   dependencies: Dependencies;
 }
 
@@ -37,9 +42,10 @@ export function cacheAnswers(app: FastifyInstance, site: Site): void {
   const history = historyOf(site);
   const answers = new LRUCache<string, Answer>({
     maxSize: MAX_BYTES,
-    sizeCalculation: ({ bytes, dependencies }, key) => ENTRY_OVERHEAD + key.length + bytes.length + dependencies.bytes,
+    sizeCalculation: ({ body, dependencies }, key) => ENTRY_OVERHEAD + key.length + body.size + dependencies.bytes,
   });
   const asked = new LRUCache<string, true>({ max: 20_000, maxSize: 2e6, sizeCalculation: (_, key) => key.length });
+  const keepBody = bodyKeeper();
   const underWay = new Map<string, Promise<void>>();
 
   app.decorateRequest("keepAnswer", null);
@@ -54,7 +60,8 @@ export function cacheAnswers(app: FastifyInstance, site: Site): void {
     const compute = () => handler.call(app, request, reply);
     const { cache, refreshedBy } = request.routeOptions.config;
     if (refreshedBy && refreshedBy in (request.query as object)) return compute();
-    const key = `${request.viewer && Object.values(request.viewer)} ${request.url} ${request.headers["accept-encoding"]}`;
+    const encodings = request.headers["accept-encoding"]?.match(OFFERED_ENCODINGS) ?? "";
+    const key = `${request.viewer && Object.values(request.viewer)} ${request.url} ${encodings}`;
     if (cache === "repeats" && !answers.has(key) && !asked.has(key)) {
       asked.set(key, true);
       return compute();
@@ -71,11 +78,13 @@ export function cacheAnswers(app: FastifyInstance, site: Site): void {
     const kept = answers.get(key);
     if (!kept?.dependencies.areUnchanged()) return prepareToKeep(key, request, reply).record(compute);
     reply.code(kept.status).headers(kept.headers);
-    return kept.bytes;
+    return kept.body.read();
   }
 
   function prepareToKeep(key: string, request: FastifyRequest, reply: FastifyReply): Dependencies {
     const dependencies = new Dependencies(history);
+    // A call may tell of a deadline, and is quick to answer again. A page is neither.
+    if (request.routeOptions.config.cache === "repeats") dependencies.endWithin(MINUTE);
     const sent = new Promise<unknown>((resolve) => {
       request.keepAnswer = resolve;
       finished(reply.raw, () => resolve(undefined));
@@ -90,9 +99,8 @@ export function cacheAnswers(app: FastifyInstance, site: Site): void {
       const isWhole = typeof payload === "string" || Buffer.isBuffer(payload);
       if (!isWhole || request.method !== "GET" || (status !== 200 && status !== 404)) return;
       const headers = KEPT_HEADERS.filter((name) => reply.hasHeader(name)).map((name) => [name, reply.getHeader(name)]);
-      // A buffer of its own: a compressor's result is a slice that would keep a larger one alive.
-      const bytes = Buffer.alloc(Buffer.byteLength(payload), payload);
-      answers.set(key, { status, headers: Object.fromEntries(headers), bytes, dependencies });
+      const body = keepBody(payload, reply.hasHeader("content-encoding"));
+      answers.set(key, { status, headers: Object.fromEntries(headers), body, dependencies });
     }
   }
 }

@@ -36,12 +36,7 @@ async function workAndKeep({ db, log }: Site, { row, secret }: Attempt, work: ()
     await db.deleteFrom("idempotency_keys").where("key_hash", "=", row.key_hash).execute().catch(note);
     throw error;
   });
-  await db
-    .updateTable("idempotency_keys")
-    .set({ sealed_answer: seal(answer, secret), expires_at: Date.now() + ANSWER_KEPT_MS })
-    .where("key_hash", "=", row.key_hash)
-    .execute()
-    .catch(note);
+  await keepAnswer(db, row.key_hash, seal(answer, secret), Date.now() + ANSWER_KEPT_MS).catch(note);
   return answer;
 }
 
@@ -55,6 +50,10 @@ const findCurrent = compiledOnce((db: Db, keyHash: Slot<string>, now: Slot<numbe
     .select(["fingerprint", "sealed_answer"])
     .where("key_hash", "=", keyHash)
     .where("expires_at", ">", now),
+);
+
+const keepAnswer = compiledOnce((db: Db, keyHash: Slot<string>, sealed: Slot<Buffer>, until: Slot<number>) =>
+  db.updateTable("idempotency_keys").set({ sealed_answer: sealed, expires_at: until }).where("key_hash", "=", keyHash),
 );
 
 const claim = compiledOnce((db: Db, row: Slot<Attempt["row"]>, now: Slot<number>, until: Slot<number>) =>

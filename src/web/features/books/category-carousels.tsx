@@ -3,7 +3,7 @@ import { RefreshCw } from "lucide-react";
 import { useEffect, useState } from "react";
 import { Link } from "react-router";
 import { SECOND } from "~/common/dates";
-import { BookCard, BookCardSkeletons } from "~/web/ui/book-card";
+import { BookCardSkeletons, HomeBookCard } from "~/web/ui/book-card";
 import { Button } from "~/web/ui/button";
 import { Carousel } from "~/web/ui/carousel";
 import { EmptyState, QueryView, Skeleton } from "~/web/ui/states";
@@ -36,7 +36,7 @@ export function CategoryCarousels() {
               >
                 {categories[name]?.map((book, position) => (
                   <li key={book.id}>
-                    <BookCard book={book} heading="h3" isEager={row === 0 && position < 3} />
+                    <HomeBookCard book={book} isEager={row === 0 && position < 3} />
                   </li>
                 ))}
               </Carousel>

@@ -1,5 +1,5 @@
 import { useQuery } from "@tanstack/react-query";
-import { BookCard } from "~/web/ui/book-card";
+import { HomeBookCard } from "~/web/ui/book-card";
 import { Carousel } from "~/web/ui/carousel";
 import { weeklyQuery } from "./queries";
 
@@ -13,7 +13,7 @@ export function WeeklyMostRead() {
     <Carousel title="Mais lidos da semana">
       {books.map((book, position) => (
         <li key={book.id}>
-          <BookCard book={book} heading="h3" isEager={position < EAGER_COVERS} />
+          <HomeBookCard book={book} isEager={position < EAGER_COVERS} />
         </li>
       ))}
     </Carousel>

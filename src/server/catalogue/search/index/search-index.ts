@@ -1,8 +1,8 @@
 import { join } from "node:path";
 import { setTimeout } from "node:timers/promises";
-import { SECOND } from "~/common/dates";
+import { MINUTE, SECOND } from "~/common/dates";
 import { currentRevision } from "~/server/catalogue/books/revision";
-import { keepOnlyWhile, unrecorded } from "~/server/platform/cache";
+import { keepAtMost, keepOnlyWhile, unrecorded } from "~/server/platform/cache";
 import { isLocked } from "~/server/platform/db/failures";
 import type { SqliteFile } from "~/server/platform/db/sqlite-file";
 import { unavailable } from "~/server/platform/errors";
@@ -48,6 +48,8 @@ class SearchIndex {
     await unrecorded(() => this.catchUpBriefly());
     const { steps } = this;
     keepOnlyWhile(() => this.steps === steps);
+    // Popularity moves books with no step.
+    keepAtMost(MINUTE);
     if (!this.isReady) throw unavailable("A busca está sendo preparada. Tente de novo em instantes.");
     try {
       return this.file.read(work);
