@@ -6,8 +6,8 @@ export const KEPT_TAG = "kept-markup";
 export const MarkupKeeper = createContext<((key: string) => { number: number; isKept: boolean }) | null>(null);
 
 /**
- * A part that the server renders once and reuses in later pages. `shows` must hold all that its markup depends on,
- * the site's settings aside. Nothing inside may write an id from `useId`, add to the head or be kept itself.
+ * A part that the server renders once and reuses in later pages. `shows` must hold all that a visitor's markup
+ * depends on, its place in the page included if it has ids from `useId`. Nothing inside may add to the head or be kept.
  */
 export function KeptMarkup({ shows, children }: { shows: unknown[]; children: ReactNode }) {
   const part = use(MarkupKeeper)?.(JSON.stringify(shows));

@@ -1,5 +1,7 @@
 import type { Generated } from "kysely";
+import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
+import type { Slot } from "~/server/platform/db/slots";
 
 declare module "~/server/platform/db/database" {
   interface Tables {
@@ -18,11 +20,10 @@ declare module "~/server/platform/db/database" {
 
 /** The hash of the cover that a reader suggested for a book, which they see while it waits. */
 export async function findSuggestedCover(db: Db, bookId: number, userId: number): Promise<string | null> {
-  const suggestion = await db
-    .selectFrom("cover_suggestions")
-    .select("image_hash")
-    .where("user_id", "=", userId)
-    .where("book_id", "=", bookId)
-    .executeTakeFirst();
+  const [suggestion] = await suggestionBy(db, bookId, userId);
   return suggestion?.image_hash ?? null;
 }
+
+const suggestionBy = compiledOnce((db, bookId: Slot<number>, userId: Slot<number>) =>
+  db.selectFrom("cover_suggestions").select("image_hash").where("user_id", "=", userId).where("book_id", "=", bookId),
+);

@@ -7,7 +7,7 @@ import { coverCreditsOf } from "~/server/catalogue/books/cover-credit";
 import { editionsOf, toEdition } from "~/server/catalogue/books/editions/read-editions";
 import { isHersAlone } from "~/server/catalogue/books/holders";
 import { findSuggestedCover } from "~/server/catalogue/books/suggested-cover";
-import { getVisibleBook, isInCatalogue, isSharedBook } from "~/server/catalogue/books/visibility";
+import { getVisibleBook, isInCatalogue, isListed, isSharedBook } from "~/server/catalogue/books/visibility";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import type { Slot } from "~/server/platform/db/slots";
@@ -56,3 +56,23 @@ export async function getBook(db: Db, id: number, viewer: Viewer | null): Promis
     isCoverSuggested: suggestedCover !== null,
   };
 }
+
+/** Whether `getBook` gives this reader just what it gives a visitor. */
+export async function isBookImpersonal(db: Db, id: number, userId: number): Promise<boolean> {
+  return (await untouchedBook(db, id, userId)).length > 0;
+}
+
+const untouchedBook = compiledOnce((db, id: Slot<number>, userId: Slot<number>) => {
+  const ownEditions = db.selectFrom("editions").select("id").where("book_id", "=", id).where("owner_id", "=", userId);
+  const ownCovers = db
+    .selectFrom("cover_suggestions")
+    .select("id")
+    .where("book_id", "=", id)
+    .where("user_id", "=", userId);
+  return db
+    .selectFrom("books")
+    .select("id")
+    .where("id", "=", id)
+    .where(isListed)
+    .where(({ not, or, exists }) => not(or([exists(ownEditions), exists(ownCovers)])));
+});

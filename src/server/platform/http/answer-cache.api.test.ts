@@ -23,6 +23,33 @@ test("a kept answer goes to no other reader, and not past a revoked token", asyn
   expect((await ana.get(path)).status).toBe(404);
 });
 
+test("readers share the visitors' book and reviews until something in them is their own", async () => {
+  travelTo("2027-03-01T12:00:00Z");
+  const { reader, visitor, book } = await testSite();
+  const [author, liker, blocker, owner] = [await reader(), await reader(), await reader(), await reader()];
+  const itemId = await book();
+  const [bookPath, reviewsPath] = [`/books/${itemId}`, `/reviews?itemId=${itemId}`];
+  const { review } = (await author.post("/reviews", { itemId, rating: 5, text: "Ótimo." })).body;
+  for (const path of [bookPath, reviewsPath]) await askedOften(visitor, path);
+
+  const computing = vi.spyOn(Dependencies.prototype, "record");
+  onTestFinished(() => computing.mockRestore());
+  for (const client of [liker, blocker, owner])
+    for (const path of [bookPath, reviewsPath]) await askedOften(client, path);
+  expect(computing).not.toHaveBeenCalled();
+
+  await liker.put(`/reviews/${review._id}/like`);
+  await author.put(`/users/${blocker.id}/block`);
+  await owner.post(`${bookPath}/editions`, { isbn: "9788534705257" });
+  expect((await author.get(reviewsPath)).body.ownReview._id).toBe(review._id);
+  expect((await liker.get(reviewsPath)).body.reviews[0].isLiked).toBe(true);
+  expect((await blocker.get(reviewsPath)).body.reviews).toEqual([]);
+  expect((await owner.get(reviewsPath)).body).toMatchObject({ ownReview: null, reviews: [{ isLiked: false }] });
+  const ownEditions = async (client) => (await client.get(bookPath)).body.editions.filter(({ isOwn }) => isOwn);
+  expect(await ownEditions(owner)).toHaveLength(1);
+  expect(await ownEditions(liker)).toEqual([]);
+});
+
 test("a write on another instance, or the end of a Premium, shows in the very next answer", async () => {
   const first = await testSite();
   const second = await testSite(first.environment);

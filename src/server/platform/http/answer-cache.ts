@@ -13,6 +13,7 @@ declare module "fastify" {
     /** `repeats` keeps an answer only the second time it is asked for, so one-off calls push nothing out. */
     cache?: "always" | "repeats";
     refreshedBy?: Call["refreshedBy"];
+    isImpersonal?: (request: FastifyRequest) => Promise<boolean>;
   }
   interface FastifyRequest {
     /** Set when this request's answer is to be kept. */
@@ -58,14 +59,14 @@ export function cacheAnswers(app: FastifyInstance, site: Site): void {
 
   async function answer(request: FastifyRequest, reply: FastifyReply, handler: RouteHandlerMethod) {
     const compute = () => handler.call(app, request, reply);
-    const { cache, refreshedBy } = request.routeOptions.config;
+    const { cache, refreshedBy, isImpersonal } = request.routeOptions.config;
     if (refreshedBy && refreshedBy in (request.query as object)) return compute();
     const encodings = request.headers["accept-encoding"]?.match(OFFERED_ENCODINGS) ?? "";
-    const key = `${request.viewer && Object.values(request.viewer)} ${request.url} ${encodings}`;
-    if (cache === "repeats" && !answers.has(key) && !asked.has(key)) {
-      asked.set(key, true);
-      return compute();
-    }
+    const visitorsKey = `${request.url} ${encodings}`;
+    // She goes on as a visitor, so nothing of hers can enter the shared answer.
+    if (request.viewer && isImpersonal && isRepeat(visitorsKey) && (await isImpersonal(request))) request.viewer = null;
+    const key = request.viewer ? `${Object.values(request.viewer)} ${visitorsKey}` : visitorsKey;
+    if (cache === "repeats" && !isRepeat(key)) return compute();
     try {
       await history.catchUp();
     } catch {
@@ -79,6 +80,12 @@ export function cacheAnswers(app: FastifyInstance, site: Site): void {
     if (!kept?.dependencies.areUnchanged()) return prepareToKeep(key, request, reply).record(compute);
     reply.code(kept.status).headers(kept.headers);
     return kept.body.read();
+  }
+
+  function isRepeat(key: string): boolean {
+    if (answers.has(key) || asked.has(key)) return true;
+    asked.set(key, true);
+    return false;
   }
 
   function prepareToKeep(key: string, request: FastifyRequest, reply: FastifyReply): Dependencies {

@@ -29,6 +29,11 @@ type Answer<C> = C extends { response: infer S extends z.ZodType }
 
 type Handlers<T> = { [Key in keyof T]: (context: Context<Key, T[Key]>) => Promise<Answer<T[Key]>> | Answer<T[Key]> };
 
+/** For a cached public call: whether this reader would get just what a visitor gets, and so can share that answer. */
+type ImpersonalChecks<T> = {
+  [Key in keyof T]?: (context: Context<Key, T[Key]> & { viewer: Viewer }) => Promise<boolean>;
+};
+
 interface Input {
   params?: unknown;
   query?: unknown;
@@ -47,19 +52,28 @@ export function implementedCalls(app: FastifyInstance) {
 }
 
 /** Serves each call of a contract: access hook, input schemas, its handler, response schema. */
-export function implement<T extends Calls>(app: FastifyInstance, calls: T, handlers: Handlers<T>): void {
+export function implement<T extends Calls>(
+  app: FastifyInstance,
+  calls: T,
+  handlers: Handlers<T>,
+  impersonalWhen: ImpersonalChecks<T> = {},
+): void {
   for (const [key, call] of Object.entries<Call>(calls as Calls as Record<string, Call>)) {
     const [method, path] = key.split(" ") as [Method, string];
     const handler = handlers[key as keyof T] as Handler;
     const { access, rateLimit, whileSuspended, refreshedBy } = call;
     const takesKey = takesIdempotencyKey(method, call);
     const receive = uploadReceiver(call.upload);
+    const check = impersonalWhen[key as keyof T] as Handler | undefined;
+    const isImpersonal =
+      check &&
+      (async (request: FastifyRequest) => Boolean(await check({ ...parse(call, request), viewer: request.viewer })));
     implementedCalls(app).set(key, { call, handler });
 
     app.route({
       method,
       url: `/api${path}`,
-      config: { access, rateLimit, whileSuspended, cache: call.cached && "repeats", refreshedBy },
+      config: { access, rateLimit, whileSuspended, cache: call.cached && "repeats", refreshedBy, isImpersonal },
       async handler(request, reply) {
         const { params, query, viewer } = request;
         const answer = await receive(request, async (body, file) => {

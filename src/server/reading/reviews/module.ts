@@ -7,6 +7,7 @@ import { listBookReviews } from "./book-reviews";
 import { purgeDeletedComments, restoreComment } from "./comment-undo";
 import { deleteComment, listComments, postComment } from "./comments";
 import { setAuthorHidden, settleCommentsBetween } from "./hiding";
+import { areReviewsImpersonal } from "./impersonal";
 import { setLiked } from "./likes";
 import { mergeReviews, moveOwnReview } from "./merge";
 import { exportReviews } from "./personal-data";
@@ -17,20 +18,25 @@ import { deleteOwnReview, editReview, postReview } from "./write";
 export default {
   routes(app, site) {
     const { db } = site;
-    implement(app, reviewCalls, {
-      "GET /reviews": ({ query, viewer }) => listBookReviews(site, query, viewer),
-      "GET /reviews/:id": async ({ params, viewer }) => ({ review: await getReview(db, params.id, viewer) }),
-      "POST /reviews": async ({ body, viewer }) => ({ review: await postReview(db, viewer, body) }),
-      "PATCH /reviews/:id": async ({ params, body, viewer }) => ({
-        review: await editReview(db, viewer, params.id, body),
-      }),
-      "DELETE /reviews/:id": ({ params, viewer }) => deleteOwnReview(db, viewer, params.id),
-      "PUT /reviews/:id/like": async ({ params, viewer }) => ({
-        likeCount: await setLiked(db, viewer, params.id, true),
-        isLiked: true,
-      }),
-      "DELETE /reviews/:id/like": ({ params, viewer }) => setLiked(db, viewer, params.id, false),
-    });
+    implement(
+      app,
+      reviewCalls,
+      {
+        "GET /reviews": ({ query, viewer }) => listBookReviews(site, query, viewer),
+        "GET /reviews/:id": async ({ params, viewer }) => ({ review: await getReview(db, params.id, viewer) }),
+        "POST /reviews": async ({ body, viewer }) => ({ review: await postReview(db, viewer, body) }),
+        "PATCH /reviews/:id": async ({ params, body, viewer }) => ({
+          review: await editReview(db, viewer, params.id, body),
+        }),
+        "DELETE /reviews/:id": ({ params, viewer }) => deleteOwnReview(db, viewer, params.id),
+        "PUT /reviews/:id/like": async ({ params, viewer }) => ({
+          likeCount: await setLiked(db, viewer, params.id, true),
+          isLiked: true,
+        }),
+        "DELETE /reviews/:id/like": ({ params, viewer }) => setLiked(db, viewer, params.id, false),
+      },
+      { "GET /reviews": ({ query, viewer }) => areReviewsImpersonal(db, query.itemId, viewer) },
+    );
     implement(app, commentCalls, {
       "GET /review-comments": ({ query, viewer }) => listComments(db, query, viewer),
       "POST /review-comments": async ({ body, viewer }) => ({ comment: await postComment(db, viewer, body) }),

@@ -1,6 +1,7 @@
 import { useQuery } from "@tanstack/react-query";
 import { Crown } from "lucide-react";
 import type { ReactNode } from "react";
+import { KeptMarkup } from "~/web/core/kept-markup";
 import { BookCover } from "~/web/ui/book-cover";
 import { ButtonLink, buttonClass } from "~/web/ui/button";
 import { homeQuery, leadingBooks } from "./queries";
@@ -46,7 +47,9 @@ export function Hero({ children }: { children: ReactNode }) {
             className="relative mr-6 hidden h-76 w-104 shrink-0 signed-in:-my-10 signed-in:scale-70 lg:block"
           >
             {fan.map((book, position) => (
-              <BookCover key={book.id} book={book} className={`absolute ${FAN[position]}`} />
+              <KeptMarkup key={book.id} shows={["fan", position, book]}>
+                <BookCover book={book} className={`absolute ${FAN[position]}`} />
+              </KeptMarkup>
             ))}
           </div>
         )}

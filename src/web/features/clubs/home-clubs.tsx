@@ -1,5 +1,6 @@
 import { useQuery } from "@tanstack/react-query";
 import { Link } from "react-router";
+import { KeptMarkup } from "~/web/core/kept-markup";
 import { useSession } from "~/web/core/session";
 import { Carousel } from "~/web/ui/carousel";
 import { ClubCard } from "./club-card";
@@ -22,7 +23,9 @@ export function HomeClubs() {
       <Carousel title={hasOwn ? "Seus clubes" : "Clubes abertos"} action={seeAll}>
         {clubs.map((club) => (
           <li key={club._id} className="w-80 max-w-[88%] sm:w-88">
-            <ClubCard club={club} />
+            <KeptMarkup shows={["club", club]}>
+              <ClubCard club={club} />
+            </KeptMarkup>
           </li>
         ))}
       </Carousel>

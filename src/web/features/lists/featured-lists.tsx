@@ -2,6 +2,7 @@ import { queryOptions, useQuery } from "@tanstack/react-query";
 import { Link } from "react-router";
 import type { frontDoorCalls } from "~/contracts/front-door/calls";
 import { apiFor } from "~/web/core/api";
+import { KeptMarkup } from "~/web/core/kept-markup";
 import { Carousel } from "~/web/ui/carousel";
 import { useVisitorsAnswerClass } from "~/web/ui/visitors-answer";
 import { ListCard } from "./list-grid";
@@ -24,7 +25,9 @@ export function FeaturedLists() {
     <div className={untilOwnAnswer}>
       <Carousel title="Listas dos leitores" action={seeAll}>
         {query.data.lists.map((list) => (
-          <ListCard key={list._id} list={list} heading="h3" className="w-72" />
+          <KeptMarkup key={list._id} shows={["list", list]}>
+            <ListCard list={list} heading="h3" className="w-72" />
+          </KeptMarkup>
         ))}
       </Carousel>
     </div>

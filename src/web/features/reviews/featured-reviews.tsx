@@ -2,6 +2,7 @@ import { queryOptions, useQuery } from "@tanstack/react-query";
 import { Link } from "react-router";
 import type { FeaturedReview, frontDoorCalls } from "~/contracts/front-door/calls";
 import { apiFor } from "~/web/core/api";
+import { KeptMarkup } from "~/web/core/kept-markup";
 import { BookCover } from "~/web/ui/book-cover";
 import { Carousel } from "~/web/ui/carousel";
 import { PersonLink } from "~/web/ui/person-link";
@@ -26,7 +27,9 @@ export function FeaturedReviews() {
     <div className={untilOwnAnswer}>
       <Carousel title="Quem leu, conta" action={seeAll}>
         {query.data.reviews.map((review) => (
-          <ReviewTeaser key={review._id} review={review} />
+          <KeptMarkup key={review._id} shows={["teaser", review]}>
+            <ReviewTeaser review={review} />
+          </KeptMarkup>
         ))}
       </Carousel>
     </div>

@@ -3,6 +3,7 @@ import type { ComponentType, ReactNode } from "react";
 import { Link } from "react-router";
 import { formatNumber } from "~/common/numbers";
 import type { Review } from "~/contracts/reviews/shapes";
+import { KeptMarkup } from "~/web/core/kept-markup";
 import { useUnfolded } from "~/web/core/places";
 import { useDates } from "~/web/core/site";
 import { Avatar } from "~/web/ui/avatar";
@@ -70,25 +71,27 @@ export function ReviewCard({ review, viewerId, Report, startsWithComments = fals
       </header>
       {children}
       <ReviewText id={_id} text={text} isWhole={startsWithComments} />
-      <footer className="review-actions">
-        <LikeButton
-          liked={review}
-          save={(isLiked) =>
-            api(isLiked ? "PUT /reviews/:id/like" : "DELETE /reviews/:id/like", { params: { id: _id } })
-          }
-        />
-        <button
-          type="button"
-          aria-expanded={showsComments}
-          className="glyph glyph-comment"
-          onClick={() => setShowsComments(!showsComments)}
-        >
-          {showsComments ? "Ocultar comentários" : "Ver comentários"}
-          {commentCount > 0 && <span aria-hidden="true">{`(${formatNumber(commentCount)})`}</span>}
-        </button>
-        <ShareButton path={`/review/${_id}`} text={`Review de ${user.name}`} iconLabel="Compartilhar review" />
-        {isOwn && <OwnReviewTools review={review} />}
-      </footer>
+      <KeptMarkup shows={["review actions", review.likeCount, commentCount, showsComments]}>
+        <footer className="review-actions">
+          <LikeButton
+            liked={review}
+            save={(isLiked) =>
+              api(isLiked ? "PUT /reviews/:id/like" : "DELETE /reviews/:id/like", { params: { id: _id } })
+            }
+          />
+          <button
+            type="button"
+            aria-expanded={showsComments}
+            className="glyph glyph-comment"
+            onClick={() => setShowsComments(!showsComments)}
+          >
+            {showsComments ? "Ocultar comentários" : "Ver comentários"}
+            {commentCount > 0 && <span aria-hidden="true">{`(${formatNumber(commentCount)})`}</span>}
+          </button>
+          <ShareButton path={`/review/${_id}`} text={`Review de ${user.name}`} iconLabel="Compartilhar review" />
+          {isOwn && <OwnReviewTools review={review} />}
+        </footer>
+      </KeptMarkup>
       {showsComments && <Comments reviewId={_id} Report={Report} />}
     </article>
   );

@@ -3,6 +3,7 @@ import { clsx } from "clsx";
 import { MessageSquareQuote } from "lucide-react";
 import { useRef, useState } from "react";
 import { useAddress } from "~/web/core/address";
+import { KeptMarkup } from "~/web/core/kept-markup";
 import { useSession } from "~/web/core/session";
 import { SelectField } from "~/web/ui/fields";
 import { useIsHydrated } from "~/web/ui/is-hydrated";
@@ -50,7 +51,11 @@ export function ReviewSection({
 
   return (
     <div className={clsx("space-y-8", isAsServed && "signed-in:invisible")}>
-      {!query.data?.ownReview && <NewReviewForm ownStars={ownStars} bookId={bookId} onPosted={showNewReview} />}
+      {!query.data?.ownReview && (
+        <KeptMarkup shows={["blank review form"]}>
+          <NewReviewForm ownStars={ownStars} bookId={bookId} onPosted={showNewReview} />
+        </KeptMarkup>
+      )}
       {query.data?.ownReview && <UnsentReview bookId={bookId} published={query.data.ownReview.text} />}
       <section ref={section} id="reviews" tabIndex={-1} className="outline-none" aria-labelledby="titulo-reviews">
         <div className="mb-4 flex min-h-11 flex-wrap items-center justify-between gap-3">

@@ -2,6 +2,7 @@ import { useQuery } from "@tanstack/react-query";
 import { Navigate, useParams, useSearchParams } from "react-router";
 import { wholeStars } from "~/contracts/library/limits";
 import { errorMessage, errorStatus } from "~/web/core/api-errors";
+import { KeptMarkup } from "~/web/core/kept-markup";
 import type { Prefetch } from "~/web/core/page";
 import { BookHead } from "~/web/features/books/book-head";
 import { BookLayout, BookSkeleton } from "~/web/features/books/book-layout";
@@ -79,7 +80,9 @@ export default function BookPage() {
         book={inHeldEdition(book, entry)}
         actions={
           <>
-            <ShelveControl book={book} />
+            <KeptMarkup shows={["unshelved"]}>
+              <ShelveControl book={book} />
+            </KeptMarkup>
             <MarkButtons bookId={id} item={entry} />
             {entry && (entry.status !== "to-read" || entry.rating) && <OwnReading item={entry} />}
             <BuyButtons book={book} editionId={entry?.editionId} />
