@@ -6,14 +6,16 @@ import { testSite } from "~/server/testing/test-site";
 import { pageTable } from "~/web/app/page-table";
 import { createRenderer } from "~/web/app/render";
 
+/** What says when the data was read. */
+const TIMING = /Lista em cache|Cache renovado|<script type="application\/json".*/gs;
+
 test("a page made with parts kept from other pages equals one rendered alone", async () => {
   const { site, app, reader, visitor } = await testSite({ PAYMENT_PROVIDER: "simulated" });
   await fillDemo(site);
   const manifest = new Proxy({}, { get: () => ({ file: "page.js" }) });
   const transport = (key, input) => readAsVisitor(app, key, input);
   const newRenderer = () => createRenderer({ manifest, site: siteInfo(site.settings), transport });
-  const markupBy = async (render, url) =>
-    String((await render(url)).html).replace(/<script type="application\/json".*/s, "");
+  const markupBy = async (render, url) => String((await render(url)).html).replace(TIMING, "");
   const seasoned = newRenderer();
   async function compare(url) {
     const markup = await markupBy(seasoned, url);
