@@ -48,7 +48,8 @@ export class Dependencies {
         ? rows?.map((row) => Object(row)[output]).filter((id) => id !== null)
         : positions?.flatMap((at) => parameters[at]);
       const isNarrow = keys && keys.length <= MAX_KEYS && keys.every(Number.isSafeInteger);
-      this.rows.push({ table, minds, column: key?.column, keys: isNarrow ? keys : undefined });
+      // A copy has none of the spare room that a grown array keeps.
+      this.rows.push({ table, minds, column: key?.column, keys: isNarrow ? keys.slice() : undefined });
     }
   }
 
