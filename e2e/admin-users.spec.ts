@@ -29,6 +29,7 @@ test("the dashboard counts, and the users' list pages and searches through the a
     /^Total de Usuários61/,
     /^Assinaturas Ativas01 conta com Premium/,
     /^Total de Reviews1/,
+    /Sem capa, sinopse, categoria, páginas, ISBNCompletar$/,
   ]);
   const queues = page.locator("section", { hasText: "À espera de resposta" }).getByRole("link");
   await expect(queues).toHaveText([/Denúncias.*Em dia/, /suporte1$/, /aprovarEm dia/]);
