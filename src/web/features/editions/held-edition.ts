@@ -5,7 +5,7 @@ import type { LibraryItem } from "~/contracts/library/shapes";
 export function inHeldEdition(book: Book, entry: LibraryItem | undefined): Book & { minutes?: number | null } {
   const edition = book.editions.find(({ id }) => id === entry?.editionId);
   const cover = entry?.hasOwnCover ? entry.cover : (edition?.cover ?? book.cover);
-  if (!entry || !edition) return { ...book, cover };
+  if (!entry || !edition) return { ...book, cover, publisher: publisherBesideIsbn(book) };
   return {
     ...book,
     title: edition.title,
@@ -16,4 +16,10 @@ export function inHeldEdition(book: Book, entry: LibraryItem | undefined): Book 
     publisher: edition.publisher,
     isbn13: edition.isbn13 ? [edition.isbn13] : [],
   };
+}
+
+/** A book may borrow its publisher from another edition than the one whose ISBN the page shows. */
+function publisherBesideIsbn({ editions, isbn13, publisher }: Book): string | null {
+  const shown = editions.find((edition) => edition.isbn13 === isbn13[0]);
+  return shown && editions.length > 1 ? shown.publisher : publisher;
 }

@@ -2,6 +2,7 @@ import { useMutation } from "@tanstack/react-query";
 import { formatNumber } from "~/common/numbers";
 import { type GoalUnit, MAX_GOAL } from "~/contracts/reading-stats/limits";
 import type { Goal } from "~/contracts/reading-stats/shapes";
+import { useDates } from "~/web/core/site";
 import { Button } from "~/web/ui/button";
 import { Dialog, DialogActions } from "~/web/ui/dialog";
 import { SelectField, TextField } from "~/web/ui/fields";
@@ -19,13 +20,17 @@ interface Props {
 
 export function GoalPanel({ year, goal }: Props) {
   const opener = useOpener();
+  const [invitation, hint] =
+    year < useDates().thisYear()
+      ? ["Um ano sem meta", "Se você tinha uma, ainda pode registrá-la."]
+      : ["Quanto você quer ler?", "Escolha um número de livros ou de páginas e acompanhe o seu ritmo."];
   return (
     <section aria-label={`Meta de ${year}`} className="rounded-2xl bg-accent-soft p-5 sm:p-6">
       <div className="flex items-center justify-between gap-4">
         <div>
           <h2 className="eyebrow">{`Meta de ${year}`}</h2>
           <p className="mt-1 font-semibold font-serif text-2xl">
-            {goal ? `${formatNumber(goal.done)} de ${amountOf(goal.target, goal.unit)}` : "Quanto você quer ler?"}
+            {goal ? `${formatNumber(goal.done)} de ${amountOf(goal.target, goal.unit)}` : invitation}
           </p>
         </div>
         <Button variant={goal ? "secondary" : "primary"} size="sm" className="shrink-0" {...opener.button}>
@@ -33,9 +38,7 @@ export function GoalPanel({ year, goal }: Props) {
         </Button>
       </div>
       {goal && <Meter value={goal.done} max={goal.target} className="mt-4 h-2.5" />}
-      <p className="mt-3 text-muted text-sm">
-        {goal ? describePace(goal) : "Escolha um número de livros ou de páginas e acompanhe o seu ritmo."}
-      </p>
+      <p className="mt-3 text-muted text-sm">{goal ? describePace(goal) : hint}</p>
       {opener.show(<GoalDialog year={year} goal={goal} onClose={opener.close} />)}
     </section>
   );
