@@ -24,6 +24,7 @@ test("two friends read together: the link survives registering, and pages unlock
   await visit(page, invitation, { as: null });
   await expectAccessible(page, "club-invitation");
   await page.getByRole("link", { name: "Criar conta e participar" }).click();
+  await expect(page.getByText("você entra no clube")).toBeVisible();
   await page.getByLabel("Nome").fill("Bia Nunes");
   await page.getByLabel("Email").fill(`bia-${book.id}@example.com`);
   for (const field of await page.locator("main [type=password]").all()) await field.fill("marcador de página 42");
@@ -62,6 +63,37 @@ test("two friends read together: the link survives registering, and pages unlock
   expect((await visit(page, invitation, { as: null })).status()).toBe(404);
 });
 
+test("on a phone, a club folds its readers and asks for the length that unlocking needs", async ({ page, site }) => {
+  const [ana, ...guests] = await Promise.all(["Ana", "Bia", "Caio", "Davi"].map((name) => site.reader(name)));
+  const book = await site.book({ pages: null });
+  const { club } = await ana.api("POST", "/clubs", { name: "Quartas", bookId: book.id, showsProgress: true });
+  const read = `/club-reads/${club.currentRead._id}`;
+  for (const percent of [10, 20, 30, 90]) await ana.api("POST", `${read}/posts`, { text: `Aos ${percent}`, percent });
+  for (const { api } of guests) {
+    await api("POST", "/clubs/join", { inviteCode: club.inviteCode });
+    await api("PUT", `${read}/participation`);
+  }
+  const { item } = await guests[0].api("POST", "/library-items", { bookId: book.id, status: "reading" });
+  await guests[0].api("POST", `/library-items/${item._id}/diary`, { progress: { unit: "page", value: 40 } });
+
+  await page.setViewportSize({ width: 360, height: 740 });
+  await visit(page, `/clube/${club._id}`, { as: guests[0] });
+  const request = page.getByText("Falta o total de páginas");
+  const readers = page.getByRole("list", { name: "Progresso do grupo" }).getByRole("listitem");
+  await expect(request).toBeVisible();
+  await button(page, "Progresso de 4 pessoas").waitFor();
+  await expect(readers).toHaveCount(0);
+  await button(page, "Progresso de 4 pessoas").click();
+  await expect(readers).toHaveCount(4);
+
+  await page.getByRole("button", { name: /atualizar progresso/ }).click();
+  await expect(page.getByRole("dialog")).toContainText("Informe o total uma vez");
+  await page.getByLabel("Total de páginas").fill("100");
+  await page.keyboard.press("Enter");
+  await expect(toastWith(page, "Você destravou 3 comentários")).toBeVisible();
+  await expect(request).toBeHidden();
+});
+
 test("an open club is founded, joined, chooses a book, plans it and changes hands", async ({ page, ownSite }) => {
   const site = await ownSite();
   const [ana, bia] = await Promise.all(["Ana", "Bia"].map((name) => site.reader(name)));
@@ -81,6 +113,8 @@ test("an open club is founded, joined, chooses a book, plans it and changes hand
   await visit(page, `${site.url}/clube/1`, { as: bia });
   await button(page, "Entrar no clube").click();
   await button(page, "Sugerir livro").click();
+  await dialog.getByLabel("Título ou autor").fill("ubirajara");
+  await expect(dialog.getByRole("link", { name: "Adicione um livro" })).toHaveAttribute("href", /title=ubirajara/);
   await dialog.getByLabel("Título ou autor").fill("iracema");
   await dialog.getByRole("button", { name: /Iracema/ }).click();
   await expect(button(page, "Votar em Iracema: 1 voto")).toHaveAttribute("aria-pressed", "true");

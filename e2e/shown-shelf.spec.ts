@@ -49,6 +49,9 @@ test("a reader dresses her shelf, previews it, opens it, and a visitor finds it 
   });
 
   await visit(page, `${site.url}/perfil/editar/${ana.id}`, { as: ana });
+  await page.getByLabel("Seu @").fill("Ana Lê");
+  await button(page, "Salvar Alterações").click();
+  await expect(page.getByLabel("Seu @")).toBeFocused();
   await page.getByLabel("Seu @").fill("AnaLe");
   await page.getByLabel("Jacarandá").check();
   await expectAccessible(page, "shelf-form");
@@ -112,7 +115,9 @@ test("the home shows people, the community suggests one, and her reading shows o
   await expect(page.getByText("Vem do Skoob ou do Goodreads?")).toBeVisible();
   await expectAccessible(page, "front-door");
 
-  await visit(page, `${site.url}/comunidade`, { as: bia });
+  await visit(page, `${site.url}/feed`, { as: bia });
+  await expect(part(page, "Quem seguir")).toContainText("Ana Prado");
+  await visit(page, `${site.url}/comunidade`);
   await expect(part(page, "Quem seguir")).toContainText("Em comum com você: Vidas secas");
   await button(page, "Seguir Ana Prado").click();
   await expect(button(page, "Seguindo Ana Prado")).toBeFocused();

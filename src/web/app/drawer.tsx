@@ -29,7 +29,7 @@ export function Drawer({ onClose }: { onClose: () => void }) {
             <X size={20} />
           </IconButton>
         </div>
-        <nav aria-label="Menu" className="flex flex-col gap-1 [&_.nav-link]:text-lg">
+        <nav aria-label="Menu" className="flex flex-col gap-1 [&_.nav-link]:gap-3 [&_.nav-link]:text-lg">
           <MainLinks isMenu />
         </nav>
         <div className="mt-4 flex items-center justify-between border-line border-t pt-4 pl-3 text-muted visitor:hidden">

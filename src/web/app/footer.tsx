@@ -5,7 +5,9 @@ import { useSite } from "~/web/core/site";
 const QUICK_LINKS = [
   ["/", "Início"],
   ["/biblioteca", "Minha Biblioteca"],
+  ["/comunidade", "Comunidade"],
   ["/listas", "Listas"],
+  ["/clubes", "Clubes"],
   ["/suporte", "Suporte"],
   ["/termos", "Termos de uso"],
   ["/privacidade", "Privacidade"],
@@ -23,7 +25,7 @@ export const Footer = memo(function Footer() {
         </div>
         <nav aria-label="Links rápidos">
           <h2 className="eyebrow">Links rápidos</h2>
-          <div className="mt-2 grid grid-flow-col grid-rows-3 *:py-2 *:hover:underline">
+          <div className="mt-2 grid grid-flow-col grid-rows-4 *:py-2 *:hover:underline">
             {QUICK_LINKS.map(([to, label]) => (
               <Link key={to} to={to}>
                 {label}

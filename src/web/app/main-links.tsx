@@ -12,8 +12,9 @@ export function MainLinks({ isMenu = false }: { isMenu?: boolean }) {
   const linksTo = (destinations: Destination[]) =>
     destinations
       .filter(({ isInHeader }) => isMenu || isInHeader)
-      .map(({ to, label }) => (
+      .map(({ to, label, Icon }) => (
         <NavLink key={to} to={to} className="nav-link">
+          {isMenu && <Icon size={20} className="text-accent" />}
           {label}
         </NavLink>
       ));
@@ -42,9 +43,10 @@ export function MainLinks({ isMenu = false }: { isMenu?: boolean }) {
       )}
       {!isVisitor && (
         <div className="contents visitor:hidden">
+          {isMenu && <hr className="my-1 border-line" />}
           {linksTo(FOR_READERS)}
           <NavLink to="/assinatura" className="nav-link text-gold">
-            <Crown size={16} />
+            <Crown size={isMenu ? 20 : 16} />
             Premium
           </NavLink>
           <SignOutButton />

@@ -75,6 +75,8 @@ interface ReturnState {
   /** The history entry that was left, whose place is taken up again. */
   resumes?: string;
   anchor?: string;
+  /** She left a club's door meaning to join it. */
+  joins?: boolean;
 }
 
 /** The `state` for a link to the login or register page, which brings the reader back here, or to the id `anchor`. */

@@ -8,6 +8,7 @@ import { BookCover } from "~/web/ui/book-cover";
 import { Dialog } from "~/web/ui/dialog";
 import { TextField } from "~/web/ui/fields";
 import { QueryView } from "~/web/ui/states";
+import { AddBookOffer } from "./add-book-offer";
 import { toastFailure } from "./toast";
 
 const api = apiFor<typeof searchCalls & typeof libraryCalls>();
@@ -43,10 +44,10 @@ export function BookPicker({ title, shelf = "to-read", searchFor = "", send, chi
       <TextField type="search" label="Título ou autor" value={text} onChange={(event) => setText(event.target.value)} />
       <div className="mt-3 h-80 overflow-y-auto">
         <QueryView query={query} errorText="Erro ao buscar livros.">
-          {(books) => (
+          {({ books, caption }) => (
             <>
               <p role="status" className="py-1 text-muted text-sm">
-                {caption(q, books.length, SHELVES[shelf])}
+                {caption}
               </p>
               {books.map((book) => (
                 <button
@@ -67,23 +68,22 @@ export function BookPicker({ title, shelf = "to-read", searchFor = "", send, chi
           )}
         </QueryView>
       </div>
+      <AddBookOffer title={q} className={q ? "mt-3" : "invisible mt-3"} />
       {children}
     </Dialog>
   );
 }
 
-function caption(q: string, count: number, shelfName: string): string {
-  if (q) return count > 0 ? "Resultados" : "Nenhum livro encontrado.";
-  return count > 0 ? shelfName : "Digite para buscar no catálogo.";
-}
-
-async function search(q: string, signal: AbortSignal): Promise<BookCard[]> {
+async function search(q: string, signal: AbortSignal) {
   // The next key aborts the signal, so only the text at a pause is sent.
   await new Promise((resolve) => setTimeout(resolve, TYPING_PAUSE_MS));
-  return (await api("GET /books/search", { query: { q, limit: SHOWN }, signal })).items;
+  const { items, total, nearTotal } = await api("GET /books/search", { query: { q, limit: SHOWN }, signal });
+  const found = nearTotal < total ? "Resultados" : "Não achamos esse livro. Estes são parecidos:";
+  return { books: items, caption: total > 0 ? found : "Nenhum livro encontrado." };
 }
 
-async function booksOn(status: keyof typeof SHELVES): Promise<BookCard[]> {
+async function booksOn(status: keyof typeof SHELVES) {
   const { items } = await api("GET /library-items", { query: { status, limit: SHOWN } });
-  return items.map(({ book }) => book);
+  const caption = items.length > 0 ? SHELVES[status] : "Digite para buscar no catálogo.";
+  return { books: items.map(({ book }) => book), caption };
 }

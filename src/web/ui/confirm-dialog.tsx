@@ -6,6 +6,8 @@ interface Props extends Pick<DialogProps, "title" | "description" | "onClose"> {
   confirmLabel: string;
   cancelLabel?: string;
   isPending?: boolean;
+  /** "primary" when going ahead loses nothing. */
+  variant?: "danger" | "primary";
   onConfirm: () => void;
   children?: ReactNode;
 }
@@ -15,6 +17,7 @@ export function ConfirmDialog({
   confirmLabel,
   cancelLabel = "Cancelar",
   isPending,
+  variant = "danger",
   onConfirm,
   children,
   ...dialog
@@ -26,7 +29,7 @@ export function ConfirmDialog({
         <Button variant="secondary" onClick={dialog.onClose}>
           {cancelLabel}
         </Button>
-        <Button variant="danger" disabled={isPending} onClick={onConfirm}>
+        <Button variant={variant} disabled={isPending} onClick={onConfirm}>
           {confirmLabel}
         </Button>
       </DialogActions>

@@ -19,7 +19,7 @@ export function VolumeMark({
   const name = `${place.name}, volume ${number}`;
   return (
     <span role="img" aria-label={name} title={name} className="volume-mark">
-      {`#${number}`}
+      {`Vol. ${number}`}
     </span>
   );
 }

@@ -14,7 +14,7 @@ import { useAction } from "./use-action";
 import { useStartRead } from "./use-start-read";
 
 export function Ballot() {
-  const { id, isHosting } = useClub();
+  const { club, id, isHosting } = useClub();
   const [suggesting, starting] = [useOpener(), useOpener()];
   const start = useStartRead(id);
   const suggest = (bookId: string) => api("PUT /clubs/:id/suggestions/:bookId", { params: { id, bookId } });
@@ -25,7 +25,9 @@ export function Ballot() {
   return (
     <section>
       <div className="mb-4 flex flex-wrap items-center gap-2">
-        <h2 className="section-title mr-auto max-sm:w-full">Qual vai ser o próximo?</h2>
+        <h2 className="section-title mr-auto max-sm:w-full">
+          {club.currentRead ? "Qual vai ser o próximo?" : "Por qual livro começar?"}
+        </h2>
         <Button size="sm" {...suggesting.button}>
           <Plus size={16} />
           Sugerir livro
@@ -68,16 +70,17 @@ function Candidate({ book, votes, hasVoted, isOwn }: Suggestion) {
       <div className="min-w-0 flex-1">
         <BookLine book={book} />
       </div>
-      <div className="flex justify-end empty:hidden max-sm:order-last max-sm:-mb-2 max-sm:w-full">
+      <div className="flex justify-end empty:hidden max-sm:order-last max-sm:w-full">
         {isHosting && (
           <ConfirmedAction
             title={`Começar “${book.title}”?`}
             description="O livro sai da votação, e todo o clube é avisado."
             confirmLabel="Começar"
+            variant="primary"
             send={() => start(book.id)}
           >
             {(opens) => (
-              <Button variant="ghost" size="sm" {...opens}>
+              <Button variant="secondary" size="sm" {...opens}>
                 Ler este
               </Button>
             )}

@@ -7,6 +7,7 @@ interface Props {
   title: string;
   description: string;
   confirmLabel: string;
+  variant?: "primary";
   send: () => Promise<unknown>;
   /** Draws the button that asks. */
   children: (opens: ReturnType<typeof useOpener>["button"]) => ReactNode;

@@ -1,7 +1,9 @@
 import { keepPreviousData, useQuery } from "@tanstack/react-query";
-import { CalendarDays, Goal } from "lucide-react";
+import { clsx } from "clsx";
+import { CalendarDays, ChevronDown, Goal } from "lucide-react";
 import { useState } from "react";
 import { Link } from "react-router";
+import { countOf } from "~/common/numbers";
 import { pointText } from "~/contracts/clubs/point";
 import { useDates } from "~/web/core/site";
 import { Avatar } from "~/web/ui/avatar";
@@ -17,6 +19,8 @@ import { api, type ReadDetail } from "./queries";
 import { useAction } from "./use-action";
 
 const READERS_PER_PAGE = 5;
+/** More would push the conversation off a phone's first screen. */
+const UNFOLDED_READERS = 3;
 
 export function ReadPanel({ detail }: { detail: ReadDetail }) {
   const { OwnProgress } = useClub();
@@ -77,12 +81,27 @@ function Readers({ detail: { read, hasJoined } }: { detail: ReadDetail }) {
     queryFn: () => api("GET /club-reads/:id/readers", { params, query: { page, limit: READERS_PER_PAGE } }),
     placeholderData: keepPreviousData,
   });
+  const total = query.data?.total ?? 0;
+  const folds = total > UNFOLDED_READERS;
+  const [isOpen, setOpen] = useState(false);
+  const folded = folds && !isOpen && "max-lg:hidden";
   const toggle = () => api(`${hasJoined ? "DELETE" : "PUT"} /club-reads/:id/participation`, { params });
   return (
     <div className="space-y-3 border-line border-t pt-4 [&_nav]:mt-0">
+      {folds && (
+        <button
+          type="button"
+          aria-expanded={isOpen}
+          className="-my-3 flex min-h-11 w-full items-center justify-between rounded-lg font-medium text-sm aria-expanded:mb-1 lg:hidden"
+          onClick={() => setOpen(!isOpen)}
+        >
+          {`Progresso de ${countOf(total, "pessoa")}`}
+          <ChevronDown size={18} className={clsx(isOpen && "rotate-180")} />
+        </button>
+      )}
       <QueryView query={query} errorText="Erro ao carregar o progresso." skeleton={<Skeleton className="h-16" />}>
         {({ readers, totalPages }) => (
-          <>
+          <div className={clsx("space-y-3", folded, total === 0 && "hidden")}>
             <ul aria-label="Progresso do grupo" className="space-y-2 empty:hidden">
               {readers.map(({ user, percent }) => (
                 <li key={user._id} className="grid grid-cols-[auto_1fr_1fr_2.5rem] items-center gap-2.5 text-sm">
@@ -98,19 +117,22 @@ function Readers({ detail: { read, hasJoined } }: { detail: ReadDetail }) {
                 {`${page}/${totalPages}`}
               </Pagination>
             )}
-          </>
+          </div>
         )}
       </QueryView>
       {!hasJoined && (
-        <p className="text-muted text-sm">
+        <p className={clsx("text-muted text-sm", folded && "max-lg:mt-3")}>
           Ao participar, o clube vê quanto você já leu deste livro, e nada mais do seu diário.
         </p>
       )}
       <Button
         variant={hasJoined ? "ghost" : "secondary"}
         size="sm"
-        className="w-full"
-        onClick={() => action.mutate(toggle)}
+        className={clsx("w-full", hasJoined && folded)}
+        onClick={() => {
+          setOpen(true);
+          action.mutate(toggle);
+        }}
       >
         {hasJoined ? "Ocultar meu progresso" : "Participar da leitura"}
       </Button>

@@ -15,9 +15,11 @@ import { api } from "./queries";
 interface Props {
   renderReview: (review: Review, book: ReactNode) => ReactNode;
   Report: ReportControl;
+  /** Whom to follow, shown while there is nothing to read. */
+  suggestions: ReactNode;
 }
 
-export function Feed({ renderReview, Report }: Props) {
+export function Feed({ renderReview, Report, suggestions }: Props) {
   const { page } = useAddress();
   const feed = useQuery({
     queryKey: ["feed", page],
@@ -28,9 +30,12 @@ export function Feed({ renderReview, Report }: Props) {
       query={feed}
       errorText="Erro ao carregar o feed."
       empty={
-        <EmptyState icon={Users} action={<ButtonLink to="/comunidade">Encontrar leitores</ButtonLink>}>
-          Nada por aqui ainda. Siga outros leitores para acompanhar as reviews e as leituras deles.
-        </EmptyState>
+        <div className="space-y-8">
+          <EmptyState icon={Users} action={<ButtonLink to="/comunidade">Encontrar leitores</ButtonLink>}>
+            Nada por aqui ainda. Siga outros leitores para acompanhar as reviews e as leituras deles.
+          </EmptyState>
+          {suggestions}
+        </div>
       }
     >
       {({ items }) => (

@@ -92,6 +92,11 @@ export function ProgressDialog({ item, onFinish, onClose }: Props) {
             />
           )}
         </div>
+        {lengthIn(unit, item) === null && (
+          <p className="mt-2 text-muted text-sm">
+            Informe o total uma vez para ver quanto falta e destravar os comentários até onde você leu.
+          </p>
+        )}
         <fieldset className="my-4">
           <legend className="mb-1.5 font-medium text-sm">Ou avance com um toque</legend>
           <div className="grid grid-cols-3 gap-2">

@@ -1,4 +1,4 @@
-import { useState } from "react";
+import { useEffect, useRef, useState } from "react";
 import { BIO_MAX } from "~/contracts/accounts/limits";
 import type { Account } from "~/contracts/accounts/shapes";
 import { errorMessage, errorStatus, fieldError } from "~/web/core/api-errors";
@@ -26,6 +26,11 @@ export function ProfileForm({ user, onCancel }: { user: Account; onCancel: () =>
   const [removesBio, setRemovesBio] = useState(false);
   const [changesPassword, setChangesPassword] = useState(false);
   const changesEmail = email.trim() !== "" && email.trim().toLowerCase() !== user.email;
+  const form = useRef<HTMLFormElement>(null);
+  // On a phone, the refused field is screens above the button.
+  useEffect(() => {
+    if (save.error) form.current?.querySelector<HTMLElement>("[aria-invalid=true]")?.focus();
+  }, [save.error]);
 
   function submit(values: Record<string, string>) {
     const { password, confirmPassword, currentPassword } = values;
@@ -60,7 +65,7 @@ export function ProfileForm({ user, onCancel }: { user: Account; onCancel: () =>
       ? errorMessage(save.error, "A foto é grande demais.")
       : fieldError(save.error, "image");
   return (
-    <Form className="space-y-6" onSubmit={submit}>
+    <Form ref={form} className="space-y-6" onSubmit={submit}>
       <div className="panel space-y-5 p-5 sm:p-6">
         <PhotoPicker
           person={user}

@@ -1,9 +1,8 @@
 import { SearchX } from "lucide-react";
 import { useSession } from "~/web/core/session";
+import { addBookPath } from "~/web/ui/add-book-offer";
 import { ButtonLink } from "~/web/ui/button";
 import { EmptyState } from "~/web/ui/states";
-
-export const addBookPath = (title: string) => `/adicionar-livro?${new URLSearchParams({ title })}`;
 
 export function MissingBook({ q, heading }: { q: string; heading: string }) {
   const { isSignedIn } = useSession();

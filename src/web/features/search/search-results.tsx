@@ -1,15 +1,15 @@
 import { SearchX } from "lucide-react";
-import { Link } from "react-router";
 import { countOf, formatNumber } from "~/common/numbers";
 import { excerpt } from "~/common/text";
 import type { SearchResult } from "~/contracts/search/calls";
 import { useAddress } from "~/web/core/address";
+import { AddBookOffer } from "~/web/ui/add-book-offer";
 import { Button } from "~/web/ui/button";
 import { Pagination } from "~/web/ui/pagination";
 import { EmptyState } from "~/web/ui/states";
 import { NO_FILTERS } from "./filters";
 import { useSearchHistory } from "./history";
-import { addBookPath, MissingBook } from "./missing-book";
+import { MissingBook } from "./missing-book";
 import { NamedResults } from "./named-results";
 import { type CardControl, ResultBooks } from "./result-books";
 
@@ -62,12 +62,7 @@ export function SearchResults({ q, result, isFiltered, Control }: Props) {
           <MissingBook q={q} heading="Não é nenhum destes?" />
         </div>
       ) : (
-        <p className="mt-8 text-center text-muted text-sm">
-          Não achou o que procurava?{" "}
-          <Link to={addBookPath(q)} className="link">
-            Adicione um livro
-          </Link>
-        </p>
+        <AddBookOffer title={q} className="mt-8 text-center" />
       )}
     </>
   );

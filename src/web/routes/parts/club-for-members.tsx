@@ -1,4 +1,5 @@
 import type { Club, ClubBook } from "~/contracts/clubs/shapes";
+import { fractionOf } from "~/contracts/library/progress";
 import { ClubContext } from "~/web/features/clubs/club-context";
 import { ClubRoom } from "~/web/features/clubs/club-room";
 import { ProgressButton } from "~/web/features/library/progress-button";
@@ -17,5 +18,16 @@ export default function ClubForMembers({ club }: { club: Club }) {
 
 function OwnProgress({ book }: { book: ClubBook }) {
   const item = useOwnEntry(book.id);
-  return item?.status === "reading" ? <ProgressButton item={item} /> : <ShelveControl book={book} />;
+  if (item?.status !== "reading") return <ShelveControl book={book} />;
+  const { progress } = item;
+  return (
+    <>
+      <ProgressButton item={item} />
+      {progress && fractionOf(progress, item) === null && (
+        <p className="rounded-xl bg-accent-soft p-3 text-sm">
+          {`Falta o total de ${progress.unit === "page" ? "páginas" : "minutos"} da sua edição. Informe-o no + para destravar os comentários até onde você leu.`}
+        </p>
+      )}
+    </>
+  );
 }

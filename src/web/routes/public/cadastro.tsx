@@ -5,9 +5,12 @@ import { RegisterForm } from "~/web/features/auth/register-form";
 
 export default function Register() {
   const returnState = useReturnState();
+  const lead = returnState.joins
+    ? "É grátis. Assim que a conta estiver pronta, você entra no clube."
+    : "Monte sua estante, avalie o que leu e descubra o próximo livro.";
 
   return (
-    <Entrance title="Criar conta" lead="Monte sua estante, avalie o que leu e descubra o próximo livro.">
+    <Entrance title="Criar conta" lead={lead}>
       <RegisterForm />
       <p className="mt-6 text-center text-muted">
         Já tem conta?{" "}

@@ -1,6 +1,7 @@
 import { List } from "lucide-react";
 import { useSession } from "~/web/core/session";
 import { Feed } from "~/web/features/feed/feed";
+import { FollowSuggestions } from "~/web/features/follows/follow-suggestions";
 import { ReportButton } from "~/web/features/moderation/report-button";
 import { ReviewCard } from "~/web/features/reviews/review-card";
 import { ButtonLink } from "~/web/ui/button";
@@ -22,6 +23,7 @@ export default function FeedPage() {
     >
       <Feed
         Report={ReportButton}
+        suggestions={<FollowSuggestions />}
         renderReview={(review, book) => (
           <ReviewCard review={review} viewerId={viewerId} Report={ReportButton}>
             {book}
