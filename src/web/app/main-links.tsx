@@ -1,4 +1,4 @@
-import { Crown } from "lucide-react";
+import { Crown, Wrench } from "lucide-react";
 import { NavLink } from "react-router";
 import { useReturnState, useSession } from "~/web/core/session";
 import { ButtonLink } from "~/web/ui/button";
@@ -18,15 +18,18 @@ export function MainLinks({ isMenu = false }: { isMenu?: boolean }) {
           {label}
         </NavLink>
       ));
+  const staffIcon = isMenu && <Wrench size={20} className="text-accent" />;
   return (
     <>
       {isAdmin && (
         <NavLink to="/admin" className="nav-link in-[dialog]:order-1">
+          {staffIcon}
           Admin
         </NavLink>
       )}
       {isLibrarian && !isAdmin && (
         <NavLink to="/admin/aprovacoes" className="nav-link in-[dialog]:order-1">
+          {staffIcon}
           Catálogo
         </NavLink>
       )}

@@ -1,4 +1,5 @@
 import { useMutation } from "@tanstack/react-query";
+import { LogOut } from "lucide-react";
 import { useEffect, useEffectEvent, useId, useRef, useState } from "react";
 import { useNavigate } from "react-router";
 import type { accountCalls } from "~/contracts/accounts/calls";
@@ -34,6 +35,7 @@ export function SignOutButton() {
         className="nav-link in-[dialog]:order-2"
         onClick={() => (hasUnsentProgress() ? setAsking(true) : leave())}
       >
+        <LogOut size={20} className="hidden text-muted in-[dialog]:block" />
         Sair
       </button>
       {isAsking && <UnsentWarning onLeave={leave} onStay={() => setAsking(false)} />}

@@ -24,7 +24,8 @@ function setShown(toasts: Toast[]): void {
 
 /** A repeat replaces its twin, and only the latest change can be undone, so "Desfazer" is never ambiguous. */
 function show(added: Omit<Toast, "id">): void {
-  const kept = shown.filter(({ description, undo }) => description !== added.description && !(undo && added.undo));
+  const isTwin = ({ title, description }: Toast) => title === added.title && description === added.description;
+  const kept = shown.filter((other) => !isTwin(other) && !(other.undo && added.undo));
   setShown([...kept, { ...added, id: ++lastId }].slice(-MOST_AT_ONCE));
 }
 

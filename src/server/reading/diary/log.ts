@@ -30,7 +30,9 @@ export function logProgress(site: Site, userId: number, itemId: number, input: N
   return transact(site.db, async (tx) => {
     if (input.isPosted) await requireActiveAuthor(tx, userId);
     let held = await lockEntry(tx, userId, itemId);
+    let formerCopy: Copy | undefined;
     if ([pages, minutes, format].some((given) => given !== undefined)) {
+      formerCopy = await copyOf(tx, itemId);
       await saveEntry(tx, held, withChanges(held.entry, { pages, minutes, format }));
       held = await lockEntry(tx, userId, itemId);
     }
@@ -50,7 +52,8 @@ export function logProgress(site: Site, userId: number, itemId: number, input: N
 
     await saveEntry(tx, held, { ...held.entry, progress, trail: null });
     const isRereading = held.entry.readings.some(({ outcome }) => outcome === "finished");
-    const [from, to] = [(bookmark && fractionOf(bookmark, copy)) ?? 0, fractionOf(progress, copy) ?? 0];
+    // Giving the book's length can take her further without turning a page.
+    const [from, to] = [(bookmark && fractionOf(bookmark, formerCopy ?? copy)) ?? 0, fractionOf(progress, copy) ?? 0];
     return { id, advance: isRereading ? null : { userId, bookId: held.bookId, from, to } };
   });
 }

@@ -71,7 +71,7 @@ function WayIn({ join, children }: { join: () => Promise<unknown>; children: Rea
 
   return (
     <>
-      <div className="flex flex-wrap items-center gap-2 pt-2 max-sm:justify-center">
+      <div className="flex flex-wrap items-center gap-2 pt-2 max-sm:justify-center max-sm:[&>a]:w-full">
         <Button className="visitor:hidden" disabled={joining.isPending} onClick={() => joining.mutate()}>
           Entrar no clube
         </Button>

@@ -19,7 +19,7 @@ export default function CurrentBook({ item }: { item: LibraryItem }) {
           <ProgressButton item={item} />
         </div>
       </div>
-      <Forecast itemId={item._id} />
+      <Forecast item={item} />
     </>
   );
 }

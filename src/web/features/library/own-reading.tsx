@@ -44,7 +44,7 @@ export default function OwnReading({ item }: { item: LibraryItem }) {
       {status === "reading" && (
         <>
           <ProgressButton item={item} />
-          <Forecast itemId={id} />
+          <Forecast item={item} />
         </>
       )}
       <div className="flex items-center justify-between">

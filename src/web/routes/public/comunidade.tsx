@@ -47,7 +47,7 @@ export default function Community() {
       </div>
       <div className={clsx(visibility, awaitsSuggestions && "signed-in:invisible")}>
         {suggests && !awaitsSuggestions && (
-          <div className="mb-6 visitor:hidden empty:hidden">
+          <div className="mb-8 border-line border-b pb-5 visitor:hidden empty:hidden">
             <FollowSuggestions />
           </div>
         )}

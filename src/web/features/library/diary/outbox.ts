@@ -77,7 +77,8 @@ async function deliver(idempotencyKey: string, { itemId, title, entry, madeOn, h
 }
 
 export function announce(news: ProgressNews[]): void {
-  for (const { message, link } of news) toast.linked(message, link, "Valeu a leitura!");
+  for (const { message, link } of news)
+    toast.linked("Veja o que disseram até onde você leu.", link, message, "Ler agora");
 }
 
 function leaveForLater(box: string): void {
