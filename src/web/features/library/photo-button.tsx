@@ -2,12 +2,12 @@ import { Camera } from "lucide-react";
 import { Button } from "~/web/ui/button";
 import { lazyPart } from "~/web/ui/lazy-part";
 import { useOpener } from "~/web/ui/opener";
-import { useOwnEntry } from "./queries";
+import { useOwnItem } from "./queries";
 
 export const PhotoDialog = lazyPart(() => import("./own-cover/photo-dialog"));
 
 export function PhotoButton({ bookId }: { bookId: string }) {
-  const item = useOwnEntry(bookId);
+  const item = useOwnItem(bookId);
   const opener = useOpener();
   if (!item) return null;
   return (

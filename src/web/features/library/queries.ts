@@ -31,7 +31,7 @@ export function libraryQuery(query: Sieve & { page?: number; limit?: number; sum
 }
 
 /** The signed-in reader's entry for a book, if she has one. */
-export function useOwnEntry(bookId: string): LibraryItem | undefined {
+export function useOwnItem(bookId: string): LibraryItem | undefined {
   const { isSignedIn } = useSession();
   const { data } = useQuery({ ...libraryQuery({ bookId }), enabled: isSignedIn });
   return isSignedIn ? data?.items[0] : undefined;

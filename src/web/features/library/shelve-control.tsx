@@ -2,12 +2,12 @@ import type { BookCard } from "~/contracts/books/shapes";
 import { STATUS_LABELS } from "~/contracts/library/limits";
 import { Options } from "~/web/ui/fields";
 import { ItemButtons } from "./item-buttons";
-import { useOwnEntry } from "./queries";
+import { useOwnItem } from "./queries";
 import { useShelving } from "./shelving";
 
 /** One row of constant height, whoever is looking and whatever they hold. */
 export function ShelveControl({ book }: { book: Pick<BookCard, "id"> }) {
-  const item = useOwnEntry(book.id);
+  const item = useOwnItem(book.id);
   const shelving = useShelving(book.id, item, { bookId: book.id });
   return (
     <div className="flex items-center gap-1">

@@ -3,7 +3,7 @@ import { fractionOf } from "~/contracts/library/progress";
 import { ClubContext } from "~/web/features/clubs/club-context";
 import { ClubRoom } from "~/web/features/clubs/club-room";
 import { ProgressButton } from "~/web/features/library/progress-button";
-import { useOwnEntry } from "~/web/features/library/queries";
+import { useOwnItem } from "~/web/features/library/queries";
 import { ShelveControl } from "~/web/features/library/shelve-control";
 import { ReportButton } from "~/web/features/moderation/report-button";
 
@@ -17,7 +17,7 @@ export default function ClubForMembers({ club }: { club: Club }) {
 }
 
 function OwnProgress({ book }: { book: ClubBook }) {
-  const item = useOwnEntry(book.id);
+  const item = useOwnItem(book.id);
   if (item?.status !== "reading") return <ShelveControl book={book} />;
   const { progress } = item;
   return (

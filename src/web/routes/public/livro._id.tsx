@@ -11,7 +11,7 @@ import { bookQuery } from "~/web/features/books/queries";
 import { RatingDistribution } from "~/web/features/books/rating-distribution";
 import { Editions } from "~/web/features/editions/editions";
 import { inHeldEdition } from "~/web/features/editions/held-edition";
-import { useOwnEntry } from "~/web/features/library/queries";
+import { useOwnItem } from "~/web/features/library/queries";
 import { ShelveControl } from "~/web/features/library/shelve-control";
 import { ReportButton } from "~/web/features/moderation/report-button";
 import { BookQuotes } from "~/web/features/quotes/book-quotes";
@@ -50,7 +50,7 @@ export default function BookPage() {
   const { data: book, error, refetch } = useQuery(bookQuery(id));
   const [search] = useSearchParams();
   const reviews = useQuery(bookReviewsQuery(id, reviewViewIn(search))).data?.reviews ?? [];
-  const entry = useOwnEntry(id);
+  const entry = useOwnItem(id);
 
   if (errorStatus(error) === 404) {
     return (
