@@ -58,9 +58,11 @@ export function BookCard({ book, heading: Heading = "h2", isEager, corner, child
 
 /** One new rating ends the kept home, which is then rendered again with a hundred cards that did not change. */
 export function HomeBookCard({ book, isEager }: Pick<Props, "book" | "isEager">) {
-  const card = <BookCard book={book} heading="h3" isEager={isEager} />;
-  // An eager cover is also preloaded from the head.
-  return isEager ? card : <KeptMarkup shows={["card", book]}>{card}</KeptMarkup>;
+  return (
+    <KeptMarkup shows={["card", book]} unless={isEager}>
+      <BookCard book={book} heading="h3" isEager={isEager} />
+    </KeptMarkup>
+  );
 }
 
 export function BookGrid({ books, heading }: { books: Book[]; heading?: Props["heading"] }) {

@@ -3,6 +3,7 @@ import { DAY, MINUTE, SECOND } from "~/common/dates";
 import { compiledOnce } from "../db/compiled-once";
 import type { Db } from "../db/database";
 import type { Slot } from "../db/slots";
+import { transact } from "../db/transact";
 import { Refusal } from "../errors";
 import type { Site } from "../site";
 import type { Attempt } from "./identify";
@@ -19,7 +20,7 @@ export async function answerOnce(site: Site, attempt: Attempt, work: () => Promi
   for (let pauseMs = 10; pauseMs < LONGEST_PAUSE_MS; pauseMs *= 1.5) {
     const now = Date.now();
     const [first] = await findCurrent(site.db, row.key_hash, now);
-    if (!first && (await claim(site.db, row, now, now + CLAIM_MS)).length > 0) return workAndKeep(site, attempt, work);
+    if (!first && (await claimKey(site, row, now))) return workAndKeep(site, attempt, work);
     if (first && first.fingerprint !== row.fingerprint) {
       throw new Refusal(422, "A chave deste envio já foi usada com outros dados.");
     }
@@ -29,6 +30,13 @@ export async function answerOnce(site: Site, attempt: Attempt, work: () => Promi
   throw new Refusal(409, "Este envio ainda está em andamento. Tente de novo em instantes.", { retryAfterSeconds: 5 });
 }
 
+/** SQLite stores writes in order, so there the work starts at once, and the claim shares its disk sync. */
+function claimKey({ db, engine }: Site, row: Attempt["row"], now: number): Promise<boolean> {
+  const isWonIn = async (tx: Db) => (await claim(tx, row, now, now + CLAIM_MS)).length > 0;
+  if (engine !== "sqlite") return isWonIn(db);
+  return new Promise((resolve, reject) => void transact(db, (tx) => isWonIn(tx).then(resolve)).catch(reject));
+}
+
 async function workAndKeep({ db, log }: Site, { row, secret }: Attempt, work: () => Promise<unknown>) {
   // The caller must hear how the work ended, whatever becomes of the bookkeeping.
   const note = (err: unknown) => log.error({ err }, "idempotency key not updated");
@@ -36,7 +44,7 @@ async function workAndKeep({ db, log }: Site, { row, secret }: Attempt, work: ()
     await db.deleteFrom("idempotency_keys").where("key_hash", "=", row.key_hash).execute().catch(note);
     throw error;
   });
-  await keepAnswer(db, row.key_hash, seal(answer, secret), Date.now() + ANSWER_KEPT_MS).catch(note);
+  await keepAnswer(db, row, seal(answer, secret), Date.now() + ANSWER_KEPT_MS).catch(note);
   return answer;
 }
 
@@ -52,8 +60,15 @@ const findCurrent = compiledOnce((db: Db, keyHash: Slot<string>, now: Slot<numbe
     .where("expires_at", ">", now),
 );
 
-const keepAnswer = compiledOnce((db: Db, keyHash: Slot<string>, sealed: Slot<Buffer>, until: Slot<number>) =>
-  db.updateTable("idempotency_keys").set({ sealed_answer: sealed, expires_at: until }).where("key_hash", "=", keyHash),
+const keepAnswer = compiledOnce((db: Db, row: Slot<Attempt["row"]>, sealed: Slot<Buffer>, until: Slot<number>) =>
+  db
+    .insertInto("idempotency_keys")
+    .values({ ...row, sealed_answer: sealed, expires_at: until })
+    .onConflict((claimed) =>
+      claimed
+        .column("key_hash")
+        .doUpdateSet(({ ref }) => ({ sealed_answer: ref("excluded.sealed_answer"), expires_at: until })),
+    ),
 );
 
 const claim = compiledOnce((db: Db, row: Slot<Attempt["row"]>, now: Slot<number>, until: Slot<number>) =>

@@ -21,25 +21,26 @@ export function CategoryCarousels() {
           <>
             {meta.requested.length === 0 && <EmptyState>Nenhuma categoria disponível.</EmptyState>}
             {meta.requested.map((name, row) => (
-              <Carousel
-                key={name}
-                title={name}
-                action={
-                  <Link
-                    to={categoryPath(name)}
-                    aria-label={`Ver todos de ${name}`}
-                    className="link shrink-0 py-3 text-sm"
-                  >
-                    Ver todos
-                  </Link>
-                }
-              >
-                {categories[name]?.map((book, position) => (
-                  <li key={book.id}>
-                    <HomeBookCard book={book} isEager={row === 0 && position < 3} />
-                  </li>
-                ))}
-              </Carousel>
+              <KeptMarkup key={name} shows={["category", meta.requested, row, categories[name]]} unless={row === 0}>
+                <Carousel
+                  title={name}
+                  action={
+                    <Link
+                      to={categoryPath(name)}
+                      aria-label={`Ver todos de ${name}`}
+                      className="link shrink-0 py-3 text-sm"
+                    >
+                      Ver todos
+                    </Link>
+                  }
+                >
+                  {categories[name]?.map((book, position) => (
+                    <li key={book.id}>
+                      <HomeBookCard book={book} isEager={row === 0 && position < 3} />
+                    </li>
+                  ))}
+                </Carousel>
+              </KeptMarkup>
             ))}
             <CacheStatus {...meta.cache} />
           </>

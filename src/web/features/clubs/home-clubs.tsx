@@ -20,15 +20,15 @@ export function HomeClubs() {
   );
   return (
     <div className={own.isPending ? "signed-in:invisible" : undefined}>
-      <Carousel title={hasOwn ? "Seus clubes" : "Clubes abertos"} action={seeAll}>
-        {clubs.map((club) => (
-          <li key={club._id} className="w-80 max-w-[88%] sm:w-88">
-            <KeptMarkup shows={["club", club]}>
+      <KeptMarkup shows={["home clubs", clubs]}>
+        <Carousel title={hasOwn ? "Seus clubes" : "Clubes abertos"} action={seeAll}>
+          {clubs.map((club) => (
+            <li key={club._id} className="w-80 max-w-[88%] sm:w-88">
               <ClubCard club={club} />
-            </KeptMarkup>
-          </li>
-        ))}
-      </Carousel>
+            </li>
+          ))}
+        </Carousel>
+      </KeptMarkup>
     </div>
   );
 }

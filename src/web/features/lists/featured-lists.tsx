@@ -23,13 +23,13 @@ export function FeaturedLists() {
   );
   return (
     <div className={untilOwnAnswer}>
-      <Carousel title="Listas dos leitores" action={seeAll}>
-        {query.data.lists.map((list) => (
-          <KeptMarkup key={list._id} shows={["list", list]}>
-            <ListCard list={list} heading="h3" className="w-72" />
-          </KeptMarkup>
-        ))}
-      </Carousel>
+      <KeptMarkup shows={["featured lists", query.data]}>
+        <Carousel title="Listas dos leitores" action={seeAll}>
+          {query.data.lists.map((list) => (
+            <ListCard key={list._id} list={list} heading="h3" className="w-72" />
+          ))}
+        </Carousel>
+      </KeptMarkup>
     </div>
   );
 }

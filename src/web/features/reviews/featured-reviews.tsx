@@ -25,13 +25,13 @@ export function FeaturedReviews() {
   );
   return (
     <div className={untilOwnAnswer}>
-      <Carousel title="Quem leu, conta" action={seeAll}>
-        {query.data.reviews.map((review) => (
-          <KeptMarkup key={review._id} shows={["teaser", review]}>
-            <ReviewTeaser review={review} />
-          </KeptMarkup>
-        ))}
-      </Carousel>
+      <KeptMarkup shows={["featured reviews", query.data]}>
+        <Carousel title="Quem leu, conta" action={seeAll}>
+          {query.data.reviews.map((review) => (
+            <ReviewTeaser key={review._id} review={review} />
+          ))}
+        </Carousel>
+      </KeptMarkup>
     </div>
   );
 }
