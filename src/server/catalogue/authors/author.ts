@@ -6,9 +6,11 @@ import { popularityOf, RANK_COLUMNS } from "~/server/catalogue/books/counters";
 import { type Rated, ratingCountOf, ratingSumOf } from "~/server/catalogue/books/ratings";
 import { isListed } from "~/server/catalogue/books/visibility";
 import { whileUnchanged } from "~/server/platform/cache";
+import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import { pageOfIds } from "~/server/platform/db/id-lists";
 import { type Paging, pageInfo } from "~/server/platform/db/paging";
+import type { Slot } from "~/server/platform/db/slots";
 import { notFound } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
 import { groupBySeries, groupsOnPage } from "./series-groups";
@@ -24,22 +26,11 @@ export async function getAuthorPage(site: Site, slug: string, { order, ...paging
 }
 
 async function findAuthor(db: Db, slug: string) {
-  const authors = db.selectFrom("authors").select(["id", "slug", "name"]);
-  const spelledSo = db.selectFrom("author_spellings").select("author_id").where("key", "=", authorKey(slug));
-  const heir = db.selectFrom("former_authors").select("author_id").where("slug", "=", slug);
   const person =
-    (await authors.where("slug", "=", slug).executeTakeFirst()) ??
-    (await authors.where("id", "in", heir).executeTakeFirst()) ??
-    (await authors.where("id", "in", spelledSo).orderBy("id").executeTakeFirst());
+    (await authorAt(db, slug))[0] ?? (await heirOf(db, slug))[0] ?? (await spelledSo(db, authorKey(slug)))[0];
   if (!person) return null;
 
-  const books = await db
-    .selectFrom("book_authors")
-    .innerJoin("books", "books.id", "book_id")
-    .select(["id", "authors", "series", "position", ...RANK_COLUMNS])
-    .where("author_id", "=", person.id)
-    .where(isListed)
-    .execute();
+  const books = await booksBy(db, person.id);
   const [bestKnown] = books.sort((a, b) => popularityOf(b) - popularityOf(a) || a.id - b.id);
   if (!bestKnown) return null;
 
@@ -57,3 +48,26 @@ async function findAuthor(db: Db, slug: string) {
   };
   return { author, bookIds: books.map(({ id }) => id), groups: groupBySeries(books) };
 }
+
+const authors = (db: Db) => db.selectFrom("authors").select(["id", "slug", "name"]);
+
+const authorAt = compiledOnce((db, slug: Slot<string>) => authors(db).where("slug", "=", slug));
+
+const heirOf = compiledOnce((db, slug: Slot<string>) =>
+  authors(db).where("id", "in", db.selectFrom("former_authors").select("author_id").where("slug", "=", slug)),
+);
+
+const spelledSo = compiledOnce((db, key: Slot<string>) =>
+  authors(db)
+    .where("id", "in", db.selectFrom("author_spellings").select("author_id").where("key", "=", key))
+    .orderBy("id"),
+);
+
+const booksBy = compiledOnce((db, authorId: Slot<number>) =>
+  db
+    .selectFrom("book_authors")
+    .innerJoin("books", "books.id", "book_id")
+    .select(["books.id", "authors", "series", "position", ...RANK_COLUMNS])
+    .where("author_id", "=", authorId)
+    .where(isListed),
+);

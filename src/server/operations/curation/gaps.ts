@@ -2,7 +2,7 @@ import { BOOK_GAPS, type BookGap } from "~/contracts/curation/limits";
 import { listedCards } from "~/server/catalogue/books/cards";
 import { loadBooks, type StoredBook } from "~/server/catalogue/books/stored-books";
 import { isListed } from "~/server/catalogue/books/visibility";
-import { forAMinute } from "~/server/platform/cache";
+import { forAMinute, whileUnchanged } from "~/server/platform/cache";
 import { pageOfIds } from "~/server/platform/db/id-lists";
 import { type Paging, pageInfo } from "~/server/platform/db/paging";
 import type { Site } from "~/server/platform/site";
@@ -29,11 +29,13 @@ export async function listGaps(site: Site, query: Paging & { lacking?: BookGap }
     .orderBy("id");
   const choose = async () => (await mostHeld.limit(MOST_HELD).execute()).map(({ id }) => id);
   const ids = await forAMinute(site, "most held books", choose);
-  const [ranked, stored] = await Promise.all([mostHeld.where("id", "in", ids).execute(), loadBooks(site.db, ids)]);
-  const books = ranked.map(({ id, reader_count }) => {
-    const book = stored.get(id);
-    return { id, holders: reader_count, lacks: BOOK_GAPS.filter((gap) => book && LACKS[gap](book)) };
+  // Kept apart, since every shelving changes the ranking and few writes change the lacks.
+  const ranked = await whileUnchanged(site, `holders of ${ids}`, () => mostHeld.where("id", "in", ids).execute());
+  const lacksById = await whileUnchanged(site, `lacks of ${ids}`, async () => {
+    const stored = [...(await loadBooks(site.db, ids)).values()];
+    return new Map(stored.map((book) => [book.id, BOOK_GAPS.filter((gap) => LACKS[gap](book))]));
   });
+  const books = ranked.map(({ id, reader_count }) => ({ id, holders: reader_count, lacks: lacksById.get(id) ?? [] }));
 
   const lacking = (gap?: BookGap) => books.filter(({ lacks }) => (gap ? lacks.includes(gap) : lacks.length > 0));
   const found = lacking(query.lacking).map(({ id }) => id);

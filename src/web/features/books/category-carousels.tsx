@@ -3,6 +3,7 @@ import { RefreshCw } from "lucide-react";
 import { useEffect, useState } from "react";
 import { Link } from "react-router";
 import { SECOND } from "~/common/dates";
+import { KeptMarkup } from "~/web/core/kept-markup";
 import { BookCardSkeletons, HomeBookCard } from "~/web/ui/book-card";
 import { Button } from "~/web/ui/button";
 import { Carousel } from "~/web/ui/carousel";
