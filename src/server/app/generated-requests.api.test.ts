@@ -32,7 +32,7 @@ test("requests generated from the OpenAPI document never give a 500", { timeout:
   for (const operation of operations) {
     const key = `${operation.method} ${operation.path}`;
     for (const { name, signIn } of callers) {
-      const isAllowed = ["public", name, name === "admin" && "user"].includes(operation["x-access"]);
+      const isAllowed = name === "admin" || ["public", name].includes(operation["x-access"]);
       const seen = seenIds.get(name + operation.tags) ?? new Set([1]);
       seenIds.set(name + operation.tags, seen);
       const ids = fc.oneof(fc.constantFrom(...seen), fc.integer({ min: 1, max: 4 }), fc.integer({ min: 1, max: 140 }));
