@@ -58,9 +58,18 @@ test("bad input is refused and stores nothing", async () => {
     { text: "a".repeat(2001) },
   ])
     expect((await log(10, 0, bad)).status, JSON.stringify(bad)).toBe(400);
-  await reader.patch(path, { status: "to-read" });
-  expect((await log(10)).status).toBe(400);
+  await reader.patch(path, { status: "abandoned" });
+  expect((await reader.post(`${path}/diary`, { progress: page(10) })).status).toBe(400);
   expect((await get("/diary")).total).toBe(0);
+});
+
+test("logging pages of a book that she wanted to read begins it on that day", async () => {
+  const { site, reader, get } = await scene();
+  const bookId = await site.book({ title: "Helena" });
+  const path = `/library-items/${(await reader.post("/library-items", { bookId, status: "to-read" })).body.item._id}`;
+  expect((await reader.post(`${path}/diary`, { progress: page(10), date: "2026-03-08" })).status).toBe(201);
+  const begun = { status: "reading", progress: page(10), readings: [{ startedOn: "2026-03-08" }] };
+  expect((await get(path)).item).toMatchObject(begun);
 });
 
 test("progress from elsewhere is kept without a date, and is no day's reading", async () => {

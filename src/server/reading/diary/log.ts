@@ -15,6 +15,7 @@ import { notBeingRead, withChanges } from "~/server/reading/library/change";
 import type { Entry } from "~/server/reading/library/entry";
 import { itemNotFound } from "~/server/reading/library/read";
 import { readingsOf } from "~/server/reading/library/readings";
+import { withStatus } from "~/server/reading/library/status";
 import { lockEntries, saveEntry } from "~/server/reading/library/store";
 import { todayAt } from "./days";
 import { type Copy, copyOf, endOfDay, entryBefore, latestEntry, restepAfter, stepBetween } from "./steps";
@@ -22,7 +23,7 @@ import { type DiaryTable, UNDATED } from "./tables";
 
 type Owners = Pick<DiaryTable, "user_id" | "item_id" | "reading_id">;
 
-/** Adds an entry, and moves the bookmark unless a later entry holds it. */
+/** Adds an entry, and moves the bookmark unless a later entry holds it. A book in 'Quero ler' is begun. */
 export function logProgress(site: Site, userId: number, itemId: number, input: NewEntry) {
   const { progress, pages, minutes, format } = input;
   const today = todayAt(site);
@@ -30,6 +31,10 @@ export function logProgress(site: Site, userId: number, itemId: number, input: N
   return transact(site.db, async (tx) => {
     if (input.isPosted) await requireActiveAuthor(tx, userId);
     let held = await lockEntry(tx, userId, itemId);
+    if (held.entry.status === "to-read" && !readingOn(held.entry, input.date)) {
+      await saveEntry(tx, held, withStatus(held.entry, "reading", { now: Date.now(), today: date }));
+      held = await lockEntry(tx, userId, itemId);
+    }
     let formerCopy: Copy | undefined;
     if ([pages, minutes, format].some((given) => given !== undefined)) {
       formerCopy = await copyOf(tx, itemId);
