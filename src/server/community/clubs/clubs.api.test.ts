@@ -139,3 +139,16 @@ test("a reader-added book read in a club opens to those signed in, and not to vi
   expect((await bia.get(ofClub)).body.club.currentRead.book.title).toBe("Caderno do Rio");
   expect((await visitor.get(ofClub)).body.club.currentRead.book).toBeNull();
 });
+
+test.each(["block", "suspension"])("renaming a club keeps a description that a %s hides", async (cause) => {
+  const { db, ana, bia, ofClub, decide } = await clubSite();
+  await ana.patch(ofClub, { description: "Às quartas." });
+  await ana.patch(`${ofClub}/members/${bia.id}`, { role: "host" });
+  await (cause === "block" ? bia.put(`/users/${ana.id}/block`) : decide("profile", ana.id, "suspend"));
+
+  const { club } = (await bia.patch(ofClub, { name: "Novo nome" })).body;
+
+  expect(club).toMatchObject({ name: "Novo nome", description: "" });
+  expect(await db.selectFrom("clubs").select("description").execute()).toEqual([{ description: "Às quartas." }]);
+  expect((await bia.patch(ofClub, { description: "Às quintas." })).body.club.description).toBe("Às quintas.");
+});

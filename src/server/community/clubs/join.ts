@@ -1,3 +1,4 @@
+import { sql } from "kysely";
 import { formatNumber } from "~/common/numbers";
 import { isPremium } from "~/contracts/accounts/limits";
 import { CLUBS_PER_READER, FREE_CLUB_MEMBERS, PREMIUM_CLUB_MEMBERS, type Role } from "~/contracts/clubs/limits";
@@ -16,18 +17,25 @@ import { lockClub, rankOf } from "./seats";
 
 export async function joinByInvitation(db: Db, viewer: ViewerRef, code: string) {
   const [club] = await clubsWithCode(db, code);
-  return join(db, viewer, club?.id ?? 0, (tx) => getInvitingClub(tx, code, viewer));
+  return join(db, viewer, club?.id ?? 0, "invitation", (tx) => getInvitingClub(tx, code, viewer));
 }
 
 export const joinOpenClub = (db: Db, viewer: ViewerRef, id: number) =>
-  join(db, viewer, id, (tx) => getVisibleClub(tx, id, viewer));
+  join(db, viewer, id, "open door", (tx) => getVisibleClub(tx, id, viewer));
 
-function join(db: Db, viewer: ViewerRef, id: number, find: (tx: Db) => Promise<Club>): Promise<{ club: Club }> {
+function join(
+  db: Db,
+  viewer: ViewerRef,
+  id: number,
+  by: "invitation" | "open door",
+  find: (tx: Db) => Promise<Club>,
+): Promise<{ club: Club }> {
   return transact(db, async (tx) => {
     await requireActiveAuthor(tx, viewer.id);
     await lockClub(tx, id);
     // Under the lock, so that it cannot fill up, close or revoke the invitation meanwhile.
     const club = await find(tx);
+    if (club.role && by === "invitation") await showEverySpell(tx, id, viewer.id);
     if (club.role) return { club };
 
     const hosts = await hostsOf(tx, id);
@@ -39,6 +47,7 @@ function join(db: Db, viewer: ViewerRef, id: number, find: (tx: Db) => Promise<C
     if (club.memberCount >= limit) throw clubIsFull(limit);
 
     await addMember(tx, id, viewer.id, "member");
+    if (by === "open door") await hidePastSpells(tx, id, viewer.id);
     if (club.memberCount < FREE_CLUB_MEMBERS) {
       const news = { message: `entrou no clube “${club.name}”.`, once: `join club ${id}` };
       await tellAsMember(tx, { club_id: id, user_id: viewer.id }, ownerId, news);
@@ -87,6 +96,21 @@ export const countMembers = compiledOnce((tx, clubId: Slot<number>, change: Slot
 const insertMember = compiledOnce((tx, row: Slot<Record<"club_id" | "user_id" | "rank" | "joined_at", number>>) =>
   tx.insertInto("club_members").values(row),
 );
+
+const showEverySpell = compiledOnce((tx, clubId: Slot<number>, userId: Slot<number>) =>
+  updatingSeat(tx, clubId, userId).set("first_spell", null),
+);
+
+const hidePastSpells = compiledOnce((tx, clubId: Slot<number>, userId: Slot<number>) =>
+  updatingSeat(tx, clubId, userId).set(
+    "first_spell",
+    sql`(select nullif(times_opened, 0) from clubs where id = ${clubId})`,
+  ),
+);
+
+function updatingSeat(tx: Db, clubId: Slot<number>, userId: Slot<number>) {
+  return tx.updateTable("club_members").where("club_id", "=", clubId).where("user_id", "=", userId);
+}
 
 const bansOf = compiledOnce((db, clubId: Slot<number>, userId: Slot<number>) =>
   db.selectFrom("club_bans").select("id").where("club_id", "=", clubId).where("user_id", "=", userId),

@@ -3,6 +3,7 @@ import { VISITOR } from "~/server/people/visibility/sight";
 import { type Reportable, removalByFlag } from "~/server/platform/reportable";
 import { postNotFound } from "./posts/read";
 import { postsAmong } from "./posts/rows";
+import { seatedSight, withEverySpell } from "./private-spells";
 import { getVisibleClub } from "./read";
 import { seatAtRead } from "./seats";
 
@@ -37,23 +38,24 @@ export const clubPost: Reportable = {
       .innerJoin("club_reads", "club_reads.id", "read_id")
       .innerJoin("clubs", "clubs.id", "club_id")
       .select(["user_id as author_id", "name as subject", "text as content", "is_open", "club_posts.is_removed"])
-      .select(["club_id", "read_id", "parent_id"])
+      .select(["club_id", "read_id", "parent_id", "private_spell"])
       .where("club_posts.id", "=", id)
       .executeTakeFirst();
     if (!found) return undefined;
     const link = readLink(found.club_id, found.read_id, { comentario: found.parent_id ?? id });
     return {
       ...found,
-      ...(!found.is_open && !isForReport && UNREPORTED),
+      ...((!found.is_open || found.private_spell !== null) && !isForReport && UNREPORTED),
       link,
       applies: { remove: !found.is_removed },
     };
   },
   // Also across a block, which must not shield its maker.
   async visibleId(db, id, viewer) {
-    const [post] = await postsAmong(db, [id], VISITOR);
+    const [post] = await postsAmong(db, [id], withEverySpell(VISITOR));
     if (!post) throw postNotFound();
-    await seatAtRead(db, viewer.id, post.read_id);
+    const seat = await seatAtRead(db, viewer.id, post.read_id);
+    if ((await postsAmong(db, [id], seatedSight(VISITOR, seat))).length === 0) throw postNotFound();
     return id;
   },
   measures: { remove: removalByFlag("club_posts") },

@@ -16,7 +16,7 @@ export function seatsOf(db: Db, userId: OrSlot<number>) {
     .selectFrom("club_members")
     .innerJoin("clubs", "clubs.id", "club_members.club_id")
     .select(["club_members.id as member_id", "club_members.user_id", "club_members.club_id", "club_members.rank"])
-    .select(["clubs.name as club_name", "clubs.is_removed"])
+    .select(["clubs.name as club_name", "clubs.is_removed", "club_members.first_spell"])
     .where("club_members.user_id", "=", userId);
 }
 

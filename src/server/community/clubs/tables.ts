@@ -10,6 +10,7 @@ export interface ClubsTable extends Row {
   author_id: number | null;
   member_count: Generated<number>;
   is_open: Generated<Flag>;
+  times_opened: Generated<number>;
   is_removed: Generated<Flag>;
   created_at: number;
   invite_code: string | null;
@@ -33,6 +34,7 @@ export interface MeetingsTable extends Row {
   revision: Generated<number>;
   title: string;
   place: string;
+  private_spell: number | null;
 }
 
 interface PostsTable extends Row {
@@ -45,6 +47,7 @@ interface PostsTable extends Row {
   created_at: number;
   edited_at: number | null;
   text: string;
+  private_spell: number | null;
 }
 
 /** Goes when the reader leaves the club. */
@@ -57,7 +60,13 @@ declare module "~/server/platform/db/database" {
   interface Tables {
     clubs: ClubsTable;
     /** `rank` is a position in `ROLES`. */
-    club_members: Row & { club_id: number; user_id: number; rank: number; joined_at: number };
+    club_members: Row & {
+      club_id: number;
+      user_id: number;
+      rank: number;
+      joined_at: number;
+      first_spell: number | null;
+    };
     club_bans: Row & { club_id: number; user_id: number };
     club_suggestions: Row & { club_id: number; book_id: number; user_id: number | null };
     /** A vote names the book, not the suggestion, so that merging two books adds up their voters. */

@@ -10,7 +10,7 @@ import { addMember } from "./join";
 import { getVisibleClub } from "./read";
 import { joinRead } from "./reads/progress";
 import { startRead } from "./reads/write";
-import { changeClub } from "./seats";
+import { changeClub, lockClub } from "./seats";
 
 /** In hexadecimal, which no chat application mistakes for formatting or punctuation. */
 export const newInviteCode = () => randomBytes(12).toString("hex");
@@ -38,11 +38,15 @@ export function editClub(db: Db, host: ViewerRef, id: number, edit: ClubEdit) {
     refuseUnseenText(shown.name, { seen: edit.seenName, next: edit.name });
     refuseUnseenText(shown.description, { seen: edit.seenDescription, next: edit.description });
     const { name = shown.name, description = shown.description, isOpen = shown.isOpen } = edit;
-    const isReworded = name !== shown.name || description !== shown.description;
-    const words = isReworded && { name, folded_name: fold(name), description, author_id: host.id };
+    const [stored] = await lockClub(tx, id);
+    const isRedescribed = description !== shown.description;
+    // A description that a block or a suspension hides from her stays its author's, and so stays hidden.
+    const isHers = isRedescribed || (name !== shown.name && description === stored?.description);
+    const words = { name, folded_name: fold(name), ...(isRedescribed && { description }) };
     await tx
       .updateTable("clubs")
-      .set({ ...words, is_open: flag(isOpen) })
+      .set({ ...words, ...(isHers && { author_id: host.id }), is_open: flag(isOpen) })
+      .set("times_opened", (club) => club("times_opened", "+", flag(isOpen && !shown.isOpen)))
       .where("id", "=", id)
       .execute();
     return { club: await getVisibleClub(tx, id, host) };

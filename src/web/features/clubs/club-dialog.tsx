@@ -37,7 +37,7 @@ export default function ClubDialog({ club, onClose }: { club?: Club; onClose: ()
         <OtherVersion draft={draft} name="description" />
         <Checkbox
           label="Clube aberto"
-          hint="Aparece em Clubes, e qualquer pessoa pode entrar e ler as conversas, também as antigas. Sem isso, só entra quem tiver o convite."
+          hint="Aparece em Clubes, e qualquer pessoa pode entrar. Sem isso, só entra quem tiver o convite. Conversas e encontros de quando o clube era privado ficam só para quem já era membro ou entrar por convite."
           {...draft.tick("isOpen")}
         />
         <SubmitRow mutation={save} errorText="Falha ao salvar o clube." onCancel={draft.discardAnd(onClose)}>

@@ -1,6 +1,6 @@
 import { sql } from "kysely";
 import type { PostsQuery } from "~/contracts/clubs/post-calls";
-import { isByVisibleReader, type Sight, sightOf } from "~/server/people/visibility/sight";
+import { isByVisibleReader, sightOf } from "~/server/people/visibility/sight";
 import { whileUnchanged } from "~/server/platform/cache";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
@@ -8,6 +8,7 @@ import { compiledCount, compiledPages, type Paging, pageInfo } from "~/server/pl
 import type { Slot } from "~/server/platform/db/slots";
 import { notFound } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
+import { isWithinSpells, type MemberSight, seatedSight, withEverySpell } from "../private-spells";
 import { seatAtRead } from "../seats";
 import { threadsOnPage } from "./pages";
 import { postsAmong, type Stretch, threadsOf } from "./rows";
@@ -21,8 +22,9 @@ const countReplies = compiledCount(repliesTo);
 /** The rows and the counts are shared among members. Only the veil is worked out for each. */
 export async function listPosts(site: Site, userId: number, readId: number, query: PostsQuery) {
   const { db } = site;
-  const [seat, sight] = await Promise.all([seatAtRead(db, userId, readId), sightOf(db, { id: userId })]);
-  const key = `club points ${readId} without ${sight.blocked}`;
+  const [seat, ownSight] = await Promise.all([seatAtRead(db, userId, readId), sightOf(db, { id: userId })]);
+  const sight = seatedSight(ownSight, seat);
+  const key = `club points ${readId} from ${sight.firstSpell} without ${sight.blocked}`;
   const points = await whileUnchanged(site, key, () => threadsByPoint(db, readId, sight));
   const total = countIn(points, query);
   const rows = await threadsOnPage(site, readId, sight, query);
@@ -48,14 +50,18 @@ export async function getPost(db: Db, userId: number, id: number) {
 
 /** A post that a member may know of, still unveiled: its text leaves only through `showPosts`. */
 export async function reachPost(db: Db, userId: number, id: number) {
-  const sight = await sightOf(db, { id: userId });
-  const [row] = await postsAmong(db, [id], sight);
+  const ownSight = await sightOf(db, { id: userId });
+  const [found] = await postsAmong(db, [id], withEverySpell(ownSight));
+  if (!found) throw postNotFound();
+  const seat = await seatAtRead(db, userId, found.read_id);
+  const sight = seatedSight(ownSight, seat);
+  const [row] = sight.firstSpell === null ? [found] : await postsAmong(db, [id], sight);
   const [thread] = row?.parent_id ? await postsAmong(db, [row.parent_id], sight) : [row];
   if (!row || !thread) throw postNotFound();
-  return { row, thread, sight, seat: await seatAtRead(db, userId, row.read_id) };
+  return { row, thread, sight, seat };
 }
 
-const threadsByPoint = compiledOnce((db, readId: Slot<number>, sight: Slot<Sight>) =>
+const threadsByPoint = compiledOnce((db, readId: Slot<number>, sight: Slot<MemberSight>) =>
   threadsOf(db, readId, sight, {})
     .select(["percent", sql<number>`count(*)`.as("threads")])
     .groupBy("percent"),
@@ -65,11 +71,12 @@ function countIn(points: { percent: number; threads: number }[], { after = -1, u
   return points.reduce((sum, { percent, threads }) => (percent > after && percent <= upTo ? sum + threads : sum), 0);
 }
 
-function repliesTo(db: Db, postId: Slot<number>, sight: Slot<Sight>) {
+function repliesTo(db: Db, postId: Slot<number>, sight: Slot<MemberSight>) {
   return db
     .selectFrom("club_posts")
     .select("id")
     .where("parent_id", "=", postId)
     .where("is_removed", "=", 0)
+    .where(isWithinSpells(sight.firstSpell))
     .where(isByVisibleReader("user_id", sight));
 }

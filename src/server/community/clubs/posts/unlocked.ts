@@ -1,12 +1,13 @@
 import { countOf } from "~/common/numbers";
 import { pointAt, readLink } from "~/contracts/clubs/point";
 import type { ProgressNews } from "~/contracts/diary/shapes";
-import { type Sight, sightOf } from "~/server/people/visibility/sight";
+import { sightOf } from "~/server/people/visibility/sight";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import { compiledCount } from "~/server/platform/db/paging";
 import type { Slot } from "~/server/platform/db/slots";
 import type { Advance } from "~/server/platform/module";
 import type { Site } from "~/server/platform/site";
+import { type MemberSight, seatedSight } from "../private-spells";
 import { seatsOf } from "../seats";
 import { type Stretch, threadsOf } from "./rows";
 
@@ -17,8 +18,9 @@ export async function unlockedNews({ db }: Site, { userId, bookId, from, to }: A
   const sight = await sightOf(db, { id: userId });
   const [after, upTo] = [pointAt(from), pointAt(to)];
   const news = [];
-  for (const { club_id, club_name, read_id } of reads) {
-    const count = await countUnlocked(db, userId, read_id, sight, { after, upTo });
+  for (const seat of reads) {
+    const { club_id, club_name, read_id } = seat;
+    const count = await countUnlocked(db, userId, read_id, seatedSight(sight, seat), { after, upTo });
     if (count > 0) news.push({ count, club_name, link: readLink(club_id, read_id, { de: after, ate: upTo }) });
   }
   return news.map(({ count, club_name, link }, _, all) => ({
@@ -37,7 +39,7 @@ const readsOfBook = compiledOnce((db, userId: Slot<number>, bookId: Slot<number>
 );
 
 const countUnlocked = compiledCount(
-  (db, userId: Slot<number>, readId: Slot<number>, sight: Slot<Sight>, stretch: Slot<Stretch>) =>
+  (db, userId: Slot<number>, readId: Slot<number>, sight: Slot<MemberSight>, stretch: Slot<Stretch>) =>
     threadsOf(db, readId, sight, stretch)
       .where("user_id", "<>", userId)
       .where("id", "not in", db.selectFrom("club_reveals").select("post_id").where("user_id", "=", userId)),

@@ -9,6 +9,7 @@ import type { Slot } from "~/server/platform/db/slots";
 import { transact } from "~/server/platform/db/transact";
 import { refuseUnseenText } from "~/server/platform/unseen-text";
 import { announce, tellAsMember } from "../announce";
+import { currentSpell, withEverySpell } from "../private-spells";
 import { findSeat, type ReadSeat, seatAtRead } from "../seats";
 import { getPost, postNotFound, reachPost } from "./read";
 import { postsAmong } from "./rows";
@@ -63,7 +64,13 @@ export function editPost(db: Db, userId: number, id: number, { text, percent, se
     if (row.user_id !== userId) throw postNotFound();
     refuseUnseenText(row.text, { seen: seenText, next: text });
     const posts = tx.updateTable("club_posts");
-    if (text && text !== row.text) await posts.set({ text, edited_at: Date.now() }).where("id", "=", id).execute();
+    if (text && text !== row.text) {
+      await posts
+        .set({ text, edited_at: Date.now() })
+        .set("private_spell", ({ fn }) => fn.coalesce("private_spell", currentSpell(row.read_id)))
+        .where("id", "=", id)
+        .execute();
+    }
     if (percent !== undefined && row.parent_id === null) {
       await posts.set({ percent }).where("id", "=", id).execute();
       // Replies follow it forward only: their authors counted on the point at which they wrote.
@@ -82,7 +89,7 @@ export function revealPost(db: Db, userId: number, id: number) {
 
 async function addPost(tx: Db, { user_id, read_id }: ReadSeat, fields: NewPost) {
   const ids = (await insertPost(tx, fields, { user_id, read_id, created_at: Date.now() })).map(({ id }) => id);
-  const [post] = await showPosts(tx, user_id, 0, await postsAmong(tx, ids, VISITOR));
+  const [post] = await showPosts(tx, user_id, 0, await postsAmong(tx, ids, withEverySpell(VISITOR)));
   if (!post) throw postNotFound();
   return { id: Number(post._id), post };
 }
@@ -93,7 +100,7 @@ const insertPost = compiledOnce(
   (tx, fields: Slot<NewPost>, origin: Slot<Record<"user_id" | "read_id" | "created_at", number>>) =>
     tx
       .insertInto("club_posts")
-      .values({ ...fields, ...origin })
+      .values({ ...fields, ...origin, private_spell: currentSpell(origin.read_id) })
       .returning("id"),
 );
 

@@ -6,8 +6,9 @@ import { getMeeting } from "./meetings";
 import { getRead } from "./read";
 
 export async function calendarFileOf({ db, settings }: Site, userId: number, id: number): Promise<string> {
-  const meeting = await getMeeting(db, id);
-  const { club_id, club_name, read_id } = await seatAtRead(db, userId, meeting.read_id);
+  const { read_id } = await getMeeting(db, id, null);
+  const { club_id, club_name, first_spell } = await seatAtRead(db, userId, read_id);
+  const meeting = await getMeeting(db, id, first_spell);
   const { book } = await getRead(db, read_id);
   const page = new URL(readLink(club_id, read_id), settings.PUBLIC_URL);
   const { error, value } = createEvent({

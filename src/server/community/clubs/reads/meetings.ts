@@ -5,6 +5,7 @@ import type { MeetingFields } from "~/contracts/clubs/read-calls";
 import type { Db } from "~/server/platform/db/database";
 import type { Site } from "~/server/platform/site";
 import { announce } from "../announce";
+import { currentSpell, isWithinSpells } from "../private-spells";
 import type { ReadSeat } from "../seats";
 import { addDate, changeDate, dateNotFound, toMeeting } from "./schedule";
 
@@ -14,7 +15,9 @@ export function callMeeting({ db, settings }: Site, hostId: number, read_id: num
   const { title, startsAt, minutes = USUAL_MINUTES, place = "" } = fields;
   const starts_at = instantOf(startsAt, settings.TIME_ZONE);
   return addDate(db, hostId, "club_meetings", read_id, async (tx, seat) => {
-    const insert = tx.insertInto("club_meetings").values({ read_id, title, starts_at, minutes, place });
+    const insert = tx
+      .insertInto("club_meetings")
+      .values({ read_id, title, starts_at, minutes, place, private_spell: currentSpell(read_id) });
     const row = await insert.returningAll().executeTakeFirstOrThrow();
     await announceMeeting(tx, seat, "marcou um encontro", starts_at, settings.TIME_ZONE);
     return { meeting: toMeeting(row) };
@@ -23,10 +26,11 @@ export function callMeeting({ db, settings }: Site, hostId: number, read_id: num
 
 export function editMeeting({ db, settings }: Site, hostId: number, id: number, edit: Partial<MeetingFields>) {
   return changeDate(db, hostId, "club_meetings", id, async (tx, seat) => {
-    const before = await getMeeting(tx, id);
+    const before = await getMeeting(tx, id, seat.first_spell);
     const { title, minutes, place = before.place } = edit;
     const starts_at = edit.startsAt ? instantOf(edit.startsAt, settings.TIME_ZONE) : before.starts_at;
-    const changes = { title, minutes, place, starts_at, revision: before.revision + 1 };
+    const private_spell = place === before.place ? before.private_spell : currentSpell(seat.read_id);
+    const changes = { title, minutes, place, private_spell, starts_at, revision: before.revision + 1 };
     await tx.updateTable("club_meetings").set(changes).where("id", "=", id).execute();
     if (starts_at === before.starts_at && place === before.place) return;
     const deed = starts_at === before.starts_at ? "mudou o local de um encontro" : "remarcou um encontro";
@@ -36,14 +40,19 @@ export function editMeeting({ db, settings }: Site, hostId: number, id: number, 
 
 export function callOffMeeting({ db, settings }: Site, hostId: number, id: number) {
   return changeDate(db, hostId, "club_meetings", id, async (tx, seat) => {
-    const { starts_at } = await getMeeting(tx, id);
+    const { starts_at } = await getMeeting(tx, id, seat.first_spell);
     await tx.deleteFrom("club_meetings").where("id", "=", id).execute();
     await announceMeeting(tx, seat, "cancelou um encontro", starts_at, settings.TIME_ZONE);
   });
 }
 
-export function getMeeting(db: Db, id: number) {
-  return db.selectFrom("club_meetings").selectAll().where("id", "=", id).executeTakeFirstOrThrow(dateNotFound);
+export function getMeeting(db: Db, id: number, firstSpell: number | null) {
+  return db
+    .selectFrom("club_meetings")
+    .selectAll()
+    .where("id", "=", id)
+    .where(isWithinSpells(firstSpell))
+    .executeTakeFirstOrThrow(dateNotFound);
 }
 
 async function announceMeeting(tx: Db, seat: ReadSeat, deed: string, startsAt: number, timeZone: string) {

@@ -17,9 +17,11 @@ const countShown = compiledCount(shownReaders);
 
 export async function getReadForMember(site: Site, userId: number, id: number) {
   const { db } = site;
-  const { book_id } = await seatAtRead(db, userId, id);
+  const { book_id, first_spell } = await seatAtRead(db, userId, id);
   const [[read, schedule], [place], [copy], joined] = await Promise.all([
-    whileUnchanged(site, `club read ${id}`, () => Promise.all([getRead(db, id), scheduleOf(db, id)])),
+    whileUnchanged(site, `club read ${id} from ${first_spell}`, () =>
+      Promise.all([getRead(db, id), scheduleOf(db, id, first_spell)]),
+    ),
     howFar(db, [userId], [book_id]),
     copyOf(db, userId, book_id),
     participation(db, userId, id),

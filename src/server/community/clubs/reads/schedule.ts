@@ -4,6 +4,7 @@ import type { Checkpoint, Meeting } from "~/contracts/clubs/shapes";
 import { type Db, isoTime } from "~/server/platform/db/database";
 import { countRows } from "~/server/platform/db/paging";
 import { conflict, notFound } from "~/server/platform/errors";
+import { isWithinSpells } from "../private-spells";
 import { changeRead, type ReadSeat } from "../seats";
 import type { CheckpointsTable, MeetingsTable } from "../tables";
 
@@ -12,12 +13,14 @@ type Work<T> = (tx: Db, seat: ReadSeat) => Promise<T>;
 
 export const dateNotFound = () => notFound("Esta data não está mais na agenda.");
 
-export async function scheduleOf(db: Db, readId: number) {
+export async function scheduleOf(db: Db, readId: number, firstSpell: number | null) {
   const checkpoints = db.selectFrom("club_checkpoints").selectAll().where("read_id", "=", readId);
   const meetings = db.selectFrom("club_meetings").selectAll().where("read_id", "=", readId);
   return {
     checkpoints: (await checkpoints.orderBy("due_on").orderBy("percent").orderBy("id").execute()).map(toCheckpoint),
-    meetings: (await meetings.orderBy("starts_at").orderBy("id").execute()).map(toMeeting),
+    meetings: (await meetings.where(isWithinSpells(firstSpell)).orderBy("starts_at").orderBy("id").execute()).map(
+      toMeeting,
+    ),
   };
 }
 
