@@ -157,3 +157,16 @@ test("undoing an import keeps a book in whose diary the reader has written", asy
   await site.drainTasks();
   expect((await get("/diary")).entries).toMatchObject([{ text: "Lindo." }]);
 });
+
+test.each(["diary", "entry"])("a page logged on the %s keeps its length when the book's changes", async (way) => {
+  const { site, reader, path, log, get } = await scene();
+  await (way === "diary" ? log(150) : reader.patch(path, { progress: page(150) }));
+
+  await site.db.updateTable("books").set({ pages: 160 }).execute();
+
+  expect((await get(path)).item).toMatchObject({ progress: page(150), pages: 300 });
+  await log(155);
+  expect((await get(path)).item.pages).toBe(300);
+  await log(156, 0, { pages: 320 });
+  expect((await get(path)).item.pages).toBe(320);
+});

@@ -12,6 +12,7 @@ import { invalid } from "~/server/platform/errors";
 import type { Advance, BookmarkMove } from "~/server/platform/module";
 import type { Site } from "~/server/platform/site";
 import { notBeingRead, withChanges } from "~/server/reading/library/change";
+import { pinLength } from "~/server/reading/library/edition";
 import type { Entry } from "~/server/reading/library/entry";
 import { itemNotFound } from "~/server/reading/library/read";
 import { readingsOf } from "~/server/reading/library/readings";
@@ -56,6 +57,7 @@ export function logProgress(site: Site, userId: number, itemId: number, input: N
     if (!isOpen || !isLatest || isBehindUndated) return { id, advance: null };
 
     await saveEntry(tx, held, { ...held.entry, progress, trail: null });
+    if (held.entry.editionPages === null) await pinLength(tx, itemId);
     const isRereading = held.entry.readings.some(({ outcome }) => outcome === "finished");
     // Giving the book's length can take her further without turning a page.
     const [from, to] = [(bookmark && fractionOf(bookmark, formerCopy ?? copy)) ?? 0, fractionOf(progress, copy) ?? 0];
@@ -67,6 +69,7 @@ export function logProgress(site: Site, userId: number, itemId: number, input: N
 export async function keepBookmarkMove(tx: Db, { userId, itemId, from, to, date }: BookmarkMove): Promise<number> {
   const open = (await readingsOf(tx, [itemId])).at(-1);
   if (!open) throw notBeingRead();
+  await pinLength(tx, itemId);
   const owners = { user_id: userId, item_id: itemId, reading_id: open.id };
   return (await append(tx, owners, await copyOf(tx, itemId), from, { progress: to, date: date ?? UNDATED })).id;
 }

@@ -21,6 +21,16 @@ export const HELD_EDITION_COLUMNS = [
 export const heldPages = sql<number | null>`coalesce(library_items.edition_pages, editions.pages, books.pages)`;
 export const heldMinutes = sql<number | null>`coalesce(library_items.edition_minutes, editions.minutes)`;
 
+/** A page that she logs against the book's usual length keeps that length, whichever edition comes to stand for the book. */
+export const pinLength = compiledOnce((tx, itemId: Slot<number>) =>
+  tx
+    .updateTable("library_items")
+    .set("edition_pages", sql`(select pages from books where books.id = library_items.book_id)`)
+    .where("id", "=", itemId)
+    .where(sql<boolean>`edition_pages is null and progress_unit = 'page'`)
+    .where(sql<boolean>`(select pages from editions where editions.id = library_items.edition_id) is null`),
+);
+
 type HeldRow = Parameters<typeof toCard>[0] & { edition_title: string | null; edition_cover: string | null };
 
 /** The book under the title and cover of the reader's edition. */
