@@ -144,3 +144,14 @@ test("undo keeps a review that another reader has commented on, and counts it", 
 
   expect([(await rows("comments")).length, await libraryOf(ana)]).toEqual([1, {}]);
 });
+
+test("undo keeps a book that she has since made a favourite on her profile", async () => {
+  const { ana } = await testCommunity();
+  const done = await importShelf(ana, shelf("Helena,Machado de Assis,read,5,,,", "Iracema,José de Alencar,read,3,,,"));
+  const { bookId } = await entryOf(ana);
+  await ana.put("/users/me/favourites", { bookIds: [bookId] });
+
+  await undo(ana, done);
+
+  expect(Object.values(await libraryOf(ana))).toMatchObject([{ bookId }]);
+});

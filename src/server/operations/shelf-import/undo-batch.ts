@@ -1,5 +1,6 @@
 import { removeUnheldEditions } from "~/server/catalogue/books/editions/reader-editions";
 import { lockCatalogue } from "~/server/catalogue/books/revision";
+import { favouritesOf } from "~/server/community/shelves/favourites";
 import { removeUnheldBooks } from "~/server/operations/curation/unheld-books";
 import type { Db } from "~/server/platform/db/database";
 import { itemsWithDiary } from "~/server/reading/diary/read";
@@ -49,14 +50,16 @@ async function restoreEntries(tx: Db, userId: number, histories: History[]): Pro
     histories.map(({ held }) => held.id),
   );
   const untouched = histories.filter((history) => isWorkOfImports(history) && !written.has(history.held.id));
-  const added: number[] = [];
+  const favourites = await favouritesOf(tx, userId);
+  const added: History["held"][] = [];
   for (const { held, own, later } of untouched) {
     const entry = later.reduce((before: Entry | null, change) => replay(change, before, held.entry), own.before);
     if (entry) await saveEntry(tx, held, { ...newEntry(0), ...entry, trail: null });
-    else added.push(held.id);
+    else added.push(held);
   }
-  await removeEntries(tx, userId, added);
-  return histories.length - untouched.length;
+  const unwanted = added.filter(({ bookId }) => !favourites.includes(bookId)).map(({ id }) => id);
+  await removeEntries(tx, userId, unwanted);
+  return histories.length - untouched.length + added.length - unwanted.length;
 }
 
 /** Whether each import found the entry as the one before left it, and it is still as the last one did. */
