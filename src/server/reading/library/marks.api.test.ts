@@ -64,3 +64,17 @@ test("marks survive a merge, a removal and a change of status that are undone", 
     note: "Emprestado para Rafa desde 02/05/2023",
   });
 });
+
+test("an admin neither sees a reader's tags nor finds books by them", async () => {
+  const site = await testSite();
+  const [ana, admin] = [await site.reader(), await site.admin()];
+  const { item } = (await ana.post("/library-items", { bookId: await site.book(), status: "read" })).body;
+  await ana.patch(`/library-items/${item._id}`, { tags: ["emprestado"] });
+  expect((await ana.get("/library-items?q=emprestado")).body.total).toBe(1);
+
+  const seen = async (query) => (await admin.get(`/library-items/admin/${ana.id}?summary=1&${query}`)).body;
+  for (const query of ["", "q=casmurro"]) expect(await seen(query)).toMatchObject({ items: [{ tags: [] }], tags: [] });
+  for (const query of ["tag=emprestado", "q=emprestado"]) {
+    expect(await seen(query)).toMatchObject({ items: [], total: 0, counts: { read: 0 }, tags: [] });
+  }
+});

@@ -5,7 +5,7 @@ import { implement } from "~/server/platform/http/implement";
 import type { Module } from "~/server/platform/module";
 import { changeMany } from "./bulk";
 import { addItem, editItem, removeItem, rereadItem } from "./change";
-import { listItems, listWithoutLoans } from "./listing/list";
+import { listForAdmin, listItems } from "./listing/list";
 import { sift } from "./listing/sift";
 import { markBook } from "./mark-book";
 import { mergeEntries, moveOwnEntry } from "./merge";
@@ -22,7 +22,7 @@ export default {
         ids: (await sift(site, viewer.id, query)).ids.map(String),
       }),
       "GET /library-items/admin/:userId": async ({ params, query }) =>
-        listWithoutLoans(site, (await getUser(db, params.userId)).id, query),
+        listForAdmin(site, (await getUser(db, params.userId)).id, query),
       "GET /library-items/:id": async ({ viewer, params }) => ({ item: await getItem(db, viewer.id, params.id) }),
       async "POST /library-items"({ viewer, body }) {
         const id = await addItem(site, viewer, body);

@@ -7,7 +7,7 @@ import { compiledCount, compiledPages, type Paging } from "~/server/platform/db/
 import type { Slot } from "~/server/platform/db/slots";
 import type { Site } from "~/server/platform/site";
 import { itemRows, itemsAmong, toItem } from "../read";
-import { sift } from "./sift";
+import { type Sieve, sift } from "./sift";
 import { countsOf, noCounts, tagsOf } from "./summary";
 
 const DEFAULT_LIMIT = 20;
@@ -18,7 +18,7 @@ const NEWEST_FIRST = [
 
 type Filter = { userId: number } & Pick<ListQuery, "status" | "bookId" | "bookIds">;
 
-export async function listItems(site: Site, userId: number, query: ListQuery) {
+export async function listItems(site: Site, userId: number, query: ListQuery & Sieve) {
   const { q, tag, mark, order, status, bookId, bookIds, page, limit } = query;
   const paging = page || limit ? { page: page ?? 1, limit: limit ?? DEFAULT_LIMIT } : null;
   const sifted = q || tag || mark || order ? await sift(site, userId, query) : null;
@@ -32,11 +32,15 @@ export async function listItems(site: Site, userId: number, query: ListQuery) {
   return { ...list, counts: sifted?.counts ?? (await countsOf(site, userId)), tags: await tagsOf(site, userId) };
 }
 
-/** For an admin: the library as it would be with nothing lent, under every filter. */
-export async function listWithoutLoans(site: Site, userId: number, query: ListQuery) {
-  const list = await listItems(site, userId, query);
-  if (query.mark === "lent") return { ...list, items: [], total: 0, ...(query.summary && { counts: noCounts() }) };
-  return { ...list, items: list.items.map((item) => ({ ...item, loan: null })) };
+/** The library as it would be with nothing lent and no tags, under every filter. */
+export async function listForAdmin(site: Site, userId: number, query: ListQuery) {
+  const list = {
+    ...(await listItems(site, userId, { ...query, searchesTags: false })),
+    ...(query.summary && { tags: [] }),
+  };
+  if (query.mark === "lent" || query.tag)
+    return { ...list, items: [], total: 0, ...(query.summary && { counts: noCounts() }) };
+  return { ...list, items: list.items.map((item) => ({ ...item, loan: null, tags: [] })) };
 }
 
 async function listNewest(db: Db, filter: Filter, paging: Paging | null) {

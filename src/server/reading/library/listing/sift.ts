@@ -9,19 +9,22 @@ import { idsInOrder } from "./orders";
 import { noCounts } from "./summary";
 import { idsWithWords } from "./words";
 
-type Sieve = Pick<ListQuery, "q" | "tag" | "mark" | "order" | "status" | "bookId" | "bookIds">;
+export type Sieve = Pick<ListQuery, "q" | "tag" | "mark" | "order" | "status" | "bookId" | "bookIds"> & {
+  searchesTags?: boolean;
+};
 
 /**
  * The entries that a search, a tag, a mark or an order gives, and how many each status would. Neither engine folds or sorts
  * Portuguese, so this works on lists in memory. Each is kept apart, so that a new status does not rebuild the others.
  */
-export function sift(site: Site, userId: number, { q = "", tag, mark, order, status, bookId, bookIds }: Sieve) {
+export function sift(site: Site, userId: number, sieve: Sieve) {
+  const { q = "", tag, mark, order, status, bookId, bookIds, searchesTags = true } = sieve;
   const words = fold(q);
   return whileUnchanged(
     site,
-    `library sift ${JSON.stringify([userId, words, tag, mark, order, status, bookId, bookIds])}`,
+    `library sift ${JSON.stringify([userId, words, searchesTags, tag, mark, order, status, bookId, bookIds])}`,
     async () => {
-      const found = words ? await idsWithWords(site, userId, words.split(" ")) : null;
+      const found = words ? await idsWithWords(site, userId, words.split(" "), searchesTags) : null;
       const tagged = tag ? await idsWithTag(site, userId, tag.toLowerCase()) : null;
       const facts = await factsOf(site, userId);
       const counts = noCounts();
