@@ -122,22 +122,48 @@ test("importing an old file again separates the volumes that it merged, and move
   for (const id of merged) expect((await visitor.get(`/books/${id}`)).body.reviewCount).toBe(1);
 });
 
-test("an ONIX block update changes what it carries and nothing else", async () => {
-  const { run, books, book } = await importSite();
-  await book({ isbns: [ISBN], description: "Antiga.", pages: 200 });
-  const update = (
-    isbn,
-  ) => `<product><a002>04</a002><productidentifier><b221>15</b221><b244>${isbn}</b244></productidentifier>
-    <collateraldetail><textcontent><x426>03</x426><d104>Nova.</d104></textcontent></collateraldetail></product>`;
+const feed = (sender, ...products) =>
+  `<ONIXmessage release="3.0"><header><sender><x298>${sender}</x298></sender></header>${products.join("")}</ONIXmessage>`;
+const product = (notice, isbn, blocks) =>
+  `<product><a002>${notice}</a002><productidentifier><b221>15</b221><b244>${isbn}</b244></productidentifier>${blocks}</product>`;
+const synopsis = (text) =>
+  `<collateraldetail><textcontent><x426>03</x426><d104>${text}</d104></textcontent></collateraldetail>`;
+const details = (title, author, pages) => `<descriptivedetail>
+  <titledetail><b202>01</b202><titleelement><x409>01</x409><b203>${title}</b203></titleelement></titledetail>
+  <contributor><b035>A01</b035><b036>${author}</b036></contributor>
+  <extent><b218>00</b218><b219>${pages}</b219><b220>03</b220></extent></descriptivedetail>`;
 
-  const report = await run({
-    "delta.xml": `<ONIXmessage release="3.0">${update(ISBN)}${update(OTHER_ISBN)}</ONIXmessage>`,
-  });
+test("an ONIX block update changes what it carries and nothing else", async () => {
+  const { run, books } = await importSite();
+  const described = (pages) => details("Dom Casmurro", "Machado de Assis", pages);
+  await run({ "full.xml": feed("Ática", product("03", ISBN, described(200) + synopsis("Antiga."))) });
+  const update = (isbn) => product("04", isbn, synopsis("Nova."));
+
+  const report = await run({ "delta.xml": feed("Ática", update(ISBN), update(OTHER_ISBN)) });
 
   expect(report).toMatchObject({ updated: 1, rejected: [{ reason: expect.stringContaining("atualização parcial") }] });
   expect(await books()).toMatchObject([
     { title: "Dom Casmurro", authors: ["Machado de Assis"], description: "Nova.", pages: 200 },
   ]);
+  await run({
+    "next.xml": feed("Ática", product("04", ISBN, synopsis("Outra.")), product("04", ISBN, described(210))),
+  });
+  expect(await books()).toMatchObject([{ description: "Outra.", pages: 210 }]);
+});
+
+test("an ONIX block update fills the gaps that another source left, and corrects only what its sender gave", async () => {
+  const { run, books } = await importSite();
+  await run(sheet("acervo.csv", `Dom Casmurro;Machado de Assis;${ISBN};Ática;1999;200;;`));
+  const kept = { title: "Dom Casmurro", authors: ["Machado de Assis"], pages: 200, editions: [{ pages: 200 }] };
+
+  await run({
+    "a.xml": feed("Rocco", product("04", ISBN, details("Casmurro", "Rui Melo", 90) + synopsis("Primeira."))),
+  });
+  await run({ "b.xml": feed("Globo", product("04", ISBN, synopsis("Alheia."))) });
+  expect(await books()).toMatchObject([{ ...kept, description: "Primeira." }]);
+
+  await run({ "c.xml": feed("Rocco", product("04", ISBN, synopsis("Corrigida."))) });
+  expect(await books()).toMatchObject([{ ...kept, description: "Corrigida." }]);
 });
 
 test("however rows overlap, the preview is the result, also after a restart halfway", async () => {

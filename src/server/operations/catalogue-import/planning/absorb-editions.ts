@@ -42,7 +42,7 @@ export function absorbEditions(book: StoredBook, row: ImportedBook, say: Say): E
   for (const offered of described.length > 0 ? described : [newEdition(row.title, row.edition)]) {
     if (offered.isbn13 && book.editedFields.includes("isbns") && !book.isbns.includes(offered.isbn13)) continue;
     const same = findSame(editions, offered, say);
-    if (same) editions[editions.indexOf(same)] = completed(book, same, offered, row.isUpdate ? "all" : say);
+    if (same) editions[editions.indexOf(same)] = completed(book, same, offered, say, row.isUpdate);
     else if (described.length > 0 && editions.length < BOOK_LIMITS.isbns) editions.push(offered);
   }
   return editions;
@@ -74,7 +74,7 @@ function isSameLanguage(known: Edition, offered: Edition): boolean {
   return (languageOf(known) ?? "pt") === (languageOf(offered) ?? "pt");
 }
 
-function completed(book: StoredBook, known: Edition, offered: Edition, say: Say | "all"): Edition {
+function completed(book: StoredBook, known: Edition, offered: Edition, say: Say, isUpdate = false): Edition {
   const isShown = known === book.editions[0];
   // Braille copies carry the ISBN of the printed edition, which is the one to describe.
   const isPlaceholder = known.isSpecial
@@ -83,11 +83,9 @@ function completed(book: StoredBook, known: Edition, offered: Edition, say: Say 
   if (offered.isSpecial && !known.isSpecial && !isPlaceholder) return known;
 
   const isOwn =
-    say === "all" ||
-    (known.source === say.source &&
-      (known.isbn13 ? known.isbn13 === offered.isbn13 && !say.isSeen(known) : say.claims !== 0));
+    known.source === say.source &&
+    (isUpdate || (known.isbn13 ? known.isbn13 === offered.isbn13 && !say.isSeen(known) : say.claims !== 0));
   const isClaimed = (detail: Detail) =>
-    say !== "all" &&
     isShown &&
     (detail === "publisher" || detail === "pages" || detail === "year") &&
     known[detail] === book[detail] &&

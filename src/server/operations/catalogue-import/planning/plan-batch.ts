@@ -10,7 +10,7 @@ import type { ImportedBook } from "../tidying/tidy-record";
 import { absorb } from "./absorb";
 import { editionsIn } from "./absorb-editions";
 import { chooseBook, givesUpIsbn } from "./choose-book";
-import { ALL_CLAIMS, claimsOf, hasClaim } from "./claims";
+import { claimsOf, hasClaim } from "./claims";
 import type { DraftCatalogue } from "./draft-catalogue";
 import type { BookRow, Landing } from "./landing";
 import { describeReplacements } from "./replacements";
@@ -96,7 +96,8 @@ function join(plan: Plan, catalogue: DraftCatalogue, row: BookRow, offered: Impo
   const before = { ...book };
   const change = absorb(book, offered, {
     source: row.fingerprint.file,
-    claims: offered.isUpdate ? ALL_CLAIMS : standing.claims,
+    // A feed may update one product several times, so each update has its sender's say.
+    claims: offered.isUpdate ? catalogue.claimsOn(book, row) : standing.claims,
     isSeen: (edition) => offered.openLibrary !== undefined || catalogue.isEditionSeen(edition),
   });
   const isChanged = apply(plan, catalogue, book, change);
