@@ -21,6 +21,12 @@ test("two friends read together: the link survives registering, and pages unlock
     await expect(page.getByRole("article").first()).toContainText(text);
   }
 
+  const regretted = page.getByRole("article").filter({ hasText: "Desconfio do vizinho." });
+  await button(regretted, "Excluir comentário").click();
+  await expect(regretted).toBeHidden();
+  await button(toastWith(page, "Comentário excluído."), "Desfazer").click();
+  await expect(regretted).toBeVisible();
+
   await visit(page, invitation, { as: null });
   await expectAccessible(page, "club-invitation");
   await page.getByRole("link", { name: "Criar conta e participar" }).click();
