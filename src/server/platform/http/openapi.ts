@@ -14,7 +14,8 @@ const errorBody = z.object({
 const idempotencyKey = {
   name: "Idempotency-Key",
   in: "header",
-  description: "For a day, a repeat gets the first answer and stores nothing. The same key with other data gets 422",
+  description:
+    "For a day, a repeat gets the first answer and stores nothing. The same key with other data gets 422, as does the repeat of a stored request whose answer was lost in a crash",
   schema: { type: "string", maxLength: KEY_MAX },
 };
 

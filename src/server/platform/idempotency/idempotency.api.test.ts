@@ -3,7 +3,9 @@ import { DAY, HOUR } from "~/common/dates";
 import { implementedCalls } from "~/server/platform/http/implement";
 import { rowsOf } from "~/server/testing/rows";
 import { testSite, travelTo } from "~/server/testing/test-site";
+import { transact } from "../db/transact";
 import { takesIdempotencyKey } from "./identify";
+import { ANSWER_LOST, answerOnce } from "./once";
 
 const keyed = (key = "chave-1") => ({ headers: { "idempotency-key": key } });
 
@@ -75,6 +77,19 @@ test("a repeated registration gets its token again, which the stored row does no
   expect(String(sealed_answer)).not.toContain(first.body.token);
   const other = { ...account, password: "outra senha comprida", confirmPassword: "outra senha comprida" };
   expect((await visitor.post("/users/register", other, keyed())).status).toBe(409);
+});
+
+test("a request that broke off is done again only if it had stored nothing", async () => {
+  const { site, db } = await testSite();
+  const send = (key_hash, work) =>
+    answerOnce(site, { row: { key_hash, user_id: null, fingerprint: "f" }, secret: Buffer.alloc(32) }, work);
+  const breakOff = () => Promise.reject(new Error("broke off"));
+  await expect(send("before", () => transact(db, breakOff))).rejects.toThrow("broke off");
+  await expect(send("after", () => transact(db, async () => {}).then(breakOff))).rejects.toThrow("broke off");
+
+  travelTo(Date.now() + HOUR);
+  expect(await send("before", async () => "again")).toBe("again");
+  await expect(send("after", async () => "again")).rejects.toMatchObject({ status: 422, message: ANSWER_LOST });
 });
 
 test("a claim left by an instance that died is taken over, and keys go after a day", async () => {
