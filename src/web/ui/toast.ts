@@ -25,7 +25,9 @@ function setShown(toasts: Toast[]): void {
 /** A repeat replaces its twin, and only the latest change can be undone, so "Desfazer" is never ambiguous. */
 function show(added: Omit<Toast, "id">): void {
   const isTwin = ({ title, description }: Toast) => title === added.title && description === added.description;
-  const kept = shown.filter((other) => !isTwin(other) && !(other.undo && added.undo));
+  // Quick actions would otherwise pile their confirmations over a phone's screen.
+  const isOldNews = ({ kind, undo, link }: Toast) => added.kind === "success" && kind === "success" && !undo && !link;
+  const kept = shown.filter((other) => !isTwin(other) && !isOldNews(other) && !(other.undo && added.undo));
   setShown([...kept, { ...added, id: ++lastId }].slice(-MOST_AT_ONCE));
 }
 
