@@ -59,3 +59,27 @@ test("on a phone, a long form keeps its buttons and its error in view, and no ke
   await page.keyboard.press("Enter");
   await expect(page.getByRole("dialog").getByRole("alert")).toBeInViewport({ ratio: 1 });
 });
+
+test("a phone's Back and Escape each close only the dialog on top", async ({ page, site }) => {
+  await page.addInitScript(() => {
+    // A desktop browser has no Back button that asks to close.
+    window.CloseWatcher = class extends CloseWatcher {
+      constructor() {
+        super();
+        window.pressBack = () => this.requestClose();
+      }
+    };
+  });
+  const reader = await site.reader();
+  const { item } = await reader.api("POST", "/library-items", { bookId: (await site.book()).id, status: "reading" });
+  await reader.api("PATCH", `/library-items/${item._id}`, { progress: { unit: "page", value: 9 } });
+  await visit(page, "/diario", { as: reader });
+  await page.getByRole("button", { name: /^Editar registro/ }).click();
+  for (const close of [() => page.evaluate("pressBack()"), () => page.keyboard.press("Escape")]) {
+    await button(page, "Excluir registro").click();
+    await expect(page.getByText("Excluir registro?")).toBeVisible();
+    await close();
+    await expect(page.getByText("Excluir registro?")).toBeHidden();
+    await expect(button(page, "Excluir registro")).toBeFocused();
+  }
+});

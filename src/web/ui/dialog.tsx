@@ -1,6 +1,6 @@
 import * as Primitive from "@radix-ui/react-dialog";
 import { X } from "lucide-react";
-import { type ReactNode, useRef, useState } from "react";
+import { type ReactNode, useEffect, useEffectEvent, useRef, useState } from "react";
 import { IconButton } from "./button";
 
 export interface DialogProps {
@@ -14,6 +14,7 @@ export interface DialogProps {
 export function Dialog({ title, description, onClose, children }: DialogProps) {
   const [opener] = useState(() => document.activeElement);
   const hasTyping = useRef(false);
+  useBackButton(onClose);
   return (
     <Primitive.Root open onOpenChange={onClose}>
       <Primitive.Portal>
@@ -31,7 +32,8 @@ export function Dialog({ title, description, onClose, children }: DialogProps) {
               returnFocus(opener);
             }}
             onInteractOutside={(event) => {
-              const isOnToast = event.target instanceof Element && event.target.closest("[data-toaster]");
+              // A tap on its button has already taken the toast out of the page.
+              const isOnToast = event.target instanceof Element && event.target.closest("[data-toast]");
               // A stray tap must not cost what was typed.
               if (isOnToast || hasTyping.current) event.preventDefault();
             }}
@@ -49,6 +51,17 @@ export function Dialog({ title, description, onClose, children }: DialogProps) {
       </Primitive.Portal>
     </Primitive.Root>
   );
+}
+
+/** Android's Back closes the dialog, as it does in any app, instead of leaving the page. */
+function useBackButton(onClose: () => void): void {
+  const close = useEffectEvent(onClose);
+  useEffect(() => {
+    if (!("CloseWatcher" in window)) return;
+    const watcher = new CloseWatcher();
+    watcher.addEventListener("close", () => close());
+    return () => watcher.destroy();
+  }, []);
 }
 
 /** What the dialog did may have removed or disabled the button that opened it. */
