@@ -91,3 +91,13 @@ test("recovery codes show after a double tap, and after a lost answer", async ({
     await expect(dialog.getByRole("listitem")).toHaveCount(10);
   }
 });
+
+test("a double tap logs progress once", async ({ page, site }) => {
+  const [book, ana] = [await site.book(), await site.reader()];
+  await ana.api("POST", "/library-items", { bookId: book.id, status: "reading" });
+  await visit(page, book.path, { as: ana });
+  await page.getByRole("button", { name: /atualizar progresso/ }).click();
+  await tapTwice(button(page, "+10 págs."));
+  await expect.poll(() => page.evaluate(() => Object.keys(localStorage).join())).not.toContain("progress");
+  expect((await ana.api("GET", "/diary")).total).toBe(1);
+});

@@ -2,7 +2,7 @@ import { useMutation } from "@tanstack/react-query";
 import { CircleAlert, CircleCheck, Info, TriangleAlert, X } from "lucide-react";
 import { useEffect, useEffectEvent, useRef, useState } from "react";
 import { Button, ButtonLink, IconButton } from "~/web/ui/button";
-import { dismissToast, type Toast, toast, toastFailure, useToasts } from "~/web/ui/toast";
+import { dismissToast, type Toast, toast, toastUndoFailure, useToasts } from "~/web/ui/toast";
 import { useClearOfControls } from "./toast-placement";
 
 const DURATION_MS = 5000;
@@ -21,7 +21,7 @@ export function Toaster() {
   const { mutate: runUndo } = useMutation({
     mutationFn: async ({ undo }: Toast) => undo?.(),
     onSuccess: () => toast.info("Ação desfeita."),
-    onError: toastFailure("Não foi possível desfazer."),
+    onError: toastUndoFailure,
   });
   return (
     <section ref={stack} aria-label="Avisos" aria-live="polite" data-toaster className="toaster">
@@ -38,7 +38,8 @@ function ToastCard({ shown, onUndo }: { shown: Toast; onUndo: (shown: Toast) => 
   const cameFrom = useRef<EventTarget>(null);
 
   useEffect(() => {
-    if (isHovered || isFocused) return;
+    const awaitsSignal = shown.kind === "error" && shown.undo;
+    if (isHovered || isFocused || awaitsSignal) return;
     const timer = setTimeout(() => dismissToast(shown), shown.undo || shown.link ? UNDO_DURATION_MS : DURATION_MS);
     return () => clearTimeout(timer);
   }, [shown, isHovered, isFocused]);

@@ -7,6 +7,12 @@ export function errorStatus(error: unknown): number | undefined {
   return fieldsOf(error).status;
 }
 
+/** No answer came, or the site could not give one: the same request may work later, and may even have worked. */
+export function isUnanswered(error: unknown): boolean {
+  const status = errorStatus(error);
+  return status !== undefined && (status === 0 || status >= 500);
+}
+
 /** The server's own message when it sent one, else the screen's default. */
 export function errorMessage(error: unknown, fallback: string): string {
   return textsIn(fieldsOf(error).body?.message).join(" ") || fallback;

@@ -1,7 +1,8 @@
 import type { z } from "zod";
+import { MINUTE } from "~/common/dates";
 import type { Calls, ErrorBody } from "~/contracts/call";
 import { TOKEN_KEY } from "./first-paint";
-import { withIdempotencyKey } from "./resending";
+import { deleteOnce, withIdempotencyKey } from "./resending";
 import { readStored, writeStored } from "./storage";
 
 type Part<C, Name extends string> =
@@ -42,6 +43,9 @@ export class ApiError extends Error {
     super(`API answered ${status}`);
   }
 }
+
+/** A weak signal can hold a request for minutes, and its form stays locked meanwhile. */
+const WRITE_PATIENCE = MINUTE;
 
 let transport: Transport | undefined;
 
@@ -84,15 +88,20 @@ async function overHttp(
 
   const send = (idempotencyKey?: string) => {
     if (idempotencyKey) headers.set("idempotency-key", idempotencyKey);
-    return exchange(`/api${path}${search && `?${search}`}`, { method, headers, body: payload, signal }, token);
+    const deadline = method === "GET" || file ? undefined : AbortSignal.timeout(WRITE_PATIENCE);
+    const request = { method, headers, body: payload, signal: signal ?? deadline };
+    return exchange(`/api${path}${search && `?${search}`}`, request, token);
   };
-  return method === "GET" || ownKey ? send(ownKey) : withIdempotencyKey({ method, path, body, file }, send);
+  if (method === "GET" || ownKey) return send(ownKey);
+  const write = () => withIdempotencyKey({ method, path, body, file }, send);
+  return method === "DELETE" ? deleteOnce(path, write) : write();
 }
 
 async function exchange(address: string, request: RequestInit, token: string | null) {
-  const response = await fetch(address, request).catch((error: unknown) => {
-    throw request.signal?.aborted ? error : new ApiError(0, {});
-  });
+  function noAnswer(error: unknown): never {
+    throw request.signal?.reason?.name === "AbortError" ? error : new ApiError(0, {});
+  }
+  const response = await fetch(address, request).catch(noAnswer);
   if (!response.ok) {
     if (response.status === 401 && token && token === readStored(TOKEN_KEY)) writeStored(TOKEN_KEY, null);
     throw new ApiError(response.status, (await response.json().catch(() => null)) ?? {});
@@ -100,7 +109,7 @@ async function exchange(address: string, request: RequestInit, token: string | n
   if (response.status === 204) return undefined;
   const isDownload =
     response.headers.has("content-disposition") || !response.headers.get("content-type")?.includes("json");
-  return isDownload ? response.blob() : response.json();
+  return (isDownload ? response.blob() : response.json()).catch(noAnswer);
 }
 
 function givenEntries(values: Record<string, unknown> = {}): [string, string][] {

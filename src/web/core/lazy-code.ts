@@ -1,3 +1,5 @@
+import { isSiteInReach } from "./reach";
+
 export interface LazyCode<T> {
   loaded?: T;
   /** `isAskedFor`: the reader has just tapped for it, which allows a reload as the last resort. */
@@ -19,7 +21,7 @@ export function lazyCode<T>(importCode: () => Promise<T>): LazyCode<T> {
       } catch (error) {
         hasFailed = true;
         // With the site in reach, either the failure is remembered or a new version replaced the file.
-        if (isRetry && isAskedFor && (await fetch("/api/health")).ok) location.reload();
+        if (isRetry && isAskedFor && (await isSiteInReach())) location.reload();
         throw error;
       }
     },

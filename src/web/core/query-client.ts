@@ -1,5 +1,7 @@
 import { MutationCache, QueryClient, type QueryFilters } from "@tanstack/react-query";
 import { SECOND } from "~/common/dates";
+import { isUnanswered } from "./api-errors";
+import { isSiteInReach } from "./reach";
 
 declare module "@tanstack/react-query" {
   interface Register {
@@ -16,10 +18,8 @@ export function createQueryClient(): QueryClient {
   const client: QueryClient = new QueryClient({
     // After any write, whatever is on screen reloads. No feature has to know what another one shows.
     mutationCache: new MutationCache({
-      onSettled(_data, _error, _variables, _context, mutation) {
-        if (mutation.meta?.keepsQueries) return;
-        void client.invalidateQueries({ refetchType: "none" });
-        void client.invalidateQueries(mutation.meta?.reloads);
+      onSettled(_data, error, _variables, _context, mutation) {
+        if (!mutation.meta?.keepsQueries) void reloadAfterWrite(client, error, mutation.meta?.reloads);
       },
     }),
     defaultOptions: {
@@ -35,4 +35,10 @@ export function createQueryClient(): QueryClient {
     },
   });
   return client;
+}
+
+/** With no signal it only marks them outdated, since reloading would put an error above every part of the page. */
+export async function reloadAfterWrite(client: QueryClient, failure: unknown, atOnce?: QueryFilters): Promise<void> {
+  void client.invalidateQueries({ refetchType: "none" });
+  if (!isUnanswered(failure) || (await isSiteInReach())) await client.invalidateQueries(atOnce);
 }

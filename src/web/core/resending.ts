@@ -1,4 +1,5 @@
 import { hasSecretField } from "~/common/secret-fields";
+import { errorStatus, isUnanswered } from "./api-errors";
 import { DRAFT_PREFIX, parseRecord, readStored, writeRecord } from "./storage";
 
 interface Write {
@@ -30,12 +31,26 @@ export async function withIdempotencyKey<T>(write: Write, send: (key?: string) =
     const { [request]: _answered, ...others } = parseRecord(readStored(storageKey));
     writeRecord(storageKey, method === "POST" && body && "text" in body ? others : {});
   };
-  const answer = await send(key).catch((error: { status?: number }) => {
-    if (error.status === 422) forget();
+  const answer = await send(key).catch((error: unknown) => {
+    if (errorStatus(error) === 422) forget();
     throw error;
   });
   forget();
   return answer;
+}
+
+const unansweredDeletions = new Set<string>();
+
+/** A deletion that is sent again after a lost answer, and finds nothing, worked the first time. */
+export async function deleteOnce<T>(path: string, send: () => Promise<T>): Promise<T | undefined> {
+  const isResend = unansweredDeletions.delete(path);
+  try {
+    return await send();
+  } catch (error) {
+    if (isResend && errorStatus(error) === 404) return undefined;
+    if (isUnanswered(error)) unansweredDeletions.add(path);
+    throw error;
+  }
 }
 
 // `randomUUID` and `subtle` are missing on a site tried over plain HTTP.

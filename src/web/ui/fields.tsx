@@ -1,7 +1,8 @@
 import { clsx } from "clsx";
-import { type ComponentProps, type ReactNode, useId } from "react";
+import { type ComponentProps, type ReactNode, use, useId } from "react";
 import { formatNumber } from "~/common/numbers";
 import { countCharacters } from "~/common/text";
+import { IsSending } from "./form";
 
 interface Labelled {
   label: string;
@@ -49,6 +50,7 @@ type TextAreaProps = Labelled & ComponentProps<"textarea"> & { limit?: number };
 
 /** With `limit` and a `value`, it shows a counter. Text past the limit is flagged and never cut. */
 export function TextArea({ label, hideLabel, hint, error, className, limit, ...textarea }: TextAreaProps) {
+  const isSending = use(IsSending);
   const count = countCharacters(String(textarea.value ?? ""));
   const isOver = limit !== undefined && count > limit;
   const counter = limit && (
@@ -59,7 +61,7 @@ export function TextArea({ label, hideLabel, hint, error, className, limit, ...t
   const problem = isOver ? `O texto passou do limite de ${formatNumber(limit)} caracteres.` : error;
   return (
     <Field {...{ label, hideLabel, hint, className, counter }} error={problem}>
-      {(control) => <textarea rows={4} {...control} {...textarea} className="input py-3" />}
+      {(control) => <textarea rows={4} readOnly={isSending} {...control} {...textarea} className="input py-3" />}
     </Field>
   );
 }

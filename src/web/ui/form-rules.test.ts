@@ -19,7 +19,7 @@ test("every form but a search is the shared <Form>", () => {
 test("every call goes through the API client, which adds the Idempotency-Key", () => {
   expect(filesWhere((code) => /\b(fetch|sendBeacon)\(|XMLHttpRequest/.test(code))).toEqual([
     "core/api.ts",
-    "core/lazy-code.ts",
+    "core/reach.ts",
   ]);
 });
 

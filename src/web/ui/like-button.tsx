@@ -1,6 +1,7 @@
 import { useQueryClient } from "@tanstack/react-query";
 import { useOptimistic, useTransition } from "react";
 import { countOf, formatNumber } from "~/common/numbers";
+import { reloadAfterWrite } from "~/web/core/query-client";
 import { hasToken } from "~/web/core/session";
 import { toast, toastFailure } from "./toast";
 
@@ -20,8 +21,12 @@ export function LikeButton({ liked, save }: Props) {
     if (isSaving) return;
     startSaving(async () => {
       showLiked(!isLiked);
-      await save(!isLiked).catch(toastFailure("Falha ao curtir."));
-      await queryClient.invalidateQueries();
+      let failure: unknown;
+      await save(!isLiked).catch((error: unknown) => {
+        failure = error;
+        toastFailure("Falha ao curtir.")(error);
+      });
+      await reloadAfterWrite(queryClient, failure);
     });
   }
 

@@ -1,5 +1,5 @@
 import { useSyncExternalStore } from "react";
-import { errorMessage } from "~/web/core/api-errors";
+import { errorMessage, isUnanswered } from "~/web/core/api-errors";
 
 const MOST_AT_ONCE = 5;
 
@@ -44,7 +44,7 @@ export const toast = {
   /** Good news with a page to go to. */
   linked: (description: string, to: string, title: string, label = "Ver") =>
     show({ kind: "success", title, description, link: { to, label } }),
-  /** A success with "Desfazer". `undo` runs at most once; its failure is shown, and the screen reloads after it. */
+  /** A success with "Desfazer". The screen reloads after `undo`, which must be safe to try again. */
   undoable: (description: string, undo: () => unknown, title = "Sucesso", link?: Toast["link"]) =>
     show({ kind: "success", title, description, undo, link }),
 };
@@ -52,6 +52,12 @@ export const toast = {
 /** A mutation's `onError`: shows the server's message, or `fallback` when it sent none. */
 export function toastFailure(fallback: string) {
   return (error: unknown) => toast.error(errorMessage(error, fallback));
+}
+
+/** A dropped signal must not cost the only chance to undo. */
+export function toastUndoFailure(error: unknown, { undo }: Toast): void {
+  if (!isUnanswered(error)) toast.error(errorMessage(error, "Não foi possível desfazer."));
+  else show({ kind: "error", title: "Erro", description: "Não foi possível desfazer. Tente de novo.", undo });
 }
 
 /** False if it was gone already. */

@@ -5,6 +5,7 @@ import { STATUS_LABELS, type Status } from "~/contracts/library/limits";
 import type { LibraryItem, Marks } from "~/contracts/library/shapes";
 import { apiFor } from "~/web/core/api";
 import { errorMessage } from "~/web/core/api-errors";
+import { reloadAfterWrite } from "~/web/core/query-client";
 import { useSession } from "~/web/core/session";
 import { toast } from "~/web/ui/toast";
 
@@ -138,6 +139,6 @@ export function useLibraryWrite<Input>({ send, foresee, failure }: Write<Input>)
       for (const [key, list] of before ?? []) client.setQueryData(key, list);
       toast.error(errorMessage(error, failure));
     },
-    onSettled: () => void (client.isMutating(WRITES) === 1 && client.invalidateQueries(AFFECTED)),
+    onSettled: (_answer, error) => void (client.isMutating(WRITES) === 1 && reloadAfterWrite(client, error, AFFECTED)),
   });
 }

@@ -1,4 +1,4 @@
-import { type QueryClient, useQueryClient } from "@tanstack/react-query";
+import { type QueryClient, useMutation, useQueryClient } from "@tanstack/react-query";
 import { SECOND } from "~/common/dates";
 import type { NewEntry } from "~/contracts/diary/calls";
 import type { ProgressNews } from "~/contracts/diary/shapes";
@@ -36,12 +36,14 @@ export function useOutbox() {
     lastRound = lastRound.then(() => sendInOrder(box, client, calendarDate()));
     return lastRound;
   }
+  // A mutation, so that the guard against double taps knows of it.
+  const sending = useMutation({ meta: { keepsQueries: true }, mutationFn: send });
   return {
     unsent: Object.entries(parseRecord<Unsent>(useStored(box))).map(([key, update]) => ({ key, ...update })),
     send,
     add(update: Unsent) {
       store(box, randomKey(), update);
-      void send();
+      sending.mutate();
     },
     drop: (key: string) => store(box, key, null),
   };
