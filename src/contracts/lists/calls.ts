@@ -44,11 +44,15 @@ export const listCalls = defineCalls({
     response: z.object({ lists: z.array(listPreview), ...pageFields }),
   },
   "GET /lists/choices": {
-    summary: "All of the signed-in reader's lists, saying which hold a book",
+    summary: "All of the signed-in reader's lists, saying which hold a book and where",
     access: "user",
     query: z.object({ bookId: idInput }),
     response: z.object({
-      lists: z.array(list.pick({ _id: true, title: true, isPublic: true }).extend({ hasBook: z.boolean() })),
+      lists: z.array(
+        list
+          .pick({ _id: true, title: true, isPublic: true })
+          .extend({ hasBook: z.boolean(), position: z.number().nullable() }),
+      ),
       total: z.number(),
     }),
   },

@@ -56,11 +56,18 @@ export async function listChoices(db: Db, ownerId: number, bookId: number) {
     .selectFrom("lists")
     .leftJoin("list_books", (join) => join.onRef("list_id", "=", "id").on("book_id", "=", bookId))
     .select(["id", "title", "is_public", "book_id"])
+    .select(({ selectFrom, fn }) =>
+      selectFrom("list_books as earlier")
+        .select(fn.countAll<number>().as("books"))
+        .whereRef("earlier.list_id", "=", "lists.id")
+        .whereRef("earlier.position", "<=", "list_books.position")
+        .as("place"),
+    )
     .where("user_id", "=", ownerId)
     .orderBy("id", "desc")
     .execute();
-  const lists = rows.map(({ id, title, is_public, book_id }) => {
-    return { _id: String(id), title, isPublic: is_public === 1, hasBook: book_id !== null };
+  const lists = rows.map(({ id, title, is_public, book_id, place }) => {
+    return { _id: String(id), title, isPublic: is_public === 1, hasBook: book_id !== null, position: place || null };
   });
   return { lists, total: lists.length };
 }

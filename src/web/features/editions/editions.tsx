@@ -6,11 +6,12 @@ import { BookCover } from "~/web/ui/book-cover";
 import { Button } from "~/web/ui/button";
 import { lazyPart } from "~/web/ui/lazy-part";
 import { useOpener } from "~/web/ui/opener";
-import { toast, toastFailure } from "~/web/ui/toast";
+import { toastFailure } from "~/web/ui/toast";
 import { factLines } from "./edition-facts";
 import { announceEdition, api } from "./queries";
 
 const EditionDialog = lazyPart(() => import("./edition-dialog"));
+const DeleteEditionDialog = lazyPart(() => import("./delete-edition-dialog"));
 
 /** More start folded, so that the reviews are within reach on a phone. Hers always shows. */
 const SHOWN_AT_FIRST = 3;
@@ -54,11 +55,7 @@ function EditionRow({ book, edition, isHeld }: { book: Book; edition: BookEditio
     onSuccess: announceEdition,
     onError: toastFailure("Falha ao salvar a edição."),
   });
-  const remove = useMutation({
-    mutationFn: () => api("DELETE /books/:id/editions/:editionId", { params: { id, editionId } }),
-    onSuccess: () => toast.success("Edição excluída."),
-    onError: toastFailure("Falha ao excluir a edição."),
-  });
+  const deleting = useOpener();
   return (
     <li className="grid grid-cols-[3rem_minmax(0,1fr)] items-start gap-x-4 py-4 lg:grid-cols-[3rem_minmax(0,1fr)_auto]">
       <BookCover book={{ ...book, title: edition.title, cover: edition.cover }} className="row-span-2" />
@@ -82,11 +79,12 @@ function EditionRow({ book, edition, isHeld }: { book: Book; edition: BookEditio
           {isHeld ? "Sua edição" : "Esta é a minha edição"}
         </Button>
         {edition.isOwn && (
-          <Button variant="ghost" size="sm" aria-describedby={factsId} onClick={() => remove.mutate()}>
+          <Button variant="ghost" size="sm" aria-describedby={factsId} {...deleting.button}>
             Excluir edição
           </Button>
         )}
       </div>
+      {deleting.show(<DeleteEditionDialog id={id} editionId={editionId} onClose={deleting.close} />)}
     </li>
   );
 }

@@ -9,6 +9,7 @@ import { Checkbox, TextField } from "~/web/ui/fields";
 import { Form } from "~/web/ui/form";
 import { QueryView, Skeleton } from "~/web/ui/states";
 import { toast } from "~/web/ui/toast";
+import { placeInList, putInList } from "./placing";
 import { api } from "./queries";
 
 export default function AddToListDialog({ bookId, onClose }: { bookId: string; onClose: () => void }) {
@@ -28,7 +29,7 @@ export default function AddToListDialog({ bookId, onClose }: { bookId: string; o
               <ul>
                 {lists.map((list) => (
                   <li key={list._id} className="flex items-center gap-3">
-                    <Choice id={list._id} bookId={bookId} title={list.title} hasBook={list.hasBook} />
+                    <Choice list={list} bookId={bookId} />
                     {!list.isPublic && <Badge>Privada</Badge>}
                   </li>
                 ))}
@@ -43,12 +44,22 @@ export default function AddToListDialog({ bookId, onClose }: { bookId: string; o
   );
 }
 
-function Choice({ id, bookId, title, hasBook }: { id: string; bookId: string; title: string; hasBook: boolean }) {
+interface ChoiceProps {
+  list: { _id: string; title: string; hasBook: boolean; position: number | null };
+  bookId: string;
+}
+
+function Choice({ list: { _id: id, title, hasBook, position }, bookId }: ChoiceProps) {
   const [chosen, setChosen] = useState<boolean>();
+  // A book that is unticked by a slip returns to where it was.
+  const [formerPosition] = useState(position);
+  const put = () => putInList(id, bookId, formerPosition);
   const save = useMutation({
     scope: { id: `list ${id}` },
-    mutationFn: (isWanted: boolean) =>
-      api(isWanted ? "PUT /lists/:id/books/:bookId" : "DELETE /lists/:id/books/:bookId", { params: { id, bookId } }),
+    mutationFn: (isWanted: boolean) => (isWanted ? put() : placeInList(id, bookId)),
+    onSuccess(_answer, isWanted) {
+      if (!isWanted) toast.undoable(`O livro saiu de “${title}”.`, () => put().then(() => setChosen(true)));
+    },
     onError(error) {
       setChosen(undefined);
       toast.error(errorMessage(error, "Falha ao atualizar a lista."));

@@ -1,8 +1,10 @@
 import { useMutation, useQueryClient } from "@tanstack/react-query";
 import { useRef } from "react";
 import type { BookCard } from "~/contracts/books/shapes";
+import { reloadAfterWrite } from "~/web/core/query-client";
 import { toast, toastFailure } from "~/web/ui/toast";
-import { api, type ListPage, listQuery } from "./queries";
+import { placeInList, putInList } from "./placing";
+import { type ListPage, listQuery } from "./queries";
 
 /** Without `to`, the book leaves the list. */
 interface Move {
@@ -22,16 +24,17 @@ export function useRearrange(shown: ListPage) {
     mutationKey,
     scope: { id: `list ${id}` },
     meta: { keepsQueries: true },
-    mutationFn: ({ book, to }: Move) => place(id, book.id, to),
+    mutationFn: ({ book, to }: Move) => placeInList(id, book.id, to),
     onSuccess(_answer, move) {
       saved.current = afterMove(saved.current, move);
-      if (!move.to) toast.undoable(`Você tirou “${move.book.title}” da lista.`, () => putBack(id, move));
+      if (!move.to)
+        toast.undoable(`Você tirou “${move.book.title}” da lista.`, () => putInList(id, move.book.id, move.from));
     },
     onError: toastFailure("Falha ao atualizar a lista."),
-    onSettled() {
+    onSettled(_answer, error) {
       if (queryClient.isMutating({ mutationKey }) > 1) return;
       show(saved.current);
-      void queryClient.invalidateQueries();
+      void reloadAfterWrite(queryClient, error);
     },
   });
 
@@ -49,16 +52,4 @@ function afterMove(data: ListPage, { book, to = 0 }: Move): ListPage {
   const others = data.books.filter(({ id }) => id !== book.id);
   const offset = to - (data.page - 1) * data.limit - 1;
   return { ...data, books: offset >= 0 && offset < data.limit ? others.toSpliced(offset, 0, book) : others };
-}
-
-async function putBack(id: string, { book, from }: Move) {
-  await api("PUT /lists/:id/books/:bookId", { params: { id, bookId: book.id } });
-  await place(id, book.id, from);
-}
-
-function place(id: string, bookId: string, position?: number) {
-  const params = { id, bookId };
-  return position
-    ? api("PATCH /lists/:id/books/:bookId", { params, body: { position } })
-    : api("DELETE /lists/:id/books/:bookId", { params });
 }

@@ -9,7 +9,7 @@ import { SelectField, TextField } from "~/web/ui/fields";
 import { Form } from "~/web/ui/form";
 import { Meter } from "~/web/ui/meter";
 import { useOpener } from "~/web/ui/opener";
-import { toastFailure } from "~/web/ui/toast";
+import { toast, toastFailure } from "~/web/ui/toast";
 import { amountOf, describePace } from "./pace";
 import { api } from "./queries";
 
@@ -46,11 +46,15 @@ export function GoalPanel({ year, goal }: Props) {
 
 function GoalDialog({ year, goal, onClose }: Props & { onClose: () => void }) {
   const params = { year };
+  async function setGoal(body: Pick<Goal, "unit" | "target"> | null) {
+    await (body ? api("PUT /reading-goals/:year", { params, body }) : api("DELETE /reading-goals/:year", { params }));
+  }
   const save = useMutation({
-    async mutationFn(body: Pick<Goal, "unit" | "target"> | null) {
-      await (body ? api("PUT /reading-goals/:year", { params, body }) : api("DELETE /reading-goals/:year", { params }));
+    mutationFn: setGoal,
+    onSuccess(_answer, saved) {
+      if (!saved) toast.undoable("Meta removida.", () => setGoal(goal));
+      onClose();
     },
-    onSuccess: onClose,
     onError: toastFailure("Falha ao salvar a meta."),
   });
   return (
