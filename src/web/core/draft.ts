@@ -22,6 +22,8 @@ export interface Draft<T> {
   outdated: Partial<T>;
   /** What was saved elsewhere while the reader was editing the same field here. */
   newer: Partial<T>;
+  /** The saved values that this visit's edits began from. */
+  begunFrom: Partial<T>;
   change(changes: Partial<T>): void;
   /** Ends a conflict with the value that the reader chose. */
   settle(chosen: Partial<T>): void;
@@ -90,6 +92,7 @@ export function useDraft<T extends object>(name: string | null, saved: T): Draft
     changes,
     outdated,
     newer,
+    begunFrom: Object.fromEntries(Object.entries(madeHere).map(([field, { from }]) => [field, from])) as Partial<T>,
     change: (changed) => change(changed, madeHere),
     settle: (chosen) => change(chosen, {}),
     seen(field, lastFailure) {

@@ -38,7 +38,7 @@ export function BulkDialog({ ids, onClose, onDone }: { ids: string[]; onClose: (
         ) : (
           <p className="text-muted text-sm">
             {isRemoval
-              ? "Datas de leitura, etiquetas e anotações desses livros serão apagadas."
+              ? "Datas de leitura, diário, etiquetas e anotações desses livros serão apagados."
               : "Mudanças em lote não registram a data de hoje. Você pode informar as datas depois, em cada livro."}
           </p>
         )}

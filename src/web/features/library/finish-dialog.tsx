@@ -3,6 +3,7 @@ import { wholeStars } from "~/contracts/library/limits";
 import type { LibraryItem } from "~/contracts/library/shapes";
 import { reviewLimit } from "~/contracts/reviews/limits";
 import { useDraft } from "~/web/core/draft";
+import { useNewReviewDraft } from "~/web/core/new-review-draft";
 import { useSession } from "~/web/core/session";
 import { useDates } from "~/web/core/site";
 import { BookLine } from "~/web/ui/book-line";
@@ -15,7 +16,7 @@ import { toast } from "~/web/ui/toast";
 import { DayField } from "./diary/entry-fields";
 import { announce, useOutbox } from "./diary/outbox";
 import { diaryApi } from "./diary/queries";
-import { choosePublicRatings, PUBLIC_RATINGS_HINT } from "./public-ratings";
+import { choosePublicRatings, PUBLIC_RATINGS_HINT, RATING_IS_PUBLIC } from "./public-ratings";
 import { api, SAVE_FAILED, undo } from "./queries";
 
 export default function FinishDialog({ item, onClose }: { item: LibraryItem; onClose: () => void }) {
@@ -34,6 +35,7 @@ export default function FinishDialog({ item, onClose }: { item: LibraryItem; onC
     wantsNext: false,
   });
   const { rating, review, isRatingPublic, wantsNext } = draft.values;
+  const onBookPage = useNewReviewDraft(item.bookId);
   const asksAboutRatings = rating > 0 && user?.hasChosenRatings === false;
 
   const finish = useMutation({
@@ -47,11 +49,12 @@ export default function FinishDialog({ item, onClose }: { item: LibraryItem; onC
       return diaryApi("POST /library-items/:id/finish", { params, body });
     },
     onSuccess({ news, entryId }) {
+      if (review && reviewId) onBookPage.change({ text: review });
       draft.discard();
       onClose();
       const done = `Você terminou “${item.title}”.`;
       const card = { to: `/cartao/livro/${item._id}`, label: "Ver cartão" };
-      if (review) toast.linked(`${done} Sua review foi publicada.`, card.to, "Mais um lido!", card.label);
+      if (review && !reviewId) toast.linked(`${done} Sua review foi publicada.`, card.to, "Mais um lido!", card.label);
       else toast.undoable(done, () => reopen(item, entryId), "Mais um lido!", card);
       announce(news);
     },
@@ -71,6 +74,7 @@ export default function FinishDialog({ item, onClose }: { item: LibraryItem; onC
           </div>
           <DayField label="Data de término" required {...draft.field("date")} />
         </div>
+        {rating > 0 && user?.publicRatings && <p className="text-muted text-sm">{RATING_IS_PUBLIC}</p>}
         {asksAboutRatings && (
           <Checkbox
             label="Minhas notas podem contar em público"
@@ -79,7 +83,10 @@ export default function FinishDialog({ item, onClose }: { item: LibraryItem; onC
           />
         )}
         {reviewId ? (
-          <p className="text-muted text-sm">A review que você já escreveu deste livro continua publicada.</p>
+          <p className="text-muted text-sm">
+            A review que você já escreveu deste livro continua publicada.
+            {review && " O texto que você começou aqui fica como rascunho na página do livro."}
+          </p>
         ) : (
           <TextArea
             label="Review (opcional)"

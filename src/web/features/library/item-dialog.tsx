@@ -4,6 +4,7 @@ import { formatNumber } from "~/common/numbers";
 import { NOTE_LIMIT } from "~/contracts/library/limits";
 import type { LibraryItem, LibraryItemDetail } from "~/contracts/library/shapes";
 import { useDraft } from "~/web/core/draft";
+import { useSession } from "~/web/core/session";
 import { Dialog } from "~/web/ui/dialog";
 import { TextArea, TextField } from "~/web/ui/fields";
 import { Form } from "~/web/ui/form";
@@ -14,6 +15,8 @@ import { QueryView, Skeleton } from "~/web/ui/states";
 import { SubmitRow } from "~/web/ui/submit-row";
 import { toast } from "~/web/ui/toast";
 import { fieldsOf, saveFields } from "./item-edits";
+import { mergeReadings } from "./merge-readings";
+import { RATING_IS_PUBLIC } from "./public-ratings";
 import { api, LOAD_FAILED, SAVE_FAILED } from "./queries";
 import { ReadingsEditor } from "./readings-editor";
 
@@ -35,13 +38,15 @@ export default function ItemDialog({ item, onClose }: { item: LibraryItem; onClo
 
 function ItemForm({ item, onClose }: { item: LibraryItemDetail; onClose: () => void }) {
   const draft = useDraft(`entry:${item._id}`, fieldsOf(item));
-  const { rating, readings, format } = draft.values;
+  const { rating, format } = draft.values;
+  const edited = draft.changes.readings;
+  const readings = edited && mergeReadings(draft.begunFrom.readings ?? item.readings, edited, item.readings);
   function leave() {
     draft.discard();
     onClose();
   }
   const save = useMutation({
-    mutationFn: () => saveFields(item, draft.changes),
+    mutationFn: () => saveFields(item, { ...draft.changes, readings }),
     onSuccess() {
       toast.success("Leitura atualizada.");
       leave();
@@ -60,7 +65,11 @@ function ItemForm({ item, onClose }: { item: LibraryItemDetail; onClose: () => v
           {...draft.field(format === "audio" ? "minutes" : "pages")}
         />
       </div>
-      <ReadingsEditor status={item.status} readings={readings} onChange={(all) => draft.change({ readings: all })} />
+      <ReadingsEditor
+        status={item.status}
+        readings={readings ?? item.readings}
+        onChange={(all) => draft.settle({ readings: all })}
+      />
       <div>
         <TextField
           label="Etiquetas"
@@ -83,6 +92,7 @@ function ItemForm({ item, onClose }: { item: LibraryItemDetail; onClose: () => v
 
 function RatingSlider({ value, onChange }: { value: number | null; onChange: (stars: number | null) => void }) {
   const id = useId();
+  const isPublic = useSession().user?.publicRatings;
   const text = value === null ? "Sem nota" : `${formatNumber(value)} de 5`;
   return (
     <div>
@@ -106,7 +116,9 @@ function RatingSlider({ value, onChange }: { value: number | null; onChange: (st
         className="block h-9 w-full accent-accent"
         onChange={(event) => onChange(event.target.valueAsNumber || null)}
       />
-      <p className="text-muted text-sm">Não precisa de review e não entra na média do livro.</p>
+      <p className="text-muted text-sm">
+        {isPublic ? RATING_IS_PUBLIC : "Não precisa de review e não entra na média do livro."}
+      </p>
     </div>
   );
 }

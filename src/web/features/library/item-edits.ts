@@ -1,6 +1,7 @@
 import type { ItemEdits } from "~/contracts/library/inputs";
 import type { LibraryItemDetail } from "~/contracts/library/shapes";
 import { errorStatus } from "~/web/core/api-errors";
+import { mergeReadings } from "./merge-readings";
 import { api } from "./queries";
 
 type Fields = ReturnType<typeof fieldsOf>;
@@ -18,21 +19,27 @@ export function fieldsOf({ rating, readings, format, tags, note, pages, minutes 
   };
 }
 
-/** A change made elsewhere stops the save only if it touched the same fields. */
+/** A change made elsewhere stops the save only if it would lose a text. */
 export async function saveFields(item: LibraryItemDetail, changes: Partial<Fields>) {
   const params = { id: item._id };
-  const save = (version: number) => api("PATCH /library-items/:id", { params, body: { ...toEdits(changes), version } });
+  function saveOver({ version, readings: stored }: LibraryItemDetail) {
+    const readings = changes.readings && mergeReadings(item.readings, changes.readings, stored);
+    return api("PATCH /library-items/:id", { params, body: { ...toEdits({ ...changes, readings }), version } });
+  }
   try {
-    return await save(item.version);
+    return await saveOver(item);
   } catch (error) {
     if (errorStatus(error) !== 409) throw error;
     const { item: latest } = await api("GET /library-items/:id", { params });
-    const touched = (version: LibraryItemDetail) =>
-      JSON.stringify(Object.entries(fieldsOf(version)).filter(([name]) => name in changes));
-    if (touched(latest) !== touched(item)) throw error;
-    return save(latest.version);
+    const isUnseen = (name: "note" | "tags") =>
+      name in changes && ![fieldsOf(item)[name], changes[name]].map(wordsOf).includes(wordsOf(fieldsOf(latest)[name]));
+    if (isUnseen("note") || isUnseen("tags")) throw error;
+    return saveOver(latest);
   }
 }
+
+/** Her own text, saved by an attempt whose answer was lost, comes back with its spaces and commas tidied. */
+const wordsOf = (text = "") => text.replace(/[\s,]+/g, " ").trim();
 
 function toEdits({ tags, pages, minutes, ...rest }: Partial<Fields>): ItemEdits {
   const length = (text?: string) => (text === undefined ? undefined : Number(text) || null);

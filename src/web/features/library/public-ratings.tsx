@@ -8,6 +8,8 @@ import { toast, toastFailure } from "~/web/ui/toast";
 export const PUBLIC_RATINGS_HINT =
   "Vale para todas as suas notas sem review: elas entram na média dos livros, e outros leitores podem vê-las. Dá para mudar em Editar perfil.";
 
+export const RATING_IS_PUBLIC = "Suas notas são públicas: sem review, é esta que entra na média do livro.";
+
 export const choosePublicRatings = (publicRatings: boolean) =>
   apiFor<typeof profileCalls>()("PATCH /users", { body: { publicRatings } });
 

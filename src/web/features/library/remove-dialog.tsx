@@ -7,7 +7,7 @@ export default function RemoveDialog({ item, onClose }: { item: LibraryItem; onC
   return (
     <ConfirmDialog
       title="Remover da biblioteca?"
-      description={`“${item.title}” sai da sua biblioteca, com as datas de leitura, as etiquetas e a anotação. Se você escreveu uma review, ela continua publicada.`}
+      description={`“${item.title}” sai da sua biblioteca, com as datas de leitura, o diário, as etiquetas e a anotação. Se você escreveu uma review, ela continua publicada.`}
       confirmLabel="Remover"
       onClose={onClose}
       onConfirm={() => {

@@ -2,11 +2,11 @@ import { useMutation } from "@tanstack/react-query";
 import { useNavigate } from "react-router";
 import { reviewLimit } from "~/contracts/reviews/limits";
 import { errorMessage } from "~/web/core/api-errors";
+import { useNewReviewDraft } from "~/web/core/new-review-draft";
 import { useReturnState, useSession } from "~/web/core/session";
 import { Button } from "~/web/ui/button";
 import { Form } from "~/web/ui/form";
 import { toast } from "~/web/ui/toast";
-import { useNewReviewDraft } from "./new-review-draft";
 import { api } from "./queries";
 import { isComplete, ReviewFields } from "./review-fields";
 

@@ -1,7 +1,7 @@
 import { useEffect } from "react";
 import { tidy } from "~/common/text";
+import { useNewReviewDraft } from "~/web/core/new-review-draft";
 import { Button } from "~/web/ui/button";
-import { useNewReviewDraft } from "./new-review-draft";
 
 /** A review published elsewhere takes the form away. What was written in it stays within reach. */
 export function UnsentReview({ bookId, published }: { bookId: string; published: string }) {

@@ -1,4 +1,4 @@
-import { useDraft } from "~/web/core/draft";
+import { useDraft } from "./draft";
 
 export function useNewReviewDraft(bookId: string) {
   return useDraft(`book-review:${bookId}`, { rating: 0, text: "" });
