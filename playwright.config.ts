@@ -17,8 +17,7 @@ export default defineConfig({
     // The headless shell, drawing without an emulated GPU, takes far less processor time than the whole browser.
     launchOptions: {
       executablePath: systemChromium("chromium-headless-shell"),
-      // No page lives long enough to repay optimizing its scripts, or collecting their garbage often.
-      args: ["--disable-quic", "--disable-gpu", "--js-flags=--no-maglev --no-turbofan --min-semi-space-size=32"],
+      args: ["--disable-quic", "--disable-gpu"],
     },
   },
 });

@@ -1,7 +1,7 @@
 import { fileURLToPath } from "node:url";
 import tailwindcss from "@tailwindcss/vite";
 import react from "@vitejs/plugin-react";
-import { defineConfig, type Plugin, parseSync, type Rolldown, Visitor } from "vite";
+import { defineConfig, type Plugin, type Rolldown } from "vite";
 import manifest from "./package.json" with { type: "json" };
 
 /** A contract imported as a value would add zod to every visit. */
@@ -13,25 +13,6 @@ const noZodInBrowser: Plugin = {
     handler() {
       this.error("Browser code must import contracts with `import type`; constants belong in limits.ts.");
     },
-  },
-};
-
-/**
- * Node 20 gives each `{ ...a, b }` a hidden class of its own, which makes it ten times slower and fills the old heap.
- * Stating the default prototype first means the same and avoids that path.
- */
-const quickObjectSpread: Plugin = {
-  name: "quick-object-spread",
-  applyToEnvironment: (environment) => environment.name === "ssr",
-  renderChunk(code, { fileName }) {
-    const cuts = [0];
-    new Visitor({
-      ObjectExpression({ start, properties }) {
-        if (properties.length > 1 && properties[0]?.type === "SpreadElement") cuts.push(start + 1);
-      },
-    }).visit(parseSync(fileName, code).program);
-    cuts.sort((a, b) => a - b);
-    return cuts.map((cut, at) => code.slice(cut, cuts[at + 1])).join(" __proto__: Object.prototype,");
   },
 };
 
@@ -52,14 +33,10 @@ function firstVisitChunk(id: string, graph: Rolldown.ChunkingContext): string | 
 }
 
 export default defineConfig({
-  plugins: [react(), tailwindcss(), noZodInBrowser, quickObjectSpread],
-  resolve: {
-    alias: {
-      "~": fileURLToPath(new URL("src", import.meta.url)),
-      // The package exports only its development build.
-      "react-router": fileURLToPath(new URL("node_modules/react-router/dist/production/index.mjs", import.meta.url)),
-    },
-  },
+  plugins: [react(), tailwindcss(), noZodInBrowser],
+  resolve: { alias: { "~": fileURLToPath(new URL("src", import.meta.url)) } },
+  // The server bundles React's production build, whatever NODE_ENV says.
+  oxc: { jsx: { development: false } },
   publicDir: false,
   logLevel: "warn",
   builder: {},

@@ -10,8 +10,6 @@ const shared = {
   hookTimeout: 90_000,
   // State lives in each test's own site, so files can share a worker instead of each loading the app again.
   isolate: false,
-  // With this much room, a test's site is garbage before the collector has had to move it.
-  execArgv: ["--min-semi-space-size=64", "--max-semi-space-size=64"],
   experimental: { fsModuleCache: true },
 };
 
@@ -23,7 +21,7 @@ const uncachedGlobs: Plugin = {
 };
 const project = { resolve: { alias }, plugins: [uncachedGlobs] };
 
-const sqlite = { ...project, test: { name: "sqlite", include: ["src/**/*.test.ts"], ...shared } };
+const sqlite = { ...project, test: { name: "sqlite", include: ["{src,dev}/**/*.test.ts"], ...shared } };
 const postgres = {
   ...project,
   test: {

@@ -3,7 +3,7 @@ import { expect } from "@playwright/test";
 import { button, dropCalls, expectAccessible, holdCalls, navigate, toastWith, visit } from "./support/browsing";
 import { test } from "./support/fixtures";
 
-const cover = (name) => join(import.meta.dirname, `../sample/covers/${name}.webp`);
+const cover = (name) => join(import.meta.dirname, `../dev/sample/covers/${name}.webp`);
 
 test("a reader adds a missing book and suggests a cover, and an admin decides on both", async ({ page, ownSite }) => {
   const site = await ownSite();

@@ -6,7 +6,7 @@ import { PASSWORD } from "./support/server";
 
 // Another catalogue can take the sample's place: JOURNEY="file.csv;what to search;the title found".
 const [catalogue, query, title] = process.env.JOURNEY?.split(";") ?? [
-  join(import.meta.dirname, "../sample/books.csv"),
+  join(import.meta.dirname, "../dev/sample/books.csv"),
   "memorias postumas",
   "Memórias póstumas de Brás Cubas",
 ];

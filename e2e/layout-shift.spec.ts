@@ -1,6 +1,7 @@
 import { expect } from "@playwright/test";
 import { holdCalls, visit } from "./support/browsing";
 import { test } from "./support/fixtures";
+import { subscribe } from "./support/paying";
 import { PASSWORD } from "./support/server";
 
 /** Opens a page with some calls held, lets them through, and lists what moved by the time `settled` resolves. */
@@ -41,8 +42,7 @@ test("nothing on the account page moves when the sessions arrive", async ({ page
 
 test("a subscriber's plan is not pushed down a phone's screen", async ({ page, site }) => {
   const reader = await site.reader();
-  const { subscription } = await reader.api("POST", "/subscription", { emailPay: reader.email });
-  await reader.api("POST", `/payments/simulator/${subscription._id}`, { event: "approve" });
+  await subscribe(reader, "approve");
   await page.setViewportSize({ width: 360, height: 800 });
   const settled = () => expect(page.getByRole("region", { name: "Sua assinatura" })).toBeVisible();
   const arrival = { address: "/assinatura", as: reader, calls: "**/api/subscription/history", settled };

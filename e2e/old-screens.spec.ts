@@ -2,6 +2,7 @@ import { expect } from "@playwright/test";
 import sharp from "sharp";
 import { button, expectAccessible, toastWith, visit } from "./support/browsing";
 import { test } from "./support/fixtures";
+import { subscribe } from "./support/paying";
 
 const comeBack = (page) => page.evaluate(() => dispatchEvent(new Event("focus")));
 
@@ -85,10 +86,9 @@ test("two tabs of one browser each keep their own bio", async ({ page, context, 
 
 test("a confirmed payment lifts the limit, and the current page's link reloads it", async ({ page, site }) => {
   const [book, ana, bia] = [await site.book(), await site.reader(), await site.reader("Bia Nova")];
-  await ana.api("POST", "/subscription", { planType: "premium", emailPay: ana.email });
-  const { subscription } = await ana.api("GET", "/subscription/me");
+  const play = await subscribe(ana);
   await Promise.all([page.waitForResponse("**/myprofile"), visit(page, book.path, { as: ana })]);
-  await ana.api("POST", `/payments/simulator/${subscription._id}`, { event: "approve" });
+  await play("approve");
   await page.getByLabel("Texto da review").fill("a".repeat(2001));
   await expect(page.getByText("2.001/10.000")).toBeVisible();
 

@@ -1,8 +1,9 @@
 import { once } from "node:events";
 import { createServer } from "node:net";
 
-export async function freePort() {
-  const server = createServer().listen(0, "127.0.0.1");
+/** Fails if `wanted` is taken. */
+export async function freePort(wanted = 0) {
+  const server = createServer().listen(wanted, "127.0.0.1");
   await once(server, "listening");
   const { port } = server.address();
   await once(server.close(), "close");

@@ -20,8 +20,8 @@ if (link) {
 }
 
 function linkToTemporaryClone() {
-  const { _PACOTE_NO_PREPARE_: gitSource, npm_config_global, npm_config_global_prefix, npm_package_name } = process.env;
-  if (!gitSource || npm_config_global !== "true") return undefined;
+  const { npm_config_cache, npm_config_global, npm_config_global_prefix, npm_package_name } = process.env;
+  if (npm_config_global !== "true" || !realpathSync(".").startsWith(realpathSync(npm_config_cache))) return undefined;
   const modules = process.platform === "win32" ? "node_modules" : "lib/node_modules";
   const path = join(npm_config_global_prefix, modules, npm_package_name);
   return existsSync(path) && realpathSync(path) === realpathSync(".") ? path : undefined;

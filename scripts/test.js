@@ -6,8 +6,8 @@ import { tmpdir } from "node:os";
 import { join } from "node:path";
 
 const RUNNERS = [
-  { name: "Vitest", command: ["node_modules/vitest/vitest.mjs", "run"], folder: "src" },
-  { name: "Playwright", command: ["node_modules/@playwright/test/cli.js", "test"], folder: "e2e" },
+  { name: "Vitest", command: ["vitest", "run"], folders: ["src", "dev"] },
+  { name: "Playwright", command: ["playwright", "test"], folders: ["e2e"] },
 ];
 const MEMORY = "/dev/shm";
 const ROOM_NEEDED = 4 * 1024 ** 3;
@@ -28,8 +28,8 @@ const outcomes = await Promise.all(chosen.map(run));
 rmSync(scratch, { recursive: true, force: true });
 console.log(outcomes.join("\n"));
 
-function hasChosenFiles({ folder }) {
-  const paths = readdirSync(folder, { recursive: true }).map((file) => join(folder, file));
+function hasChosenFiles({ folders }) {
+  const paths = folders.flatMap((folder) => readdirSync(folder, { recursive: true }).map((file) => join(folder, file)));
   const tests = paths.filter((path) => /\.(test|spec)\.ts$/.test(path));
   return words.length === 0 || tests.some((path) => words.some((word) => path.includes(word)));
 }
@@ -50,8 +50,8 @@ function folderInMemory() {
   }
 }
 
-async function run({ name, command }) {
-  const child = spawn(process.execPath, [...command, ...words], {
+async function run({ name, command: [program, verb] }) {
+  const child = spawn(program, [verb, ...words], {
     env: { ...process.env, TMPDIR: scratch },
     stdio: ["ignore", "pipe", "inherit"],
   });

@@ -1,36 +1,30 @@
-import { execFile, spawn } from "node:child_process";
+import { execFile } from "node:child_process";
 import { randomUUID } from "node:crypto";
-import { once } from "node:events";
 import { mkdtemp, rm } from "node:fs/promises";
 import { tmpdir } from "node:os";
 import { join } from "node:path";
-import { setTimeout } from "node:timers/promises";
 import { promisify } from "node:util";
+import { StandIn } from "../../dev/mercadopago/stand-in";
+import { PROGRAM, startProgram } from "../../dev/program";
 import { freePort } from "../../scripts/free-port.js";
 
-const PROGRAM = join(import.meta.dirname, "../../dist/server/entrelinhas.js");
 export const PASSWORD = "marcador de página 42";
+
+const DEFAULTS = {
+  RATE_LIMIT_FACTOR: "1000",
+  LOG_LEVEL: "error",
+  CONTACT_EMAIL: "contato@example.com",
+  CONTACT_PHONE: "(51) 0000-0000",
+};
 
 /** The built program, serving an empty site from a folder of its own. */
 export async function startServer(settings = {}) {
   const DATA_DIR = await mkdtemp(join(tmpdir(), "entrelinhas-e2e-"));
+  const provider = await StandIn.start();
   const PORT = String(await freePort());
-  const url = `http://127.0.0.1:${PORT}`;
-  const defaults = { PAYMENT_PROVIDER: "simulated", RATE_LIMIT_FACTOR: "1000", LOG_LEVEL: "error" };
-  const env = { PATH: process.env.PATH, DATA_DIR, PORT, ...defaults, ...settings };
-  let child;
-
-  async function start() {
-    child = spawn(process.execPath, [PROGRAM, "serve"], { env, stdio: "inherit" });
-    while (!(await fetch(`${url}/api/health`).catch(() => undefined))?.ok) {
-      if (child.exitCode !== null) throw new Error("The server did not start.");
-      await setTimeout(50);
-    }
-  }
-
-  async function halt() {
-    if (child.kill()) await once(child, "exit");
-  }
+  const env = { PATH: process.env.PATH, DATA_DIR, PORT, ...DEFAULTS, ...provider.settings, ...settings };
+  let server = await startProgram(env);
+  const { url } = server;
 
   /** Runs another command of the program on the same data. */
   const run = (args) => promisify(execFile)(process.execPath, [PROGRAM, ...args], { env });
@@ -58,7 +52,6 @@ export async function startServer(settings = {}) {
     api: (method, path, body) => api(method, path, body, token),
   });
 
-  await start();
   return {
     url,
     dataDir: DATA_DIR,
@@ -70,11 +63,12 @@ export async function startServer(settings = {}) {
     },
     logIn: (email) => api("POST", "/users/login", { email, password: PASSWORD }).then(signedIn),
     async restart() {
-      await halt();
-      await start();
+      await server.stop();
+      server = await startProgram(env);
     },
     async stop() {
-      await halt();
+      await server.stop();
+      provider.stop();
       await rm(DATA_DIR, { recursive: true, force: true });
     },
   };

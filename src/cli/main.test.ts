@@ -73,17 +73,17 @@ test("every bad setting is named at once, and its value is never repeated", asyn
     CONTACT_EMAIL: "contato",
     MINIMUM_AGE: "18.5",
     SMTP_URL: "mail.example",
-    PAYMENT_PROVIDER: "pix",
+    PAYMENT_PROVIDER: "simulated",
   };
   const message = await complaint(["serve"], bad);
   for (const name of Object.keys(bad)) expect(message).toContain(`  ${name}: use `);
   expect(message).not.toContain("gredo");
 });
 
-test("a public address needs the operator's identity, the legal texts and its proxy, and no simulated payments", async () => {
+test("a public address needs the operator's identity, the legal texts and its proxy", async () => {
   const { PUBLIC_URL, ...required } = PUBLIC_SITE;
-  const message = await complaint(["serve"], { PUBLIC_URL, PAYMENT_PROVIDER: "simulated" });
-  for (const name of [...Object.keys(required), "PAYMENT_PROVIDER"]) expect(message).toContain(`  ${name}: `);
+  const message = await complaint(["serve"], { PUBLIC_URL });
+  for (const name of Object.keys(required)) expect(message).toContain(`  ${name}: `);
   expect(await complaint(["serve"], { ...PUBLIC_SITE, TERMS_FILE: "nada.txt" })).toContain("TERMS_FILE: nada.txt não");
   expect(await complaint(["serve"], { ...PUBLIC_SITE, TRUST_PROXY: "0.0.0.0/0" })).toContain("TRUST_PROXY: use");
 

@@ -3,10 +3,10 @@ export interface SiteInfo {
   name: string;
   publicUrl: string;
   timeZone: string;
-  contact: { email: string; phone: string; city: string };
+  /** A public site always has all three. */
+  contact: { email?: string; phone?: string; city: string };
   operator: { name: string; taxId: string; address: string } | null;
   minimumAge: number;
   sendsMail: boolean;
   hasAffiliateTag: boolean;
-  isDemo: boolean;
 }

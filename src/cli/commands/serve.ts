@@ -1,6 +1,5 @@
 import type { Command } from "commander";
 import { openSite } from "~/server/app/open-site";
-import { keepHeapSmall } from "~/server/platform/heap";
 import { checkServable, readSettings, settingsSchema } from "~/server/platform/settings";
 
 export default (program: Command) =>
@@ -9,7 +8,6 @@ export default (program: Command) =>
     .description("atualiza o banco de dados e serve o site e a API")
     .addHelpText("after", settingsHelp)
     .action(async () => {
-      keepHeapSmall();
       const settings = readSettings(process.env);
       checkServable(settings);
       const { serve } = await import("~/server/app/serve");

@@ -14,7 +14,7 @@ export const subscriptionCalls = defineCalls({
     summary: "The Premium plan, and whether it is on sale",
     access: "public",
     response: z.object({
-      provider: z.enum(["mercadopago", "simulated"]).nullable().meta({ description: "Null when not on sale." }),
+      provider: z.enum(["mercadopago"]).nullable().meta({ description: "Null when not on sale." }),
       amount: z.number(),
       earlyAccess: z.array(z.string()),
     }),

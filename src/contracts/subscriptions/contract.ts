@@ -21,6 +21,6 @@ export function contractClauses({ name, operator, contact }: SiteInfo, amount: n
       "Arrependimento",
       `Até ${WITHDRAWAL_DAYS} dias depois de assinar, o botão “Desistir e receber reembolso”, na página Premium, cancela a assinatura e devolve tudo o que foi pago. Excluir a conta nesse prazo tem o mesmo efeito.`,
     ],
-    ["Fornecedor", `${seller}. Atendimento pela página Suporte ou em ${contact.email}.`],
+    ["Fornecedor", `${seller}. Atendimento pela página Suporte${contact.email ? ` ou em ${contact.email}` : ""}.`],
   ];
 }

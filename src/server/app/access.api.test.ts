@@ -2,6 +2,7 @@ import sharp from "sharp";
 import { expect, test } from "vitest";
 import { hashPassword } from "~/server/people/accounts/passwords";
 import { startSession } from "~/server/people/accounts/sessions";
+import { mercadoPagoSite } from "~/server/people/subscriptions/testing/billing-sites";
 import { implementedCalls } from "~/server/platform/http/implement";
 import { accessTable, OPEN_WHILE_SUSPENDED } from "~/server/testing/access-table";
 import { testSite } from "~/server/testing/test-site";
@@ -13,7 +14,7 @@ const SUSPENDED_WORDS = "Palavras de uma conta suspensa";
 const outcomeOf = ({ status }) => (status < 300 ? "2xx" : status);
 
 test("every call gives each kind of caller what the table says, and leaks nothing", async () => {
-  const site = await testSite({ PAYMENT_PROVIDER: "simulated" });
+  const site = await mercadoPagoSite();
   const world = await populate(site);
   const { owner, other, admin, bystander, blocked, suspended } = world;
   const table = [];
@@ -72,7 +73,7 @@ test("a role is read on every request", async () => {
 });
 
 /** One of each kind of record, all belonging to `owner`. */
-async function populate({ reader, admin: newAdmin, book: newBook, db }) {
+async function populate({ subscribe, provider, reader, admin: newAdmin, book: newBook, db }) {
   const password = "marcador de página 42";
   const account = { password_hash: await hashPassword(password), shares_activity: 1 };
   const [owner, other, blocked, suspended, bystander, admin] = [
@@ -105,7 +106,10 @@ async function populate({ reader, admin: newAdmin, book: newBook, db }) {
   await other.put(`/users/${owner.id}/follow`);
   await owner.put(`/users/${other.id}/follow`);
   await create("/lists", { title: OWNERS_WORDS, isPublic: true, bookId: book });
-  await create("/subscription", { planType: "premium", emailPay: owner.email });
+  const { remoteId } = await subscribe({ ...owner, emailPay: owner.email });
+  // The site learns of this payment when the table reaches the refresh.
+  provider.authorize(remoteId);
+  provider.charge(remoteId);
   const offence = await create("/review-comments", { reviewId: review, text: "Compre já." });
   await create(
     "/moderation/decisions",

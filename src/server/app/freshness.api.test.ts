@@ -1,13 +1,12 @@
 import pLimit from "p-limit";
 import { expect, onTestFinished, test, vi } from "vitest";
 import { MINUTE } from "~/common/dates";
-import { fillDemo } from "~/server/operations/demo/fill";
 import { whileUnchanged } from "~/server/platform/cache";
 import { Dependencies } from "~/server/platform/freshness/dependencies";
 import { implementedCalls } from "~/server/platform/http/implement";
-import { demoCallers } from "~/server/testing/demo-callers";
 import { explorer } from "~/server/testing/explorer";
-import { testSite } from "~/server/testing/test-site";
+import { sampleCallers } from "~/server/testing/sample-callers";
+import { sampleSite } from "~/server/testing/sample-site";
 import { buildApp } from "./app";
 
 const SEED = Number(process.env.FRESHNESS_SEED ?? 1);
@@ -15,10 +14,9 @@ const READS_PER_CALL = 2;
 const AT_ONCE = 16;
 
 test("after every kind of write, each kept answer equals a fresh one", { timeout: 10 * MINUTE }, async () => {
-  const { site, app, drainTasks } = await testSite({ PAYMENT_PROVIDER: "simulated", LOG_LEVEL: "silent" });
-  await fillDemo(site);
+  const { site, app, drainTasks } = await sampleSite();
   const forgetful = await forgetfulTwin(site);
-  const callers = await demoCallers(site);
+  const callers = await sampleCallers(site);
   const { operations, succeeding } = await explorer(app, SEED);
 
   const write = (operation) =>

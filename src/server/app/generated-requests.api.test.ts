@@ -1,10 +1,9 @@
 import fc from "fast-check";
 import { expect, test } from "vitest";
 import { MINUTE } from "~/common/dates";
-import { fillDemo } from "~/server/operations/demo/fill";
-import { demoCallers, sampleFiles } from "~/server/testing/demo-callers";
 import { requestsFor } from "~/server/testing/generated-requests";
-import { testSite } from "~/server/testing/test-site";
+import { sampleCallers, sampleFiles } from "~/server/testing/sample-callers";
+import { sampleSite } from "~/server/testing/sample-site";
 import { checkIntegrity } from "../../../bench/drill/recount";
 
 const SEED = Number(process.env.GENERATED_SEED ?? 6);
@@ -13,15 +12,14 @@ const RUNS = Number(process.env.GENERATED_RUNS ?? 8);
 const METHODS = ["get", "post", "put", "patch", "get", "delete", "get"];
 
 test("requests generated from the OpenAPI document never give a 500", { timeout: 10 * MINUTE }, async () => {
-  const { site, app, visitor } = await testSite({ PAYMENT_PROVIDER: "simulated", LOG_LEVEL: "silent" });
-  await fillDemo(site);
+  const { site, app, visitor } = await sampleSite();
   const causes = new Map();
   app.addHook("onError", async (request, _reply, error) => causes.set(request.id, error.message));
   const { paths } = (await visitor.get("/openapi.json")).body;
   const operations = METHODS.flatMap((method) =>
     Object.entries(paths).flatMap(([path, calls]) => (calls[method] ? [{ ...calls[method], method, path }] : [])),
   );
-  const callers = await demoCallers(site);
+  const callers = await sampleCallers(site);
   const files = await sampleFiles();
   const seenIds = new Map();
   const faults = new Map();

@@ -1,8 +1,7 @@
 import { expect, test } from "vitest";
-import { fillDemo } from "~/server/operations/demo/fill";
 import { readAsVisitor } from "~/server/platform/http/implement";
 import { siteInfo } from "~/server/platform/settings";
-import { testSite } from "~/server/testing/test-site";
+import { sampleSite } from "~/server/testing/sample-site";
 import { pageTable } from "~/web/app/page-table";
 import { createRenderer } from "~/web/app/render";
 
@@ -10,8 +9,7 @@ import { createRenderer } from "~/web/app/render";
 const TIMING = /Lista em cache|Cache renovado|<script type="application\/json".*/gs;
 
 test("a page made with parts kept from other pages equals one rendered alone", async () => {
-  const { site, app, reader, visitor } = await testSite({ PAYMENT_PROVIDER: "simulated" });
-  await fillDemo(site);
+  const { site, app, reader, visitor } = await sampleSite();
   const manifest = new Proxy({}, { get: () => ({ file: "page.js" }) });
   const transport = (key, input) => readAsVisitor(app, key, input);
   const newRenderer = () => createRenderer({ manifest, site: siteInfo(site.settings), transport });

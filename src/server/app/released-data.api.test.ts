@@ -15,6 +15,8 @@ import { freshEnvironment, testSite, travelTo } from "~/server/testing/test-site
 const CHANGED = {
   // A notification leads to the same page, and now to the comment in it.
   link: (link) => link && expect.stringMatching(`^${link}(#|$)`),
+  // Its subscription was the simulator's, which took no money.
+  withdrawUntil: () => null,
 };
 
 const pathOf = (name) => fileURLToPath(new URL(`../testing/released/${name}`, import.meta.url));
@@ -66,7 +68,7 @@ test("a released library export imports whole, and publishes nothing", async () 
 
 async function expectSameSite(environment) {
   travelTo(released.writtenAt + MINUTE);
-  const site = await testSite({ ...environment, PAYMENT_PROVIDER: "simulated" });
+  const site = await testSite(environment);
   const as = (name) => site.withToken(released.accounts[name]?.token);
 
   for (const { asker, path, ...answer } of released.answers) {
@@ -83,6 +85,10 @@ async function expectSameSite(environment) {
 
   await expectNoSecrets(site.visitor);
   await expectNoSecrets(as("caio"));
+
+  const { subscription } = (await as("ana").get("/subscription/me")).body;
+  const cancelled = await as("ana").patch(`/subscription/${subscription._id}/cancel`);
+  expect(cancelled.body.subscription).toMatchObject({ status: "cancelled", endDate: subscription.endDate });
 
   await site.drainTasks();
   const cutImport = await as("caio").get(`/library-imports/${released.cutImportId}`);

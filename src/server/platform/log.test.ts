@@ -4,7 +4,7 @@ import { existsSync, openSync } from "node:fs";
 import { Writable } from "node:stream";
 import { expect, onTestFinished, test } from "vitest";
 import { freshEnvironment } from "~/server/testing/test-site";
-import { PROGRAM } from "../../../bench/support/program";
+import { PROGRAM } from "../../../dev/program";
 import { freePort } from "../../../scripts/free-port.js";
 import { createLog } from "./log";
 import { readSettings } from "./settings";

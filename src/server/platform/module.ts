@@ -12,7 +12,7 @@ import type { Viewer } from "./viewer";
 /** What a folder of a layer adds to the site: the default export of its `module.ts`. */
 export interface Module {
   routes?(app: FastifyInstance, site: Site): void | Promise<void>;
-  /** Runs before the site serves. Commands other than `serve` and `demo` skip it. */
+  /** Runs before the site serves. Commands other than `serve` skip it. */
   start?(site: Site): Promise<void>;
   /** Runs on every close, whether or not `start` did. */
   stop?(site: Site): Promise<void>;
@@ -46,8 +46,6 @@ export interface Module {
   afterBookmarkMove?(tx: Db, move: BookmarkMove): Promise<unknown>;
   /** What to tell a reader who has just logged progress or finished a book. It runs after the commit, and only reads. */
   progressNews?(site: Site, advance: Advance): Promise<ProgressNews[]>;
-  /** Adds fictional content to a new demo, after its books, readers, shelves and reviews exist. */
-  fillDemo?(site: Site, cast: DemoCast): Promise<void>;
 }
 
 export interface BookmarkMove {
@@ -73,12 +71,4 @@ export interface Job {
   onEveryInstance?: true;
   /** `signal` aborts when the site shuts down. */
   run(site: Site, signal: AbortSignal): Promise<void>;
-}
-
-export interface DemoCast {
-  adminId: number;
-  /** The reader whose login the demo prints. */
-  readerId: number;
-  otherReaderIds: number[];
-  bookIdByTitle: Map<string, number>;
 }

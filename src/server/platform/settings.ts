@@ -67,7 +67,7 @@ export const settingsSchema = z.object({
     .describe("servidor de email; sem ele, nenhum email é enviado"),
   MAIL_FROM: email.optional().describe("remetente dos emails; por padrão, CONTACT_EMAIL"),
 
-  PAYMENT_PROVIDER: choice(["mercadopago", "simulated"]).optional().describe("mercadopago ou simulated"),
+  PAYMENT_PROVIDER: choice(["mercadopago"]).optional().describe("mercadopago; sem ele, o Premium não é vendido"),
   MERCADOPAGO_ACCESS_TOKEN: optional.describe("token de acesso do Mercado Pago"),
   MERCADOPAGO_WEBHOOK_SECRET: optional.describe("assinatura secreta dos webhooks do Mercado Pago"),
   MERCADOPAGO_API_URL: origin.default("https://api.mercadopago.com").describe("endereço da API do Mercado Pago"),
@@ -75,7 +75,7 @@ export const settingsSchema = z.object({
 });
 
 type Parsed = z.output<typeof settingsSchema>;
-export type Settings = Parsed & { PUBLIC_URL: string; isDemo: boolean };
+export type Settings = Parsed & { PUBLIC_URL: string };
 export type Environment = Record<string, string | undefined>;
 
 const REQUIRED_IN_PUBLIC = [
@@ -96,7 +96,7 @@ export function readSettings(environment: Environment): Settings {
   const { HOST, PORT, PUBLIC_URL, DATA_DIR } = result.data;
   const ownAddress = `http://${HOST.includes(":") ? `[${HOST}]` : HOST}:${PORT}`;
   if (!URL.canParse(ownAddress)) refuseSettings(["HOST: use um IP ou nome como 127.0.0.1"]);
-  return { ...result.data, PUBLIC_URL: PUBLIC_URL ?? ownAddress, DATA_DIR: resolve(DATA_DIR), isDemo: false };
+  return { ...result.data, PUBLIC_URL: PUBLIC_URL ?? ownAddress, DATA_DIR: resolve(DATA_DIR) };
 }
 
 /** Rules between settings. They bind only a site that serves, so that other commands need none of these. */
@@ -111,9 +111,6 @@ export function checkServable(settings: Settings): void {
     if (settings.PUBLIC_URL.startsWith("https:")) {
       problems.push(...missing(["TRUST_PROXY"], "com https; informe o IP do proxy, como 127.0.0.1"));
     }
-    if (settings.PAYMENT_PROVIDER === "simulated") {
-      problems.push("PAYMENT_PROVIDER: simulated só é aceito quando PUBLIC_URL é um endereço local");
-    }
   }
   if (settings.PAYMENT_PROVIDER === "mercadopago") {
     problems.push(...missing(["MERCADOPAGO_ACCESS_TOKEN", "MERCADOPAGO_WEBHOOK_SECRET"], "com o Mercado Pago"));
@@ -122,7 +119,7 @@ export function checkServable(settings: Settings): void {
   if (problems.length > 0) refuseSettings(problems);
 }
 
-export function isLoopback(url: string): boolean {
+function isLoopback(url: string): boolean {
   return /^(localhost|127(\.\d+){3}|\[::1\])$/.test(new URL(url).hostname);
 }
 
@@ -132,17 +129,11 @@ export function siteInfo(settings: Settings): SiteInfo {
     name: settings.SITE_NAME,
     publicUrl: settings.PUBLIC_URL,
     timeZone: settings.TIME_ZONE,
-    // A public address requires both contacts, so these stand-ins show only on a local trial.
-    contact: {
-      email: settings.CONTACT_EMAIL ?? "contato@entrelinhas.example",
-      phone: settings.CONTACT_PHONE ?? "(51) 0000-0000",
-      city: settings.CONTACT_CITY,
-    },
+    contact: { email: settings.CONTACT_EMAIL, phone: settings.CONTACT_PHONE, city: settings.CONTACT_CITY },
     operator: name && taxId && address ? { name, taxId, address } : null,
     minimumAge: settings.MINIMUM_AGE,
     sendsMail: Boolean(settings.SMTP_URL),
     hasAffiliateTag: Boolean(settings.STORE_AFFILIATE_TAG),
-    isDemo: settings.isDemo,
   };
 }
 

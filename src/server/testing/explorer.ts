@@ -1,6 +1,6 @@
 import fc from "fast-check";
-import { sampleFiles } from "./demo-callers";
 import { requestsFor } from "./generated-requests";
+import { sampleFiles } from "./sample-callers";
 
 const TRIES_PER_CALL = 36;
 

@@ -2,7 +2,7 @@ import { execFile, spawn } from "node:child_process";
 import { once } from "node:events";
 import { promisify } from "node:util";
 import { expect, onTestFinished } from "vitest";
-import { PROGRAM } from "../../../bench/support/program";
+import { PROGRAM } from "../../../dev/program";
 import { freePort } from "../../../scripts/free-port.js";
 
 /** Runs a command of the built program to its end, whatever its exit code. */
@@ -15,11 +15,11 @@ export async function runCommand(args, env = {}, input = "") {
 }
 
 /** The built program, serving on a free port until the test ends. */
-export async function servedSite(environment, command = "serve") {
+export async function servedSite(environment) {
   const PORT = String(await freePort());
   const url = `http://127.0.0.1:${PORT}`;
   const env = { ...environment, PORT };
-  const child = spawn(process.execPath, [PROGRAM, command], { env, stdio: ["ignore", "pipe", "inherit"] });
+  const child = spawn(process.execPath, [PROGRAM, "serve"], { env, stdio: ["ignore", "pipe", "inherit"] });
   const closed = once(child, "close");
   let output = "";
   child.stdout.setEncoding("utf8").on("data", (text) => {

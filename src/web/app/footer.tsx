@@ -14,14 +14,13 @@ const QUICK_LINKS = [
 ] as const;
 
 export const Footer = memo(function Footer() {
-  const { name, contact, operator, isDemo } = useSite();
+  const { name, contact, operator } = useSite();
   return (
     <footer className="mt-12 border-line border-t bg-sunken text-muted text-sm print:hidden">
       <div className="frame grid gap-8 py-10 md:grid-cols-[1.2fr_1fr_1fr]">
         <div className="max-w-xs space-y-2">
           <p className="font-semibold font-serif text-ink text-xl">{name}</p>
           <p>Descubra livros, acompanhe suas leituras e converse com quem também lê.</p>
-          {isDemo && <p>Demonstração: os leitores e as reviews são fictícios, e os pagamentos, simulados.</p>}
         </div>
         <nav aria-label="Links rápidos">
           <h2 className="eyebrow">Links rápidos</h2>
@@ -36,8 +35,8 @@ export const Footer = memo(function Footer() {
         <div>
           <h2 className="eyebrow">Contato</h2>
           <address className="mt-2 grid not-italic *:py-2 [&_a]:hover:underline">
-            <a href={`mailto:${contact.email}`}>{contact.email}</a>
-            <a href={`tel:${contact.phone.replace(/[^\d+]/g, "")}`}>{contact.phone}</a>
+            {contact.email && <a href={`mailto:${contact.email}`}>{contact.email}</a>}
+            {contact.phone && <a href={`tel:${contact.phone.replace(/[^\d+]/g, "")}`}>{contact.phone}</a>}
             <span>{contact.city}</span>
           </address>
         </div>

@@ -22,5 +22,4 @@ export default {
     });
   },
   reportables: { diary, answer },
-  fillDemo: async (site, cast) => (await import("./demo")).fillDemo(site, cast),
 } satisfies Module;

@@ -30,7 +30,6 @@ export default {
   moveHoldings: followReaders,
   exportData: exportClubs,
   erase: leaveAllClubs,
-  fillDemo: async (site, cast) => (await import("./demo")).fillDemo(site, cast),
 } satisfies Module;
 
 function clubRoutes(app: FastifyInstance, site: Site): void {

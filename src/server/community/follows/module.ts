@@ -28,8 +28,6 @@ export default {
     await unfollow(tx, oneId, otherId);
     await unfollow(tx, otherId, oneId);
   },
-
-  fillDemo: async (site, cast) => (await import("./demo")).fillDemo(site, cast),
 } satisfies Module;
 
 async function exportSide(db: Db, userId: number, side: Side) {

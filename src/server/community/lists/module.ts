@@ -29,5 +29,4 @@ export default {
   exportData: exportLists,
   moveHoldings: moveInOwnLists,
   mergeBooks: mergeListedBooks,
-  fillDemo: async (site, cast) => (await import("./demo")).fillDemo(site, cast),
 } satisfies Module;

@@ -37,5 +37,4 @@ export default {
       )
       .execute();
   },
-  fillDemo: async (site, cast) => (await import("./demo")).fillDemo(site, cast),
 } satisfies Module;

@@ -17,5 +17,4 @@ export default {
       "GET /books/:id/friends": ({ viewer, params, query }) => friendsOnBook(site.db, viewer, params.id, query),
     });
   },
-  fillDemo: async (site, cast) => (await import("./demo")).fillDemo(site, cast),
 } satisfies Module;

@@ -27,5 +27,4 @@ export default {
   },
   jobs: [{ name: "queue-weekly-mail", everyMs: 15 * MINUTE, run: queueDueMail }],
   tasks: [weeklyMailTask],
-  fillDemo: ({ db }, { readerId }) => chooseWeeklyMail(db, readerId, true),
 } satisfies Module;

@@ -6,11 +6,11 @@ import Database from "better-sqlite3";
 import { sql } from "kysely";
 import { expect, test } from "vitest";
 import { closeSite, openSite } from "~/server/app/open-site";
-import { fillDemo } from "~/server/operations/demo/fill";
 import { readSettings } from "~/server/platform/settings";
 import { addReview } from "~/server/reading/reviews/write";
 import { runCommand } from "~/server/testing/program";
 import { rowsOf } from "~/server/testing/rows";
+import { sampleSite } from "~/server/testing/sample-site";
 import { freshEnvironment, testSite } from "~/server/testing/test-site";
 import { checkIntegrity } from "../../../../bench/drill/recount";
 import { backUp } from "./back-up";
@@ -37,10 +37,9 @@ function everything(environment) {
   });
 }
 
-/** The demo's data, plus awkward text and a deleted account whose id must never come back. */
-async function demoSite(environment) {
-  const instance = await testSite({ ...environment, PAYMENT_PROVIDER: "simulated" });
-  await fillDemo(instance.site);
+/** The sample data, plus awkward text and a deleted account whose id must never come back. */
+async function filledSite(environment) {
+  const instance = await sampleSite(environment);
   const reader = await instance.reader({ name: '\\x41 "D\'Ávila" 📚', bio: "null\n\t\\N" });
   const deletedId = Number((await instance.reader()).id);
   await instance.db.deleteFrom("users").where("id", "=", deletedId).execute();
@@ -83,7 +82,7 @@ async function tampered(file, statement) {
 
 test("a backup restores every row, image and sequence, into this engine and into SQLite", async () => {
   const source = await freshEnvironment();
-  const marks = await demoSite(source);
+  const marks = await filledSite(source);
   const file = await newFile();
   expect(await runCommand(["backup", file], source)).toMatchObject({ code: 0, stderr: "" });
   expect((await stat(file)).mode & 0o777).toBe(0o600);
@@ -101,7 +100,7 @@ test("a SQLite site moves to PostgreSQL whole, once stopped, and only once unask
   const target = await freshEnvironment();
   skip(!target.DATABASE_URL);
   const source = { ...target, DATABASE_URL: undefined };
-  const marks = await demoSite(source);
+  const marks = await filledSite(source);
   await opened(source, () => expect(moveToPostgres(readSettings(target), true)).rejects.toThrow("Pare o site"));
   const original = await everything(source);
 

@@ -8,7 +8,7 @@ import { releaseImage, storeImage, toImage } from "~/server/platform/images/stor
 import { readSettings } from "~/server/platform/settings";
 import { rowsOf } from "~/server/testing/rows";
 import { freshEnvironment, testSite } from "~/server/testing/test-site";
-import { PROGRAM } from "../../../../bench/support/program";
+import { PROGRAM } from "../../../../dev/program";
 import { isMissing } from "../../../../scripts/programs.js";
 import { backUpToFolder } from "./back-up";
 import { restore } from "./restore";

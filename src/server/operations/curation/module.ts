@@ -74,5 +74,4 @@ export default {
   reportables: { book },
   exportData: ({ db }, userId) => exportContributions(db, userId),
   erase: eraseContributions,
-  fillDemo: async (site, cast) => (await import("./demo")).fillDemo(site, cast),
 } satisfies Module;

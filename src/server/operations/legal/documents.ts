@@ -2,7 +2,7 @@ import { readFile } from "node:fs/promises";
 import { join } from "node:path";
 import { PACKAGE_ROOT } from "~/server/package-root";
 import { errorCode } from "~/server/platform/db/failures";
-import { refuseSettings, type Settings, siteInfo } from "~/server/platform/settings";
+import { refuseSettings, type Settings } from "~/server/platform/settings";
 import { parsePassages } from "./passages";
 
 /** The operator's texts or, on a local trial without them, the models. A file that cannot be used stops the boot. */
@@ -37,13 +37,12 @@ async function readTextFile(path: string): Promise<string> {
 }
 
 function placeholders(settings: Settings): Map<string, string> {
-  const { contact } = siteInfo(settings);
   return new Map([
     ["SITE_NAME", settings.SITE_NAME],
     ["PUBLIC_URL", settings.PUBLIC_URL],
     ["MINIMUM_AGE", String(settings.MINIMUM_AGE)],
-    ["CONTACT_EMAIL", contact.email],
-    ["CONTACT_PHONE", contact.phone],
+    ["CONTACT_EMAIL", settings.CONTACT_EMAIL ?? "[email de contato]"],
+    ["CONTACT_PHONE", settings.CONTACT_PHONE ?? "[telefone]"],
     ["OPERATOR_NAME", settings.OPERATOR_NAME ?? "[nome de quem opera o site]"],
     ["OPERATOR_TAX_ID", settings.OPERATOR_TAX_ID ?? "[número]"],
     ["OPERATOR_ADDRESS", settings.OPERATOR_ADDRESS ?? "[endereço]"],

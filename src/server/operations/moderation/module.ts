@@ -40,7 +40,6 @@ export default {
   exportData: exportCases,
   erase: eraseFromCases,
   mergeBooks: moveOpenReports,
-  fillDemo: async (site, cast) => (await import("./demo")).fillDemo(site, cast),
 } satisfies Module;
 
 /** A report that its reporter also made on the surviving book stays behind, to be dismissed. */

@@ -3,6 +3,7 @@ import { expect, test } from "vitest";
 import { formWith, sidewaysPhoto } from "~/server/community/profiles/testing/photos";
 import { importShelf, numberedShelf } from "~/server/operations/shelf-import/testing/shelves";
 import { isSignedIn, member, PASSWORD, turnOnTwoStep } from "~/server/people/accounts/testing/members";
+import { mercadoPagoSite } from "~/server/people/subscriptions/testing/billing-sites";
 import { unavailable } from "~/server/platform/errors";
 import { stopWorker } from "~/server/platform/tasks/worker";
 import { momentAt, shelveBook } from "~/server/reading/library/shelve";
@@ -20,7 +21,7 @@ async function done(request) {
 
 /** Ana has used the whole site. Everything that she typed holds "zebra". */
 async function livedInSite() {
-  const site = await testSite({ PAYMENT_PROVIDER: "simulated" });
+  const site = await mercadoPagoSite();
   const ana = await member(site, { name: "Ana Zebra", email: "zebra@example.com" });
   const [bia, bookId] = [await site.reader({ name: "Bia" }), await site.book()];
   const review = async (client, rating, text) =>

@@ -61,7 +61,6 @@ export default {
     const rows = await withAuthor(db).where("user_id", "=", userId).orderBy("tickets.id").execute();
     return { supportTickets: await Promise.all(rows.map((row) => withMessages(db, row))) };
   },
-  fillDemo: async (site, cast) => (await import("./demo")).fillDemo(site, cast),
 } satisfies Module;
 
 function visitorIn({ name, email }: { name?: string; email?: string }): Author {

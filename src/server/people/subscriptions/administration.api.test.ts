@@ -1,11 +1,11 @@
 import { expect, test } from "vitest";
 import { travelTo } from "~/server/testing/test-site";
-import { endOf, simulatedSite } from "./testing/billing-sites";
+import { endOf, sellingSite } from "./testing/billing-sites";
 
 const START = "2027-03-10T12:00-03:00";
 
 test("the admin list filters by e-mail, status and plan, and pages newest first", async () => {
-  const { reader, subscribe, admin } = await simulatedSite();
+  const { reader, subscribe, admin } = await sellingSite();
   await subscribe(await reader({ email: "ana_luz@example.com" }), "approve");
   await subscribe(await reader({ email: "anaxluz@example.com" }), "approve", "cancel");
   await subscribe(await reader({ email: "bia@example.com", name: "Bia Luz" }));
@@ -27,7 +27,7 @@ test("the admin list filters by e-mail, status and plan, and pages newest first"
 
 test("an admin cancels anything not yet cancelled, on the record, and the paid days stay", async () => {
   travelTo(START);
-  const { subscriber, admin, reader, db } = await simulatedSite();
+  const { subscriber, admin, reader, db } = await sellingSite();
   const [paying, expired] = [await subscriber("approve"), await subscriber("expire")];
   await subscriber("approve", "pause");
   await reader({ premium_until: Date.parse(endOf("2027-12-31")) });
@@ -46,7 +46,7 @@ test("an admin cancels anything not yet cancelled, on the record, and the paid d
 
 test("a stale dialog loses no paid day, whether or not it says what it saw", async () => {
   travelTo(START);
-  const { subscriber, admin } = await simulatedSite();
+  const { subscriber, admin } = await sellingSite();
   const ana = await subscriber("approve", "renew");
   const { patch } = await admin();
   const opened = endOf("2027-04-10");
@@ -70,7 +70,7 @@ test("a stale dialog loses no paid day, whether or not it says what it saw", asy
 
 test("clearing Premium asks to cancel first, and a later refund does not take a gift instead", async () => {
   travelTo(START);
-  const { subscriber, admin } = await simulatedSite();
+  const { subscriber, admin } = await sellingSite();
   const ana = await subscriber("approve");
   const { patch } = await admin();
   const refused = await patch(`/users/admin/${ana.id}`, { name: "Outro Nome", premiumUntil: null });

@@ -2,7 +2,8 @@ import fc from "fast-check";
 import { expect, onTestFinished, test, vi } from "vitest";
 import { DAY, HOUR, MINUTE } from "~/common/dates";
 import { testSite, travelTo } from "~/server/testing/test-site";
-import { mercadoPagoSite, order, remoteIdIn } from "./testing/billing-sites";
+import { preapprovalIdIn } from "../../../../dev/mercadopago/pages";
+import { mercadoPagoSite, order } from "./testing/billing-sites";
 
 const START = Date.parse("2027-01-31T15:00-03:00");
 const FAULTS = ["error", "errorAfter", "drop", "timeOut", "crash", "dropsChanges"];
@@ -110,7 +111,7 @@ async function newWorld([{ provider, reader: newReader, db }]) {
         ...order,
         replaceUnpaid: pick % 2 === 0,
       });
-      if (status === 201) checkouts.set(remoteIdIn(body.init_point), body.subscription._id);
+      if (status === 201) checkouts.set(preapprovalIdIn(body.init_point), body.subscription._id);
     },
     async cancel({ withToken }) {
       for (const [remoteId, id] of latest()) {

@@ -23,8 +23,9 @@ function checkoutDeadline({ created_at, provider_id, last_charge }: Subscription
 
 /** The last instant to withdraw, or null when that has passed or there is nothing to withdraw from. */
 export function withdrawalDeadline(subscription: Subscription, timeZone: string): number | null {
-  const { started_at, withdrawn_at, ended_at, kept_cents } = subscription;
-  if (started_at === null || withdrawn_at !== null || (ended_at !== null && kept_cents === 0)) return null;
+  const { started_at, withdrawn_at, ended_at, kept_cents, provider_id } = subscription;
+  const hasNothingToReturn = provider_id === null || (ended_at !== null && kept_cents === 0);
+  if (started_at === null || withdrawn_at !== null || hasNothingToReturn) return null;
   const deadline = endOfDay(calendarDate(started_at, timeZone), timeZone, WITHDRAWAL_DAYS);
   return deadline >= Date.now() ? deadline : null;
 }

@@ -1,6 +1,6 @@
 import type { ChargeOutcome, Status } from "~/contracts/subscriptions/limits";
 
-export type ProviderName = "mercadopago" | "simulated";
+export type ProviderName = "mercadopago";
 
 /** What a payment provider must do. It holds no billing rule: those are written once, above it. */
 export interface Gateway {
@@ -13,13 +13,12 @@ export interface Gateway {
   /** Oldest first. A new charge may take minutes to appear. */
   listCharges(id: string): Promise<Charge[]>;
   /** Whether a boleto or Pix was issued and can still be paid, even if it is not listed as a charge yet. */
-  awaitsPayment?(reference: string): Promise<boolean>;
+  awaitsPayment(reference: string): Promise<boolean>;
   /** Returns the whole of a paid charge. Safe to repeat. */
   refund(chargeId: string): Promise<void>;
 }
 
 export interface Order {
-  subscriptionId: number;
   reference: string;
   payerEmail: string;
   amountCents: number;

@@ -2,10 +2,8 @@ import { perSite } from "~/server/platform/per-site";
 import type { Site } from "~/server/platform/site";
 import { type Gateway, GatewayError, type ProviderName } from "./gateway";
 import { mercadoPagoGateway } from "./mercadopago/gateway";
-import { simulatedGateway } from "./simulator/gateway";
 
 const gatewaysOf = perSite((site) => ({
-  simulated: simulatedGateway(site),
   mercadopago: site.settings.MERCADOPAGO_ACCESS_TOKEN ? mercadoPagoGateway(site) : undefined,
 }));
 

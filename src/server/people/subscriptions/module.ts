@@ -13,7 +13,6 @@ import { serveWebhook } from "./mercadopago/webhook";
 import { findLatest, getOwn, ownedBy, toListedSubscription, toOwnSubscription, withPayments } from "./read";
 import { receiptText } from "./receipt";
 import { reconcile, refreshLatest } from "./reconcile";
-import { serveSimulator } from "./simulator/routes";
 import { subscribe } from "./subscribe";
 
 export default {
@@ -57,7 +56,6 @@ export default {
       "GET /subscription": ({ query }) => listSubscriptions(site, query),
     });
 
-    if (settings.PAYMENT_PROVIDER === "simulated") serveSimulator(app, site);
     if (settings.MERCADOPAGO_ACCESS_TOKEN && settings.MERCADOPAGO_WEBHOOK_SECRET) {
       serveWebhook(app, site, settings.MERCADOPAGO_WEBHOOK_SECRET);
     }
@@ -71,5 +69,4 @@ export default {
   }),
   beforeErase: stopBilling,
   erase: detachBilling,
-  fillDemo: async (site, cast) => (await import("./demo")).fillDemo(site, cast),
 } satisfies Module;

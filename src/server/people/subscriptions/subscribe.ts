@@ -39,12 +39,7 @@ export async function subscribe(site: Site, userId: number, payerEmail: string, 
     .returning(["id", "reference"])
     .executeTakeFirstOrThrow(() => conflict("Você já possui uma assinatura. Cancele a atual antes de iniciar outra."));
 
-  const checkout = await openCheckout(site, provider, {
-    subscriptionId: id,
-    reference,
-    payerEmail,
-    amountCents: PRICE_CENTS,
-  });
+  const checkout = await openCheckout(site, provider, id, { reference, payerEmail, amountCents: PRICE_CENTS });
   await db
     .updateTable("subscriptions")
     .set({ provider_id: checkout.id, checkout_url: checkout.checkoutUrl })
@@ -72,13 +67,13 @@ async function makeWay(site: Site, userId: number): Promise<void> {
   else if (latest && (latest.closing_as || isAbandoned(latest))) await trySync(site, latest.id);
 }
 
-async function openCheckout(site: Site, provider: ProviderName, order: Order) {
+async function openCheckout(site: Site, provider: ProviderName, subscriptionId: number, order: Order) {
   try {
     return await gatewayFor(site, provider).create(order);
   } catch (error) {
     if (!(error instanceof GatewayError)) throw error;
     site.log.error({ err: error }, "checkout not opened");
-    await site.db.deleteFrom("subscriptions").where("id", "=", order.subscriptionId).execute();
+    await site.db.deleteFrom("subscriptions").where("id", "=", subscriptionId).execute();
     throw error.reason === "payer-refused"
       ? invalid("emailPay", "O provedor de pagamento não aceitou este email. Confira ou use outro.")
       : unavailable("Falha ao iniciar assinatura. Nada foi cobrado; tente de novo em instantes.");

@@ -2,14 +2,14 @@ import { expect, onTestFinished, test } from "vitest";
 import { DAY, HOUR, MINUTE } from "~/common/dates";
 import { startMailbox } from "~/server/testing/mailbox";
 import { testSite, travelTo } from "~/server/testing/test-site";
-import { endOf, order, simulatedSite } from "./testing/billing-sites";
+import { endOf, order, sellingSite } from "./testing/billing-sites";
 
 const START = Date.parse("2027-01-31T15:00-03:00");
 const storedIds = (db) => db.selectFrom("subscriptions").select("id").execute();
 
 test("only a confirmed charge grants Premium, and cancelling keeps it to the end of the cycle", async () => {
   travelTo(START);
-  const { reader, subscribe, book } = await simulatedSite();
+  const { reader, subscribe, book } = await sellingSite();
   const newcomer = await reader();
   expect((await newcomer.get("/subscription/me")).status).toBe(404);
   const ana = await subscribe(newcomer);
@@ -19,7 +19,7 @@ test("only a confirmed charge grants Premium, and cancelling keeps it to the end
     amount: 9.99,
     currency: "BRL",
     endDate: null,
-    checkoutUrl: `http://127.0.0.1:3000/pagamento-simulado/${ana.subscriptionId}`,
+    checkoutUrl: `https://www.mercadopago.com.br/subscriptions/checkout?preapproval_id=${ana.remoteId}`,
     user: { name: ana.name, email: ana.email },
   });
   await ana.play("authorize");
@@ -29,7 +29,7 @@ test("only a confirmed charge grants Premium, and cancelling keeps it to the end
   expect(await ana.current()).toMatchObject({ status: "active", endDate: endOf("2027-02-28"), checkoutUrl: null });
   expect([(await ana.cancel()).status, (await ana.cancel()).status]).toEqual([200, 200]);
   expect(await ana.current()).toMatchObject({ status: "cancelled", endDate: endOf("2027-02-28") });
-  expect((await ana.play("renew")).status).toBe(409);
+  expect(await ana.play("renew")).toBe(false);
 
   const longReview = async (title) => ({
     itemId: await book({ title }),
@@ -45,8 +45,8 @@ test("only a confirmed charge grants Premium, and cancelling keeps it to the end
   expect((await ana.get(`/reviews?itemId=${review.itemId}&itemType=book`)).body.reviews[0].isPremiumUser).toBe(false);
 });
 
-test("the simulator reaches all eight statuses, and only three of them bar a new subscription", async () => {
-  const { subscriber } = await simulatedSite();
+test("of the eight statuses, only three bar a new subscription", async () => {
+  const { subscriber } = await sellingSite();
   for (const [status, events, answer] of [
     ["pending", [], 409],
     ["authorized", ["authorize"], 409],
@@ -64,43 +64,45 @@ test("the simulator reaches all eight statuses, and only three of them bar a new
 });
 
 test("clicks on two instances make one subscription, which either can then pay", async () => {
-  const { reader, db, environment } = await simulatedSite();
+  const { reader, db, environment, provider } = await sellingSite();
   const ana = await reader();
   const elsewhere = (await testSite(environment)).withToken(ana.token);
   const answers = await Promise.all([ana, elsewhere, ana, elsewhere].map(({ post }) => post("/subscription", order)));
   expect(answers.map(({ status }) => status).sort()).toEqual([201, 409, 409, 409]);
-  const [{ id }, ...others] = await storedIds(db);
-  expect(others).toEqual([]);
-  const paid = await elsewhere.post(`/payments/simulator/${id}`, { event: "approve" });
-  expect(paid.body.subscription.status).toBe("active");
+  const [remoteId, ...others] = provider.preapprovals.keys();
+  expect([(await storedIds(db)).length, others]).toEqual([1, []]);
+  provider.authorize(remoteId);
+  provider.charge(remoteId);
+  await provider.deliverAll(elsewhere);
+  expect((await ana.get("/subscription/me")).body.subscription.status).toBe("active");
 });
 
 test("a checkout expires after 24 hours, even before the reconciliation runs", async () => {
   travelTo(START);
-  const { subscriber } = await simulatedSite();
+  const { subscriber } = await sellingSite();
   const ana = await subscriber();
   travelTo(START + 23 * HOUR);
   expect((await ana.post("/subscription", order)).status).toBe(409);
   travelTo(START + 25 * HOUR);
   expect((await ana.current()).checkoutUrl).toBeNull();
   expect((await ana.post("/subscription", order)).status).toBe(201);
-  expect((await ana.play("approve")).status).toBe(409);
+  expect(await ana.play("approve")).toBe(false);
 });
 
 test("subscribing again adds to the days left, and the paused subscription can no longer resume", async () => {
   travelTo(START);
-  const { subscriber, subscribe } = await simulatedSite();
+  const { subscriber, subscribe } = await sellingSite();
   const ana = await subscriber("approve", "pause", "resume", "pause");
   expect(await ana.premiumUntil()).toBe(endOf("2027-02-28"));
   travelTo(START + 10 * DAY);
   await subscribe(ana, "approve");
   expect(await ana.premiumUntil()).toBe(endOf("2027-03-31"));
-  expect((await ana.play("resume")).status).toBe(409);
+  expect(await ana.play("resume")).toBe(false);
 });
 
 test("a refund or chargeback takes back that payment's days and no others", async () => {
   travelTo(START);
-  const { reader, subscriber, subscribe } = await simulatedSite();
+  const { reader, subscriber, subscribe } = await sellingSite();
   const gifted = await subscribe(await reader({ premium_until: Date.parse(endOf("2027-06-15")) }), "approve");
   expect(await gifted.premiumUntil()).toBe(endOf("2027-07-15"));
   await gifted.play("refund");
@@ -124,7 +126,7 @@ test("a refund or chargeback takes back that payment's days and no others", asyn
 
 test("withdrawal refunds everything through the seventh day, also after cancelling, and not later", async () => {
   travelTo(START);
-  const { subscriber } = await simulatedSite();
+  const { subscriber } = await sellingSite();
   const [ana, bia, unpaid] = [await subscriber("approve", "renew"), await subscriber("approve"), await subscriber()];
   expect((await unpaid.withdraw()).status).toBe(409);
   await ana.cancel();
@@ -143,7 +145,7 @@ test("withdrawal refunds everything through the seventh day, also after cancelli
 test("the confirmation holds the contract, the seller and the payments, and each payment is announced once", async () => {
   travelTo(START);
   const seller = { OPERATOR_NAME: "Livros Ltda.", OPERATOR_TAX_ID: "11.222.333/0001-81", OPERATOR_ADDRESS: "Rua A, 1" };
-  const { subscriber, db } = await simulatedSite(seller);
+  const { subscriber, db } = await sellingSite(seller);
   const ana = await subscriber("approve");
   await ana.post("/subscription/me/refresh");
   const { body, headers } = await ana.get(`/subscription/${ana.subscriptionId}/receipt`);
@@ -163,12 +165,11 @@ test("the confirmation holds the contract, the seller and the payments, and each
 });
 
 test("a stranger reaches nothing, and a suspended reader can still cancel", async () => {
-  const { subscriber, reader, admin, visitor, db } = await simulatedSite();
+  const { subscriber, reader, admin, visitor, db } = await sellingSite();
   const ana = await subscriber("approve");
   const id = ana.subscriptionId;
   const stranger = await reader();
   for (const client of [stranger, await admin()]) {
-    expect((await client.post(`/payments/simulator/${id}`, { event: "refund" })).status).toBe(404);
     expect((await client.post(`/subscription/${id}/withdraw`)).status).toBe(404);
     expect((await client.get(`/subscription/${id}/receipt`)).status).toBe(404);
   }
@@ -184,7 +185,7 @@ test("a stranger reaches nothing, and a suspended reader can still cancel", asyn
 });
 
 test("bad orders are refused in Portuguese, and a price in the order is ignored", async () => {
-  const { reader, db } = await simulatedSite();
+  const { reader, db } = await sellingSite();
   const ana = await reader();
   for (const [change, message] of [
     [{ emailPay: " " }, "Informe o email para cobrança."],
@@ -199,7 +200,7 @@ test("bad orders are refused in Portuguese, and a price in the order is ignored"
   expect(subscription).toMatchObject({ amount: 9.99, status: "pending" });
 });
 
-test("with no provider nothing is sold, and neither the simulator nor the webhook exists", async () => {
+test("with no provider nothing is sold, and there is no webhook", async () => {
   const { reader, db, app } = await testSite();
   const ana = await reader();
   expect((await ana.get("/subscription/plan")).body.provider).toBeNull();
@@ -211,7 +212,7 @@ test("with no provider nothing is sold, and neither the simulator nor the webhoo
 test("a payment and a withdrawal are confirmed by e-mail, with the contract, at the account's address", async () => {
   const mailbox = await startMailbox();
   onTestFinished(mailbox.close);
-  const ana = await (await simulatedSite({ SMTP_URL: mailbox.url })).subscriber("approve");
+  const ana = await (await sellingSite({ SMTP_URL: mailbox.url })).subscriber("approve");
   await ana.withdraw();
   const letter = (news) => ({ to: ana.email, text: expect.stringMatching(new RegExp(`${news}.*Arrependimento`, "s")) });
   await expect.poll(() => mailbox.letters.length, { timeout: 20_000 }).toBe(3);

@@ -72,6 +72,6 @@ async function askProvider(site: Site, subscription: Subscription): Promise<Answ
   const charges = await gateway.listCharges(id);
   const awaitsPayment =
     status === "pending" &&
-    (charges.some(({ state }) => state === "waiting") || (await gateway.awaitsPayment?.(reference)));
+    (charges.some(({ state }) => state === "waiting") || (await gateway.awaitsPayment(reference)));
   return { status, charges, awaitsPayment, cancelFailure };
 }

@@ -1,6 +1,6 @@
 import type { Generated, Selectable } from "kysely";
 import type { ChargeOutcome, PaymentKind, Status } from "~/contracts/subscriptions/limits";
-import type { ChargeState, ProviderName, RemoteStatus } from "./gateway";
+import type { ProviderName } from "./gateway";
 
 interface SubscriptionsTable {
   id: Generated<number>;
@@ -55,14 +55,6 @@ declare module "~/server/platform/db/database" {
       starts_at: number;
       ends_at: number;
       billing_day: number;
-    };
-    simulated_subscriptions: { id: Generated<number>; reference: string; status: RemoteStatus };
-    simulated_charges: {
-      id: Generated<number>;
-      subscription_id: number;
-      state: ChargeState;
-      amount_cents: number;
-      created_at: number;
     };
   }
 }

@@ -1,6 +1,7 @@
-import { type Compilable, CompiledQuery, type DialectAdapter, SelectQueryNode } from "kysely";
+import { type Compilable, CompiledQuery, SelectQueryNode } from "kysely";
 import { LRUCache } from "lru-cache";
-import type { Db, QuickReader } from "./database";
+import { type Backend, backendOf } from "./backend";
+import type { Db } from "./database";
 import { reportQuery } from "./query-watcher";
 import { type Filled, Placeholder, type Slot, shapeOf, withSlots } from "./slots";
 
@@ -18,15 +19,14 @@ export type Builder<Values extends unknown[], Query> = ((db: Db, ...values: Valu
  * slots, which it can only pass on as values. Anything else that it reads, such as the clock, is read once.
  */
 export function compiledOnce<Values extends unknown[], Row>(build: Builder<Values, Compilable<Row>>) {
-  const byEngine = new WeakMap<object, LRUCache<string, CompiledQuery<Row> & { isRead: boolean }>>();
+  const byBackend = new WeakMap<Backend, LRUCache<string, CompiledQuery<Row> & { isRead: boolean }>>();
 
   return async (db: Db, ...values: Filled<Values>): Promise<Row[]> => {
-    const executor = db.getExecutor();
-    // A database and its transactions share one adapter.
-    let shapes = byEngine.get(executor.adapter);
+    const backend = backendOf(db);
+    let shapes = byBackend.get(backend);
     if (!shapes) {
       shapes = new LRUCache({ max: MAX_SHAPES });
-      byEngine.set(executor.adapter, shapes);
+      byBackend.set(backend, shapes);
     }
 
     const leaves: unknown[] = [];
@@ -43,8 +43,8 @@ export function compiledOnce<Values extends unknown[], Row>(build: Builder<Value
       return Array.isArray(given) ? given.map(fill) : given;
     };
     const filled = { ...query, parameters: query.parameters.map(fill) };
-    if (!query.isRead || db.isTransaction) return (await executor.executeQuery<Row>(filled)).rows;
-    const rows = await (executor.adapter as DialectAdapter & QuickReader).read<Row>(filled);
+    if (!query.isRead || db.isTransaction) return (await db.executeQuery<Row>(filled)).rows;
+    const rows = await backend.read<Row>(filled);
     reportQuery({ query: filled, rows });
     return rows;
   };

@@ -9,6 +9,6 @@ export async function connect(settings: Settings, log: Logger): Promise<Connecti
   return (await import("./postgres")).connectPostgres(settings.DATABASE_URL, log);
 }
 
-export function sqlitePath(settings: Settings): string {
+export function sqlitePath(settings: Pick<Settings, "DATA_DIR">): string {
   return join(settings.DATA_DIR, "entrelinhas.sqlite");
 }

@@ -1,4 +1,4 @@
-import type { CompiledQuery, Kysely } from "kysely";
+import type { Kysely } from "kysely";
 import type { ChangeFeed } from "./changes";
 
 /** Each module adds its tables here, from its own `tables.ts`. */
@@ -20,11 +20,6 @@ export interface Connection {
   followChanges(): Promise<ChangeFeed>;
   /** For a command that is about to write a great deal: trades memory and disk space for speed. */
   tuneForBulkWork?(): void;
-}
-
-/** Each engine's Kysely adapter is also this: its quickest way to run a frequent `select` outside a transaction. */
-export interface QuickReader {
-  read<Row>(query: CompiledQuery): Promise<Row[]> | Row[];
 }
 
 export const flag = (value: boolean): Flag => (value ? 1 : 0);

@@ -1,4 +1,5 @@
-import { type RawBuilder, SqliteAdapter, sql } from "kysely";
+import { type RawBuilder, sql } from "kysely";
+import { type Backend, backendOf } from "./backend";
 import type { Db } from "./database";
 
 export interface ForeignKey {
@@ -20,14 +21,13 @@ const OF_POSTGRES = sql<ForeignKey>`
     case confdeltype when 'c' then 'CASCADE' when 'n' then 'SET NULL' else 'NO ACTION' end as on_delete
   from pg_constraint where contype = 'f' and pg_table_is_visible(conrelid)`;
 
-const known = new WeakMap<object, ForeignKey[]>();
+const known = new WeakMap<Backend, ForeignKey[]>();
 
 /** Read from the database itself, so that a new table cannot be forgotten. */
 export async function foreignKeys(db: Db): Promise<ForeignKey[]> {
-  const { adapter } = db.getExecutor();
-  const keys =
-    known.get(adapter) ?? (await (adapter instanceof SqliteAdapter ? OF_SQLITE : OF_POSTGRES).execute(db)).rows;
-  known.set(adapter, keys);
+  const backend = backendOf(db);
+  const keys = known.get(backend) ?? (await (backend.engine === "sqlite" ? OF_SQLITE : OF_POSTGRES).execute(db)).rows;
+  known.set(backend, keys);
   return keys;
 }
 

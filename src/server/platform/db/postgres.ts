@@ -1,6 +1,5 @@
 import {
   type BinaryOperationNode,
-  type DialectAdapter,
   Kysely,
   OperatorNode,
   PostgresDialect,
@@ -10,7 +9,8 @@ import {
 import pg from "pg";
 import type { Logger } from "pino";
 import { MINUTE, SECOND } from "~/common/dates";
-import { type Connection, type QuickReader, storable, type Tables } from "./database";
+import { withBackend } from "./backend";
+import { type Connection, storable, type Tables } from "./database";
 import { followPostgres } from "./postgres-changes";
 import { PostgresReads } from "./postgres-reads";
 import { reportQuery } from "./query-watcher";
@@ -42,20 +42,13 @@ export function connectPostgres(connectionString: string, log: Logger): Connecti
   pool.on("error", (error) => log.warn({ reason: error.message }, "PostgreSQL connection lost"));
   pool.on("connect", (client) => client.on("error", () => {}));
 
-  const db = new Kysely<Tables>({ dialect: new Dialect(pool), log: reportQuery });
+  const db = new Kysely<Tables>({ dialect: new Dialect({ pool }), log: reportQuery });
+  const reads = new PostgresReads(pool);
+  withBackend(db, { engine: "postgres", read: (query) => reads.read(query) });
   return { db, engine: "postgres", followChanges: () => followPostgres(db) };
 }
 
 class Dialect extends PostgresDialect {
-  constructor(private readonly pool: pg.Pool) {
-    super({ pool });
-  }
-
-  override createAdapter(): DialectAdapter & QuickReader {
-    const reads = new PostgresReads(this.pool);
-    return Object.assign(super.createAdapter(), { read: reads.read.bind(reads) });
-  }
-
   override createQueryCompiler() {
     return new Compiler();
   }

@@ -9,8 +9,7 @@ const OPEN_TIMEOUT = 5 * SECOND;
 
 interface Prepared {
   statement: Database.Statement;
-  columnCount: number;
-  toRow(values: unknown[]): unknown;
+  columns: string[];
 }
 
 /** One handle on a SQLite file, with its prepared statements kept. */
@@ -50,17 +49,16 @@ export class SqliteFile {
     // Naming the values here takes about a third less time than having the driver do it.
     const rows = statement.raw().all(values) as unknown[][];
     // A migration can change what `*` stands for.
-    if (rows[0] && rows[0].length !== prepared.columnCount) {
-      prepared.columnCount = rows[0].length;
-      prepared.toRow = rowMaker(statement.columns().map(({ name }) => name));
+    if (rows[0] && rows[0].length !== prepared.columns.length) {
+      prepared.columns = statement.columns().map(({ name }) => name);
     }
-    return { rows: rows.map(prepared.toRow) as R[] };
+    return { rows: rows.map((row) => named(prepared.columns, row)) as R[] };
   }
 
   private prepared(sql: string): Prepared {
     let prepared = this.statements.get(sql);
     if (!prepared) {
-      prepared = { statement: this.handle.prepare(sql), columnCount: 0, toRow: Object };
+      prepared = { statement: this.handle.prepare(sql), columns: [] };
       this.statements.set(sql, prepared);
     }
     return prepared;
@@ -71,10 +69,11 @@ export class SqliteFile {
   }
 }
 
-/** An object literal is several times quicker than setting fields by name. The names are those of our own queries. */
-function rowMaker(names: string[]): Prepared["toRow"] {
-  const fields = names.map((name, at) => `${JSON.stringify(name)}: values[${at}]`);
-  return new Function("values", `return { ${fields} }`) as Prepared["toRow"];
+function named(columns: string[], values: unknown[]): Record<string, unknown> {
+  const row: Record<string, unknown> = {};
+  let at = 0;
+  for (const column of columns) row[column] = values[at++];
+  return row;
 }
 
 /** When two processes switch a new file at once, SQLite fails one of them without its usual wait. */

@@ -9,7 +9,8 @@ import {
   SqliteIntrospector,
   SqliteQueryCompiler,
 } from "kysely";
-import type { Connection, QuickReader, Tables } from "./database";
+import { withBackend } from "./backend";
+import type { Connection, Tables } from "./database";
 import { reportQuery } from "./query-watcher";
 import { followSqlite } from "./sqlite-changes";
 import { SqliteFile } from "./sqlite-file";
@@ -37,28 +38,20 @@ export function connectSqlite(path: string): Connection {
     log: reportQuery,
     dialect: {
       createDriver: () => driver,
-      createAdapter: () => new Adapter(reader),
+      createAdapter: () => new Adapter(),
       createQueryCompiler: () => new Compiler(),
       createIntrospector: (kysely) => new SqliteIntrospector(kysely),
     },
   });
   return {
-    db,
+    db: withBackend(db, { engine: "sqlite", read: <Row>(query: CompiledQuery) => reader.execute<Row>(query).rows }),
     engine: "sqlite",
     followChanges: async () => followSqlite(writerFile, writer),
     tuneForBulkWork: () => writer.tuneForBulkWork(),
   };
 }
 
-class Adapter extends SqliteAdapter implements QuickReader {
-  constructor(private readonly reader: SqliteReader) {
-    super();
-  }
-
-  read<Row>(query: CompiledQuery): Row[] {
-    return this.reader.execute<Row>(query).rows;
-  }
-
+class Adapter extends SqliteAdapter {
   /** Makes a migration all or nothing, and keeps two processes from running it at once. */
   override get supportsTransactionalDdl() {
     return true;

@@ -1,4 +1,5 @@
 import { AsyncLocalStorage } from "node:async_hooks";
+import { backendOf, withBackend } from "./backend";
 import type { Db } from "./database";
 import { isDeadlock } from "./failures";
 
@@ -17,7 +18,7 @@ export async function transact<T>(db: Db, work: (tx: Db) => Promise<T>): Promise
   for (let attempt = 1; ; attempt++) {
     try {
       return await db.transaction().execute(async (tx) => {
-        const result = await work(tx);
+        const result = await work(withBackend(tx, backendOf(db)));
         await lastStep?.(tx);
         return result;
       });

@@ -1,5 +1,6 @@
 import { expect, test } from "vitest";
 import { DAY, HOUR } from "~/common/dates";
+import { mercadoPagoSite } from "~/server/people/subscriptions/testing/billing-sites";
 import { implementedCalls } from "~/server/platform/http/implement";
 import { rowsOf } from "~/server/testing/rows";
 import { testSite, travelTo } from "~/server/testing/test-site";
@@ -10,10 +11,11 @@ import { ANSWER_LOST, answerOnce } from "./once";
 const keyed = (key = "chave-1") => ({ headers: { "idempotency-key": key } });
 
 test("every POST takes a key, but for these, which create nothing", async () => {
-  const { app } = await testSite({ PAYMENT_PROVIDER: "simulated" });
+  const { app } = await mercadoPagoSite();
   const calls = [...implementedCalls(app)];
   const without = calls.filter(([key, { call }]) => key.startsWith("POST") && !takesIdempotencyKey("POST", call));
   expect(without.map(([key]) => key).sort()).toEqual([
+    "POST /payments/mercadopago/webhook",
     "POST /users/check-reset-link",
     "POST /users/confirm-email",
     "POST /users/forgot-password",

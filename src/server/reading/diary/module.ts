@@ -42,5 +42,4 @@ export default {
   },
   afterBookmarkMove: keepBookmarkMove,
   exportData: exportDiary,
-  fillDemo: async (site, cast) => (await import("./demo")).keepDemoDiary(site, cast, cast.readerId, 0),
 } satisfies Module;

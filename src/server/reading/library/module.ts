@@ -49,5 +49,4 @@ export default {
   erase: eraseLibrary,
   moveHoldings: moveOwnEntry,
   mergeBooks: mergeEntries,
-  fillDemo: async (site, cast) => (await import("./demo")).fillDemo(site, cast),
 } satisfies Module;

@@ -24,5 +24,4 @@ export default {
     });
   },
   reportables: { quote },
-  fillDemo: async (site, cast) => (await import("./demo")).fillDemo(site, cast),
 } satisfies Module;

@@ -1,6 +1,5 @@
 import type { Module } from "~/server/platform/module";
 import { ratingsTask } from "./choice";
-import { fillDemo } from "./demo";
 import { settleSlice } from "./settle";
 
-export default { tasks: [ratingsTask], afterSuspensionChange: settleSlice, fillDemo } satisfies Module;
+export default { tasks: [ratingsTask], afterSuspensionChange: settleSlice } satisfies Module;

@@ -7,8 +7,6 @@ import { getStats, getYearInReview, latestYearRead } from "./figures";
 import { dropGoal, goalsOf, setGoal } from "./goals";
 import { compareYears, getSelection } from "./premium";
 
-const DEMO_GOAL = { unit: "books", target: 24 } as const;
-
 export default {
   routes(app, site) {
     implement(app, readingStatsCalls, {
@@ -30,8 +28,4 @@ export default {
     });
   },
   exportData: async ({ db }, userId) => ({ readingGoals: await goalsOf(db, userId).orderBy("year").execute() }),
-  async fillDemo({ db }, { readerId }) {
-    const thisYear = new Date().getFullYear();
-    for (const year of [thisYear - 1, thisYear]) await setGoal(db, readerId, year, DEMO_GOAL);
-  },
 } satisfies Module;

@@ -50,7 +50,6 @@ export default {
     });
   },
   reportables: { review, comment },
-  fillDemo: async (site, cast) => (await import("./demo")).fillNotifications(site, cast),
   afterBlockChange: settleCommentsBetween,
   afterSuspensionChange: setAuthorHidden,
   moveHoldings: moveOwnReview,

@@ -3,13 +3,14 @@ import { MailCheck, MailX } from "lucide-react";
 import { errorMessage } from "~/web/core/api-errors";
 import { useSite } from "~/web/core/site";
 import { Button } from "~/web/ui/button";
+import { ContactLink } from "~/web/ui/contact-link";
 import { TextField } from "~/web/ui/fields";
 import { Form } from "~/web/ui/form";
 import { EmptyState, ErrorState } from "~/web/ui/states";
 import { api } from "./api";
 
 export function ForgotPasswordForm() {
-  const { sendsMail, contact } = useSite();
+  const { sendsMail } = useSite();
   const ask = useMutation({
     meta: { keepsQueries: true },
     mutationFn: (email: string) => api("POST /users/forgot-password", { body: { email } }),
@@ -19,9 +20,7 @@ export function ForgotPasswordForm() {
     return (
       <EmptyState icon={MailX}>
         {"Este site não envia emails automáticos. Escreva para "}
-        <a href={`mailto:${contact.email}`} className="link">
-          {contact.email}
-        </a>
+        <ContactLink />
         {" e a equipe manda um link para você criar uma nova senha."}
       </EmptyState>
     );

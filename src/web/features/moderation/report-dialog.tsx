@@ -4,8 +4,9 @@ import { REASON_KEYS, REASONS, REPORT_DETAILS_MAX, type Reason } from "~/contrac
 import { TARGETS } from "~/contracts/moderation/target-types";
 import { useDraft } from "~/web/core/draft";
 import { useSession } from "~/web/core/session";
-import { useDates, useSite } from "~/web/core/site";
+import { useDates } from "~/web/core/site";
 import { Button } from "~/web/ui/button";
+import { ContactLink } from "~/web/ui/contact-link";
 import { Dialog } from "~/web/ui/dialog";
 import { TextArea } from "~/web/ui/fields";
 import { Form } from "~/web/ui/form";
@@ -23,7 +24,6 @@ interface Props {
 
 export default function ReportDialog({ target, onClose }: Props) {
   const { isSignedIn, isAdmin } = useSession();
-  const { contact } = useSite();
   const [isModerating, setModerating] = useState(false);
   const title = `${isModerating ? "Moderar" : "Denunciar"} ${TARGETS[target.targetType].name}`;
   return (
@@ -48,11 +48,8 @@ export default function ReportDialog({ target, onClose }: Props) {
             <ReportForm target={target} onClose={onClose} />
           ) : (
             <SignInPrompt>
-              Entre para denunciar e acompanhar a decisão. Sem conta, escreva para{" "}
-              <a href={`mailto:${contact.email}`} className="link">
-                {contact.email}
-              </a>{" "}
-              com o endereço desta página.
+              Entre para denunciar e acompanhar a decisão. Sem conta, escreva para <ContactLink /> com o endereço desta
+              página.
             </SignInPrompt>
           )}
         </>

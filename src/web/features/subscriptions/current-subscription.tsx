@@ -8,7 +8,6 @@ import { toastFailure } from "~/web/ui/toast";
 import { CancelButton } from "./cancel-button";
 import { explain } from "./explanation";
 import { ReloadButton } from "./reload-button";
-import { SimulatorLink } from "./simulator-link";
 import { StatusBadge } from "./status-badge";
 
 export function CurrentSubscription({ subscription }: { subscription: OwnSubscription }) {
@@ -35,7 +34,6 @@ export function CurrentSubscription({ subscription }: { subscription: OwnSubscri
           Cancelar Assinatura
         </CancelButton>
       )}
-      {status !== "pending" && <SimulatorLink subscriptionId={_id} />}
     </SubscriptionRecord>
   );
 }

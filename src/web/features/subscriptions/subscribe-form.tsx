@@ -29,7 +29,6 @@ export function SubscribeForm({ plan, current }: { plan: Plan; current: OwnSubsc
     },
   });
   const action = replaceUnpaid ? "Pagar de outra forma" : "Assinar Premium";
-  const isSimulated = plan.provider === "simulated";
 
   return (
     <Form
@@ -52,7 +51,7 @@ export function SubscribeForm({ plan, current }: { plan: Plan; current: OwnSubsc
         required
         defaultValue={user?.email}
         error={fieldError(subscribe.error, "emailPay")}
-        hint={!isSimulated && "Use o mesmo email na página do Mercado Pago: com outro, ele recusa o pagamento."}
+        hint="Use o mesmo email na página do Mercado Pago: com outro, ele recusa o pagamento."
       />
       {replaceUnpaid && (
         <p className="text-sm">A assinatura atual é cancelada e outra começa. Os dias já pagos continuam seus.</p>
@@ -62,10 +61,7 @@ export function SubscribeForm({ plan, current }: { plan: Plan; current: OwnSubsc
         {subscribe.isPending ? "Redirecionando..." : action}
       </Button>
       <p className="text-center text-muted text-sm">
-        {isSimulated
-          ? "O pagamento é simulado: nada é cobrado."
-          : "Você paga no Mercado Pago; não vemos seus dados de pagamento."}{" "}
-        Ao assinar, você aceita o contrato abaixo e os{" "}
+        Você paga no Mercado Pago; não vemos seus dados de pagamento. Ao assinar, você aceita o contrato abaixo e os{" "}
         <Link to="/termos" className="link">
           termos de uso
         </Link>

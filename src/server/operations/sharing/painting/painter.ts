@@ -17,8 +17,8 @@ export interface Canvas {
 /** A process that draws. The server loads neither satori nor sharp for it, and its memory is given back when idle. */
 export class Painter {
   private readonly process = fork(join(import.meta.dirname, "painter-process.js"), {
-    execArgv: ["--max-semi-space-size=4", "--max-old-space-size=256"],
-    env: { MALLOC_ARENA_MAX: "1" },
+    // It needs none of the site's secrets.
+    env: {},
     serialization: "advanced",
     stdio: ["ignore", "ignore", "inherit", "ipc"],
   });

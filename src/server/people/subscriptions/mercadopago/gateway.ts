@@ -1,7 +1,7 @@
 import { randomUUID } from "node:crypto";
 import { z } from "zod";
 import { isClosed, toReais } from "~/contracts/subscriptions/limits";
-import { isLoopback, type Settings } from "~/server/platform/settings";
+import type { Settings } from "~/server/platform/settings";
 import type { Site } from "~/server/platform/site";
 import { asGatewayError, type Gateway, GatewayError, type RemoteStatus } from "../gateway";
 import * as answers from "./answers";
@@ -83,11 +83,11 @@ export function mercadoPagoGateway(site: Site): Gateway {
   };
 }
 
-/** Readers are sent to this address unasked, so it must be the provider's, or a local stand-in's. */
+/** Readers are sent to this address unasked, so it must be on the provider's site or its API's. */
 function trustedCheckout(url: URL, { MERCADOPAGO_API_URL }: Settings): string {
   const isProvider = url.protocol === "https:" && /(^|\.)mercadopago\.com(\.br)?$/.test(url.host);
-  const isStandIn = isLoopback(MERCADOPAGO_API_URL) && url.origin === MERCADOPAGO_API_URL;
-  if (!isProvider && !isStandIn) throw new GatewayError(`Refusing to send a reader to ${url.origin}.`);
+  if (!isProvider && url.origin !== MERCADOPAGO_API_URL)
+    throw new GatewayError(`Refusing to send a reader to ${url.origin}.`);
   // Reported to open a not-found page; the link works without it.
   url.searchParams.delete("activation");
   return url.href;

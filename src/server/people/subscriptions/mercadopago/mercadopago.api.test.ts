@@ -1,7 +1,8 @@
 import { expect, test } from "vitest";
 import { DAY, HOUR, MINUTE } from "~/common/dates";
 import { testSite, travelTo } from "~/server/testing/test-site";
-import { endOf, mercadoPagoSite, order, remoteIdIn } from "../testing/billing-sites";
+import { preapprovalIdIn } from "../../../../../dev/mercadopago/pages";
+import { endOf, mercadoPagoSite, order } from "../testing/billing-sites";
 
 const START = Date.parse("2027-03-10T12:00-03:00");
 const outage = () => [500, { status: 500, message: "Internal server error" }];
@@ -20,7 +21,7 @@ async function paidUp() {
 test("a checkout is ordered in reais, with a bare return address, and its link is cleaned", async () => {
   const { reader, provider } = await mercadoPagoSite();
   const { init_point } = (await (await reader()).post("/subscription", order)).body;
-  const id = remoteIdIn(init_point);
+  const id = preapprovalIdIn(init_point);
   expect(init_point).toBe(`https://www.mercadopago.com.br/subscriptions/checkout?preapproval_id=${id}`);
   expect(provider.preapprovals.get(id)).toMatchObject({
     back_url: "http://127.0.0.1:3000/retorno-assinatura",

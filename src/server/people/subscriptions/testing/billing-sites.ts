@@ -1,28 +1,42 @@
+import { onTestFinished } from "vitest";
 import { testSite } from "~/server/testing/test-site";
-import { startStandIn } from "./stand-in";
+import { play } from "../../../../../dev/mercadopago/events";
+import { preapprovalIdIn } from "../../../../../dev/mercadopago/pages";
+import { StandIn } from "../../../../../dev/mercadopago/stand-in";
 
 export const order = { planType: "premium", emailPay: "cobranca@example.com" };
 
-/** A site on the simulator. `subscriber(...events)` is a reader who subscribed and then saw those events. */
-export async function simulatedSite(settings = {}) {
-  const site = await testSite({ PAYMENT_PROVIDER: "simulated", ...settings });
-  async function subscribe(reader, ...events) {
-    const { _id } = (await reader.post("/subscription", order)).body.subscription;
-    const play = (event) => reader.post(`/payments/simulator/${_id}`, { event });
-    for (const event of events) await play(event);
-    return { ...withBilling(reader, _id), play };
-  }
-  return { ...site, subscribe, subscriber: async (...events) => subscribe(await site.reader(), ...events) };
+/** `subscriber(...events)` is a reader who subscribed and then saw those events. */
+export async function sellingSite(settings) {
+  const site = await mercadoPagoSite(settings);
+  return { ...site, subscriber: async (...events) => site.subscribe(await site.reader(), ...events) };
 }
 
-/** A site on Mercado Pago's stand-in. `subscriber()` is a reader at the checkout, and `payer()` one who paid. */
+/**
+ * A site on Mercado Pago's stand-in, whose notices pile up until a test delivers them.
+ * `subscriber()` is a reader at the checkout, and `payer()` one who paid.
+ */
 export async function mercadoPagoSite(settings = {}) {
-  const provider = await startStandIn();
-  const site = await testSite({ ...provider.settings, ...settings });
+  const provider = await StandIn.start();
+  onTestFinished(() => provider.stop());
+  provider.checkoutOrigin = "https://www.mercadopago.com.br";
+  // Provider failures are provoked on purpose.
+  const site = await testSite({ ...provider.settings, LOG_LEVEL: "silent", ...settings });
+  async function subscribe(reader, ...events) {
+    const atCheckout = await subscriber(reader);
+    async function playAndNotify(event) {
+      const hasHappened = play(provider, atCheckout.remoteId, event);
+      await provider.deliverAll(site.visitor);
+      return hasHappened;
+    }
+    for (const event of events) await playAndNotify(event);
+    return { ...atCheckout, play: playAndNotify };
+  }
   async function subscriber(returning) {
     const reader = returning ?? (await site.reader());
-    const { subscription, init_point } = (await reader.post("/subscription", order)).body;
-    return { ...withBilling(reader, subscription._id), remoteId: remoteIdIn(init_point) };
+    const { emailPay = order.emailPay } = reader;
+    const { subscription, init_point } = (await reader.post("/subscription", { ...order, emailPay })).body;
+    return { ...withBilling(reader, subscription._id), remoteId: preapprovalIdIn(init_point) };
   }
   async function payer(returning) {
     const reader = await subscriber(returning);
@@ -31,10 +45,8 @@ export async function mercadoPagoSite(settings = {}) {
     await provider.deliverAll(site.visitor);
     return { ...reader, paymentId };
   }
-  return { ...site, provider, subscriber, payer, reconcile: () => site.runJob("reconcile-subscriptions") };
+  return { ...site, provider, subscribe, subscriber, payer, reconcile: () => site.runJob("reconcile-subscriptions") };
 }
-
-export const remoteIdIn = (checkoutUrl) => new URL(checkoutUrl).searchParams.get("preapproval_id");
 
 function withBilling(reader, id) {
   return {
