@@ -14,7 +14,7 @@ import { notFound } from "~/server/platform/errors";
 import type { ViewerOrVisitor, ViewerRef } from "~/server/platform/viewer";
 import { getVisibleActivity } from "./find";
 import { noticeOf } from "./notice";
-import { isAbout, veiledAmong } from "./read";
+import { isAbout, isStandingAnswer, veiledAmong } from "./read";
 import type { Subject } from "./tables";
 
 export const answerNotFound = () => notFound("Resposta não encontrada.");
@@ -52,7 +52,7 @@ function shownAnswers(db: Db, subject: Slot<Subject>, sight: Slot<Sight>) {
   return db
     .selectFrom("activity_answers")
     .where(isAbout(subject))
-    .where("is_removed", "=", 0)
+    .where(isStandingAnswer(Boolean(subject.entry_id)))
     .where(isByVisibleReader("user_id", sight));
 }
 

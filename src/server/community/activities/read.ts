@@ -1,6 +1,7 @@
 import { sql } from "kysely";
 import type { ActivityRef } from "~/contracts/activities/calls";
 import type { Activity } from "~/contracts/activities/shapes";
+import { isAcrossBlock } from "~/server/people/blocks/blocks";
 import { isByVisibleReader, type Sight, sightOf } from "~/server/people/visibility/sight";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
@@ -53,6 +54,13 @@ export function isAbout({ entry_id, item_id, status_at }: OrSlot<Subject>) {
     : sql<boolean>`item_id = ${item_id} and status_at = ${status_at}`;
 }
 
+export function isStandingAnswer(isToEntry: boolean) {
+  const under = isToEntry
+    ? ({ table: "diary_entries", by: "entry_id" } as const)
+    : ({ table: "library_items", by: "item_id" } as const);
+  return sql<boolean>`activity_answers.is_removed = 0 and not ${isAcrossBlock("activity_answers", under)}`;
+}
+
 const SUBJECT_COLUMNS = ["entry_id", "item_id", "status_at"] as const;
 
 async function talliesBy(db: Db, column: "entry_id" | "item_id", all: Found[], sight: Sight) {
@@ -73,5 +81,5 @@ const tallyRows = compiledOnce((db, areEntries: boolean, ids: Slot<number[]>, si
       .where(areEntries ? "entry_id" : "item_id", "in", ids)
       .where(isByVisibleReader("user_id", sight))
       .groupBy(SUBJECT_COLUMNS);
-  return tally("likes").unionAll(tally("answers").where("is_removed", "=", 0));
+  return tally("likes").unionAll(tally("answers").where(isStandingAnswer(areEntries)));
 });

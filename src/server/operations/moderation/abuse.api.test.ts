@@ -41,6 +41,36 @@ test("commenting and then blocking the author takes the comment off for everyone
   await expectComments(1);
 });
 
+test("so it is with answers to her reading and replies to her club posts", async () => {
+  const { ana, bia, caio, newBook } = await testCommunity();
+  const bookId = await newBook();
+  const { item } = (await ana.post("/library-items", { bookId, status: "reading" })).body;
+  const posted = { progress: { unit: "page", value: 0 }, isPosted: true };
+  const { entry } = (await ana.post(`/library-items/${item._id}/diary`, posted)).body;
+  await ana.patch("/users", { sharesActivity: true });
+  const { club } = (await caio.post("/clubs", { name: "Clube" })).body;
+  const { read } = (await caio.post(`/clubs/${club._id}/reads`, { bookId })).body;
+  for (const reader of [ana, bia]) await reader.post("/clubs/join", { inviteCode: club.inviteCode });
+  const { post } = (await ana.post(`/club-reads/${read._id}/posts`, { text: "Oi.", percent: 0 })).body;
+
+  for (const [path, under] of [
+    [`/activities/diary-${entry._id}`, "answers"],
+    [`/activities/reading-${item._id}`, "answers"],
+    [`/club-posts/${post._id}`, "replies"],
+  ]) {
+    async function counts() {
+      const { activity, post } = (await caio.get(path)).body;
+      return [activity?.answerCount ?? post.replyCount, (await caio.get(`${path}/${under}`)).body.total];
+    }
+    for (const reader of [bia, caio]) await reader.post(`${path}/${under}`, { text: "Resposta." });
+    expect(await counts()).toEqual([2, 2]);
+    await bia.put(`/users/${ana.id}/block`);
+    expect(await counts()).toEqual([1, 1]);
+    await bia.delete(`/users/${ana.id}/block`);
+    expect(await counts()).toEqual([2, 2]);
+  }
+});
+
 test("an offensive name is reset everywhere, and an appeal brings it back unless she chose another", async () => {
   const world = await testCommunity();
   const { caio, visitor, moderate, messages } = world;

@@ -1,6 +1,6 @@
 import { type RawBuilder, sql } from "kysely";
 import { adjustBookCounters } from "~/server/catalogue/books/counters";
-import { isBlockBetween } from "~/server/people/blocks/blocks";
+import { isAcrossBlock } from "~/server/people/blocks/blocks";
 import { isByVisibleReader, VISITOR } from "~/server/people/visibility/sight";
 import { type Db, type Flag, flag } from "~/server/platform/db/database";
 import { adjustReviewCounter } from "./counters";
@@ -10,7 +10,7 @@ const SLICE = 25;
 /** Takes a slice of a reader's reviews, comments and likes out of every count, or puts it back. True while more is left. */
 export async function setAuthorHidden(tx: Db, userId: number, isHidden: boolean): Promise<boolean> {
   const isTheirs = sql`user_id = ${userId}`;
-  const isTheirComment = isHidden ? isTheirs : sql`${isTheirs} and not ${isAcrossBlock}`;
+  const isTheirComment = isHidden ? isTheirs : sql`${isTheirs} and not ${isBarred}`;
   return (
     (await flipReviews(tx, isTheirs, isHidden)) ||
     (await flipReactions(tx, "comments", isTheirComment, isHidden)) ||
@@ -18,14 +18,12 @@ export async function setAuthorHidden(tx: Db, userId: number, isHidden: boolean)
   );
 }
 
-/** A condition on `comments`: a block stands between its writer and the review's. */
-const isAcrossBlock = sql`exists (select 1 from reviews where reviews.id = comments.review_id
-  and ${isBlockBetween("comments.user_id", "reviews.user_id")})`;
+const isBarred = isAcrossBlock("comments", { table: "reviews", by: "review_id" });
 
 /** Hides, from everyone, those of the comments that are across a block, and shows again those that no longer are. */
 export async function settleComments(tx: Db, among: RawBuilder<unknown>): Promise<void> {
-  const mayShow = sql`not ${isAcrossBlock} and ${isByVisibleReader("comments.user_id", VISITOR)}`;
-  while (await flipReactions(tx, "comments", sql`${among} and ${isAcrossBlock}`, true));
+  const mayShow = sql`not ${isBarred} and ${isByVisibleReader("comments.user_id", VISITOR)}`;
+  while (await flipReactions(tx, "comments", sql`${among} and ${isBarred}`, true));
   while (await flipReactions(tx, "comments", sql`${among} and ${mayShow}`, false));
 }
 

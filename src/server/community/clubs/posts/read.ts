@@ -11,7 +11,7 @@ import type { Site } from "~/server/platform/site";
 import { isWithinSpells, type MemberSight, seatedSight, withEverySpell } from "../private-spells";
 import { seatAtRead } from "../seats";
 import { threadsOnPage } from "./pages";
-import { postsAmong, type Stretch, threadsOf } from "./rows";
+import { isStandingReply, postsAmong, type Stretch, threadsOf } from "./rows";
 import { showPosts, unlockedPercentOf } from "./veil";
 
 export const postNotFound = () => notFound("Comentário não encontrado.");
@@ -73,10 +73,10 @@ function countIn(points: { percent: number; threads: number }[], { after = -1, u
 
 function repliesTo(db: Db, postId: Slot<number>, sight: Slot<MemberSight>) {
   return db
-    .selectFrom("club_posts")
+    .selectFrom("club_posts as reply")
     .select("id")
     .where("parent_id", "=", postId)
-    .where("is_removed", "=", 0)
+    .where(isStandingReply)
     .where(isWithinSpells(sight.firstSpell))
     .where(isByVisibleReader("user_id", sight));
 }

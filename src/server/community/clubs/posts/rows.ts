@@ -1,4 +1,5 @@
 import { sql } from "kysely";
+import { isAcrossBlock } from "~/server/people/blocks/blocks";
 import { isByVisibleReader } from "~/server/people/visibility/sight";
 import { compiledOnce, type RowOf } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
@@ -26,6 +27,9 @@ export function threadsOf(db: Db, readId: Slot<number>, sight: Slot<MemberSight>
   return upTo === undefined ? later : later.where("percent", "<=", upTo);
 }
 
+export const isStandingReply = sql<boolean>`reply.is_removed = 0
+  and not ${isAcrossBlock("reply", { table: "club_posts", by: "parent_id" })}`;
+
 /** In the order asked, less those that moderation, a block, a suspension or a private spell hides. */
 export async function postsAmong(db: Db, ids: number[], sight: MemberSight): Promise<PostRow[]> {
   return ids.length > 0 ? inOrderOf(ids, await postRows(db, ids, sight)) : [];
@@ -41,7 +45,7 @@ const postRows = compiledOnce((db, ids: Slot<number[]>, sight: Slot<MemberSight>
       selectFrom("club_posts as reply")
         .select(sql<number>`count(*)`.as("replies"))
         .whereRef("reply.parent_id", "=", "post.id")
-        .where("reply.is_removed", "=", 0)
+        .where(isStandingReply)
         .where(isWithinSpells(sight.firstSpell, "reply.private_spell"))
         .where(isByVisibleReader("reply.user_id", sight))
         .as("reply_count"),
