@@ -11,6 +11,7 @@ import type { Slot } from "~/server/platform/db/slots";
 import { notFound, unauthenticated } from "~/server/platform/errors";
 import type { Site } from "~/server/platform/site";
 import type { ViewerOrVisitor } from "~/server/platform/viewer";
+import { withinLibraries } from "~/server/reading/reading-stats/within-libraries";
 import { recentActivity } from "./activity";
 import { toMember } from "./member";
 
@@ -36,7 +37,8 @@ export async function readProfile(site: Site, id: number, viewer: ViewerOrVisito
 }
 
 async function statsOf(db: Db, userId: number, viewer: ViewerOrVisitor): Promise<Profile["stats"]> {
-  const [{ totalBooksRead = 0, totalReviews = 0, ratingSum = 0 } = {}] = await totalsOf(db, userId, viewer);
+  const totals = await withinLibraries(db, [userId], () => totalsOf(db, userId, viewer));
+  const [{ totalBooksRead = 0, totalReviews = 0, ratingSum = 0 } = {}] = totals;
   return { totalBooksRead, totalReviews, averageGivenRating: average(ratingSum, totalReviews) };
 }
 

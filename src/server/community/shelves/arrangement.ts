@@ -1,14 +1,13 @@
 import { setImmediate } from "node:timers/promises";
 import { sql } from "kysely";
 import { STATUSES, type Status } from "~/contracts/library/limits";
-import { unrecorded, whileUnchanged } from "~/server/platform/cache";
+import { whileUnchanged } from "~/server/platform/cache";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import type { Slot } from "~/server/platform/db/slots";
 import type { Site } from "~/server/platform/site";
 import type { ViewerOrVisitor } from "~/server/platform/viewer";
-import { heldPages } from "~/server/reading/library/edition";
-import { finishedBooks, periodOf } from "~/server/reading/reading-stats/finished";
+import { withinLibraries } from "~/server/reading/reading-stats/within-libraries";
 import { isOfShownBook } from "./shown";
 
 const SLICE = 2000;
@@ -22,10 +21,10 @@ interface Look {
 /** The ids of the books on a shelf that the viewer may see, in the order of each of its walls. */
 export function arrangementOf(site: Site, ownerId: number, viewer: ViewerOrVisitor) {
   const look = { ownerId, isOwner: viewer?.id === ownerId, isSignedIn: viewer !== null };
-  return whileEntriesLast(site, "arrangement", look, async () => {
+  return whileUnchanged(site, `shelf arrangement ${Object.values(look)}`, async () => {
     const byStatus: Record<Status, number[]> = { reading: [], read: [], "to-read": [], abandoned: [] };
     const byYear = new Map<string, number[]>();
-    const entries = await entriesOf(site.db, look);
+    const entries = await withinLibraries(site.db, [ownerId], () => entriesOf(site.db, look));
     for (const { bookId, status, years } of entries.sort(
       (a, b) => b.finishedAt - a.finishedAt || b.at - a.at || b.bookId - a.bookId,
     )) {
@@ -44,25 +43,6 @@ export async function booksInCommon(site: Site, ownerId: number, viewer: ViewerO
   return whileUnchanged(site, `books that ${viewer.id} shares with ${ownerId}`, async () => {
     const own = new Set((await heldBooks(site.db, viewer.id)).map((row) => row.book_id));
     return (await arrangementOf(site, ownerId, viewer)).bookIds.filter((id) => own.has(id));
-  });
-}
-
-export function readInYear(site: Site, ownerId: number, year: number) {
-  return whileEntriesLast(site, `totals of ${year}`, { ownerId, isOwner: true, isSignedIn: true }, async () => {
-    const read = await finishedBooks(site.db, ownerId, periodOf(year));
-    return { books: read.length, pages: read.reduce((sum, { pages }) => sum + (pages ?? 0), 0) };
-  });
-}
-
-/**
- * Readings do not name their reader, so a result that depended on them would end whenever anyone finished a book.
- * It depends instead on her entries, whose version changes with their readings, and on their books' lengths.
- */
-function whileEntriesLast<T>(site: Site, name: string, look: Look, compute: () => Promise<T>): Promise<T> {
-  return whileUnchanged(site, `shelf ${name} ${Object.values(look)}`, async () => {
-    await anyVersion(site.db, look);
-    await anyLength(site.db, look.ownerId);
-    return unrecorded(compute);
   });
 }
 
@@ -87,18 +67,6 @@ const finishes = sql<string | null>`(select string_agg(finished_on, ',') from re
 
 const sliceAfter = compiledOnce((db, look: Slot<Look>, bookId: Slot<number>) =>
   shownEntries(db, look).select(finishes.as("finishes")).where("book_id", ">", bookId).orderBy("book_id").limit(SLICE),
-);
-
-const anyVersion = compiledOnce((db, look: Slot<Look>) => shownEntries(db, look).select("version").limit(1));
-
-const anyLength = compiledOnce((db, userId: Slot<number>) =>
-  db
-    .selectFrom("library_items")
-    .innerJoin("books", "books.id", "library_items.book_id")
-    .leftJoin("editions", "editions.id", "library_items.edition_id")
-    .select(heldPages.as("pages"))
-    .where("library_items.user_id", "=", userId)
-    .limit(1),
 );
 
 function shownEntries(db: Db, { ownerId, isOwner, isSignedIn }: Slot<Look>) {

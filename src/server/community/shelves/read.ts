@@ -13,8 +13,10 @@ import type { Site } from "~/server/platform/site";
 import type { ViewerOrVisitor } from "~/server/platform/viewer";
 import { HELD_EDITION_COLUMNS } from "~/server/reading/library/edition";
 import { noCounts } from "~/server/reading/library/listing/summary";
+import { figuresOf } from "~/server/reading/reading-stats/figures";
+import { finishedIn } from "~/server/reading/reading-stats/finished";
 import { goalWithPace } from "~/server/reading/reading-stats/goals";
-import { arrangementOf, booksInCommon, readInYear } from "./arrangement";
+import { arrangementOf, booksInCommon } from "./arrangement";
 import { favouritesOf } from "./favourites";
 import { FACE_COLUMNS, maySeeShelf, publicRating, toFace } from "./shown";
 
@@ -62,7 +64,7 @@ async function currentGoal(site: Site, ownerId: number) {
   const year = Number.parseInt(calendarDate(Date.now(), site.settings.TIME_ZONE), 10);
   // Her year is added up only if she has a goal for it.
   const goal = await goalWithPace(site, ownerId, year, { books: 0, pages: 0 });
-  return goal && { ...goal, done: (await readInYear(site, ownerId, year))[goal.unit] };
+  return goal && { ...goal, done: figuresOf(await finishedIn(site, ownerId, year))[goal.unit] };
 }
 
 async function openShelf(site: Site, ownerId: number, viewer: ViewerOrVisitor) {

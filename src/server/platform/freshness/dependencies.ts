@@ -14,7 +14,7 @@ export class Dependencies {
   private readonly createdAt = Date.now();
   private expiresAt: number;
   private isOpen = true;
-  private readonly rows: { table: string; minds: Set<string>; column?: string; keys?: unknown[] }[] = [];
+  private rows: { table: string; minds: Set<string>; column?: string; keys?: unknown[] }[] = [];
   private readonly conditions: (() => boolean)[] = [];
 
   /** Catch the history up first. */
@@ -32,6 +32,17 @@ export class Dependencies {
 
   record<T>(work: () => T): T {
     return queryWatcher.run(this, work);
+  }
+
+  /** Takes on what `work` reads, but for one table. */
+  async recordWithout<T>(table: string, work: () => Promise<T>): Promise<T> {
+    const part = new Dependencies(this.history);
+    try {
+      return await part.record(work);
+    } finally {
+      part.rows = part.rows.filter((read) => read.table !== table);
+      this.addAll(part);
+    }
   }
 
   /** Timers that the work started may go on querying. */

@@ -17,6 +17,8 @@ test.each([
     ["books.id:0", "reviews.book_id:0"],
   ],
   ["select 1 from books left join reviews on reviews.user_id = ? and books.id = ?", ["books", "reviews.user_id:0"]],
+  ["select 1 from reviews where book_id = ? and user_id = ?", ["reviews.user_id:1"]],
+  ["select 1 from reviews where id = ? and user_id = ?", ["reviews.id:0"]],
   ["select id from books union all select id from books where id = ?", ["books", "books.id:0"]],
   ["select 1 from books where exists (select 1 from books where books.id = ?)", ["books", "books.id:0"]],
   ["select 1 from books where id = ? and exists (select 1 from books)", ["books.id:0", "books"]],

@@ -82,6 +82,8 @@ export function tableReadsOf(sql: string, columns: Columns): TableRead[] {
       const [otherAlias = "", otherColumn] = right.length === 1 ? String(right).split(".") : [];
       const other = otherColumn && sources.get(otherAlias);
       if (right.every(isParameter)) {
+        // One reader writes less often than all those of a book or a club.
+        if (column === "user_id" && read.key?.column !== "id") read.key = undefined;
         read.key ??= { column, parameters: right.map((value) => Number(value.slice(1)) - 1) };
       } else if (other && reads.indexOf(other) < reads.indexOf(read)) {
         if (other.key?.column === otherColumn) read.key ??= { ...other.key, column };

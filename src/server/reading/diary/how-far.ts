@@ -5,6 +5,7 @@ import type { Db } from "~/server/platform/db/database";
 import type { Slot } from "~/server/platform/db/slots";
 import { heldMinutes, heldPages } from "~/server/reading/library/edition";
 import { progressOf } from "~/server/reading/library/item-rows";
+import { withinLibraries } from "~/server/reading/reading-stats/within-libraries";
 
 /** How much of a book cannot be spoiled for a reader, from 0 to 1. */
 export async function fractionKnown(db: Db, userId: number, bookId: number): Promise<number> {
@@ -17,7 +18,7 @@ export async function fractionKnown(db: Db, userId: number, bookId: number): Pro
  */
 export async function howFar(db: Db, userIds: readonly number[], bookIds: readonly number[]) {
   if (userIds.length === 0 || bookIds.length === 0) return [];
-  return (await bookmarks(db, userIds, bookIds)).map((row) => {
+  return (await withinLibraries(db, userIds, () => bookmarks(db, userIds, bookIds))).map((row) => {
     const progress = progressOf(row);
     const current = row.status === "read" ? 1 : ((progress && fractionOf(progress, row)) ?? 0);
     return { userId: row.user_id, bookId: row.book_id, current, known: row.times_finished > 0 ? 1 : current };

@@ -8,7 +8,6 @@ import { inOrderOf, pageOfIds } from "~/server/platform/db/id-lists";
 import { pageInfo } from "~/server/platform/db/paging";
 import type { Slot } from "~/server/platform/db/slots";
 import type { Site } from "~/server/platform/site";
-import { heldCards } from "~/server/reading/library/edition";
 import { OWN_COLUMNS, withBooks } from "./own";
 import { idsWithWord } from "./words";
 
@@ -38,7 +37,7 @@ async function sift(site: Site, userId: number, { q = "", bookId, source, only }
     const ids = await idsWithWord(site, userId, word);
     found = found.filter(({ id, book_id, source_key }) => ids.has(id) || books.has(book_id ?? source_key ?? 0));
   }
-  return Int32Array.from(found.map(({ id }) => id));
+  return new Int32Array(found.map(({ id }) => id));
 }
 
 const marksOf = compiledOnce((db, userId: Slot<number>) =>
@@ -52,10 +51,8 @@ const marksOf = compiledOnce((db, userId: Slot<number>) =>
 export function quotedBooks(site: Site, userId: number) {
   return whileUnchanged(site, `quoted books of ${userId}`, async () => {
     const counts = await countsByBook(site.db, userId);
-    const bookIds = counts.flatMap(({ book_id }) => book_id ?? []);
-    const held = await heldCards(site.db, userId, bookIds);
-    const books = counts.map(({ book_id, source, title: usualTitle, authors, count }) => {
-      const title = held.get(book_id ?? 0)?.title ?? usualTitle;
+    const books = counts.map(({ book_id, source, title: usualTitle, held_title, authors, count }) => {
+      const title = held_title || usualTitle;
       const words = fold(`${title} ${usualTitle} ${authors ?? ""}`);
       return { id: book_id ? String(book_id) : null, source, title, count, words };
     });
@@ -68,10 +65,15 @@ const countsByBook = compiledOnce((db, userId: Slot<number>) => {
   return db
     .selectFrom("quotes")
     .leftJoin("books", "books.id", "quotes.book_id")
+    .leftJoin("library_items", (own) =>
+      own.on("library_items.user_id", "=", userId).onRef("library_items.book_id", "=", "quotes.book_id"),
+    )
+    .leftJoin("editions", "editions.id", "library_items.edition_id")
     .select([
       "quotes.book_id",
       source.as("source"),
       sql<string>`min(coalesce(books.title, quotes.source_title))`.as("title"),
+      sql<string | null>`min(editions.title)`.as("held_title"),
       sql<string | null>`min(coalesce(books.authors, quotes.source_author))`.as("authors"),
       sql<number>`count(*)`.as("count"),
     ])

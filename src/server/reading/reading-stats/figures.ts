@@ -2,17 +2,16 @@ import { calendarDate } from "~/common/dates";
 import { average } from "~/common/numbers";
 import { wholeStars } from "~/contracts/library/limits";
 import type { Figures, ReadBook, ReadingStats, Tally, YearInReview } from "~/contracts/reading-stats/shapes";
-import type { Db } from "~/server/platform/db/database";
 import type { Site } from "~/server/platform/site";
 import { toHeldCard } from "~/server/reading/library/edition";
 import {
-  countByAuthor,
-  countByCategory,
+  CATEGORY_SEPARATOR,
   countByYear,
   type Finished,
+  type FinishedBook,
   finishedBooks,
+  finishedIn,
   periodOf,
-  type Scope,
 } from "./finished";
 import { goalWithPace } from "./goals";
 
@@ -20,12 +19,20 @@ const RANKING_SIZE = 6;
 const SHELF_SIZE = 120;
 
 export async function getStats(site: Site, userId: number, year: number | null): Promise<ReadingStats> {
-  return summarise(site, userId, year, await finishedBooks(site.db, userId, periodOf(year)));
+  const figures = figuresOf(await finishedIn(site, userId, year));
+  const years = await countByYear(site, userId);
+  return {
+    year,
+    years: years.filter(({ name }) => name),
+    undated: years.find(({ name }) => !name)?.count ?? 0,
+    ...figures,
+    goal: year === null ? null : await goalWithPace(site, userId, year, figures),
+  };
 }
 
-export async function latestYearRead({ db, settings }: Site, userId: number): Promise<number> {
-  const [latest] = await countByYear(db, userId);
-  return Number(latest?.name || calendarDate(Date.now(), settings.TIME_ZONE).slice(0, 4));
+export async function latestYearRead(site: Site, userId: number): Promise<number> {
+  const [latest] = await countByYear(site, userId);
+  return Number(latest?.name || calendarDate(Date.now(), site.settings.TIME_ZONE).slice(0, 4));
 }
 
 export async function getYearInReview(site: Site, userId: number, year: number): Promise<YearInReview> {
@@ -36,7 +43,7 @@ export async function getYearInReview(site: Site, userId: number, year: number):
     .filter((book) => monthOf(book))
     .sort((one, other) => String(one.finished_on).localeCompare(String(other.finished_on)));
   return {
-    ...(await summarise(site, userId, year, read)),
+    ...(await getStats(site, userId, year)),
     year,
     shelf: bestRatedFirst.slice(0, SHELF_SIZE).map(toReadBook),
     first: first ? toReadBook(first) : null,
@@ -44,20 +51,13 @@ export async function getYearInReview(site: Site, userId: number, year: number):
   };
 }
 
-async function summarise(site: Site, userId: number, year: number | null, read: Finished[]): Promise<ReadingStats> {
-  const figures = await figuresOf(site.db, userId, periodOf(year), read);
-  const years = await countByYear(site.db, userId);
-  return {
-    year,
-    years: years.filter(({ name }) => name),
-    undated: years.find(({ name }) => !name)?.count ?? 0,
-    ...figures,
-    goal: year === null ? null : await goalWithPace(site, userId, year, figures),
-  };
-}
-
-export async function figuresOf(db: Db, userId: number, scope: Scope, read: Finished[]): Promise<Figures> {
+export function figuresOf(read: Finished[]): Figures {
   const ratings = onePerBook(read).flatMap(({ rating }) => rating ?? []);
+  const [categories, authors]: [Tallies, Tallies] = [new Map(), new Map()];
+  for (const { subjects, author_id, author } of read) {
+    for (const name of subjects?.split(CATEGORY_SEPARATOR) ?? []) countIn(categories, name, name);
+    if (author !== null) countIn(authors, author_id, author);
+  }
   return {
     books: read.length,
     pages: sum(read.map(({ pages }) => pages ?? 0)),
@@ -65,16 +65,23 @@ export async function figuresOf(db: Db, userId: number, scope: Scope, read: Fini
     booksWithoutPages: read.filter(({ pages, format }) => !pages && format !== "audio").length,
     averageRating: average(sum(ratings), ratings.length),
     months: histogram(12, read.map(monthOf)),
-    categories: ranking(await countByCategory(db, userId, scope)),
-    authors: ranking(await countByAuthor(db, userId, scope)),
+    categories: ranking(categories),
+    authors: ranking(authors),
     ratings: histogram(5, ratings.map(wholeStars)),
   };
 }
 
+type Tallies = Map<unknown, Tally>;
+
+function countIn(tallies: Tallies, key: unknown, name: string): void {
+  tallies.set(key, { name, count: 1 + (tallies.get(key)?.count ?? 0) });
+}
+
 const alphabet = new Intl.Collator("pt-BR").compare;
 
-function ranking(tallies: Tally[]): Tally[] {
-  return tallies.sort((one, other) => other.count - one.count || alphabet(one.name, other.name)).slice(0, RANKING_SIZE);
+function ranking(tallies: Tallies): Tally[] {
+  const all = [...tallies.values()];
+  return all.sort((one, other) => other.count - one.count || alphabet(one.name, other.name)).slice(0, RANKING_SIZE);
 }
 
 /** How many of the values are 1, 2, … `size`. */
@@ -85,15 +92,15 @@ function histogram(size: number, values: number[]): number[] {
 }
 
 /** From 1 to 12, or 0 when the month is unknown. */
-function monthOf({ finished_on }: Finished): number {
+function monthOf({ finished_on }: Finished | FinishedBook): number {
   return Number(finished_on?.slice(5, 7) ?? 0);
 }
 
-function onePerBook(read: Finished[]): Finished[] {
+function onePerBook<Row extends { book_id: number }>(read: Row[]): Row[] {
   return [...new Map(read.map((book) => [book.book_id, book])).values()];
 }
 
-function toReadBook(book: Finished): ReadBook {
+function toReadBook(book: FinishedBook): ReadBook {
   return { ...toHeldCard(book), rating: book.rating, pages: book.pages };
 }
 

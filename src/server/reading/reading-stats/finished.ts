@@ -1,34 +1,70 @@
 import { sql } from "kysely";
-import type { EditionFormat } from "~/contracts/books/limits";
 import { CARD_COLUMNS } from "~/server/catalogue/books/cards";
+import { whileUnchanged } from "~/server/platform/cache";
 import { compiledOnce, type RowOf } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
-import type { OrSlot, Slot } from "~/server/platform/db/slots";
+import type { Slot } from "~/server/platform/db/slots";
+import type { Site } from "~/server/platform/site";
 import { HELD_EDITION_COLUMNS, heldMinutes, heldPages } from "~/server/reading/library/edition";
+import { withinLibraries } from "./within-libraries";
 
-export type Finished = RowOf<typeof finishedBooks>;
+export type Finished = RowOf<typeof finishedFacts>;
+export type FinishedBook = RowOf<typeof finishedBooks>;
 
-/** Which finished readings count. Null is all of them. */
-export type Scope = {
-  from?: string;
-  to?: string;
-  /** As `to`, but it leaves out a reading dated only by a month or a year that goes on after it. */
-  endsBy?: string;
-  format?: EditionFormat;
-  /** The stored lists of tags, one of which the entry must have. */
-  tagLists?: string[];
-} | null;
+/** Null is all time. */
+type Period = { from: string; to: string } | null;
 
-export function periodOf(year: number | null): Scope {
+export function periodOf(year: number | null): Period {
   return year === null ? null : { from: `${year}`, to: `${year}-12-31` };
 }
+
+/** What statistics add up. It has none of a book's counters, so it is kept whatever other readers do. */
+export function finishedIn(site: Site, userId: number, year: number | null): Promise<Finished[]> {
+  return whileUnchanged(site, `finished by ${userId} in ${year}`, () =>
+    withinLibraries(site.db, [userId], () => finishedFacts(site.db, userId, periodOf(year))),
+  );
+}
+
+/** The latest first. Undated readings are counted under an empty name. */
+export function countByYear(site: Site, userId: number) {
+  return whileUnchanged(site, `years read by ${userId}`, () =>
+    withinLibraries(site.db, [userId], () => yearCounts(site.db, userId)),
+  );
+}
+
+export const finishedBooks = compiledOnce((db, userId: Slot<number>, period: Slot<Period>) =>
+  measured(db, userId, period).select([...CARD_COLUMNS, ...HELD_EDITION_COLUMNS]),
+);
+
+export const CATEGORY_SEPARATOR = "\u001f";
+
+const finishedFacts = compiledOnce((db, userId: Slot<number>, period: Slot<Period>) =>
+  measured(db, userId, period)
+    .leftJoin("book_authors", (credit) =>
+      credit.onRef("book_authors.book_id", "=", "books.id").on("book_authors.position", "=", 0),
+    )
+    .leftJoin("authors", "authors.id", "book_authors.author_id")
+    .select(["library_items.book_id", "library_items.tags", "book_authors.author_id", "authors.name as author"])
+    .select(
+      sql<string | null>`(select string_agg(categories.name, ${sql.lit(CATEGORY_SEPARATOR)}) from book_categories
+        join categories on categories.id = category_id where book_categories.book_id = books.id)`.as("subjects"),
+    ),
+);
+
+const yearCounts = compiledOnce((db, userId: Slot<number>) => {
+  const year = sql<string>`coalesce(substr(readings.finished_on, 1, 4), '')`;
+  return finishedReadings(db, userId, null)
+    .select([year.as("name"), sql<number>`count(*)`.as("count")])
+    .groupBy(year)
+    .orderBy(year, "desc");
+});
 
 const isHeard = sql`readings.format = 'audio'`;
 const isInFormerEdition = sql`readings.edition_id <> library_items.edition_id`;
 
 /** One row for each finished reading. Its rating is the personal one, or else that of the reader's review. */
-export const finishedBooks = compiledOnce((db, userId: Slot<number>, scope: Slot<Scope>) =>
-  finishedReadings(db, userId, scope)
+function measured(db: Db, userId: Slot<number>, period: Slot<Period>) {
+  return finishedReadings(db, userId, period)
     .innerJoin("books", "books.id", "library_items.book_id")
     .leftJoin("reviews", (review) =>
       review.onRef("reviews.book_id", "=", "books.id").onRef("reviews.user_id", "=", "library_items.user_id"),
@@ -36,7 +72,6 @@ export const finishedBooks = compiledOnce((db, userId: Slot<number>, scope: Slot
     .leftJoin("editions", (edition) =>
       edition.on("editions.id", "=", sql`coalesce(readings.edition_id, library_items.edition_id)`),
     )
-    .select([...CARD_COLUMNS, ...HELD_EDITION_COLUMNS])
     .select([
       "readings.finished_on",
       "readings.format",
@@ -46,47 +81,15 @@ export const finishedBooks = compiledOnce((db, userId: Slot<number>, scope: Slot
         when ${isHeard} then ${heldMinutes} end`.as("minutes"),
       sql<number | null>`coalesce(library_items.rating, reviews.rating)`.as("rating"),
     ])
-    .orderBy("library_items.id"),
-);
+    .orderBy("library_items.id");
+}
 
-export const countByCategory = compiledOnce((db, userId: Slot<number>, scope: Slot<Scope>) =>
-  finishedReadings(db, userId, scope)
-    .innerJoin("book_categories", "book_categories.book_id", "library_items.book_id")
-    .innerJoin("categories", "categories.id", "book_categories.category_id")
-    .select(["categories.name", sql<number>`count(*)`.as("count")])
-    .groupBy("categories.name"),
-);
-
-export const countByAuthor = compiledOnce((db, userId: Slot<number>, scope: Slot<Scope>) =>
-  finishedReadings(db, userId, scope)
-    .innerJoin("book_authors", "book_authors.book_id", "library_items.book_id")
-    .innerJoin("authors", "authors.id", "book_authors.author_id")
-    .select(["authors.name", sql<number>`count(*)`.as("count")])
-    .where("book_authors.position", "=", 0)
-    .groupBy(["authors.id", "authors.name"]),
-);
-
-/** Undated readings are counted under an empty name. */
-export const countByYear = compiledOnce((db, userId: Slot<number>) => {
-  const year = sql<string>`coalesce(substr(readings.finished_on, 1, 4), '')`;
-  return finishedReadings(db, userId, null)
-    .select([year.as("name"), sql<number>`count(*)`.as("count")])
-    .groupBy(year)
-    .orderBy(year, "desc");
-});
-
-function finishedReadings(db: Db, userId: OrSlot<number>, scope: OrSlot<Scope>) {
-  let all = db
+function finishedReadings(db: Db, userId: Slot<number>, period: Slot<Period>) {
+  const all = db
     .selectFrom("library_items")
     .innerJoin("readings", "readings.item_id", "library_items.id")
     .where("library_items.user_id", "=", userId)
     .where("readings.outcome", "=", "finished");
-  if (scope?.from) all = all.where("readings.finished_on", ">=", scope.from);
-  if (scope?.to) all = all.where("readings.finished_on", "<=", scope.to);
-  if (scope?.endsBy) all = all.where(latestEnd, "<=", scope.endsBy);
-  if (scope?.format) all = all.where("readings.format", "=", scope.format);
-  return scope?.tagLists ? all.where("library_items.tags", "in", scope.tagLists) : all;
+  if (!period) return all;
+  return all.where("readings.finished_on", ">=", period.from).where("readings.finished_on", "<=", period.to);
 }
-
-const latestEnd = sql<string>`(readings.finished_on ||
-  case length(readings.finished_on) when 4 then '-12-31' when 7 then '-31' else '' end)`;

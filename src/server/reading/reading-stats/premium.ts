@@ -5,26 +5,24 @@ import type { Site } from "~/server/platform/site";
 import type { Viewer } from "~/server/platform/viewer";
 import { tagListsWith, tagsOf } from "~/server/reading/library/listing/summary";
 import { figuresOf } from "./figures";
-import { countByYear, finishedBooks, periodOf, type Scope } from "./finished";
+import { countByYear, type Finished, finishedIn } from "./finished";
 
 const DEFAULT_YEARS = 3;
 
 export async function getSelection(site: Site, viewer: Viewer, { from, to, ...sieve }: StatsSelection) {
   requirePremium(viewer);
-  // A reading dated only by year or month counts when the period holds all of it.
-  const period = { from: from?.replace(/(-01)+$/, ""), endsBy: to && lastDayOf(to) };
-  const scope = { ...(await scopeOf(site, viewer.id, sieve)), ...period };
-  return { ...(await figuresIn(site, viewer.id, scope)), tags: await tagsOf(site, viewer.id) };
+  const read = (await finishedIn(site, viewer.id, null)).filter(await passing(site, viewer.id, sieve));
+  return { tags: await tagsOf(site, viewer.id), ...figuresOf(from || to ? inPeriod(read, from, to) : read) };
 }
 
 export async function compareYears(site: Site, viewer: Viewer, query: StatsSieve & { years?: string }) {
   requirePremium(viewer);
-  const yearsRead = (await countByYear(site.db, viewer.id)).flatMap(({ name }) => Number(name) || []);
+  const yearsRead = (await countByYear(site, viewer.id)).flatMap(({ name }) => Number(name) || []);
   const chosen = new Set(query.years?.split(",").map(Number) ?? yearsRead.slice(0, DEFAULT_YEARS));
-  const scope = await scopeOf(site, viewer.id, query);
+  const passes = await passing(site, viewer.id, query);
   const years = [];
   for (const year of [...chosen].sort()) {
-    years.push({ ...(await figuresIn(site, viewer.id, { ...scope, ...periodOf(year) })), year });
+    years.push({ year, ...figuresOf((await finishedIn(site, viewer.id, year)).filter(passes)) });
   }
   return { years, yearsRead, tags: await tagsOf(site, viewer.id) };
 }
@@ -39,10 +37,14 @@ function lastDayOf(date: string): string {
   return date.length === 7 || addDays(date, 1).endsWith("-01") ? `${date.slice(0, 7)}-31` : date;
 }
 
-async function scopeOf({ db }: Site, userId: number, { tag, format }: StatsSieve) {
-  return { format, tagLists: tag ? await tagListsWith(db, userId, tag) : undefined };
+/** A reading dated only by year or month counts when the period holds all of it. */
+function inPeriod(read: Finished[], from = "", to = "9999"): Finished[] {
+  const [first, last] = [from.replace(/(-01)+$/, ""), lastDayOf(to)];
+  const endOf = (date: string) => (date.length < 10 ? lastDayOf(date) : date);
+  return read.filter(({ finished_on }) => finished_on && finished_on >= first && endOf(finished_on) <= last);
 }
 
-async function figuresIn({ db }: Site, userId: number, scope: Scope) {
-  return figuresOf(db, userId, scope, await finishedBooks(db, userId, scope));
+async function passing({ db }: Site, userId: number, { tag, format }: StatsSieve) {
+  const tagLists = tag ? new Set(await tagListsWith(db, userId, tag)) : null;
+  return (reading: Finished) => (!format || reading.format === format) && (tagLists?.has(reading.tags) ?? true);
 }
