@@ -2,8 +2,10 @@ import type { BookStatus } from "~/server/catalogue/books/tables";
 import { isBookVisibleTo, isInCatalogue, isUnlisted } from "~/server/catalogue/books/visibility";
 import { searchBooks } from "~/server/catalogue/search/search";
 import { whileUnchanged } from "~/server/platform/cache";
+import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
-import { countRows, type Paging, pageInfo, readPage } from "~/server/platform/db/paging";
+import { countRows, locatePage, type Paging, pageInfo } from "~/server/platform/db/paging";
+import type { OrSlot, Slot } from "~/server/platform/db/slots";
 import type { Site } from "~/server/platform/site";
 import type { ViewerRef } from "~/server/platform/viewer";
 import { conditionsFor } from "./queue/queue";
@@ -30,27 +32,42 @@ async function found(site: Site, viewer: ViewerRef, { status, ...query }: Query)
 }
 
 async function changedLast(site: Site, viewer: ViewerRef, { status, ...paging }: Query) {
-  const [all, wanted] = [site.db.selectFrom("books").select("id"), unlisted(site.db, viewer, status)];
-  // Naming the few to leave out lets any page be read from an index.
-  const books = includesCatalogue(status) ? all.where("id", "not in", all.where(isUnlisted).except(wanted)) : wanted;
-  const total = await whileUnchanged(site, `curated books ${viewer.id} ${viewer.isAdmin} ${status}`, () =>
-    countRows(books),
+  const scope = { viewer, status, withCatalogue: includesCatalogue(status) };
+  const revisions = await whileUnchanged(site, `curated books ${viewer.id} ${viewer.isAdmin} ${status}`, () =>
+    countByRevision(site.db, scope),
   );
-  const rows = await readPage(
-    books,
-    [
-      ["revision", "desc"],
-      ["id", "desc"],
-    ],
-    paging,
-    total,
-  );
+  const { start, total } = locatePage(revisions, paging);
+  const rows = start ? await idsFrom(site.db, scope, start, paging.limit) : [];
   return { ids: rows.map(({ id }) => id), total };
+}
+
+type Scope = Slot<{ viewer: ViewerRef; status?: BookStatus; withCatalogue: boolean }>;
+
+const countByRevision = compiledOnce((db, scope: Scope) =>
+  latestFirst(db, scope)
+    .select(({ fn }) => ["revision as value", fn.countAll<number>().as("size")])
+    .groupBy("revision"),
+);
+
+const idsFrom = compiledOnce((db, scope: Scope, start: Slot<{ value: number; offset: number }>, limit: Slot<number>) =>
+  latestFirst(db, scope)
+    .select("id")
+    .where("revision", "<=", start.value)
+    .orderBy("id", "desc")
+    .limit(limit)
+    .offset(start.offset),
+);
+
+function latestFirst(db: Db, { viewer, status, withCatalogue }: Scope) {
+  const [all, wanted] = [db.selectFrom("books").select("id"), unlisted(db, viewer, status)];
+  // Naming the few to leave out lets any page be read from an index.
+  const books = withCatalogue ? all.where("id", "not in", all.where(isUnlisted).except(wanted)) : wanted;
+  return books.clearSelect().orderBy("revision", "desc");
 }
 
 const includesCatalogue = (status?: BookStatus) => !status || isInCatalogue({ status });
 
-function unlisted(db: Db, viewer: ViewerRef, status?: BookStatus) {
+function unlisted(db: Db, viewer: OrSlot<ViewerRef>, status?: OrSlot<BookStatus>) {
   const visible = db.selectFrom("books").select("id").where(isUnlisted).where(isBookVisibleTo(viewer));
   return status ? visible.where("status", "=", status) : visible;
 }

@@ -100,6 +100,18 @@ function counting<DB, TB extends keyof DB, Row>(query: SelectQueryBuilder<DB, TB
   return query.clearSelect().select(sql<number>`count(*)`.as("total")) as SelectQueryBuilder<DB, TB, { total: number }>;
 }
 
+/** Given how many rows share each value of an order, where a page begins. A deep page then skips few rows. */
+export function locatePage<Value>(runs: { value: Value; size: number }[], { page, limit }: Paging) {
+  const skipped = (page - 1) * limit;
+  let total = 0;
+  let start: { value: Value; offset: number } | undefined;
+  for (const { value, size } of runs) {
+    if (total + size > skipped) start ??= { value, offset: skipped - total };
+    total += size;
+  }
+  return { start, total };
+}
+
 /** The fields that every paged answer carries. */
 export function pageInfo({ page, limit }: Paging, total: number) {
   return { total, page, limit, totalPages: Math.ceil(total / limit) };

@@ -2,7 +2,7 @@ import { setImmediate } from "node:timers/promises";
 import { whileUnchanged } from "~/server/platform/cache";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
-import { batches, type Paging, pageInfo } from "~/server/platform/db/paging";
+import { batches, locatePage, type Paging, pageInfo } from "~/server/platform/db/paging";
 import type { OrSlot, Slot } from "~/server/platform/db/slots";
 import type { Site } from "~/server/platform/site";
 import { itemNotFound } from "~/server/reading/library/read";
@@ -23,20 +23,14 @@ const ownItem = compiledOnce((db, userId: Slot<number>, id: Slot<number>) =>
 export async function listEntries(site: Site, scope: Scope, paging: Paging) {
   const { db } = site;
   const days = await whileUnchanged(site, `diary days ${JSON.stringify(scope)}`, () => countsByDay(db, scope));
-  const skipped = (paging.page - 1) * paging.limit;
-  let total = 0;
-  let start: { day: string; offset: number } | undefined;
-  for (const { read_on, entries } of days) {
-    if (total + entries > skipped) start ??= { day: read_on, offset: skipped - total };
-    total += entries;
-  }
-  const found = start ? await idsFrom(db, scope, start.day, start.offset, paging.limit) : [];
+  const { start, total } = locatePage(days, paging);
+  const found = start ? await idsFrom(db, scope, start.value, start.offset, paging.limit) : [];
   return { entries: await entriesAmong(db, found), ...pageInfo(paging, total) };
 }
 
 const countsByDay = compiledOnce((db, scope: Slot<Scope>) =>
   newestFirst(db, scope)
-    .select(({ fn }) => ["read_on", fn.countAll<number>().as("entries")])
+    .select(({ fn }) => ["read_on as value", fn.countAll<number>().as("size")])
     .groupBy("read_on"),
 );
 
