@@ -1,8 +1,10 @@
 import { sql } from "kysely";
 import { expect, inject, test, vi } from "vitest";
 import { MINUTE } from "~/common/dates";
+import { getStats } from "~/server/reading/reading-stats/figures";
 import { testSite, travelTo } from "~/server/testing/test-site";
 import { forAMinute, whileUnchanged } from "./cache";
+import { countRows } from "./db/paging";
 import { transact } from "./db/transact";
 import { readAsVisitor } from "./http/implement";
 
@@ -27,6 +29,43 @@ test("what a book's page reads outlasts shelvings and other books' reviews, but 
 
   await review(id);
   expect(await whileUnchanged(site, "page", read)).toMatchObject([{ reviewCount: 2 }, { total: 2 }]);
+});
+
+test("a reader's figures outlast others' readings and reviews of her books, but not a new date of her own", async () => {
+  travelTo("2027-03-01T12:00:00Z");
+  const { site, reader, book } = await testSite();
+  const [ana, bia, bookId] = [await reader(), await reader(), await book()];
+  const { item } = (await ana.post("/library-items", { bookId, status: "read" })).body;
+  const read = vi.fn(() => getStats(site, Number(ana.id), 2020));
+  expect(await whileUnchanged(site, "figures", read)).toMatchObject({ books: 0 });
+
+  await bia.post("/library-items", { bookId, status: "read" });
+  expect((await bia.post("/reviews", { itemId: bookId, rating: 5, text: "Ótimo." })).status).toBe(201);
+  await whileUnchanged(site, "figures", read);
+  expect(read).toHaveBeenCalledTimes(1);
+
+  const readings = [{ outcome: "finished", startedOn: null, finishedOn: "2020-05-01" }];
+  await ana.patch(`/library-items/${item._id}`, { readings });
+  expect(await whileUnchanged(site, "figures", read)).toMatchObject({ books: 1 });
+});
+
+test("a change still shows after so many others that its row is forgotten", async () => {
+  const first = await testSite();
+  const columns = Array.from({ length: 50 }, (_, at) => `c${at}_id`);
+  await sql.raw(`create table marks (${columns.map((name) => `${name} integer`)})`).execute(first.db);
+  const { site, db } = await testSite(first.environment);
+  const marked = (id) => whileUnchanged(site, `${id}`, () => countRows(db.selectFrom("marks").where("c0_id", "=", id)));
+  expect(await marked(0)).toBe(0);
+
+  for (let start = 0; start < 250; start += 50) {
+    const rowOf = (_, at) => Object.fromEntries(columns.map((name) => [name, start + at]));
+    await db
+      .insertInto("marks")
+      .values(Array.from({ length: 50 }, rowOf))
+      .execute();
+    expect(await marked(-1)).toBe(0);
+  }
+  expect(await marked(0)).toBe(1);
 });
 
 test("a new table is followed with no code: raw writes, moved rows, bulk changes and cascades all show", async () => {

@@ -1,7 +1,7 @@
 import type { CompiledQuery } from "kysely";
 import { HOUR } from "~/common/dates";
 import { queryWatcher } from "../db/query-watcher";
-import type { History } from "./history";
+import type { History, Rows } from "./history";
 
 /** A query that names more rows than this depends on their table, which takes less memory and is quicker to check. */
 const MAX_KEYS = 150;
@@ -14,7 +14,7 @@ export class Dependencies {
   private readonly createdAt = Date.now();
   private expiresAt: number;
   private isOpen = true;
-  private rows: { table: string; minds: Set<string>; column?: string; keys?: unknown[] }[] = [];
+  private rows: Rows[] = [];
   private readonly conditions: (() => boolean)[] = [];
 
   /** Catch the history up first. */
@@ -89,12 +89,7 @@ export class Dependencies {
     const now = Date.now();
     if (now >= this.expiresAt || now < this.createdAt || !this.conditions.every((holds) => holds())) return false;
     if (checkedAt === history.now) return true;
-
-    for (const { table, minds, column, keys } of this.rows) {
-      if (!history.hasChanged(table, minds, checkedAt)) continue;
-      if (!keys || history.hasChanged(`${table} ?`, minds, checkedAt)) return false;
-      if (keys.some((key) => history.hasChanged(`${table} ${column}=${key}`, minds, checkedAt))) return false;
-    }
+    if (this.rows.some((rows) => history.hasChanged(rows, checkedAt))) return false;
     this.checkedAt = history.now;
     return true;
   }

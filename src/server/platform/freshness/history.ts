@@ -8,23 +8,39 @@ import { perSite } from "../per-site";
 import type { Site } from "../site";
 import { tableReadsOf } from "./table-reads";
 
-const MAX_SCOPES = 10_000;
+const MAX_KEYS = 10_000;
+
+/** Rows that a result was computed from: those with one of `keys` in `column`, or else the whole table. */
+export interface Rows {
+  table: string;
+  minds: ReadonlySet<string>;
+  column?: string;
+  keys?: unknown[];
+}
+
+/** The last tick at which each column changed, and at which a row was added or removed. */
+type Ticks = Map<string, number>;
+
+interface TableHistory {
+  anyRow: Ticks;
+  /** Rows that a change did not name, or whose keys have been forgotten. */
+  unnamed: Ticks;
+  /** By column and value, in order of last change. */
+  byKey: Map<unknown, Map<unknown, Ticks>>;
+}
 
 export const historyOf = perSite((site) => new History(site));
 
-/**
- * When each part of the database last changed, on a clock that ticks whenever changes come in. A scope is a table
- * (`reviews`), its rows with one key (`reviews book_id=3`), or rows of it that the change did not name (`reviews ?`).
- */
+/** When each part of the database last changed, on a clock that ticks whenever changes come in. */
 export class History {
   now = 0;
   /** Nothing is known of what happened up to this tick. */
-  blankUntil = 0;
+  private blankUntil = 0;
   /** The next instant at which someone's Premium ends, which changes answers with no write. */
   nextPremiumEnd = 0;
   private premiumReadAt = -1;
-  /** In order of last change. */
-  private readonly scopes = new Map<string, Map<string, number>>();
+  private readonly tables = new Map<string, TableHistory>();
+  private keyCount = 0;
   /** The rows of other tables, such as access records, are not told apart: they would crowd out those that matter. */
   private readonly readTables = new Set<string>();
 
@@ -43,9 +59,13 @@ export class History {
   /** Takes in all that was committed before the call. */
   readonly catchUp = oncePerTurn(() => queryWatcher.run(undefined, () => this.readChanges()));
 
-  hasChanged(scope: string, minds: ReadonlySet<string>, since: number): boolean {
-    for (const [what, at] of this.scopes.get(scope) ?? []) if (at > since && minds.has(what)) return true;
-    return since < this.blankUntil;
+  hasChanged({ table, minds, column, keys }: Rows, since: number): boolean {
+    if (since < this.blankUntil) return true;
+    const past = this.tables.get(table);
+    if (!past || !isMinded(past.anyRow, minds, since)) return false;
+    if (!keys || isMinded(past.unnamed, minds, since)) return true;
+    const named = past.byKey.get(column);
+    return keys.some((key) => isMinded(named?.get(key), minds, since));
   }
 
   private async readChanges(): Promise<void> {
@@ -53,7 +73,7 @@ export class History {
     if (changes === "unknown") this.blankUntil = ++this.now;
     else for (const change of changes) this.note(change);
 
-    if (this.nextPremiumEnd > Date.now() && !this.hasChanged("users", PREMIUM, this.premiumReadAt)) return;
+    if (this.nextPremiumEnd > Date.now() && !this.hasChanged(PREMIUM, this.premiumReadAt)) return;
     const at = this.now;
     const [next] = await premiumEndAfter(this.site.db, Date.now());
     this.nextPremiumEnd = next?.at ?? Number.POSITIVE_INFINITY;
@@ -61,24 +81,44 @@ export class History {
   }
 
   private note(change: Change): void {
-    this.now++;
     // Every read minds a removal, so that is what a change without details counts as.
     const [table = "", what = REMOVED, ...keys] = change.split(" ");
-    const isNamed = change !== table && this.readTables.has(table);
-    for (const scope of [table, ...(isNamed ? keys : ["?"]).map((key) => `${table} ${key}`)]) {
-      const ticks = this.scopes.get(scope) ?? new Map<string, number>();
-      for (const column of what.split(",")) ticks.set(column, this.now);
-      this.scopes.delete(scope);
-      this.scopes.set(scope, ticks);
+    // A row was only locked.
+    if (what === "") return;
+    this.now++;
+    const columns = what.split(",");
+    const ticked = (ticks: Ticks) => columns.reduce((all, column) => all.set(column, this.now), ticks);
+    const past: TableHistory = this.tables.get(table) ?? { anyRow: new Map(), unnamed: new Map(), byKey: new Map() };
+    this.tables.set(table, past);
+    ticked(past.anyRow);
+    if (change === table || !this.readTables.has(table)) return void ticked(past.unnamed);
+
+    for (const [column, value] of keys.map((key) => key.split("="))) {
+      const named = past.byKey.get(column) ?? new Map<unknown, Ticks>();
+      const ticks = ticked(named.get(Number(value)) ?? new Map());
+      if (!named.delete(Number(value))) this.keyCount++;
+      past.byKey.set(column, named.set(Number(value), ticks));
     }
-    for (const [scope, ticks] of this.scopes.size > MAX_SCOPES ? [...this.scopes].slice(0, MAX_SCOPES / 2) : []) {
-      this.blankUntil = Math.max(this.blankUntil, ...ticks.values());
-      this.scopes.delete(scope);
+    if (this.keyCount > MAX_KEYS) for (const each of this.tables.values()) this.forgetOlderKeys(each);
+  }
+
+  private forgetOlderKeys({ byKey, unnamed }: TableHistory): void {
+    for (const named of byKey.values()) {
+      for (const [key, ticks] of [...named].slice(0, named.size / 2)) {
+        for (const [column, at] of ticks) unnamed.set(column, Math.max(at, unnamed.get(column) ?? 0));
+        named.delete(key);
+        this.keyCount--;
+      }
     }
   }
 }
 
-const PREMIUM = new Set([ADDED, REMOVED, "premium_until"]);
+function isMinded(ticks: Ticks | undefined, minds: Rows["minds"], since: number): boolean {
+  if (ticks) for (const column of ticks.keys()) if (minds.has(column) && (ticks.get(column) ?? 0) > since) return true;
+  return false;
+}
+
+const PREMIUM = { table: "users", minds: new Set([ADDED, REMOVED, "premium_until"]) };
 
 const premiumEndAfter = compiledOnce((db, now: Slot<number>) =>
   db
