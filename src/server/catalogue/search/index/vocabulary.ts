@@ -1,6 +1,6 @@
 import { distance } from "fastest-levenshtein";
 import type { SqliteFile } from "~/server/platform/db/sqlite-file";
-import { isWithinSlips } from "../language/slips";
+import { isWithinSlips, mayBeWithinSlips } from "../language/slips";
 import { blur, soundOf } from "../language/sounds";
 import type { Word } from "../language/words";
 import { cluesForOneSlip, cluesForTwoSlips, storedClues } from "./gap-clues";
@@ -95,7 +95,8 @@ function wordsUnder(file: SqliteFile, clues: string[]): string[] {
 
 function readingsAmong(text: string, spelledAlike: string[], soundingClose: string[] = []): Readings {
   const found: [string, number][] = [];
-  for (const word of new Set(soundingClose.concat(spelledAlike))) {
+  const likely = spelledAlike.filter((word) => mayBeWithinSlips(text, word, 2));
+  for (const word of new Set(soundingClose.concat(likely))) {
     const stretch = stretchFor(text, word, soundingClose.includes(word));
     if (stretch !== undefined) found.push([word, stretch]);
   }

@@ -14,6 +14,21 @@ export function isWithinSlips(typed: string, word: string, slips: number): boole
   );
 }
 
+/** A quick test that rules most words out: each slip brings in at most one letter that the other word lacks. */
+export function mayBeWithinSlips(typed: string, word: string, slips: number): boolean {
+  const [ours, theirs] = [lettersOf(typed), lettersOf(word)];
+  return countBits(ours & ~theirs) <= slips && countBits(theirs & ~ours) <= slips;
+}
+
+/** One bit for each letter. Letters of other scripts share them. */
+function lettersOf(word: string): number {
+  let letters = 0;
+  for (let at = 0; at < word.length; at++) letters |= 1 << (word.charCodeAt(at) % 32);
+  return letters;
+}
+
+const countBits = (bits: number): number => (bits === 0 ? 0 : 1 + countBits(bits & (bits - 1)));
+
 export function swapped(word: string, at: number): string {
   return word.slice(0, at) + word.charAt(at + 1) + word.charAt(at) + word.slice(at + 2);
 }
