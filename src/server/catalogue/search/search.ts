@@ -21,7 +21,7 @@ type Request = { q: string } & Paging & SearchFilters;
  */
 export async function searchBooks(site: Site, request: Request, viewer?: ViewerOrVisitor): Promise<SearchResult> {
   const found = await find(site, request, Boolean(viewer));
-  return { ...found, count: found.items.length, ...pageInfo(request, found.total) };
+  return { count: found.items.length, ...found, ...pageInfo(request, found.total) };
 }
 
 async function find(site: Site, request: Request, withShared: boolean): Promise<Found> {

@@ -49,7 +49,7 @@ async function postedEntries(db: Db, ids: number[], viewer: ViewerOrVisitor) {
       subject: { entry_id: row.id, item_id: null, status_at: null },
       // A page of a book of unknown length may be its last, and a length corrected since may put it further on.
       point: Math.max(fractionAt(row, row) ?? 1, fractionOf(row, row) ?? 0),
-      shown: { ...happening, progress, percent, text, reaction },
+      shown: { progress, percent, text, reaction, ...happening },
     };
   });
 }
@@ -60,7 +60,7 @@ async function sharedStatuses(db: Db, ids: number[], viewer: ViewerOrVisitor) {
     author: row,
     subject: { entry_id: null, item_id: row.id, status_at: row.status_changed_at },
     point: 0,
-    shown: { ...happeningOf("reading", row, row.status_changed_at), status: row.status },
+    shown: { status: row.status, ...happeningOf("reading", row, row.status_changed_at) },
   }));
 }
 

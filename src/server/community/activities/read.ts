@@ -29,10 +29,10 @@ export async function activitiesAmong(db: Db, refs: ActivityRef[], viewer: Viewe
     const { subject, shown } = found;
     const own = tallies.filter((tally) => SUBJECT_COLUMNS.every((column) => tally[column] === subject[column]));
     const [likes, answers] = ["likes", "answers"].map((wanted) => own.find(({ kind }) => kind === wanted));
-    const received = { likeCount: likes?.total ?? 0, isLiked: Boolean(likes?.hers), answerCount: answers?.total ?? 0 };
-    if (shown.type === "reading") return { ...shown, ...received };
+    const [likeCount, isLiked, answerCount] = [likes?.total ?? 0, Boolean(likes?.hers), answers?.total ?? 0];
+    if (shown.type === "reading") return { likeCount, isLiked, answerCount, ...shown };
     const isVeiled = veiled.includes(found) && Boolean(shown.text || shown.reaction || answers);
-    return { ...shown, ...received, isVeiled, ...(isVeiled && { text: null, reaction: null }) };
+    return { likeCount, isLiked, answerCount, isVeiled, ...shown, ...(isVeiled && { text: null, reaction: null }) };
   });
 }
 

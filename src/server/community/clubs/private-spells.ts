@@ -11,11 +11,11 @@ export interface MemberSight extends Sight {
   firstSpell: number | null;
 }
 
-export function seatedSight(sight: Sight, seat: { first_spell: number | null }): MemberSight {
-  return { ...sight, firstSpell: seat.first_spell };
+export function seatedSight({ viewerId, blocked }: Sight, seat: { first_spell: number | null }): MemberSight {
+  return { viewerId, blocked, firstSpell: seat.first_spell };
 }
 
-export const withEverySpell = (sight: Sight): MemberSight => ({ ...sight, firstSpell: null });
+export const withEverySpell = (sight: Sight) => seatedSight(sight, { first_spell: null });
 
 /** The `private_spell` of what is written now in a read. */
 export function currentSpell(readId: OrSlot<number>) {

@@ -47,7 +47,7 @@ async function entriesIn(db: Db, readerId: number, { staleIds, latest }: Stock, 
   const authors = [...leaders.map((leader) => leader.user_id), ...staleIds];
   // Each leader has an entry at their instant, so nothing beyond the last leader's can be on the page.
   const bound = leaders[depth - 1]?.at ?? (window.fromEnd ? Number.MAX_SAFE_INTEGER : 0);
-  return authors.length > 0 ? entriesBy(db, authors, { ...window, depth, bound }) : [];
+  return authors.length > 0 ? entriesBy(db, authors, { depth, bound, ...window }) : [];
 }
 
 /** The total, who posted last, and the authors whose summaries wait for a refresh, counted from their entries. */

@@ -37,7 +37,7 @@ export async function searchCommunity(
   // The directory only proposes: who may be shown is decided by the rows as they are now.
   const rows = (await membersAmong(site.db, ids)).filter((row) => maySee(sight, row, "profile"));
   const glimpses = books ? await glimpsesOf(site.db, rows, sight) : undefined;
-  return { users: rows.map((row) => ({ ...toMember(row), books: glimpses?.get(row.id) })), ...pageInfo(paging, total) };
+  return { users: rows.map((row) => ({ books: glimpses?.get(row.id), ...toMember(row) })), ...pageInfo(paging, total) };
 }
 
 /** One page of `found` (highest first) as if `excluded` were not in it, without going through all of it. */

@@ -11,12 +11,12 @@ const MEMBER_COLUMNS = ["id", "name", "avatar_hash", "handle", "theme", "bio", "
 
 export function toMember(user: Pick<User, (typeof MEMBER_COLUMNS)[number]>): Member {
   return {
-    ...toPerson(user),
     handle: user.handle,
     theme: shownTheme(user.theme, isPremium(user.premium_until)),
     bio: user.bio,
     premiumUntil: isPremium(user.premium_until) ? isoTime(user.premium_until) : null,
     createdAt: isoTime(user.created_at),
+    ...toPerson(user),
   };
 }
 

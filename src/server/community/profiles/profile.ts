@@ -25,10 +25,10 @@ export async function readProfile(site: Site, id: number, viewer: ViewerOrVisito
   const isBlocked = verdict === "blocked" && !seesAll;
   return {
     user: {
-      ...toMember(user),
       email: seesAll ? user.email : undefined,
       membersOnly: user.members_only === 1,
       isSuspended: isSuspended(user),
+      ...toMember(user),
     },
     stats: await statsOf(db, id, viewer),
     activity: isBlocked ? [] : await recentActivity(db, user, viewer),

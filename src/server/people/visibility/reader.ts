@@ -8,7 +8,7 @@ import { type Audience, sightOf, verdictOn } from "./sight";
 export async function lookAtReader(db: Db, viewer: { id: number } | null, readerId: number, audience?: Audience) {
   const reader = await getUser(db, readerId);
   const sight = await sightOf(db, viewer);
-  return { reader, sight, verdict: verdictOn(sight, { ...reader, author_id: readerId }, audience) };
+  return { reader, sight, verdict: verdictOn(sight, { author_id: readerId, ...reader }, audience) };
 }
 
 const ANY_MEMBER = { id: 0, isAdmin: false };

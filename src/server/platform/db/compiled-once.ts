@@ -19,7 +19,7 @@ export type Builder<Values extends unknown[], Query> = ((db: Db, ...values: Valu
  * slots, which it can only pass on as values. Anything else that it reads, such as the clock, is read once.
  */
 export function compiledOnce<Values extends unknown[], Row>(build: Builder<Values, Compilable<Row>>) {
-  const byBackend = new WeakMap<Backend, LRUCache<string, CompiledQuery<Row> & { isRead: boolean }>>();
+  const byBackend = new WeakMap<Backend, LRUCache<string, { template: CompiledQuery<Row>; isRead: boolean }>>();
 
   return async (db: Db, ...values: Filled<Values>): Promise<Row[]> => {
     const backend = backendOf(db);
@@ -31,23 +31,30 @@ export function compiledOnce<Values extends unknown[], Row>(build: Builder<Value
 
     const leaves: unknown[] = [];
     const shape = shapeOf(values, leaves);
-    let query = shapes.get(shape);
-    if (!query) {
+    let built = shapes.get(shape);
+    if (!built) {
       const { sql, parameters, query: tree } = build(db, ...(withSlots(values, { next: 0 }) as Values)).compile();
       // Without its syntax tree, which is many times the size of the text.
-      query = { ...CompiledQuery.raw(sql, [...parameters]), isRead: SelectQueryNode.is(tree) };
-      if (leaves.length <= MAX_VALUES) shapes.set(shape, query);
+      built = { template: CompiledQuery.raw(sql, [...parameters]), isRead: SelectQueryNode.is(tree) };
+      if (leaves.length <= MAX_VALUES) shapes.set(shape, built);
     }
-    const fill = (given: unknown): unknown => {
-      if (given instanceof Placeholder) return leaves[given.position];
-      return Array.isArray(given) ? given.map(fill) : given;
-    };
-    const filled = { ...query, parameters: query.parameters.map(fill) };
-    if (!query.isRead || db.isTransaction) return (await db.executeQuery<Row>(filled)).rows;
+    const filled = withValues(built.template, leaves);
+    if (!built.isRead || db.isTransaction) return (await db.executeQuery<Row>(filled)).rows;
     const rows = await backend.read<Row>(filled);
     reportQuery({ query: filled, rows });
     return rows;
   };
+}
+
+function withValues<Row>(
+  { sql, parameters, query, queryId }: CompiledQuery<Row>,
+  leaves: unknown[],
+): CompiledQuery<Row> {
+  const fill = (given: unknown): unknown => {
+    if (given instanceof Placeholder) return leaves[given.position];
+    return Array.isArray(given) ? given.map(fill) : given;
+  };
+  return { sql, parameters: parameters.map(fill), query, queryId };
 }
 
 export type RowOf<Query extends (...values: never) => Promise<unknown[]>> = Awaited<ReturnType<Query>>[number];

@@ -67,7 +67,7 @@ export function implement<T extends Calls>(
     const check = impersonalWhen[key as keyof T] as Handler | undefined;
     const isImpersonal =
       check &&
-      (async (request: FastifyRequest) => Boolean(await check({ ...parse(call, request), viewer: request.viewer })));
+      (async (request: FastifyRequest) => Boolean(await check({ viewer: request.viewer, ...parse(call, request) })));
     implementedCalls(app).set(key, { call, handler });
 
     app.route({
@@ -79,7 +79,7 @@ export function implement<T extends Calls>(
         const answer = await receive(request, async (body, file) => {
           const input = parse(call, { params, query, body });
           const work = async () => {
-            const result = await handler({ ...input, file, viewer, request, reply });
+            const result = await handler({ file, viewer, request, reply, ...input });
             if (call.response) return compiled(call.response).parse(result);
             return call.produces && result;
           };
@@ -100,7 +100,7 @@ export function implement<T extends Calls>(
 export async function readAsVisitor(app: FastifyInstance, key: string, input: Input): Promise<unknown> {
   const { call, handler } = implementedCalls(app).get(key) ?? {};
   if (!handler || !call?.response || call.access !== "public" || !key.startsWith("GET ")) throw unauthenticated();
-  return compiled(call.response).parse(await handler({ ...parse(call, input), viewer: null }));
+  return compiled(call.response).parse(await handler({ viewer: null, ...parse(call, input) }));
 }
 
 function parse(call: Call, input: Input): Input {

@@ -1,4 +1,4 @@
-import { createHash } from "node:crypto";
+import { hash } from "node:crypto";
 import { hashRaw } from "@node-rs/argon2";
 import type { FastifyRequest } from "fastify";
 import { hasSecretField } from "~/common/secret-fields";
@@ -27,7 +27,7 @@ export async function identify(request: FastifyRequest, call: Call, body: unknow
 
   const userId = request.viewer?.id ?? null;
   const scope = sha256(JSON.stringify([userId, request.url, key]));
-  const content = sha256(scope, JSON.stringify([key, body]), file?.bytes ?? "");
+  const content = sha256(scope, JSON.stringify([key, body]), file ? hash("sha256", file.bytes) : "");
   // A key may be easy to guess, so a row must be no shortcut to a password, nor open without the session's token.
   const isSensitive = call.secretAnswer || hasSecretField(body);
   const secret = isSensitive ? await hashRaw(sha256(content, authorization), { salt: scope }) : content;
@@ -38,5 +38,5 @@ export async function identify(request: FastifyRequest, call: Call, body: unknow
 }
 
 function sha256(...parts: (string | Buffer)[]): Buffer {
-  return parts.reduce((hash, part) => hash.update(part), createHash("sha256")).digest();
+  return hash("sha256", Buffer.concat(parts.map((part) => Buffer.from(part))), "buffer");
 }

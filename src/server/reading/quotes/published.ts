@@ -52,7 +52,7 @@ function toPublicQuote(row: RowOf<typeof publishedAmong>, book: BookRow): Public
     _id: String(row.id),
     text: row.text,
     page: row.page,
-    book: toCard({ ...book, book_id: book.id }),
+    book: toCard({ book_id: book.id, ...book }),
     user: toPerson({ ...row, id: row.author_id }),
     publishedAt: isoTime(row.published_at ?? 0),
   };

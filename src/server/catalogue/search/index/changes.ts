@@ -39,10 +39,10 @@ export async function indexNextChanges(db: Db, file: IndexFile): Promise<number 
     // Another process may have done this step while the database answered.
     if (JSON.stringify(file.progress()) !== JSON.stringify(progress)) return;
     const books = rows.map((row) => ({
-      ...row,
       isListed: isInCatalogue(row),
       isShared: isSharedBook(row),
       popularity: popularityOf(row),
+      ...row,
     }));
     putBooks(sqlite, books);
     sqlite.prepare("update progress set revision = ?, book_id = ?").run(reached);

@@ -51,7 +51,7 @@ export function* interpretations(file: SqliteFile, typed: Word[]): Generator<Int
   const texts = typed.map(({ text }) => text);
   const needed = new Set(keyWords(texts));
   let needs: Need[] = typed
-    .map((word, at) => ({ ...word, isPrefix: at === typed.length - 1, readings: new Map() }))
+    .map((word, at) => ({ isPrefix: at === typed.length - 1, readings: new Map(), ...word }))
     .filter(({ text, alias }) => needed.has(text) || alias === "1")
     .filter((_, at, all) => at < MAX_NEEDS - 1 || at === all.length - 1);
   const typedTitle = titleTerms(texts);
@@ -126,6 +126,7 @@ function spellingsOf({ text, alias, isPrefix, readings }: Need, completions: str
 
 /** The likeliest titles that the corrected words spell. */
 function titleGuesses(needs: Need[]): string[][] {
+  if (needs.every(({ readings }) => readings.size === 0)) return [];
   let guesses = [{ words: [] as string[], stretch: 0 }];
   for (const { text, readings } of needs) {
     const options = readings.size > 0 ? [...readings] : [[text, STRETCH.none] as const];

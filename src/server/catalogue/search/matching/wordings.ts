@@ -43,7 +43,7 @@ function titleAmongFillers(file: SqliteFile, typed: Word[]) {
   const understood = wording && takeLiterally(file, wordsOf(wording.text));
   if (!understood || firstPositions(file, understood.meaning.titles, 1).length === 0) return undefined;
   const asTyped = takeLiterally(file, typed);
-  return asTyped?.popular.length === 0 ? { ...wording, understood, asTyped } : undefined;
+  return asTyped?.popular.length === 0 ? { understood, asTyped, ...wording } : undefined;
 }
 
 function withoutFillers(typed: Word[]): Wording | undefined {

@@ -23,7 +23,7 @@ const MIN_TELLING_LENGTH = 3;
 export function rankNear<T extends Candidate>(books: T[], { typed, meaning }: Understanding, near: NearMatches): T[] {
   const { needs } = meaning;
   const asked = typed.map(
-    (word): Need => needs.find(({ text }) => text === word.text) ?? { ...word, isPrefix: false, readings: new Map() },
+    (word): Need => needs.find(({ text }) => text === word.text) ?? { isPrefix: false, readings: new Map(), ...word },
   );
   const judged = books.flatMap((book) => {
     const places = seriesOf(book);
