@@ -9,7 +9,7 @@ export default {
   routes(app, site) {
     implement(app, feedCalls, { "GET /feed": ({ viewer, query }) => getFeed(site, viewer, query) });
   },
-  // On every instance, since claiming a run is a write, and a write ends every cache even when nothing is stale.
+  // On every instance, since claiming a run would be a write even when nothing is stale.
   jobs: [
     {
       name: "refresh-feed-summaries",

@@ -14,14 +14,13 @@ import type { Connection, Tables } from "./database";
 import { reportQuery } from "./query-watcher";
 import { followSqlite } from "./sqlite-changes";
 import { SqliteFile } from "./sqlite-file";
-import { SqliteReader } from "./sqlite-reader";
 import { SqliteWriter } from "./sqlite-writer";
 
 /** Reads use a handle of their own, so they never wait for a write and never see one before it is on disk. */
 export function connectSqlite(path: string): Connection {
   const writerFile = new SqliteFile(path);
   const writer = new SqliteWriter(writerFile);
-  const reader = new SqliteReader(new SqliteFile(path));
+  const reader = new SqliteFile(path);
   const driver: Driver = {
     init: async () => {},
     acquireConnection: async () => new Session(reader, writer),
@@ -70,13 +69,13 @@ class Session implements DatabaseConnection {
   private isWriting = false;
 
   constructor(
-    private readonly reader: SqliteReader,
+    private readonly reader: SqliteFile,
     private readonly writer: SqliteWriter,
   ) {}
 
   async executeQuery<R>(query: CompiledQuery): Promise<QueryResult<R>> {
     if (this.isWriting) return this.writer.execute(query);
-    if (this.reader.accepts(query)) return this.reader.execute(query);
+    if (this.reader.prepare(query.sql).readonly) return this.reader.execute(query);
 
     await this.begin();
     try {
@@ -94,19 +93,16 @@ class Session implements DatabaseConnection {
 
   async begin(): Promise<void> {
     await this.writer.begin();
-    this.reader.endSnapshot();
     this.isWriting = true;
   }
 
   async commit(): Promise<void> {
     this.isWriting = false;
     await this.writer.commit();
-    this.reader.endSnapshot();
   }
 
   rollback(): void {
     if (this.isWriting) this.writer.rollback();
     this.isWriting = false;
-    this.reader.endSnapshot();
   }
 }

@@ -60,7 +60,6 @@ export async function drainTasks(site: Site): Promise<void> {
   while (running.size > 0 || (await startDue(site)) > 0 || running.size > 0) await runsUnderWay(site);
 }
 
-/** Only reads while nothing is due: a write would empty the site's caches. */
 async function startDue(site: Site): Promise<number> {
   const { running, stopping } = workerOf(site);
   if (stopping.signal.aborted) return 0;

@@ -1,4 +1,3 @@
-import { setImmediate } from "node:timers/promises";
 import { popularityOf } from "~/server/catalogue/books/counters";
 import { isInCatalogue, isSharedBook } from "~/server/catalogue/books/visibility";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
@@ -74,12 +73,7 @@ const revisionsOf = compiledOnce((db, id: Slot<string>) =>
 );
 
 async function readableRevision(db: Db, { id, revision: reached, book_id }: Progress): Promise<number> {
-  let rows = await revisionsOf(db, id);
-  if (reached > (rows[0]?.allowed ?? -1)) {
-    // That read may share a snapshot from just before another process moved the file on.
-    await setImmediate();
-    rows = await revisionsOf(db, id);
-  }
+  const rows = await revisionsOf(db, id);
   const latest = rows[0]?.latest ?? 0;
   const allowed = rows[0]?.allowed ?? -1;
   if (reached > allowed) throw new UnusableIndex("The index was made from another database.");
