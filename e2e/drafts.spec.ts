@@ -87,3 +87,21 @@ test("'Spoiler' with nothing selected publishes neither a blank review nor open 
   await expect(button(page, "Mostrar spoiler")).toBeVisible();
   await expect(page.getByText("mordomo")).toHaveCount(0);
 });
+
+test("a note cut off by an ended session says why, and returns marked as unsaved", async ({ page, site }) => {
+  const [book, ana] = [await site.book(), await site.reader()];
+  const [edit, note] = [page.getByRole("button", { name: /^Editar leitura/ }), page.getByLabel("Anotação privada")];
+  await ana.api("POST", "/library-items", { bookId: book.id, status: "read" });
+  await visit(page, book.path, { as: ana });
+  await edit.click();
+  await note.fill("Pela metade");
+  await expect(page.getByText("Rascunho recuperado")).toBeHidden();
+  await ana.api("POST", "/users/logout", {});
+  await button(page, "Salvar").click();
+  await expect(toastWith(page, "Sua sessão terminou")).toBeVisible();
+
+  await visit(page, book.path, { as: await site.logIn(ana.email) });
+  await edit.click();
+  await expect(note).toHaveValue("Pela metade");
+  await expect(page.getByText("Rascunho recuperado")).toBeVisible();
+});

@@ -1,6 +1,7 @@
 import type { z } from "zod";
 import { MINUTE } from "~/common/dates";
 import type { Calls, ErrorBody } from "~/contracts/call";
+import { toast } from "~/web/ui/toast";
 import { TOKEN_KEY } from "./first-paint";
 import { deleteOnce, withIdempotencyKey } from "./resending";
 import { readStored, writeStored } from "./storage";
@@ -103,7 +104,10 @@ async function exchange(address: string, request: RequestInit, token: string | n
   }
   const response = await fetch(address, request).catch(noAnswer);
   if (!response.ok) {
-    if (response.status === 401 && token && token === readStored(TOKEN_KEY)) writeStored(TOKEN_KEY, null);
+    if (response.status === 401 && token && token === readStored(TOKEN_KEY)) {
+      writeStored(TOKEN_KEY, null);
+      toast.warning("Entre de novo para continuar de onde parou.", "Sua sessão terminou");
+    }
     throw new ApiError(response.status, (await response.json().catch(() => null)) ?? {});
   }
   if (response.status === 204) return undefined;

@@ -1,11 +1,16 @@
 import type { Draft } from "~/web/core/draft";
 import { Button } from "./button";
 
-/** Goes under a text field, and shows the other text when a draft and a save made elsewhere disagree. */
+/** Goes under a text field. It tells a draft from what is saved, and shows both when a save made elsewhere disagrees. */
 export function OtherVersion<T>({ draft, name }: { draft: Draft<T>; name: keyof T }) {
   const isOutdated = name in draft.outdated;
   const other = isOutdated ? draft.outdated[name] || undefined : draft.newer[name];
-  if (other === undefined) return null;
+  if (other === undefined) {
+    const isFromEarlierVisit = name in draft.changes && !(name in draft.begunFrom);
+    return (
+      isFromEarlierVisit && <p className="mt-1.5 text-accent text-sm">Rascunho recuperado: ainda não foi salvo.</p>
+    );
+  }
   const choice = (label: string, text: unknown) => (
     <Button variant="secondary" size="sm" onClick={() => draft.settle({ [name]: text } as Partial<T>)}>
       {label}

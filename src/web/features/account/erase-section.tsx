@@ -46,7 +46,8 @@ function EraseDialog({ user, onClose }: { user: Account; onClose: () => void }) 
         onCancel={onClose}
       >
         <ul className="list-disc space-y-1 pl-5">
-          <li>Seu perfil, biblioteca, reviews, comentários e listas são apagados.</li>
+          <li>Seu perfil, biblioteca, diário, citações, reviews, comentários e listas são apagados.</li>
+          <li>Um clube seu que tenha outros membros passa para um deles.</li>
           <li>
             Se você assina o Premium, a cobrança é cancelada e os dias restantes se perdem. Até {WITHDRAWAL_DAYS} dias
             depois de assinar, o que você pagou é reembolsado.
