@@ -16,7 +16,7 @@ export type SeriesPage = z.output<typeof seriesPage>;
 
 export const seriesCalls = defineCalls({
   "GET /series/:id": {
-    summary: "A series' books in reading order. Those without a number come last",
+    summary: "A series' books in reading order, the reader's own among them. Those without a number come last",
     access: "public",
     cached: true,
     params: idParams,

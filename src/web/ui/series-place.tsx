@@ -24,14 +24,13 @@ export function VolumeMark({
   );
 }
 
-/** A series has a page only once a volume is listed, so an unlisted book leads to the search. */
-export function SeriesLinks({ book }: { book: Pick<BookCard, "series"> & { isPending?: boolean } }) {
+export function SeriesLinks({ book }: { book: Pick<BookCard, "series"> }) {
   return book.series.map((place) => (
     <p key={place.id} className="wrap-anywhere text-muted">
       {volumeNumber(place)
         ? `${place.label?.includes("-") ? "Volumes" : "Volume"} ${volumeNumber(place)} de `
         : "Faz parte de "}
-      <Link to={book.isPending ? `/busca?q=${encodeURIComponent(place.name)}` : `/serie/${place.id}`} className="link">
+      <Link to={`/serie/${place.id}`} className="link">
         {place.name}
       </Link>
     </p>

@@ -30,3 +30,21 @@ test("a series with no listed book is not found", async () => {
   await book({ series: [{ name: "Secreta", position: 1 }], addedBy: Number((await reader()).id) });
   for (const id of [1, 2, "x"]) expect((await visitor.get(`/series/${id}`)).status).toBe(404);
 });
+
+test("a reader's own volumes show to her at once, and shared ones to others until a volume is listed", async () => {
+  const { book, reader, visitor } = await testSite();
+  const [ana, bia] = [await reader(), await reader()];
+  const add = async (title, number) =>
+    (await ana.post("/books", { title, authors: "Ana Prado", series: `Rio #${number}` })).body.bookId;
+  const itemId = await add("Foz", 3);
+  await add("Remanso", 2);
+  const [{ id }] = (await ana.get(`/books/${itemId}`)).body.series;
+  const titlesFor = async (one) => (await one.get(`/series/${id}`)).body.books?.map(({ title }) => title).join();
+  const seen = () => Promise.all([visitor, ana, bia].map(titlesFor));
+
+  expect(await seen()).toEqual([undefined, "Remanso,Foz", undefined]);
+  await ana.post("/reviews", { itemId, rating: 5, text: "Lindo" });
+  expect(await seen()).toEqual([undefined, "Remanso,Foz", "Foz"]);
+  await book({ title: "Nascente", authors: ["Ana Prado"], series: [{ name: "Rio", position: 1 }] });
+  expect(await seen()).toEqual(["Nascente", "Nascente,Remanso,Foz", "Nascente"]);
+});

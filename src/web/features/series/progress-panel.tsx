@@ -1,6 +1,7 @@
 import { ListChecks } from "lucide-react";
 import { Link } from "react-router";
 import type { SeriesProgress } from "~/contracts/series-progress/calls";
+import { errorStatus } from "~/web/core/api-errors";
 import { Button } from "~/web/ui/button";
 import { lazyPart } from "~/web/ui/lazy-part";
 import { Meter } from "~/web/ui/meter";
@@ -13,6 +14,8 @@ const MarkVolumesDialog = lazyPart(() => import("./mark-volumes-dialog"));
 export default function ProgressPanel({ seriesId }: { seriesId: string }) {
   const query = useSeriesProgress(seriesId);
   const marker = useOpener();
+  // A series of other readers' books has nothing to count until she shelves one.
+  if (errorStatus(query.error) === 404) return null;
   return (
     <QueryView query={query} errorText="Erro ao carregar seu progresso." skeleton={<Skeleton className="h-30" />}>
       {(progress) => (

@@ -34,7 +34,7 @@ export function SeriesHeading({ series, books, total, page }: SeriesPage) {
           </Link>
         </p>
       )}
-      <p className="mt-2 text-muted">{`${countOf(total, "livro")} no catálogo${total > 1 ? ", em ordem de leitura" : ""}`}</p>
+      <p className="mt-2 text-muted">{`${countOf(total, "livro")}${total > 1 ? ", em ordem de leitura" : ""}`}</p>
     </div>
   );
 }

@@ -9,7 +9,7 @@ import { seriesQuery, useSeriesProgress } from "~/web/features/series/queries";
 import { SeriesHeading, SeriesHeadingSkeleton } from "~/web/features/series/series-heading";
 import { BookCard, BookCardSkeletons, EAGER_COVERS } from "~/web/ui/book-card";
 import { Button } from "~/web/ui/button";
-import { DeadEnd } from "~/web/ui/dead-end";
+import { DeadEnd, MissingOrForMembers } from "~/web/ui/dead-end";
 import { readerPart } from "~/web/ui/lazy-part";
 import { Page } from "~/web/ui/page";
 import { PagedView } from "~/web/ui/paged-view";
@@ -31,7 +31,9 @@ export default function SeriesPage() {
 
   if (errorStatus(error) === 404) {
     return (
-      <DeadEnd title="Série não encontrada">Ela pode ter saído do catálogo, ou o endereço está incompleto.</DeadEnd>
+      <MissingOrForMembers title="Série não encontrada">
+        Ela pode ter saído do catálogo, ou o endereço está incompleto.
+      </MissingOrForMembers>
     );
   }
   if (error && !data) {
