@@ -31,7 +31,9 @@ export const curatedBook = bookCard.extend({
 export type CuratedBook = z.output<typeof curatedBook>;
 
 export const queuedBook = curatedBook.extend({
-  duplicates: z.array(curatedBook).describe("Books that may be this one."),
+  duplicates: z
+    .array(curatedBook.extend({ isOriginal: z.boolean().describe("The queued book seems to be its translation.") }))
+    .describe("Books that may be this one."),
 });
 export type QueuedBook = z.output<typeof queuedBook>;
 

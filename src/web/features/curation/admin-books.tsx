@@ -22,9 +22,9 @@ const COLUMNS: Column<CuratedBook>[] = [
   {
     header: "Livro",
     cell: (book) => (
-      <div className="md:max-w-xs">
+      <div className="flex items-center justify-between gap-2 md:max-w-sm">
         <BookLine book={book} />
-        {book.status !== "listed" && <Badge className="mt-2">{VIEWS[book.status]}</Badge>}
+        {book.status !== "listed" && <Badge className="shrink-0">{VIEWS[book.status]}</Badge>}
       </div>
     ),
   },

@@ -91,16 +91,22 @@ function Waiting({ book }: { book: QueuedBook }) {
   );
 }
 
-function Duplicate({ book, other }: { book: CuratedBook; other: CuratedBook }) {
+function Duplicate({ book, other }: { book: CuratedBook; other: QueuedBook["duplicates"][number] }) {
+  const isTranslation = other.isOriginal;
+  const action = isTranslation ? "Juntar como tradução" : "Mesclar a este";
+  const where = other.status === "listed" ? "do catálogo" : "também fora do catálogo";
   const merge = useMutation({
-    mutationFn: () => api("POST /curation/books/:id/merge", { params: { id: book.id }, body: { intoId: other.id } }),
+    mutationFn: () =>
+      api("POST /curation/books/:id/merge", { params: { id: book.id }, body: { intoId: other.id, isTranslation } }),
     onSuccess: () => toast.success("Livros mesclados."),
     onError: toastFailure("Falha ao mesclar os livros."),
   });
   return (
     <div className="mt-2 flex flex-wrap items-center gap-x-3 gap-y-2 rounded-xl bg-sunken p-3">
       <p className="w-full font-semibold text-sm">
-        {other.status === "listed" ? "Pode ser este, do catálogo" : "Pode ser este, também fora do catálogo"}
+        {isTranslation
+          ? "Pode ser a tradução deste. Juntos, ficam com o título em português."
+          : `Pode ser este, ${where}`}
       </p>
       <Link to={`/livro/${other.id}`} className="min-w-48 flex-1">
         <BookSummary book={other} />
@@ -108,12 +114,12 @@ function Duplicate({ book, other }: { book: CuratedBook; other: CuratedBook }) {
       <Button
         variant="secondary"
         size="sm"
-        aria-label={`Mesclar a este: ${other.title}`}
+        aria-label={`${action}: ${other.title}`}
         aria-keyshortcuts="m"
         disabled={merge.isPending}
         onClick={() => merge.mutate()}
       >
-        Mesclar a este
+        {action}
       </Button>
     </div>
   );

@@ -1,6 +1,8 @@
 import { fold } from "~/common/text";
 import type { BookCard } from "~/contracts/books/shapes";
+import { isPortuguese } from "~/server/catalogue/books/editions/best-edition";
 import { areOtherVolumes, areSameVolume } from "~/server/catalogue/books/series/series-place";
+import type { StoredBook } from "~/server/catalogue/books/stored-books";
 import { titleKey } from "~/server/catalogue/books/title-key";
 import { isBookVisibleTo, isInCatalogue, isListed } from "~/server/catalogue/books/visibility";
 import { titledBooks } from "~/server/catalogue/search/titled-books";
@@ -13,6 +15,7 @@ import { areAlikeNames, mayBeSameTitle, titleParts } from "./likeness";
 
 const SHOWN = 3;
 const BOOKS_PER_SLICE = 100;
+const PORTUGUESE_WORDING = /[ãõçâêôáíóú]|(?:^| )(?:os?|e|em|d[ae]|d[ao]s|nas?|uma?|que) /i;
 
 type Credit = Awaited<ReturnType<ReturnType<typeof credits>["execute"]>>[number];
 
@@ -93,4 +96,11 @@ function mayRepeat(one: Credit, other: Credit): boolean {
   }
   const titled = ({ title, work_key }: Credit) => ({ title, name: work_key.slice(work_key.lastIndexOf("|") + 1) });
   return mayBeSameTitle(titled(one), titled(other));
+}
+
+/** The catalogue has the other only in foreign editions, so a plain merge would give this one's readers a foreign title. */
+export function mayTranslate(book?: StoredBook, other?: StoredBook): boolean {
+  if (!book || !other || !isInCatalogue(other) || other.editions.length === 0 || other.editions.some(isPortuguese))
+    return false;
+  return book.isbns.length > 0 ? book.editions.some(isPortuguese) : PORTUGUESE_WORDING.test(book.title);
 }

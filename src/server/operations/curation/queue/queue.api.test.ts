@@ -48,3 +48,20 @@ test("likely duplicates are slips, longer titles and translations, and never oth
   expect(items.map(({ duplicates }) => duplicates.map(({ id }) => id))).toEqual([[], ...cases.map(([, ids]) => ids)]);
   expect((await boss.get("/curation/queue?only=duplicates")).body.total).toBe(5);
 });
+
+test("a Portuguese volume is offered as the translation of a foreign one, and its reader keeps her title", async () => {
+  const { admin, book, reader } = await testSite();
+  const [boss, ana, bia] = [await admin(), await reader(), await reader()];
+  const series = [{ name: "Zeca Faro", position: 2 }];
+  const intoId = await book({ title: "The Secret Chamber", authors: ["Ana Prado"], series, isbns: ["9780062059963"] });
+  const volume = { authors: "Ana Prado", series: "Zeca Faro #2" };
+  const id = await add(ana, { ...volume, title: "A câmara secreta", isbns: "9788582850350" });
+  for (const title of ["O quarto dos segredos", "The Secret Chambre"]) await add(bia, { ...volume, title });
+
+  const { items } = (await boss.get("/curation/queue")).body;
+  expect(items.map(({ duplicates }) => duplicates[0])).toMatchObject(
+    [true, true, false].map((isOriginal) => ({ id: intoId, isOriginal })),
+  );
+  await boss.post(`/curation/books/${id}/merge`, { intoId, isTranslation: true });
+  expect((await ana.get("/library-items")).body.items).toMatchObject([{ bookId: intoId, title: "A câmara secreta" }]);
+});

@@ -1,4 +1,5 @@
 import { sql } from "kysely";
+import { loadBooks } from "~/server/catalogue/books/stored-books";
 import { titleKey } from "~/server/catalogue/books/title-key";
 import { isBookVisibleTo, isUnlisted } from "~/server/catalogue/books/visibility";
 import { readIsbns } from "~/server/operations/files/cells";
@@ -7,7 +8,7 @@ import { countRows, type Order, type Paging, pageInfo, readPage } from "~/server
 import type { Site } from "~/server/platform/site";
 import type { ViewerRef } from "~/server/platform/viewer";
 import { curatedBooks } from "../read";
-import { findDuplicates, findUnderOtherAuthor } from "./duplicates";
+import { findDuplicates, findUnderOtherAuthor, mayTranslate } from "./duplicates";
 
 const MOST_SIFTED = 3000;
 const WORDS_SEARCHED = 8;
@@ -25,10 +26,18 @@ export async function listQueue(site: Site, viewer: ViewerRef, query: Filter & P
   for (const book of books) {
     if (!duplicateIds.has(Number(book.id))) duplicateIds.set(Number(book.id), await findUnderOtherAuthor(site, book));
   }
-  const others = await curatedBooks(site.db, viewer, [...new Set([...duplicateIds.values()].flat())]);
-  const duplicatesOf = (bookId: string) =>
-    (duplicateIds.get(Number(bookId)) ?? []).flatMap((id) => others.find((other) => other.id === String(id)) ?? []);
-  return { items: books.map((book) => ({ ...book, duplicates: duplicatesOf(book.id) })), ...pageInfo(query, total) };
+  const otherIds = [...new Set([...duplicateIds.values()].flat())];
+  const others = await curatedBooks(site.db, viewer, otherIds);
+  const stored = await loadBooks(site.db, [...ids, ...otherIds]);
+  const duplicatesOf = (bookId: number) =>
+    (duplicateIds.get(bookId) ?? []).flatMap((id) => {
+      const other = others.find((known) => known.id === String(id));
+      return other ? { ...other, isOriginal: mayTranslate(stored.get(bookId), stored.get(id)) } : [];
+    });
+  return {
+    items: books.map((book) => ({ ...book, duplicates: duplicatesOf(Number(book.id)) })),
+    ...pageInfo(query, total),
+  };
 }
 
 async function pageOfAll({ db }: Site, viewer: ViewerRef, query: Filter & Paging) {
