@@ -4,7 +4,7 @@ import type { Flag } from "~/server/platform/db/database";
 declare module "~/server/platform/db/database" {
   interface Tables {
     merged_entries: { id: Generated<number>; item_id: number; edition_id: number };
-    /** A reader typed or imported a book that the catalogue lacked. Shelving someone else's is not bringing it. */
+    /** A reader typed or imported a book, or its series, that the catalogue lacked. Shelving someone else's is not bringing it. */
     brought_books: {
       id: Generated<number>;
       book_id: number;
@@ -14,6 +14,8 @@ declare module "~/server/platform/db/database" {
       /** She gave the same title, and not only the ISBN. */
       is_vouching: Flag;
       state: "unmatched" | "kept" | "picked";
+      /** As JSON, if she gave one to a book that had none. */
+      series_place: string | null;
     };
     /** Those still waiting: a decision deletes the row. `fields` is JSON. */
     book_corrections: {

@@ -91,4 +91,4 @@ function meritsOf(edition: Edition): number[] {
 }
 
 /** An edition with neither language nor ISBN was typed here. */
-const isPortuguese = (edition: Edition) => (languageOf(edition) ?? (edition.isbn13 ? "" : "pt")) === "pt";
+export const isPortuguese = (edition: Edition) => (languageOf(edition) ?? (edition.isbn13 ? "" : "pt")) === "pt";

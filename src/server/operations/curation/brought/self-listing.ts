@@ -1,12 +1,9 @@
-import { sql } from "kysely";
-import { DAY, MINUTE } from "~/common/dates";
-import { BOOK_DECISIONS, VOUCHER_AGE_DAYS, VOUCHERS_NEEDED } from "~/contracts/curation/limits";
-import { isHeldBy } from "~/server/catalogue/books/holders";
+import { MINUTE } from "~/common/dates";
+import { BOOK_DECISIONS } from "~/contracts/curation/limits";
 import { lockCatalogue } from "~/server/catalogue/books/revision";
 import { loadBooks, type StoredBook } from "~/server/catalogue/books/stored-books";
 import { updateBooks } from "~/server/catalogue/books/update-books";
 import { recountListsHolding } from "~/server/community/lists/list-books";
-import { isByVisibleReader, VISITOR } from "~/server/people/visibility/sight";
 import type { Db } from "~/server/platform/db/database";
 import { inSlices } from "~/server/platform/db/slices";
 import { removeUnusedImages } from "~/server/platform/images/store";
@@ -16,18 +13,23 @@ import { saveSuggestion } from "../cover-suggestions";
 import { keepPhoto } from "../keep-copies";
 import { withoutLikelyDuplicates } from "../queue/duplicates";
 import { tellSenders } from "../tell-senders";
+import { adoptVouchedSeries, awaitingSeries } from "./brought-series";
+import { vouchedBooks } from "./vouching";
 
 /** Finds the books whose readers' accounts have come of age, or that a merge gave enough readers. */
 export const selfListingJob: Job = {
   name: "list-vouched-books",
   everyMs: 10 * MINUTE,
-  run: async ({ db }) => inSlices(db, await vouchedBooks(db).execute(), listVouchedBooks),
+  run: async ({ db }) => {
+    await inSlices(db, await awaitingSeries(db).execute(), adoptVouchedSeries);
+    await inSlices(db, await awaitingListing(db).execute(), listVouchedBooks);
+  },
 };
 
 /** Lists those of the books that enough readers brought, each by herself. A likely duplicate waits for a curator. */
 export async function listVouchedBooks(tx: Db, ids: number[]): Promise<void> {
   await lockCatalogue(tx);
-  const vouched = await vouchedBooks(tx).where("brought.book_id", "in", ids).execute();
+  const vouched = await awaitingListing(tx).where("brought.book_id", "in", ids).execute();
   if (vouched.length === 0) return;
   const vouchedIds = vouched.map(({ id }) => id);
   const books = [...(await loadBooks(tx, await withoutLikelyDuplicates(tx, vouchedIds))).values()];
@@ -51,20 +53,7 @@ export async function listVouchedBooks(tx: Db, ids: number[]): Promise<void> {
   );
 }
 
-function vouchedBooks(db: Db) {
-  return db
-    .selectFrom("brought_books as brought")
-    .innerJoin("books", "books.id", "brought.book_id")
-    .innerJoin("users", "users.id", "brought.user_id")
-    .select("brought.book_id as id")
-    .where("books.status", "=", "pending")
-    .where("is_vouching", "=", 1)
-    .where("users.created_at", "<", Date.now() - VOUCHER_AGE_DAYS * DAY)
-    .where(isByVisibleReader("users.id", VISITOR))
-    .where(isHeldBy(sql.ref("brought.user_id")))
-    .groupBy("brought.book_id")
-    .having(sql`count(distinct brought.user_id)`, ">=", VOUCHERS_NEEDED);
-}
+const awaitingListing = (db: Db) => vouchedBooks(db).where("books.status", "=", "pending");
 
 /** Turns the covers and descriptions that no curator has seen into suggestions. Gives the books that had any. */
 export async function holdBackUnchecked(tx: Db, books: StoredBook[]): Promise<StoredBook[]> {

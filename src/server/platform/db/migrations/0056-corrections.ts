@@ -8,6 +8,7 @@ export const up: Migration = async (db, { table, index, key }) => {
     .addColumn("clue_key", key, required)
     .addColumn("is_vouching", "integer", counter)
     .addColumn("state", "text", required)
+    .addColumn("series_place", "text")
     .execute();
   await index("brought_books", ["book_id", "user_id", "clue_key"], { unique: true });
   await index("brought_books", ["user_id", "state", "clue_key"]);
