@@ -37,6 +37,37 @@ test("a reader finds a series from a book, marks its volumes and is offered the 
   await expect(page.getByRole("link", { name: "Ver série Vento Sul" })).toBeVisible();
 });
 
+test("a series shows each number once, in Portuguese or as the reader has it", async ({ page, site }) => {
+  const reader = await site.reader();
+  const { bookId } = await reader.api("POST", "/books", {
+    title: "A Foz",
+    authors: "Iara Viana",
+    series: "Igarapé #2",
+  });
+  await visit(page, `/livro/${bookId}`, { as: reader });
+  await page.getByText("Volume 2 de").getByRole("link", { name: "Igarapé" }).click();
+  const titles = (level) => page.getByRole("article").getByRole("heading", { level });
+  await expect(titles(2)).toHaveText(["A Foz"]);
+  await page.reload();
+  await expect(titles(2)).toHaveText(["A Foz"]);
+
+  for (const [title, position, language] of [
+    ["The Spring", 1, "en"],
+    ["A Nascente", 1, "pt"],
+    ["The Mouth", 2, "en"],
+  ]) {
+    await site.book({
+      title,
+      authors: ["Iara Viana"],
+      series: [{ name: "Igarapé", position }],
+      editions: [{ title, language }],
+    });
+  }
+  await page.reload();
+  await expect(titles(2)).toHaveText(["A Nascente", "A Foz"]);
+  await expect(titles(3)).toHaveText(["The Spring", "The Mouth"]);
+});
+
 test("the book page follows the edition that a reader chooses or adds", async ({ page, site }) => {
   const book = await site.book({
     title: "A Elite",

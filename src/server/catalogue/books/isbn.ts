@@ -22,3 +22,6 @@ export const isBrazilianIsbn = (isbn13: string) => /^978[68]5/.test(isbn13);
 export function languageOfIsbn(isbn13: string | null): string | null {
   return LANGUAGE_GROUPS.find(([, group]) => group.test(isbn13 ?? ""))?.[0] ?? null;
 }
+
+export const isInPortuguese = (edition: { language: string | null; isbn13: string | null }) =>
+  (edition.language ?? languageOfIsbn(edition.isbn13)) === "pt";

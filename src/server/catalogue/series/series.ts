@@ -1,6 +1,7 @@
 import { sql } from "kysely";
 import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
 import { isHeldBy } from "~/server/catalogue/books/holders";
+import { isInPortuguese } from "~/server/catalogue/books/isbn";
 import { isBookVisibleTo, isListed } from "~/server/catalogue/books/visibility";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
@@ -11,7 +12,7 @@ import type { ViewerOrVisitor } from "~/server/platform/viewer";
 
 export const seriesNotFound = () => notFound("Série não encontrada.");
 
-/** A merged series' id gives the one it joined. */
+/** A merged series' id gives the one it joined. Of books with one number, a Portuguese one comes first. */
 export async function getSeriesPage(db: Db, addressed: number, paging: Paging, viewer: ViewerOrVisitor) {
   const id = (await heirOf(db, addressed))[0]?.series_id ?? addressed;
   const [[series], [author = null], total, rows] = await Promise.all([
@@ -21,6 +22,11 @@ export async function getSeriesPage(db: Db, addressed: number, paging: Paging, v
     inReadingOrder(db, id, viewer, paging.limit, (paging.page - 1) * paging.limit),
   ]);
   if (!series || total === 0) throw seriesNotFound();
+  rows.sort((a, b) =>
+    a.position === b.position
+      ? Number(isInPortuguese(b)) - Number(isInPortuguese(a))
+      : (a.position ?? Infinity) - (b.position ?? Infinity),
+  );
   const books = rows.map((row) => ({ ...toCard(row), position: row.position, label: row.label }));
   return { series: { id: String(id), name: series.name, author }, books, ...pageInfo(paging, total) };
 }
@@ -70,10 +76,11 @@ const countVolumes = compiledCount(volumesOf);
 const inReadingOrder = compiledOnce(
   (db, id: Slot<number>, viewer: Slot<ViewerOrVisitor>, limit: Slot<number>, offset: Slot<number>) =>
     volumesOf(db, id, viewer)
-      .select([...CARD_COLUMNS, "position", "label"])
-      .orderBy("position", (order) => order.asc().nullsLast())
+      .leftJoin("editions", (best) => best.onRef("editions.book_id", "=", "books.id").on("editions.position", "=", 0))
+      .select([...CARD_COLUMNS, "book_series.position", "label", "language", "isbn13"])
+      .orderBy("book_series.position", (order) => order.asc().nullsLast())
       .orderBy("label", (order) => order.asc().nullsLast())
-      .orderBy("year", (order) => order.asc().nullsLast())
+      .orderBy("books.year", (order) => order.asc().nullsLast())
       .orderBy("books.id")
       .limit(limit)
       .offset(offset),

@@ -1,6 +1,6 @@
 import { popularityOf } from "~/server/catalogue/books/counters";
-import { languageOfIsbn } from "~/server/catalogue/books/isbn";
-import { compiledOnce, type RowOf } from "~/server/platform/db/compiled-once";
+import { isInPortuguese } from "~/server/catalogue/books/isbn";
+import { compiledOnce } from "~/server/platform/db/compiled-once";
 import type { Db } from "~/server/platform/db/database";
 import type { Slot } from "~/server/platform/db/slots";
 import type { Step } from "./standing";
@@ -11,11 +11,9 @@ export async function bookForStep(db: Db, { books }: Step): Promise<number> {
   const obvious = books.find(({ status }) => status || books.length === 1);
   if (obvious) return obvious.bookId;
   const rivals = await rivalRows(db, ids);
-  rivals.sort((a, b) => Number(isPortuguese(b)) - Number(isPortuguese(a)) || popularityOf(b) - popularityOf(a));
+  rivals.sort((a, b) => Number(isInPortuguese(b)) - Number(isInPortuguese(a)) || popularityOf(b) - popularityOf(a));
   return rivals[0]?.id ?? Math.min(...ids);
 }
-
-const isPortuguese = (book: RowOf<typeof rivalRows>) => (book.language ?? languageOfIsbn(book.isbn13)) === "pt";
 
 const rivalRows = compiledOnce((db, ids: Slot<number[]>) =>
   db

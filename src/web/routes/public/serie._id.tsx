@@ -1,4 +1,5 @@
 import { useQuery } from "@tanstack/react-query";
+import { Fragment } from "react";
 import { useParams } from "react-router";
 import type { SeriesPage as Series } from "~/contracts/series/calls";
 import { numberIn, useAddress } from "~/web/core/address";
@@ -6,6 +7,7 @@ import { errorMessage, errorStatus } from "~/web/core/api-errors";
 import type { Prefetch } from "~/web/core/page";
 import { StatusSeal } from "~/web/features/library/status-seal";
 import { seriesQuery, useSeriesProgress } from "~/web/features/series/queries";
+import { sectionsOf } from "~/web/features/series/sections";
 import { SeriesHeading, SeriesHeadingSkeleton } from "~/web/features/series/series-heading";
 import { BookCard, BookCardSkeletons, EAGER_COVERS } from "~/web/ui/book-card";
 import { Button } from "~/web/ui/button";
@@ -60,15 +62,13 @@ interface Props {
 }
 
 function ReadingOrder({ seriesId, books }: Props) {
-  const numbered = books.filter(({ position }) => position !== null);
-  if (numbered.length === 0 || numbered.length === books.length) return <Volumes seriesId={seriesId} books={books} />;
-  return (
-    <>
-      <Volumes seriesId={seriesId} books={numbered} />
-      <h2 className="section-title mt-12 mb-6">Coletâneas e extras</h2>
-      <Volumes seriesId={seriesId} books={books.slice(numbered.length)} heading="h3" />
-    </>
-  );
+  const heldIds = useSeriesProgress(seriesId).data?.held.map(({ book }) => book.id) ?? [];
+  return sectionsOf(books, heldIds).map((section, at) => (
+    <Fragment key={section.title}>
+      {at > 0 && <h2 className="section-title mt-12 mb-6">{section.title}</h2>}
+      <Volumes seriesId={seriesId} books={section.books} heading={at > 0 ? "h3" : undefined} />
+    </Fragment>
+  ));
 }
 
 function Volumes({ seriesId, books, heading }: Props & { heading?: "h3" }) {
