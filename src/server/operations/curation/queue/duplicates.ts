@@ -38,7 +38,8 @@ export async function findDuplicates(db: Db, viewer: ViewerRef, ids: number[]): 
         found.set(
           book.id,
           alike
-            .sort(bySeniority)
+            // A misspelled translation joins the well spelled one, and so never names the original.
+            .sort((a, b) => Number(hasAlikeTitle(book, b)) - Number(hasAlikeTitle(book, a)) || bySeniority(a, b))
             .slice(0, SHOWN)
             .map(({ id }) => id),
         );
@@ -94,6 +95,10 @@ function mayRepeat(one: Credit, other: Credit): boolean {
     // A translation has another title and the same number.
     if (areSameVolume(places, otherPlaces)) return true;
   }
+  return hasAlikeTitle(one, other);
+}
+
+function hasAlikeTitle(one: Credit, other: Credit): boolean {
   const titled = ({ title, work_key }: Credit) => ({ title, name: work_key.slice(work_key.lastIndexOf("|") + 1) });
   return mayBeSameTitle(titled(one), titled(other));
 }

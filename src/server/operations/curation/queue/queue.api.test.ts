@@ -56,12 +56,14 @@ test("a Portuguese volume is offered as the translation of a foreign one, and it
   const intoId = await book({ title: "The Secret Chamber", authors: ["Ana Prado"], series, isbns: ["9780062059963"] });
   const volume = { authors: "Ana Prado", series: "Zeca Faro #2" };
   const id = await add(ana, { ...volume, title: "A câmara secreta", isbns: "9788582850350" });
-  for (const title of ["O quarto dos segredos", "The Secret Chambre"]) await add(bia, { ...volume, title });
+  for (const title of ["O quarto dos segredos", "The Secret Chambre", "A câmera secreta"])
+    await add(bia, { ...volume, title });
 
   const { items } = (await boss.get("/curation/queue")).body;
-  expect(items.map(({ duplicates }) => duplicates[0])).toMatchObject(
-    [true, true, false].map((isOriginal) => ({ id: intoId, isOriginal })),
-  );
+  expect(items.map(({ duplicates }) => duplicates[0])).toMatchObject([
+    ...[true, true, false].map((isOriginal) => ({ id: intoId, isOriginal })),
+    { id, isOriginal: false },
+  ]);
   await boss.post(`/curation/books/${id}/merge`, { intoId, isTranslation: true });
   expect((await ana.get("/library-items")).body.items).toMatchObject([{ bookId: intoId, title: "A câmara secreta" }]);
 });

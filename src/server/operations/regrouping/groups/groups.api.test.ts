@@ -157,3 +157,20 @@ test("doubtful pairs are offered until they are merged or told apart", async () 
   await boss.post(`/curation/books/${id}/merge`, { intoId });
   expect([(await pairs("books")).total, (await pairs("authors")).total]).toEqual([0, 0]);
 });
+
+test("the pairs that readers hold come first, and a sequel or a manga's series makes none", async () => {
+  const { boss, book, reader, drainTasks } = await curating();
+  for (const title of ["Elmer", "Elmer e o monstro", "Elmer e outras histórias", "Sonetos"]) await book({ title });
+  const bookId = await book({ title: "Sonetos completos" });
+  for (const name of ["Rio Fundo", "Rio Fundo: o mangá"]) await book({ title: name, series: [{ name, position: 1 }] });
+  await (await reader()).post("/library-items", { bookId, status: "read" });
+  await boss.post("/curation/pairs/search");
+  await drainTasks();
+
+  const { items } = (await boss.get("/curation/pairs?kind=books")).body;
+  expect(items.map(({ books }) => books.map(({ title }) => title))).toEqual([
+    ["Sonetos completos", "Sonetos"],
+    ["Elmer", "Elmer e outras histórias"],
+  ]);
+  expect((await boss.get("/curation/pairs?kind=series")).body.total).toBe(0);
+});

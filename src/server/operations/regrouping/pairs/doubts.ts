@@ -42,9 +42,17 @@ export function doubtAboutBooks(one: Book, other: Book): string | false {
   if (one.title === other.title) return "Mesmo autor e mesmo título";
   if (one.original === other.original) return "Mesmo título original: pode ser uma tradução";
   if (agreements.includes(true)) return "Mesmo número na série: pode ser uma tradução";
-  const isAlike = areAlikeTitles(one.title, other.title) && isAdaptation(one.title) === isAdaptation(other.title);
-  return isAlike && "Mesmo autor e títulos parecidos";
+  return mayNameTheSame(one.title, other.title) && "Mesmo autor e títulos parecidos";
 }
+
+function mayNameTheSame(one: string, other: string): boolean {
+  if (!areAlikeTitles(one, other) || isAdaptation(one) !== isAdaptation(other)) return false;
+  return !isSequel(one, other) && !isSequel(other, one);
+}
+
+/** "Elmer e o monstro" after "Elmer", but not "Elmer e outras histórias". */
+const isSequel = (long: string, short: string) =>
+  long.startsWith(short) && /^ (?:e|and) (?!outr|other)/.test(long.slice(short.length));
 
 export function doubtAboutSeries(one: Place, other: Place): string | false {
   if (
@@ -55,7 +63,8 @@ export function doubtAboutSeries(one: Place, other: Place): string | false {
   ) {
     return "O mesmo livro tem o mesmo número nas duas";
   }
-  return areAlikeTitles(one.name, other.name) && "Mesmo autor e nomes parecidos";
+  const isAlike = areAlikeTitles(one.name, other.name) && isAdaptation(one.name) === isAdaptation(other.name);
+  return isAlike && "Mesmo autor e nomes parecidos";
 }
 
 export function doubtAboutAuthors(one: Author, other: Author): string | false {

@@ -24,9 +24,18 @@ export async function listPairs(site: Site, viewer: ViewerRef, { kind, ...paging
     .where(isThere("older"))
     .where(isThere("newer"));
   const total = await whileUnchanged(site, `pairs ${kind}`, () => countRows(open));
+  const readers = sql<number>`(select sum(reader_count) from books where kind = 'books' and books.id in (older, newer))`;
   const rows = await readPage(
-    open.selectAll(),
+    db
+      .selectFrom(
+        open
+          .selectAll()
+          .select(({ fn }) => fn.coalesce(readers, sql.lit(0)).as("readers"))
+          .as("pairs"),
+      )
+      .selectAll(),
     [
+      ["readers", "desc"],
       ["older", "asc"],
       ["newer", "asc"],
     ],
