@@ -26,4 +26,5 @@ export const FIELD_LABELS: Record<string, string> = {
   minutes: "duração",
   translator: "tradução",
   narrator: "narração",
+  recordId: "código do livro",
 };

@@ -3,6 +3,7 @@ import { rowsOf } from "~/server/testing/rows";
 import { testSite } from "~/server/testing/test-site";
 import { addBooks } from "./add-books";
 import { matchBooks } from "./identity";
+import { refreshStaleBooks } from "./stale-books";
 import { loadBooks } from "./stored-books";
 import { updateBooks } from "./update-books";
 
@@ -10,6 +11,11 @@ const [ISBN, OTHER_ISBN] = ["9788535932430", "9788534705257"];
 const by = (title, author, more = {}) => ({ title, authors: author ? author.split("; ") : [], ...more });
 
 const SAME = [
+  [by("Verity", "Colleen Hoover"), by("Verity (capa do filme) + brindes", "Colleen Hoover")],
+  [by("Um estudo em vermelho", "Conan Doyle"), by("Estudo em vermelho, Um", "Conan Doyle")],
+  [by("A morte de Ivan Ilitch", "Liev Tolstói"), by("A Morte de Ivan Ilitch", "Leo Tolstoy")],
+  [by("A gaivota", "Anton Tchékhov"), by("A Gaivota", "Anton Tchecov")],
+  [by("Ágape", "Padre Marcelo Rossi"), by("Ágape", "Pe. Marcelo Rossi")],
   [by("Dom Casmurro", "Machado de Assis"), by("DOM CASMURRO (Edição comentada)", "Joaquim Maria Machado de Assis")],
   [by("A hora da estrela", "Clarice Lispector"), by("Hora da Estrela: romance", "C. Lispector")],
   [by("Sapiens: uma breve história da humanidade", "Yuval Noah Harari"), by("Sapiens", "Yuval Harari")],
@@ -27,6 +33,9 @@ const SAME = [
 ];
 
 const APART = [
+  [by("Mônica Jovem - Edição 34", "Mauricio de Sousa"), by("Mônica Jovem - Edição 35", "Mauricio de Sousa")],
+  [by("Homo Deus", "Yuval Harari"), by("Homo Deus: uma história em quadrinhos", "Yuval Harari")],
+  [by("Coraline", "Neil Gaiman"), by("Coraline (edição para colorir)", "Neil Gaiman")],
   [by("Messias de Duna", "Frank Herbert"), by("Duna (Duna, #1)", "Frank Herbert", { isbns: [OTHER_ISBN] })],
   [by("O tempo e o vento, vol. 1", "Erico Verissimo"), by("O tempo e o vento, vol. 2", "Erico Verissimo")],
   [by("Sandman", "Neil Gaiman"), by("Sandman (Sandman, #2)", "Neil Gaiman")],
@@ -68,6 +77,19 @@ test("a book is still found under its old name, and a merged one leads to the bo
   await updateBooks(db, [{ id: second, status: "merged", mergedInto: last }]);
 
   expect(await matchBooks(db, books)).toEqual([last, last, last]);
+});
+
+test("an old name is still found after an upgrade changes how keys are made", async () => {
+  const { db } = await testSite();
+  const misspelled = by("O Quinse", "Rachel de Queiroz");
+  const [id] = await addBooks(db, [misspelled]);
+  await updateBooks(db, [{ id, title: "O Quinze" }]);
+  await db.updateTable("book_aliases").set({ work_key: "queiroz|quinse" }).execute();
+  await db.updateTable("catalogue").set({ stale_through: id }).execute();
+
+  await refreshStaleBooks(db);
+
+  expect(await matchBooks(db, [misspelled])).toEqual([id]);
 });
 
 test("thousands of books are added and matched in order", async () => {

@@ -197,3 +197,38 @@ test("however rows overlap, the preview is the result, also after a restart half
     { seed: 5, numRuns: 30 },
   );
 });
+
+test("a later file spells out initials that lead to no author's page, and leaves a pen name's", async () => {
+  const { run, books } = await importSite();
+  await run(sheet("loja.csv", "Torto arado;I. V. Junior", "Oliver Twist;C. Dickens", "Morte súbita;J. K. Rowling"));
+  await run(
+    sheet(
+      "pnl.csv",
+      "Torto arado;Itamar Vieira Junior",
+      "Oliver Twist;Charles Dickens",
+      "Morte súbita;Joanne K. Rowling",
+    ),
+  );
+  expect((await books()).flatMap(({ authors }) => authors)).toEqual([
+    "Itamar Vieira Junior",
+    "Charles Dickens",
+    "J. K. Rowling",
+  ]);
+});
+
+test("rows that repeat a book's id for each author are one book, without a library's additions", async () => {
+  const { run, books } = await importSite();
+  const rows = [
+    "7;As Farpas;Eça de Queirós;",
+    "7;As Farpas;Ramalho Ortigão;",
+    "8;As Farpas [recurso eletrônico] / Rui Lima;Lima, Rui;Auto-ajuda - Humor",
+  ];
+  expect(await run({ "base.csv": ["ID;Título;Autor;Gênero", ...rows].join("\n") })).toMatchObject({
+    rows: 3,
+    created: 2,
+  });
+  expect(await books()).toMatchObject([
+    { authors: ["Eça de Queirós", "Ramalho Ortigão"] },
+    { title: "As Farpas", authors: ["Rui Lima"], categories: ["Autoajuda", "Humor"] },
+  ]);
+});

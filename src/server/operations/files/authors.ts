@@ -7,13 +7,18 @@ import { splitJoinedNames } from "./joined-names";
 const MAX_CELL_LENGTH = 2000;
 
 const NOBODY =
-  /^(?:a ?a ?v ?v|v ?v ?a ?a|varios(?: autores)?|various|anonimos?|anonymous|(?:autor )?desconhecido|sem autor|outros|others|et al|)$/;
+  /^(?:a ?a ?v ?v|v ?v ?a ?a|(?:autores )?(?:varios|diversos)(?: autores)?|various(?: authors)?|anonimos?|anonymous|(?:autor )?desconhecido|sem autor|outros|others|et al|)$/;
 /** People who worked on an edition rather than on the book. */
 const EDITION_ROLE =
-  /^(?:trad|transl|transc|il|ilustr|illustr|rev|pref|posf|introd|anot|notas?|prod|fotogr?|narr|mus|voz|coment|apres|colab|orient)(?:utora?|ucao|ator|adora?|acao|acoes|isao|isora?|acio)?\b/;
+  /^(?:trad|transl|transc|il|ilustr|illustr|rev|pref|posf|introd|anot|notas?|prod|fotogr?|narr|mus|voz|coment|apres|colab|orient|foreword|afterword|introduction|photographer)(?:utora?|ucao|ator|adora?|acao|acoes|isao|isora?|acio)?\b/;
 /** What a catalogue adds after a name: a role, a pseudonym mark, or dates. */
 const NOTE =
   /^(?:(?:adapt|orgs?|coords?|dir|eds?|sel|comp|compil|pseud|heteron|heteronimo|arg|co ?aut|aut|rec|reconto|recolha|textos?|editor|author|active|fl|ca)(?:acao|ado|anizadora?|anizacao|enacao|ora?)?\b|\d)/;
+/** What a title page puts before a name: "tradução de", "adapt.", "pelo espírito". */
+const EDITION_CREDIT =
+  /^(?:(?:tradu(?:ção|zido)|ilustra(?:ção|ções|do)|prefácio|introdução|revisão|edição|translated|illustrated)(?: de| por| by|:)|(?:trad|il|ilustr|pref)\.) /i;
+const AUTHOR_CREDIT =
+  /^(?:(?:textos?|escrito|roteiro|adapta(?:ção|do)|organiza(?:ção|do)|edited)(?: de| por| by|:)|(?:adapt|org)\.|por|by|(?:ditado )?pelo espírito) /i;
 const GENERATION = /^(?:jr|sr|junior|filho|neto|ii|iii|iv)$/;
 const DEGREE = /(?:, ?| )(?:Ph\.? ?D|MBA|M\.?Sc|Psy\.?D|Ed\.D)\b\.?|(?<=\p{L} \p{L}{2,30}),? M\.?D\b\.?(?=$|[,;/])/gu;
 const NOBILITY =
@@ -26,21 +31,24 @@ const COMPOUND_SURNAME =
 
 /** The people in a cell, each in natural order: "ASSIS, Machado de; Rosa, J. G., org." or "Neil Gaiman, Terry Pratchett". */
 export function readAuthors(cell: string): string[] {
-  const text = readText(decodeHTMLStrict(cell.slice(0, MAX_CELL_LENGTH)).replace(/(?<! d[aeo]s?)\n/g, ";"))
+  const text = readText(
+    decodeHTMLStrict(withoutListSyntax(cell.slice(0, MAX_CELL_LENGTH))).replace(/(?<! d[aeo]s?)\n/g, ";"),
+  )
     .replace(DEGREE, "")
     .replace(/ ?\((?:filho|fils)\)|, (?:filho|fils)\b/gi, ", Filho")
     .replace(/, (?:pai|père)(?=$|[,;])|(?<= d[aeo]s?)\.(?=$|[,;])/g, "")
     .replace(/(?:\.{3}|…)? ?\[? ?\bet\.? al+\b\.? ?\]?/gi, "")
     .replace(/ ?[([]([^()[\]]*)[)\]]/g, (_, note: string) =>
-      !note.includes(" ") && EDITION_ROLE.test(fold(note)) ? `, ${note}` : "",
+      !note.includes(" ") && EDITION_ROLE.test(fold(note)) ? `, ${note.toLowerCase()}.` : "",
     )
     .replace(/[()[\]]/g, "")
     .replace(/^([^ ,]+, [^ ,]+\.) (?=[^ ,]+, )/, "$1;")
-    .replace(/^([^\s,;]+); ?(?=\p{Lu}\.$)/u, "$1, ");
+    .replace(/^([^\s,;]+) ?; ?(?=(?:\p{Lu}\. ?)+$)/u, "$1, ")
+    .replace(/ [-–] (?=\d{4})/g, ", ")
+    .replace(/, (?=(\p{Ll}[^,;.]{1,40}))/gu, (comma, next: string) => (withoutCredit(next) === next ? comma : ";"));
   const people = text
     .split(/[;|]| [/:] |\/ ?(?=\p{L}(?:\p{L}|[.' ] ?\p{L}))/u)
-    .flatMap((part) => splitJoinedNames(part, (name) => NOBODY.test(fold(name))))
-    .flatMap(readPeople);
+    .flatMap((part) => readCredited(part.trim()));
   const writers = people.filter((person) => !person.isOfEdition);
   const names = (writers.length > 0 ? writers : people).map(({ name }) => polish(name));
   return [...new Map(names.map((name) => [fold(name), name]))].flatMap(([key, name]) => (NOBODY.test(key) ? [] : name));
@@ -69,12 +77,28 @@ export function readBirths(cell: string): Birth[] {
     });
 }
 
+/** Scraped data sets keep a list as their program printed it: `['Ana Prado', 'Rui Lima']`. */
+function withoutListSyntax(cell: string): string {
+  return /^\[ ?["'](.+)["'] ?\]$/.exec(cell)?.[1]?.replace(/["'], ?["']/g, ";") ?? cell;
+}
+
+const withoutCredit = (text: string) => text.replace(EDITION_CREDIT, "").replace(AUTHOR_CREDIT, "");
+
+function readCredited(text: string) {
+  const people = splitJoinedNames(withoutCredit(text), (name) => NOBODY.test(fold(name))).flatMap(readPeople);
+  return EDITION_CREDIT.test(text) ? people.map(({ name }) => ({ name, isOfEdition: true })) : people;
+}
+
 function readPeople(text: string): { name: string; isOfEdition: boolean }[] {
   const people: { name: string; isOfEdition: boolean }[] = [];
   let pieces: string[] = [];
   let generation = "";
   const close = (isOfEdition: boolean) => {
-    people.push(...arrange(pieces).map((name) => ({ name: name + generation, isOfEdition })));
+    // In "Ana Prado, Rui Lima, trad." the role is the last person's.
+    const names = arrange(pieces);
+    const credited = names.every(isFullName) ? names.slice(-1) : names;
+    for (const name of names)
+      people.push({ name: name + generation, isOfEdition: isOfEdition && credited.includes(name) });
     pieces = [];
     generation = "";
   };
@@ -133,7 +157,7 @@ function isInverted(surname: string, given: string): boolean {
 function invert([surname, given]: readonly [string, string]): string {
   const name = polish(given);
   // Library headings may repeat the surname: "Byron, George Gordon Byron".
-  if (` ${fold(name)} `.includes(` ${fold(surname)} `)) return name;
+  if (!name.endsWith(".") && ` ${fold(name)} `.includes(` ${fold(surname)} `)) return name;
   return `${name}${/['’]$/.test(name) ? "" : " "}${polish(surname)}`;
 }
 

@@ -12,11 +12,11 @@ const isWhole = (side: string) =>
   /^\p{Lu}[^ ,]*[ ,]+(?:\S+ )*\p{Lu}/u.test(side.replace(/ (?:filho|neto|j[uú]nior|jr\.?)$/i, ""));
 
 /**
- * The people in a text that joins them with "e", "and" or "&". "e" also joins one person's surnames ("Alberto da Costa
+ * The people in a text that joins them with "e", "com" or the like. "e" also joins one person's surnames ("Alberto da Costa
  * e Silva", "Cruz e Sousa"), so what follows it must be a whole name.
  */
 export function splitJoinedNames(text: string, isNobody: (name: string) => boolean): string[] {
-  const [first = "", ...rest] = text.replace(/^ ?e /, "").split(/ (e|E|and|AND|&) /);
+  const [first = "", ...rest] = text.replace(/^ ?e /, "").split(/ (e|E|y|com|and|AND|with|[&+]) /);
   const names = [first.trim()];
   for (let at = 0; at < rest.length; at += 2) {
     const [joint, name = "", previous = ""] = [rest[at], rest[at + 1]?.trim(), names.pop()];
@@ -25,7 +25,12 @@ export function splitJoinedNames(text: string, isNobody: (name: string) => boole
     const isInsideSurname = joint === "E" && name.includes(",") && !previous.includes(",");
     if (isNobody(name)) names.push(previous);
     else if (sharesSurname) names.push(`${previous} ${/(?:(?<= )d[aeo]s? )?\S+$/.exec(name)?.[0]}`, name);
-    else if (joint === "&" || followsOneWord || (isWhole(previous) && isWhole(name) && !isInsideSurname))
+    else if (
+      joint === "&" ||
+      joint === "+" ||
+      followsOneWord ||
+      (isWhole(previous) && isWhole(name) && !isInsideSurname)
+    )
       names.push(previous, name);
     else names.push(`${previous} ${joint} ${name}`);
   }

@@ -112,6 +112,10 @@ const FORMATS = {
     { author: "José de Alencar" },
   ],
   "a spreadsheet that ends in totals": ["Título;Autor;Páginas\nIracema;;160\n---;;\nTotal;;160", { pages: 160 }],
+  "a total that adds up the ISBNs": [
+    "Título;Autor;ISBN;Nota\nIracema;José de Alencar;;4\nTotal;;19577070637687;4",
+    { rating: 4 },
+  ],
   "UTF-8 with one stray byte": [
     Buffer.concat([
       Buffer.from(

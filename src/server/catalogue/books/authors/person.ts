@@ -1,7 +1,8 @@
 import { LRUCache } from "lru-cache";
 import { fold } from "~/common/text";
+import { TRANSLATED_NAMES } from "./translated-names";
 
-const SKIPPED = new Set(["de", "da", "do", "das", "dos", "dr", "phd"]);
+const SKIPPED = new Set(["de", "da", "do", "das", "dos", "dr", "dra", "prof", "pe", "padre", "phd"]);
 const LETTERS: Record<string, string> = { ø: "o", ł: "l", đ: "d", ð: "d", ı: "i", æ: "ae", œ: "oe", ß: "ss" };
 /** What old spelling and transliteration vary: Queiroz and Queirós, Mello and Melo, Dostoevsky and Dostoiévski. */
 const SAME_SOUNDS: [RegExp, string][] = [
@@ -13,6 +14,8 @@ const SAME_SOUNDS: [RegExp, string][] = [
   [/aes$/, "ais"],
   [/oie/g, "oe"],
   [/^tch/, "ch"],
+  [/(?<=.)kh?/g, "c"],
+  [/(?<=..)oel$/, "uel"],
   [/([a-hj-z])\1/g, "$1"],
 ];
 const JUNIOR = "junior";
@@ -65,6 +68,13 @@ export function initialsKey(name: string): string | null {
 
 export const hasInitials = (name: string) => nameWords(name).some((word) => /^[a-z]$/.test(word));
 
+/** "Charles Dickens" for "C. Dickens", which is too little to find his page by. "J. K. Rowling" needs no such help. */
+export function spellsOut(full: string, short: string): boolean {
+  const opensWithInitial = (name: string) => nameWords(name)[0]?.length === 1;
+  if (!opensWithInitial(short) || opensWithInitial(full) || nameWords(full).length < 2) return false;
+  return initialsKey(short) ? !initialsKey(full) && agreeWordForWord(full, short) : isSamePerson(full, short);
+}
+
 export function agreeWordForWord(one: string, other: string): boolean {
   const [first, second] = [wordsByName.memo(one), wordsByName.memo(other)];
   return first.length === second.length && first.every((word, at) => isSameWord(word, second[at]));
@@ -76,7 +86,8 @@ function nameWords(name: string): string[] {
 }
 
 function splitName(name: string): string[] {
-  const words = fold(name)
+  const folded = fold(name);
+  const words = (TRANSLATED_NAMES.get(folded) ?? folded)
     .replace(/[øłđðıæœß]/g, (letter) => LETTERS[letter] ?? letter)
     .replace(/ jr$/, ` ${JUNIOR}`)
     .split(" ");

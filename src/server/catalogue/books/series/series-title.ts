@@ -18,16 +18,22 @@ const NUMBER = String.raw`(?<number>${DIGITS}(?:(?: ?[-–&] ?| [ae] |, )${DIGIT
 const MARK = String.raw`(?:(?<!\p{L})(?:vols?\.?|volumes?|v\.|tomo|tome|livros?|books?|libro|band|n\.? ?[º°]|no?\.)(?: #?|#|(?=\d))|(?<!\p{L})# ?)`;
 const OUT_OF = String.raw`(?: ?\(?(?:of|de|/) ?\d+\)?)?`;
 const GAP = "[ ,:.–—-]";
+const KIND = "(?:s[ée]rie|saga|ciclo|(?:duo|tri|quadri|tetra)logia)";
 const pattern = (source: string) => new RegExp(source, "iu");
 
 const IN_BRACKETS = [
   pattern(`^(?<name>.*?)${GAP}{0,3}${MARK}${NUMBER}${OUT_OF}$`),
   pattern(`^${MARK}${NUMBER}${GAP}{1,3}(?:(?:d[aeo]|of|in) )?(?<name>.+)$`),
   pattern(`^(?<name>[^#]+?),? ?# ?(?<number>-?\\.?\\d.{0,24})$`),
-  pattern(`^(?<name>(?:s[ée]rie|saga|trilogia) .+?)(?:${GAP}{1,3}${NUMBER})?$`),
+  pattern(`^(?<name>${KIND} .+?)(?:${GAP}{1,3}${NUMBER})?$`),
+  pattern(String.raw`^(?<name>\D{3,}), (?<number>\d{1,2})$`),
 ];
 const IN_TITLE = pattern(`^(?<name>.+?)${GAP}{1,3}(?<mark>${MARK})${NUMBER}${OUT_OF}(?<rest>(?: ?[:(–—-]|[,.] ).*)?$`);
 const ORDINAL_IN_TITLE = pattern(`^(?<name>.+?)${GAP}{1,3}(?<number>\\d{1,2})\\.?[º°o] (?:vol\\.?|volume|tomo)$`);
+const AFTER_DASH = /^(?<name>.*\p{L}) [–—-] (?<number>\d{2,3})$/u;
+const TITLE_THEN_SERIES = /^(.+)(?: [–—-]|:) (.+)$/;
+/** Not "saga", which in a comic's subtitle is a story arc. */
+const SOUNDS_LIKE_SERIES = /^(?:s[ée]rie|as cr[ôo]nicas d[aeo]s?) /i;
 const ONLY_NUMBER = pattern(`^${MARK}?${NUMBER}[º°]?${OUT_OF}$`);
 const LAST_BRACKETS = /^(.+?) ?(?:\(((?:[^()]|\([^()]*\))*)\)|\[([^[\]]*)\])$/;
 const COLLECTION =
@@ -72,11 +78,18 @@ function beforeSubtitle(text: string): SeriesTitle | undefined {
 }
 
 function fromWording(text: string): SeriesTitle | undefined {
-  const { name, number, mark = "", rest } = (IN_TITLE.exec(text) ?? ORDINAL_IN_TITLE.exec(text))?.groups ?? {};
+  const {
+    name,
+    number,
+    mark = "",
+    rest = "",
+  } = (IN_TITLE.exec(text) ?? ORDINAL_IN_TITLE.exec(text) ?? AFTER_DASH.exec(text))?.groups ?? {};
   // "Matadouro nº 5" and "Sinfonia no. 9" are whole titles.
   if (name === undefined || /^n/i.test(mark) || /\([^)]*$|^(?:[oa]s?|the)$/i.test(name)) return undefined;
-  const [, title, series] = (!rest && /^(?:livro|book)/i.test(mark) && /^(.+)(?: [–—-]|:) (.+)$/.exec(name)) || [];
-  return { title: title ?? text, series: [{ name: series ?? name, ...readVolume(number) }] };
+  const [, title, series = ""] = TITLE_THEN_SERIES.exec(name + rest) ?? [];
+  if (title && (SOUNDS_LIKE_SERIES.test(series) || (!rest && /^(?:livro|book)/i.test(mark))))
+    return placed(title, [{ name: series, ...readVolume(number) }]);
+  return { title: text, series: [{ name, ...readVolume(number) }] };
 }
 
 function readPlace(text: string): SeriesPlace | undefined {
@@ -88,9 +101,13 @@ function placed(bare: string, places: SeriesPlace[]): SeriesTitle {
   const isToldByNumber = ({ name, position }: SeriesPlace) =>
     name === "" || (fold(name) === fold(bare) && position !== null && position !== 1);
   const numbered = places.find(isToldByNumber);
+  // Shops write "Trono de vidro: Coroa da meia-noite (Vol. 2)".
+  const [ownSeries = bare] = bare.split(/(?<=\p{L}): /u);
   return {
     title: numbered ? `${bare}, vol. ${numberOf(numbered)}` : bare,
-    series: places.filter(({ name }) => !isCollection(name)).map((place) => ({ ...place, name: place.name || bare })),
+    series: places
+      .filter(({ name }) => !isCollection(name))
+      .map((place) => ({ ...place, name: place.name || ownSeries })),
   };
 }
 

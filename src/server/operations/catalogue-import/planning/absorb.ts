@@ -1,5 +1,5 @@
 import { fold, slugify } from "~/common/text";
-import { isSamePerson } from "~/server/catalogue/books/authors/person";
+import { isSamePerson, spellsOut } from "~/server/catalogue/books/authors/person";
 import { joinSeries, seriesKey } from "~/server/catalogue/books/series/series-place";
 import type { BookFields, StoredBook } from "~/server/catalogue/books/stored-books";
 import { identify } from "~/server/catalogue/books/work-identity";
@@ -80,7 +80,8 @@ function absorbAuthors(
     authors.length <= book.authors.length &&
     authors.every((name) => book.authors.some((known) => isSamePerson(name, known) && isPoorer(name, known)));
   const isTaken = !isShortened && (book.authors.length === 0 || hasClaim(claims, "authors"));
-  return isTaken ? { authors, authorBirths } : {};
+  if (isTaken) return { authors, authorBirths };
+  return { authors: book.authors.map((known) => authors.find((name) => spellsOut(name, known)) ?? known) };
 }
 
 /** The same words, but abbreviated, without accents, or all in one case. */

@@ -3,6 +3,7 @@ import { dateOfSerial, readText } from "~/server/operations/files/cells";
 import { type FileSource, unreadable } from "~/server/operations/files/source";
 import { openTable, type TableRow } from "~/server/operations/files/table";
 import { namesAnyOf } from "./language";
+import { runsOf } from "./repeated-rows";
 import type { BookRecord, ReadOptions, Source } from "./source";
 
 const COLUMNS = {
@@ -33,6 +34,7 @@ const COLUMNS = {
   minutes: "Duração, Minutos, Duration, Minutes",
   translator: "Tradutor, Tradutores, Tradutora, Tradução, Traduzido por, Translator, Translators",
   narrator: "Narrador, Narradores, Narradora, Narração, Narrado por, Narrator, Narrators",
+  recordId: "ID, ID do livro, Código, Código do livro, Book id, Gutenberg id",
 };
 type Field = keyof typeof COLUMNS;
 
@@ -79,14 +81,20 @@ export async function openSpreadsheet(file: string, source: FileSource, options:
     ignored: table.ignored,
     async *read() {
       const readAuthors = authorReaderFor(authorCells);
-      for await (const row of table.rows()) {
-        if (!isWanted(row)) continue;
-        const reason = whyNotABook(row);
-        yield { file, row: row.number, ...(reason ? { reason } : { record: toRecord(row, readAuthors) }) };
+      for await (const run of runsOf(table.rows(), recordKey)) {
+        const cells = run.flatMap((row) => (row.overflows ? [] : row.all("authors")));
+        const credits = { authors: cells.flatMap(readAuthors), authorBirths: cells.flatMap(readBirths) };
+        for (const row of run.filter(isWanted)) {
+          const reason = whyNotABook(row);
+          yield { file, row: row.number, ...(reason ? { reason } : { record: toRecord(row, credits) }) };
+        }
       }
     },
   };
 }
+
+const recordKey = (row: TableRow<Field>) =>
+  readText(row.get("recordId")) && `${row.get("recordId")} ${row.get("title")}`;
 
 function whyNotABook(row: TableRow<Field>): string | undefined {
   if (row.overflows) return "Tem mais colunas que o cabeçalho. Ponha entre aspas os textos com vírgula.";
@@ -94,12 +102,15 @@ function whyNotABook(row: TableRow<Field>): string | undefined {
   return isTotal ? "É uma linha de total, não um livro." : undefined;
 }
 
-function toRecord(row: TableRow<Field>, readAuthors: (cell: string) => string[]): BookRecord {
+function toRecord(
+  row: TableRow<Field>,
+  { authors, authorBirths }: Pick<BookRecord, "authors" | "authorBirths">,
+): BookRecord {
   return {
     title: row.get("title"),
     subtitle: row.get("subtitle"),
-    authors: row.all("authors").flatMap(readAuthors),
-    authorBirths: row.all("authors").flatMap(readBirths),
+    authors,
+    authorBirths,
     originalTitle: row.get("originalTitle"),
     series: [{ name: row.get("series"), volume: row.get("volume") }],
     firstYear: row.get("firstYear"),

@@ -12,9 +12,10 @@ const RULES = STANDARD_CATEGORIES.map(([name, words]) => ({
   name,
   pattern: new RegExp(`\\b(?:${words.replaceAll("*", "\\w*")})\\b`),
 }));
-const singular = (key: string) => key.replace(/s\b/g, "");
-const STANDARD = new Map(RULES.map(({ name }) => [singular(fold(name)), name]));
-const SAYS_NOTHING = /^(?:geral|general|outros?|outras?|others?|diversos|varios|livros?|books?|sem categoria)$/;
+/** Equal for "Biografia" and "Biografias", or "Auto-ajuda" and "Autoajuda". */
+const looseKey = (key: string) => key.replace(/s\b| /g, "");
+const STANDARD = new Map(RULES.map(({ name }) => [looseKey(fold(name)), name]));
+const SAYS_NOTHING = /^(?:geral|general|outros?|outras?|others?|diversos|varios|livros?|books?|sem categoria|sim|nao)$/;
 /** Letters and endings that Portuguese does not have. */
 const FOREIGN = /[kwy]|[pst]h|([^rs\d])\1|(?:[bcdfghjpqtv]|[^aeioun ]s|ion|ure|ence|ical|vel|oir|ories|ies)\b/;
 
@@ -24,7 +25,7 @@ export function categoryFolder(): (categories: string[], subjects: string[]) => 
 
   function keepOrFold(piece: string): string | undefined {
     const key = fold(piece);
-    const standard = STANDARD.get(singular(key));
+    const standard = STANDARD.get(looseKey(key));
     if (standard || SAYS_NOTHING.test(key)) return standard;
     const isName = /^\p{L}[\p{L}\d &'’+-]{1,39}$/u.test(piece) && key.split(" ").length <= 5;
     const isTidy = isName && (!FOREIGN.test(key) || (!key.includes(" ") && !foldSubject(piece)));
@@ -35,7 +36,7 @@ export function categoryFolder(): (categories: string[], subjects: string[]) => 
   const kept = remembering(keepOrFold);
   const folded = remembering(foldSubject);
   return (categories, subjects) => {
-    const chosen = pieces(categories.map(withoutSentences), /[;|,/\n>]/).flatMap(kept);
+    const chosen = pieces(categories.map(withoutSentences), /[;|,/\n>]| -+ /).flatMap(kept);
     const implied = [...new Set(pieces(subjects, /[;|,/\n]/).flatMap(folded))].slice(0, MAX_FROM_SUBJECTS);
     return [...new Set([...chosen, ...implied])];
   };
@@ -54,7 +55,7 @@ function withoutSentences(cell: string): string {
 
 function foldSubject(subject: string): string | undefined {
   const key = fold(subject);
-  return STANDARD.get(singular(key)) ?? RULES.find(({ pattern }) => pattern.test(key))?.name;
+  return STANDARD.get(looseKey(key)) ?? RULES.find(({ pattern }) => pattern.test(key))?.name;
 }
 
 function pieces(cells: string[], separator: RegExp): string[] {

@@ -8,14 +8,26 @@ import type { BookRecord } from "../sources/source";
 /** A longer title is split at its subtitle, so that it fits a card. */
 const COMFORTABLE_TITLE_LENGTH = 80;
 const FINAL_STOP = /(?<=(?:^|[ -])(?!(?:jr|sr|dr|etc|cia|co|inc|ltda?|ed|vol)\.)[\p{L}\d'’]{2,40})\.$/iu;
+/** Amazon and libraries add these to every title. */
+const MEDIUM =
+  /(?<=\S) ?(?:\((?:portuguese edition|em portugu[eê]s(?:e)? do brasil)\)|\[(?:recurso|documento) elec?tr[óô]nico ?\])/giu;
 
 export function readTitle(record: BookRecord): SeriesTitle & { subtitle: string } {
-  const { title, subtitle, series } = splitTitle(withoutMarks(record.title), readText(withoutMarks(record.subtitle)));
+  const { title, subtitle, series } = splitTitle(
+    withoutMarks(withoutByline(record)),
+    readText(withoutMarks(record.subtitle)),
+  );
   const named = (record.series ?? []).reduce(
     (known, { name, volume }) => withSeriesFields(known, readText(withoutMarks(name)), readVolume(volume)),
     { title, series },
   );
   return { ...named, title: title && named.title, subtitle };
+}
+
+/** Library records go on to name the author: "Dom Casmurro / Machado de Assis ; ilustrações de…". */
+function withoutByline({ title, authors }: BookRecord): string {
+  const [main = "", byline] = title.split(" / ");
+  return byline && authors.some((name) => ` ${fold(byline)} `.includes(` ${fold(name)} `)) ? main : title;
 }
 
 function readVolume(cell: string): string {
@@ -30,6 +42,7 @@ export function withoutMarks(text: string): string {
   return decoded
     .replace(/<\/?(?:b|i|em|strong)>/gi, "")
     .replace(/(?<=^|[\s:/])[$‡][abchnp](?: |(?=\p{Lu}))|(?<=: ?)\$b/gu, "")
+    .replace(MEDIUM, "")
     .replace(FINAL_STOP, "");
 }
 
@@ -38,7 +51,7 @@ function splitTitle(written: string, subtitle: string): SeriesTitle & { subtitle
   const text = joinWrappedLines(written);
   const parts = text.split(/\n| : /).map((part) => part.replace(/\s+/g, " ").trim());
   const [first = "", ...rest] = parts.filter(Boolean).map((part) => part.replace(/ [/:;=]$|[:;]$/, ""));
-  const main = readSeriesTitle(readText(first).replace(/^(.+), (O|A|Os|As|The)$/, "$2 $1"));
+  const main = readSeriesTitle(readText(first).replace(/^(.+), (O|A|Os|As|Uma?|The)$/, "$2 $1"));
   if (rest.length === 0) return { ...main, subtitle: fold(subtitle) === fold(main.title) ? "" : subtitle };
 
   const isOnLines = text.includes("\n");

@@ -4,7 +4,7 @@ import { MAX_PAGES } from "~/contracts/library/limits";
 import type { Progress } from "~/contracts/library/shapes";
 import { BOOK_LIMITS } from "~/server/operations/catalogue-import/limits";
 import { withoutMarks } from "~/server/operations/catalogue-import/tidying/title";
-import { readCount } from "~/server/operations/files/cells";
+import { readCount, readIsbns } from "~/server/operations/files/cells";
 import { readFormat } from "~/server/operations/files/edition-format";
 import { unguardInnerFormulas } from "~/server/operations/shelf-export/own-format";
 import type { ShelfRow } from "../shelf-row";
@@ -31,7 +31,7 @@ export function readRow(cells: Row, context: RowContext): ShelfRow | { rejection
   if (countCharacters(title) > BOOK_LIMITS.title) {
     return { rejection: `O título passa de ${formatNumber(BOOK_LIMITS.title)} caracteres.` };
   }
-  if (FOOTER.test(fold(title)) && !row.get("authors") && !row.get("isbn")) {
+  if (FOOTER.test(fold(title)) && !row.get("authors") && readIsbns(row.get("isbn")).length === 0) {
     return { rejection: "Parece um total ou um rodapé, não um livro." };
   }
   if (row.overflows) return { rejection: "Tem mais colunas que o cabeçalho. Confira as vírgulas e as aspas." };
