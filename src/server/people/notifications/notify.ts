@@ -1,8 +1,10 @@
-import type { Generated } from "kysely";
+import type { Generated, Insertable } from "kysely";
 import { withoutSpoilers } from "~/common/spoilers";
 import { excerpt } from "~/common/text";
 import { sightOf } from "~/server/people/visibility/sight";
-import type { Db } from "~/server/platform/db/database";
+import { compiledOnce } from "~/server/platform/db/compiled-once";
+import type { Db, Tables } from "~/server/platform/db/database";
+import type { Slot } from "~/server/platform/db/slots";
 
 const EXCERPT_LENGTH = 140;
 
@@ -54,21 +56,24 @@ type Notice = {
 export async function notify(tx: Db, userId: number, notice: Notice): Promise<void> {
   const actorId = "actorId" in notice ? notice.actorId : null;
   if (actorId === userId || (actorId && (await sightOf(tx, { id: userId })).blocked.includes(actorId))) return;
-  await tx
-    .insertInto("notifications")
-    .values({
-      ...notice.about,
-      ...("message" in notice && { message: notice.message, link: notice.link }),
-      user_id: userId,
-      kind: notice.kind,
-      actor_id: actorId,
-      excerpt: excerptOf(notice.text),
-      once_key: notice.once && `${notice.once} ${actorId ?? userId}`,
-      created_at: Date.now(),
-    })
-    .onConflict((again) => again.doNothing())
-    .execute();
+  await addNotification(tx, {
+    user_id: userId,
+    kind: notice.kind,
+    actor_id: actorId,
+    excerpt: excerptOf(notice.text),
+    once_key: notice.once && `${notice.once} ${actorId ?? userId}`,
+    created_at: Date.now(),
+    ...notice.about,
+    ...("message" in notice && { message: notice.message, link: notice.link }),
+  });
 }
+
+const addNotification = compiledOnce((tx, row: Slot<Insertable<Tables["notifications"]>>) =>
+  tx
+    .insertInto("notifications")
+    .values(row)
+    .onConflict((again) => again.doNothing()),
+);
 
 /** For a row that stays but is no longer to be seen. */
 export async function withdrawNotices(tx: Db, about: keyof About, id: number): Promise<void> {
