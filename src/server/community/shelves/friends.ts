@@ -17,7 +17,7 @@ export async function friendsOnBook(db: Db, viewer: ViewerRef, id: number, pagin
   const book = await getVisibleBook(db, id, viewer);
   const rows = await friendRows(db, viewer.id, book.id, await sightOf(db, viewer));
   const friends = rows
-    .sort((a, b) => ORDER.indexOf(a.shown_status) - ORDER.indexOf(b.shown_status) || a.id - b.id)
+    .sort((a, b) => ORDER.indexOf(a.shown_status) - ORDER.indexOf(b.shown_status))
     .slice((paging.page - 1) * paging.limit, paging.page * paging.limit)
     .map((row) => ({
       user: toPerson(row),
@@ -44,5 +44,7 @@ const friendRows = compiledOnce((db, viewerId: Slot<number>, bookId: Slot<number
     .where(({ eb, or }) =>
       or([eb("reviews.id", "is not", null), eb("library_items.id", "is not", null).and(isShownToOthers)]),
     )
-    .where(isByVisibleReader("follows.followed_id", sight)),
+    .where(isByVisibleReader("follows.followed_id", sight))
+    // The order of the three indexes, so that each is walked once.
+    .orderBy("follows.followed_id"),
 );
