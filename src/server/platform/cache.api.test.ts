@@ -68,6 +68,16 @@ test("a change still shows after so many others that its row is forgotten", asyn
   expect(await marked(0)).toBe(1);
 });
 
+test("long lists push one another out, but even the longest is kept", async () => {
+  travelTo("2027-03-01T12:00:00Z");
+  const { site } = await testSite();
+  const list = (key) => whileUnchanged(site, String(key), async () => Array(200_000));
+  const first = await list(0);
+  expect((await list(0)) === first).toBe(true);
+  for (let key = 1; key <= 10; key++) await list(key);
+  expect((await list(0)) === first).toBe(false);
+});
+
 test("a new table is followed with no code: raw writes, moved rows, bulk changes and cascades all show", async () => {
   const first = await testSite();
   await sql`create table marks (book_id integer references books (id) on delete cascade, page integer)`.execute(

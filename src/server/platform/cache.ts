@@ -15,8 +15,11 @@ interface Result extends Choice {
   dependencies: Dependencies;
 }
 
+/** A result may list a whole library, so the items of all such lists are limited too. */
+const MAX_ITEMS = 150_000;
+
 const choicesOf = new WeakMap<Site["db"], LRUCache<string, Choice>>();
-const resultsOf = perSite(() => new LRUCache<string, Result>({ max: 1000 }));
+const resultsOf = perSite(() => new LRUCache<string, Result>({ max: 1000, maxSize: MAX_ITEMS }));
 
 /**
  * Remembers a small result, such as a count, until something that its queries read changes, or for `maxAgeMs`.
@@ -37,17 +40,27 @@ export async function whileUnchanged<T>(
   if (!result?.dependencies.areUnchanged() || Date.now() - result.at >= maxAgeMs) {
     const newest = results.get(key);
     const isJustBegun = newest !== result && newest?.dependencies.startedAt === history.now;
-    result = isJustBegun ? newest : begin(new Dependencies(history), compute);
-    results.set(key, result);
+    result = isJustBegun ? newest : begin(site, key, compute);
   }
   const { value, dependencies } = result;
   return value.finally(() => whole?.addAll(dependencies)) as Promise<T>;
 }
 
-function begin(dependencies: Dependencies, compute: () => Promise<unknown>): Result {
+function begin(site: Site, key: string, compute: () => Promise<unknown>): Result {
+  const [results, dependencies] = [resultsOf(site), new Dependencies(historyOf(site))];
   const value = dependencies.record(compute).finally(() => dependencies.close());
-  value.catch(() => dependencies.addCondition(() => false));
-  return { at: Date.now(), dependencies, value };
+  const result = { at: Date.now(), dependencies, value };
+  results.set(key, result, { size: 1 });
+  value.then(weigh, () => dependencies.addCondition(() => false));
+  return result;
+
+  function weigh(computed: unknown): void {
+    if (results.peek(key) !== result) return;
+    const items = computed instanceof Map ? computed.size : Array.isArray(computed) ? computed.length : 0;
+    results.delete(key);
+    // The longest are the slowest to make again, so they must always fit.
+    results.set(key, result, { size: 1 + Math.min(items, MAX_ITEMS / 10) });
+  }
 }
 
 /**
