@@ -1,7 +1,7 @@
 import { z } from "zod";
 import { emailInput, nameInput } from "../accounts/shapes";
 import { defineCalls } from "../call";
-import { idParams, pageFields, paging, requiredText } from "../fields";
+import { idInput, idParams, pageFields, paging, requiredText } from "../fields";
 import { MESSAGE_MAX, SUBJECT_MAX, TICKET_STATUSES } from "./limits";
 import { ticket, ticketSummary } from "./shapes";
 
@@ -9,6 +9,9 @@ const one = z.object({ ticket });
 const page = z.object({ tickets: z.array(ticketSummary), ...pageFields });
 const text = requiredText("A mensagem", MESSAGE_MAX);
 const key = z.string().max(100, "Chave inválida.").optional().meta({ description: "Stands in for a visitor's login." });
+const seen = z.object({
+  seenMessageId: idInput.optional().describe("The author's last message on screen. A later one gives 409."),
+});
 
 export const supportCalls = defineCalls({
   "POST /support/tickets": {
@@ -55,6 +58,7 @@ export const supportCalls = defineCalls({
     summary: "Answer a request",
     access: "admin",
     params: idParams,
+    query: seen,
     body: z.object({ text }),
     response: one,
     status: 201,
@@ -63,5 +67,6 @@ export const supportCalls = defineCalls({
     summary: "Close a request without another answer",
     access: "admin",
     params: idParams,
+    query: seen,
   },
 });

@@ -8,7 +8,7 @@ import { type Policy, takeRateLimit } from "~/server/platform/rate-limits/limite
 import type { Site } from "~/server/platform/site";
 import { mailClosing, mailReceipt, mailReply } from "./mails";
 import { getOwnTicket, getTicket, listOwn, listQueue, withAuthor, withMessages } from "./read";
-import { type Author, addMessage, closeTicket, openTicket, reply } from "./write";
+import { type Author, addMessage, closeTicket, openTicket, refuseUnseenMessage, reply } from "./write";
 
 const NEW_TICKETS: Policy = { name: "support", max: 10, windowMs: HOUR };
 const FROM_ONE_ADDRESS: Policy = { name: "visitor support", max: 50, windowMs: HOUR };
@@ -40,17 +40,19 @@ export default {
         return { ticket: await withMessages(db, await addMessage(db, id, body.text, false)) };
       },
       "GET /support/admin/tickets": ({ query }) => listQueue(site, query),
-      async "POST /support/admin/tickets/:id/replies"({ viewer, params, body }) {
+      async "POST /support/admin/tickets/:id/replies"({ viewer, params, query, body }) {
         const row = await transact(db, async (tx) => {
           const answered = await reply(tx, viewer.id, params.id, body.text);
+          await refuseUnseenMessage(tx, params.id, query.seenMessageId);
           await mailReply(site, tx, answered, body.text);
           return answered;
         });
         return { ticket: await withMessages(db, row) };
       },
-      async "POST /support/admin/tickets/:id/close"({ viewer, params }) {
+      async "POST /support/admin/tickets/:id/close"({ viewer, params, query }) {
         await transact(db, async (tx) => {
           const row = await closeTicket(tx, viewer.id, params.id);
+          await refuseUnseenMessage(tx, params.id, query.seenMessageId);
           if (row) await mailClosing(site, tx, row);
         });
       },

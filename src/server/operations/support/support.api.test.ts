@@ -138,3 +138,18 @@ test("closing a request tells its author once, reader or visitor", async () => {
       .sort(),
   ).toEqual([ana.email, fromVisitor.email]);
 });
+
+test("a request is neither answered nor closed over a message that the admin has not seen", async () => {
+  const site = await testSite();
+  const [reader, admin] = [await site.reader(), await site.admin()];
+  const { ticket } = (await reader.post("/support/tickets", { subject: "Ajuda", text: "Como faço?" })).body;
+  const later = (await reader.post(`/support/tickets/${ticket._id}/messages`, { text: "E mais isto." })).body.ticket;
+  const act = (action, { messages }) =>
+    admin.post(`/support/admin/tickets/${ticket._id}/${action}?seenMessageId=${messages.at(-1)._id}`, {
+      text: "Assim.",
+    });
+
+  expect([(await act("replies", ticket)).status, (await act("close", ticket)).status]).toEqual([409, 409]);
+  expect((await reader.get(`/support/tickets/${ticket._id}`)).body.ticket).toEqual(later);
+  expect([(await act("replies", later)).status, (await act("close", later)).status]).toEqual([201, 204]);
+});

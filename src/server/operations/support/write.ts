@@ -60,6 +60,15 @@ export function closeTicket(db: Db, adminId: number, id: number): Promise<Ticket
   });
 }
 
+/** A request must not leave the queue with a message that nobody read. Call it with the ticket locked. */
+export async function refuseUnseenMessage(tx: Db, id: number, seenId: number | undefined): Promise<void> {
+  if (seenId === undefined) return;
+  const hers = tx.selectFrom("support_messages").select("id").where("ticket_id", "=", id).where("from_staff", "=", 0);
+  if (await hers.where("id", ">", seenId).executeTakeFirst()) {
+    throw conflict("Chegou outra mensagem neste atendimento. Leia-a e tente de novo.");
+  }
+}
+
 async function notifyAuthor(tx: Db, { id, user_id }: TicketRow, message: string): Promise<void> {
   if (user_id !== null) await notify(tx, user_id, { kind: "system", message, link: ticketPath(id) });
 }

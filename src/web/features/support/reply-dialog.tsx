@@ -7,8 +7,10 @@ import { api, ticketQuery } from "./queries";
 
 export function ReplyDialog({ ticket: { _id: id, subject }, onClose }: { ticket: TicketSummary; onClose: () => void }) {
   const query = useQuery(ticketQuery(id));
-  const close = () => api("POST /support/admin/tickets/:id/close", { params: { id } });
-  const reply = (text: string) => api("POST /support/admin/tickets/:id/replies", { params: { id }, body: { text } });
+  const seenMessageId = query.data?.messages.findLast(({ fromStaff }) => !fromStaff)?._id;
+  const target = { params: { id }, query: { seenMessageId } };
+  const close = () => api("POST /support/admin/tickets/:id/close", target);
+  const reply = (text: string) => api("POST /support/admin/tickets/:id/replies", { ...target, body: { text } });
   return (
     <Dialog title={subject} description={`Protocolo nº ${id}`} onClose={onClose}>
       <QueryView query={query} errorText="Erro ao carregar o atendimento.">
