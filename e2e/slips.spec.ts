@@ -30,3 +30,18 @@ test("a removed goal comes back", async ({ page, site }) => {
   await button(page, "Desfazer").click();
   await expect(page.getByText("0 de 12 livros")).toBeVisible();
 });
+
+test("shelving is taken back, also when an old screen moved a book that she was reading", async ({ page, site }) => {
+  const [book, ana] = [await site.book(), await site.reader()];
+  const select = page.getByLabel("Adicionar à biblioteca", { exact: true });
+  await visit(page, book.path, { as: ana });
+  await select.selectOption("read");
+  await button(page, "Desfazer").click();
+  await expect(select).toHaveValue("");
+
+  const { item } = await ana.api("POST", "/library-items", { bookId: book.id, status: "reading" });
+  await ana.api("PATCH", `/library-items/${item._id}`, { progress: { unit: "page", value: 300 } });
+  await select.selectOption("to-read");
+  await button(page, "Desfazer").click();
+  await expect(page.getByRole("region", { name: "Sua leitura" })).toContainText("Pág. 300");
+});

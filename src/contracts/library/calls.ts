@@ -46,7 +46,7 @@ export const libraryCalls = defineCalls({
     summary: "Shelves a book, or sets the status of its entry. Title, author and cover come from the catalogue",
     access: "user",
     body: z.object({ bookId: idInput, status: statusInput, editionId }),
-    response: one,
+    response: one.extend({ formerStatus: statusInput.nullable() }),
     status: 201,
   },
   "PATCH /library-items/:id": {

@@ -15,7 +15,7 @@ import { type Entry, type Moment, type Reading, settled } from "./entry";
 import { refuseFutureLoan } from "./marks";
 import { itemNotFound } from "./read";
 import { removeRestorably } from "./removals";
-import { momentAt, shelveBook } from "./shelve";
+import { momentAt, shelve } from "./shelve";
 import { withRereading, withStatus } from "./status";
 import { lockEntries, saveEntry } from "./store";
 
@@ -28,9 +28,9 @@ export function addItem(
   const moment = momentAt(site);
   return transact(site.db, async (tx) => {
     const book = await getVisibleBook(tx, bookId, viewer);
-    const id = await shelveBook(tx, viewer.id, book.id, status, moment);
-    if (editionId !== undefined) await changeItem(tx, viewer.id, id, { editionId }, moment);
-    return id;
+    const shelved = await shelve(tx, viewer.id, book.id, status, moment);
+    if (editionId !== undefined) await changeItem(tx, viewer.id, shelved.id, { editionId }, moment);
+    return shelved;
   });
 }
 

@@ -25,8 +25,8 @@ export default {
         listForAdmin(site, (await getUser(db, params.userId)).id, query),
       "GET /library-items/:id": async ({ viewer, params }) => ({ item: await getItem(db, viewer.id, params.id) }),
       async "POST /library-items"({ viewer, body }) {
-        const id = await addItem(site, viewer, body);
-        return { item: await getItem(db, viewer.id, id) };
+        const { id, formerStatus } = await addItem(site, viewer, body);
+        return { item: await getItem(db, viewer.id, id), formerStatus };
       },
       async "PATCH /library-items/:id"({ viewer, params, body }) {
         await editItem(site, viewer.id, params.id, body);

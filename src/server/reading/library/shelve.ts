@@ -10,20 +10,25 @@ export function momentAt({ settings }: Site, now = Date.now()): Moment {
   return { now, today: calendarDate(now, settings.TIME_ZONE) };
 }
 
-/** Puts a book in a reader's library, with the status if she chose one, and returns the entry's id. */
-export async function shelveBook(tx: Db, userId: number, bookId: number, status: Status | undefined, moment: Moment) {
+/** Puts a book in a reader's library, with the status if she chose one. */
+export async function shelve(tx: Db, userId: number, bookId: number, status: Status | undefined, moment: Moment) {
   // A second round happens only when another request adds the same entry between the two statements.
   while (true) {
     const [held] = await lockEntries(tx, userId, "book_id", [bookId]);
     if (held) {
       await saveEntry(tx, held, withStatus(held.entry, status ?? held.entry.status, moment));
-      return held.id;
+      return { id: held.id, formerStatus: held.entry.status };
     }
     const [added] = await addEntries(
       tx,
       userId,
       new Map([[bookId, withStatus(newEntry(moment.now), status ?? "to-read", moment)]]),
     );
-    if (added) return added.id;
+    if (added) return { id: added.id, formerStatus: null };
   }
+}
+
+/** As `shelve`, giving only the entry's id. */
+export async function shelveBook(...choice: Parameters<typeof shelve>): Promise<number> {
+  return (await shelve(...choice)).id;
 }

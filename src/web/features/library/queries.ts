@@ -90,7 +90,7 @@ export function useRemoveItem() {
   });
 }
 
-function announceStatus({ _id, title, status: former }: LibraryItem, status: Status): void {
+export function announceStatus({ _id, title, status: former }: LibraryItem, status: Status): void {
   const takeBack = () => undo([_id], { undoStatus: true });
   if (former === "reading" && status === "read") toast.undoable(`Você terminou “${title}”.`, takeBack, "Mais um lido!");
   else toast.undoable(`“${title}” foi para ${STATUS_LABELS[status]}.`, takeBack);
