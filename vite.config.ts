@@ -16,21 +16,35 @@ const noZodInBrowser: Plugin = {
   },
 };
 
-/** Small pieces that several pages use. Each in a file of its own would weigh less than its request's headers. */
-const SHARED_BY_PAGES =
-  /lucide-react|src\/(common|contracts|web\/core|web\/ui)\/(?!.*(dialog|submit-row|table|credential|private-page|address-search|view-chips|\.css))/;
-
-const FIRST_VISIT = /web\/(app\/browser|routes\/public\/livro\._id)\.tsx$/;
-
-/** Most visits begin at a book, so all that its page imports, and nothing else, goes in one file. */
-function firstVisitChunk(id: string, graph: Rolldown.ChunkingContext): string | null {
-  const importers = new Set(graph.getModuleInfo(id)?.importers);
-  for (const importer of importers) {
-    if (FIRST_VISIT.test(importer)) return "first-visit";
-    for (const next of graph.getModuleInfo(importer)?.importers ?? []) importers.add(next);
-  }
-  return null;
-}
+/**
+ * Left alone, a page would ask for twenty scripts, most of them lighter than their headers. A group takes the modules
+ * that it names and all that they import, unless a group above has them.
+ */
+const CHUNKS: Rolldown.CodeSplittingGroup[] = [
+  { name: "head-start", test: /app\/head-start|preload-helper/ },
+  // Most visits begin at a book, and nearly every page leads to books and categories.
+  { name: "first-visit", test: /app\/browser|public\/(livro|categoria)\./ },
+  {
+    name: "reader",
+    test: /\/(outbox-sender|private-page|view-chips|address-search|library-tabs|status-seal|curation\/api)\./,
+  },
+  {
+    name: "shared",
+    test: /lucide-react|tanstack|src\/(common|contracts|web\/core|web\/ui)\/(?!.*(dialog|submit-row|table|credential|file-))/,
+    minShareCount: 3,
+  },
+  {
+    name: "cards",
+    test: /\/(club-card|list-grid|early-access|reading-now|search-query|search\/history|(clubs|series)\/queries)\./,
+  },
+  { name: "dialog", test: /ui\/(dialog|confirm-dialog|submit-row)\./ },
+  { name: "progress", test: /\/(current-book|streak)\./ },
+  { name: "club-tools", test: /\/(club-dialog|use-start-read|book-picker|share-link)\./ },
+  {
+    name: "book-tools",
+    test: /\/(book-reader-tools|book-corrections|book-quote-tools|friends-on-book|mark-buttons)\./,
+  },
+];
 
 export default defineConfig({
   plugins: [react(), tailwindcss(), noZodInBrowser],
@@ -49,15 +63,8 @@ export default defineConfig({
         modulePreload: { polyfill: false },
         reportCompressedSize: false,
         rolldownOptions: {
-          input: "src/web/app/browser.tsx",
-          output: {
-            codeSplitting: {
-              groups: [
-                { name: firstVisitChunk, debugName: "first-visit", priority: 1 },
-                { name: "shared", test: SHARED_BY_PAGES, minShareCount: 3 },
-              ],
-            },
-          },
+          input: ["src/web/app/browser.tsx", "src/web/app/head-start.ts"],
+          output: { codeSplitting: { groups: CHUNKS } },
         },
       },
     },

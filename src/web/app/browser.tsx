@@ -10,6 +10,7 @@ import "~/web/ui/styles.css";
 import { App } from "./app";
 import { Document, Providers, STATE_ID } from "./document";
 import { guardDoubleTaps } from "./double-taps";
+import { takeEarlyAnswers } from "./early-answers";
 import { matchPage } from "./page-table";
 import { takeOverScrolling } from "./place-keeping";
 import { prefetchOnIntent, preloadMainPages } from "./prefetching";
@@ -21,6 +22,7 @@ async function start() {
   stateScript?.remove();
 
   const queryClient = createQueryClient();
+  takeEarlyAnswers(queryClient);
   // The data is as fresh as the page, whatever the two clocks say.
   for (const { state } of queries.queries) state.dataUpdatedAt &&= Date.now();
   hydrate(queryClient, queries);

@@ -3,6 +3,7 @@ import type { ReactNode } from "react";
 import type { SiteInfo } from "~/contracts/site";
 import { SessionProvider } from "~/web/core/session-provider";
 import { SiteContext } from "~/web/core/site";
+import { ArrivingSession } from "./arriving-session";
 
 export const STATE_ID = "page-state";
 
@@ -11,7 +12,9 @@ export function Providers(props: { site: SiteInfo; queryClient: QueryClient; chi
   return (
     <SiteContext value={props.site}>
       <QueryClientProvider client={props.queryClient}>
-        <SessionProvider>{props.children}</SessionProvider>
+        <SessionProvider>
+          <ArrivingSession>{props.children}</ArrivingSession>
+        </SessionProvider>
       </QueryClientProvider>
     </SiteContext>
   );

@@ -3,15 +3,18 @@ import { FIRST_PAINT_SCRIPT } from "~/web/core/first-paint";
 export type Manifest = Record<string, { file: string; imports?: string[]; css?: string[] }>;
 
 const ENTRY = "src/web/app/browser.tsx";
+const HEAD_START = "src/web/app/head-start.ts";
 
 /** The fixed part of a page's head: styles, fonts, and every script that the route needs, fetched side by side. */
 export function headTags(manifest: Manifest, routeSource: string | undefined): string {
-  const [entry, ...chunks] = chunksFor(manifest, routeSource);
+  const headStart = manifest[HEAD_START];
+  const [entry, ...chunks] = chunksFor(manifest, routeSource).filter((chunk) => chunk !== headStart);
   // Those of controls and titles, which every page opens with.
   const fonts = Object.values(manifest).filter(({ file }) => /-latin-(wght|600)-normal-.*\.woff2$/.test(file));
 
   return [
     styleTags(manifest, routeSource),
+    `<script type="module" async src="/${headStart?.file}" fetchpriority="high"></script>`,
     ...fonts.map(({ file }) => `<link rel="preload" href="/${file}" as="font" type="font/woff2" crossorigin>`),
     `<script type="module" src="/${entry?.file}" fetchpriority="low"></script>`,
     ...chunks.map(({ file }) => `<link rel="modulepreload" href="/${file}" fetchpriority="low">`),

@@ -2,28 +2,17 @@ import type { QueryClient } from "@tanstack/react-query";
 import { matchPage } from "./page-table";
 
 const HOVER_MS = 120;
-/** Nearly every page links to these. */
-const NEXT_STOPS = ["/livro/1", "/categoria/1"];
+/** Besides those of a book and a category, which come with the app. */
 const MAIN_PAGES = ["/", "/busca", "/biblioteca", "/comunidade", "/perfil/1", "/login"];
 
 /** Fetches the main pages' code ahead, so they open at once and can show their own error if the network drops. */
 export function preloadMainPages(): void {
-  const load = (paths: string[]) => {
-    if (navigator.onLine)
-      for (const path of paths)
-        matchPage(path)
-          ?.route.load()
-          .catch(() => {});
-  };
-  const afterLoad = () => load(NEXT_STOPS);
-  if (document.readyState === "complete") afterLoad();
-  else addEventListener("load", afterLoad);
   const waiting = new AbortController();
   function onFirstUse({ target }: Event) {
     // What a control asks for must have a weak signal to itself.
     if (target instanceof Element && target.closest("button, select")) return;
     waiting.abort();
-    load(MAIN_PAGES);
+    if (navigator.onLine) void Promise.allSettled(MAIN_PAGES.map((path) => matchPage(path)?.route.load()));
   }
   for (const type of ["pointerdown", "keydown"]) addEventListener(type, onFirstUse, { signal: waiting.signal });
 }

@@ -176,6 +176,11 @@
   & > * {
     @apply w-34 shrink-0 snap-start sm:w-41;
   }
+
+  /* Room for a title of two lines, so that the cards added later do not move the page. */
+  & .book-card {
+    @apply min-h-77 has-[.star-filled]:min-h-83 sm:min-h-87.5 sm:has-[.star-filled]:min-h-93.5;
+  }
 }
 
 .book-layout {
@@ -215,9 +220,18 @@
   }
 }
 
-/* Browsers fetch lazy images screens ahead. On a phone, dozens of covers would hold up the fonts and scripts. */
+/* Browsers fetch lazy images screens ahead. On a phone, dozens of covers would hold up what the first screen needs. */
 @media (scripting: enabled) and (width < 48rem) {
-  :root:not([data-hydrated]) .shelf img[loading="lazy"] {
-    display: none;
+  :root:not([data-hydrated]) :is(.shelf, .signed-in main),
+  :root:not([data-settled]) .book-grid-dense > :nth-child(n + 10),
+  .shelf.at-rest > :nth-child(n + 6) {
+    & img[loading="lazy"] {
+      display: none;
+    }
+  }
+
+  /* Most shelves are never swiped. */
+  .shelf.at-rest > :nth-child(n + 7):has(> .book-card) {
+    content-visibility: auto;
   }
 }

@@ -1,7 +1,7 @@
 import type { UseQueryResult } from "@tanstack/react-query";
 import { clsx } from "clsx";
 import { BookOpen, CircleAlert, type LucideIcon } from "lucide-react";
-import type { ReactNode } from "react";
+import { type ReactNode, useDeferredValue } from "react";
 import { errorMessage } from "~/web/core/api-errors";
 import { Button } from "./button";
 
@@ -55,7 +55,9 @@ interface QueryViewProps<T> {
 
 /** A query's loading, error and loaded states. A failed reload shows its error above the data already there. */
 export function QueryView<T>({ query, errorText, skeleton, children }: QueryViewProps<T>) {
-  if (query.isPending) return <Loading>{skeleton ?? <Skeleton className="h-64" />}</Loading>;
+  // Deferred, so that a long list is first drawn in slices between which the phone answers a tap.
+  const wasPending = useDeferredValue(query.isPending);
+  if (query.isPending || wasPending) return <Loading>{skeleton ?? <Skeleton className="h-64" />}</Loading>;
   return (
     <>
       {query.isError && (

@@ -6,7 +6,7 @@ import { SECOND } from "~/common/dates";
 import { KeptMarkup } from "~/web/core/kept-markup";
 import { BookCardSkeletons, HomeBookCard } from "~/web/ui/book-card";
 import { Button } from "~/web/ui/button";
-import { Carousel } from "~/web/ui/carousel";
+import { Carousel, SCREENFUL } from "~/web/ui/carousel";
 import { EmptyState, QueryView, Skeleton } from "~/web/ui/states";
 import { toastFailure } from "~/web/ui/toast";
 import { api, categoryPath, homeQuery } from "./queries";
@@ -21,8 +21,8 @@ export function CategoryCarousels() {
         {({ categories, meta }) => (
           <>
             {meta.requested.length === 0 && <EmptyState>Nenhuma categoria disponível.</EmptyState>}
-            {meta.requested.map((name, row) => (
-              <KeptMarkup key={name} shows={["category", meta.requested, row, categories[name]]} unless={row === 0}>
+            {meta.requested.map((name) => (
+              <KeptMarkup key={name} shows={["category", name, categories[name]?.slice(0, SCREENFUL)]}>
                 <Carousel
                   title={name}
                   action={
@@ -35,9 +35,9 @@ export function CategoryCarousels() {
                     </Link>
                   }
                 >
-                  {categories[name]?.map((book, position) => (
+                  {categories[name]?.map((book) => (
                     <li key={book.id}>
-                      <HomeBookCard book={book} isEager={row === 0 && position < 3} />
+                      <HomeBookCard book={book} />
                     </li>
                   ))}
                 </Carousel>

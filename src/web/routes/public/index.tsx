@@ -41,9 +41,9 @@ export default function Home() {
         <SearchBox />
       </Hero>
       <div className="frame space-y-8 pt-8">
+        <WeeklyMostRead />
         <ForYou />
         <SeriesInProgress />
-        <WeeklyMostRead />
         <FeaturedReviews />
         <BringYourHistory />
         <HomeClubs />
