@@ -3,7 +3,7 @@ import { join } from "node:path";
 import fastifyStatic from "@fastify/static";
 import type { FastifyInstance } from "fastify";
 import { PACKAGE_ROOT } from "~/server/package-root";
-import { keepOnlyWhile } from "~/server/platform/cache";
+import { keepOnlyWhile, whileUnchanged } from "~/server/platform/cache";
 import { notFound } from "~/server/platform/errors";
 import { asRefusal } from "~/server/platform/http/error-answers";
 import { readAsVisitor } from "~/server/platform/http/implement";
@@ -15,12 +15,14 @@ import { ApiError, type Transport } from "~/web/core/api";
 
 const CLIENT = join(PACKAGE_ROOT, "dist/client");
 const API_ADDRESS = /^\/api(\/|\?|$)/;
+/** Each new rating has the home rendered again, and leaves these as they were. */
+const STEADY_CALLS = new Set(["GET /featured-reviews", "GET /featured-lists", "GET /clubs"]);
 const config = { access: "public" } as const;
 
 /** Every address outside the API: the browser's files, and the visitor's view of each page. */
 export async function servePages(app: FastifyInstance, site: Site): Promise<void> {
   const manifest = JSON.parse(await readFile(join(CLIENT, ".vite/manifest.json"), "utf8"));
-  const render = createRenderer({ manifest, site: siteInfo(site.settings), transport: inProcess(app) });
+  const render = createRenderer({ manifest, site: siteInfo(site.settings), transport: inProcess(app, site) });
 
   app.decorate("refusalPage", ({ method, url, routeOptions }, { status, message }) => {
     // An address that the router cannot read has no route.
@@ -42,13 +44,16 @@ export async function servePages(app: FastifyInstance, site: Site): Promise<void
   });
 }
 
-function inProcess(app: FastifyInstance): Transport {
-  return (key, input) =>
-    readAsVisitor(app, key, input).catch((error: unknown) => {
+function inProcess(app: FastifyInstance, site: Site): Transport {
+  return (key, input) => {
+    const read = () => readAsVisitor(app, key, input);
+    const answer = STEADY_CALLS.has(key) ? whileUnchanged(site, `${key} ${JSON.stringify(input.query)}`, read) : read();
+    return answer.catch((error: unknown) => {
       const { status, message } = asRefusal(error);
       // A page may do without this part, but must not be kept that way.
       if (status >= 500) keepOnlyWhile(() => false);
       if (status === 500) app.log.error({ err: error, call: key }, "page data failed");
       throw new ApiError(status, { message });
     });
+  };
 }

@@ -1,4 +1,4 @@
-import { use } from "react";
+import { type ComponentType, use } from "react";
 import { type RouteObject, useLocation, useRoutes } from "react-router";
 import type { Access } from "~/contracts/call";
 import { AdminsOnly, LibrariansOnly, ReadersOnly } from "./guard";
@@ -6,19 +6,22 @@ import { NotFound } from "./not-found";
 import { type PageRoute, pagesNear } from "./page-table";
 import { Shell } from "./shell";
 
-export function App() {
-  const pages = pagesNear(useLocation().pathname);
-  const openTo = (access: Access): RouteObject[] =>
-    pages
-      .filter((route) => route.access === access)
-      .map((route) => ({ path: route.path, element: <LoadedPage route={route} /> }));
+/** The outermost first. */
+const GUARDS: Record<Access, ComponentType[]> = {
+  public: [],
+  user: [ReadersOnly],
+  librarian: [ReadersOnly, LibrariansOnly],
+  admin: [ReadersOnly, AdminsOnly],
+};
 
-  const admins = { element: <AdminsOnly />, children: openTo("admin") };
-  const librarians = { element: <LibrariansOnly />, children: openTo("librarian") };
-  const readers = { element: <ReadersOnly />, children: [...openTo("user"), librarians, admins] };
-  return useRoutes([
-    { element: <Shell />, children: [...openTo("public"), readers, { path: "*", element: <NotFound /> }] },
-  ]);
+export function App() {
+  const routes = pagesNear(useLocation().pathname).map(guarded);
+  return <Shell>{useRoutes([...routes, { path: "*", element: <NotFound /> }])}</Shell>;
+}
+
+function guarded(route: PageRoute): RouteObject {
+  const page: RouteObject = { path: route.path, element: <LoadedPage route={route} /> };
+  return GUARDS[route.access].reduceRight((inner, Guard) => ({ element: <Guard />, children: [inner] }), page);
 }
 
 /** Navigation is a transition, so the previous page stays up while this one's code loads. */

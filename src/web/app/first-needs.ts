@@ -73,7 +73,12 @@ export const PAGE_NEEDS: Record<string, (id?: string) => Needs> = {
     reads: [{ key: ["clubs", "club", id], address: `/clubs/${id}`, next: currentRead }],
     parts: [() => import("~/web/routes/parts/club-for-members")],
   }),
-  "/perfil/:id": (id) => ({ reads: [{ key: ["profile", id, {}], address: `/users/${id}`, next: showcase }] }),
+  "/perfil/:id": (id) => ({
+    reads: [
+      { key: ["profile", id, {}], address: `/users/${id}`, next: showcase },
+      { key: ["lists", { userId: id, limit: 3 }], address: `/lists?userId=${id}&limit=3` },
+    ],
+  }),
   "/review/:id": (id) => ({ reads: [{ key: ["review", id], address: `/reviews/${id}`, field: "review" }] }),
   "/lista/:id": (id) => ({ reads: [{ key: ["list", id, 1], address: `/lists/${id}?page=1` }] }),
   "/feed": () => ({ reads: [{ key: ["feed", 1], address: "/feed?page=1" }] }),

@@ -10,6 +10,8 @@ interface PageModule {
 
 export interface PageRoute {
   path: string;
+  /** The first segment of `path`. */
+  section: string | undefined;
   access: Access;
   /** The route's source file, as the build manifest names it. */
   source: string;
@@ -26,8 +28,10 @@ export const pageTable: PageRoute[] = Object.entries(files).map(([file, importPa
     .split("/")
     .slice(-2);
   let loading: Promise<PageModule> | undefined;
+  const path = name === "index" ? "/" : `/${name.replaceAll(".", "/").replaceAll("_", ":")}`;
   const route: PageRoute = {
-    path: name === "index" ? "/" : `/${name.replaceAll(".", "/").replaceAll("_", ":")}`,
+    path,
+    section: path.split("/")[1],
     access: access as Access,
     source: file.slice(1),
     load() {
@@ -49,5 +53,5 @@ export function matchPage(pathname: string) {
 export function pagesNear(pathname: string): PageRoute[] {
   // The router cannot match part of a segment, so `/@ana` is `/:handle`, which no other address may reach.
   const section = /^\/(@|%40)/.test(pathname) ? ":handle" : pathname.split("/")[1]?.toLowerCase().replace(/^:.*/, "?");
-  return pageTable.filter(({ path }) => path.split("/")[1] === section);
+  return pageTable.filter((route) => route.section === section);
 }

@@ -1,4 +1,5 @@
-import { Outlet, useLocation } from "react-router";
+import type { ReactNode } from "react";
+import { useLocation } from "react-router";
 import { KeptMarkup } from "~/web/core/kept-markup";
 import { readerPart } from "~/web/ui/lazy-part";
 import { BottomBar } from "./bottom-bar";
@@ -12,7 +13,7 @@ import { Toaster } from "./toaster";
 const OutboxSender = readerPart(() => import("~/web/features/library/diary/outbox-sender"));
 
 /** What surrounds every page. */
-export function Shell() {
+export function Shell({ children }: { children: ReactNode }) {
   const { pathname } = useLocation();
   return (
     <>
@@ -20,9 +21,7 @@ export function Shell() {
         <Header />
       </KeptMarkup>
       <main id="conteudo" tabIndex={-1} className="min-h-dvh outline-none">
-        <CrashBoundary key={pathname}>
-          <Outlet />
-        </CrashBoundary>
+        <CrashBoundary key={pathname}>{children}</CrashBoundary>
       </main>
       <KeptMarkup shows={["footer"]}>
         <Footer />

@@ -1,4 +1,5 @@
 import { Navigate, useSearchParams } from "react-router";
+import { KeptMarkup } from "~/web/core/kept-markup";
 import type { Prefetch } from "~/web/core/page";
 import { CategoryCarousels } from "~/web/features/books/category-carousels";
 import { Hero } from "~/web/features/books/hero";
@@ -36,14 +37,18 @@ export default function Home() {
   return (
     <>
       <PageHead />
-      <ReadingToday welcome={<Welcome />} />
+      <KeptMarkup shows={["room for her reading"]}>
+        <ReadingToday welcome={<Welcome />} />
+      </KeptMarkup>
       <Hero>
         <SearchBox />
       </Hero>
       <div className="frame space-y-8 pt-8">
         <WeeklyMostRead />
-        <ForYou />
-        <SeriesInProgress />
+        <KeptMarkup shows={["room for her shelves"]}>
+          <ForYou />
+          <SeriesInProgress />
+        </KeptMarkup>
         <FeaturedReviews />
         <BringYourHistory />
         <HomeClubs />

@@ -79,10 +79,8 @@ export default function BookPage() {
       <BookLayout
         book={inHeldEdition(book, entry)}
         actions={
-          <>
-            <KeptMarkup shows={["unshelved"]}>
-              <ShelveControl book={book} />
-            </KeptMarkup>
+          <KeptMarkup shows={["book actions", book.isbn10.length > 0, book.isbn13.length > 0]}>
+            <ShelveControl book={book} />
             <MarkButtons bookId={id} item={entry} />
             {entry && (entry.status !== "to-read" || entry.rating) && <OwnReading item={entry} />}
             <BuyButtons book={book} editionId={entry?.editionId} />
@@ -90,7 +88,7 @@ export default function BookPage() {
               <ShareButton path={`/livro/${id}`} text={book.title} />
               <ReaderTools book={book} />
             </div>
-          </>
+          </KeptMarkup>
         }
       >
         <FriendsOnBook bookId={id} />
