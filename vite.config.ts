@@ -38,7 +38,7 @@ const CHUNKS: Rolldown.CodeSplittingGroup[] = [
     test: /\/(club-card|list-grid|early-access|reading-now|search-query|search\/history|(clubs|series)\/queries)\./,
   },
   { name: "dialog", test: /ui\/(dialog|confirm-dialog|submit-row)\./ },
-  { name: "progress", test: /\/(current-book|streak)\./ },
+  { name: "progress", test: /\/(current-book|streak|welcome)\./ },
   { name: "club-tools", test: /\/(club-dialog|use-start-read|book-picker|share-link)\./ },
   {
     name: "book-tools",

@@ -198,6 +198,10 @@
   & > .button {
     @apply rounded-2xl signed-in:flex-col signed-in:justify-start signed-in:gap-1 signed-in:px-0 signed-in:pt-2 signed-in:font-medium signed-in:text-xs;
   }
+
+  & > .button > svg {
+    @apply size-4.5;
+  }
 }
 
 .rating-row {

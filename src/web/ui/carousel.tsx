@@ -1,4 +1,5 @@
-import { Children, type ReactNode, useDeferredValue, useRef, useState } from "react";
+import { Children, type ReactNode, startTransition, useEffect, useRef, useState } from "react";
+import { useSession } from "~/web/core/session";
 import { IconButton } from "./button";
 import { useIsHydrated } from "./is-hydrated";
 
@@ -17,7 +18,7 @@ interface Props {
 export function Carousel({ title, action, children }: Props) {
   const list = useRef<HTMLUListElement>(null);
   const cards = Children.toArray(children);
-  const isWhole = useDeferredValue(useIsHydrated()) || cards.length <= SCREENFUL;
+  const isWhole = useIsPageUp() || cards.length <= SCREENFUL;
   const [hasMoved, setMoved] = useState(false);
   const move = (direction: 1 | -1) => {
     const isCalm = matchMedia("(prefers-reduced-motion: reduce)").matches;
@@ -43,4 +44,14 @@ export function Carousel({ title, action, children }: Props) {
       </ul>
     </section>
   );
+}
+
+/** On a served page, turns true only after the reader's own parts are drawn. */
+function useIsPageUp(): boolean {
+  const { isSignedIn, isVisitor } = useSession();
+  const [isUp, setUp] = useState(useIsHydrated());
+  useEffect(() => {
+    if (isSignedIn || isVisitor) startTransition(() => setUp(true));
+  }, [isSignedIn, isVisitor]);
+  return isUp;
 }

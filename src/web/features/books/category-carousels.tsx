@@ -1,8 +1,9 @@
 import { useMutation, useQuery, useQueryClient } from "@tanstack/react-query";
 import { RefreshCw } from "lucide-react";
-import { useEffect, useState } from "react";
+import { type ReactNode, useEffect, useState } from "react";
 import { Link } from "react-router";
 import { SECOND } from "~/common/dates";
+import type { BookCard } from "~/contracts/books/shapes";
 import { KeptMarkup } from "~/web/core/kept-markup";
 import { BookCardSkeletons, HomeBookCard } from "~/web/ui/book-card";
 import { Button } from "~/web/ui/button";
@@ -13,41 +14,43 @@ import { api, categoryPath, homeQuery } from "./queries";
 
 const LOAD_ERROR = "Erro ao carregar livros.";
 
-export function CategoryCarousels() {
+/** `children` go under the first shelf. */
+export function CategoryCarousels({ children }: { children?: ReactNode }) {
   const query = useQuery(homeQuery);
+  const shelf = (name: string) => <CategoryShelf key={name} name={name} books={query.data?.categories[name] ?? []} />;
   return (
     <div id="categorias" className="space-y-8">
       <QueryView query={query} errorText={LOAD_ERROR} skeleton={<CarouselSkeletons />}>
-        {({ categories, meta }) => (
+        {({ meta }) => (
           <>
             {meta.requested.length === 0 && <EmptyState>Nenhuma categoria disponível.</EmptyState>}
-            {meta.requested.map((name) => (
-              <KeptMarkup key={name} shows={["category", name, categories[name]?.slice(0, SCREENFUL)]}>
-                <Carousel
-                  title={name}
-                  action={
-                    <Link
-                      to={categoryPath(name)}
-                      aria-label={`Ver todos de ${name}`}
-                      className="link shrink-0 py-3 text-sm"
-                    >
-                      Ver todos
-                    </Link>
-                  }
-                >
-                  {categories[name]?.map((book) => (
-                    <li key={book.id}>
-                      <HomeBookCard book={book} />
-                    </li>
-                  ))}
-                </Carousel>
-              </KeptMarkup>
-            ))}
+            {meta.requested.slice(0, 1).map(shelf)}
+            {children}
+            {meta.requested.slice(1).map(shelf)}
             <CacheStatus {...meta.cache} />
           </>
         )}
       </QueryView>
     </div>
+  );
+}
+
+function CategoryShelf({ name, books }: { name: string; books: BookCard[] }) {
+  const seeAll = (
+    <Link to={categoryPath(name)} aria-label={`Ver todos de ${name}`} className="link shrink-0 py-3 text-sm">
+      Ver todos
+    </Link>
+  );
+  return (
+    <KeptMarkup shows={["category", name, books.slice(0, SCREENFUL), books.length]}>
+      <Carousel title={name} action={seeAll}>
+        {books.map((book) => (
+          <li key={book.id}>
+            <HomeBookCard book={book} />
+          </li>
+        ))}
+      </Carousel>
+    </KeptMarkup>
   );
 }
 

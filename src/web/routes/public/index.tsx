@@ -1,3 +1,4 @@
+import { useQuery } from "@tanstack/react-query";
 import { Navigate, useSearchParams } from "react-router";
 import { KeptMarkup } from "~/web/core/kept-markup";
 import type { Prefetch } from "~/web/core/page";
@@ -33,6 +34,8 @@ export const prefetch: Prefetch = async ({ queryClient, search }) => {
 
 export default function Home() {
   const [search] = useSearchParams();
+  // Books come before the invitation, also in a week with too few readers to rank them.
+  const isQuietWeek = useQuery(weeklyQuery).data?.items.length === 0;
   if (search.get("q")) return <Navigate to={`/busca?${search}`} replace />;
   return (
     <>
@@ -50,10 +53,10 @@ export default function Home() {
           <SeriesInProgress />
         </KeptMarkup>
         <FeaturedReviews />
-        <BringYourHistory />
+        {!isQuietWeek && <BringYourHistory />}
         <HomeClubs />
         <FeaturedLists />
-        <CategoryCarousels />
+        <CategoryCarousels>{isQuietWeek && <BringYourHistory />}</CategoryCarousels>
       </div>
     </>
   );
