@@ -14,7 +14,7 @@ declare module "~/server/platform/db/database" {
       /** She gave the same title, and not only the ISBN. */
       is_vouching: Flag;
       state: "unmatched" | "kept" | "picked";
-      /** As JSON, if she gave one to a book that had none. */
+      /** As JSON, while the book lacks the series that she named. */
       series_place: string | null;
     };
     /** Those still waiting: a decision deletes the row. `fields` is JSON. */

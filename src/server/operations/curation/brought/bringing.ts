@@ -3,7 +3,7 @@ import { fold } from "~/common/text";
 import { seriesText } from "~/contracts/curation/series-text";
 import { isHeldBy } from "~/server/catalogue/books/holders";
 import { matchBooks } from "~/server/catalogue/books/identity";
-import type { SeriesPlace } from "~/server/catalogue/books/series/series-place";
+import { type SeriesPlace, seriesKey } from "~/server/catalogue/books/series/series-place";
 import { isInCatalogue } from "~/server/catalogue/books/visibility";
 import { type BookClue, identify } from "~/server/catalogue/books/work-identity";
 import { type Db, flag, type Tables } from "~/server/platform/db/database";
@@ -29,7 +29,7 @@ export async function noteBrought(
   const places = new Map<number, SeriesPlace>();
   const rows = brought.flatMap(({ bookId, clue }) => {
     const book = books.find(({ id }) => id === bookId);
-    const place = book?.series === "[]" ? clue.series?.[0] : undefined;
+    const place = book && missingPlace(JSON.parse(book.series), clue);
     if (!book || (isInCatalogue(book) && !place)) return [];
     if (place) places.set(bookId, place);
     // Anyone can put any title on a real ISBN, and wait for others to import it.
@@ -56,6 +56,10 @@ export async function noteBrought(
     tx,
     rows.map(({ book_id }) => book_id),
   );
+}
+
+function missingPlace(known: SeriesPlace[], { series: [place] = [] }: BookClue): SeriesPlace | undefined {
+  return place && known.every(({ name }) => seriesKey(name) !== seriesKey(place.name)) ? place : undefined;
 }
 
 const titleName = ({ title, subtitle }: Pick<BookClue, "title" | "subtitle">) =>

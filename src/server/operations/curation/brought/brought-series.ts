@@ -1,7 +1,7 @@
 import { fold } from "~/common/text";
 import { lockCatalogue } from "~/server/catalogue/books/revision";
 import { keysOf } from "~/server/catalogue/books/series/series-links";
-import { type SeriesPlace, seriesKey } from "~/server/catalogue/books/series/series-place";
+import { joinSeries, type SeriesPlace, seriesKey } from "~/server/catalogue/books/series/series-place";
 import { loadBooks, type StoredBook } from "~/server/catalogue/books/stored-books";
 import { updateBooks } from "~/server/catalogue/books/update-books";
 import { isInCatalogue, isOfListedBook } from "~/server/catalogue/books/visibility";
@@ -26,13 +26,16 @@ export async function adoptVouchedSeries(tx: Db, ids: number[]): Promise<void> {
   await lockCatalogue(tx);
   const agreed = await awaitingSeries(tx).where("brought.book_id", "in", ids).execute();
   await fillSeries(tx, new Map(agreed.map(({ id, series_place }) => [id, JSON.parse(series_place)])), () => true);
+  for (const { id, series_place } of agreed) {
+    const settled = tx.updateTable("brought_books").where("book_id", "=", id).where("series_place", "=", series_place);
+    await settled.set({ series_place: null }).execute();
+  }
 }
 
 export const awaitingSeries = (db: Db) =>
   vouchedBooks(db)
     .select("series_place")
     .where("series_place", "is not", null)
-    .where("books.series", "=", "[]")
     .groupBy("series_place")
     .$narrowType<{ series_place: string }>();
 
@@ -45,7 +48,7 @@ async function fillSeries(
   for (const [id, book] of await loadBooks(tx, [...places.keys()])) {
     const place = places.get(id);
     if (place && !book.editedFields.includes("series") && (await isTrusted(book, place)))
-      changes.push({ id, series: [place] });
+      changes.push({ id, series: joinSeries(book.series, [place]) });
   }
   if (changes.length > 0) await updateBooks(tx, changes);
 }
