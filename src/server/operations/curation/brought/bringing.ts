@@ -77,7 +77,7 @@ export async function matchBooksFor(db: Db, userId: number, clues: BookClue[]): 
     .where("state", "=", "picked")
     .where("clue_key", "in", keys)
     .execute();
-  const matched = await matchBooks(db, clues);
+  const matched = await matchBooks(db, clues, userId);
   return matched.map((id, at) => picks.find(({ clue_key }) => clue_key === keys[at])?.book_id ?? id);
 }
 

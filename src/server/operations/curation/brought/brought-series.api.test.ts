@@ -45,3 +45,19 @@ test("three established readers who agree give a listed book its series, until a
   await (await admin()).patch(`/curation/books/${agreed}`, { series: "" });
   expect(await afterDays(1)).toEqual(["", ""]);
 });
+
+test("a file imported again parts the volumes that were one book, and shelves no twin of a book that she holds", async () => {
+  const { book, reader } = await testSite();
+  const ana = await reader();
+  await shelve(ana, "Rio Fundo", "Remanso");
+  await book({ title: "Remanso", authors });
+
+  await shelve(ana, "Rio Fundo (Saga do Rio #1)", "Rio Fundo (Saga do Rio #2)", "Remanso");
+
+  const { items } = (await ana.get("/library-items")).body;
+  expect(items.map((item) => `${item.title} ${seriesText(item.book.series)}`.trim()).sort()).toEqual([
+    "Remanso",
+    "Rio Fundo Saga do Rio #1",
+    "Rio Fundo Saga do Rio #2",
+  ]);
+});
