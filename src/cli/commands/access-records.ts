@@ -9,7 +9,7 @@ import { extractAccessRecords } from "~/server/platform/access-records/extract";
 import type { Db } from "~/server/platform/db/database";
 import { OperatorError, parseInput } from "~/server/platform/errors";
 import { plainAddress } from "~/server/platform/http/client-address";
-import { withSite } from "../with-site";
+import { withDatabase } from "../with-database";
 
 const day = z.iso.date("use datas no formato AAAA-MM-DD, como 2027-01-31.").optional();
 const optionsSchema = z.object({
@@ -39,7 +39,7 @@ export default (program: Command) =>
       if (from && to && from > to) throw new OperatorError("a data de --from vem depois da de --to.");
       const [{ stringify }, { TZDate }] = await Promise.all([import("csv-stringify"), import("@date-fns/tz")]);
 
-      await withSite(async ({ db, settings }) => {
+      await withDatabase(async ({ db }, settings) => {
         const midnight = (date: string, daysLater: number) => {
           const [year = 0, month = 0, dayOfMonth = 0] = date.split("-").map(Number);
           return new TZDate(year, month - 1, dayOfMonth + daysLater, settings.TIME_ZONE).getTime();

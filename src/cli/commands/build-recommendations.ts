@@ -1,6 +1,6 @@
 import { constants, getPriority, setPriority } from "node:os";
 import type { Command } from "commander";
-import { withSite } from "../with-site";
+import { withDatabase } from "../with-database";
 
 export default (program: Command) =>
   program
@@ -10,6 +10,6 @@ export default (program: Command) =>
       // On a busy machine, the site's readers come first.
       setPriority(Math.max(getPriority(), constants.priority.PRIORITY_BELOW_NORMAL));
       const { buildRecommendations } = await import("~/server/community/recommendations/build");
-      await withSite(({ db }) => buildRecommendations(db));
+      await withDatabase(({ db }) => buildRecommendations(db));
       console.log("Recomendações atualizadas.");
     });

@@ -6,7 +6,7 @@ import { hashChosenPassword } from "~/server/people/accounts/passwords";
 import { createUser } from "~/server/people/accounts/users";
 import { parseInput } from "~/server/platform/errors";
 import { readSettings } from "~/server/platform/settings";
-import { withSite } from "../with-site";
+import { withDatabase } from "../with-database";
 
 export default (program: Command) =>
   program
@@ -19,7 +19,7 @@ export default (program: Command) =>
       const password = parseInput(newPasswordInput, await askPassword());
       const siteName = readSettings(process.env).SITE_NAME;
       const passwordHash = await hashChosenPassword(password, { name, email, siteName });
-      await withSite(({ db }) => createUser(db, { name, email, passwordHash, role: "admin" }));
+      await withDatabase(({ db }) => createUser(db, { name, email, passwordHash, role: "admin" }));
       console.log(`Administrador criado: ${email}`);
     });
 

@@ -3,7 +3,7 @@ import { SECOND } from "~/common/dates";
 import { formatNumber } from "~/common/numbers";
 import type { ImportOptions, ImportReport } from "~/server/operations/catalogue-import/import-books";
 import { OperatorError } from "~/server/platform/errors";
-import { withSite } from "../with-site";
+import { withDatabase } from "../with-database";
 
 const DEFAULT_RATE = 4;
 
@@ -50,9 +50,9 @@ async function run(files: string[], flags: Flags): Promise<void> {
   const { describeReport } = await import("~/server/operations/catalogue-import/report-text");
   const options = await toOptions(flags);
 
-  const report = await withSite((site) => {
-    site.tuneForBulkWork?.();
-    return importBooks(site.db, files, options);
+  const report = await withDatabase(({ db, tuneForBulkWork }) => {
+    tuneForBulkWork?.();
+    return importBooks(db, files, options);
   }).finally(clearProgress);
   const print = flags.json ? console.error : console.log;
   // A file's own text must not reach the terminal as escape sequences.
