@@ -9,9 +9,8 @@ export type ShelfOwner = Pick<User, "id" | "shelf_visibility"> & Omit<Parameters
 
 /** A shelf is never more open than the profile that it is on. */
 export function maySeeShelf(sight: Sight, owner: ShelfOwner): boolean {
-  const { suspended_at, members_only } = owner;
   const audience = owner.shelf_visibility === "public" ? "profile" : owner.shelf_visibility;
-  return maySee(sight, { author_id: owner.id, suspended_at, members_only }, audience);
+  return maySee(sight, { author_id: owner.id, ...owner }, audience);
 }
 
 export const isOfShownBook = (table: "library_items" | "reviews", isSignedIn: boolean) =>
