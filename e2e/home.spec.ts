@@ -65,6 +65,28 @@ test("the home and a category show their loading and error states", async ({ pag
   await expect(page.getByRole("button", { name: "Atualizar" })).toBeVisible();
 });
 
+test("what its owner takes back leaves the served home at once", async ({ request, ownSite }) => {
+  const site = await ownSite();
+  const { api } = await site.reader();
+  const books = [await site.book(), await site.book(), await site.book()];
+  const text = "Um livro que fica. ".repeat(5);
+  const { review } = await api("POST", "/reviews", { itemId: books[0].id, rating: 5, text });
+  const { list } = await api("POST", "/lists", { title: "Para as férias", isPublic: true });
+  for (const { id } of books) await api("PUT", `/lists/${list._id}/books/${id}`);
+  const { club } = await api("POST", "/clubs", { name: "Clube de quinta", isOpen: true });
+  const home = async () => (await request.get(site.url)).text();
+
+  for (const [words, takeBack] of [
+    ["Um livro que fica", () => api("DELETE", `/reviews/${review._id}`)],
+    ["Para as férias", () => api("PATCH", `/lists/${list._id}`, { isPublic: false })],
+    ["Clube de quinta", () => api("PATCH", `/clubs/${club._id}`, { isOpen: false })],
+  ]) {
+    expect(await home()).toContain(words);
+    await takeBack();
+    expect(await home()).not.toContain(words);
+  }
+});
+
 test("a query on the home's address goes to the search", async ({ page }) => {
   await page.goto("/?q=capitu&limit=10");
   await expect(page).toHaveURL("/busca?q=capitu&limit=10");

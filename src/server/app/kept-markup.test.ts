@@ -9,7 +9,7 @@ import { createRenderer } from "~/web/app/render";
 const TIMING = /Lista em cache|Cache renovado|<script type="application\/json".*/gs;
 
 test("a page made with parts kept from other pages equals one rendered alone", async () => {
-  const { site, app, reader, visitor } = await sampleSite();
+  const { site, app, reader, visitor, book } = await sampleSite();
   const manifest = new Proxy({}, { get: () => ({ file: "page.js" }) });
   const transport = (key, input) => readAsVisitor(app, key, input);
   const newRenderer = () => createRenderer({ manifest, site: siteInfo(site.settings), transport });
@@ -26,6 +26,14 @@ test("a page made with parts kept from other pages equals one rendered alone", a
   const { categories } = (await visitor.get("/books/home")).body;
   const books = Object.values(categories).flat().slice(0, 30);
   for (const { id } of books) expect(await compare(`/livro/${id}`)).toContain("Reviews da comunidade");
+  for (const [isbn, isForSale] of [
+    ["9780306406157", true],
+    ["9791090636071", false],
+    ["9783161484100", true],
+  ]) {
+    const markup = await compare(`/livro/${await book({ isbns: [isbn] })}`);
+    expect(markup.includes("não possui ISBN-10"), isbn).toBe(!isForSale);
+  }
 
   const itemId = books.at(-1).id;
   const text = '</kept-markup><kept-markup id="0">';

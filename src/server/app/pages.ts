@@ -16,7 +16,7 @@ import { ApiError, type Transport } from "~/web/core/api";
 const CLIENT = join(PACKAGE_ROOT, "dist/client");
 const API_ADDRESS = /^\/api(\/|\?|$)/;
 /** Each new rating has the home rendered again, and leaves these as they were. */
-const STEADY_CALLS = new Set(["GET /featured-reviews", "GET /featured-lists", "GET /clubs"]);
+const STEADY_CALLS = new Set(["GET /featured-reviews {}", "GET /featured-lists {}", 'GET /clubs {"limit":6}']);
 const config = { access: "public" } as const;
 
 /** Every address outside the API: the browser's files, and the visitor's view of each page. */
@@ -47,7 +47,8 @@ export async function servePages(app: FastifyInstance, site: Site): Promise<void
 function inProcess(app: FastifyInstance, site: Site): Transport {
   return (key, input) => {
     const read = () => readAsVisitor(app, key, input);
-    const answer = STEADY_CALLS.has(key) ? whileUnchanged(site, `${key} ${JSON.stringify(input.query)}`, read) : read();
+    const call = `${key} ${JSON.stringify(input.query ?? {})}`;
+    const answer = STEADY_CALLS.has(call) ? whileUnchanged(site, call, read) : read();
     return answer.catch((error: unknown) => {
       const { status, message } = asRefusal(error);
       // A page may do without this part, but must not be kept that way.
