@@ -13,8 +13,9 @@ export function headTags(manifest: Manifest, routeSource: string | undefined): s
   const fonts = Object.values(manifest).filter(({ file }) => /-latin-(wght|600)-normal-.*\.woff2$/.test(file));
 
   return [
-    styleTags(manifest, routeSource),
+    // First, so that it runs while the style sheet downloads.
     `<script type="module" async src="/${headStart?.file}" fetchpriority="high"></script>`,
+    styleTags(manifest, routeSource),
     ...fonts.map(({ file }) => `<link rel="preload" href="/${file}" as="font" type="font/woff2" crossorigin>`),
     `<script type="module" src="/${entry?.file}" fetchpriority="low"></script>`,
     ...chunks.map(({ file }) => `<link rel="modulepreload" href="/${file}" fetchpriority="low">`),

@@ -234,6 +234,11 @@
     }
   }
 
+  /* So would the font of excerpts that lie below it. */
+  :root:not([data-hydrated]) .shelf .reading {
+    font-family: Georgia, serif;
+  }
+
   /* Most shelves are never swiped. */
   .shelf.at-rest > :nth-child(n + 7):has(> .book-card) {
     content-visibility: auto;
