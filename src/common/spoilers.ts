@@ -25,6 +25,15 @@ export function withoutSpoilers(text: string): string {
     .join("");
 }
 
+/** Some warn of a spoiler in words instead of marking it. */
+export const SPOILER_WARNING = /(?<!sem )spoilers?/i;
+
+/** For what is shown to people who did not ask for it, such as a link in a chat. It also ends at a warning. */
+export function previewText(text: string): string {
+  const warning = SPOILER_WARNING.exec(text);
+  return withoutSpoilers(warning ? `${text.slice(0, warning.index)}${warning[0]}…` : text);
+}
+
 /** False for a text that would show as blank, such as marks with nothing between them. */
 export function hasContent(text: string): boolean {
   return text.replaceAll(SPOILER_MARK, "").trim() !== "";

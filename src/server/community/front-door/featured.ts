@@ -1,5 +1,5 @@
 import { DAY } from "~/common/dates";
-import { SPOILER_MARK } from "~/common/spoilers";
+import { SPOILER_MARK, SPOILER_WARNING } from "~/common/spoilers";
 import { excerpt } from "~/common/text";
 import { isListed } from "~/server/catalogue/books/visibility";
 import { isOnShowTo, previewsOf } from "~/server/community/lists/browse";
@@ -81,9 +81,8 @@ async function fitReviews(db: Db, ids: number[], sight: Sight) {
   return inOrderOf(ids, rows).filter((row) => maySee(sight, row, "profile") && isFitText(row.text));
 }
 
-/** Some warn of a spoiler in words instead of marking it. */
 function isFitText(text: string): boolean {
-  return text.length >= LEAST_CHARACTERS && !text.includes(SPOILER_MARK) && !/(?<!sem )spoiler/i.test(text);
+  return text.length >= LEAST_CHARACTERS && !text.includes(SPOILER_MARK) && !SPOILER_WARNING.test(text);
 }
 
 function firstOfEach<Row>(rows: Row[], column: keyof Row): Row[] {

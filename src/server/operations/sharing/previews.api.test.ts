@@ -57,6 +57,8 @@ test("neither a spoiler nor a private shelf changes a pixel", async () => {
   const edit = (text) => changes(`/review/${review._id}`, () => ana.patch(`/reviews/${review._id}`, { text }));
   expect(await edit("No fim, ||ele fica sozinho||.")).toBe(false);
   expect(await edit("No fim, gostei.")).toBe(true);
+  await edit("CONTÉM SPOILERS! Ela parte.");
+  expect(await edit("CONTÉM SPOILERS! Ele fica sozinho.")).toBe(false);
 
   const entry = { bookId: await site.book({ title: "Helena" }), status: "reading" };
   expect(await changes(`/perfil/${ana.id}`, () => ana.post("/library-items", entry))).toBe(false);

@@ -1,5 +1,5 @@
 import { countOf, formatNumber, formatRating } from "~/common/numbers";
-import { withoutSpoilers } from "~/common/spoilers";
+import { previewText } from "~/common/spoilers";
 import { excerpt } from "~/common/text";
 import type { Club } from "~/contracts/clubs/shapes";
 import { idInput } from "~/contracts/fields";
@@ -45,7 +45,7 @@ function preview(about: (site: Site, id: string) => Promise<Facts>) {
         ...facts,
         title: excerpt(facts.title, 140),
         byline: excerpt(facts.byline ?? "", 80),
-        passage: excerpt(withoutSpoilers(facts.passage ?? ""), facts.isQuoted ? 210 : 130),
+        passage: excerpt(previewText(facts.passage ?? ""), facts.isQuoted ? 210 : 130),
         books: facts.books.slice(0, MOST_COVERS).map(faceOf),
         siteName: site.settings.SITE_NAME,
         colours: THEMES[theme],
@@ -67,7 +67,7 @@ async function aboutBook({ db }: Site, id: string): Promise<Facts> {
     rating,
     figures: rating
       ? joined(formatRating(rating), countOf(book.ratingCount, "avaliação", "avaliações"))
-      : joined(row.pages && countOf(row.pages, "página")),
+      : joined(row.year, row.pages && countOf(row.pages, "página")),
     passage: row.description ?? "",
     books: [book],
   };

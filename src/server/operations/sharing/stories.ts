@@ -38,7 +38,7 @@ export async function tellerOf({ db, settings }: Site, viewer: Viewer, theme?: T
   const member = toMember((await lookAtReader(db, viewer, viewer.id)).reader);
   const signature = {
     colours: THEMES[theme ?? member.theme],
-    reader: member.name,
+    reader: member.handle ? `${excerpt(member.name, 24)} · @${member.handle}` : member.name,
     siteName: settings.SITE_NAME,
     host: new URL(settings.PUBLIC_URL).hostname.replace(/^www\./, ""),
   };
@@ -77,15 +77,19 @@ export async function quoteStory({ db }: Site, teller: Teller, id: number): Prom
   });
 }
 
-/** A month in which she finished nothing shows the books that she advanced in, and the diary's pages. */
+/** A month in which she finished nothing shows the books that she advanced in. */
 export async function monthStory({ db }: Site, teller: Teller, month: string): Promise<Picture> {
   const finished = await finishedBooks(db, teller.id, { from: month, to: `${month}-31` });
   const sittings = await sittingsBetween(db, teller.id, `${month}-01`, `${month}-31`);
   const isUnderWay = finished.length === 0;
   if (isUnderWay && sittings.length === 0) throw notFound("Você não registrou leituras neste mês.");
 
+  // Either may fall short: she logs only some books, and some have no length.
   const amount = (measure: "pages" | "minutes") =>
-    isUnderWay ? totalOf(sittings, measure) : finished.reduce((sum, book) => sum + (book[measure] ?? 0), 0);
+    Math.max(
+      totalOf(sittings, measure),
+      finished.reduce((sum, book) => sum + (book[measure] ?? 0), 0),
+    );
   const daysRead = new Set(sittings.map(({ read_on }) => Number(read_on.slice(8))));
   const first = new Date(`${month}-01`);
   const length = new Date(Date.UTC(first.getUTCFullYear(), first.getUTCMonth() + 1, 0)).getUTCDate();

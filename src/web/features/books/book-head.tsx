@@ -1,4 +1,4 @@
-import { withoutSpoilers } from "~/common/spoilers";
+import { previewText } from "~/common/spoilers";
 import { excerpt } from "~/common/text";
 import type { Book } from "~/contracts/books/shapes";
 import type { Review } from "~/contracts/reviews/shapes";
@@ -35,7 +35,7 @@ export function BookHead({ book, reviews }: { book: Book; reviews: Review[] }) {
         author: asPerson(review.user.name),
         datePublished: review.createdAt,
         reviewRating: { "@type": "Rating", ratingValue: review.rating },
-        reviewBody: excerpt(withoutSpoilers(review.text), 300),
+        reviewBody: excerpt(previewText(review.text), 300),
       })),
     }),
   };

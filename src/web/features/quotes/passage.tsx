@@ -1,4 +1,5 @@
 import { clsx } from "clsx";
+import { SpoilerText } from "~/web/ui/spoiler-text";
 
 const SHORT = 160;
 
@@ -8,7 +9,7 @@ export function Passage({ text }: { text: string }) {
       <span aria-hidden className="absolute -top-1 left-0 font-semibold text-5xl text-accent">
         “
       </span>
-      {text}
+      <SpoilerText text={text} />
     </blockquote>
   );
 }

@@ -68,7 +68,7 @@ export default function QuoteDialog({ book, quote, excerptOf, onClose }: Props) 
         {book.id && !quote?.isNote && (
           <Checkbox
             label="Publicar na página do livro"
-            hint={`Com o seu nome. Até ${PUBLIC_QUOTE_MAX} caracteres.`}
+            hint={`Com o seu nome. Até ${PUBLIC_QUOTE_MAX} caracteres. Spoilers vão entre || e ||.`}
             {...draft.tick("isPublic")}
           />
         )}

@@ -1,6 +1,6 @@
 import { useQuery } from "@tanstack/react-query";
 import { useParams } from "react-router";
-import { withoutSpoilers } from "~/common/spoilers";
+import { previewText } from "~/common/spoilers";
 import { errorStatus } from "~/web/core/api-errors";
 import type { Prefetch } from "~/web/core/page";
 import { ReportButton } from "~/web/features/moderation/report-button";
@@ -34,7 +34,7 @@ export default function QuotePage() {
     <Page className={untilOwnAnswer} title="Citação" width="text">
       <PageHead
         title={book ? `Citação de ${book.title}` : "Citação"}
-        description={text && withoutSpoilers(text)}
+        description={text && previewText(text)}
         preview={query.data && `/citacao/${query.data._id}`}
         type="article"
       />

@@ -1,6 +1,6 @@
 import { useQuery } from "@tanstack/react-query";
 import { useParams } from "react-router";
-import { withoutSpoilers } from "~/common/spoilers";
+import { previewText } from "~/common/spoilers";
 import type { Club } from "~/contracts/clubs/shapes";
 import { numberIn } from "~/web/core/address";
 import { errorStatus } from "~/web/core/api-errors";
@@ -45,7 +45,7 @@ export default function ClubPage() {
     <Page className={untilOwnAnswer} title={club ? undefined : "Clube"}>
       <PageHead
         title={club?.name ?? "Clube"}
-        description={club && (withoutSpoilers(club.description) || clubFacts(club))}
+        description={club && (previewText(club.description) || clubFacts(club))}
         preview={club && `/clube/${club._id}`}
         noIndex={!club?.isOpen}
       />

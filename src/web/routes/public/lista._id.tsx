@@ -1,6 +1,6 @@
 import { useQuery } from "@tanstack/react-query";
 import { useParams } from "react-router";
-import { withoutSpoilers } from "~/common/spoilers";
+import { previewText } from "~/common/spoilers";
 import { numberIn, useAddress } from "~/web/core/address";
 import { errorStatus } from "~/web/core/api-errors";
 import type { Prefetch } from "~/web/core/page";
@@ -47,7 +47,7 @@ export default function ListPage() {
     <Page className={untilOwnAnswer} title={list ? undefined : "Lista"}>
       <PageHead
         title={list?.title ?? "Lista"}
-        description={list && (withoutSpoilers(list.description) || `Uma lista de livros de ${list.user.name}.`)}
+        description={list && (previewText(list.description) || `Uma lista de livros de ${list.user.name}.`)}
         preview={list && `/lista/${list._id}`}
         noIndex={!list?.isPublic}
       />

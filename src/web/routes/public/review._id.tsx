@@ -1,6 +1,6 @@
 import { useQuery } from "@tanstack/react-query";
 import { useParams } from "react-router";
-import { withoutSpoilers } from "~/common/spoilers";
+import { previewText } from "~/common/spoilers";
 import { errorStatus } from "~/web/core/api-errors";
 import type { Prefetch } from "~/web/core/page";
 import { useSession } from "~/web/core/session";
@@ -38,7 +38,7 @@ export default function ReviewPage() {
     <Page className={untilOwnAnswer} title={user ? `Review de ${user.name}` : "Review"} width="text">
       <PageHead
         title={user && book ? `Review de ${user.name} sobre ${book.title}` : "Review"}
-        description={text && withoutSpoilers(text)}
+        description={text && previewText(text)}
         preview={query.data && `/review/${query.data._id}`}
         type="article"
       />
