@@ -35,7 +35,7 @@ test("statistics open on the last year read, invite a free reader, and filter an
   await button(page, "Filtrar").click();
   await page.getByLabel("De", { exact: true }).fill("2023-01-01");
   await expect(page.getByRole("definition").first()).toHaveText("4");
-  await page.getByLabel("Tag").selectOption("clube");
+  await page.getByLabel("Etiqueta").selectOption("clube");
   await expect(page.getByRole("definition").first()).toHaveText("1");
   await expectAccessible(page, "statistics-selection");
 });

@@ -9,7 +9,7 @@ import { figures } from "./shapes";
 const BAD_DATE = "Informe uma data válida.";
 const date = z.string(BAD_DATE).refine(isReadingDate, BAD_DATE).optional().describe("A day, a month or a year.");
 
-const sieve = z.object({ tag: text("A tag", 200).optional(), format: optionalChoice(EDITION_FORMATS) });
+const sieve = z.object({ tag: text("A etiqueta", 200).optional(), format: optionalChoice(EDITION_FORMATS) });
 export type StatsSieve = z.output<typeof sieve>;
 
 const selection = sieve.extend({ from: date, to: date }).refine(({ from = null, to = null }) => !isAfter(from, to), {

@@ -9,7 +9,7 @@ import { YearTable } from "./year-table";
 
 const QUESTIONS = [
   { Icon: CalendarRange, name: "Qualquer período", question: "Quanto eu li nas férias?" },
-  { Icon: Tag, name: "Por tag", question: "Que nota eu dou aos livros do clube?" },
+  { Icon: Tag, name: "Por etiqueta", question: "Que nota eu dou aos livros do clube?" },
   { Icon: Headphones, name: "Por formato", question: "Quantas horas de audiolivro?" },
   { Icon: Columns3, name: "Anos lado a lado", question: "Estou lendo mais do que antes?" },
 ];

@@ -16,7 +16,7 @@ export function SieveFields({ tags = [] }: { tags?: string[] }) {
   const { tag = "", format = "" } = useSieve();
   return (
     <>
-      <SelectField label="Tag" value={tag} onChange={({ target }) => address.set({ tag: target.value })}>
+      <SelectField label="Etiqueta" value={tag} onChange={({ target }) => address.set({ tag: target.value })}>
         {[...new Set(["", ...tags, tag])].map((name) => (
           <option key={name} value={name}>
             {name || "Todas"}

@@ -4,7 +4,7 @@ import { countOf } from "~/common/numbers";
 import type { ReadingStats } from "~/contracts/reading-stats/shapes";
 import { useAddress } from "~/web/core/address";
 import { useDates } from "~/web/core/site";
-import { Button } from "~/web/ui/button";
+import { Button, ButtonLink } from "~/web/ui/button";
 import { StoryLink } from "~/web/ui/share/story-link";
 import { QueryView, Skeleton } from "~/web/ui/states";
 import { Breakdown } from "./breakdown";
@@ -73,6 +73,9 @@ function CardLinks({ year, months }: { year: number; months: number[] }) {
   return (
     <div className="-mb-2 flex flex-wrap justify-center *:px-2">
       <StoryLink to={`/cartao/ano/${year}`}>Cartão do ano</StoryLink>
+      <ButtonLink to={`/retrospectiva/${year}`} variant="ghost" size="sm" className="order-last text-accent sm:hidden">
+        Retrospectiva
+      </ButtonLink>
       {latest >= 0 && (
         <StoryLink
           to={`/cartao/mes/${year}-${String(latest + 1).padStart(2, "0")}`}
