@@ -143,3 +143,58 @@ test("'Sair' asks before discarding progress that waits, and goes ahead once it 
   const stored = site.db.selectFrom("library_items").select("progress").where("user_id", "=", Number(reader.id));
   expect(await stored.execute()).toEqual([{ progress: 80 }]);
 });
+
+test("from an empty home: an audiobook is begun midway, a slip is undone, and its end finishes it", async ({
+  page,
+  site,
+}) => {
+  const [reader, book] = [await site.reader(), await site.book()];
+  await reader.api("POST", "/library-items", { bookId: book.id, status: "to-read" });
+  await reader.api("DELETE", "/users/me/first-steps", {});
+  const [dialog, bookmark] = [page.getByRole("dialog"), page.getByRole("button", { name: "atualizar progresso" })];
+  async function listenUpTo(hours, minutes) {
+    await dialog.getByLabel("Tempo ouvido: horas").fill(hours);
+    await dialog.getByLabel("Tempo ouvido: minutos").fill(minutes);
+    await button(dialog, "Salvar").click();
+  }
+
+  await visit(page, "/", { as: reader });
+  await button(page, "Escolher um livro").click();
+  await dialog.getByRole("button", { name: book.title }).click();
+  await bookmark.click();
+  await button(dialog, "Minutos").click();
+  await dialog.getByLabel("Duração total: horas").fill("9");
+  await dialog.getByLabel("Li isso antes").check();
+  await expectAccessible(page, "diary-audio");
+  await listenUpTo("4", "30");
+  await expect(toastWith(page, "Anotado no diário")).toBeVisible();
+  await expect(page.getByText("Já leu hoje?")).toBeVisible();
+
+  await bookmark.click();
+  await listenUpTo("8", "0");
+  await button(toastWith(page, "Mais 3 h 30 min!"), "Desfazer").click();
+  await expect(bookmark).toContainText("4 h 30 min");
+  await bookmark.click();
+  await listenUpTo("9", "0");
+  await expect(page.getByRole("dialog", { name: "Terminei" })).toBeVisible();
+});
+
+test("a forgotten day is filled in, and unveils what a friend wrote up to there", async ({ page, site }) => {
+  const book = await site.book({ pages: 200 });
+  const [friend, { reader }] = [await readerOf(site, book), await readerOf(site, book)];
+  await friend.log(30, { text: "Que abertura.", isPosted: true });
+  await friend.log(180, { text: "Que final.", isPosted: true });
+  await reader.api("PUT", `/users/${friend.reader.id}/follow`);
+
+  await visit(page, `/diario?dia=${daysAgo(1)}`, { as: reader });
+  await page.getByRole("region", { name: "Registros" }).getByRole("button", { name: "atualizar progresso" }).click();
+  await page.keyboard.type("40\n");
+  await toastWith(page, "Você destravou 1 anotação").getByRole("link").click();
+  await expect(page.getByRole("article")).toContainText(["Que abertura."]);
+  expect((await reader.api("GET", "/diary")).entries).toMatchObject([{ date: daysAgo(1), pagesRead: 40 }]);
+
+  await navigate(page, book.path);
+  await page.getByRole("link", { name: "2 anotações de amigos" }).click();
+  await expect(page.getByRole("article")).toContainText(["Que abertura.", "Pode ter spoiler"]);
+  await expectAccessible(page, "friend-entries");
+});

@@ -13,7 +13,7 @@ test("a newcomer picks favourites, a goal and someone to follow, or skips it all
     await bia.api("POST", "/reviews", { itemId: id, rating: 5, text: "Para ler e reler." });
   }
   const offer = page.getByRole("link", { name: "Primeiros passos" });
-  const noOffer = page.getByText("Marque um livro como “Lendo”");
+  const noOffer = page.getByText("O que você está lendo?");
 
   await visit(page, site.url, { as: ana });
   await expect(offer).toBeVisible();

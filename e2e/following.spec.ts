@@ -86,3 +86,18 @@ test("a block parts two readers, leaves a third alone, and can be lifted", async
   await button(page, "Desbloquear Ana Prado").click();
   await expect(page.getByText("Você não bloqueou ninguém.")).toBeVisible();
 });
+
+test("a friend's shelving spree folds into one card, whose book is wanted with a tap", async ({ page, site }) => {
+  const [ana, bia] = [await site.reader("Ana"), await site.reader("Bia")];
+  await bia.api("PATCH", "/users", { sharesActivity: true });
+  await ana.api("PUT", `/users/${bia.id}/follow`);
+  const books = [await site.book(), await site.book(), await site.book()];
+  for (const { id } of books) await bia.api("POST", "/library-items", { bookId: id, status: "to-read" });
+
+  await visit(page, "/feed", { as: ana });
+  await expect(page.getByRole("article")).toHaveText([/quer ler.*agora/]);
+  await button(page, `Quero ler: ${books[2].title}`).click();
+  await expect(button(page, `Você quer ler: ${books[2].title}`)).toBeFocused();
+  await button(page, "E quer ler mais 2 livros").click();
+  await expect(page.getByRole("article")).toHaveCount(3);
+});

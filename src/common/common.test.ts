@@ -1,6 +1,6 @@
 import fc from "fast-check";
 import { expect, test } from "vitest";
-import { calendarDate, formatDate, formatDateTime } from "./dates";
+import { calendarDate, formatAge, formatDate, formatDateTime } from "./dates";
 import { countOf, formatMoney, formatNumber, formatRating, roundToHalf } from "./numbers";
 import { splitSpoilers, withoutSpoilers } from "./spoilers";
 import { countCharacters, excerpt, fold, tidy } from "./text";
@@ -45,6 +45,14 @@ test("no spoiler survives in a preview, even with its mark left open", () => {
       for (const part of splitSpoilers(text)) expect(text.startsWith(part.text, part.start)).toBe(true);
     }),
     seeded,
+  );
+});
+
+test("an age counts minutes, then hours, then the site's days", () => {
+  const now = Date.parse("2026-03-10T22:00:00-03:00");
+  const times = ["10T22:01", "10T21:15", "10T00:30", "09T23:50", "04T12:00", "03T12:00"];
+  expect(times.map((time) => formatAge(`2026-03-${time}:00-03:00`, "America/Sao_Paulo", now)).join()).toBe(
+    "agora,há 45 min,há 21 h,ontem,há 6 dias,03/03/2026",
   );
 });
 

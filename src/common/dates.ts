@@ -20,6 +20,17 @@ export function calendarDate(instant: Instant, timeZone: string): string {
   return formatDate(instant, timeZone).split("/").reverse().join("-");
 }
 
+/** "há 5 min", "ontem" or, after a week, the date. */
+export function formatAge(instant: Instant, timeZone: string, now = Date.now()): string {
+  const age = now - new Date(instant).getTime();
+  const days = daysBetween(calendarDate(instant, timeZone), calendarDate(now, timeZone));
+  if (age < MINUTE) return "agora";
+  if (age < HOUR) return `há ${Math.floor(age / MINUTE)} min`;
+  if (days === 0) return `há ${Math.floor(age / HOUR)} h`;
+  if (days === 1) return "ontem";
+  return days < 7 ? `há ${days} dias` : formatDate(instant, timeZone);
+}
+
 export function addDays(date: string, days: number): string {
   return new Date(Date.parse(date) + days * DAY).toISOString().slice(0, 10);
 }

@@ -1,5 +1,6 @@
 import { z } from "zod";
 import { defineCalls } from "../call";
+import { percentFilter } from "../clubs/shapes";
 import { idInput, idParams, optionalChoice, pageFields, paging, requiredText } from "../fields";
 import { COMMENT_MAX } from "../reviews/limits";
 import { type Activity, activity, answer } from "./shapes";
@@ -21,7 +22,22 @@ const params = z.object({
 
 const reveal = optionalChoice(["1"]).meta({ description: "Lifts the veil." });
 
+const stretch = z.object({
+  after: percentFilter.optional().describe("Only entries past this percentage of the book."),
+  upTo: percentFilter.optional().describe("Only entries at this percentage or before."),
+  ...paging(20, 50),
+});
+export type StretchQuery = z.output<typeof stretch>;
+
 export const activityCalls = defineCalls({
+  "GET /books/:id/friend-entries": {
+    summary: "What the followed readers posted from their diaries of a book, in the book's order",
+    access: "user",
+    cached: true,
+    params: idParams,
+    query: stretch,
+    response: z.object({ activities: z.array(activity), ...pageFields }),
+  },
   "GET /activities/:id": {
     summary: "A posted diary entry or a shared change of status",
     access: "public",

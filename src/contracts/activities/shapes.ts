@@ -11,7 +11,11 @@ const received = happening.extend({ likeCount: z.number(), isLiked: z.boolean(),
 
 /** A change of status that a reader shares, or a diary entry that she posted. */
 export const activity = z.discriminatedUnion("type", [
-  received.extend({ type: z.literal("reading"), status: z.enum(STATUSES) }),
+  received.extend({
+    type: z.literal("reading"),
+    status: z.enum(STATUSES),
+    rating: z.number().nullable().describe("Of a finished book, if she made it public."),
+  }),
   received.extend({
     type: z.literal("diary"),
     ...diaryEntry.pick({ progress: true, percent: true, text: true, reaction: true }).shape,

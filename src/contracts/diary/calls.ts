@@ -22,7 +22,10 @@ const entryFields = z.object({
   isPosted: z.boolean("Informe se o registro deve ser publicado.").optional(),
 });
 
-const newEntry = entryFields.extend(itemChanges.pick({ pages: true, minutes: true, format: true }).shape);
+const newEntry = entryFields.extend({
+  ...itemChanges.pick({ pages: true, minutes: true, format: true }).shape,
+  date: date.nullish().describe("Null for what was read on days that she does not know. It counts for none."),
+});
 export type NewEntry = z.output<typeof newEntry>;
 
 const entryChanges = entryFields.partial().extend({ seenText });

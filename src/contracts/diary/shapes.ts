@@ -40,6 +40,8 @@ export const rhythm = z.object({
   week: z.array(day),
   pagesPerDay: z.number(),
   minutesPerDay: z.number(),
+  /** The books being read, the one last begun or advanced first. */
+  itemIds: z.array(id),
   forecasts: z.array(z.object({ itemId: id, days: z.number(), date: z.string() })),
 });
 export type Rhythm = z.output<typeof rhythm>;

@@ -1,4 +1,4 @@
-import { formatNumber } from "~/common/numbers";
+import { formatDuration, formatNumber } from "~/common/numbers";
 import type { Progress } from "./shapes";
 
 /** Of the reader's own edition. */
@@ -26,5 +26,5 @@ export function positionIn(unit: Progress["unit"], progress: Progress | null | u
 }
 
 export function progressText({ unit, value }: Progress): string {
-  return { percent: `${value}% lido`, page: `Pág. ${formatNumber(value)}`, minute: `${formatNumber(value)} min` }[unit];
+  return { percent: `${value}% lido`, page: `Pág. ${formatNumber(value)}`, minute: formatDuration(value) }[unit];
 }

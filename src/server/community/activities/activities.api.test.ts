@@ -102,3 +102,47 @@ test("moderation removes an answer and an entry, which stays in its author's dia
   expect((await post()).status).toBe(403);
   expect((await author.get("/diary")).body.entries).toMatchObject([{ text: SECRET, isRemoved: true }]);
 });
+
+test("logging pages announces the friends' entries that they unveil, which the book lists in its own order", async () => {
+  const { site, author, friend, bookId, itemId, shelve, post } = await scene();
+  await post();
+  const postAt = (reader, id, value, rest) =>
+    reader.post(`/library-items/${id}/diary`, { progress: { unit: "percent", value }, isPosted: true, ...rest });
+  await postAt(author, itemId, 10, { text: "Começa devagar." });
+  await postAt(author, itemId, 11, { text: "Só para mim.", isPosted: false });
+  await postAt(author, itemId, 12);
+  const stranger = await site.reader();
+  await postAt(stranger, await shelve(stranger), 5, { text: "De quem ela não segue." });
+
+  const ownId = await shelve(friend);
+  const newsAt = async (value) => (await postAt(friend, ownId, value, { isPosted: false })).body.news;
+  const texts = async (query = "") =>
+    (await friend.get(`/books/${bookId}/friend-entries${query}`)).body.activities.map(({ text }) => text);
+  expect(await newsAt(49)).toEqual([
+    { message: "Você destravou 1 anotação de quem você segue", link: `/anotacoes/${bookId}?de=0&ate=49` },
+  ]);
+  expect(await texts()).toEqual(["Começa devagar.", null]);
+  expect(await newsAt(50)).toHaveLength(1);
+  expect(await texts("?after=49&upTo=50")).toEqual([SECRET]);
+  expect(await newsAt(60)).toEqual([]);
+  await author.put(`/users/${friend.id}/block`);
+  expect(await texts()).toEqual([]);
+});
+
+test("whoever answered hears of the next answer, without its text", async () => {
+  const { author, friend, post, path } = await scene();
+  await post();
+  await friend.post(`${path}/answers`, { text: "Está gostando?" });
+  await author.post(`${path}/answers`, { text: SECRET });
+  const { body, bytes } = await friend.get("/notifications");
+  expect(body.notifications).toMatchObject([{ link: path.replace("activities", "atividade") }]);
+  expect(String(bytes)).not.toContain(SECRET);
+});
+
+test("a finished book shows its stars in the feed only once they are public", async () => {
+  const { author, friend, itemId } = await scene();
+  await author.post(`/library-items/${itemId}/finish`, { rating: 4.5 });
+  expect((await friend.get("/feed")).body.items).toMatchObject([{ status: "read", rating: null }]);
+  await author.patch("/users", { publicRatings: true });
+  expect((await friend.get("/feed")).body.items).toMatchObject([{ rating: 4.5 }]);
+});

@@ -12,10 +12,13 @@ import type { Slot } from "~/server/platform/db/slots";
 import { transact } from "~/server/platform/db/transact";
 import { notFound } from "~/server/platform/errors";
 import type { ViewerOrVisitor, ViewerRef } from "~/server/platform/viewer";
-import { getVisibleActivity } from "./find";
+import { type Found, getVisibleActivity } from "./find";
 import { noticeOf } from "./notice";
 import { isAbout, isStandingAnswer, veiledAmong } from "./read";
 import type { Subject } from "./tables";
+
+/** Whoever wrote one of the last so many answers hears of the next. */
+const ANSWERS_FOLLOWED = 4;
 
 export const answerNotFound = () => notFound("Resposta não encontrada.");
 
@@ -62,13 +65,7 @@ export function postAnswer(db: Db, viewer: ViewerRef, ref: ActivityRef, text: st
     const { found } = await getVisibleActivity(tx, ref, viewer);
     const [added] = await insertAnswer(tx, { ...found.subject, user_id: viewer.id, text, created_at: Date.now() });
     if (!added) throw answerNotFound();
-    const { about, ...notice } = noticeOf(found, viewer.id, "respondeu a");
-    await notify(tx, found.author.author_id, {
-      ...notice,
-      kind: "comment",
-      text,
-      about: { ...about, activity_answer_id: added.id },
-    });
+    await tellOfAnswer(tx, found, viewer.id, { id: added.id, text });
     return {
       _id: String(added.id),
       createdAt: isoTime(added.created_at),
@@ -77,6 +74,28 @@ export function postAnswer(db: Db, viewer: ViewerRef, ref: ActivityRef, text: st
     };
   });
 }
+
+/** Only the activity's author gets the text: those who answered before may not have reached its point of the book. */
+async function tellOfAnswer(tx: Db, found: Found, actorId: number, { id, text }: { id: number; text: string }) {
+  const { about, ...wording } = noticeOf(found, actorId, "respondeu a");
+  const notice = { ...wording, kind: "comment", about: { ...about, activity_answer_id: id } } as const;
+  await notify(tx, found.author.author_id, { ...notice, text });
+
+  const message = `respondeu a uma conversa sua sobre “${found.shown.book.title}”.`;
+  for (const userId of new Set((await lastAnswerers(tx, found.subject)).map(({ user_id }) => user_id))) {
+    if (userId !== found.author.author_id) await notify(tx, userId, { ...notice, message });
+  }
+}
+
+const lastAnswerers = compiledOnce((tx, subject: Slot<Subject>) =>
+  tx
+    .selectFrom("activity_answers")
+    .select("user_id")
+    .where(isAbout(subject))
+    .where("is_removed", "=", 0)
+    .orderBy("id", "desc")
+    .limit(ANSWERS_FOLLOWED),
+);
 
 const insertAnswer = compiledOnce((tx, row: Slot<Insertable<Tables["activity_answers"]>>) =>
   tx.insertInto("activity_answers").values(row).returning(["id", "created_at"]),

@@ -1,7 +1,8 @@
 import type { ActivityRef } from "~/contracts/activities/calls";
-import { fractionOf } from "~/contracts/library/progress";
+import { fractionOf, type Lengths } from "~/contracts/library/progress";
 import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
 import { isOfVisibleBook } from "~/server/catalogue/books/visibility";
+import { publicRating } from "~/server/community/shelves/shown";
 import { toPerson } from "~/server/people/accounts/users";
 import { AUTHOR_COLUMNS, maySee, type Sight, sightOf } from "~/server/people/visibility/sight";
 import { compiledOnce } from "~/server/platform/db/compiled-once";
@@ -47,20 +48,28 @@ async function postedEntries(db: Db, ids: number[], viewer: ViewerOrVisitor) {
     return {
       author: row,
       subject: { entry_id: row.id, item_id: null, status_at: null },
-      // A page of a book of unknown length may be its last, and a length corrected since may put it further on.
-      point: Math.max(fractionAt(row, row) ?? 1, fractionOf(row, row) ?? 0),
+      point: pointOf(row),
       shown: { progress, percent, text, reaction, ...happening },
     };
   });
 }
 
-/** Of a library entry, only its status and the time that it changed ever leave. */
+/** A page of a book of unknown length may be its last, and a length corrected since may put it further on. */
+export function pointOf(entry: Parameters<typeof fractionAt>[0] & Lengths): number {
+  return Math.max(fractionAt(entry, entry) ?? 1, fractionOf(entry, entry) ?? 0);
+}
+
+/** Of a library entry, only its status, the time that it changed and a public rating ever leave. */
 async function sharedStatuses(db: Db, ids: number[], viewer: ViewerOrVisitor) {
   return (ids.length > 0 ? await statusRows(db, ids, viewer) : []).map((row) => ({
     author: row,
     subject: { entry_id: null, item_id: row.id, status_at: row.status_changed_at },
     point: 0,
-    shown: { status: row.status, ...happeningOf("reading", row, row.status_changed_at) },
+    shown: {
+      status: row.status,
+      rating: row.status === "read" ? row.stars : null,
+      ...happeningOf("reading", row, row.status_changed_at),
+    },
   }));
 }
 
@@ -86,7 +95,11 @@ const statusRows = compiledOnce((db, ids: Slot<number[]>, viewer: Slot<ViewerOrV
     .selectFrom("library_items")
     .innerJoin("users", "users.id", "library_items.user_id")
     .innerJoin("books", "books.id", "library_items.book_id")
+    .leftJoin("reviews", (join) =>
+      join.onRef("reviews.user_id", "=", "users.id").onRef("reviews.book_id", "=", "books.id"),
+    )
     .select(["library_items.id", "library_items.status", "status_changed_at", ...PERSON_COLUMNS, ...CARD_COLUMNS])
+    .select(publicRating.as("stars"))
     .where("library_items.id", "in", ids)
     .where("shares_activity", "=", 1)
     .where("status_changed_at", ">", 0)

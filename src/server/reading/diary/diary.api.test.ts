@@ -170,3 +170,45 @@ test.each(["diary", "entry"])("a page logged on the %s keeps its length when the
   await log(156, 0, { pages: 320 });
   expect((await get(path)).item.pages).toBe(320);
 });
+
+test("a steady pace is the same the next morning, and slows only after a day is missed", async () => {
+  const { log, get } = await scene();
+  for (const ago of [2, 1, 0]) await log(60 - 20 * ago, ago);
+  const steady = { pagesPerDay: 20, forecasts: [{ days: 12 }] };
+  expect(await get("/diary/rhythm")).toMatchObject(steady);
+  travelTo("2026-03-11T08:00:00-03:00");
+  expect(await get("/diary/rhythm")).toMatchObject(steady);
+  travelTo("2026-03-12T08:00:00-03:00");
+  expect(await get("/diary/rhythm")).toMatchObject({ pagesPerDay: 15, forecasts: [{ days: 16 }] });
+});
+
+test("pages read before the diary began move the bookmark, and make no pace", async () => {
+  const { path, log, get } = await scene();
+  expect((await log(150, 0, { date: null })).body.entry.date).toBeNull();
+  expect((await get(path)).item.progress).toEqual(page(150));
+  expect(await get("/diary/rhythm")).toMatchObject({ streak: 0, pagesPerDay: 0, forecasts: [] });
+  await log(160);
+  expect(await get("/diary/rhythm")).toMatchObject({ streak: 1, pagesPerDay: 10, forecasts: [{ days: 14 }] });
+});
+
+test.each([
+  ["of unknown length", { pages: null }, [120]],
+  ["in which nothing was logged", {}, []],
+])("finishing a book %s counts as a day of reading, and invents no pages", async (_, fields, logged) => {
+  const { reader, path, log, get } = await scene(fields);
+  for (const value of logged) await log(value, 1);
+  await reader.post(`${path}/finish`, {});
+  const { streak, week } = await get("/diary/rhythm");
+  expect(streak).toBe(logged.length + 1);
+  expect(week.at(-1)).toMatchObject({ entries: 1, pages: 0 });
+});
+
+test("the book that she last advanced comes before one that she began later and left", async () => {
+  const { site, reader, log, get } = await scene();
+  const bookId = await site.book({ title: "Helena" });
+  const { item } = (await reader.post("/library-items", { bookId, status: "reading" })).body;
+  expect((await get("/diary/rhythm")).itemIds[0]).toBe(item._id);
+  travelTo("2026-03-11T20:00:00-03:00");
+  const { entry } = (await log(10, -1)).body;
+  expect((await get("/diary/rhythm")).itemIds).toEqual([entry.itemId, item._id]);
+});

@@ -21,7 +21,7 @@ import { getVolumes } from "~/server/reading/series-progress/volumes";
 import { todayAt } from "./days";
 import { fractionKnown } from "./how-far";
 import { keepBookmarkMove, lockEntry, pastDate } from "./log";
-import { copyOf, latestEntry } from "./steps";
+import { copyOf, latestEntry, THE_END } from "./steps";
 
 export function finishBook(site: Site, viewer: Viewer, itemId: number, { rating, review, ...given }: Finishing) {
   const date = pastDate(given.date, todayAt(site));
@@ -40,14 +40,16 @@ export function finishBook(site: Site, viewer: Viewer, itemId: number, { rating,
   });
 }
 
-/** The pages from her bookmark to the end count for the day on which she finished. */
+/** The day on which she finished is a day of reading, with the pages from her bookmark to the end. */
 async function logLastStretch(tx: Db, userId: number, { id: itemId, entry }: StoredEntry, date: string) {
   const [from, readingId] = [entry.progress, entry.readings.at(-1)?.id];
-  if (entry.status !== "reading" || !from || !readingId) return null;
-  const end = lengthIn(from.unit, await copyOf(tx, itemId));
+  if (entry.status !== "reading" || !readingId) return null;
+  const length = from && lengthIn(from.unit, await copyOf(tx, itemId));
+  if (from && length && from.value >= length) return null;
   const latest = await latestEntry(tx, readingId);
-  if (!end || from.value >= end || (latest && latest.read_on > date)) return null;
-  return keepBookmarkMove(tx, { userId, itemId, from, to: { unit: from.unit, value: end }, date });
+  if (latest && latest.read_on > date) return null;
+  const to = from && length ? { unit: from.unit, value: length } : THE_END;
+  return keepBookmarkMove(tx, { userId, itemId, from, to, date });
 }
 
 /** A start that would follow the end was only the day on which she shelved the book. */

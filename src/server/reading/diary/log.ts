@@ -28,12 +28,12 @@ type Owners = Pick<DiaryTable, "user_id" | "item_id" | "reading_id">;
 export function logProgress(site: Site, userId: number, itemId: number, input: NewEntry) {
   const { progress, pages, minutes, format } = input;
   const today = todayAt(site);
-  const date = pastDate(input.date, today);
+  const date = input.date === null ? UNDATED : pastDate(input.date, today);
   return transact(site.db, async (tx) => {
     if (input.isPosted) await requireActiveAuthor(tx, userId);
     let held = await lockEntry(tx, userId, itemId);
     if (held.entry.status === "to-read" && !readingOn(held.entry, input.date)) {
-      await saveEntry(tx, held, withStatus(held.entry, "reading", { now: Date.now(), today: date }));
+      await saveEntry(tx, held, withStatus(held.entry, "reading", { now: Date.now(), today: date || today }));
       held = await lockEntry(tx, userId, itemId);
     }
     let formerCopy: Copy | undefined;
@@ -91,7 +91,7 @@ export async function lockEntry(tx: Db, userId: number, itemId: number) {
 }
 
 /** The open reading, unless the date belongs to one that has ended. */
-function readingOn({ readings }: Entry, date: string | undefined) {
+function readingOn({ readings }: Entry, date: NewEntry["date"]) {
   const open = readings.find(({ outcome }) => outcome === "reading");
   if (!date || (open && !isAfter(open.startedOn, date))) return open;
   const endedSince = readings.filter(({ finishedOn }) => finishedOn && !isAfter(date, finishedOn));

@@ -13,6 +13,8 @@ import { UNDATED } from "./tables";
 const ROUNDING = 1e-6;
 const LONGEST_FORECAST = 3650;
 
+type OpenReading = RowOf<typeof openReadings>;
+
 export async function getRhythm(site: Site, userId: number): Promise<Rhythm> {
   const today = todayAt(site);
   const [days, recent, open] = await Promise.all([
@@ -21,13 +23,14 @@ export async function getRhythm(site: Site, userId: number): Promise<Rhythm> {
     openReadings(site.db, userId),
   ]);
   const dates = days.map(({ read_on }) => read_on);
-  const span = Math.min(PACE_DAYS, Math.max(1, daysBetween(dates[0] ?? today, today) + 1));
+  const span = Math.max(1, Math.min(PACE_DAYS - 1, daysBetween(dates[0] ?? today, today)) + todayCounts(recent, today));
   const perDay = (measure: "pages" | "minutes") => Math.round((10 * totalOf(recent, measure)) / span) / 10;
   return {
     ...streaksOf(dates, today),
     week: Array.from({ length: 7 }, (_, position) => dayOf(addDays(today, position - 6), recent)),
     pagesPerDay: perDay("pages"),
     minutesPerDay: perDay("minutes"),
+    itemIds: latestFirst(open, recent).map(({ item_id }) => String(item_id)),
     forecasts: open.flatMap((reading) => forecastOf(reading, recent, today) ?? []),
   };
 }
@@ -43,7 +46,16 @@ function streaksOf(dates: string[], today: string) {
   return { streak: formerAge <= 1 ? run : 0, longestStreak };
 }
 
-function forecastOf(reading: RowOf<typeof openReadings>, recent: Sitting[], today: string) {
+/** Today enters a pace once she has read in it, or every morning would find her slower. */
+const todayCounts = (sittings: Sitting[], today: string) => Number(sittings.at(-1)?.read_on === today);
+
+function latestFirst(open: OpenReading[], recent: Sitting[]): OpenReading[] {
+  const lastDays = new Map(recent.map(({ reading_id, read_on }) => [reading_id, read_on]));
+  const lastDay = ({ id, started_on }: OpenReading) => lastDays.get(id) ?? started_on ?? "";
+  return open.toSorted((one, other) => lastDay(other).localeCompare(lastDay(one)) || other.id - one.id);
+}
+
+function forecastOf(reading: OpenReading, recent: Sitting[], today: string) {
   const sittings = recent.filter(({ reading_id }) => reading_id === reading.id);
   const [progress, firstDay] = [progressOf(reading), sittings[0]?.read_on];
   const reached = (progress && fractionOf(progress, reading)) ?? 0;
@@ -52,7 +64,7 @@ function forecastOf(reading: RowOf<typeof openReadings>, recent: Sitting[], toda
 
   // A first entry holds all that was read since the book was begun.
   const begunOn = covered > reached - ROUNDING && reading.started_on?.length === 10 ? reading.started_on : firstDay;
-  const elapsed = Math.max(daysBetween(begunOn, today), daysBetween(firstDay, today)) + 1;
+  const elapsed = Math.max(daysBetween(begunOn, today), daysBetween(firstDay, today)) + todayCounts(sittings, today);
   const days = Math.max(1, Math.ceil(((1 - reached) * elapsed) / covered - ROUNDING));
   return days > LONGEST_FORECAST ? null : { itemId: String(reading.item_id), days, date: addDays(today, days) };
 }

@@ -16,6 +16,8 @@ export interface Place {
 
 export type Copy = RowOf<typeof copyRow>;
 
+export const THE_END = { unit: "percent", value: 100 } as const;
+
 export const endOfDay = (reading_id: number, read_on: string): Place => ({ reading_id, read_on, id: 2 ** 31 - 1 });
 
 export async function copyOf(db: Db, itemId: number): Promise<Copy> {
@@ -30,6 +32,10 @@ const copyRow = compiledOnce((db, itemId: Slot<number>) =>
 
 /** What was read between two positions. Listening counts in minutes and the rest in pages, never both. */
 export function stepBetween(from: Progress | undefined, to: Progress, copy: Copy) {
+  // A book that was finished with nothing logged was read on days that nobody knows.
+  if (!from && to.unit === THE_END.unit && to.value === THE_END.value) {
+    return { pages_read: 0, minutes_read: 0, fraction_read: 0 };
+  }
   const difference = (start: number | null, end: number | null) => (start === null || end === null ? 0 : end - start);
   const stepIn = (unit: Progress["unit"]) => difference(positionIn(unit, from, copy), positionIn(unit, to, copy));
   const isHeard = to.unit === "minute" || (to.unit === "percent" && copy.format === "audio");

@@ -3,12 +3,16 @@ import { LockKeyhole, LockKeyholeOpen, MessagesSquare } from "lucide-react";
 import type { ReactNode } from "react";
 import { MINUTE } from "~/common/dates";
 import { countOf } from "~/common/numbers";
+import { runsOf } from "~/common/runs";
+import type { Post } from "~/contracts/clubs/shapes";
 import { useAddress } from "~/web/core/address";
+import { useSession } from "~/web/core/session";
 import { Button } from "~/web/ui/button";
 import { PagedView } from "~/web/ui/paged-view";
 import { EmptyState, QueryView } from "~/web/ui/states";
 import { ViewChips } from "~/web/ui/view-chips";
 import { NewPostForm } from "./post-forms";
+import { PostRun } from "./post-run";
 import { api, type ReadDetail } from "./queries";
 import { Thread } from "./thread";
 import { useSectionPaging } from "./use-section-paging";
@@ -85,6 +89,7 @@ function OneThread({ id, detail }: { id: string; detail: ReadDetail }) {
 
 function Threads({ detail, filter }: { detail: ReadDetail; filter: Filter }) {
   const { _id: id } = detail.read;
+  const viewerId = useSession().user?._id;
   const query = { ...filter, page: useAddress().page };
   const posts = useQuery({
     queryKey: ["clubs", "posts", id, query],
@@ -93,6 +98,8 @@ function Threads({ detail, filter }: { detail: ReadDetail; filter: Filter }) {
     refetchInterval: MINUTE,
   });
   const aheadCount = posts.data?.aheadCount ?? 0;
+  // Not `isLocked`: a post that she asks to see must stay where it is.
+  const isAhead = ({ percent, user }: Post) => percent > (posts.data?.unlockedPercent ?? 0) && user._id !== viewerId;
   const none =
     aheadCount > 0
       ? "Ninguém comentou neste trecho."
@@ -107,8 +114,8 @@ function Threads({ detail, filter }: { detail: ReadDetail; filter: Filter }) {
       >
         {(data) => (
           <div className="space-y-3">
-            {data.posts.map((post) => (
-              <Thread key={post._id} post={post} copy={detail} />
+            {runsOf(data.posts, (first, next) => isAhead(first) && isAhead(next)).map((run) => (
+              <PostRun key={run[0]._id} posts={run} detail={detail} />
             ))}
           </div>
         )}

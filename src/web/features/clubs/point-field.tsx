@@ -1,4 +1,4 @@
-import { formatNumber } from "~/common/numbers";
+import { countOf, formatDuration, formatNumber } from "~/common/numbers";
 import { pointAt, pointText } from "~/contracts/clubs/point";
 import type { Lengths } from "~/contracts/library/progress";
 import type { Draft } from "~/web/core/draft";
@@ -26,11 +26,21 @@ export function percentOf({ unit, position }: TypedPoint, copy: Lengths): number
 /** "40% · pág. 96", by the reader's own edition. */
 export function placeText(percent: number, copy: Lengths): string {
   if (percent === 0) return "Início";
+  return lengthOf(copy) ? `${pointText(percent)} · ${ownPlaceText(percent, copy)}` : pointText(percent);
+}
+
+/** "pág. 96", "3 h 25 min" or, with no length to go by, "40%". */
+export function ownPlaceText(percent: number, { pages, minutes }: Lengths): string {
+  if (pages) return `pág. ${formatNumber(firstReaching(percent, pages))}`;
+  return minutes ? formatDuration(firstReaching(percent, minutes)) : pointText(percent);
+}
+
+/** "9 páginas", from one point to another. */
+export function distanceText(from: number, to: number, copy: Lengths): string {
   const length = lengthOf(copy);
-  const position = length && formatNumber(firstReaching(percent, length));
-  return position
-    ? `${pointText(percent)} · ${copy.pages ? `pág. ${position}` : `${position} min`}`
-    : pointText(percent);
+  if (!length) return pointText(to - from);
+  const distance = firstReaching(to, length) - firstReaching(from, length) || 1;
+  return copy.pages ? countOf(distance, "página") : formatDuration(distance);
 }
 
 /** The first page or minute that unlocks a point. */

@@ -16,10 +16,11 @@ import { api, type ReadDetail } from "./queries";
 
 const NO_COPY = { pages: null, minutes: null };
 
-/** The point starts at the reader's own bookmark. */
+/** The point starts at her bookmark. With none she must give it, since she may be far into a book that she never logs. */
 export function NewPostForm({ detail, onPosted }: { detail: ReadDetail; onPosted: () => void }) {
   const { _id: id } = detail.read;
-  const draft = useDraft(`club-post:new:${id}`, { text: "", ...typedPoint(detail.percent, detail) });
+  const { unit, position } = typedPoint(detail.percent, detail);
+  const draft = useDraft(`club-post:new:${id}`, { text: "", unit, position: detail.percent > 0 ? position : "" });
   const body = { text: draft.values.text, percent: percentOf(draft.values, detail) };
   const post = useMutation({
     mutationFn: () => api("POST /club-reads/:id/posts", { params: { id }, body }),
@@ -42,7 +43,7 @@ export function NewPostForm({ detail, onPosted }: { detail: ReadDetail; onPosted
           <p className="flex min-h-11 flex-1 basis-40 items-center text-muted text-sm">
             {body.percent > 0
               ? `Só abre para quem já leu ${pointText(body.percent)}.`
-              : "No início, todo o clube pode ler."}
+              : "De que ponto você fala? Com 0, todo o clube lê."}
           </p>
           <Button type="submit" disabled={post.isPending}>
             Comentar

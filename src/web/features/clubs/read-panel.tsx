@@ -4,7 +4,6 @@ import { CalendarDays, ChevronDown, Goal } from "lucide-react";
 import { useState } from "react";
 import { Link } from "react-router";
 import { countOf } from "~/common/numbers";
-import { pointText } from "~/contracts/clubs/point";
 import { useDates } from "~/web/core/site";
 import { Avatar } from "~/web/ui/avatar";
 import { BookCover } from "~/web/ui/book-cover";
@@ -15,6 +14,7 @@ import { QueryView, Skeleton } from "~/web/ui/states";
 import { useClub } from "./club-context";
 import { dayAndMonth } from "./date-tile";
 import { WITHDRAWN_BOOK } from "./past-reads";
+import { ownPlaceText } from "./point-field";
 import { api, type ReadDetail } from "./queries";
 import { useAction } from "./use-action";
 
@@ -50,7 +50,8 @@ export function ReadPanel({ detail }: { detail: ReadDetail }) {
   );
 }
 
-function NextDates({ detail: { checkpoints, meetings } }: { detail: ReadDetail }) {
+function NextDates({ detail }: { detail: ReadDetail }) {
+  const { checkpoints, meetings } = detail;
   const { calendarDate } = useDates();
   const checkpoint = checkpoints.find(({ date }) => date >= calendarDate());
   const meetingDay = meetings.map(({ startsAt }) => calendarDate(startsAt)).find((date) => date >= calendarDate());
@@ -58,8 +59,8 @@ function NextDates({ detail: { checkpoints, meetings } }: { detail: ReadDetail }
     <div className="text-sm *:flex *:items-center *:gap-1.5">
       {checkpoint && (
         <p>
-          <Goal size={15} className="text-accent" />
-          {`${pointText(checkpoint.percent)} até ${dayAndMonth(checkpoint.date)}`}
+          <Goal size={15} className="shrink-0 text-accent" />
+          {`Meta: ${ownPlaceText(checkpoint.percent, detail)} até ${dayAndMonth(checkpoint.date)}`}
         </p>
       )}
       {meetingDay && (

@@ -8,7 +8,7 @@ import type { Post } from "~/contracts/clubs/shapes";
 import type { Lengths } from "~/contracts/library/progress";
 import { errorMessage } from "~/web/core/api-errors";
 import { useUnfolded } from "~/web/core/places";
-import { useDates } from "~/web/core/site";
+import { Age } from "~/web/ui/age";
 import { Avatar } from "~/web/ui/avatar";
 import { Badge } from "~/web/ui/badge";
 import { Button } from "~/web/ui/button";
@@ -64,7 +64,6 @@ export function Thread({ post, copy, isAlone }: Props & { isAlone?: boolean }) {
 }
 
 function Byline({ post: { user, createdAt, isEdited }, children }: { post: Post; children: ReactNode }) {
-  const { dateTime } = useDates();
   return (
     <div className="flex items-center gap-2.5">
       <Avatar person={user} size="sm" />
@@ -72,9 +71,10 @@ function Byline({ post: { user, createdAt, isEdited }, children }: { post: Post;
         <Link to={`/perfil/${user._id}`} className="w-fit max-w-full font-semibold hover:underline">
           {user.name}
         </Link>
-        <time dateTime={createdAt} className="text-muted text-xs">
-          {dateTime(createdAt) + (isEdited ? " · editado" : "")}
-        </time>
+        <span className="text-muted text-xs">
+          <Age of={createdAt} />
+          {isEdited && " · editado"}
+        </span>
       </p>
       {children}
     </div>

@@ -1,18 +1,18 @@
 import { useQuery } from "@tanstack/react-query";
 import { EyeOff } from "lucide-react";
-import { useState } from "react";
+import { type ReactNode, useState } from "react";
 import { Link } from "react-router";
 import { formatNumber } from "~/common/numbers";
 import type { Activity } from "~/contracts/activities/shapes";
 import { STATUS_VERBS } from "~/contracts/library/limits";
 import { progressText } from "~/contracts/library/progress";
 import { useSession } from "~/web/core/session";
-import { useDates } from "~/web/core/site";
+import { Age } from "~/web/ui/age";
 import { Avatar } from "~/web/ui/avatar";
-import { BookLine } from "~/web/ui/book-line";
 import { Button } from "~/web/ui/button";
 import { LikeButton } from "~/web/ui/like-button";
 import { Meter } from "~/web/ui/meter";
+import { Stars } from "~/web/ui/stars";
 import { ErrorState } from "~/web/ui/states";
 import { Thought } from "~/web/ui/thought";
 import { Answers, type ReportControl } from "./answers";
@@ -23,16 +23,18 @@ interface Props {
   Report: ReportControl;
   /** With its answers on show. */
   startsOpen?: boolean;
+  /** Its book, unless the page already names it. */
+  children?: ReactNode;
 }
 
-export function ActivityCard({ activity: given, Report, startsOpen = false }: Props) {
+export function ActivityCard({ activity: given, Report, startsOpen = false, children }: Props) {
   const [isOpen, setOpen] = useState(startsOpen);
   const [reveal, setReveal] = useState<"1">();
   const revealed = useQuery({ ...activityQuery(given._id, "1"), enabled: Boolean(reveal) });
   const activity = (reveal && revealed.data) || given;
-  const { _id: id, user, book, createdAt, answerCount } = activity;
+  const { _id: id, user, createdAt, answerCount } = activity;
   const post = activity.type === "diary" ? activity : undefined;
-  const [{ date }, isOwn] = [useDates(), useSession().user?._id === user._id];
+  const isOwn = useSession().user?._id === user._id;
   return (
     <article aria-label={`Leitura de ${user.name}`} className="review">
       <header className="flex items-center gap-3">
@@ -42,26 +44,27 @@ export function ActivityCard({ activity: given, Report, startsOpen = false }: Pr
             {user.name}
           </Link>{" "}
           {activity.type === "diary" ? "anotou no diário" : STATUS_VERBS[activity.status]}
-          <Link to={`/atividade/${id}`} className="block min-h-6 w-fit text-muted text-sm hover:underline">
-            <time dateTime={createdAt}>{date(createdAt)}</time>
-          </Link>
+          <span className="review-byline text-muted text-sm">
+            {activity.type === "reading" && activity.rating !== null && <Stars value={activity.rating} />}
+            <Link to={`/atividade/${id}`} className="py-0.5 hover:underline">
+              <Age of={createdAt} />
+            </Link>
+          </span>
         </p>
         {post && !isOwn && <Report targetType="diary" targetId={id.replace("diary-", "")} />}
       </header>
-      <div className="mt-3 rounded-xl bg-sunken p-3">
-        <BookLine book={book} />
-        {post && (
-          <p className="mt-3 flex items-center gap-3 whitespace-nowrap font-semibold text-sm">
-            {progressText(post.progress)}
-            {post.percent !== null && <Meter value={post.percent} max={100} />}
-          </p>
-        )}
-      </div>
+      {children}
+      {post && (
+        <p className="mt-3 flex items-center gap-3 whitespace-nowrap font-semibold text-sm">
+          {progressText(post.progress)}
+          {post.percent !== null && <Meter value={post.percent} max={100} />}
+        </p>
+      )}
       <div aria-live="polite">{post && <Thought text={post.text} reaction={post.reaction} />}</div>
       {post?.isVeiled && (
-        <div className="mt-3 flex flex-col items-center gap-2 rounded-xl border border-line-strong border-dashed p-4 text-center text-muted text-sm">
+        <div className="mt-3 flex flex-wrap items-center justify-end gap-x-3 gap-y-2 rounded-xl border border-line-strong border-dashed p-3 text-muted text-sm">
           <EyeOff size={20} />
-          Pode ter spoiler: você ainda não chegou a este ponto do livro.
+          <p className="flex-1 basis-48">Pode ter spoiler: você ainda não chegou a este ponto do livro.</p>
           {revealed.isError ? (
             <ErrorState message="Erro ao carregar o registro." onRetry={revealed.refetch} />
           ) : (

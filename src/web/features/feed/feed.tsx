@@ -1,30 +1,50 @@
 import { useQuery } from "@tanstack/react-query";
 import { Users } from "lucide-react";
-import type { ReactNode } from "react";
+import type { ComponentType, ReactNode } from "react";
+import { runsOf } from "~/common/runs";
+import type { BookCard } from "~/contracts/books/shapes";
 import type { FeedItem } from "~/contracts/feed/calls";
 import type { Review } from "~/contracts/reviews/shapes";
 import { useAddress } from "~/web/core/address";
-import { BookLine } from "~/web/ui/book-line";
 import { ButtonLink } from "~/web/ui/button";
 import { PagedView } from "~/web/ui/paged-view";
 import { EmptyState } from "~/web/ui/states";
 import { ActivityCard } from "./activity-card";
 import type { ReportControl } from "./answers";
+import { FeedBook } from "./feed-book";
 import { api } from "./queries";
+import { isSameDeed, Spree } from "./spree";
 
 interface Props {
   renderReview: (review: Review, book: ReactNode) => ReactNode;
   Report: ReportControl;
+  /** Shelves a book. `among` is every book on the page. */
+  Shelver: ComponentType<{ book: BookCard; among: string[] }>;
   /** Whom to follow, shown while there is nothing to read. */
   suggestions: ReactNode;
 }
 
-export function Feed({ renderReview, Report, suggestions }: Props) {
+export function Feed({ renderReview, Report, Shelver, suggestions }: Props) {
   const { page } = useAddress();
   const feed = useQuery({
     queryKey: ["feed", page],
-    queryFn: ({ signal }) => api("GET /feed", { query: { page }, signal }),
+    queryFn: ({ signal }) => api("GET /feed", { query: { page, limit: 20 }, signal }),
   });
+
+  function card(item: FeedItem, all: FeedItem[]) {
+    const book = (
+      <FeedBook book={item.book}>
+        <Shelver book={item.book} among={all.map((each) => each.book.id)} />
+      </FeedBook>
+    );
+    if (item.type === "review") return renderReview(item.review, book);
+    return (
+      <ActivityCard key={item._id} activity={item} Report={Report}>
+        {book}
+      </ActivityCard>
+    );
+  }
+
   return (
     <PagedView
       query={feed}
@@ -40,25 +60,13 @@ export function Feed({ renderReview, Report, suggestions }: Props) {
     >
       {({ items }) => (
         <ul className="space-y-4">
-          {items.map((item) => (
-            <li key={item._id}>
-              {item.type === "review" ? (
-                renderReview(item.review, <FeedBook item={item} />)
-              ) : (
-                <ActivityCard activity={item} Report={Report} />
-              )}
+          {runsOf(items, isSameDeed).map((run) => (
+            <li key={run[0]._id} className="space-y-4">
+              <Spree items={run} card={(item) => card(item, items)} />
             </li>
           ))}
         </ul>
       )}
     </PagedView>
-  );
-}
-
-function FeedBook({ item }: { item: FeedItem }) {
-  return (
-    <div className="mt-3 rounded-xl bg-sunken p-3">
-      <BookLine book={item.book} />
-    </div>
   );
 }

@@ -7,6 +7,7 @@ import { Avatar } from "~/web/ui/avatar";
 import { Button } from "~/web/ui/button";
 import { Stars } from "~/web/ui/stars";
 import { Skeleton } from "~/web/ui/states";
+import { FriendEntriesLink } from "./friend-entries";
 
 const api = apiFor<typeof shelfCalls>();
 
@@ -28,7 +29,10 @@ export default function FriendsOnBook({ bookId }: { bookId: string }) {
   const friends = data?.pages.flatMap((page) => page.friends);
   return (
     <section aria-label="Quem você segue">
-      <h2 className="eyebrow">Quem você segue</h2>
+      <div className="flex items-center justify-between gap-4 sm:justify-start">
+        <h2 className="eyebrow">Quem você segue</h2>
+        <FriendEntriesLink bookId={bookId} />
+      </div>
       <ul className="shelf h-17 items-center text-muted text-sm *:w-auto *:max-w-full">
         {friends?.map(({ user, status, rating, reviewId }) => (
           <li key={user._id}>

@@ -19,7 +19,14 @@ import { diaryApi } from "./diary/queries";
 import { choosePublicRatings, PUBLIC_RATINGS_HINT, RATING_IS_PUBLIC } from "./public-ratings";
 import { api, SAVE_FAILED, undo } from "./queries";
 
-export default function FinishDialog({ item, onClose }: { item: LibraryItem; onClose: () => void }) {
+interface Props {
+  item: LibraryItem;
+  /** The day that she was logging for. */
+  day?: string;
+  onClose: () => void;
+}
+
+export default function FinishDialog({ item, day, onClose }: Props) {
   const { user, isPremium } = useSession();
   const [outbox, today, params] = [useOutbox(), useDates().calendarDate(), { id: item._id }];
   const { reviewId, next } =
@@ -28,13 +35,13 @@ export default function FinishDialog({ item, onClose }: { item: LibraryItem; onC
       queryFn: ({ signal }) => diaryApi("GET /library-items/:id/finish", { params, signal }),
     }).data ?? {};
   const draft = useDraft(`finish:${item._id}`, {
-    date: today,
+    date: day || today,
     rating: item.rating ?? 0,
     review: "",
     isRatingPublic: false,
     wantsNext: false,
   });
-  const { rating, review, isRatingPublic, wantsNext } = draft.values;
+  const { date, rating, review, isRatingPublic, wantsNext } = draft.values;
   const onBookPage = useNewReviewDraft(item.bookId);
   const asksAboutRatings = rating > 0 && user?.hasChosenRatings === false;
 
@@ -45,7 +52,11 @@ export default function FinishDialog({ item, onClose }: { item: LibraryItem; onC
       await outbox.send();
       if (asksAboutRatings) await choosePublicRatings(isRatingPublic);
       if (wantsNext && next) await api("POST /library-items", { body: { bookId: next.book.id, status: "to-read" } });
-      const body = { date: draft.changes.date, rating: draft.changes.rating, review: reviewId ? undefined : review };
+      const body = {
+        date: date === today ? undefined : date,
+        rating: draft.changes.rating,
+        review: reviewId ? undefined : review,
+      };
       return diaryApi("POST /library-items/:id/finish", { params, body });
     },
     onSuccess({ news, entryId }) {

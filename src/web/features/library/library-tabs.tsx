@@ -6,12 +6,15 @@ export function LibraryTabs({ year }: { year?: string }) {
   const thisYear = useDates().thisYear();
   const links = [
     { to: "/biblioteca", label: "Livros" },
+    { to: "/diario", label: "Diário" },
+    { to: "/citacoes", label: "Citações" },
     { to: "/estatisticas", label: "Estatísticas" },
-    { to: `/retrospectiva/${year ?? thisYear}`, label: "Retrospectiva" },
     { to: "/importar", label: "Importar" },
+    { to: `/retrospectiva/${year ?? thisYear}`, label: "Retrospectiva" },
   ];
+  // A phone has room for five. It reaches the year in review from the statistics.
   return (
-    <div className="-mt-3 mb-6 max-sm:-mx-4 max-sm:[&_a]:grow max-sm:[&_a]:justify-center max-sm:[&_a]:px-1.5">
+    <div className="-mt-3 mb-6 max-sm:[&_a:last-child:not([aria-current])]:hidden max-sm:-mx-4 max-sm:[&_a]:grow max-sm:[&_a]:justify-center max-sm:[&_a]:px-1.5">
       <TabLinks label="Suas leituras" links={links} />
     </div>
   );

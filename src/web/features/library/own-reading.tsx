@@ -11,7 +11,7 @@ import { StoryLink } from "~/web/ui/share/story-link";
 import { Stars } from "~/web/ui/stars";
 import { Forecast } from "./diary/forecast";
 import { FinishDialog, ProgressButton } from "./progress-button";
-import { api } from "./queries";
+import { itemQuery } from "./queries";
 
 const MOST_READINGS = 3;
 
@@ -19,10 +19,7 @@ const MOST_READINGS = 3;
 export default function OwnReading({ item }: { item: LibraryItem }) {
   const { _id: id, status, rating, progress } = item;
   const finishing = useOpener();
-  const { data: readings = [] } = useQuery({
-    queryKey: ["library", "readings", id],
-    queryFn: async ({ signal }) => (await api("GET /library-items/:id", { params: { id }, signal })).item.readings,
-  });
+  const readings = useQuery(itemQuery(id)).data?.readings ?? [];
   const hasFinished = readings.some(({ outcome }) => outcome === "finished");
   return (
     <section aria-label="Sua leitura" className="panel space-y-1 p-4 pb-2">

@@ -31,12 +31,21 @@ export function libraryQuery(query: Sieve & { page?: number; limit?: number; sum
   });
 }
 
+export function itemQuery(id: string) {
+  return queryOptions({
+    queryKey: ["library", "readings", id],
+    queryFn: async ({ signal }) => (await api("GET /library-items/:id", { params: { id }, signal })).item,
+  });
+}
+
 /** The signed-in reader's entry for a book, if she has one. */
 export function useOwnItem(bookId: string): LibraryItem | undefined {
   const { isSignedIn } = useSession();
   const { data } = useQuery({ ...libraryQuery({ bookId }), enabled: isSignedIn });
   return isSignedIn ? data?.items[0] : undefined;
 }
+
+export const startReading = (bookId: string) => api("POST /library-items", { body: { bookId, status: "reading" } });
 
 type Change = { item: LibraryItem } & Pick<ItemChanges, "status" | "pages" | "minutes">;
 

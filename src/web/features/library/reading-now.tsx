@@ -1,17 +1,22 @@
 import { useQuery } from "@tanstack/react-query";
-import type { ReactNode } from "react";
+import { type ReactNode, useState } from "react";
 import { Link } from "react-router";
 import { useSession } from "~/web/core/session";
+import { Button } from "~/web/ui/button";
 import { Carousel } from "~/web/ui/carousel";
 import { lazyPart, readerPart } from "~/web/ui/lazy-part";
+import { useOpener } from "~/web/ui/opener";
 import { QueryView, Skeleton } from "~/web/ui/states";
+import { rhythmQuery } from "./diary/queries";
 import { LOAD_FAILED, libraryQuery } from "./queries";
 
-const MAX_SHOWN = 24;
+export const readingQuery = libraryQuery({ status: "reading", limit: 24 });
+
 /** Every state has this height, so the home does not move when the books arrive. */
 const CARD = "panel flex h-43 flex-col gap-2 p-3.5";
 
 const CurrentBook = lazyPart(() => import("./current-book"), <Skeleton className="h-full" />);
+const StartDialog = lazyPart(() => import("./start-dialog"));
 const Streak = readerPart(() => import("./diary/streak"));
 
 interface Props {
@@ -38,11 +43,13 @@ export function ReadingToday({ welcome }: Props) {
 
 export function ReadingNow({ welcome }: Props) {
   const { isSignedIn, user, error } = useSession();
-  const reading = useQuery({ ...libraryQuery({ status: "reading", limit: MAX_SHOWN }), enabled: isSignedIn });
+  const reading = useQuery({ ...readingQuery, enabled: isSignedIn, refetchOnWindowFocus: true });
+  const order = useOrderOnArrival();
 
   // A finished book leaves the carousel before the list reloads.
   const items = reading.data?.items.filter(({ status }) => status === "reading") ?? [];
-  const isSettled = Boolean(reading.data && (user || error));
+  if (order) items.sort((one, other) => order.indexOf(one._id) - order.indexOf(other._id));
+  const isSettled = Boolean(reading.data && order && (user || error));
   const isWelcoming = isSettled && welcome && user?.isNewcomer;
   const skeleton = <Skeleton className="h-43 w-76" />;
   const seeAll = (
@@ -70,16 +77,26 @@ export function ReadingNow({ welcome }: Props) {
   );
 }
 
+/** The book that she last read comes first. The order then holds, so that no card moves from under her finger. */
+function useOrderOnArrival(): string[] | undefined {
+  const rhythm = useQuery({ ...rhythmQuery, enabled: useSession().isSignedIn });
+  const [order, setOrder] = useState<string[]>();
+  if (!order && !rhythm.isPending) setOrder(rhythm.data?.itemIds ?? []);
+  return order;
+}
+
 function NothingOpen() {
+  const opener = useOpener();
   return (
     <div className={`${CARD} items-center justify-center text-center`}>
-      <p className="max-w-md text-muted">
-        Marque um livro como “Lendo” para acompanhar a leitura por aqui, ou{" "}
-        <Link to="/importar" className="link">
-          traga sua estante do Skoob ou do Goodreads
-        </Link>
-        .
-      </p>
+      <p className="font-semibold font-serif text-lg">O que você está lendo?</p>
+      <Button size="sm" {...opener.button}>
+        Escolher um livro
+      </Button>
+      <Link to="/importar" className="link py-1 text-sm">
+        Ou traga sua estante do Skoob ou do Goodreads
+      </Link>
+      {opener.show(<StartDialog onClose={opener.close} />)}
     </div>
   );
 }

@@ -5,6 +5,7 @@ import { ClubRoom } from "~/web/features/clubs/club-room";
 import { ProgressButton } from "~/web/features/library/progress-button";
 import { useOwnItem } from "~/web/features/library/queries";
 import { ShelveControl } from "~/web/features/library/shelve-control";
+import { StartButton } from "~/web/features/library/start-button";
 import { ReportButton } from "~/web/features/moderation/report-button";
 
 /** The inside of a club, which only its members download. */
@@ -18,7 +19,8 @@ export default function ClubForMembers({ club }: { club: Club }) {
 
 function OwnProgress({ book }: { book: ClubBook }) {
   const item = useOwnItem(book.id);
-  if (item?.status !== "reading") return <ShelveControl book={book} />;
+  if (!item || item.status === "to-read") return <StartButton bookId={book.id} />;
+  if (item.status !== "reading") return <ShelveControl book={book} />;
   const { progress } = item;
   return (
     <>

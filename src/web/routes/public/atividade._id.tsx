@@ -3,6 +3,7 @@ import { useParams } from "react-router";
 import { errorStatus } from "~/web/core/api-errors";
 import type { Prefetch } from "~/web/core/page";
 import { ActivityCard } from "~/web/features/feed/activity-card";
+import { FeedBook } from "~/web/features/feed/feed-book";
 import { activityQuery } from "~/web/features/feed/queries";
 import { ReportButton } from "~/web/features/moderation/report-button";
 import { DeadEnd } from "~/web/ui/dead-end";
@@ -30,7 +31,11 @@ export default function ActivityPage() {
     <Page className={untilOwnAnswer} title={title} width="text">
       <PageHead title={title} noIndex />
       <QueryView query={query} errorText="Erro ao carregar a atividade.">
-        {(activity) => <ActivityCard key={activity._id} activity={activity} Report={ReportButton} startsOpen />}
+        {(activity) => (
+          <ActivityCard key={activity._id} activity={activity} Report={ReportButton} startsOpen>
+            <FeedBook book={activity.book} />
+          </ActivityCard>
+        )}
       </QueryView>
     </Page>
   );

@@ -2,12 +2,15 @@ import { Link } from "react-router";
 import { useReturnState } from "~/web/core/session";
 import { Entrance } from "~/web/features/auth/entrance";
 import { RegisterForm } from "~/web/features/auth/register-form";
+import { useIsHydrated } from "~/web/ui/is-hydrated";
 
 export default function Register() {
   const returnState = useReturnState();
-  const lead = returnState.joins
-    ? "É grátis. Assim que a conta estiver pronta, você entra no clube."
-    : "Monte sua estante, avalie o que leu e descubra o próximo livro.";
+  // A reload keeps the history's state, which the server cannot see.
+  const lead =
+    useIsHydrated() && returnState.joins
+      ? "É grátis. Assim que a conta estiver pronta, você entra no clube."
+      : "Monte sua estante, avalie o que leu e descubra o próximo livro.";
 
   return (
     <Entrance title="Criar conta" lead={lead}>

@@ -2,6 +2,7 @@ import { List } from "lucide-react";
 import { useSession } from "~/web/core/session";
 import { Feed } from "~/web/features/feed/feed";
 import { FollowSuggestions } from "~/web/features/follows/follow-suggestions";
+import { WantButton } from "~/web/features/library/want-button";
 import { ReportButton } from "~/web/features/moderation/report-button";
 import { ReviewCard } from "~/web/features/reviews/review-card";
 import { ButtonLink } from "~/web/ui/button";
@@ -12,7 +13,6 @@ export default function FeedPage() {
   return (
     <PrivatePage
       title="Feed"
-      lead="O que anda lendo quem você segue."
       width="text"
       actions={
         <ButtonLink to="/listas" variant="secondary" size="sm">
@@ -23,6 +23,7 @@ export default function FeedPage() {
     >
       <Feed
         Report={ReportButton}
+        Shelver={WantButton}
         suggestions={<FollowSuggestions />}
         renderReview={(review, book) => (
           <ReviewCard review={review} viewerId={viewerId} Report={ReportButton}>

@@ -9,6 +9,7 @@ export default async function rows({ owner }, site) {
   const { answer } = (await owner.post(`/activities/${id}/answers`, body)).body;
   return [
     ["GET /activities/:id", EVERYONE, { id, ifBlocked: 404 }],
+    ["GET /books/:id/friend-entries", READERS, { id: bookId }],
     ["PUT /activities/:id/like", READERS, { id, ifBlocked: 404 }],
     ["DELETE /activities/:id/like", READERS, { id }],
     ["GET /activities/:id/answers", EVERYONE, { id, ifBlocked: 404 }],

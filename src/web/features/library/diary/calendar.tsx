@@ -1,5 +1,6 @@
 import { useQuery } from "@tanstack/react-query";
 import { clsx } from "clsx";
+import { useNavigate } from "react-router";
 import { addDays } from "~/common/dates";
 import { countOf } from "~/common/numbers";
 import type { DiaryDay } from "~/contracts/diary/shapes";
@@ -10,6 +11,7 @@ import { IconButton } from "~/web/ui/button";
 import { StoryLink } from "~/web/ui/share/story-link";
 import { ErrorState } from "~/web/ui/states";
 import { amountRead, dayName, monthName, weekdayInitial } from "./day-names";
+import { ENTRIES_ID } from "./entry-list";
 import { calendarQuery, DIARY_FAILED } from "./queries";
 
 const CELL = "flex h-11 flex-col items-center justify-center rounded-xl text-sm leading-tight tabular-nums";
@@ -17,7 +19,7 @@ const CELL = "flex h-11 flex-col items-center justify-center rounded-xl text-sm 
 const BIG_DAY = 30;
 
 export function Calendar() {
-  const [address, today] = [useAddress(), useDates().calendarDate()];
+  const [address, navigate, today] = [useAddress(), useNavigate(), useDates().calendarDate()];
   const asked = address.get("mes") ?? "";
   const month = asked.length === 7 && isReadingDate(asked) ? asked : today.slice(0, 7);
   const query = useQuery(calendarQuery(month));
@@ -31,12 +33,15 @@ export function Calendar() {
   const totals = [countOf(days.length, "dia de leitura", "dias de leitura"), amountRead(sum("pages"), sum("minutes"))];
 
   function cell(date: string) {
-    const day = days.find((each) => each.date === date);
+    const day = days.find((each) => each.date === date) ?? { date, entries: 0, pages: 0, minutes: 0 };
     const isChosen = address.get("dia") === date;
-    const choose = () => address.set({ dia: isChosen ? undefined : date, livro: undefined });
-    if (day) return <ReadDay key={date} day={day} isChosen={isChosen} onChoose={choose} />;
+    // On a phone, the entries lie below the calendar.
+    const choose = () => navigate(isChosen ? `?mes=${month}` : `?mes=${month}&dia=${date}#${ENTRIES_ID}`);
+    if (date >= first && date <= today) {
+      return <PastDay key={date} day={day} isToday={date === today} isChosen={isChosen} onChoose={choose} />;
+    }
     return (
-      <span key={date} className={clsx(CELL, date === today ? "border border-accent border-dashed" : "text-muted")}>
+      <span key={date} className={clsx(CELL, "text-muted")}>
         {date >= first && Number(date.slice(8))}
       </span>
     );
@@ -74,7 +79,14 @@ export function Calendar() {
   );
 }
 
-function ReadDay({ day, isChosen, onChoose }: { day: DiaryDay; isChosen: boolean; onChoose: () => void }) {
+interface DayProps {
+  day: DiaryDay;
+  isToday: boolean;
+  isChosen: boolean;
+  onChoose: () => void;
+}
+
+function PastDay({ day, isToday, isChosen, onChoose }: DayProps) {
   const { date, pages, minutes, entries } = day;
   return (
     <button
@@ -83,8 +95,10 @@ function ReadDay({ day, isChosen, onChoose }: { day: DiaryDay; isChosen: boolean
       aria-pressed={isChosen}
       className={clsx(
         CELL,
-        "font-semibold ring-ink ring-offset-surface aria-pressed:ring-2 aria-pressed:ring-offset-1",
-        pages + minutes >= BIG_DAY ? "bg-accent text-on-accent" : "bg-accent-soft text-accent",
+        "ring-ink ring-offset-surface aria-pressed:ring-2 aria-pressed:ring-offset-1",
+        entries > 0
+          ? ["font-semibold", pages + minutes >= BIG_DAY ? "bg-accent text-on-accent" : "bg-accent-soft text-accent"]
+          : ["hover:bg-ink/8", isToday && "border border-accent border-dashed"],
       )}
       onClick={onChoose}
     >

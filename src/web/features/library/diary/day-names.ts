@@ -1,4 +1,4 @@
-import { countOf } from "~/common/numbers";
+import { countOf, formatDuration } from "~/common/numbers";
 
 /** A calendar date has no time zone, and parses as midnight in UTC. */
 const naming = (options: Intl.DateTimeFormatOptions) => {
@@ -12,5 +12,5 @@ export const weekdayInitial = naming({ weekday: "narrow" });
 
 /** "32 páginas e 15 min", or nothing. */
 export function amountRead(pages: number, minutes: number): string {
-  return [pages > 0 && countOf(pages, "página"), minutes > 0 && countOf(minutes, "minuto")].filter(Boolean).join(" e ");
+  return [pages > 0 && countOf(pages, "página"), minutes > 0 && formatDuration(minutes)].filter(Boolean).join(" e ");
 }

@@ -35,8 +35,9 @@ export function EditDiaryEntryDialog({ entry, onClose }: { entry: DiaryEntry; on
       <Form className="space-y-3" onSubmit={() => save.mutate(draft.seen("text", save.error))}>
         <PositionField
           unit={progress.unit}
-          value={position ?? progress.value}
-          onChange={({ target }) => setPosition(target.value)}
+          required
+          value={position ?? String(progress.value)}
+          onChange={setPosition}
         />
         <DetailFields draft={draft} mayPost={!entry.isRemoved} />
         <DeleteButton id={id} onDeleted={draft.discardAnd(onClose)} />

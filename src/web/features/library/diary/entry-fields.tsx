@@ -1,11 +1,12 @@
 import type { ComponentProps } from "react";
 import { REACTION_LOOKS, REACTIONS, type Reaction, THOUGHT_LIMIT } from "~/contracts/diary/limits";
-import { FIRST_READING_YEAR, MAX_PAGES } from "~/contracts/library/limits";
+import { FIRST_READING_YEAR, MAX_MINUTES, MAX_PAGES } from "~/contracts/library/limits";
 import type { Progress } from "~/contracts/library/shapes";
 import type { Draft } from "~/web/core/draft";
 import { useDates } from "~/web/core/site";
 import { Checkbox, TextArea, TextField } from "~/web/ui/fields";
 import { OtherVersion } from "~/web/ui/other-version";
+import { DurationField } from "./duration-field";
 
 export interface Details {
   date: string;
@@ -14,19 +15,26 @@ export interface Details {
   isPosted: boolean;
 }
 
-const POSITION_LABELS = { page: "Página atual", percent: "Porcentagem lida", minute: "Minutos ouvidos" };
+const POSITION_LABELS = { page: "Página atual", percent: "Porcentagem lida", minute: "Tempo ouvido" };
 
-export function PositionField({ unit, ...input }: { unit: Progress["unit"] } & ComponentProps<"input">) {
+type PositionProps = { unit: Progress["unit"]; label?: string; max?: number } & Omit<
+  ComponentProps<typeof DurationField>,
+  "label" | "max"
+>;
+
+/** A place in a book or, under another `label`, its length. */
+export function PositionField({ unit, label = POSITION_LABELS[unit], onChange, ...field }: PositionProps) {
+  if (unit === "minute") return <DurationField label={label} max={MAX_MINUTES} onChange={onChange} {...field} />;
   return (
     <TextField
-      label={POSITION_LABELS[unit]}
+      label={label}
       type="number"
       inputMode="numeric"
-      required
       min={0}
       max={unit === "percent" ? 100 : MAX_PAGES}
-      onFocus={(event) => event.target.select()}
-      {...input}
+      onFocus={({ target }) => target.select()}
+      onChange={({ target }) => onChange(target.value)}
+      {...field}
     />
   );
 }

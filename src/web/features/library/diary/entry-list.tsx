@@ -1,9 +1,11 @@
 import { useQuery } from "@tanstack/react-query";
 import { Lock, NotebookPen, Pencil } from "lucide-react";
+import type { ComponentType } from "react";
 import { Link } from "react-router";
 import { addDays } from "~/common/dates";
 import type { DiaryEntry } from "~/contracts/diary/shapes";
 import { progressText } from "~/contracts/library/progress";
+import { isReadingDate } from "~/contracts/library/reading-dates";
 import { useAddress } from "~/web/core/address";
 import { useDates } from "~/web/core/site";
 import { BookCover } from "~/web/ui/book-cover";
@@ -17,13 +19,16 @@ import { EditDiaryEntryDialog } from "./edit-entry-dialog";
 import { DIARY_FAILED, entriesQuery } from "./queries";
 import { UnsentUpdates } from "./unsent-updates";
 
-export function DiaryEntryList() {
+export const ENTRIES_ID = "registros";
+
+export function DiaryEntryList({ EmptyDay }: { EmptyDay?: ComponentType<{ day: string }> }) {
   const [address, today] = [useAddress(), useDates().calendarDate()];
-  const [itemId, date] = [address.get("livro") || undefined, address.get("dia") || undefined];
+  const [itemId, asked] = [address.get("livro") || undefined, address.get("dia")];
+  const date = asked.length === 10 && isReadingDate(asked) ? asked : undefined;
   const query = useQuery(entriesQuery({ itemId, date, page: address.page }));
   const nearDays = { [today]: "Hoje", [addDays(today, -1)]: "Ontem" };
   return (
-    <section aria-label="Registros" className="min-w-0">
+    <section id={ENTRIES_ID} aria-label="Registros" className="min-w-0 scroll-mt-[40dvh]">
       <div className="flex min-h-11 items-center justify-between">
         <h2 className="section-title">Registros</h2>
         {(itemId || date) && (
@@ -37,9 +42,13 @@ export function DiaryEntryList() {
         query={query}
         errorText={DIARY_FAILED}
         empty={
-          <EmptyState icon={NotebookPen}>
-            Nada registrado ainda. Cada vez que você atualiza o progresso de um livro, o dia fica guardado aqui.
-          </EmptyState>
+          date && EmptyDay ? (
+            <EmptyDay day={date} />
+          ) : (
+            <EmptyState icon={NotebookPen}>
+              Nada registrado ainda. Cada vez que você atualiza o progresso de um livro, o dia fica guardado aqui.
+            </EmptyState>
+          )
         }
       >
         {({ entries }) => (
@@ -51,7 +60,7 @@ export function DiaryEntryList() {
                     {entry.date ? (nearDays[entry.date] ?? dayName(entry.date)) : "Sem data"}
                   </h3>
                 )}
-                <DiaryEntryCard entry={entry} />
+                <DiaryEntryCard entry={entry} namesBook={!itemId} />
               </li>
             ))}
           </ul>
@@ -61,21 +70,23 @@ export function DiaryEntryList() {
   );
 }
 
-function DiaryEntryCard({ entry }: { entry: DiaryEntry }) {
+function DiaryEntryCard({ entry, namesBook }: { entry: DiaryEntry; namesBook: boolean }) {
   const { _id, book, progress, isPosted, isRemoved } = entry;
   const [editing, amount] = [useOpener(), amountRead(entry.pagesRead, entry.minutesRead)];
   return (
     <article className="panel p-3">
       <div className="flex items-start gap-3">
-        <BookCover book={book} className="w-11 shrink-0" />
+        {namesBook && <BookCover book={book} className="w-11 shrink-0" />}
         <div className="min-w-0 flex-1 text-muted text-sm">
-          <Link
-            to={`/livro/${book.id}`}
-            className="block truncate font-semibold font-serif text-base text-ink hover:underline"
-          >
-            {book.title}
-          </Link>
-          <p>
+          {namesBook && (
+            <Link
+              to={`/livro/${book.id}`}
+              className="block truncate font-semibold font-serif text-base text-ink hover:underline"
+            >
+              {book.title}
+            </Link>
+          )}
+          <p className={namesBook ? undefined : "text-base text-ink"}>
             {progressText(progress)}
             {amount && <b className="font-semibold text-accent">{` · +${amount}`}</b>}
           </p>

@@ -1,7 +1,8 @@
 import { type QueryClient, useMutation, useQueryClient } from "@tanstack/react-query";
 import { SECOND } from "~/common/dates";
+import { excerpt } from "~/common/text";
 import type { NewEntry } from "~/contracts/diary/calls";
-import type { ProgressNews } from "~/contracts/diary/shapes";
+import type { DiaryEntry, ProgressNews } from "~/contracts/diary/shapes";
 import { errorMessage, errorStatus } from "~/web/core/api-errors";
 import { TOKEN_KEY } from "~/web/core/first-paint";
 import { randomKey } from "~/web/core/resending";
@@ -9,6 +10,7 @@ import { useSession } from "~/web/core/session";
 import { useDates } from "~/web/core/site";
 import { OUTBOX_PREFIX, parseRecord, readStored, useStored, writeRecord } from "~/web/core/storage";
 import { toast } from "~/web/ui/toast";
+import { amountRead } from "./day-names";
 import { diaryApi } from "./queries";
 
 const PATIENCE = 20 * SECOND;
@@ -75,7 +77,14 @@ async function deliver(idempotencyKey: string, { itemId, title, entry, madeOn, h
     if (errorStatus(error) !== ALREADY_THERE) throw error;
   });
   if (hasWaited) toast.success(`Seu progresso em “${title}” foi enviado.`);
+  else if (answer?.news.length === 0 && answer.entry.percent !== 100) acknowledge(answer.entry);
   announce(answer?.news ?? []);
+}
+
+function acknowledge({ _id: id, book, pagesRead, minutesRead }: DiaryEntry): void {
+  const amount = amountRead(pagesRead, minutesRead);
+  const takeBack = () => diaryApi("DELETE /diary/:id", { params: { id } });
+  toast.undoable(excerpt(book.title, 60), takeBack, amount ? `Mais ${amount}!` : "Anotado no diário");
 }
 
 export function announce(news: ProgressNews[]): void {

@@ -9,6 +9,8 @@ export const DIARY_FAILED = "Falha ao carregar o diário.";
 export const rhythmQuery = queryOptions({
   queryKey: ["diary", "rhythm"],
   queryFn: ({ signal }) => diaryApi("GET /diary/rhythm", { signal }),
+  // A phone's tab stays open overnight, and "hoje" must not be yesterday.
+  refetchOnWindowFocus: true,
 });
 
 export function calendarQuery(month: string) {

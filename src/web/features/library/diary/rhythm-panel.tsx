@@ -21,7 +21,7 @@ export function RhythmPanel() {
                 </div>
               ))}
             </dl>
-            <p className="mt-2 text-muted text-xs">{`Média dos últimos ${PACE_DAYS} dias.`}</p>
+            <p className="mt-2 text-muted text-xs">{`A média considera até os últimos ${PACE_DAYS} dias.`}</p>
           </>
         )}
       </QueryView>
@@ -32,8 +32,10 @@ export function RhythmPanel() {
 function figuresOf({ pagesPerDay, minutesPerDay, longestStreak, week }: Rhythm) {
   const weekPages = week.reduce((sum, { pages }) => sum + pages, 0);
   return {
-    "Páginas por dia": formatNumber(pagesPerDay),
-    ...(minutesPerDay > 0 ? { "Min. por dia": formatNumber(minutesPerDay) } : { "Em 7 dias": formatNumber(weekPages) }),
+    "Págs. por dia": formatNumber(pagesPerDay),
+    ...(minutesPerDay > 0
+      ? { "Min. por dia": formatNumber(minutesPerDay) }
+      : { "Págs. em 7 dias": formatNumber(weekPages) }),
     Recorde: countOf(longestStreak, "dia"),
   };
 }
