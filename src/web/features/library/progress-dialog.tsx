@@ -109,6 +109,9 @@ export function ProgressDialog({ item, day, onFinish, onClose }: Props) {
             Informe o total uma vez para ver quanto falta e destravar os comentários até onde você leu.
           </p>
         )}
+        {!item.progress && total && lengthIn(unit, item) !== null && (
+          <p className="mt-2 text-muted text-sm">Confira se o total é o da sua edição.</p>
+        )}
         {!item.progress && !day && !draft.changes.date && (
           <Checkbox
             label="Li isso antes, não conte para hoje"
