@@ -2,10 +2,9 @@ import type { ActivityRef } from "~/contracts/activities/calls";
 import { fractionOf, type Lengths } from "~/contracts/library/progress";
 import { CARD_COLUMNS, toCard } from "~/server/catalogue/books/cards";
 import { isOfVisibleBook } from "~/server/catalogue/books/visibility";
-import { publicRating } from "~/server/community/shelves/shown";
 import { toPerson } from "~/server/people/accounts/users";
 import { AUTHOR_COLUMNS, maySee, type Sight, sightOf } from "~/server/people/visibility/sight";
-import { compiledOnce } from "~/server/platform/db/compiled-once";
+import { compiledOnce, type RowOf } from "~/server/platform/db/compiled-once";
 import { type Db, isoTime } from "~/server/platform/db/database";
 import type { Slot } from "~/server/platform/db/slots";
 import { notFound } from "~/server/platform/errors";
@@ -61,17 +60,42 @@ export function pointOf(entry: Parameters<typeof fractionAt>[0] & Lengths): numb
 
 /** Of a library entry, only its status, the time that it changed and a public rating ever leave. */
 async function sharedStatuses(db: Db, ids: number[], viewer: ViewerOrVisitor) {
-  return (ids.length > 0 ? await statusRows(db, ids, viewer) : []).map((row) => ({
+  const rows = ids.length > 0 ? await statusRows(db, ids, viewer) : [];
+  const stars = await publicStars(
+    db,
+    rows.filter(({ status }) => status === "read"),
+  );
+  return rows.map((row) => ({
     author: row,
     subject: { entry_id: null, item_id: row.id, status_at: row.status_changed_at },
     point: 0,
     shown: {
       status: row.status,
-      rating: row.status === "read" ? row.stars : null,
+      rating: stars.get(row.id) ?? null,
       ...happeningOf("reading", row, row.status_changed_at),
     },
   }));
 }
+
+/** Reviews are asked for apart, since a join would have any stranger's review end a kept feed. */
+async function publicStars(db: Db, entries: RowOf<typeof statusRows>[]) {
+  const [authorIds, bookIds] = [entries.map(({ author_id }) => author_id), entries.map(({ book_id }) => book_id)];
+  const reviews = entries.length > 0 ? await reviewStars(db, authorIds, bookIds) : [];
+  return new Map(
+    entries.map(({ id, author_id, book_id, rating, public_ratings }) => {
+      const review = reviews.find((each) => each.user_id === author_id && each.book_id === book_id);
+      return [id, review?.rating ?? (public_ratings ? rating : null)];
+    }),
+  );
+}
+
+const reviewStars = compiledOnce((db, userIds: Slot<number[]>, bookIds: Slot<number[]>) =>
+  db
+    .selectFrom("reviews")
+    .select(["user_id", "book_id", "rating"])
+    .where("user_id", "in", userIds)
+    .where("book_id", "in", bookIds),
+);
 
 type Row = Parameters<typeof toCard>[0] & Parameters<typeof toPerson>[0] & { author_id: number };
 
@@ -95,11 +119,8 @@ const statusRows = compiledOnce((db, ids: Slot<number[]>, viewer: Slot<ViewerOrV
     .selectFrom("library_items")
     .innerJoin("users", "users.id", "library_items.user_id")
     .innerJoin("books", "books.id", "library_items.book_id")
-    .leftJoin("reviews", (join) =>
-      join.onRef("reviews.user_id", "=", "users.id").onRef("reviews.book_id", "=", "books.id"),
-    )
     .select(["library_items.id", "library_items.status", "status_changed_at", ...PERSON_COLUMNS, ...CARD_COLUMNS])
-    .select(publicRating.as("stars"))
+    .select(["library_items.rating", "users.public_ratings"])
     .where("library_items.id", "in", ids)
     .where("shares_activity", "=", 1)
     .where("status_changed_at", ">", 0)
