@@ -3,7 +3,7 @@ import { matchBooks } from "~/server/catalogue/books/identity";
 import { nearestBooks } from "./nearest-books";
 import { by, siteWith } from "./testing/searching";
 
-test("numbers, initials, symbols and unspaced scripts are found however they are written", async () => {
+test("numbers, initials, abbreviations, symbols and unspaced scripts are found however they are written", async () => {
   const queries = {
     "Os Sete Maridos de Evelyn Hugo": ["os 7 maridos"],
     "Cem Anos de Solidão": ["100 anos de solidão"],
@@ -12,6 +12,9 @@ test("numbers, initials, symbols and unspaced scripts are found however they are
     "20.000 Léguas Submarinas": ["20 mil léguas", "vinte mil leguas", "20000 leguas"],
     "Maré Alta, Vol. 02": ["maré alta 2", "mare alta II"],
     "As Mil e Uma Noites": ["1001 noites"],
+    "O Senhor dos Anéis": ["sr dos aneis", "o sr. dos anéis"],
+    "O Lar da Srta. Peregrine": ["senhorita peregrine"],
+    "Como Eu Era Antes de Você": ["como eu era antes de vc"],
     "Vinte Milagres": ["vinte mil"],
     1984: ["mil novecentos e oitenta e quatro"],
     "Programando em C": ["programando em c"],

@@ -13,6 +13,19 @@ export interface Word {
 export const ARTICLES = new Set("o a os as um uma uns umas the an".split(" "));
 export const SMALL_WORDS = new Set([...ARTICLES, ..."de do da dos das d e em no na nos nas ao aos of and".split(" ")]);
 
+const ABBREVIATIONS = new Map(
+  Object.entries({
+    sr: "senhor",
+    sra: "senhora",
+    srta: "senhorita",
+    dr: "doutor",
+    dra: "doutora",
+    sto: "santo",
+    sta: "santa",
+    vc: "voce",
+  }),
+);
+
 const UNSPACED_SCRIPT = /[\p{sc=Han}\p{sc=Hiragana}\p{sc=Katakana}]/gu;
 
 export function wordsOf(text: string): Word[] {
@@ -42,7 +55,7 @@ export function keyWords(words: string[]): string[] {
   return words;
 }
 
-/** The words with each number in digits and each run of initials joined. */
+/** The words with each number in digits, each abbreviation in full and each run of initials joined. */
 export function aliased(words: string[]): string[] {
   const aliases = aliasesOf(words);
   if (aliases.length === 0) return words;
@@ -52,7 +65,8 @@ export function aliased(words: string[]): string[] {
 function aliasesOf(words: string[]): (string | undefined)[] {
   const aliases: string[] = [];
   for (let at = 0; at < words.length; ) {
-    const { alias, length = 1 } = initialsAt(words, at) ?? numberAt(words, at) ?? {};
+    const { alias = ABBREVIATIONS.get(words[at] ?? ""), length = 1 } =
+      initialsAt(words, at) ?? numberAt(words, at) ?? {};
     for (const end = at + length; at < end; at++) if (alias && alias !== words[at]) aliases[at] = alias;
   }
   return aliases;
