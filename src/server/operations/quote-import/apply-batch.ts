@@ -1,4 +1,5 @@
 import { lockCatalogue } from "~/server/catalogue/books/revision";
+import { readAuthors } from "~/server/operations/files/authors";
 import { type Db, flag } from "~/server/platform/db/database";
 import {
   addImportedQuotes,
@@ -43,7 +44,7 @@ export async function applyBatch(tx: Db, current: ImportRow, clippings: Clipping
     is_note: flag(isNote),
     source_key: source.key,
     source_title: source.title,
-    source_author: source.author,
+    source_author: readAuthors(source.author ?? "").join(", ") || null,
   }));
   for (const quote_id of await addImportedQuotes(tx, rows)) claims.push({ import_id, quote_id, replaced: null });
   if (claims.length > 0) await tx.insertInto("quote_import_claims").values(claims).execute();

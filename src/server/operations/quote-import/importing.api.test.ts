@@ -89,3 +89,9 @@ test("a later file adjusts and annotates a quote, an older one does not, and und
   for (const undone of [later, older]) await act("undo", undone);
   expect((await list()).quotes).toMatchObject([{ text: "A vida é uma ópera e uma grande ópera.", note: null }]);
 });
+
+test("a title that the catalogue lacks shows its authors as people write them", async () => {
+  const { bring, list } = await importing();
+  await bring([entry("1-2", "Um trecho", { book: "Belas Maldições (Gaiman, Neil;Pratchett, Terry)" })]);
+  expect(JSON.stringify((await list()).quotes)).toContain('"authors":["Neil Gaiman, Terry Pratchett"]');
+});
