@@ -19,7 +19,7 @@ export function Perks({ earlyAccess, className }: { earlyAccess?: string[]; clas
     ["Suporte prioritário", "Suas mensagens vão para o começo da fila."],
     ["Acesso antecipado a novos recursos", earlyAccess ? early : "Novidades chegam antes para você."],
     ["Selo Premium", "Ao lado do seu nome, em cada review."],
-    ["Estatísticas sob medida", "De qualquer período, tag ou formato."],
+    ["Estatísticas sob medida", "De qualquer período, etiqueta ou formato."],
     ["Anos lado a lado", "Compare livros, páginas, notas e autores de um ano para outro."],
     ["Temas", "Novas cores para o seu perfil e os cartões que você compartilha."],
     [
