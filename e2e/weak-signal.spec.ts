@@ -70,3 +70,23 @@ test("a box takes no more text while it is being sent, and a stalled send gives 
   await expect(box).toBeEditable();
   await expect(box).toHaveValue("Primeiro");
 });
+
+test("a phone that comes back offline shows no errors, and its waiting pages undo no newer ones", async ({
+  page,
+  context,
+  site,
+}) => {
+  const { ana, path, entry } = await onHeldBook(page, site);
+  await page.getByRole("button", { name: /atualizar progresso/ }).click();
+  await page.waitForLoadState("networkidle");
+  await context.setOffline(true);
+  await page.evaluate(() => dispatchEvent(new Event("focus")));
+  await button(page, "+10 págs.").click();
+  await expect(toastWith(page, "Sem conexão")).toBeVisible();
+  await expect(page.getByText("Erro ao carregar reviews.")).toBeHidden();
+
+  await ana.api("POST", `${path}/diary`, { progress: { unit: "page", value: 380 } });
+  await context.setOffline(false);
+  await expect(toastWith(page, "foi enviado")).toBeVisible();
+  expect((await entry()).progress.value).toBe(380);
+});

@@ -14,6 +14,13 @@ const dateOfLength = (length: number, message: string) =>
 const date = dateOfLength(10, "Informe uma data válida.").meta({ format: "date" });
 export const month = dateOfLength(7, "Informe um mês válido.").meta({ description: "YYYY-MM. This month by default." });
 
+const badWait = "Informe a espera em milissegundos.";
+const waitedMs = z
+  .int(badWait)
+  .min(0, badWait)
+  .optional()
+  .describe("How long it was kept offline. It does not undo a later entry.");
+
 const entryFields = z.object({
   progress: progressInput,
   date: date.optional(),
@@ -25,6 +32,7 @@ const entryFields = z.object({
 const newEntry = entryFields.extend({
   ...itemChanges.pick({ pages: true, minutes: true, format: true }).shape,
   date: date.nullish().describe("Null for what was read on days that she does not know. It counts for none."),
+  waitedMs,
 });
 export type NewEntry = z.output<typeof newEntry>;
 

@@ -7,6 +7,9 @@ export function refreshOnReturn(queryClient: QueryClient): void {
     if (!document.hidden) void queryClient.invalidateQueries(undefined, { cancelRefetch: false });
   }
 
+  // With no signal, every part of the page would gain an error that she did not ask for.
+  const refreshIfOnline = () => navigator.onLine && refresh();
+
   function onClick({ target }: MouseEvent) {
     const href = target instanceof Element && target.closest("a")?.href;
     const page = location.origin + location.pathname;
@@ -15,9 +18,9 @@ export function refreshOnReturn(queryClient: QueryClient): void {
     else if (href) void queryClient.invalidateQueries(sessionQuery, { cancelRefetch: false });
   }
 
-  addEventListener("focus", refresh);
+  addEventListener("focus", refreshIfOnline);
   addEventListener("online", refresh);
-  addEventListener("visibilitychange", refresh, { capture: true });
+  addEventListener("visibilitychange", refreshIfOnline, { capture: true });
   // Before the router changes the address.
   addEventListener("click", onClick, { capture: true });
 }

@@ -127,6 +127,25 @@ test("finishing stores date, stars and review together or not at all, and offers
   expect((await get(path)).item).toMatchObject({ status: "read", progress: null });
 });
 
+test("an update that waited for a signal does not take the bookmark back, but a later correction does", async () => {
+  const { reader, path, log, get } = await scene();
+  await log(280);
+  await log(210, 0, { waitedMs: 90_000 });
+  await log(220, 0, { waitedMs: 60_000, text: "No metrô." });
+  expect((await get(path)).item.progress).toEqual(page(280));
+  expect((await get("/diary")).entries).toMatchObject([{ text: "No metrô.", pagesRead: 0 }, { pagesRead: 280 }]);
+
+  travelTo("2026-03-10T23:40:00-03:00");
+  await log(299, 0, { waitedMs: 90_000 });
+  await log(229, 0, { waitedMs: 60_000 });
+  expect((await get(path)).item.progress).toEqual(page(229));
+
+  await reader.post(`${path}/finish`, {});
+  travelTo("2026-03-15T12:00:00-03:00");
+  await reader.post(`${path}/finish`, { rating: 4 });
+  expect((await get(path)).item).toMatchObject({ rating: 4, readings: [{ finishedOn: TODAY }] });
+});
+
 test("a removed book comes back with its diary", async () => {
   const { reader, path, log, get } = await scene();
   const { entry } = (await log(10)).body;

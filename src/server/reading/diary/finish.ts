@@ -31,7 +31,10 @@ export function finishBook(site: Site, viewer: Viewer, itemId: number, { rating,
     const from = await fractionKnown(tx, viewer.id, held.bookId);
     const stars = rating === undefined ? held.entry.rating : rating;
     const entryId = await logLastStretch(tx, viewer.id, held, date);
-    await saveEntry(tx, held, { ...endedOn(withStatus(held.entry, "read", momentAt(site)), date), rating: stars });
+    const read = withStatus(held.entry, "read", momentAt(site));
+    // An old screen does not know that she has finished it elsewhere, on another day.
+    const keepsDate = held.entry.status === "read" && !given.date;
+    await saveEntry(tx, held, { ...(keepsDate ? read : endedOn(read, date)), rating: stars });
     if (review) {
       if (!stars) throw invalid("rating", "Dê uma nota para publicar a review.");
       await postReview(tx, viewer, { itemId: held.bookId, rating: wholeStars(stars), text: review });

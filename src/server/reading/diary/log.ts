@@ -19,6 +19,7 @@ import { readingsOf } from "~/server/reading/library/readings";
 import { withStatus } from "~/server/reading/library/status";
 import { lockEntries, saveEntry } from "~/server/reading/library/store";
 import { todayAt } from "./days";
+import { overtakingEntry } from "./late";
 import { type Copy, copyOf, endOfDay, entryBefore, latestEntry, restepAfter, stepBetween } from "./steps";
 import { type DiaryTable, UNDATED } from "./tables";
 
@@ -49,6 +50,14 @@ export function logProgress(site: Site, userId: number, itemId: number, input: N
     const owners = { user_id: userId, item_id: itemId, reading_id: reading.id };
     const isOpen = reading.outcome === "reading";
     const [copy, bookmark] = [await copyOf(tx, itemId), isOpen ? held.entry.progress : null];
+    const newer = input.waitedMs && (await overtakingEntry(tx, reading.id, date, Date.now() - input.waitedMs));
+    if (newer && progress.value <= (positionIn(progress.unit, newer, copy) ?? Infinity)) {
+      // Its position is old news. What she wrote is kept, at the newer one.
+      const { id, ...position } = newer;
+      const hasWords = input.text || input.reaction || input.isPosted;
+      const kept = hasWords ? await append(tx, owners, copy, bookmark, { ...input, date, progress: position }) : { id };
+      return { id: kept.id, advance: null };
+    }
     const { id, isLatest, previous } = await append(tx, owners, copy, bookmark, { ...input, date });
     const isBehindUndated =
       date < today &&
@@ -123,7 +132,7 @@ async function append(
     reaction: entry.reaction ?? null,
     is_posted: flag(isPosted),
     posted_at: isPosted ? Date.now() : null,
-    created_at: Date.now(),
+    created_at: Date.now() - (entry.waitedMs ?? 0),
   });
   if (!added) throw itemNotFound();
   if (!isLatest) await restepAfter(tx, place, copy);

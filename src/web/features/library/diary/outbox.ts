@@ -24,6 +24,7 @@ interface Unsent {
   title: string;
   entry: NewEntry;
   madeOn: string;
+  madeAt: number;
   hasWaited?: true;
   /** Why the server will not take it. It stays, so that her words are not lost. */
   refusal?: string;
@@ -43,8 +44,8 @@ export function useOutbox() {
   return {
     unsent: Object.entries(parseRecord<Unsent>(useStored(box))).map(([key, update]) => ({ key, ...update })),
     send,
-    add(update: Unsent) {
-      store(box, randomKey(), update);
+    add(update: Omit<Unsent, "madeAt">) {
+      store(box, randomKey(), { ...update, madeAt: Date.now() });
       sending.mutate();
     },
     drop: (key: string) => store(box, key, null),
@@ -69,9 +70,12 @@ async function sendInOrder(box: string, client: QueryClient, today: string): Pro
   }
 }
 
-async function deliver(idempotencyKey: string, { itemId, title, entry, madeOn, hasWaited }: Unsent): Promise<void> {
+async function deliver(
+  idempotencyKey: string,
+  { itemId, title, entry, madeOn, madeAt, hasWaited }: Unsent,
+): Promise<void> {
   // The server's clock is the better judge of today, for as long as it still is today.
-  const body = hasWaited ? { date: madeOn, ...entry } : entry;
+  const body = hasWaited ? { date: madeOn, waitedMs: Math.max(0, Date.now() - madeAt), ...entry } : entry;
   const input = { params: { id: itemId }, body, idempotencyKey, signal: AbortSignal.timeout(PATIENCE) };
   const answer = await diaryApi("POST /library-items/:id/diary", input).catch((error: unknown) => {
     if (errorStatus(error) !== ALREADY_THERE) throw error;
@@ -95,7 +99,8 @@ export function announce(news: ProgressNews[]): void {
 function leaveForLater(box: string): void {
   for (const [key, update] of waitingIn(box).filter(([, { hasWaited }]) => !hasWaited)) {
     store(box, key, { ...update, hasWaited: true });
-    toast.info("Guardamos seu progresso neste aparelho. Ele será enviado quando o sinal voltar.", "Sem conexão");
+    if (readStored(TOKEN_KEY))
+      toast.info("Guardamos seu progresso neste aparelho. Ele será enviado quando o sinal voltar.", "Sem conexão");
   }
 }
 
