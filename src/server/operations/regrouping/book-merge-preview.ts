@@ -1,3 +1,4 @@
+import { sql } from "kysely";
 import type { BookMerge } from "~/contracts/curation/shapes";
 import { withChange } from "~/server/catalogue/books/editions/best-edition";
 import { areOtherVolumes } from "~/server/catalogue/books/series/series-place";
@@ -17,7 +18,9 @@ export async function previewBookMerge(db: Db, curator: ViewerRef, id: number, {
   if (!curator.isAdmin) await refuseIrreversibleMerge(db, id, intoId);
   const count = (table: "library_items" | "reviews") => {
     const readersOf = (bookId: number) => db.selectFrom(table).select("user_id").where("book_id", "=", bookId);
-    return Promise.all([countRows(readersOf(id)), countRows(readersOf(id).where("user_id", "in", readersOf(intoId)))]);
+    const hasBoth = sql<boolean>`exists (select 1 from ${sql.table(table)} other
+      where other.user_id = ${sql.ref(`${table}.user_id`)} and other.book_id = ${intoId} limit 1)`;
+    return Promise.all([countRows(readersOf(id)), countRows(readersOf(id).where(hasBoth))]);
   };
   const [readers, holdingBoth] = await count("library_items");
   const [reviews, reviewingBoth] = await count("reviews");

@@ -11,6 +11,7 @@ import type { Db } from "~/server/platform/db/database";
 import { pageOfIds } from "~/server/platform/db/id-lists";
 import { countRows, type Paging, pageInfo, readPage } from "~/server/platform/db/paging";
 import { notFound } from "~/server/platform/errors";
+import { pause } from "~/server/platform/pause";
 import type { Site } from "~/server/platform/site";
 
 export interface GroupRef<Kind = GroupKind> {
@@ -43,6 +44,7 @@ export const KINDS = {
 } as const;
 
 const TITLES_SHOWN = 3;
+const GROUPS_PER_SLICE = 10_000;
 
 export function listGroups(site: Site, kind: GroupKind, { q, ...paging }: Paging & { q: string }) {
   return whileUnchanged(site, `groups ${kind} ${paging.page} ${paging.limit} ${q}`, async () => {
@@ -116,11 +118,20 @@ async function findIds(db: Db, kind: GroupKind, q: string): Promise<number[]> {
         ? sql`id in (select series_id from series_keys where key like ${`%${word}%`})`
         : sql`'-' || slug like ${`%-${word}%`}`,
     );
-  const rows = await shown(db, kind)
-    .select("id")
+  const key = kind === "series" ? sql<string>`lower(name)` : sql<string>`slug`;
+  const sorted = shown(db, kind)
+    .select(["id", key.as("sort_key")])
     .where(sql<boolean>`${sql.join([sql`true`, ...matches], sql` and `)}`)
-    .orderBy(kind === "series" ? sql`lower(name)` : sql`slug`)
+    .orderBy(key)
     .orderBy("id")
-    .execute();
-  return rows.map(({ id }) => id);
+    .limit(GROUPS_PER_SLICE);
+  const ids: number[] = [];
+  // In slices that let other requests through.
+  for (let rest = sorted; ; await pause()) {
+    const rows = await rest.execute();
+    for (const { id } of rows) ids.push(id);
+    const last = rows[GROUPS_PER_SLICE - 1];
+    if (!last) return ids;
+    rest = sorted.where(sql<boolean>`(${key}, id) > (${last.sort_key}, ${last.id})`);
+  }
 }
