@@ -1,3 +1,4 @@
+import type { Insertable } from "kysely";
 import { isPremium } from "~/contracts/accounts/limits";
 import type { Comment } from "~/contracts/reviews/shapes";
 import { requireActiveAuthor } from "~/server/people/accounts/standing";
@@ -5,10 +6,10 @@ import { toPerson } from "~/server/people/accounts/users";
 import { notify } from "~/server/people/notifications/notify";
 import { isByVisibleReader, type Sight } from "~/server/people/visibility/sight";
 import { recordAdminAction } from "~/server/platform/audit/record";
-import type { RowOf } from "~/server/platform/db/compiled-once";
-import { type Db, isoTime } from "~/server/platform/db/database";
+import { compiledOnce, type RowOf } from "~/server/platform/db/compiled-once";
+import { type Db, isoTime, type Tables } from "~/server/platform/db/database";
 import { compiledPages, countRows, type Paging, pageInfo } from "~/server/platform/db/paging";
-import type { OrSlot } from "~/server/platform/db/slots";
+import type { OrSlot, Slot } from "~/server/platform/db/slots";
 import { transact } from "~/server/platform/db/transact";
 import { forbidden, notFound } from "~/server/platform/errors";
 import type { Viewer } from "~/server/platform/viewer";
@@ -48,9 +49,13 @@ export function postComment(db: Db, viewer: Viewer, { reviewId, text }: { review
       actorId: viewer.id,
       about: { review_id: reviewId, comment_id: id },
     });
-    return toComment(await selectComments(tx).where("comments.id", "=", id).executeTakeFirstOrThrow());
+    const [row] = await commentById(tx, id);
+    if (!row) throw commentNotFound();
+    return toComment(row);
   });
 }
+
+const commentById = compiledOnce((db, id: Slot<number>) => selectComments(db).where("comments.id", "=", id));
 
 export function deleteComment(db: Db, viewer: Viewer, id: number): Promise<void> {
   return transact(db, async (tx) => {
@@ -77,14 +82,15 @@ export function addComment(db: Db, comment: { userId: number; reviewId: number; 
   const { userId, reviewId, text, createdAt = Date.now() } = comment;
   return transact(db, async (tx) => {
     await adjustReviewCounter(tx, reviewId, "comment_count", 1);
-    const { id } = await tx
-      .insertInto("comments")
-      .values({ user_id: userId, review_id: reviewId, text, created_at: createdAt })
-      .returning("id")
-      .executeTakeFirstOrThrow();
-    return id;
+    const [added] = await insertComment(tx, { user_id: userId, review_id: reviewId, text, created_at: createdAt });
+    if (!added) throw commentNotFound();
+    return added.id;
   });
 }
+
+const insertComment = compiledOnce((tx, row: Slot<Insertable<Tables["comments"]>>) =>
+  tx.insertInto("comments").values(row).returning("id"),
+);
 
 /** Gives the row that went, if there was one. */
 export function removeComment(db: Db, id: number) {
