@@ -32,10 +32,9 @@ export async function getBook(db: Db, id: number, viewer: Viewer | null): Promis
   ]);
   const isbns = editions.flatMap(({ isbn13, owner_id }) => (owner_id === null && isbn13) || []);
   const suggestedCover = viewer && !book.cover_hash ? await findSuggestedCover(db, book.id, viewer.id) : null;
-  const card = toCard({ ...book, book_id: book.id, cover_hash: book.cover_hash ?? suggestedCover });
+  const card = toCard({ book_id: book.id, ...book, cover_hash: book.cover_hash ?? suggestedCover });
   const coverCredits = await coverCreditsOf(db, [book, ...editions]);
   return {
-    ...card,
     coverCredits: coverCredits.map(({ hash, url }) => ({ cover: imageUrl(hash), url })),
     originalTitle: book.original_title,
     authorSlugs: card.authors.map((name, at) => credits.find(({ position }) => position === at)?.slug ?? slugify(name)),
@@ -54,6 +53,7 @@ export async function getBook(db: Db, id: number, viewer: Viewer | null): Promis
     isOwn: !isInCatalogue(book) && viewer !== null && (await isHersAlone(db, book.id, viewer.id)),
     isShared: isSharedBook(book),
     isCoverSuggested: suggestedCover !== null,
+    ...card,
   };
 }
 

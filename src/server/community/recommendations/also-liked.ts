@@ -23,5 +23,5 @@ async function byReadersOf(scope: Scope, book: BookRow): Promise<Suggestion[]> {
   const reasons = new Map<number, string | null>(sequels.map(({ bookId, reason }) => [bookId, reason]));
   for (const { bookId } of neighbours) reasons.set(bookId, null);
   const ideas = [...reasons].map(([bookId, reason]) => ({ bookId, reason }));
-  return (await firstEligible(scope, ideas)).map(({ card, idea }) => ({ ...card, reason: idea.reason }));
+  return (await firstEligible(scope, ideas)).map(({ card, idea }) => ({ reason: idea.reason, ...card }));
 }

@@ -23,7 +23,7 @@ export async function byAuthorOf(scope: Scope, book: { authors: string }): Promi
     scope,
     rows.sort((a, b) => popularityOf(b) - popularityOf(a)).map(toCard),
   );
-  return cards.slice(0, FROM_ONE_AUTHOR).map((card) => ({ ...card, reason: `Mais de ${author}` }));
+  return cards.slice(0, FROM_ONE_AUTHOR).map((card) => ({ reason: `Mais de ${author}`, ...card }));
 }
 
 /** The most popular books of this book's narrowest category. */
@@ -51,8 +51,8 @@ export function interleaved(lists: Suggestion[][]): Suggestion[] {
 async function popularIn(scope: Scope, category: { id: number; name: string }): Promise<Suggestion[]> {
   const rows = await mostPopularIn(scope.db, scope.known, category.id);
   return (await withoutVolumesOutOfOrder(scope, rows.map(toCard))).map((card) => ({
-    ...card,
     reason: `Popular em ${category.name}`,
+    ...card,
   }));
 }
 

@@ -23,7 +23,7 @@ export async function reviewsByIds(db: Db, ids: readonly number[], viewer: Viewe
   const shown = inOrderOf(ids, rows).filter((row) => maySee(sight, row));
   return withoutBlockedComments(
     db,
-    shown.map((row) => ({ ...toReview(row), book: toCard(row) })),
+    shown.map((row) => ({ book: toCard(row), ...toReview(row) })),
     sight,
   );
 }
