@@ -22,7 +22,7 @@ const COLUMNS: Column<CuratedBook>[] = [
   {
     header: "Livro",
     cell: (book) => (
-      <div className="flex items-center justify-between gap-2 md:max-w-sm">
+      <div className="flex max-w-full items-center justify-between gap-2 max-md:flex-wrap md:max-w-sm">
         <BookLine book={book} />
         {book.status !== "listed" && <Badge className="shrink-0">{VIEWS[book.status]}</Badge>}
       </div>
