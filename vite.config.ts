@@ -30,7 +30,8 @@ const CHUNKS: Rolldown.CodeSplittingGroup[] = [
   },
   {
     name: "shared",
-    test: /lucide-react|tanstack|src\/(common|contracts|web\/core|web\/ui)\/(?!.*(dialog|submit-row|table|credential|file-))/,
+    // Nothing that imports a dialog, whose library would triple this file.
+    test: /lucide-react|tanstack|src\/(common|contracts|web\/core|web\/ui)\/(?!.*(dialog|submit-row|picker|importing|table|credential|file-))/,
     minShareCount: 3,
   },
   {
