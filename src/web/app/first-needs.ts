@@ -81,7 +81,7 @@ export const PAGE_NEEDS: Record<string, (id?: string) => Needs> = {
   }),
   "/review/:id": (id) => ({ reads: [{ key: ["review", id], address: `/reviews/${id}`, field: "review" }] }),
   "/lista/:id": (id) => ({ reads: [{ key: ["list", id, 1], address: `/lists/${id}?page=1` }] }),
-  "/feed": () => ({ reads: [{ key: ["feed", 1], address: "/feed?page=1" }] }),
+  "/feed": () => ({ reads: [{ key: ["feed", 1], address: "/feed?page=1&limit=20" }] }),
   "/notificacoes": () => ({ reads: [{ key: ["notifications", 1], address: "/notifications?page=1" }] }),
   "/estatisticas": () => ({ reads: [{ key: ["reading-stats", "latest"], address: "/reading-stats?year=latest" }] }),
   "/citacoes": () => ({
