@@ -41,7 +41,10 @@ test("after every kind of write, each kept answer equals a fresh one", { timeout
   const refused = [];
   const stale = new Map();
   const counts = { writes: 0, asked: 0, recomputed: 0 };
+  onTestFinished(() => vi.useRealTimers());
   async function compareAll(lastWrite) {
+    // Both sides are asked at one instant, so that nothing expires halfway through an answer.
+    vi.useFakeTimers({ toFake: ["Date"] });
     // Asked together, these share their trips to the database.
     const fresh = await pLimit(AT_ONCE).map(reads, (read) => ask(forgetful, read));
     for (const [position, read] of reads.entries()) {
@@ -54,6 +57,7 @@ test("after every kind of write, each kept answer equals a fresh one", { timeout
       // A choice that may lag can have been renewed between the two.
       if (kept !== (await ask(forgetful, read))) stale.set(url, `${caller.name}, after ${lastWrite}`);
     }
+    vi.useRealTimers();
   }
 
   // Twice, since a call is kept on its second request.
