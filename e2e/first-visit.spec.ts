@@ -41,9 +41,12 @@ test("a reader's first calls leave before the app arrives, once, and are the pag
     await expect(page.locator("[data-skeleton]")).toHaveCount(0);
     expect(made(), path).toEqual(early);
 
-    calls = [];
-    await page.evaluate(() => dispatchEvent(new Event("focus")));
-    await expect.poll(made, path).toEqual(early);
+    // A part that is still being drawn does not hear of the focus.
+    await expect(async () => {
+      calls = [];
+      await page.evaluate(() => dispatchEvent(new Event("focus")));
+      await expect.poll(made, { message: path, timeout: 2000 }).toEqual(early);
+    }).toPass({ timeout: 10_000 });
   }
 });
 

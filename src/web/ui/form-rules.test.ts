@@ -18,6 +18,8 @@ test("every form but a search is the shared <Form>", () => {
 
 test("every call goes through the API client, which adds the Idempotency-Key", () => {
   expect(filesWhere((code) => /\b(fetch|sendBeacon)\(|XMLHttpRequest/.test(code))).toEqual([
+    // It only reads, before the client has arrived.
+    "app/head-start.ts",
     "core/api.ts",
     "core/reach.ts",
   ]);
