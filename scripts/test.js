@@ -1,4 +1,4 @@
-// Runs Vitest and Playwright side by side, so that neither leaves cores idle. Words select files: `npm test clubs`.
+// Runs Vitest, then Playwright: side by side they starve each other. Words select files: `npm test clubs`.
 import { spawn } from "node:child_process";
 import { once } from "node:events";
 import { accessSync, chmodSync, constants, mkdtempSync, readdirSync, rmSync, statfsSync, writeFileSync } from "node:fs";
@@ -23,8 +23,13 @@ const scratch = folderInMemory() ?? mkdtempSync(join(tmpdir(), "entrelinhas-"));
 // PostgreSQL runs as another user.
 chmodSync(scratch, 0o711);
 // Ctrl+C reaches the runners too; this process stays to clean up.
-process.on("SIGINT", () => {});
-const outcomes = await Promise.all(chosen.map(run));
+let isInterrupted = false;
+const interrupt = () => {
+  isInterrupted = true;
+};
+process.on("SIGINT", interrupt).on("SIGTERM", interrupt);
+const outcomes = [];
+for (const runner of chosen) if (!isInterrupted) outcomes.push(await run(runner));
 rmSync(scratch, { recursive: true, force: true });
 console.log(outcomes.join("\n"));
 
@@ -53,10 +58,8 @@ function folderInMemory() {
 async function run({ name, command: [program, verb] }) {
   const child = spawn(program, [verb, ...words], {
     env: { ...process.env, TMPDIR: scratch },
-    stdio: ["ignore", "pipe", "inherit"],
+    stdio: ["ignore", "inherit", "inherit"],
   });
-  // Through a pipe, neither redraws the terminal over the other's lines.
-  child.stdout.pipe(process.stdout);
   process.on("SIGTERM", () => child.kill("SIGINT"));
   const [code] = await once(child, "close");
   if (code !== 0) process.exitCode = 1;
